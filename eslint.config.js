@@ -10,9 +10,13 @@ const LAYERS = [
   ['services'],
   ['components'],
   ['modules/settings', 'modules/trips', 'modules/places', 'modules/attachments', 'modules/crash-reports'],
+  ['modules/barcodes'],
   ['modules/bookings'],
   ['modules/plan', 'modules/map', 'modules/reminders'],
-  ['modules/trip-file', 'modules/ticket-import', 'modules/readiness', 'modules/storage'],
+  ['modules/readiness', 'modules/storage'],
+  ['modules/trip-file'],
+  ['modules/ticket-import'],
+  ['modules/incoming-files'],
   ['screens'],
   ['shell'],
 ].map((directories) => directories.map((directory) => `./src/${directory}`));
@@ -63,7 +67,9 @@ module.exports = defineConfig([
   {
     files: ['index.ts', '{app,src}/**/*.{ts,tsx}'],
     ignores: TEST_FILES,
+    plugins: { holdall: { rules: { 'no-mutual-imports': require('./config/eslint-no-mutual-imports') } } },
     rules: {
+      'holdall/no-mutual-imports': 'error',
       'no-console': 'error',
       'import/no-cycle': ['error', { ignoreExternal: true }],
       'import/no-restricted-paths': [

@@ -1,6 +1,6 @@
 import { getInstant, getLocalDate, getLocalTime } from '@/lib/offset-date-time';
 import { convertToOffsetDateTime, resolveLocalTime } from '@/lib/time-zone';
-import { useNow } from '@/services/use-now';
+import { useNow } from '@/services/hooks/use-now';
 import { deviceStateStore } from '../device-state';
 
 export function ClockControl() {

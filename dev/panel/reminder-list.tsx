@@ -3,7 +3,7 @@ import { useStore } from 'zustand';
 import { getLocalDate, getLocalTime } from '@/lib/offset-date-time';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
 import { useServices } from '@/services/services-context';
-import { useNow } from '@/services/use-now';
+import { useNow } from '@/services/hooks/use-now';
 import type { MemoryReminderScheduler } from '../browser/memory-reminder-scheduler';
 
 export function ReminderList() {

@@ -4,7 +4,7 @@ import { readFileSync } from 'node:fs';
 import { pathToFileURL } from 'node:url';
 import { chromium, type Page } from '@playwright/test';
 import { withTimeout } from 'es-toolkit/promise';
-import type { ReaderBridge, ReaderJob, ScannedPage } from '@/modules/ticket-import/scanner/reader-protocol';
+import type { ReaderBridge, ReaderJob, ScannedPage } from '@/modules/barcodes/scanner/reader-protocol';
 import { createTicketPdf } from '../../dev/server/sample-files/ticket-pdf';
 import { CHROMIUM_LAUNCH_OPTIONS } from '../../test/support/chromium';
 

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, ScrollView, View } from 'react-native';
 import { routes } from '@/lib/routes';
-import type { LiveQueryResult } from '@/services/use-live-query';
+import type { LiveQueryResult } from '@/services/hooks/use-live-query';
 import { useTheme } from '@/theme/theme-provider';
 import { Button } from './button';
 import type { IconName } from './icon';

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import ReanimatedSwipeable, { type SwipeableMethods } from 'react-native-gesture-handler/ReanimatedSwipeable';
 import { Icon } from './icon';
-import { useBarFontScale } from './layout/use-font-scale';
+import { useBarFontScale } from './use-font-scale';
 import { MAX_BAR_FONT_SCALE, Text } from './text';
 import { Touchable, type TouchableProps } from './touchable';
 

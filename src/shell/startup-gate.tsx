@@ -7,7 +7,7 @@ import { EmptyState } from '@/components/states';
 import { NewerDatabaseError } from '@/db/migrate';
 import { settingsQuery } from '@/modules/settings/settings-repository';
 import { useServices } from '@/services/services-context';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { FONT_ASSETS } from '@/theme/font-assets';
 import { recoverStorageOnce } from './storage-maintenance';
 

@@ -1,4 +1,4 @@
-import { getScanQueue } from '@/modules/ticket-import/scanner/scan-queue';
+import { getScanQueue } from '@/modules/barcodes/scanner/scan-queue';
 
 /**
  * Stands in for the WebView of each reader session. `readFile(text, job, session)` gets the file as Latin-1 text and

@@ -8,7 +8,7 @@ import { View } from 'react-native';
 import { useFormatter } from '@/i18n/locale-provider';
 import { addDays, getMonthStart, listDates, parsePlainDate, type PlainDate } from '@/lib/plain-date';
 import { isSupportedDate } from '@/lib/validation';
-import { useNow } from '@/services/use-now';
+import { useNow } from '@/services/hooks/use-now';
 import { Icon } from '../icon';
 import { IconButton } from '../icon-button';
 import { MAX_BAR_FONT_SCALE, Text } from '../text';

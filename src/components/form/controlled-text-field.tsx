@@ -1,7 +1,7 @@
 import { useController, type Control, type FieldPath, type FieldValues } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { translateIssue } from '@/i18n/translate-issue';
-import { TextField, type TextFieldProps } from './text-field';
+import { TextField, type TextFieldProps } from '../field/text-field';
 
 interface ControlledTextFieldProps<Values extends FieldValues, Output> extends TextFieldProps {
   control: Control<Values, unknown, Output>;

@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { DateTimePickerProps } from '@/services/date-time-picker';
 import { useServices } from '@/services/services-context';
-import { useNow } from '@/services/use-now';
+import { useNow } from '@/services/hooks/use-now';
 import { CalendarPicker } from './calendar-picker';
 import { SelectedValue } from './select-control';
 

@@ -6,7 +6,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { GUTTER } from '@/theme/tokens';
 import { ContentColumn } from '../layout/content-column';
 import { Screen, ScreenFooter, type ScreenProps } from '../layout/screen';
-import { ErrorAnchorsContext, measureFirstErrorOffset } from './error-scroll';
+import { ErrorAnchorsContext, measureFirstErrorOffset } from '../field/error-scroll';
 
 interface FormScreenProps extends ScreenProps {
   footer: ReactNode;

@@ -5,7 +5,7 @@ import { Icon, type IconName } from '../icon';
 import { IconButton } from '../icon-button';
 import { Text } from '../text';
 import { Touchable } from '../touchable';
-import { getControlClassName } from './field';
+import { getControlClassName } from '../field/field';
 
 interface SelectedValueProps {
   icon: IconName;

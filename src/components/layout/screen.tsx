@@ -8,7 +8,7 @@ import { navigateBack } from '../navigation';
 import { MAX_BAR_FONT_SCALE, Text } from '../text';
 import { ContentColumn } from './content-column';
 import { FocusedStatusBar } from './focused-status-bar';
-import { useBarTextFit } from './use-font-scale';
+import { useBarTextFit } from '../use-font-scale';
 
 /** The header's padding and its leading button, and the room for two actions. */
 const RESERVED_WIDTH = 86;

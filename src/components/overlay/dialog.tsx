@@ -5,7 +5,7 @@ import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import Animated, { FadeIn } from 'react-native-reanimated';
 import { create } from 'zustand';
 import { Button, type ButtonVariant } from '../button';
-import { TextField, type TextFieldProps } from '../form/text-field';
+import { TextField, type TextFieldProps } from '../field/text-field';
 import { Text } from '../text';
 import { useOverlay } from './overlay-store';
 

@@ -11,7 +11,8 @@ import { foldSearchText } from '@/lib/text';
 import { MAX_ATTACHMENT_COUNT, attachmentSchema, type Attachment } from '../attachments/attachment';
 import { AttachmentError } from '../attachments/attachment-error';
 import { buildPlaceRow, findOrInsertPlace } from '../places/place-repository';
-import { barcodeSchema, type Barcode, type Booking, type BookingInput } from './booking';
+import { barcodeSchema, type Barcode } from '../barcodes/barcode';
+import type { Booking, BookingInput } from './booking';
 
 export type BookingToSave = BookingReference & BookingInput & { attachments: Attachment[] };
 export type BookingToInsert = Omit<Booking, 'startInstant' | 'endInstant'>;

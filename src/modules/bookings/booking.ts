@@ -1,11 +1,6 @@
 import { pickBy } from 'es-toolkit/object';
 import { z } from 'zod';
-import {
-  BARCODE_SYMBOLOGIES,
-  BOOKING_FIELD_NAMES,
-  BOOKING_TYPES,
-  type BookingFieldName,
-} from '@/lib/booking-kinds';
+import { BOOKING_FIELD_NAMES, BOOKING_TYPES, type BookingFieldName } from '@/lib/booking-kinds';
 import { getInstant } from '@/lib/offset-date-time';
 import { findTimeZoneName } from '@/lib/time-zone';
 import {
@@ -16,6 +11,7 @@ import {
   isSupportedDate,
 } from '@/lib/validation';
 import type { Attachment } from '../attachments/attachment';
+import type { Barcode } from '../barcodes/barcode';
 import { placeInputSchema, type Place } from '../places/place';
 
 export const MAX_TITLE_LENGTH = 120;
@@ -39,17 +35,6 @@ const timeZoneSchema = z
 export const passengerSchema = z.object({
   name: createOptionalTextSchema(MAX_FIELD_LENGTH),
   seat: createOptionalTextSchema(32),
-});
-
-export const barcodeSchema = z.object({
-  symbology: z.enum(BARCODE_SYMBOLOGIES),
-  /** The exact bytes that the ticket's barcode encodes. */
-  payloadBase64: z.base64().min(1).max(10_000),
-  attachmentId: createNullableSchema(z.string()),
-  pageIndex: createNullableSchema(z.int().min(0)),
-  passengerName: createOptionalTextSchema(MAX_FIELD_LENGTH),
-  /** A boarding pass that a reissued one replaced. It is never shown, and is kept so that no scan adds it again. */
-  isSuperseded: z.boolean().nullish().transform(Boolean),
 });
 
 /** Validates a booking from the editor or from a file. */
@@ -91,7 +76,6 @@ export const bookingInputSchema = z
 
 export type BookingInput = z.output<typeof bookingInputSchema>;
 export type Passenger = z.output<typeof passengerSchema>;
-export type Barcode = z.output<typeof barcodeSchema>;
 
 /** A stored booking with everything that belongs to it. */
 export interface Booking extends BookingInput {
@@ -113,12 +97,4 @@ export function compareBookings(first: Booking, second: Booking): number {
 
 export function listCurrentBarcodes({ barcodes }: Pick<Booking, 'barcodes'>): Barcode[] {
   return barcodes.filter(({ isSuperseded }) => !isSuperseded);
-}
-
-/** Equal for barcodes that a scanner cannot tell apart. */
-export function getBarcodeKey({
-  symbology,
-  payloadBase64,
-}: Pick<Barcode, 'symbology' | 'payloadBase64'>): string {
-  return `${symbology}:${payloadBase64}`;
 }

@@ -1,7 +1,7 @@
 import { groupBy, partition } from 'es-toolkit/array';
 import type { PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../bookings/booking';
-import { getTicketRoute } from '../bookings/ticket-route';
+import { getTicketRoute } from '../bookings/presentation/ticket-route';
 import { isDateInTrip, type Trip } from '../trips/trip';
 import { listPinnedItems, type PinnedItem } from './pinned-items';
 import { isTimedRow, listPlanRows } from './plan-rows';

@@ -1,6 +1,6 @@
 import { useMemo, useState } from 'react';
-import { useLiveQuery, type LiveQueryResult } from '@/services/use-live-query';
-import { useNow } from '@/services/use-now';
+import { useLiveQuery, type LiveQueryResult } from '@/services/hooks/use-live-query';
+import { useNow } from '@/services/hooks/use-now';
 import { tripListQuery } from '../trips/trip-repository';
 import { getUtcDayStart, nearbyBookingsQuery } from './plan-queries';
 import { groupTrips, type TripGroups } from './trip-groups';

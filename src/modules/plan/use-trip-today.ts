@@ -1,5 +1,5 @@
 import type { PlainDate } from '@/lib/plain-date';
-import { useNow } from '@/services/use-now';
+import { useNow } from '@/services/hooks/use-now';
 import type { Booking } from '../bookings/booking';
 import { getTripToday } from './trip-today';
 

@@ -1,6 +1,6 @@
 import { useEffect, useMemo, useState } from 'react';
 import { useServices } from '@/services/services-context';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import type { Booking } from '../bookings/booking';
 import { mapPackQuery } from '../map/download/map-pack-repository';
 import { useNotificationPermission } from '../reminders/use-notification-permission';

@@ -1,4 +1,4 @@
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { DEFAULT_SETTINGS, type Settings } from './settings';
 import { settingsQuery } from './settings-repository';
 

@@ -1,7 +1,8 @@
 import type { Language } from '@/i18n/locale';
 import type { BookingType } from '@/lib/booking-kinds';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
-import type { Barcode, Passenger, TypeSpecificFields } from '../bookings/booking';
+import type { Barcode } from '../barcodes/barcode';
+import type { Passenger, TypeSpecificFields } from '../bookings/booking';
 import type { PlaceInput } from '../places/place';
 
 /** A date with no year may be this far before the date that completes it, as when a trip has begun. */

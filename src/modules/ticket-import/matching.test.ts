@@ -1,7 +1,7 @@
 import { isSameBooking } from './compare-bookings';
 import { createExtractedBooking } from './merge-bookings';
-import { isSamePerson } from './passenger-names';
-import { proposeTrip, suggestTrip } from './suggest-trip';
+import { isSamePerson } from '../bookings/passenger-names';
+import { proposeTrip, suggestTrip } from './review/suggest-trip';
 
 function createFlight(description) {
   const [flightNumber, origin, destination, date, time] = description

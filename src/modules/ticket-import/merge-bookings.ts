@@ -6,8 +6,8 @@ import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
 import { hasCoordinates, type PlaceInput } from '../places/place';
 import { compareIdentity, isSameBooking } from './compare-bookings';
 import type { ExtractedBooking, ExtractedEndpoint } from './extracted-booking';
-import { mergePassengers } from './passenger-names';
-import { UTC } from './structured/localize-booking';
+import { mergePassengers } from '../bookings/passenger-names';
+import { UTC } from './localize-booking';
 
 /** Completes `fields`, and drops those that are empty. */
 export function createExtractedBooking(fields: Partial<ExtractedBooking> = {}): ExtractedBooking {

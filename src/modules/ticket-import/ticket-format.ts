@@ -15,8 +15,8 @@ export const PASS_DOCUMENT_PATTERN = /^([^/]+\/)?pass\.json$/;
 export const BUNDLED_PASS_PATTERN = /^(?!__MACOSX\/).+\.pkpass$/i;
 
 async function listEntryNames(handle: FileReadHandle): Promise<string[] | null> {
-  const { listZipEntries } = await import('../trip-file/archive');
-  const entries = await listZipEntries(handle, async () => {}).catch(() => null);
+  const { listZipEntries } = await import('@/lib/zip/zip-archive');
+  const entries = await listZipEntries(handle).catch(() => null);
   return entries && [...entries.keys()];
 }
 

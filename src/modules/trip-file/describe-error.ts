@@ -1,8 +1,8 @@
 import type { Formatter } from '@/i18n/formatter';
 import { getTranslate } from '@/i18n/i18n';
 import { MAX_ATTACHMENT_BYTES, MAX_ATTACHMENT_COUNT } from '../attachments/attachment';
-import { LIMITS } from './format';
-import { TripFileError } from './trip-file-error';
+import { LIMITS } from './format/format';
+import { TripFileError } from './format/trip-file-error';
 
 export interface ErrorDescription {
   title: string;

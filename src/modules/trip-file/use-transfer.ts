@@ -3,7 +3,7 @@ import { useEffect, useRef, useState } from 'react';
 import { showAlert } from '@/components/overlay/dialog';
 import { useFormatter } from '@/i18n/locale-provider';
 import { describeError, type FallbackErrorKey } from './describe-error';
-import type { TransferOptions, TransferProgress } from './transfer-progress';
+import type { TransferOptions, TransferProgress } from '@/lib/transfer-progress';
 
 /** Runs one import or export at a time. `progress` is null while idle, and unmounting cancels. */
 export function useTransfer() {

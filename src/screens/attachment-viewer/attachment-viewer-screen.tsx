@@ -9,7 +9,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
 import type { Booking } from '@/modules/bookings/booking';
-import { useScreenAwake } from '../booking-detail/use-screen-awake';
+import { useScreenAwake } from '@/services/hooks/use-screen-awake';
 import { NotFoundScreen } from '../not-found-screen';
 import { FileContent } from './file-content';
 import { useFileActions } from './use-file-actions';

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { navigateBack } from '@/components/navigation';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { sanitizeFileName } from '@/lib/file-name';
 import type { Attachment } from '@/modules/attachments/attachment';
 import { getBaseName, renameAttachment } from '@/modules/attachments/attachment-name';
@@ -10,7 +10,7 @@ import { confirmFileRemoval, promptForFileName } from '@/modules/attachments/fil
 import { getStoredFileFormat } from '@/modules/attachments/file-format';
 import type { Booking } from '@/modules/bookings/booking';
 import { updateBookingAttachments } from '@/modules/bookings/booking-attachments';
-import { scanUnlockedPdf } from '@/modules/ticket-import/barcodes/scan-unlocked-pdf';
+import { scanUnlockedPdf } from '@/modules/bookings/scan/scan-unlocked-pdf';
 import { useServices } from '@/services/services-context';
 
 /** Does nothing without a file, as past either end of the list. */

@@ -3,9 +3,9 @@ import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, PixelRatio, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { Banner } from '@/components/banner';
-import { fitBarcode } from '@/components/ticket/barcode-layout';
+import { fitBarcode } from '@/modules/barcodes/symbols/barcode-layout';
 import type { BarcodeSymbology } from '@/lib/booking-kinds';
-import type { Barcode } from '@/modules/bookings/booking';
+import type { Barcode } from '@/modules/barcodes/barcode';
 import { useTheme } from '@/theme/theme-provider';
 import { useBarcodeSymbol } from './use-barcode-symbol';
 

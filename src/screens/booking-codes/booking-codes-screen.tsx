@@ -16,7 +16,7 @@ import { AttachmentGrid } from '@/modules/attachments/components/attachment-grid
 import type { Booking } from '@/modules/bookings/booking';
 import { listBookingCodes } from '@/modules/bookings/presentation/booking-codes';
 import { listGateFacts } from '@/modules/bookings/presentation/booking-facts';
-import { useScreenAwake } from '../booking-detail/use-screen-awake';
+import { useScreenAwake } from '@/services/hooks/use-screen-awake';
 import { CodeView } from './code-view';
 
 /** A larger code no longer fits a gate scanner's window. */

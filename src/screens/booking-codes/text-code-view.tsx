@@ -4,7 +4,7 @@ import { Icon } from '@/components/icon';
 import { Text } from '@/components/text';
 import { QrCode } from '@/components/ticket/qr-code';
 import { Touchable } from '@/components/touchable';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import type { TextCode } from '@/modules/bookings/presentation/booking-codes';
 
 /** A longer code would wrap in the large font on a narrow phone. */

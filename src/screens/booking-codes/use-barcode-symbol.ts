@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
-import type { BarcodeSymbol } from '@/components/ticket/barcode-symbol';
-import { getBarcodeKey, type Barcode } from '@/modules/bookings/booking';
-import { loadBarcodeSymbol } from '@/modules/ticket-import/barcodes/symbol-repository';
+import type { BarcodeSymbol } from '@/modules/barcodes/symbols/barcode-symbol';
+import { getBarcodeKey, type Barcode } from '@/modules/barcodes/barcode';
+import { loadBarcodeSymbol } from '@/modules/barcodes/symbols/symbol-repository';
 import { useServices } from '@/services/services-context';
 
 /** Returns undefined while the symbol loads, and null when the payload cannot be encoded. */

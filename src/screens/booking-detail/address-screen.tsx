@@ -5,15 +5,15 @@ import { Button } from '@/components/button';
 import { Card, Divider } from '@/components/card';
 import { Screen, ScreenBody } from '@/components/layout/screen';
 import { Text } from '@/components/text';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import type { Booking } from '@/modules/bookings/booking';
-import { BookingTypeTile } from '@/modules/bookings/booking-type-tile';
+import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { formatFullAddress } from '@/modules/bookings/presentation/booking-places';
 import { formatCoordinates, hasCoordinates } from '@/modules/places/place';
 import { GUTTER, MAX_CONTENT_WIDTH } from '@/theme/tokens';
 import { NotFoundScreen } from '../not-found-screen';
 import { PhoneCard } from './detail-cards';
-import { useScreenAwake } from './use-screen-awake';
+import { useScreenAwake } from '@/services/hooks/use-screen-awake';
 
 const MIN_FONT_SIZE = 24;
 const MAX_FONT_SIZE = 44;

@@ -3,7 +3,7 @@ import { Screen } from '@/components/layout/screen';
 import { QueryFallback } from '@/components/states';
 import type { Booking } from '@/modules/bookings/booking';
 import { bookingQuery } from '@/modules/bookings/booking-queries';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 
 interface BookingLoaderProps {
   bookingId: string;

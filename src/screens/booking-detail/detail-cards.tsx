@@ -5,7 +5,7 @@ import { Card } from '@/components/card';
 import { Icon } from '@/components/icon';
 import { Pill } from '@/components/pill';
 import { Text } from '@/components/text';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import type { Passenger } from '@/modules/bookings/booking';
 import { listPhoneNumbers } from '@/modules/bookings/presentation/phone-numbers';
 import { useServices } from '@/services/services-context';

@@ -6,7 +6,7 @@ import { Button } from '@/components/button';
 import { Card, Divider } from '@/components/card';
 import { IconButton } from '@/components/icon-button';
 import { Text } from '@/components/text';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
 import { formatFullAddress, listBookingPlaces } from '@/modules/bookings/presentation/booking-places';
@@ -16,7 +16,7 @@ import { updatePlaceCoordinates } from '@/modules/places/place-repository';
 import { getTripCenter } from '@/modules/trips/trip';
 import { tripQuery } from '@/modules/trips/trip-repository';
 import { useServices } from '@/services/services-context';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 
 const ACTION_PROPS = { variant: 'tonal', size: 'pill', className: 'max-w-full grow' } as const;
 

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { Card } from '@/components/card';
-import { Field } from '@/components/form/field';
+import { Field } from '@/components/field/field';
 import { FormScreen } from '@/components/form/form-screen';
 import type { Attachment } from '@/modules/attachments/attachment';
 import { AttachSheet } from '@/modules/attachments/components/attach-sheet';

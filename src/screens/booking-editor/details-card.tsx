@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Card } from '@/components/card';
 import { Icon } from '@/components/icon';
-import { useHasLargeText } from '@/components/layout/use-font-scale';
+import { useHasLargeText } from '@/components/use-font-scale';
 import { ListRow } from '@/components/list-row';
 import type { BookingType } from '@/lib/booking-kinds';
 import { joinTextParts } from '@/lib/text';

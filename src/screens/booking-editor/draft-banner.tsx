@@ -4,16 +4,16 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from '@/components/button';
 import { Card } from '@/components/card';
-import { useHasLargeText } from '@/components/layout/use-font-scale';
+import { useHasLargeText } from '@/components/use-font-scale';
 import { confirmAction } from '@/components/overlay/dialog';
 import { Text } from '@/components/text';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
-import { BookingTypeTile } from '@/modules/bookings/booking-type-tile';
+import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { discardDraft, draftListQuery } from '@/modules/bookings/editor/booking-draft';
 import { useServices } from '@/services/services-context';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 
 /** Offers the latest draft that was left when the system closed the app. */
 export function DraftBanner({ className }: { className?: string }) {

@@ -1,5 +1,5 @@
 import { ControlledTextField } from '@/components/form/controlled-text-field';
-import type { TextFieldProps } from '@/components/form/text-field';
+import type { TextFieldProps } from '@/components/field/text-field';
 import type { DetailFieldName } from '@/modules/bookings/booking-types';
 import { getDetailFieldPath } from '@/modules/bookings/editor/form-layout';
 import { useEditor } from './editor-context';

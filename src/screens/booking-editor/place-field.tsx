@@ -1,6 +1,6 @@
 import { useFormState } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Field } from '@/components/form/field';
+import { Field } from '@/components/field/field';
 import { SelectControl } from '@/components/form/select-control';
 import { joinTextParts } from '@/lib/text';
 import { BOOKING_TYPE_DEFINITIONS } from '@/modules/bookings/booking-types';

@@ -6,9 +6,9 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { resolveLocalTime } from '@/lib/time-zone';
 import { getEndpointTimeZone, resolveEndpoint, type Endpoint } from '@/modules/bookings/editor/form-times';
 import { pickTimeZone } from '@/modules/places/pickers';
-import { formatUtcOffset, getTimeZoneCity } from '@/modules/places/time-zone-label';
-import { useCityInTimeZone } from '@/modules/places/use-city-in-time-zone';
-import { useNow } from '@/services/use-now';
+import { formatUtcOffset, getTimeZoneCity } from '@/modules/places/time-zones/time-zone-label';
+import { useCityInTimeZone } from '@/modules/places/time-zones/use-city-in-time-zone';
+import { useNow } from '@/services/hooks/use-now';
 import { useEditor } from './editor-context';
 import { PLACE_FIELD_NAMES, type ScheduleValues } from './schedule-values';
 

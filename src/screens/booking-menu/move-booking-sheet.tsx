@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { Sheet } from '@/components/overlay/sheet';
 import { showToast } from '@/components/overlay/toast';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { useFormatter } from '@/i18n/locale-provider';
 import { getLocalDate } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';

@@ -9,13 +9,13 @@ import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
-import { MapOfflineBadge } from '@/modules/map/download/map-offline-badge';
-import { PinnedItemList } from '@/modules/plan/pinned-item-list';
+import { MapOfflineBadge } from '@/modules/map/components/map-offline-badge';
+import { PinnedItemList } from '@/modules/plan/components/pinned-item-list';
 import { tripCountsQuery } from '@/modules/plan/plan-queries';
 import type { TripSummary } from '@/modules/plan/trip-groups';
 import { describeCountdown } from '@/modules/trips/describe-countdown';
 import { countTripDays, getDayNumber, isDateInTrip } from '@/modules/trips/trip';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { getCoverColor } from '@/theme/color';
 import { useTheme } from '@/theme/theme-provider';
 

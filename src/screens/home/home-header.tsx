@@ -6,7 +6,7 @@ import { IconButton } from '@/components/icon-button';
 import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
-import { useNow } from '@/services/use-now';
+import { useNow } from '@/services/hooks/use-now';
 
 export function HomeHeader({ onImport }: { onImport(): void }) {
   const { t } = useTranslation();

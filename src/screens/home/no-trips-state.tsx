@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from '@/components/button';
 import { EmptyState } from '@/components/states';
-import { BookingTypeTile } from '@/modules/bookings/booking-type-tile';
+import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { SHADOWS } from '@/theme/tokens';
 
 const TILES = [

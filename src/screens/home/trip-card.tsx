@@ -9,7 +9,7 @@ import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import { parsePlainDate, type PlainDate } from '@/lib/plain-date';
 import { routes } from '@/lib/routes';
-import { MapOfflineBadge } from '@/modules/map/download/map-offline-badge';
+import { MapOfflineBadge } from '@/modules/map/components/map-offline-badge';
 import { describeCountdown } from '@/modules/trips/describe-countdown';
 import type { Trip } from '@/modules/trips/trip';
 import { getCoverColor } from '@/theme/color';

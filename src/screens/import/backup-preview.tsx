@@ -13,7 +13,7 @@ import { routes } from '@/lib/routes';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
 import { encodeImage } from '@/modules/attachments/image-encoder';
 import type { ArchivedTrip } from '@/modules/trip-file/archive';
-import { TransferStatus } from '@/modules/trip-file/transfer-status';
+import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
 import type { Trip } from '@/modules/trips/trip';
 import { useServices } from '@/services/services-context';

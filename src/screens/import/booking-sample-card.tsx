@@ -6,7 +6,7 @@ import { Card } from '@/components/card';
 import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { getInstant, getLocalDate } from '@/lib/offset-date-time';
-import { BookingTypeTile } from '@/modules/bookings/booking-type-tile';
+import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import type { BookingToInsert } from '@/modules/bookings/booking-writes';
 
 const SAMPLE_SIZE = 3;

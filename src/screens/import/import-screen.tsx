@@ -7,7 +7,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import type { TripArchive } from '@/modules/trip-file/archive';
 import { describeError } from '@/modules/trip-file/describe-error';
 import { tripListQuery } from '@/modules/trips/trip-repository';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { BackupPreview } from './backup-preview';
 import { TripPreview } from './trip-preview';
 import { useImportFilePicker } from './use-import-file-picker';

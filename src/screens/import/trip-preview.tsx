@@ -10,13 +10,13 @@ import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
 import { encodeImage } from '@/modules/attachments/image-encoder';
 import type { ArchivedTrip } from '@/modules/trip-file/archive';
-import { findDuplicateTrip } from '@/modules/trip-file/find-duplicate-trip';
-import { listAttachments } from '@/modules/trip-file/format';
-import { TransferStatus } from '@/modules/trip-file/transfer-status';
+import { findDuplicateTrip } from '@/modules/trip-file/import/find-duplicate-trip';
+import { listAttachments } from '@/modules/trip-file/format/format';
+import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
 import { countTripDays, type Trip } from '@/modules/trips/trip';
 import { useServices } from '@/services/services-context';
-import { useNow } from '@/services/use-now';
+import { useNow } from '@/services/hooks/use-now';
 import { BookingSampleCard } from './booking-sample-card';
 import { SummaryCard } from './summary-card';
 

@@ -1,6 +1,6 @@
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { useServices } from '@/services/services-context';
-import { useOpenExternalFile } from './use-open-external-file';
+import { useOpenExternalFile } from '@/modules/incoming-files/use-open-external-file';
 
 /** Returns the handler of the Import file buttons. */
 export function useImportFilePicker(): () => void {

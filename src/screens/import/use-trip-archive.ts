@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 import { storeMissingCrc32s } from '@/modules/attachments/stored-crc32';
 import type { TripArchive } from '@/modules/trip-file/archive';
-import { getReceivedFilePath } from '@/modules/trip-file/received-file';
+import { getReceivedFilePath } from '@/modules/incoming-files/received-file';
 import { useServices } from '@/services/services-context';
 
 /**

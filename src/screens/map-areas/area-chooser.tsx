@@ -11,7 +11,7 @@ import type { AreaLimits } from '@/modules/map/download/download-budget';
 import { listAnchorsOutsidePack, listMapAnchors } from '@/modules/map/download/map-anchors';
 import type { MapPack } from '@/modules/map/download/map-pack';
 import { proposeMapAreas } from '@/modules/map/download/propose-map-areas';
-import { BaseMap, type BaseMapHandle } from '@/modules/map/view/base-map';
+import { BaseMap, type BaseMapHandle } from '@/modules/map/components/base-map';
 import type { MapViewport } from '@/modules/map/view/camera';
 import type { Trip } from '@/modules/trips/trip';
 import { MAX_CAMERA_ZOOM, MIN_CAMERA_ZOOM } from '@/services/map-view';

@@ -4,7 +4,7 @@ import { QueryFallback } from '@/components/states';
 import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
 import { mapPackQuery } from '@/modules/map/download/map-pack-repository';
 import { tripQuery } from '@/modules/trips/trip-repository';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useAreaLimits } from '@/modules/map/download/use-start-map-download';
 import { AreaChooser } from './area-chooser';
 

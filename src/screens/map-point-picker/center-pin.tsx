@@ -1,6 +1,6 @@
 import { View } from 'react-native';
 import Animated, { useAnimatedStyle, withTiming } from 'react-native-reanimated';
-import { Disc } from '@/modules/map/view/marker-views';
+import { Disc } from '@/modules/map/components/marker-views';
 import { useTheme } from '@/theme/theme-provider';
 
 const LIFT_DISTANCE = 10;

@@ -6,14 +6,14 @@ import { Card } from '@/components/card';
 import { ContentColumn } from '@/components/layout/content-column';
 import { Screen, ScreenFooter } from '@/components/layout/screen';
 import { Text } from '@/components/text';
-import { BaseMap, type BaseMapHandle } from '@/modules/map/view/base-map';
+import { BaseMap, type BaseMapHandle } from '@/modules/map/components/base-map';
 import { STREET_ZOOM, WORLD_FOCUS, type MapViewport } from '@/modules/map/view/camera';
-import { MapButton } from '@/modules/map/view/map-button';
+import { MapButton } from '@/modules/map/components/map-button';
 import { POINTER_STYLES } from '@/modules/map/view/pointer-styles';
 import { useUserLocation } from '@/modules/map/view/use-user-location';
 import { useMapPointPickerRequest } from '@/modules/places/pickers';
 import { formatCoordinates } from '@/modules/places/place';
-import { useConnectionType } from '@/services/use-connection-type';
+import { useConnectionType } from '@/services/hooks/use-connection-type';
 import { CenterPin } from './center-pin';
 
 /** About 10 cm. */

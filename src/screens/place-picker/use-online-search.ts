@@ -13,7 +13,7 @@ import { allowsSearchWhileTyping } from '@/modules/places/search/search-server';
 import { useSearchServerUrl } from '@/modules/places/search/use-search-server-url';
 import type { PlaceSearchRequest } from '@/services/place-search';
 import { useServices } from '@/services/services-context';
-import { useConnectionType } from '@/services/use-connection-type';
+import { useConnectionType } from '@/services/hooks/use-connection-type';
 
 export interface OnlineSearch {
   status: 'offline' | 'tooShort' | 'awaitingSubmit' | 'loading' | 'failed' | 'done';

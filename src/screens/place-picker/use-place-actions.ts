@@ -2,10 +2,10 @@ import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 import { promptForText } from '@/components/overlay/dialog';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { translateIssue } from '@/i18n/translate-issue';
 import type { Coordinates } from '@/lib/geo';
-import { findPlaceTimeZone } from '@/modules/places/find-time-zone-at';
+import { findPlaceTimeZone } from '@/modules/places/time-zones/find-time-zone-at';
 import { pickMapPoint, type PickedPlace, type PlacePickerOptions } from '@/modules/places/pickers';
 import {
   createManualPlace,

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { BOOKING_TYPES, type BookingType } from '@/lib/booking-kinds';
-import { BookingTypeTile } from '@/modules/bookings/booking-type-tile';
+import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 
 interface BookingTypeGridProps {
   selectedType?: BookingType;

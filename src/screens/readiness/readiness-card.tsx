@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { useStore } from 'zustand';
 import { Card, Divider } from '@/components/card';
 import { Icon, type IconName } from '@/components/icon';
-import { useHasLargeText } from '@/components/layout/use-font-scale';
+import { useHasLargeText } from '@/components/use-font-scale';
 import { Pill } from '@/components/pill';
 import { ProgressBar } from '@/components/progress-bar';
 import { Text } from '@/components/text';

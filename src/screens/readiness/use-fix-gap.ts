@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
 import { useStartMapDownload } from '@/modules/map/download/use-start-map-download';

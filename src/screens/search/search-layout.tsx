@@ -2,7 +2,7 @@ import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type TextInput } from 'react-native';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
-import { TextField } from '@/components/form/text-field';
+import { TextField } from '@/components/field/text-field';
 import { IconButton } from '@/components/icon-button';
 import { ContentColumn } from '@/components/layout/content-column';
 import { Screen, type ScreenProps } from '@/components/layout/screen';

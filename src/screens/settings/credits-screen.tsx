@@ -9,7 +9,7 @@ import { ContentColumn } from '@/components/layout/content-column';
 import { Screen } from '@/components/layout/screen';
 import { ListRow } from '@/components/list-row';
 import { Text } from '@/components/text';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { CREDIT_SECTIONS, loadLibraryLicenses, type LibraryLicense } from '@/modules/settings/credits';
 import { useServices } from '@/services/services-context';
 

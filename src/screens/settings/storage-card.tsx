@@ -9,7 +9,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
 import { storageUsageQuery } from '@/modules/storage/storage-usage';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { STORAGE_KINDS, StorageBar } from './storage-bar';
 
 export function StorageCard() {

@@ -10,7 +10,7 @@ import { confirmAction } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
 import { QueryFallback } from '@/components/states';
 import { Text } from '@/components/text';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
@@ -22,8 +22,8 @@ import {
   type TripUsage,
 } from '@/modules/storage/storage-usage';
 import { useServices } from '@/services/services-context';
-import { useLiveQuery } from '@/services/use-live-query';
-import { useNow } from '@/services/use-now';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
+import { useNow } from '@/services/hooks/use-now';
 import { STORAGE_KINDS, StorageBar } from './storage-bar';
 
 function PastMapsCard({ usage }: { usage: StorageUsage }) {

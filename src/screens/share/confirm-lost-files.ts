@@ -1,6 +1,6 @@
 import { confirmAction } from '@/components/overlay/dialog';
 import type { Translate } from '@/i18n/i18n';
-import type { LostFile } from '@/modules/trip-file/lost-files';
+import type { LostFile } from '@/modules/trip-file/export/lost-files';
 
 /** With more, the dialog's buttons would be several screens down. */
 const MAX_LISTED_FILE_COUNT = 5;

@@ -10,10 +10,14 @@ import { SwitchRow } from '@/components/switch-row';
 import { useFormatter } from '@/i18n/locale-provider';
 import { sanitizeFileName } from '@/lib/file-name';
 import { joinTextParts } from '@/lib/text';
-import { estimateTripFileBytes } from '@/modules/trip-file/encode-trip-document';
-import { TRIP_FILE_EXTENSION, listAttachments, type TripWithBookings } from '@/modules/trip-file/format';
-import { reduceToPlan } from '@/modules/trip-file/plan-only/reduce-to-plan';
-import { TransferStatus } from '@/modules/trip-file/transfer-status';
+import { estimateTripFileBytes } from '@/modules/trip-file/format/encode-trip-document';
+import {
+  TRIP_FILE_EXTENSION,
+  listAttachments,
+  type TripWithBookings,
+} from '@/modules/trip-file/format/format';
+import { reduceToPlan } from '@/modules/trip-file/export/plan-only/reduce-to-plan';
+import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import { useTripExport } from './use-trip-export';
 
 interface ShareOptionsProps extends TripWithBookings {

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { useFormatter } from '@/i18n/locale-provider';
-import type { TripWithBookings } from '@/modules/trip-file/format';
-import type { TransferOptions } from '@/modules/trip-file/transfer-progress';
+import type { TripWithBookings } from '@/modules/trip-file/format/format';
+import type { TransferOptions } from '@/lib/transfer-progress';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
 import type { OutgoingFile } from '@/services/file-sharing';
 import { useServices } from '@/services/services-context';
@@ -34,12 +34,12 @@ export function useTripExport(contents: TripWithBookings, onDone: () => void) {
       }),
     sendCalendar: () =>
       sendFile(async (options) => {
-        const { exportCalendar } = await import('@/modules/trip-file/calendar-export');
+        const { exportCalendar } = await import('@/modules/trip-file/export/calendar-export');
         return exportCalendar(services, contents, formatter, options);
       }),
     printItinerary: () =>
       runTransfer('printFailed', async (options) => {
-        const { renderItinerary } = await import('@/modules/trip-file/itinerary/render-itinerary');
+        const { renderItinerary } = await import('@/modules/trip-file/export/itinerary/render-itinerary');
         await services.printer.printHtml(await renderItinerary(contents, formatter, options));
         onDone();
       }),

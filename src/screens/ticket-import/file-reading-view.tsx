@@ -7,7 +7,7 @@ import { EmptyState } from '@/components/states';
 import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { isMeaningfulName } from '@/modules/attachments/attachment-name';
-import { describeTicketError } from '@/modules/ticket-import/describe-ticket-error';
+import { describeTicketError } from '@/modules/ticket-import/review/describe-ticket-error';
 import type { ExtractionContext } from '@/modules/ticket-import/extracted-booking';
 import type { Ticket } from '@/modules/ticket-import/ticket';
 import type { TicketFile } from '@/modules/ticket-import/ticket-format';

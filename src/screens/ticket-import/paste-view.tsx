@@ -6,9 +6,9 @@ import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { Card } from '@/components/card';
 import { FormScreen } from '@/components/form/form-screen';
-import { TextField } from '@/components/form/text-field';
+import { TextField } from '@/components/field/text-field';
 import { useDiscardGuard } from '@/components/form/use-discard-guard';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { ExtractionContext } from '@/modules/ticket-import/extracted-booking';
 import type { Ticket } from '@/modules/ticket-import/ticket';
@@ -39,7 +39,7 @@ export function PasteView({ context, onRead }: { context: ExtractionContext; onR
   }
 
   async function readText() {
-    const { MAX_TEXT_LENGTH, readTicketText } = await import('@/modules/ticket-import/read-ticket');
+    const { MAX_TEXT_LENGTH, readTicketText } = await import('@/modules/ticket-import/readers/read-ticket');
     if (text.length > MAX_TEXT_LENGTH) {
       return setError(t('ticketImport.paste.tooLong', { maxLength: formatNumber(MAX_TEXT_LENGTH) }));
     }

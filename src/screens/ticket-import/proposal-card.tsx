@@ -9,11 +9,11 @@ import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
-import { BookingTypeTile } from '@/modules/bookings/booking-type-tile';
+import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { BOOKING_TYPE_DEFINITIONS } from '@/modules/bookings/booking-types';
 import type { Endpoint } from '@/modules/bookings/editor/form-times';
-import type { Proposal } from '@/modules/ticket-import/ticket-proposals';
-import { useNow } from '@/services/use-now';
+import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
+import { useNow } from '@/services/hooks/use-now';
 
 const STATUS_PILLS = {
   saved: { icon: 'checkmark', variant: 'primary' },

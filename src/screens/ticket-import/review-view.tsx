@@ -12,7 +12,7 @@ import { Text } from '@/components/text';
 import { routes } from '@/lib/routes';
 import { AttachmentSummary } from '@/modules/attachments/components/attachment-summary';
 import type { Ticket } from '@/modules/ticket-import/ticket';
-import type { Proposal } from '@/modules/ticket-import/ticket-proposals';
+import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
 import type { Trip } from '@/modules/trips/trip';
 import { ProposalCard } from './proposal-card';
 import { TripChooser } from './trip-chooser';

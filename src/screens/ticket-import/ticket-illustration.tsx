@@ -2,7 +2,7 @@ import { View } from 'react-native';
 import { Card } from '@/components/card';
 import { Icon } from '@/components/icon';
 import { Perforation } from '@/components/ticket/perforation';
-import { BookingTypeTile } from '@/modules/bookings/booking-type-tile';
+import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { PREFILLED_ICON } from '../booking-editor/prefilled-mark';
 
 export function TicketIllustration() {

@@ -31,7 +31,7 @@ export function useTicketFile(file: TicketFile, context: ExtractionContext): Rea
     });
 
   const readFile = useEffectEvent(async (ownerId: string, signal: AbortSignal) => {
-    const { readTicketFile } = await import('@/modules/ticket-import/read-ticket');
+    const { readTicketFile } = await import('@/modules/ticket-import/readers/read-ticket');
     return readTicketFile(services, file, {
       context,
       ownerId,

@@ -5,9 +5,9 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { explainCameraDenial } from '@/modules/attachments/explain-camera-denial';
 import { pickFiles, recoverPickedPhotos, type FileSource } from '@/modules/attachments/pick-files';
 import { assertAllowedSize, releaseCachedCopies } from '@/modules/attachments/stage-picked-file';
-import { describeTicketError } from '@/modules/ticket-import/describe-ticket-error';
+import { describeTicketError } from '@/modules/ticket-import/review/describe-ticket-error';
 import type { TicketFile } from '@/modules/ticket-import/ticket-format';
-import { getReceivedFilePath, receiveFile } from '@/modules/trip-file/received-file';
+import { getReceivedFilePath, receiveFile } from '@/modules/incoming-files/received-file';
 import { PermissionDeniedError, type ExternalFile } from '@/services/file-picker';
 import { useServices } from '@/services/services-context';
 

@@ -15,7 +15,11 @@ import { listSavedBookingIds, saveDraft } from '@/modules/bookings/editor/save-d
 import { spanBookingTimes } from '@/modules/bookings/editor/trip-extension';
 import type { ExtractedBooking } from '@/modules/ticket-import/extracted-booking';
 import type { Ticket } from '@/modules/ticket-import/ticket';
-import { commitProposal, listProposals, type Proposal } from '@/modules/ticket-import/ticket-proposals';
+import {
+  commitProposal,
+  listProposals,
+  type Proposal,
+} from '@/modules/ticket-import/review/ticket-proposals';
 import type { Trip } from '@/modules/trips/trip';
 import { useServices } from '@/services/services-context';
 import { useTripExtensionPrompt } from '../booking-editor/use-trip-extension-prompt';

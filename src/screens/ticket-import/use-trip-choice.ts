@@ -1,16 +1,16 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { promptForText } from '@/components/overlay/dialog';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { useFormatter } from '@/i18n/locale-provider';
 import { translateIssue } from '@/i18n/translate-issue';
 import { createId } from '@/lib/id';
-import { proposeTrip, suggestTrip } from '@/modules/ticket-import/suggest-trip';
+import { proposeTrip, suggestTrip } from '@/modules/ticket-import/review/suggest-trip';
 import type { Ticket } from '@/modules/ticket-import/ticket';
 import { tripInputSchema, type Trip, type TripDates } from '@/modules/trips/trip';
 import { upsertTrip } from '@/modules/trips/trip-repository';
 import { useServices } from '@/services/services-context';
-import { useNow } from '@/services/use-now';
+import { useNow } from '@/services/hooks/use-now';
 
 export type TripChoice = ReturnType<typeof useTripChoice>;
 

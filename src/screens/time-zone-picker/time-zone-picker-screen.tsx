@@ -9,7 +9,7 @@ import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { foldSearchText, joinTextParts } from '@/lib/text';
 import { useTimeZonePickerRequest } from '@/modules/places/pickers';
-import { getTimeZoneCity } from '@/modules/places/time-zone-label';
+import { getTimeZoneCity } from '@/modules/places/time-zones/time-zone-label';
 import {
   buildTimeZoneOption,
   formatOffsetOnDate,
@@ -17,7 +17,7 @@ import {
   searchTimeZones,
   type TimeZoneOption,
 } from '@/modules/places/time-zones/time-zone-search';
-import { useNow } from '@/services/use-now';
+import { useNow } from '@/services/hooks/use-now';
 import { ResultFrame, ResultHeading, ResultList } from '../search/result-list';
 import { SearchLayout } from '../search/search-layout';
 import { useLatestResult } from '../search/use-latest-result';

@@ -1,6 +1,6 @@
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Field } from '@/components/form/field';
+import { Field } from '@/components/field/field';
 import { SelectControl } from '@/components/form/select-control';
 import { Text } from '@/components/text';
 import { pickPlace } from '@/modules/places/pickers';

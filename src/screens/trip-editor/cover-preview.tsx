@@ -5,7 +5,7 @@ import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
 import { countTripDays } from '@/modules/trips/trip';
-import { useNow } from '@/services/use-now';
+import { useNow } from '@/services/hooks/use-now';
 import { getCoverColor } from '@/theme/color';
 import { useTheme } from '@/theme/theme-provider';
 import { BRAND_COVER_COLOR } from '@/theme/tokens';

@@ -4,15 +4,15 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner } from '@/components/banner';
 import { DateTimeControl } from '@/components/form/date-time-control';
-import { Field } from '@/components/form/field';
-import { useHasLargeText } from '@/components/layout/use-font-scale';
+import { Field } from '@/components/field/field';
+import { useHasLargeText } from '@/components/use-font-scale';
 import { translateIssue } from '@/i18n/translate-issue';
 import { getLocalDate } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
 import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
 import { isDateInTrip } from '@/modules/trips/trip';
 import { adjustEndDate } from '@/modules/trips/trip-defaults';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import type { TripFormApi } from './use-trip-form';
 
 const FIELD_NAMES = ['startDate', 'endDate'] as const;

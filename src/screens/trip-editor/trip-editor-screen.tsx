@@ -8,8 +8,8 @@ import { createId } from '@/lib/id';
 import { routes } from '@/lib/routes';
 import { createTripDefaults } from '@/modules/trips/trip-defaults';
 import { tripListQuery, tripQuery } from '@/modules/trips/trip-repository';
-import { useLiveQuery, type LiveQueryResult } from '@/services/use-live-query';
-import { useNow } from '@/services/use-now';
+import { useLiveQuery, type LiveQueryResult } from '@/services/hooks/use-live-query';
+import { useNow } from '@/services/hooks/use-now';
 import { TripForm } from './trip-form';
 
 function EditorFallback({ title, query }: { title: string; query: LiveQueryResult<unknown> }) {

@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import type { z } from 'zod';
 import { useDiscardGuard } from '@/components/form/use-discard-guard';
 import { confirmAction } from '@/components/overlay/dialog';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
 import { tripInputSchema, type TripInput } from '@/modules/trips/trip';
 import { deleteTrip, upsertTrip } from '@/modules/trips/trip-repository';

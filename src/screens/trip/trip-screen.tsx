@@ -13,14 +13,14 @@ import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
 import { useTripToday } from '@/modules/plan/use-trip-today';
 import { isDateInTrip } from '@/modules/trips/trip';
 import { tripQuery } from '@/modules/trips/trip-repository';
-import { useLiveQuery } from '@/services/use-live-query';
-import { BookingsTab } from '../bookings/bookings-tab';
-import { MapTab } from '../map/map-tab';
-import { PlanTab } from '../plan/plan-tab';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
+import { BookingsTab } from './bookings/bookings-tab';
+import { MapTab } from './map/map-tab';
+import { PlanTab } from './plan/plan-tab';
 import { QuickAddSheet } from '../quick-add/quick-add-sheet';
 import { ShareSheet } from '../share/share-sheet';
-import { TabPanel } from './tab-panel';
-import { TripHeader } from './trip-header';
+import { TabPanel } from './components/tab-panel';
+import { TripHeader } from './components/trip-header';
 
 // Without a comparator, React 19.2 never updates `useEffectEvent` in a memoised component.
 const TABS = [

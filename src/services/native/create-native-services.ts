@@ -1,8 +1,8 @@
 import { createDatabase } from '@/db/database';
 import { openExpoSqliteConnection } from '@/db/expo-sqlite-connection';
 import { BUILD_CONFIG, type HttpClientOptions } from '../app-config';
-import { createNominatimPlaceSearch } from '../nominatim-place-search';
-import { createSentryCrashReporter } from '../sentry-crash-reporter';
+import { createNominatimPlaceSearch } from '../http/nominatim-place-search';
+import { createSentryCrashReporter } from '../http/sentry-crash-reporter';
 import type { Services } from '../services';
 import { systemClock } from '../system-clock';
 import { systemDevice } from '../system-device';

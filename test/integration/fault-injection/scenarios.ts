@@ -10,7 +10,7 @@ import { createDraftAutosaver } from '@/modules/bookings/editor/draft-autosaver'
 import { loadFormContext } from '@/modules/bookings/editor/form-context';
 import { convertToFormValues } from '@/modules/bookings/editor/form-values';
 import { createExtractedBooking } from '@/modules/ticket-import/merge-bookings';
-import { commitProposal, listProposals } from '@/modules/ticket-import/ticket-proposals';
+import { commitProposal, listProposals } from '@/modules/ticket-import/review/ticket-proposals';
 import {
   exportBackup,
   exportTrip,
@@ -18,7 +18,7 @@ import {
   openTripArchive,
   restoreTrips,
 } from '@/modules/trip-file/archive';
-import { getReceivedFilePath, receiveFile } from '@/modules/trip-file/received-file';
+import { getReceivedFilePath, receiveFile } from '@/modules/incoming-files/received-file';
 import { deleteTrip } from '@/modules/trips/trip-repository';
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import {

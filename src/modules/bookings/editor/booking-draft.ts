@@ -7,7 +7,8 @@ import { bookings } from '@/db/schema/bookings';
 import { createId } from '@/lib/id';
 import type { Services } from '@/services/services';
 import { discardStagedFiles, type StorageServices } from '../../attachments/file-lifecycle';
-import type { Barcode, Booking } from '../booking';
+import type { Barcode } from '../../barcodes/barcode';
+import type { Booking } from '../booking';
 import { convertToFormValues, type BookingFormValues, type FormFieldName } from './form-values';
 
 export type DraftServices = StorageServices & Pick<Services, 'clock'>;

@@ -2,7 +2,7 @@ import type { Coordinates } from '@/lib/geo';
 import type { OffsetDateTime } from '@/lib/offset-date-time';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import type { Services } from '@/services/services';
-import { findTimeZoneAt } from '../../places/find-time-zone-at';
+import { findTimeZoneAt } from '../../places/time-zones/find-time-zone-at';
 import { hasCoordinates } from '../../places/place';
 import { findDestinationTimeZone } from '../../places/time-zones/time-zone-by-name';
 import { getTripCenter, type Trip } from '../../trips/trip';

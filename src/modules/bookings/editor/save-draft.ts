@@ -9,7 +9,7 @@ import type { Attachment } from '../../attachments/attachment';
 import { discardStagedFiles, filterLiveAttachments } from '../../attachments/file-lifecycle';
 import type { TripDates } from '../../trips/trip';
 import { updateTrip } from '../../trips/trip-repository';
-import { getBarcodeKey } from '../booking';
+import { getBarcodeKey } from '../../barcodes/barcode';
 import { selectBooking } from '../booking-queries';
 import { insertBarcodes, upsertBooking } from '../booking-writes';
 import { deleteDraft, type BookingDraft, type DraftServices } from './booking-draft';

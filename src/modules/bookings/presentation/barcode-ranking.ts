@@ -2,8 +2,9 @@ import { maxBy, sortBy } from 'es-toolkit/array';
 import { decodeBarcodePayload } from '@/lib/barcode-payload';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { countDaysBetween } from '@/lib/plain-date';
-import { decodeBoardingPass, type BoardingPassLeg } from '../boarding-pass';
-import { listCurrentBarcodes, type Barcode, type Booking } from '../booking';
+import { decodeBoardingPass, type BoardingPassLeg } from '../../barcodes/boarding-pass';
+import type { Barcode } from '../../barcodes/barcode';
+import { listCurrentBarcodes, type Booking } from '../booking';
 
 export interface RankedBarcode {
   barcode: Barcode;

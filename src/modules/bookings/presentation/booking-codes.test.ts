@@ -1,7 +1,7 @@
 import { getTranslate } from '@/i18n/i18n';
 import { routes } from '@/lib/routes';
 import { buildTripFixture } from '../../../../dev/seed/trip-fixture';
-import { getTicketRoute } from '../ticket-route';
+import { getTicketRoute } from './ticket-route';
 import { isGeneralLink } from './barcode-ranking';
 import { listBookingCodes } from './booking-codes';
 

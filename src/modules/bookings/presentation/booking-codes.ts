@@ -2,7 +2,8 @@ import { partition } from 'es-toolkit/array';
 import type { Translate } from '@/i18n/i18n';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
-import type { Barcode, Booking } from '../booking';
+import type { Barcode } from '../../barcodes/barcode';
+import type { Booking } from '../booking';
 import { rankBarcodes, type RankedBarcode } from './barcode-ranking';
 
 /** The booking code, drawn as a QR code. */

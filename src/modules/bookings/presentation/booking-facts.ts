@@ -4,7 +4,7 @@ import { getTranslate } from '@/i18n/i18n';
 import { BOOKING_FIELD_NAMES, type BookingFieldName } from '@/lib/booking-kinds';
 import { getLocalDate, type OffsetDateTime } from '@/lib/offset-date-time';
 import { joinTextParts } from '@/lib/text';
-import { formatUtcOffset } from '../../places/time-zone-label';
+import { formatUtcOffset } from '../../places/time-zones/time-zone-label';
 import type { Booking } from '../booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../booking-types';
 import { formatFullAddress, listBookingPlaces } from './booking-places';

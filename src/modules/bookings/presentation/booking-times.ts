@@ -3,7 +3,7 @@ import { getTranslate } from '@/i18n/i18n';
 import { getLocalDate, getLocalTime, type OffsetDateTime } from '@/lib/offset-date-time';
 import { countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import type { Place } from '../../places/place';
-import { formatUtcOffset, getTimeZoneCity } from '../../places/time-zone-label';
+import { formatUtcOffset, getTimeZoneCity } from '../../places/time-zones/time-zone-label';
 import type { Booking } from '../booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../booking-types';
 

@@ -4,8 +4,8 @@ import type { MapResourceUrls } from '@/lib/map-tiles';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
 import type { AppConfig } from '@/services/app-config';
 import { useServices } from '@/services/services-context';
-import { useConnectionType } from '@/services/use-connection-type';
-import { useLiveQuery } from '@/services/use-live-query';
+import { useConnectionType } from '@/services/hooks/use-connection-type';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { pinnedResourceUrlsQuery } from './map-pack-repository';
 
 /** A server with OpenFreeMap's layout has an alias for its latest tiles, so its URLs need no request. */

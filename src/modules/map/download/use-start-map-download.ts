@@ -3,7 +3,7 @@ import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
 import { pickPlace } from '@/modules/places/pickers';

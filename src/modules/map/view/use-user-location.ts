@@ -2,7 +2,7 @@ import { useEffect, useEffectEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { confirmAction, showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
-import { useFeedback } from '@/components/use-feedback';
+import { useFeedback } from '@/components/overlay/use-feedback';
 import type { Coordinates } from '@/lib/geo';
 import { useServices } from '@/services/services-context';
 

@@ -1,5 +1,5 @@
 import { findTimeZoneName } from '@/lib/time-zone';
-import { findPlaceTimeZone } from '../find-time-zone-at';
+import { findPlaceTimeZone } from '../time-zones/find-time-zone-at';
 import { createManualPlace, placeInputSchema } from '../place';
 import { AIRPORT_RECORDS, buildAirport } from './airport-table';
 import { findAirport, identifyAirport, searchAirports } from './airports';

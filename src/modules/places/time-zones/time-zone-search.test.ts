@@ -1,5 +1,5 @@
 import { findTimeZoneName } from '@/lib/time-zone';
-import { getTimeZoneCity } from '../time-zone-label';
+import { getTimeZoneCity } from './time-zone-label';
 import { formatOffsetOnDate, listTimeZoneOptions, searchTimeZones } from './time-zone-search';
 
 const DATE = '2027-06-10';

@@ -6,7 +6,7 @@ import { foldSearchText } from '@/lib/text';
 import { resolveLocalTime } from '@/lib/time-zone';
 import { getCountryName, listCountryNames } from '../country-name';
 import { createNameIndex } from '../name-index';
-import { formatUtcOffset, getTimeZoneCity } from '../time-zone-label';
+import { formatUtcOffset, getTimeZoneCity } from './time-zone-label';
 import { getTimeZoneTable } from './time-zone-table';
 
 const MAX_AIRPORT_CITY_COUNT = 30;

@@ -12,8 +12,8 @@ import {
   describeEndpoints,
 } from '@/modules/bookings/presentation/booking-times';
 import { chooseTicketLayout, isTitleOnlyRoute } from '@/modules/bookings/presentation/ticket-layout';
-import { useCityInTimeZone } from '@/modules/places/use-city-in-time-zone';
-import { useNow } from '@/services/use-now';
+import { useCityInTimeZone } from '@/modules/places/time-zones/use-city-in-time-zone';
+import { useNow } from '@/services/hooks/use-now';
 import { getCoverColor } from '@/theme/color';
 import { useTheme } from '@/theme/theme-provider';
 import { PALETTES } from '@/theme/tokens';

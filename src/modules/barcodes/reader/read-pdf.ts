@@ -1,0 +1,84 @@
+// Importing the worker makes pdf.js run it on this thread. A page on file:// cannot start a worker from a URL.
+import 'pdfjs-dist/legacy/build/pdf.worker.mjs';
+import { toByteArray } from 'base64-js';
+import { VerbosityLevel, getDocument, type PDFPageProxy } from 'pdfjs-dist/legacy/build/pdf.mjs';
+import type { ReaderBridge, ScanResult, ScannedPage } from '../scanner/reader-protocol';
+import {
+  MAX_CANVAS_PIXEL_COUNT,
+  MAX_IMAGE_PIXEL_COUNT,
+  MAX_PAGE_TEXT_LENGTH,
+  MAX_SCANNED_PAGE_COUNT,
+} from '../scanner/scan-limits';
+import { fitScale, withCanvas } from './canvas';
+import { findBarcodes } from './find-barcodes';
+import { layOutText, type TextRun } from './page-text';
+import { PDFJS_FILES_BASE64 } from './reader-assets.prebundled';
+
+/** 432 dpi. */
+const MAX_PAGE_SCALE = 6;
+
+/** Replaces the factory through which pdf.js would fetch fonts, decoders and character maps. */
+class BundledDataFactory {
+  async fetch({ filename }: { filename: string }): Promise<Uint8Array> {
+    const base64 = PDFJS_FILES_BASE64[filename];
+    if (!base64) throw new Error(`filename ${filename} is not bundled`);
+    return toByteArray(base64);
+  }
+}
+
+/** `getTextContent` iterates its stream with `for await`, which WebKit does not support. */
+async function readText(page: PDFPageProxy): Promise<string> {
+  const stream: ReadableStream<{ items: TextRun[] }> = page.streamTextContent();
+  const reader = stream.getReader();
+  const runs: TextRun[] = [];
+  for (let chunk = await reader.read(); !chunk.done; chunk = await reader.read()) {
+    if (runs.length < MAX_PAGE_TEXT_LENGTH) runs.push(...chunk.value.items);
+  }
+  return layOutText(runs).slice(0, MAX_PAGE_TEXT_LENGTH);
+}
+
+async function readPageBarcodes(page: PDFPageProxy): Promise<ScannedPage['barcodes']> {
+  const scale = fitScale(page.getViewport({ scale: 1 }), MAX_CANVAS_PIXEL_COUNT, MAX_PAGE_SCALE);
+  const viewport = page.getViewport({ scale });
+  return withCanvas(viewport, async ({ canvas }) => {
+    // The display intent waits for animation frames, which an invisible WebView may never get.
+    await page.render({ canvas, viewport, intent: 'print' }).promise;
+    return findBarcodes(canvas);
+  }).finally(() => page.cleanup());
+}
+
+/** Reports each page in order. The document is given no URL to load from, and its scripts are never run. */
+export async function readPdf(
+  data: Uint8Array,
+  password: string | undefined,
+  reportPage: ReaderBridge['reportPage'],
+): Promise<ScanResult['status']> {
+  const task = getDocument({
+    data,
+    password,
+    BinaryDataFactory: BundledDataFactory,
+    useWorkerFetch: false,
+    isEvalSupported: false,
+    // Glyphs are drawn as paths, so an embedded font never reaches the system's font parser.
+    disableFontFace: true,
+    maxImageSize: MAX_IMAGE_PIXEL_COUNT,
+    verbosity: VerbosityLevel.ERRORS,
+  });
+  try {
+    const pdf = await task.promise;
+    const pageCount = Math.min(pdf.numPages, MAX_SCANNED_PAGE_COUNT);
+    for (let pageNumber = 1; pageNumber <= pageCount; pageNumber += 1) {
+      // Damage to one page, or to its text alone, must not hide the rest.
+      const page = pdf.getPage(pageNumber);
+      const text = await page.then(readText).catch(() => '');
+      const barcodes = await page.then(readPageBarcodes).catch(() => []);
+      await reportPage({ text, barcodes }, pageCount);
+    }
+    return pageCount < pdf.numPages ? 'truncated' : 'complete';
+  } catch (error) {
+    if (error instanceof Error && error.name === 'PasswordException') return 'locked';
+    throw error;
+  } finally {
+    await task.destroy();
+  }
+}

@@ -1,0 +1,14 @@
+import type { Attachment } from '../../attachments/attachment';
+import type { StorageServices } from '../../attachments/file-lifecycle';
+import { scanFile } from '../../barcodes/scanner/ticket-scanner';
+import { storeScannedBarcodes } from './scan-repository';
+
+/** Stores the barcodes of a PDF that the background scan could not open. The password itself is not kept. */
+export async function scanUnlockedPdf(
+  services: StorageServices,
+  attachment: Attachment & { bookingId: string },
+  password: string,
+): Promise<void> {
+  const { pages } = await scanFile(services, attachment, { password });
+  await storeScannedBarcodes(services.database, attachment, pages, { isScanned: true });
+}

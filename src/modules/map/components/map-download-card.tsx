@@ -1,0 +1,164 @@
+import { useMemo } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { useStore } from 'zustand';
+import { Button } from '@/components/button';
+import { Card } from '@/components/card';
+import { Icon } from '@/components/icon';
+import { IconButton } from '@/components/icon-button';
+import { ProgressBar } from '@/components/progress-bar';
+import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
+import { Touchable } from '@/components/touchable';
+import { useFeedback } from '@/components/overlay/use-feedback';
+import { useFormatter } from '@/i18n/locale-provider';
+import type { Booking } from '@/modules/bookings/booking';
+import type { Trip } from '@/modules/trips/trip';
+import { useServices } from '@/services/services-context';
+import { useConnectionType } from '@/services/hooks/use-connection-type';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
+import { DeleteMapButton } from './delete-map-button';
+import { DownloadCardLayout } from './download-card-layout';
+import { getDownloadController } from '../download/download-controller';
+import { listAnchorsOutsidePack, listMapAnchors } from '../download/map-anchors';
+import { hasStoredTiles, listPointsOutside, type MapPack, type MapPackProgress } from '../download/map-pack';
+import { mapPackQuery } from '../download/map-pack-repository';
+import { useStartMapDownload } from '../download/use-start-map-download';
+
+interface MapDownloadCardProps {
+  trip: Trip;
+  bookings: Booking[];
+}
+
+interface PackCardProps {
+  pack: MapPack;
+  onDownload(): void;
+}
+
+function useProgressText({ progress, sizeBytes }: MapPackProgress): string {
+  const { t } = useTranslation();
+  return t('mapDownload.progress', { percent: progress, size: useFormatter().formatSize(sizeBytes) });
+}
+
+function NoPackCard({ onDownload }: Pick<PackCardProps, 'onDownload'>) {
+  const { t } = useTranslation();
+  const isOffline = useConnectionType() === 'none';
+  const detail = t(isOffline ? 'mapDownload.notDownloaded' : 'mapDownload.invitation');
+  return (
+    <Touchable aria-label={t('mapDownload.download')} accessibilityHint={detail} onPress={onDownload}>
+      <DownloadCardLayout
+        icon={isOffline ? 'cloud-offline-outline' : 'map-outline'}
+        iconColor={isOffline ? 'warning' : 'primary'}
+        title={t('mapDownload.download')}
+        detail={detail}
+        action={<Icon name="arrow-down-circle" color="primary" size={36} />}
+      />
+    </Touchable>
+  );
+}
+
+function DownloadingCard({ pack }: { pack: MapPack }) {
+  const { t } = useTranslation();
+  const { runAction } = useFeedback();
+  const { progressStore, cancelDownload } = getDownloadController(useServices());
+  const runningDownload = useStore(progressStore);
+  const isQueued = runningDownload !== null && runningDownload.tripId !== pack.tripId;
+  const current = isQueued ? pack : (runningDownload ?? pack);
+  const progressText = useProgressText(current);
+  return (
+    <DownloadCardLayout
+      icon="cloud-download-outline"
+      title={t('mapDownload.downloading')}
+      detail={isQueued ? t('mapDownload.queued') : progressText}
+      action={
+        <Button
+          label={t('common.cancel')}
+          variant="tonal"
+          size="pill"
+          onPress={() => runAction(() => cancelDownload(pack.tripId))}
+        />
+      }
+    >
+      <ProgressBar percent={current.progress} label={t('mapDownload.downloading')} />
+    </DownloadCardLayout>
+  );
+}
+
+function UnfinishedCard({ pack, onDownload }: PackCardProps) {
+  const { t } = useTranslation();
+  const progress = useProgressText(pack);
+  const isBlank = useConnectionType() === 'none' && !hasStoredTiles(pack);
+  const reason = pack.failureReason;
+  const isError = reason !== null && reason !== 'cancelled';
+  return (
+    <DownloadCardLayout
+      icon={isError ? 'alert-circle-outline' : 'pause-circle-outline'}
+      iconColor={isError ? 'warning' : 'primary'}
+      title={t(reason ? `mapDownload.failure.${reason}` : 'mapDownload.partial')}
+      detail={isBlank ? t('mapDownload.notDownloaded') : progress}
+      action={<DeleteMapButton pack={pack} />}
+    >
+      <Button
+        label={t(reason ? 'mapDownload.retry' : 'mapDownload.downloadRest')}
+        variant="tonal"
+        size="medium"
+        onPress={onDownload}
+      />
+    </DownloadCardLayout>
+  );
+}
+
+function ReadyCard({ pack, trip, bookings, onDownload }: PackCardProps & MapDownloadCardProps) {
+  const { t } = useTranslation();
+  const { formatSize } = useFormatter();
+  const { outsideCount, newCount } = useMemo(() => {
+    const anchors = listAnchorsOutsidePack(pack, listMapAnchors(trip, bookings));
+    return { outsideCount: anchors.length, newCount: listPointsOutside(pack.skippedBounds, anchors).length };
+  }, [pack, trip, bookings]);
+
+  if (newCount > 0) {
+    return (
+      <DownloadCardLayout
+        icon="alert-circle-outline"
+        iconColor="warning"
+        title={t('mapDownload.placesOutside', { count: newCount })}
+        action={<DeleteMapButton pack={pack} />}
+      >
+        <Button label={t('mapDownload.update')} variant="tonal" size="medium" onPress={onDownload} />
+      </DownloadCardLayout>
+    );
+  }
+
+  const coverage = outsideCount > 0 ? 'partial' : 'full';
+  return (
+    <Card className="flex-row items-center pl-3">
+      <Icon name={coverage === 'full' ? 'checkmark-circle' : 'contrast'} color="primary" size={24} />
+      <View aria-live="polite" className="flex-1 py-1 pl-2.5">
+        <Text variant="labelStrong" maxFontSizeMultiplier={MAX_BAR_FONT_SCALE}>
+          {t(`mapDownload.badge.${coverage}`)}
+        </Text>
+        <Text variant="caption" maxFontSizeMultiplier={MAX_BAR_FONT_SCALE}>
+          {formatSize(pack.sizeBytes)}
+        </Text>
+      </View>
+      {coverage === 'partial' && (
+        <IconButton
+          icon="add-circle-outline"
+          variant="plain"
+          label={t('mapDownload.addAreas')}
+          onPress={onDownload}
+        />
+      )}
+      <DeleteMapButton pack={pack} hasVisibleLabel={coverage === 'full'} />
+    </Card>
+  );
+}
+
+export function MapDownloadCard({ trip, bookings }: MapDownloadCardProps) {
+  const pack = useLiveQuery(mapPackQuery, trip.id).data;
+  const startDownload = useStartMapDownload(trip, bookings);
+  if (pack === undefined) return null;
+  if (pack === null) return <NoPackCard onDownload={startDownload} />;
+  if (pack.state === 'downloading') return <DownloadingCard pack={pack} />;
+  if (pack.state !== 'ready') return <UnfinishedCard pack={pack} onDownload={startDownload} />;
+  return <ReadyCard pack={pack} trip={trip} bookings={bookings} onDownload={startDownload} />;
+}

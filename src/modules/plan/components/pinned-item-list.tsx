@@ -1,0 +1,96 @@
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { IconButton } from '@/components/icon-button';
+import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
+import { MAX_BAR_FONT_SCALE, MAX_FONT_SCALE, Text } from '@/components/text';
+import { Touchable } from '@/components/touchable';
+import { useFormatter } from '@/i18n/locale-provider';
+import type { PlainDate } from '@/lib/plain-date';
+import { useNow } from '@/services/hooks/use-now';
+import { BookingTypeTile } from '../../bookings/components/booking-type-tile';
+import { getTicketRoute } from '../../bookings/presentation/ticket-route';
+import { useBookingActions } from '../../bookings/components/use-booking-actions';
+import { describePinnedItem } from '../describe-plan-row';
+import type { PinnedItem } from '../pinned-items';
+import { getRowKey } from '../plan-rows';
+
+interface PinnedItemListProps {
+  items: PinnedItem[];
+  today: PlainDate;
+  /** Limits the height, for a row that does not scroll away. */
+  isCompact?: boolean;
+}
+
+interface PinnedItemRowProps extends Omit<PinnedItemListProps, 'items'> {
+  item: PinnedItem;
+  /** The row above shows the same booking, with its title and ticket. */
+  isContinuation: boolean;
+}
+
+/** Now or Next: what, where and when, beside the button that opens its ticket. */
+function PinnedItemRow({ item, today, isCompact, isContinuation }: PinnedItemRowProps) {
+  const { t } = useTranslation();
+  const isNarrow = useIsNarrowScreen();
+  const { instant } = useNow();
+  const { openBooking, openTicket } = useBookingActions();
+  const { heading, details } = describePinnedItem(t, useFormatter(), item, { instant, today });
+  const { booking } = item.row;
+  const textProps = {
+    numberOfLines: isCompact ? 1 : 2,
+    maxFontSizeMultiplier: isCompact ? MAX_BAR_FONT_SCALE : MAX_FONT_SCALE,
+  };
+
+  const testID = `pinned-${item.status}`;
+  const headingText = (
+    <Text variant="overline" color="primary" {...textProps}>
+      {heading}
+    </Text>
+  );
+  const detailsText = (
+    <Text variant="secondary" {...textProps}>
+      {details}
+    </Text>
+  );
+
+  if (isContinuation) {
+    return (
+      <View accessible testID={testID} className={isNarrow ? undefined : 'pl-14'}>
+        {headingText}
+        {detailsText}
+      </View>
+    );
+  }
+  return (
+    <View testID={testID} className="flex-row items-center gap-2">
+      <Touchable className="flex-1 flex-row items-center gap-3" onPress={() => openBooking(booking)}>
+        {!isNarrow && <BookingTypeTile type={booking.type} size={44} />}
+        <View className="flex-1">
+          {headingText}
+          <Text variant="cardTitle" {...textProps}>
+            {booking.title}
+          </Text>
+          {detailsText}
+        </View>
+      </Touchable>
+      {getTicketRoute(booking) !== null && (
+        <IconButton
+          variant="primary"
+          icon="qr-code"
+          label={t('trips.showTicket', { title: booking.title })}
+          onPress={() => openTicket(booking)}
+        />
+      )}
+    </View>
+  );
+}
+
+export function PinnedItemList({ items, ...props }: PinnedItemListProps) {
+  return items.map((item, index) => (
+    <PinnedItemRow
+      key={getRowKey(item.row)}
+      item={item}
+      isContinuation={items[index - 1]?.row.booking === item.row.booking}
+      {...props}
+    />
+  ));
+}

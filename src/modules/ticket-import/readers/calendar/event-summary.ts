@@ -1,0 +1,110 @@
+import { compact } from 'es-toolkit/array';
+import { MAX_TITLE_LENGTH } from '../../../bookings/booking';
+import { BOOKING_TYPE_DEFINITIONS } from '../../../bookings/booking-types';
+import { findAirport } from '../../../places/airports/airports';
+import { MAX_PLACE_ADDRESS_LENGTH, type PlaceInput } from '../../../places/place';
+import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
+import { createExtractedBooking } from '../../merge-bookings';
+import { detectBookingType } from '../../text/booking-type';
+import { findBookingCode } from '../../text/fields/booking-code';
+import { splitRoute } from '../../text/legs/route';
+import { filterByKind } from '../../text/tokens/token';
+import { tokenizeText } from '../../text/tokens/tokenize';
+import { cleanValue } from '../common/decode-text';
+import { createPlace, resolveStop } from '../common/ticket-places';
+import type { CalendarEvent } from './calendar-events';
+import { findGroundService } from './timetable';
+
+const ARROW_PATTERN = / ?(?:-+>|=>|[→➔➞➡⟶]) ?| > /;
+export const EXPLICIT_ROUTE_PATTERN = /[→➔➞➡⟶>]|\bfrom .+ to |\bvon .+ nach /i;
+const AIRPORT_PAIR_PATTERN =
+  /\b([A-Z]{3})(?:[ /–—→>-]{1,4}| (?:to|nach|[aàв]) )([A-Z]{3})\b|\(([A-Z]{3})\).+\(([A-Z]{3})\)/;
+const FLIGHT_WORD_PATTERN = /flight|flug\b|рейс/i;
+const DESTINATION_PATTERN = / to ([A-Z][^(,\d]*?)(?: \(|,|$)/;
+const COORDINATES_PATTERN = /^(-?\d+\.\d+), ?(-?\d+\.\d+)$/;
+
+export function isTransport({ type }: Pick<ExtractedBooking, 'type'>): boolean {
+  return type !== undefined && BOOKING_TYPE_DEFINITIONS[type].category === 'transport';
+}
+
+/** Returns where the event takes place, from GEO or from a LOCATION that is only coordinates. */
+export function readEventPoint({ location, point }: CalendarEvent): CalendarEvent['point'] {
+  const [lat, lon] = COORDINATES_PATTERN.exec(location)?.slice(1).map(Number) ?? [];
+  return lat === undefined ? point : { lat, lon };
+}
+
+/** A location is a name followed by its address, unless it starts with a street and number. */
+function readLocation({ location }: CalendarEvent): PlaceInput | undefined {
+  const text = cleanValue(location.replace(/,?\s*\n/g, ', '), MAX_PLACE_ADDRESS_LENGTH);
+  if (!text || COORDINATES_PATTERN.test(text) || /^https?:/.test(text)) return undefined;
+  const [name = '', ...addressParts] = text.split(', ');
+  return createPlace({
+    name,
+    address: /\d/.test(name) && addressParts.length > 0 ? text : addressParts.join(', '),
+  });
+}
+
+/** Drops a prefix such as "Train:" and a suffix such as "(ICE 16)" or ", seat 42". */
+function splitSummaryRoute(summary: string): (string | undefined)[] | undefined {
+  const route = summary
+    .replace(/^[^→>]*: (?=.+(?:[→>–-]| to ))/, '')
+    .replace(/ \([^()]*\d[^()]*\)$|, [^,]*\d[^,]*$/, '');
+  const names = route.split(ARROW_PATTERN);
+  const isBareRoute = names.length === 2 && !/\d|flight|train|bus|trip|рейс|поезд|автобус/i.test(route);
+  return isBareRoute
+    ? names
+    : splitRoute(
+        names
+          .join(' → ')
+          .replace(/—/g, '–')
+          .replace(/^.*\d\S? (?=.+(?:[→–-]| to ))/, ''),
+      );
+}
+
+/** Reads what an event's summary and location say, with the type and code from anywhere in its text. */
+export async function readEventSummary(
+  event: CalendarEvent,
+  { referenceDate, language }: ExtractionContext,
+): Promise<ExtractedBooking> {
+  const summary = cleanValue(event.summary.slice(0, MAX_TITLE_LENGTH), MAX_TITLE_LENGTH) ?? '';
+  const summaryTokens = tokenizeText(summary, referenceDate);
+  const tokens = tokenizeText(`${summary}\n\n${event.description}`, referenceDate);
+  const code = findBookingCode(tokens) ?? /(?:^|\s)#([A-Z\d]{5,30})\b/.exec(summary)?.[1];
+  const location = readLocation(event);
+  const routeNames = splitSummaryRoute(summary);
+  const serviceNumber = filterByKind(summaryTokens, 'serviceNumber')[0]?.value;
+  const groundService = findGroundService(summary);
+  const airportCodes = compact(AIRPORT_PAIR_PATTERN.exec(summary)?.slice(1) ?? []);
+  const airports = compact(
+    await Promise.all(airportCodes.map((airportCode) => findAirport(airportCode, language))),
+  );
+
+  // Directions to a venue mention trains too, and "Intro to Rust" reads as a route.
+  const isJourney = EXPLICIT_ROUTE_PATTERN.test(summary) || Boolean(routeNames && code);
+  const textType = detectBookingType(tokens);
+  // "EC 51" could be a flight number too.
+  const isGroundJourney = routeNames && !FLIGHT_WORD_PATTERN.test(`${summary} ${event.description}`);
+  const type =
+    (airports.length === 2 && filterByKind(tokens, 'serviceNumber').length > 0 ? 'flight' : undefined) ??
+    (isGroundJourney ? groundService.type : undefined) ??
+    detectBookingType(summaryTokens.filter(({ kind }) => routeNames || kind !== 'serviceNumber')) ??
+    (isJourney || !isTransport({ type: textType }) ? textType : undefined);
+  if (type ? !isTransport({ type }) : !ARROW_PATTERN.test(summary)) {
+    return createExtractedBooking({ type, title: summary, code, start: { place: location } });
+  }
+
+  const [origin = location?.name, destination = DESTINATION_PATTERN.exec(summary)?.[1]] = routeNames ?? [];
+  const [place, toPlace] =
+    type === 'flight' && airports.length === 2
+      ? airports.map((airport) => airport.place)
+      : [await resolveStop(origin, type, language), await resolveStop(destination, type, language)];
+  return createExtractedBooking({
+    type,
+    title: summary,
+    code,
+    start: { place },
+    end: { place: toPlace },
+    typeSpecificFields:
+      type === 'flight' ? { flightNumber: serviceNumber } : groundService.typeSpecificFields,
+  });
+}

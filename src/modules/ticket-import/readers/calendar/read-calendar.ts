@@ -1,0 +1,70 @@
+import { delay } from 'es-toolkit/promise';
+import { unescape } from 'es-toolkit/string';
+import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
+import { combineTravellers, createExtractedBooking } from '../../merge-bookings';
+import type { Ticket } from '../../ticket';
+import { TicketError } from '../../ticket-error';
+import { REPLACEMENT_CHARACTER, decodeText } from '../common/decode-text';
+import { parseCalendarEvents } from './calendar-events';
+import { joinEndEvents } from './end-events';
+import { readEvent } from './read-event';
+
+const MAX_DESCRIPTION_LENGTH = 10_000;
+const MAX_LOCATION_LENGTH = 1_000;
+
+/** RFC 5545 lets a writer fold a line in the middle of a UTF-8 sequence, which must be undone before decoding. */
+function unfoldSplitCharacters(bytes: Uint8Array): Uint8Array {
+  const foldIndexes = new Set<number>();
+  for (let index = bytes.indexOf(0x0a); index >= 0; index = bytes.indexOf(0x0a, index + 1)) {
+    const isContinuationByte = (bytes[index + 2] ?? 0) >> 6 === 0b10;
+    if (bytes[index + 1] !== 0x20 || !isContinuationByte) continue;
+    foldIndexes
+      .add(index)
+      .add(index + 1)
+      .add(bytes[index - 1] === 0x0d ? index - 1 : index);
+  }
+  return foldIndexes.size > 0 ? bytes.filter((_, index) => !foldIndexes.has(index)) : bytes;
+}
+
+/** Some calendars write HTML into the description. Lines with misdecoded letters are dropped. */
+function cleanDescription(description: string): string {
+  const text = description
+    .slice(0, MAX_DESCRIPTION_LENGTH)
+    .replace(/[\u00a0\u202f]|&nbsp;/g, ' ')
+    .replace(/<br ?\/?>|<\/(?:p|div|li|tr)>/gi, '\n')
+    .replace(/<\/?[a-z]+(?: [^<>]*)?>/gi, '');
+  return unescape(text)
+    .split('\n')
+    .filter((line) => !line.includes(REPLACEMENT_CHARACTER))
+    .join('\n')
+    .trim()
+    .normalize('NFC');
+}
+
+/** Reads an `.ics` file. In order of trust: embedded schema.org data, the event's properties, then its text. */
+export async function readCalendar(bytes: Uint8Array, context: ExtractionContext): Promise<Ticket> {
+  const text = decodeText(unfoldSplitCharacters(bytes));
+  const events = parseCalendarEvents(text);
+  if (events.length === 0) throw new TicketError('noEvents', 'the calendar has no VEVENT');
+  const activeEvents = events.filter(({ isCancelled }) => !isCancelled);
+  if (activeEvents.length === 0) throw new TicketError('cancelled', 'every VEVENT is cancelled');
+
+  const bookings: ExtractedBooking[] = [];
+  for (const event of activeEvents) {
+    const isSharedDescription = activeEvents.some(
+      (other) => other.description === event.description && other.summary !== event.summary,
+    );
+    const cleanEvent = {
+      ...event,
+      description: cleanDescription(event.description),
+      location: event.location.slice(0, MAX_LOCATION_LENGTH),
+    };
+    bookings.push(...(await readEvent(cleanEvent, context, isSharedDescription)));
+    // Lets a press on Cancel through.
+    await delay(0);
+  }
+  const ticket: Ticket = { bookings: combineTravellers(joinEndEvents(bookings).map(createExtractedBooking)) };
+  if (activeEvents.length < events.length) ticket.notice = 'cancelledSkipped';
+  if (text.includes(REPLACEMENT_CHARACTER)) ticket.notice = 'wrongEncoding';
+  return ticket;
+}

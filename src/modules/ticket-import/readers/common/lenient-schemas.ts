@@ -1,0 +1,25 @@
+// Issuers bend their formats. With these schemas a malformed part is absent, and the rest still reads.
+import { compact } from 'es-toolkit/array';
+import { z } from 'zod';
+import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
+import { cleanValue } from './decode-text';
+
+export function createLenientSchema<Schema extends z.ZodType>(schema: Schema) {
+  return schema.optional().catch(undefined);
+}
+
+/** Accepts one item in place of a list. */
+export function createListSchema<Item>(schema: z.ZodType<Item>) {
+  return z
+    .unknown()
+    .optional()
+    .transform((value) => compact([value].flat().map((item) => schema.safeParse(item).data)) as Item[]);
+}
+
+export const rawTextSchema = createLenientSchema(z.union([z.string(), z.number().transform(String)]));
+export const fieldTextSchema = rawTextSchema.transform((text) => cleanValue(text, MAX_FIELD_LENGTH));
+
+const degreesSchema = z.union([z.number(), z.string().transform(parseFloat)]);
+export const pointSchema = z
+  .object({ latitude: degreesSchema, longitude: degreesSchema })
+  .transform(({ latitude, longitude }) => ({ lat: latitude, lon: longitude }));

@@ -1,0 +1,84 @@
+import { sumBy } from 'es-toolkit/math';
+import type { ZipEntry } from '@/lib/zip/zip-archive';
+import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
+import { combineTravellers } from '../../merge-bookings';
+import { findValue } from '../../text/tokens/token';
+import type { Ticket } from '../../ticket';
+import { TicketError, assertTicketLimit } from '../../ticket-error';
+import { BUNDLED_PASS_PATTERN, PASS_DOCUMENT_PATTERN } from '../../ticket-format';
+import { REPLACEMENT_CHARACTER, decodeText } from '../common/decode-text';
+import { parsePassDocument, parsePassStrings } from './pass-document';
+import { readPass } from './read-pass';
+
+type NamedEntry = [name: string, entry: ZipEntry];
+
+const loadZipReader = () => import('@/lib/zip/zip-archive');
+
+async function listEntries(bytes: Uint8Array<ArrayBuffer>): Promise<NamedEntry[]> {
+  const { listZipEntries } = await loadZipReader();
+  const source = {
+    sizeBytes: bytes.length,
+    read: async (offset: number, length: number) => bytes.slice(offset, offset + length),
+  };
+  return [...((await listZipEntries(source)) ?? [])];
+}
+
+const readEntry = async (entry: ZipEntry) => (await loadZipReader()).readZipEntry(entry);
+
+async function readEntryText(entry: ZipEntry): Promise<string> {
+  assertTicketLimit('passDocumentBytes', entry.uncompressedSize);
+  return decodeText(await readEntry(entry));
+}
+
+const findEntry = (entries: NamedEntry[], pattern: RegExp) =>
+  entries.find(([name]) => pattern.test(name))?.[1];
+
+async function openPass(entries: NamedEntry[], { language }: ExtractionContext) {
+  const documentEntry = findEntry(entries, PASS_DOCUMENT_PATTERN);
+  if (!documentEntry) throw new TicketError('unreadablePass', 'the archive has no pass.json');
+  const stringsEntry = findValue([language, 'en', '[^/]+'], (locale) =>
+    findEntry(entries, new RegExp(`(^|/)${locale}([-_]\\w+)?\\.lproj/pass\\.strings$`)),
+  );
+  const text = await readEntryText(documentEntry);
+  return {
+    document: parsePassDocument(text),
+    translations: parsePassStrings(stringsEntry ? await readEntryText(stringsEntry) : ''),
+    isMisdecoded: text.includes(REPLACEMENT_CHARACTER),
+  };
+}
+
+async function openPasses(bytes: Uint8Array<ArrayBuffer>, context: ExtractionContext) {
+  const entries = await listEntries(bytes);
+  const bundledEntries = entries
+    .filter(([name]) => BUNDLED_PASS_PATTERN.test(name))
+    .map(([, entry]) => entry);
+  if (bundledEntries.length === 0) return [await openPass(entries, context)];
+  assertTicketLimit('bookingCount', bundledEntries.length);
+  assertTicketLimit(
+    'passBytes',
+    sumBy(bundledEntries, ({ uncompressedSize }) => uncompressedSize),
+  );
+  const passes = [];
+  for (const entry of bundledEntries)
+    passes.push(await openPass(await listEntries(await readEntry(entry)), context));
+  return passes;
+}
+
+/** Reads a `.pkpass`, or a `.pkpasses` bundle of them. The signature is not checked. */
+export async function readPassFile(
+  bytes: Uint8Array<ArrayBuffer>,
+  context: ExtractionContext,
+): Promise<Ticket> {
+  const passes = await openPasses(bytes, context).catch((error: unknown) => {
+    throw error instanceof TicketError ? error : new TicketError('unreadablePass', String(error));
+  });
+  const validPasses = passes.filter(({ document }) => !document.voided);
+  if (validPasses.length === 0) throw new TicketError('cancelled', 'every pass is voided');
+  const bookings: ExtractedBooking[] = [];
+  for (const { document, translations } of validPasses)
+    bookings.push(...(await readPass(document, translations, context)));
+  const ticket: Ticket = { bookings: combineTravellers(bookings) };
+  if (validPasses.length < passes.length) ticket.notice = 'cancelledSkipped';
+  if (validPasses.some(({ isMisdecoded }) => isMisdecoded)) ticket.notice = 'wrongEncoding';
+  return ticket;
+}

@@ -1,0 +1,133 @@
+import { pickBy } from 'es-toolkit/object';
+import { isEqual } from 'es-toolkit/predicate';
+import type { Booking, Passenger } from '../../bookings/booking';
+import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
+import { applyFormChange, createFormValues } from '../../bookings/editor/form-changes';
+import { estimateLocation, type FormContext } from '../../bookings/editor/form-context';
+import { measureDurationMs } from '../../bookings/editor/form-times';
+import {
+  convertToFormValues,
+  type BookingFormValues,
+  type FormChange,
+  type FormFieldName,
+} from '../../bookings/editor/form-values';
+import { hasCoordinates } from '../../places/place';
+import type { ExtractedBooking, ExtractedEndpoint } from '../extracted-booking';
+import { appendOwnCode, getEffectiveType } from '../merge-bookings';
+import { mergePassengers } from '../../bookings/passenger-names';
+import { UTC, convertEndpoint } from '../localize-booking';
+
+export interface PrefilledForm {
+  values: BookingFormValues;
+  prefilledFields: FormFieldName[];
+}
+
+function convertPassengers(passengers: Passenger[]): FormChange['passengers'] {
+  return passengers.length > 0
+    ? passengers.map(({ name, seat }) => ({ name: name ?? '', seat: seat ?? '' }))
+    : undefined;
+}
+
+const flattenFields = ({ typeSpecificFields, ...fields }: FormChange) => ({
+  ...fields,
+  ...typeSpecificFields,
+});
+
+/** Fills the form of a new booking. A date or time that the ticket does not state stays blank. */
+export function prefillNewBooking(extracted: ExtractedBooking, context: FormContext): PrefilledForm {
+  const { title, company, code, notes, isAllDay, typeSpecificFields } = extracted;
+  const type = getEffectiveType(extracted);
+  const { date, time = '12:00' } = extracted.start;
+  const localTimeZone = date ? estimateLocation(context, date, time).timeZone : context.fallbackTimeZone;
+  const localize = (endpoint: ExtractedEndpoint) =>
+    endpoint.timeZone === UTC ? convertEndpoint(endpoint, localTimeZone) : endpoint;
+  const [start, end] = [localize(extracted.start), localize(extracted.end)];
+  // An end date alone would oblige the user to enter its time, which only a stay or a rental is worth.
+  const hasEndDate = end.time || BOOKING_TYPE_DEFINITIONS[type].defaultEndTime;
+  const change: FormChange = {
+    title,
+    company,
+    code,
+    notes,
+    isAllDay,
+    typeSpecificFields,
+    passengers: convertPassengers(extracted.passengers),
+    place: start.place,
+    startDate: start.date,
+    startTime: start.time ?? null,
+    startTimeZone: start.timeZone,
+    toPlace: end.place,
+    endDate: hasEndDate ? end.date : undefined,
+    endTime: end.time ?? null,
+    endTimeZone: end.place || end.timeZone !== start.timeZone ? end.timeZone : undefined,
+  };
+  const isEndFirst = (measureDurationMs(createFormValues({ ...change, type }, context)) ?? 1) <= 0;
+  if (isEndFirst && end.timeZone) Object.assign(change, { endDate: null, endTime: null });
+  return {
+    values: createFormValues({ ...change, type }, context),
+    prefilledFields: Object.keys(pickBy(flattenFields(change), Boolean)) as FormFieldName[],
+  };
+}
+
+/** A located place replaces free text. A time is converted to the zone that the booking ends up with. */
+function updateEndpoint(
+  endpoint: ExtractedEndpoint,
+  current: Booking['place'],
+  timeZone: string,
+): ExtractedEndpoint {
+  const isNewPlace =
+    endpoint.place && (!current || (!hasCoordinates(current) && hasCoordinates(endpoint.place)));
+  if (isNewPlace && endpoint.timeZone !== UTC) return endpoint;
+  const { date, time } = endpoint.timeZone === UTC ? convertEndpoint(endpoint, timeZone) : endpoint;
+  const statedTimeZone = time && endpoint.timeZone !== UTC ? endpoint.timeZone : undefined;
+  return {
+    date,
+    time,
+    place: isNewPlace ? endpoint.place : undefined,
+    timeZone: statedTimeZone === timeZone ? undefined : statedTimeZone,
+  };
+}
+
+/** Applies a newer ticket to `booking`: its times, gate and seats win, and the user's own wording stays. */
+export function prefillUpdate(
+  extracted: ExtractedBooking,
+  booking: Booking,
+  context: FormContext,
+): PrefilledForm {
+  const previous = convertToFormValues(booking);
+  const start = updateEndpoint(extracted.start, booking.place, booking.timeZone);
+  const end = updateEndpoint(extracted.end, booking.toPlace, booking.endTimeZone ?? booking.timeZone);
+  const { numberField } = BOOKING_TYPE_DEFINITIONS[booking.type];
+  // A lone seat with no name is the owner's, whose ticket this is.
+  const isAnonymous =
+    booking.passengers.length === 1 && !booking.passengers[0]?.name && extracted.passengers[0]?.name;
+  const knownPassengers = isAnonymous && extracted.passengers[0]?.seat ? [] : booking.passengers;
+  const values = applyFormChange(
+    previous,
+    {
+      title: booking.title,
+      company: booking.company ?? extracted.company,
+      code: booking.code ?? extracted.code,
+      notes: appendOwnCode(booking.notes ?? extracted.notes, booking.code, extracted),
+      typeSpecificFields: pickBy(
+        extracted.typeSpecificFields,
+        (_, name) => name !== numberField || !booking.typeSpecificFields[name],
+      ),
+      passengers: convertPassengers(mergePassengers(knownPassengers, extracted.passengers)),
+      place: start.place,
+      startDate: start.time && start.date,
+      startTime: booking.isAllDay ? undefined : start.time,
+      startTimeZone: start.timeZone,
+      toPlace: end.place,
+      endDate: end.time && end.date,
+      endTime: end.time,
+      endTimeZone: end.timeZone,
+    },
+    context,
+  );
+  const previousFields: Record<string, unknown> = flattenFields(previous);
+  const prefilledFields = Object.entries(flattenFields(values))
+    .filter(([name, value]) => name !== 'automaticFields' && !isEqual(value, previousFields[name]))
+    .map(([name]) => name as FormFieldName);
+  return { values, prefilledFields };
+}

@@ -1,0 +1,164 @@
+import { createId } from '@/lib/id';
+import { getLocalDate, getLocalTime } from '@/lib/offset-date-time';
+import { MAX_ATTACHMENT_COUNT } from '../../attachments/attachment';
+import { decodeBoardingPass } from '../../barcodes/boarding-pass';
+import type { Barcode } from '../../barcodes/barcode';
+import { listCurrentBarcodes, type Booking } from '../../bookings/booking';
+import {
+  createDraft,
+  createEditDraft,
+  discardFailedDraft,
+  type BookingDraft,
+  type DraftServices,
+} from '../../bookings/editor/booking-draft';
+import { copyBookingFiles } from '../../bookings/editor/derived-drafts';
+import type { FormContext } from '../../bookings/editor/form-context';
+import { bookingFormSchema } from '../../bookings/editor/form-schema';
+import { isSameBooking } from '../compare-bookings';
+import type { ExtractedBooking } from '../extracted-booking';
+import { isSamePerson } from '../../bookings/passenger-names';
+import { UTC, expressInstant } from '../localize-booking';
+import type { Ticket } from '../ticket';
+import { prefillNewBooking, prefillUpdate, type PrefilledForm } from './ticket-form-values';
+
+/** What one booking of a ticket would do to a trip. */
+export interface Proposal extends PrefilledForm {
+  action: 'add' | 'update' | 'addTraveller' | 'none';
+  extracted: ExtractedBooking;
+  /** The trip's booking of the same departure, stay or event. */
+  existing?: Booking;
+  /** Adds a booking beside `existing` instead. */
+  alternative?: Proposal;
+  /** Whether `values` are valid and hold no guessed type, and so can be saved without the editor. */
+  isComplete: boolean;
+}
+
+function findExistingBooking(extracted: ExtractedBooking, bookings: Booking[]): Booking | undefined {
+  const { date, time, timeZone } = extracted.start;
+  if (!date) return undefined;
+  const instant = timeZone === UTC ? Date.parse(`${date}T${time}:00Z`) : null;
+  return bookings.find(({ startAt, startInstant, place, toPlace, type, title, code, typeSpecificFields }) => {
+    if (instant === null ? !startAt.startsWith(date) : instant !== startInstant) return false;
+    const start =
+      instant === null
+        ? { date: getLocalDate(startAt), time: getLocalTime(startAt) }
+        : expressInstant(instant, UTC);
+    return isSameBooking(
+      {
+        type,
+        title,
+        typeSpecificFields,
+        code: code ?? undefined,
+        start: { ...start, place: place ?? undefined },
+        end: { place: toPlace ?? undefined },
+      },
+      extracted,
+    );
+  });
+}
+
+const findStoredCopy = ({ attachment }: Ticket, booking?: Booking) =>
+  booking?.attachments.find(({ sha256 }) => sha256 === attachment?.sha256);
+
+const containsPayload = (barcodes: Barcode[], barcode: Barcode) =>
+  barcodes.some(({ payloadBase64 }) => payloadBase64 === barcode.payloadBase64);
+
+const isFormComplete = ({ values }: PrefilledForm) => bookingFormSchema.safeParse(values).success;
+
+function proposeNewBooking(extracted: ExtractedBooking, context: FormContext): Proposal {
+  const form = prefillNewBooking(extracted, context);
+  return {
+    action: 'add',
+    extracted,
+    isComplete: extracted.type !== undefined && isFormComplete(form),
+    ...form,
+  };
+}
+
+/** Compares each booking of `ticket` with those of the trip that `context` describes. */
+export function listProposals(ticket: Ticket, context: FormContext): Proposal[] {
+  return ticket.bookings.map((extracted) => {
+    const existing = findExistingBooking(extracted, context.bookings);
+    if (!existing) return proposeNewBooking(extracted, context);
+    const form = prefillUpdate(extracted, existing, context);
+    const hasChanges =
+      form.prefilledFields.length > 0 ||
+      (ticket.attachment && !findStoredCopy(ticket, existing)) ||
+      extracted.barcodes.some((barcode) => !containsPayload(listCurrentBarcodes(existing), barcode));
+    const addsTraveller =
+      existing.passengers.length > 0 && form.values.passengers.length > existing.passengers.length;
+    const action = addsTraveller ? 'addTraveller' : hasChanges ? 'update' : 'none';
+    const alternative = proposeNewBooking(extracted, context);
+    return { action, extracted, existing, alternative, isComplete: isFormComplete(form), ...form };
+  });
+}
+
+/** A gate refuses a traveller's earlier boarding pass once the airline has issued another. */
+function listSupersededPayloads({ extracted, existing }: Proposal): string[] {
+  const readName = ({ payloadBase64 }: Barcode) => decodeBoardingPass(payloadBase64)?.passengerName;
+  const names = extracted.barcodes.flatMap((barcode) => readName(barcode) ?? []);
+  return (existing?.barcodes ?? [])
+    .filter((barcode) => {
+      const storedName = readName(barcode);
+      return (
+        storedName &&
+        !containsPayload(extracted.barcodes, barcode) &&
+        names.some((name) => isSamePerson(name, storedName))
+      );
+    })
+    .map(({ payloadBase64 }) => payloadBase64);
+}
+
+function chooseNoticeKey({ notice }: Ticket, { action, extracted }: Proposal): BookingDraft['noticeKey'] {
+  if (notice) return `ticketImport.notices.${notice}`;
+  return action === 'add' && !extracted.type ? 'ticketImport.notices.unknownType' : null;
+}
+
+async function buildDraft(
+  services: DraftServices,
+  id: string,
+  tripId: string,
+  ticket: Ticket,
+  proposal: Proposal,
+): Promise<BookingDraft> {
+  const { values, prefilledFields, extracted, existing } = proposal;
+  const storedCopy = findStoredCopy(ticket, existing);
+  const newAttachments = ticket.attachment && !storedCopy ? [ticket.attachment] : [];
+  const hasRoom = values.attachments.length + newAttachments.length <= MAX_ATTACHMENT_COUNT;
+  const { attachments, barcodes } = await copyBookingFiles(services, id, {
+    attachments: hasRoom ? newAttachments : [],
+    barcodes: extracted.barcodes,
+  });
+  return {
+    ...(existing ? createEditDraft(existing) : createDraft({ tripId, values })),
+    id,
+    values: { ...values, attachments: [...values.attachments, ...attachments] },
+    barcodes: storedCopy
+      ? barcodes.map((barcode) => ({ ...barcode, attachmentId: storedCopy.id }))
+      : barcodes,
+    supersededPayloads: listSupersededPayloads(proposal),
+    scannedAttachmentIds: ticket.isScanComplete ? attachments.map((attachment) => attachment.id) : [],
+    prefilledFields,
+    noticeKey: hasRoom ? chooseNoticeKey(ticket, proposal) : 'ticketImport.notices.tooManyFiles',
+  };
+}
+
+/**
+ * Builds the draft of `proposal`, with its own copy of the ticket's file, and passes it to `commitDraft`, which
+ * stores or saves it. A failure leaves no copied file behind.
+ */
+export async function commitProposal(
+  services: DraftServices,
+  { tripId, ticket, proposal }: { tripId: string; ticket: Ticket; proposal: Proposal },
+  commitDraft: (draft: BookingDraft) => Promise<unknown>,
+): Promise<BookingDraft> {
+  const id = createId();
+  try {
+    const draft = await buildDraft(services, id, tripId, ticket, proposal);
+    await commitDraft(draft);
+    return draft;
+  } catch (error) {
+    await discardFailedDraft(services, id);
+    throw error;
+  }
+}

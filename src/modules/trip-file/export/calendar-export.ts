@@ -1,0 +1,112 @@
+import ICAL from 'ical.js';
+import type { Formatter } from '@/i18n/formatter';
+import { getTranslate } from '@/i18n/i18n';
+import { sanitizeFileName } from '@/lib/file-name';
+import { getLocalDate } from '@/lib/offset-date-time';
+import { addDays } from '@/lib/plain-date';
+import { createOutgoingFile, type OutgoingFile } from '@/services/file-sharing';
+import { writeFileBytes } from '@/services/file-store';
+import type { Services } from '@/services/services';
+import type { Booking } from '../../bookings/booking';
+import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
+import { listBookingFacts } from '../../bookings/presentation/booking-facts';
+import { formatFullAddress } from '../../bookings/presentation/booking-places';
+import { hasCoordinates, type Place } from '../../places/place';
+import type { TripWithBookings } from '../format/format';
+import { createProgressReporter, type TransferOptions } from '@/lib/transfer-progress';
+
+// ical.js does not count a continuation line's leading space, and RFC 5545 allows 75 octets with it.
+ICAL.foldLength = 74;
+
+/** A property in jCal (RFC 7265), which ical.js escapes and folds into iCalendar text. */
+type CalendarProperty = [name: string, parameters: object, type: string, value: unknown];
+
+interface CalendarEvent {
+  uid: string;
+  summary: string;
+  place: Place | null;
+  timeProperties: CalendarProperty[];
+}
+
+function buildTextProperty(name: string, text: string): CalendarProperty {
+  // ical.js escapes only \n. A bare \r would end the line in some parsers, and control characters are invalid.
+  return [name, {}, 'text', text.replace(/\r\n?/g, '\n').replace(/[\u0000-\u0008\u000b-\u001f\u007f]/g, ' ')];
+}
+
+function buildUtcProperty(name: string, instant: number): CalendarProperty {
+  return [name, {}, 'date-time', `${new Date(instant).toISOString().slice(0, 19)}Z`];
+}
+
+function listEvents(booking: Booking, { locale }: Formatter): CalendarEvent[] {
+  const { id, type, title, place, startAt, endAt, startInstant, endInstant } = booking;
+  const event = {
+    uid: id,
+    summary: title,
+    place,
+    timeProperties: [buildUtcProperty('dtstart', startInstant)],
+  };
+  if (booking.isAllDay) {
+    const timeProperties: CalendarProperty[] = [
+      ['dtstart', {}, 'date', getLocalDate(startAt)],
+      ['dtend', {}, 'date', addDays(getLocalDate(endAt ?? startAt), 1)],
+    ];
+    return [{ ...event, timeProperties }];
+  }
+  if (endInstant === null) return [event];
+
+  const { category } = BOOKING_TYPE_DEFINITIONS[type];
+  if (category !== 'stay' && category !== 'rental') {
+    return [{ ...event, timeProperties: [...event.timeProperties, buildUtcProperty('dtend', endInstant)] }];
+  }
+  // One event from check-in to check-out would cover every day of the calendar in between.
+  const t = getTranslate(locale.language);
+  return [
+    { ...event, summary: `${t(`bookingTypes.${type}.start`)}: ${title}` },
+    {
+      uid: `${id}-end`,
+      summary: `${t(`bookingTypes.${type}.end`)}: ${title}`,
+      place: booking.toPlace ?? place,
+      timeProperties: [buildUtcProperty('dtstart', endInstant)],
+    },
+  ];
+}
+
+function buildEventComponents(booking: Booking, formatter: Formatter, now: number) {
+  const factLines = listBookingFacts(booking, formatter).map(({ label, value }) => `${label}: ${value}`);
+  return listEvents(booking, formatter).map(({ uid, summary, place, timeProperties }) => {
+    const properties = [
+      buildTextProperty('uid', `${uid}@holdall`),
+      buildUtcProperty('dtstamp', now),
+      ...timeProperties,
+      buildTextProperty('summary', summary),
+      buildTextProperty('description', factLines.join('\n')),
+    ];
+    if (place) properties.push(buildTextProperty('location', formatFullAddress(place)));
+    if (hasCoordinates(place))
+      properties.push(['geo', {}, 'float', [place.lat.toFixed(6), place.lon.toFixed(6)]]);
+    return ['vevent', properties, []];
+  });
+}
+
+/** Writes a temporary `.ics` file. Times are in UTC, and each description repeats them as on the ticket. */
+export async function exportCalendar(
+  { fileStore, clock }: Pick<Services, 'fileStore' | 'clock'>,
+  { trip, bookings }: TripWithBookings,
+  formatter: Formatter,
+  options: TransferOptions = {},
+): Promise<OutgoingFile> {
+  const reportProgress = createProgressReporter(options);
+  const components = [];
+  for (const booking of bookings) {
+    components.push(...buildEventComponents(booking, formatter, clock.getNow()));
+    await reportProgress();
+  }
+  const properties = [
+    buildTextProperty('version', '2.0'),
+    buildTextProperty('prodid', '-//Holdall//Trip export//EN'),
+    buildTextProperty('name', trip.name),
+  ];
+  const bytes = new TextEncoder().encode(ICAL.stringify(['vcalendar', properties, components]));
+  const file = { fileName: sanitizeFileName(trip.name, 'ics'), mimeType: 'text/calendar' };
+  return createOutgoingFile(fileStore, file, (path) => writeFileBytes(fileStore, path, bytes));
+}

@@ -1,0 +1,52 @@
+import { createFormatter } from '@/i18n/formatter';
+import { buildTripFixture } from '../../../../../dev/seed/trip-fixture';
+import { FULL_TRIP } from '../../../../../test/support/trip-file';
+import { reduceToPlan } from '../plan-only/reduce-to-plan';
+import { renderItinerary } from './render-itinerary';
+
+const formatter = createFormatter({ language: 'en', isMonthFirst: false, uses24HourClock: true });
+
+test('lists every day in date order, with end rows and bookings outside the trip', async () => {
+  const html = await renderItinerary(
+    buildTripFixture({ ...FULL_TRIP, startDate: '2027-06-11', endDate: '2027-06-13' }),
+    formatter,
+  );
+
+  expect([...html.matchAll(/<(?:h2|h3|p class="muted free-day")>(.*?)</g)].map(([, text]) => text)).toEqual([
+    'Outside trip · 10 June 2027',
+    'Singapore → Los Angeles',
+    'Ocean Hotel',
+    'Day 1 · Friday 11 June',
+    'Beach',
+    'Day 2 · Saturday 12 June',
+    'Ocean Hotel',
+    'Day 3 · Sunday 13 June',
+    'Free day',
+  ]);
+});
+
+test('the user’s text never becomes markup', async () => {
+  const text = '</title><img src=x>';
+  const booking = {
+    ...FULL_TRIP.bookings[1],
+    title: text,
+    code: text,
+    notes: text,
+    place: { name: `${text} Inn` },
+  };
+  const html = await renderItinerary(
+    buildTripFixture({ ...FULL_TRIP, name: text, destination: text, bookings: [booking] }),
+    formatter,
+  );
+
+  expect(html).not.toContain('<img');
+  expect(html).toContain('<h1>&lt;/title&gt;&lt;img src=x&gt;</h1>');
+});
+
+test('"Plan only" prints no QR code, code, name or note', async () => {
+  const { trip, bookings } = buildTripFixture(FULL_TRIP);
+  const privateContent = /<svg|X7K2QP|Lindqvist|Passport/;
+
+  expect(await renderItinerary({ trip, bookings }, formatter)).toMatch(privateContent);
+  expect(await renderItinerary(reduceToPlan({ trip, bookings }), formatter)).not.toMatch(privateContent);
+});

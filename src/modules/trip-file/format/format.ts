@@ -1,0 +1,52 @@
+// The names and limits that docs/file-format.md specifies.
+import type { Attachment } from '../../attachments/attachment';
+import type { Booking } from '../../bookings/booking';
+import type { BookingToInsert } from '../../bookings/booking-writes';
+import type { Trip } from '../../trips/trip';
+import { TripFileError } from './trip-file-error';
+
+export const FORMAT_VERSION = 1;
+export const TRIP_FORMAT = 'tripfolder';
+export const BACKUP_FORMAT = 'tripfolder-backup';
+export const TRIP_ENTRY_NAME = 'trip.json';
+export const MANIFEST_ENTRY_NAME = 'holdall-backup.json';
+export const TRIP_FILE_EXTENSION = 'tripfolder';
+export const TRIP_FILE_MIME_TYPE = 'application/zip';
+
+export const LIMITS = {
+  /** One `trip.json`. */
+  documentBytes: 20 * 1024 * 1024,
+  /** All `trip.json` entries of a backup, which are in memory together. */
+  totalDocumentBytes: 100 * 1024 * 1024,
+  /** In one trip. */
+  bookingCount: 10_000,
+  tripCount: 2_000,
+};
+
+export function assertWithinLimit(name: string, value: number, limit: number): void {
+  if (value > limit) throw new TripFileError('overLimit', `${name} ${value} exceeds the limit of ${limit}`);
+}
+
+/** A trip with everything that travels in its file. */
+export interface TripContents {
+  trip: Trip;
+  bookings: BookingToInsert[];
+}
+
+/** A stored trip with its bookings in start order. */
+export interface TripWithBookings extends TripContents {
+  bookings: Booking[];
+}
+
+export function listAttachments({ bookings }: Pick<TripContents, 'bookings'>): Attachment[] {
+  return bookings.flatMap(({ attachments }) => attachments);
+}
+
+export function sumAttachmentBytes(trips: Pick<TripContents, 'bookings'>[]): number {
+  return trips.flatMap(listAttachments).reduce((total, { sizeBytes }) => total + sizeBytes, 0);
+}
+
+/** A place that several bookings share appears once for each. */
+export function listPlaces({ bookings }: Pick<TripContents, 'bookings'>) {
+  return bookings.flatMap(({ place, toPlace }) => [place, toPlace]).filter((place) => place !== null);
+}

@@ -1,0 +1,113 @@
+import { eq } from 'drizzle-orm';
+import { sumBy } from 'es-toolkit/math';
+import type { Transaction } from '@/db/database';
+import { bookingDrafts } from '@/db/schema/booking-drafts';
+import { bookings } from '@/db/schema/bookings';
+import { createId } from '@/lib/id';
+import type { Attachment } from '../../attachments/attachment';
+import { discardStagedFiles, type StorageServices } from '../../attachments/file-lifecycle';
+import type { ImageEncoder } from '../../attachments/stage-picked-file';
+import { insertTripBookings, type BookingToInsert } from '../../bookings/booking-writes';
+import { upsertTrip } from '../../trips/trip-repository';
+import { assignIds, isSafeId } from './assign-ids';
+import { convertToPortableFormat, extractAttachment } from './extract-attachment';
+import { sumAttachmentBytes, type TripContents } from '../format/format';
+import { assertFreeSpace } from '../format/free-space';
+import type { ArchivedTrip } from './read-archive';
+import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
+
+export interface ImportOptions extends TransferOptions {
+  /** Converts HEIC and AVIF pictures. Without it they are stored as they are. */
+  encodeImage?: ImageEncoder;
+}
+
+async function stageTrip(
+  services: StorageServices,
+  source: ArchivedTrip,
+  {
+    ownerId,
+    reportProgress,
+    encodeImage,
+  }: ImportOptions & { ownerId: string; reportProgress: ReportProgress },
+): Promise<TripContents> {
+  const stagedBookings: BookingToInsert[] = [];
+  for (const booking of source.bookings) {
+    const attachments: Attachment[] = [];
+    for (const attachment of booking.attachments) {
+      const entry = source.getAttachmentEntry(attachment);
+      const staged = await extractAttachment(services, ownerId, { attachment, entry }, reportProgress);
+      attachments.push(
+        encodeImage ? await convertToPortableFormat(services, ownerId, staged, encodeImage) : staged,
+      );
+    }
+    stagedBookings.push({ ...booking, attachments });
+  }
+  return { trip: source.trip, bookings: stagedBookings };
+}
+
+/** A trip that is already stored keeps its row, and with it the offline map, which cannot be fetched again abroad. */
+async function writeTrip(
+  transaction: Transaction,
+  { trip, bookings: list }: TripContents,
+  keepsIds: boolean,
+) {
+  const { orm } = transaction;
+  await orm.delete(bookings).where(eq(bookings.tripId, trip.id));
+  await orm.delete(bookingDrafts).where(eq(bookingDrafts.tripId, trip.id));
+  transaction.recordChange({ kind: 'drafts' });
+  await upsertTrip(transaction, trip.id, trip, Date.parse(trip.updatedAt));
+  await insertTripBookings(transaction, trip.id, await assignIds(orm, list, { tripId: trip.id, keepsIds }));
+}
+
+/** All or nothing: every file is staged and verified first, and one transaction then commits every row. */
+async function storeTrips(
+  services: StorageServices,
+  sources: ArchivedTrip[],
+  { keepsIds, ...options }: ImportOptions & { keepsIds: boolean },
+): Promise<void> {
+  const attachmentBytes = sumAttachmentBytes(sources);
+  await assertFreeSpace(
+    services.fileStore,
+    attachmentBytes + sumBy(sources, ({ documentBytes }) => documentBytes),
+  );
+  const reportProgress = createProgressReporter(options, attachmentBytes);
+  const ownerId = createId();
+  try {
+    const stagedTrips: TripContents[] = [];
+    for (const source of sources) {
+      stagedTrips.push(await stageTrip(services, source, { ...options, ownerId, reportProgress }));
+    }
+    await services.database.write(async (transaction) => {
+      for (const contents of stagedTrips) {
+        await writeTrip(transaction, contents, keepsIds);
+        await reportProgress();
+      }
+    });
+  } finally {
+    // After a commit, only the originals of converted pictures are still staged.
+    await discardStagedFiles(services, ownerId);
+  }
+}
+
+/** Stores an independent copy under new ids, in place of `replacedTripId` when given. Returns the trip's id. */
+export async function importTrip(
+  services: StorageServices,
+  source: ArchivedTrip,
+  { replacedTripId, ...options }: ImportOptions & { replacedTripId?: string } = {},
+): Promise<string> {
+  const trip = { ...source.trip, id: replacedTripId ?? createId() };
+  await storeTrips(services, [{ ...source, trip }], { ...options, keepsIds: false });
+  return trip.id;
+}
+
+/** Stores trips from a backup under their own ids, replacing those that exist. */
+export function restoreTrips(
+  services: StorageServices,
+  sources: ArchivedTrip[],
+  options: ImportOptions = {},
+): Promise<void> {
+  const safeSources = sources.map((source) =>
+    isSafeId(source.trip.id) ? source : { ...source, trip: { ...source.trip, id: createId() } },
+  );
+  return storeTrips(services, safeSources, { ...options, keepsIds: true });
+}

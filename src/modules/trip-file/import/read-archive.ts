@@ -1,0 +1,155 @@
+import { sortBy, uniqBy } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
+import { z } from 'zod';
+import type { Services } from '@/services/services';
+import type { Attachment } from '../../attachments/attachment';
+import { decodeDocument, parseRecord } from '../format/document-fields';
+import {
+  BACKUP_FORMAT,
+  LIMITS,
+  MANIFEST_ENTRY_NAME,
+  TRIP_ENTRY_NAME,
+  assertWithinLimit,
+  listAttachments,
+  type TripContents,
+} from '../format/format';
+import { parseTripDocument } from '../format/parse-trip-document';
+import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
+import { TripFileError, createDamagedError, rethrowZipError } from '../format/trip-file-error';
+import {
+  listZipEntries,
+  normalizeEntryName,
+  readZipEntry,
+  type ByteSource,
+  type ZipEntry,
+} from '@/lib/zip/zip-archive';
+
+const SIGNATURE_SEARCH_LENGTH = 4096;
+/** A zip whose first entries are named as a trip's are, in any order that an archiver may choose. */
+const TRIP_FILE_SIGNATURE = /^PK[^]*(trip\.json|holdall-backup\.json|files[/\\][0-9a-f-]{36}\.)/;
+
+const manifestSchema = z.object({
+  createdAt: z.iso.datetime({ offset: true }).transform(Date.parse),
+  trips: z.array(z.object({ directory: z.string() })),
+});
+
+export interface ArchivedTrip extends TripContents {
+  documentBytes: number;
+  getAttachmentEntry(attachment: Attachment): ZipEntry;
+}
+
+type ArchiveContents =
+  | { kind: 'trip'; trips: [ArchivedTrip] }
+  /** `createdAt` is in epoch milliseconds. */
+  | { kind: 'backup'; trips: ArchivedTrip[]; createdAt: number };
+
+export type TripArchive = ArchiveContents & { close(): Promise<void> };
+
+interface ReadContext {
+  entries: Map<string, ZipEntry>;
+  now: number;
+  reportProgress: ReportProgress;
+}
+
+function getEntry({ entries }: ReadContext, name: string, subject = name): ZipEntry {
+  const entry = entries.get(name);
+  if (!entry) throw createDamagedError(subject, `entry ${name} is missing`);
+  return entry;
+}
+
+async function readDocumentBytes(context: ReadContext, name: string): Promise<Uint8Array> {
+  const entry = getEntry(context, name);
+  assertWithinLimit('documentBytes', entry.uncompressedSize, LIMITS.documentBytes);
+  return readZipEntry(entry, context.reportProgress);
+}
+
+async function readTrip(context: ReadContext, directory: string): Promise<ArchivedTrip> {
+  const bytes = await readDocumentBytes(context, directory + TRIP_ENTRY_NAME);
+  const contents = await parseTripDocument(bytes, context.now, context.reportProgress);
+  const getAttachmentEntry = ({ localPath, fileName }: Attachment) =>
+    getEntry(context, directory + normalizeEntryName(localPath), fileName);
+
+  for (const attachment of listAttachments(contents)) {
+    const { uncompressedSize } = getAttachmentEntry(attachment);
+    if (uncompressedSize !== attachment.sizeBytes) {
+      throw createDamagedError(
+        attachment.fileName,
+        `entry size ${uncompressedSize} is not sizeBytes ${attachment.sizeBytes}`,
+      );
+    }
+  }
+  return { ...contents, documentBytes: bytes.length, getAttachmentEntry };
+}
+
+async function readBackup(context: ReadContext, rootDirectory: string): Promise<ArchiveContents> {
+  const bytes = await readDocumentBytes(context, rootDirectory + MANIFEST_ENTRY_NAME);
+  const manifest = parseRecord(manifestSchema, decodeDocument(bytes, MANIFEST_ENTRY_NAME, BACKUP_FORMAT));
+  assertWithinLimit('tripCount', manifest.trips.length, LIMITS.tripCount);
+  const directories = manifest.trips.map(
+    ({ directory }) => `${rootDirectory}${normalizeEntryName(directory)}/`,
+  );
+  const totalDocumentBytes = sumBy(
+    directories,
+    (directory) => getEntry(context, directory + TRIP_ENTRY_NAME).uncompressedSize,
+  );
+  assertWithinLimit('totalDocumentBytes', totalDocumentBytes, LIMITS.totalDocumentBytes);
+
+  const trips: ArchivedTrip[] = [];
+  for (const directory of directories) trips.push(await readTrip(context, directory));
+  if (uniqBy(trips, ({ trip }) => trip.id).length < trips.length) {
+    throw createDamagedError(MANIFEST_ENTRY_NAME, 'trip ids are not unique');
+  }
+  return { kind: 'backup', trips, createdAt: manifest.createdAt };
+}
+
+/** Returns the directories that hold `baseName`, shallowest first, each empty or with a trailing slash. */
+function findDirectories({ entries }: ReadContext, baseName: string): string[] {
+  const names = [...entries.keys()].filter((name) => `/${name}`.endsWith(`/${baseName}`));
+  const directories = names.map((name) => ({
+    path: name.slice(0, -baseName.length),
+    depth: name.split('/').length,
+  }));
+  return sortBy(directories, ['depth']).map(({ path }) => path);
+}
+
+async function readContents(context: ReadContext): Promise<ArchiveContents> {
+  const [backupDirectory] = findDirectories(context, MANIFEST_ENTRY_NAME);
+  if (backupDirectory !== undefined) return readBackup(context, backupDirectory);
+
+  const [tripDirectory, ...otherDirectories] = findDirectories(context, TRIP_ENTRY_NAME);
+  if (tripDirectory === undefined) throw new TripFileError('notTrip', `no entry is named ${TRIP_ENTRY_NAME}`);
+  const trip = await readTrip(context, tripDirectory);
+  // Importing one of several trips side by side would lose the others without a word.
+  if (otherDirectories.some((directory) => !directory.startsWith(tripDirectory))) {
+    throw createDamagedError(MANIFEST_ENTRY_NAME, 'the archive has several trips and no manifest');
+  }
+  return { kind: 'trip', trips: [trip] };
+}
+
+/** An interrupted download loses the zip's directory, which is at the end, and still starts as a trip file does. */
+async function diagnoseUnreadableFile(source: ByteSource): Promise<TripFileError> {
+  const header = String.fromCharCode(...(await source.read(0, SIGNATURE_SEARCH_LENGTH)));
+  const reason = TRIP_FILE_SIGNATURE.test(header) ? 'damaged' : 'notTrip';
+  return new TripFileError(reason, 'the zip central directory is unreadable');
+}
+
+/**
+ * Opens a trip file or a backup, judged by content alone, and validates everything but the attachments' bytes.
+ * Nothing is extracted. The caller closes the result.
+ */
+export async function openTripArchive(
+  { fileStore, clock }: Pick<Services, 'fileStore' | 'clock'>,
+  path: string,
+  options: TransferOptions = {},
+): Promise<TripArchive> {
+  const reportProgress = createProgressReporter(options);
+  const handle = await fileStore.openForReading(path);
+  try {
+    const entries = await listZipEntries(handle, reportProgress);
+    if (!entries) throw await diagnoseUnreadableFile(handle);
+    return { ...(await readContents({ entries, now: clock.getNow(), reportProgress })), close: handle.close };
+  } catch (error) {
+    await handle.close();
+    rethrowZipError(error);
+  }
+}

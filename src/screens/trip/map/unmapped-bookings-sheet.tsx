@@ -1,0 +1,125 @@
+import { router } from 'expo-router';
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { Button } from '@/components/button';
+import { ListRow } from '@/components/list-row';
+import { chooseAction } from '@/components/overlay/dialog';
+import { Sheet } from '@/components/overlay/sheet';
+import { Pill } from '@/components/pill';
+import { useFeedback } from '@/components/overlay/use-feedback';
+import { useFormatter } from '@/i18n/locale-provider';
+import type { Coordinates } from '@/lib/geo';
+import { getLocalDate } from '@/lib/offset-date-time';
+import { routes } from '@/lib/routes';
+import { joinTextParts } from '@/lib/text';
+import type { Booking } from '@/modules/bookings/booking';
+import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
+import { findBasePoint } from '@/modules/map/view/initial-focus';
+import type { PinSelection, UnmappedBooking } from '@/modules/map/view/pins';
+import { pickMapPoint, pickPlace } from '@/modules/places/pickers';
+import { hasCoordinates, type Place } from '@/modules/places/place';
+import { updatePlaceCoordinates } from '@/modules/places/place-repository';
+import type { Trip } from '@/modules/trips/trip';
+import { useServices } from '@/services/services-context';
+
+const PAGE_SIZE = 25;
+
+interface UnmappedBookingsSheetProps {
+  trip: Trip;
+  bookings: Booking[];
+  entries: UnmappedBooking[];
+  isOpen: boolean;
+  onClose(): void;
+  onPointSet(selection: PinSelection, point: Coordinates): void;
+}
+
+/** Lists the bookings that have no pin, and lets the user give each a point. */
+export function UnmappedBookingsSheet({
+  trip,
+  bookings,
+  entries,
+  isOpen,
+  onClose,
+  onPointSet,
+}: UnmappedBookingsSheetProps) {
+  const { t } = useTranslation();
+  const { formatDate } = useFormatter();
+  const { database } = useServices();
+  const { runAction } = useFeedback();
+  const [rowLimit, setRowLimit] = useState(PAGE_SIZE);
+
+  async function pickPoint(booking: Booking, place: Place): Promise<Coordinates | null> {
+    const title = place.name;
+    const method = await chooseAction({
+      title,
+      actions: [
+        { label: t('map.unmapped.chooseOnMap'), value: 'map' },
+        { label: t('map.unmapped.search'), value: 'search', variant: 'tonal' },
+      ],
+    });
+    if (!method) return null;
+    const near = findBasePoint(trip, bookings, {
+      today: getLocalDate(booking.startAt),
+      instant: booking.startInstant,
+    });
+    if (method === 'map') return pickMapPoint({ title, center: near });
+    const picked = await pickPlace({
+      title,
+      current: place,
+      near,
+      tripId: trip.id,
+      requiresCoordinates: true,
+    });
+    return picked && hasCoordinates(picked.place) ? picked.place : null;
+  }
+
+  async function setPoint({ booking, place }: UnmappedBooking) {
+    // A second tap can land while the sheet animates out.
+    if (!isOpen) return;
+    onClose();
+    if (!place) return router.navigate(routes.editBooking(booking));
+    const point = await pickPoint(booking, place);
+    if (!point) return;
+    await database.write((transaction) => updatePlaceCoordinates(transaction, place.id, point));
+    onPointSet({ placeId: place.id, bookingId: booking.id }, point);
+  }
+
+  return (
+    <Sheet
+      isOpen={isOpen}
+      onClose={onClose}
+      title={t('map.unmapped.title')}
+      subtitle={t('map.unmapped.subtitle')}
+    >
+      <View>
+        {entries.slice(0, rowLimit).map((entry) => (
+          <ListRow
+            key={`${entry.booking.id}/${entry.place?.id}`}
+            title={entry.booking.title}
+            subtitle={joinTextParts(
+              formatDate(getLocalDate(entry.booking.startAt), 'short'),
+              entry.place?.name !== entry.booking.title && entry.place?.name,
+            )}
+            leading={<BookingTypeTile type={entry.booking.type} />}
+            trailing={
+              <Pill
+                label={t(entry.place ? 'map.unmapped.setPoint' : 'map.unmapped.addPlace')}
+                className="max-w-[40%]"
+              />
+            }
+            onPress={() => runAction(() => setPoint(entry))}
+          />
+        ))}
+      </View>
+      {entries.length > rowLimit && (
+        <Button
+          variant="secondary"
+          size="medium"
+          label={t('map.unmapped.showMore')}
+          onPress={() => setRowLimit(rowLimit + PAGE_SIZE)}
+        />
+      )}
+    </Sheet>
+  );
+}

@@ -1,0 +1,94 @@
+import { once } from 'es-toolkit/function';
+import { useLocalSearchParams, useNavigation } from 'expo-router';
+import { useCallback, useEffect, useMemo, useState } from 'react';
+import { computeBounds, type Coordinates } from '@/lib/geo';
+import type { PlainDate } from '@/lib/plain-date';
+import { STREET_ZOOM, type MapFocus } from '@/modules/map/view/camera';
+import { findInitialFocus } from '@/modules/map/view/initial-focus';
+import {
+  buildDayRoute,
+  buildTripPins,
+  resolveSelection,
+  type PinSelection,
+  type Visit,
+} from '@/modules/map/view/pins';
+import { buildDayPlan } from '@/modules/plan/day-plan';
+import { useServices } from '@/services/services-context';
+import type { TripTabProps } from '../components/trip-tab';
+
+const NO_SELECTION: PinSelection = {};
+
+/** Returns the selection in the route's parameters, and clears them so that an equal request is seen too. */
+function useRequestedSelection(): PinSelection | null {
+  const { placeId, bookingId } = useLocalSearchParams<{ placeId?: string; bookingId?: string }>();
+  const navigation = useNavigation<{ setParams(parameters: PinSelection): void }>();
+  const request = useMemo(() => (placeId || bookingId ? { placeId, bookingId } : null), [placeId, bookingId]);
+  useEffect(() => {
+    if (request) navigation.setParams({ placeId: undefined, bookingId: undefined });
+  }, [request, navigation]);
+  return request;
+}
+
+/** Holds the Map tab's day filter, selected pin and camera focus. */
+export function useMapState({ trip, bookings, today }: TripTabProps) {
+  const { clock } = useServices();
+  const findBaseFocus = useCallback(
+    () => findInitialFocus(trip, bookings, { today, instant: clock.getNow() }),
+    [trip, bookings, today, clock],
+  );
+  const [focus, setFocus] = useState<MapFocus>(findBaseFocus);
+  const [filterDate, setFilterDate] = useState<PlainDate | null>(null);
+  const [selectedIds, setSelectedIds] = useState(NO_SELECTION);
+
+  const tripPins = buildTripPins(bookings);
+  const findDay = useMemo(() => {
+    const getDays = once(() => buildDayPlan(trip, bookings).days);
+    return (date: PlainDate | null) => (date ? getDays().find((day) => day.date === date) : undefined);
+  }, [trip, bookings]);
+  const day = findDay(filterDate);
+  const route = useMemo(() => day && buildDayRoute(day), [day]);
+  const pins = route?.pins ?? tripPins;
+  const selection = useMemo(() => resolveSelection(pins, selectedIds), [pins, selectedIds]);
+
+  function showPlace(ids: PinSelection, center: Coordinates) {
+    setFilterDate(null);
+    setSelectedIds(ids);
+    setFocus({ center, zoom: STREET_ZOOM });
+  }
+
+  const request = useRequestedSelection();
+  const hasPins = tripPins.length > 0;
+  const [handled, setHandled] = useState({ request: null as PinSelection | null, hasPins });
+  if (handled.request !== request || handled.hasPins !== hasPins) {
+    setHandled({ request, hasPins });
+    const requestedPin = request && resolveSelection(tripPins, request)?.pin;
+    if (requestedPin) showPlace(request, requestedPin);
+    else if (hasPins && !handled.hasPins) setFocus(findBaseFocus());
+  }
+
+  return {
+    pins,
+    stops: route?.stops,
+    filterDate: day?.date ?? null,
+    selection,
+    focus,
+    setFocus,
+    showPlace,
+    clearSelection: () => setSelectedIds(NO_SELECTION),
+    selectVisit: useCallback(({ place, booking }: Visit) => {
+      setSelectedIds({ placeId: place.id, bookingId: booking.id });
+      setFocus({ center: place });
+    }, []),
+    selectDate: useCallback(
+      (date: PlainDate | null) => {
+        setFilterDate(date);
+        setSelectedIds(NO_SELECTION);
+        const selectedDay = findDay(date);
+        if (!selectedDay) return setFocus(findBaseFocus());
+        const dayPins = buildDayRoute(selectedDay).pins;
+        if (dayPins.length > 0) setFocus({ bounds: computeBounds(dayPins) });
+      },
+      [findDay, findBaseFocus],
+    ),
+  };
+}

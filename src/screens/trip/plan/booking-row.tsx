@@ -1,0 +1,114 @@
+import { clsx } from 'clsx';
+import { memo } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { Card } from '@/components/card';
+import { Icon } from '@/components/icon';
+import { IconButton } from '@/components/icon-button';
+import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
+import { SwipeRow } from '@/components/swipe-row';
+import { Text } from '@/components/text';
+import { Touchable } from '@/components/touchable';
+import { useFormatter } from '@/i18n/locale-provider';
+import { getLocalTime } from '@/lib/offset-date-time';
+import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
+import { getTicketRoute } from '@/modules/bookings/presentation/ticket-route';
+import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
+import { describeEndTime, describeRowDetails, describeTimePrefix } from '@/modules/plan/describe-plan-row';
+import { getRowKey, type PlanRow } from '@/modules/plan/plan-rows';
+import { TimeColumn, TimeText } from './time-column';
+
+function RowTime({ row }: { row: PlanRow }) {
+  const { t } = useTranslation();
+  const formatter = useFormatter();
+  if (row.booking.isAllDay) return <TimeText variant="caption">{t('bookingTypes.anyTime')}</TimeText>;
+  const prefix = describeTimePrefix(t, row);
+  const endTime = describeEndTime(formatter, row);
+  return (
+    <>
+      {prefix !== null && <TimeText variant="caption">{prefix}</TimeText>}
+      <TimeText variant="bodyStrong">{formatter.formatTime(getLocalTime(row.dateTime))}</TimeText>
+      {endTime !== null && <TimeText variant="secondary">{endTime}</TimeText>}
+    </>
+  );
+}
+
+/** The row's fields are separate props, so that `memo` holds when the plan is rebuilt. */
+interface BookingRowProps extends PlanRow {
+  overlappingTitle: string | undefined;
+  isOutsideTrip: boolean;
+}
+
+export const BookingRow = memo(function BookingRow({
+  overlappingTitle,
+  isOutsideTrip,
+  ...row
+}: BookingRowProps) {
+  const { t } = useTranslation();
+  const formatter = useFormatter();
+  const isNarrow = useIsNarrowScreen();
+  const { openBooking, editBooking, deleteBooking, openTicket } = useBookingActions();
+  const { booking } = row;
+  const details = describeRowDetails(t, formatter, row);
+  const hasTicket = getTicketRoute(booking) !== null;
+
+  return (
+    <View className="pb-2.5">
+      <SwipeRow
+        itemKey={getRowKey(row)}
+        onPress={() => openBooking(booking)}
+        onEdit={() => editBooking(booking)}
+        onDelete={() => deleteBooking(booking)}
+      >
+        {(pressProps, isOpen) => (
+          <View className="justify-center">
+            <Touchable testID="plan-row" className="flex-row items-center" {...pressProps}>
+              <TimeColumn>
+                <RowTime row={row} />
+              </TimeColumn>
+              <Card
+                className={clsx(
+                  'flex-1 flex-row items-center py-2.5',
+                  isNarrow ? 'gap-2 pl-2' : 'gap-3 pl-3',
+                  hasTicket ? 'pr-11' : 'pr-3',
+                )}
+              >
+                <BookingTypeTile type={booking.type} size={isNarrow ? 28 : 40} />
+                <View className="flex-1">
+                  {isOutsideTrip && (
+                    <Text variant="overline">{formatter.formatDate(row.date, 'shortWithYear')}</Text>
+                  )}
+                  <Text variant="cardTitle" numberOfLines={3}>
+                    {booking.title}
+                  </Text>
+                  {details !== '' && (
+                    <Text variant="secondary" numberOfLines={isNarrow ? 3 : 2}>
+                      {details}
+                    </Text>
+                  )}
+                  {overlappingTitle !== undefined && (
+                    <View className="flex-row items-center gap-1 pt-0.5">
+                      <Icon name="alert-circle-outline" color="warning" size={14} />
+                      <Text variant="caption" color="warning" numberOfLines={2} className="flex-1">
+                        {t('plan.overlap', { title: overlappingTitle })}
+                      </Text>
+                    </View>
+                  )}
+                </View>
+              </Card>
+            </Touchable>
+            {hasTicket && (
+              <IconButton
+                variant="muted"
+                icon="qr-code-outline"
+                label={t('trips.showTicket', { title: booking.title })}
+                onPress={() => !isOpen && openTicket(booking)}
+                className="absolute right-0.5"
+              />
+            )}
+          </View>
+        )}
+      </SwipeRow>
+    </View>
+  );
+});

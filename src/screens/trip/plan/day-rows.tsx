@@ -1,0 +1,130 @@
+import { router } from 'expo-router';
+import { memo } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { Icon } from '@/components/icon';
+import { IconButton } from '@/components/icon-button';
+import { Pill } from '@/components/pill';
+import { Text } from '@/components/text';
+import { Touchable } from '@/components/touchable';
+import { useFormatter } from '@/i18n/locale-provider';
+import { getLocalTime } from '@/lib/offset-date-time';
+import type { PlainDate } from '@/lib/plain-date';
+import { routes } from '@/lib/routes';
+import type { Booking } from '@/modules/bookings/booking';
+import type { PlanNight } from '@/modules/plan/plan-nights';
+import { getTravellerDateTime } from '@/modules/plan/trip-today';
+import { useNow } from '@/services/hooks/use-now';
+import { TimeColumn, TimeText } from './time-column';
+
+interface DayHeadingProps {
+  date: PlainDate;
+  dayNumber: number;
+  isToday: boolean;
+  onAddBooking(date: PlainDate): void;
+}
+
+export const DayHeading = memo(function DayHeading({
+  date,
+  dayNumber,
+  isToday,
+  onAddBooking,
+}: DayHeadingProps) {
+  const { t } = useTranslation();
+  const { formatDate } = useFormatter();
+  return (
+    <View testID={isToday ? 'today-heading' : undefined} className="flex-row items-center">
+      <View className="flex-1 flex-row flex-wrap items-center gap-x-2 py-1">
+        <Text
+          role="heading"
+          variant="cardTitle"
+          color={isToday ? 'primary' : 'foreground'}
+          className="shrink"
+        >
+          {t('plan.dayHeading', { dayNumber, date: formatDate(date, 'weekdayLong') })}
+        </Text>
+        {isToday && <Pill variant="primary" label={t('common.today')} />}
+      </View>
+      <IconButton
+        variant="plain"
+        icon="add-circle-outline"
+        label={t('plan.addToDay', { dayNumber })}
+        onPress={() => onAddBooking(date)}
+        className="mr-0.5"
+      />
+    </View>
+  );
+});
+
+export function OutsideHeading() {
+  const { t } = useTranslation();
+  return (
+    <Text role="heading" variant="cardTitle" className="py-3">
+      {t('plan.outsideTrip')}
+    </Text>
+  );
+}
+
+export function FreeDayRow() {
+  const { t } = useTranslation();
+  return (
+    <View className="flex-row pb-2.5">
+      <TimeColumn />
+      <View className="flex-1 flex-row items-center gap-2 rounded-card border border-dashed border-muted-foreground/30 px-3.5 py-3">
+        <Icon name="sunny-outline" color="mutedForeground" />
+        <Text color="mutedForeground" className="flex-1">
+          {t('plan.freeDay')}
+        </Text>
+      </View>
+    </View>
+  );
+}
+
+/** Between check-in and check-out this is the plan's only link to the hotel and its address. */
+export function NightRow({ night }: { night: PlanNight }) {
+  const { t } = useTranslation();
+  const booking = night.kind === 'missing' ? null : night.booking;
+  const content = (
+    <>
+      <Icon name={booking ? 'moon' : 'alert-circle-outline'} color={booking?.type ?? 'warning'} size={14} />
+      <Text variant="secondary" color={booking ? undefined : 'warning'} numberOfLines={2} className="shrink">
+        {t(`plan.night.${night.kind}`, { title: booking?.title })}
+      </Text>
+    </>
+  );
+  // The touch target includes the gap below the previous row.
+  const className = '-mt-2.5 min-h-11 flex-1 flex-row items-center gap-1.5 pt-1';
+  return (
+    <View className="flex-row">
+      <TimeColumn />
+      {booking ? (
+        <Touchable className={className} onPress={() => router.navigate(routes.booking(booking))}>
+          {content}
+          <Icon name="chevron-forward" color="mutedForeground" size={14} />
+        </Touchable>
+      ) : (
+        <View className={className}>{content}</View>
+      )}
+    </View>
+  );
+}
+
+export function CurrentTimeLine({ bookings }: { bookings: Booking[] }) {
+  const { t } = useTranslation();
+  const time = useFormatter().formatTime(getLocalTime(getTravellerDateTime(bookings, useNow())));
+  return (
+    <View
+      accessible
+      role="img"
+      aria-label={t('plan.currentTime', { time })}
+      className="flex-row items-center pb-2.5"
+    >
+      <TimeColumn>
+        <TimeText variant="captionStrong" color="primary">
+          {time}
+        </TimeText>
+      </TimeColumn>
+      <View className="h-0.5 flex-1 rounded-full bg-primary" />
+    </View>
+  );
+}

@@ -1,0 +1,140 @@
+import { FlashList } from '@shopify/flash-list';
+import { useCallback, useMemo } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { Banner } from '@/components/banner';
+import { Button } from '@/components/button';
+import { FAB_CLEARANCE, Fab } from '@/components/fab';
+import { ContentColumn } from '@/components/layout/content-column';
+import { buildDayPlan, type DayPlan } from '@/modules/plan/day-plan';
+import { ReminderPermissionBanner } from '@/modules/reminders/components/reminder-permission-banner';
+import { isDateInTrip } from '@/modules/trips/trip';
+import { useNow } from '@/services/hooks/use-now';
+import { SHADOWS } from '@/theme/tokens';
+import { SCREEN_LIST_PROPS } from '../../list-props';
+import { ReadinessCard } from '../../readiness/readiness-card';
+import { DayChips } from '../components/day-chips';
+import type { TripTabProps } from '../components/trip-tab';
+import { BookingRow } from './booking-row';
+import { CurrentTimeLine, DayHeading, FreeDayRow, NightRow, OutsideHeading } from './day-rows';
+import { PinnedCard } from './pinned-card';
+import { buildPlanList, countRowsBefore, getItemKey, type PlanListItem } from './plan-list-items';
+import { usePlanScroll } from './use-plan-scroll';
+
+interface PlanItemProps extends TripTabProps {
+  item: PlanListItem;
+  plan: DayPlan;
+}
+
+function PlanItem({ item, plan, trip, bookings, today, onAddBooking }: PlanItemProps) {
+  switch (item.kind) {
+    case 'day-heading':
+      return (
+        <>
+          {/* During the trip the list opens here, below its header. */}
+          {item.date === today && <ReminderPermissionBanner trip={trip} className="mt-2" />}
+          <DayHeading
+            date={item.date}
+            dayNumber={item.dayNumber}
+            isToday={item.date === today}
+            onAddBooking={onAddBooking}
+          />
+        </>
+      );
+    case 'outside-heading':
+      return <OutsideHeading />;
+    case 'free-day':
+      return <FreeDayRow />;
+    case 'night':
+      return <NightRow night={item.night} />;
+    case 'current-time':
+      return <CurrentTimeLine bookings={bookings} />;
+    case 'fab-clearance':
+      return <View style={{ height: FAB_CLEARANCE }} />;
+    default:
+      return (
+        <BookingRow
+          {...item}
+          overlappingTitle={item.kind === 'start' ? plan.overlaps.get(item.booking)?.title : undefined}
+          isOutsideTrip={!isDateInTrip(trip, item.date)}
+        />
+      );
+  }
+}
+
+export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
+  const { t } = useTranslation();
+  const { instant } = useNow();
+  const plan = useMemo(() => buildDayPlan(trip, bookings), [trip, bookings]);
+  const todayIndex = plan.days.findIndex(({ date }) => date === today);
+  const currentDay = plan.days[todayIndex];
+  const pastRowCount = currentDay ? countRowsBefore(currentDay, instant) : 0;
+  const list = useMemo(() => buildPlanList(plan, today, pastRowCount), [plan, today, pastRowCount]);
+  const { listKey, listProps, selectedIndex, selectSection } = usePlanScroll(list, bookings, todayIndex);
+
+  const renderItem = useCallback(
+    ({ item }: { item: PlanListItem }) => (
+      <ContentColumn className="px-4">
+        <PlanItem {...{ item, plan, trip, bookings, today, onAddBooking }} />
+      </ContentColumn>
+    ),
+    [plan, trip, bookings, today, onAddBooking],
+  );
+
+  const header = useMemo(
+    () => (
+      <ContentColumn className="px-4">
+        {todayIndex === -1 && <ReminderPermissionBanner trip={trip} className="mt-2" />}
+        <ReadinessCard trip={trip} bookings={bookings} className="mt-2" />
+        {bookings.length === 0 && (
+          <Banner
+            icon="ticket"
+            message={t('bookings.empty.message')}
+            action={{ label: t('bookings.empty.action'), onPress: () => onAddBooking() }}
+            className="mt-2"
+          />
+        )}
+      </ContentColumn>
+    ),
+    [t, trip, bookings, todayIndex, onAddBooking],
+  );
+
+  return (
+    <View className="flex-1 pt-3">
+      <PinnedCard trip={trip} bookings={bookings} today={today} />
+      <ContentColumn role="radiogroup" aria-label={t('plan.days')}>
+        <DayChips
+          dates={list.sections.map(({ day }) => day?.date ?? null)}
+          selectedIndex={selectedIndex}
+          todayIndex={todayIndex}
+          // The previous day stays in view to the left of the selected one.
+          targetIndex={Math.max(0, selectedIndex - 1)}
+          contentClassName="px-3"
+          onSelect={selectSection}
+        />
+      </ContentColumn>
+      <FlashList
+        key={listKey}
+        {...SCREEN_LIST_PROPS}
+        {...listProps}
+        testID="plan-list"
+        data={list.items}
+        renderItem={renderItem}
+        keyExtractor={getItemKey}
+        ListHeaderComponent={header}
+      />
+      {todayIndex >= 0 && Math.abs(selectedIndex - todayIndex) > 1 && (
+        <Button
+          variant="tonal"
+          size="pill"
+          icon={selectedIndex > todayIndex ? 'arrow-up' : 'arrow-down'}
+          label={t('common.today')}
+          onPress={() => selectSection(todayIndex)}
+          className="absolute bottom-[23px] self-center border border-primary"
+          style={SHADOWS.floating}
+        />
+      )}
+      <Fab label={t('trips.addBooking')} onPress={() => onAddBooking()} />
+    </View>
+  );
+}
