@@ -17,16 +17,33 @@ export interface ExtractionContext {
 
 /** Where and when a booking starts or ends. `date` and `time` are local, as printed on the ticket. */
 export interface ExtractedEndpoint {
+  /** Has the printed `address`. With no printed name, the address is also its `name`. */
   place?: PlaceInput;
   date?: PlainDate;
   time?: PlainTime;
   timeZone?: string;
 }
 
+/** A traveller or guest. `name` is in full, as printed, without a title such as "Mr". */
+export interface ExtractedPassenger extends Passenger {
+  ticketNumber?: string;
+  coach?: string;
+}
+
+export interface ExtractedPrice {
+  /** The number as printed, with its separators: `1 234,50`. */
+  amountText: string;
+  /** An ISO 4217 code. Absent when the printed symbol stands for several currencies, as `kr` does. */
+  currency?: string;
+  /** Absent when the ticket does not say. */
+  isPaid?: boolean;
+}
+
 /** What a ticket says about one booking or leg. Whatever is uncertain is absent. */
 export interface ExtractedBooking {
   type?: BookingType;
   title?: string;
+  /** For a flight, the airline's name. */
   company?: string;
   code?: string;
   notes?: string;
@@ -34,6 +51,18 @@ export interface ExtractedBooking {
   start: ExtractedEndpoint;
   end: ExtractedEndpoint;
   typeSpecificFields: TypeSpecificFields;
-  passengers: Passenger[];
+  passengers: ExtractedPassenger[];
   barcodes: Barcode[];
+  /** Local to the place of departure. */
+  boardingTime?: PlainTime;
+  /** What a booking site asks for together with `code`. */
+  pin?: string;
+  /** "Getting in": the printed lines that give door codes and Wi-Fi, separated by `\n`. */
+  accessDetails?: string;
+  /** The end of free cancellation, local to the booking's place. */
+  cancellationDeadline?: { date: PlainDate; time?: PlainTime };
+  /** The total. One fare for several legs is on the first leg only. */
+  price?: ExtractedPrice;
+  /** The ticket mentions this booking, but its date, time or a place could not be read with confidence. */
+  needsDetails?: boolean;
 }

@@ -1,3 +1,4 @@
+import { groupBy, sortBy } from 'es-toolkit/array';
 import { omit, pickBy } from 'es-toolkit/object';
 import type { Language } from '@/i18n/locale';
 import type { ExtractedBooking, ExtractionContext } from '../extracted-booking';
@@ -5,6 +6,7 @@ import { hasPromotion, isVoidBookingNotice } from './document-kind';
 import { extractReservation } from './extract-reservations';
 import { extractLegs } from './legs/extract-legs';
 import { splitSections, type Section } from './sections';
+import type { TextDocument } from './text-document';
 import { isUnknownLanguage } from './tokens/language';
 import { tokenizeText } from './tokens/tokenize';
 
@@ -85,4 +87,22 @@ export async function extractFromText(
       end: omitBlanks(booking.end),
       typeSpecificFields: omitBlanks(booking.typeSpecificFields),
     }));
+}
+
+/** Returns one entry for each booking or leg that `document` describes, in document order. */
+export function extractFromDocument(
+  { pages, sentDate }: TextDocument,
+  context: ExtractionContext,
+): Promise<ExtractedBooking[]> {
+  const texts = pages.map((page) => {
+    if (page.kind === 'plain') return page.text;
+    const rows = Object.values(
+      groupBy(sortBy(page.cells, ['top', 'left']), ({ top }) => `y${Math.round(top)}`),
+    );
+    return rows.map((row) => row.map(({ text }) => text).join('\t')).join('\n');
+  });
+  return extractFromText(texts.join('\n\n'), {
+    ...context,
+    referenceDate: sentDate ?? context.referenceDate,
+  });
 }
