@@ -55,13 +55,15 @@ export function buildTripFixture(fixture: TripFixture): TripWithBookings {
     id: fixture.id ?? createId(),
     createdAt,
     updatedAt: createdAt,
+    destinationCities: [],
+    destinationRegions: [],
   };
   const placesByValue = new Map<string, Place>();
 
   function internPlace(input: PlaceInput | null): Place | null {
     if (!input) return null;
     const key = JSON.stringify(input);
-    const place = placesByValue.get(key) ?? { ...input, id: createId() };
+    const place = placesByValue.get(key) ?? { ...input, id: createId(), resolvedCity: null };
     placesByValue.set(key, place);
     return place;
   }

@@ -1,4 +1,5 @@
 import { integer, real, sqliteTable, text } from 'drizzle-orm/sqlite-core';
+import type { City, Region } from '@/lib/city';
 
 export const trips = sqliteTable('trips', {
   id: text('id').primaryKey(),
@@ -13,6 +14,12 @@ export const trips = sqliteTable('trips', {
   remindersEnabled: integer('reminders_enabled', { mode: 'boolean' }).notNull(),
   createdAt: text('created_at').notNull(),
   updatedAt: text('updated_at').notNull(),
+  /** The cities that `destination` names, in its order. Derived, and never exported. */
+  destinationCities: text('destination_cities', { mode: 'json' }).$type<City[]>().notNull().default([]),
+  /** The countries and regions that `destination` names. Derived, and never exported. */
+  destinationRegions: text('destination_regions', { mode: 'json' }).$type<Region[]>().notNull().default([]),
+  /** The values from which both lists were derived. They are derived again when these differ from the row's. */
+  resolutionKey: text('resolution_key'),
 });
 
 /** Creates the `trip_id` column of a table whose rows are deleted with their trip. */

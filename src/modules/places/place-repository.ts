@@ -8,7 +8,7 @@ import { foldSearchText } from '@/lib/text';
 import { placeInputSchema, type Place, type PlaceInput } from './place';
 
 /** The columns of a `Place`. */
-export const PLACE_COLUMNS = omit(getTableColumns(places), ['tripId', 'searchText']);
+export const PLACE_COLUMNS = omit(getTableColumns(places), ['tripId', 'searchText', 'resolutionKey']);
 
 export function buildPlaceRow(tripId: string, place: Place): typeof places.$inferInsert {
   return {
@@ -28,7 +28,7 @@ export async function findOrInsertPlace(orm: Orm, tripId: string, input: PlaceIn
   const existing = candidates.find((place) => fieldNames.every((name) => place[name] === input[name]));
   if (existing) return existing.id;
   const id = createId();
-  await orm.insert(places).values(buildPlaceRow(tripId, { ...input, id }));
+  await orm.insert(places).values(buildPlaceRow(tripId, { ...input, id, resolvedCity: null }));
   return id;
 }
 

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import type { City } from '@/lib/city';
 import type { Coordinates } from '@/lib/geo';
 import {
   createNullableSchema,
@@ -30,12 +31,28 @@ export type PlaceInput = z.output<typeof placeInputSchema>;
 /** Bookings of one trip that name the same place share its row. */
 export interface Place extends PlaceInput {
   id: string;
+  /** The city around the pin, or the one that the text names. Derived after each commit, and never exported. */
+  resolvedCity: City | null;
+}
+
+export interface PlacePosition extends Coordinates {
+  /** A `city` position orders places and frames maps. It must not be shown as a pin or used for directions. */
+  precision: 'pin' | 'city';
 }
 
 export function hasCoordinates<Value extends Pick<PlaceInput, 'lat' | 'lon'>>(
   place: Value | null | undefined,
 ): place is Value & Coordinates {
   return typeof place?.lat === 'number' && typeof place.lon === 'number';
+}
+
+/** Returns the place's pin, else the centre of its city, else null. */
+export function getPlacePosition(
+  place: Pick<Place, 'lat' | 'lon' | 'resolvedCity'> | null | undefined,
+): PlacePosition | null {
+  const city = place?.resolvedCity;
+  if (hasCoordinates(place)) return { lat: place.lat, lon: place.lon, precision: 'pin' };
+  return city ? { lat: city.lat, lon: city.lon, precision: 'city' } : null;
 }
 
 /** Builds a place that the user named. Without `point` it is free text. */

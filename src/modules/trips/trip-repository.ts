@@ -1,14 +1,16 @@
 import { eq, getTableColumns } from 'drizzle-orm';
+import { omit } from 'es-toolkit/object';
 import type { Orm, Transaction } from '@/db/database';
 import { buildJsonObject, selectJsonRows } from '@/db/json-sql';
 import { defineLiveQuery } from '@/db/live-query';
 import { trips } from '@/db/schema/trips';
 import type { Trip, TripInput } from './trip';
 
-const TRIP_JSON = buildJsonObject(getTableColumns(trips));
+const TRIP_COLUMNS = omit(getTableColumns(trips), ['resolutionKey']);
+const TRIP_JSON = buildJsonObject(TRIP_COLUMNS);
 
 export async function selectTrip(orm: Orm, tripId: string): Promise<Trip | null> {
-  return (await orm.select().from(trips).where(eq(trips.id, tripId)).get()) ?? null;
+  return (await orm.select(TRIP_COLUMNS).from(trips).where(eq(trips.id, tripId)).get()) ?? null;
 }
 
 /** Returns all trips, earliest first. */
@@ -33,7 +35,7 @@ export async function upsertTrip(
   input: TripInput,
   now: number,
 ) {
-  const values = { ...input, updatedAt: new Date(now).toISOString() };
+  const values = { ...input, updatedAt: new Date(now).toISOString(), resolutionKey: null };
   await orm
     .insert(trips)
     .values({ createdAt: values.updatedAt, ...values, id: tripId })

@@ -16,7 +16,7 @@ import { BRAND_COVER_COLOR } from '@/theme/tokens';
 
 export const MAX_TRIP_DAY_COUNT = 366;
 
-export type Trip = typeof trips.$inferSelect;
+export type Trip = Omit<typeof trips.$inferSelect, 'resolutionKey'>;
 
 export interface TripDates {
   startDate: PlainDate;

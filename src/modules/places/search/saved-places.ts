@@ -25,7 +25,7 @@ export async function selectSavedPlaces(
   const hasUndeletedBooking = sql`exists (select 1 from ${bookings} where ${bookings.deletedAt} is null
     and (${bookings.placeId} = ${places.id} or ${bookings.toPlaceId} = ${places.id}))`;
   return orm
-    .select(omit(PLACE_COLUMNS, ['id']))
+    .select(omit(PLACE_COLUMNS, ['id', 'resolvedCity']))
     .from(places)
     .where(
       and(

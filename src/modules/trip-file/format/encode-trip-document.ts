@@ -27,7 +27,7 @@ export function encodeTripDocument(contents: TripContents): Uint8Array<ArrayBuff
   return encodeJson({
     format: TRIP_FORMAT,
     version: FORMAT_VERSION,
-    trip,
+    trip: { ...trip, destinationCities: undefined, destinationRegions: undefined },
     bookings: bookings.map(({ place, toPlace, attachments: _attachments, ...booking }) => ({
       ...booking,
       placeId: place?.id ?? null,
@@ -35,7 +35,11 @@ export function encodeTripDocument(contents: TripContents): Uint8Array<ArrayBuff
       startInstant: undefined,
       endInstant: undefined,
     })),
-    places: uniqBy(listPlaces(contents), ({ id }) => id).map((place) => ({ ...place, tripId: trip.id })),
+    places: uniqBy(listPlaces(contents), ({ id }) => id).map((place) => ({
+      ...place,
+      tripId: trip.id,
+      resolvedCity: undefined,
+    })),
     attachments: bookings.flatMap((booking) =>
       booking.attachments.map((attachment) => ({
         ...attachment,

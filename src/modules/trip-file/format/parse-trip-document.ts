@@ -41,7 +41,12 @@ function parseTrip(record: JsonRecord, now: number) {
     .transform((value) => new Date(value).toISOString())
     .catch(new Date(now).toISOString());
   const metadataSchema = identitySchema.extend({ createdAt: timestampSchema, updatedAt: timestampSchema });
-  return { ...parseRecord(tripInputSchema, record, 'trip'), ...parseRecord(metadataSchema, record, 'trip') };
+  return {
+    ...parseRecord(tripInputSchema, record, 'trip'),
+    ...parseRecord(metadataSchema, record, 'trip'),
+    destinationCities: [],
+    destinationRegions: [],
+  };
 }
 
 function resolveReference<Value>(valuesById: Map<string, Value>, id: string, location: string): Value {
@@ -98,6 +103,7 @@ export async function parseTripDocument(
   const places = await parseList('places', (record, location, id) => ({
     ...parseRecord(placeInputSchema, record, location),
     id,
+    resolvedCity: null,
   }));
   const bookings = await parseList<BookingToInsert>('bookings', (record, location, id) => ({
     ...parseBooking(record, location, places),

@@ -106,6 +106,7 @@ export function reduceToPlan({ trip, bookings }: TripWithBookings): TripWithBook
         name: maskOwnCodes(maskText(place.name, context), owners, MAX_PLACE_NAME_LENGTH),
         address: place.address && maskText(place.address, context),
         city: place.city && maskText(place.city, context),
+        resolvedCity: null,
       };
     },
     { getCacheKey: ({ id }) => id },
@@ -136,7 +137,14 @@ export function reduceToPlan({ trip, bookings }: TripWithBookings): TripWithBook
   });
   const cities = uniq(planBookings.flatMap(({ place, toPlace }) => [place?.city, toPlace?.city]));
   return {
-    trip: { ...pick(trip, TRIP_FIELD_NAMES), name: maskTitle(trip.name, cities), destination, centerName },
+    trip: {
+      ...pick(trip, TRIP_FIELD_NAMES),
+      destinationCities: [],
+      destinationRegions: [],
+      name: maskTitle(trip.name, cities),
+      destination,
+      centerName,
+    },
     bookings: planBookings,
   };
 }
