@@ -10,6 +10,7 @@ const PREBUNDLED_PACKAGES = ['bwip-js', 'pdfjs-dist', 'zxing-wasm'];
 module.exports = function createMetroConfig(projectRoot) {
   const config = getDefaultConfig(projectRoot);
   config.watchFolders = [repositoryRoot];
+  config.resolver.assetExts.push('bin');
   const { getTransformOptions } = config.transformer;
   // A module is evaluated when an import from it is first used, so launch runs only the code that it needs.
   config.transformer.getTransformOptions = async (...parameters) => {
