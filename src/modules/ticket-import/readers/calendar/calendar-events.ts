@@ -4,7 +4,7 @@ import { getInstant } from '@/lib/offset-date-time';
 import { addDays } from '@/lib/plain-date';
 import { findTimeZoneName, resolveLocalTime } from '@/lib/time-zone';
 import type { ExtractedEndpoint } from '../../extracted-booking';
-import { findValue } from '../../text/tokens/token';
+import { findValue } from '@/lib/find-value';
 import { TicketError, assertTicketLimit } from '../../ticket-error';
 import { UTC, expressInstant, parseIsoDateTime } from '../../localize-booking';
 import { removeWhiteSpace, repairJsonText, repairLines } from './repair-lines';

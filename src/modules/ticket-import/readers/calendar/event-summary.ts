@@ -5,11 +5,7 @@ import { findAirport } from '../../../places/airports/airports';
 import { MAX_PLACE_ADDRESS_LENGTH, type PlaceInput } from '../../../places/place';
 import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
 import { createExtractedBooking } from '../../merge-bookings';
-import { detectBookingType } from '../../text/booking-type';
-import { findBookingCode } from '../../text/fields/booking-code';
-import { splitRoute } from '../../text/legs/route';
-import { filterByKind } from '../../text/tokens/token';
-import { tokenizeText } from '../../text/tokens/tokenize';
+import { readShortText, splitRoute } from '../../text/short-text';
 import { cleanValue } from '../common/decode-text';
 import { createPlace, resolveStop } from '../common/ticket-places';
 import type { CalendarEvent } from './calendar-events';
@@ -64,15 +60,15 @@ function splitSummaryRoute(summary: string): (string | undefined)[] | undefined 
 /** Reads what an event's summary and location say, with the type and code from anywhere in its text. */
 export async function readEventSummary(
   event: CalendarEvent,
-  { referenceDate, language }: ExtractionContext,
+  { language }: ExtractionContext,
 ): Promise<ExtractedBooking> {
   const summary = cleanValue(event.summary.slice(0, MAX_TITLE_LENGTH), MAX_TITLE_LENGTH) ?? '';
-  const summaryTokens = tokenizeText(summary, referenceDate);
-  const tokens = tokenizeText(`${summary}\n\n${event.description}`, referenceDate);
-  const code = findBookingCode(tokens) ?? /(?:^|\s)#([A-Z\d]{5,30})\b/.exec(summary)?.[1];
+  const summaryFacts = readShortText(summary);
+  const textFacts = readShortText(`${summary}\n\n${event.description}`);
+  const code = textFacts.code ?? /(?:^|\s)#([A-Z\d]{5,30})\b/.exec(summary)?.[1];
   const location = readLocation(event);
   const routeNames = splitSummaryRoute(summary);
-  const serviceNumber = filterByKind(summaryTokens, 'serviceNumber')[0]?.value;
+  const serviceNumber = summaryFacts.flightNumber;
   const groundService = findGroundService(summary);
   const airportCodes = compact(AIRPORT_PAIR_PATTERN.exec(summary)?.slice(1) ?? []);
   const airports = compact(
@@ -81,13 +77,13 @@ export async function readEventSummary(
 
   // Directions to a venue mention trains too, and "Intro to Rust" reads as a route.
   const isJourney = EXPLICIT_ROUTE_PATTERN.test(summary) || Boolean(routeNames && code);
-  const textType = detectBookingType(tokens);
+  const textType = textFacts.type;
   // "EC 51" could be a flight number too.
   const isGroundJourney = routeNames && !FLIGHT_WORD_PATTERN.test(`${summary} ${event.description}`);
   const type =
-    (airports.length === 2 && filterByKind(tokens, 'serviceNumber').length > 0 ? 'flight' : undefined) ??
+    (airports.length === 2 && textFacts.flightNumber ? 'flight' : undefined) ??
     (isGroundJourney ? groundService.type : undefined) ??
-    detectBookingType(summaryTokens.filter(({ kind }) => routeNames || kind !== 'serviceNumber')) ??
+    (routeNames || !serviceNumber || FLIGHT_WORD_PATTERN.test(summary) ? summaryFacts.type : undefined) ??
     (isJourney || !isTransport({ type: textType }) ? textType : undefined);
   if (type ? !isTransport({ type }) : !ARROW_PATTERN.test(summary)) {
     return createExtractedBooking({ type, title: summary, code, start: { place: location } });

@@ -10,7 +10,7 @@ import { barcodeSchema, type Barcode } from '../../../barcodes/barcode';
 import { findPlaceTimeZone } from '../../../places/time-zones/find-time-zone-at';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
 import { createExtractedBooking, restrictToType } from '../../merge-bookings';
-import { findValue } from '../../text/tokens/token';
+import { findValue } from '@/lib/find-value';
 import { assertTicketLimit } from '../../ticket-error';
 import { createListSchema, fieldTextSchema, pointSchema, rawTextSchema } from '../common/lenient-schemas';
 import { parseIsoDateTime } from '../../localize-booking';

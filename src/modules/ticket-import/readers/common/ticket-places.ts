@@ -3,7 +3,7 @@ import type { Language } from '@/i18n/locale';
 import type { BookingType } from '@/lib/booking-kinds';
 import { findAirport, identifyAirport } from '../../../places/airports/airports';
 import { placeInputSchema, type PlaceInput } from '../../../places/place';
-import { readAirportCode } from '../../text/legs/leg-places';
+import { readAirportCode } from '../../text/short-text';
 
 /** Returns undefined without a valid name. Coordinates that are incomplete, out of range or 0, 0 are dropped. */
 export function createPlace(fields: Partial<z.input<typeof placeInputSchema>>): PlaceInput | undefined {

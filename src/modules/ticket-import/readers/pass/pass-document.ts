@@ -4,7 +4,7 @@ import JSON5 from 'json5';
 import { z } from 'zod';
 import type { BarcodeSymbology } from '@/lib/booking-kinds';
 import { barcodeSchema, type Barcode } from '../../../barcodes/barcode';
-import { findValue } from '../../text/tokens/token';
+import { findValue } from '@/lib/find-value';
 import { createLenientSchema, createListSchema, pointSchema, rawTextSchema } from '../common/lenient-schemas';
 
 export const PASS_STYLES = ['boardingPass', 'eventTicket', 'generic', 'coupon', 'storeCard'] as const;

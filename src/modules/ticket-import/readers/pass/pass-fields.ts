@@ -1,8 +1,7 @@
 import type { PlainDate } from '@/lib/plain-date';
 import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
 import type { ExtractedEndpoint } from '../../extracted-booking';
-import { findDatesAndTimes } from '../../text/find-dates-and-times';
-import { classifyLabel, type Label } from '../../text/tokens/labels';
+import { classifyLabel, findDatesAndTimes, type Label } from '../../text/short-text';
 import { parseIsoDateTime } from '../../localize-booking';
 import type { PassDocumentField } from './pass-document';
 

@@ -6,7 +6,7 @@ import type { BookingType } from '@/lib/booking-kinds';
 import { findTimeZoneName } from '@/lib/time-zone';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
 import { createExtractedBooking } from '../../merge-bookings';
-import { findValue } from '../../text/tokens/token';
+import { findValue } from '@/lib/find-value';
 import { createListSchema, fieldTextSchema, pointSchema } from '../common/lenient-schemas';
 import { createPlace, resolveAirport } from '../common/ticket-places';
 

@@ -3,7 +3,7 @@ import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../../../b
 import { findPlaceTimeZone } from '../../../places/time-zones/find-time-zone-at';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
 import { getEffectiveType } from '../../merge-bookings';
-import { findValue } from '../../text/tokens/token';
+import { findValue } from '@/lib/find-value';
 import { UTC, parseIsoDateTime } from '../../localize-booking';
 import { filterByRole, readFieldTimes, type DateHints, type FieldRole, type PassField } from './pass-fields';
 import { END_DATE_TAGS, START_DATE_TAGS, findTagText, type SemanticTags } from './pass-semantics';

@@ -2,7 +2,7 @@ import { sumBy } from 'es-toolkit/math';
 import type { ZipEntry } from '@/lib/zip/zip-archive';
 import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
 import { combineTravellers } from '../../merge-bookings';
-import { findValue } from '../../text/tokens/token';
+import { findValue } from '@/lib/find-value';
 import type { Ticket } from '../../ticket';
 import { TicketError, assertTicketLimit } from '../../ticket-error';
 import { BUNDLED_PASS_PATTERN, PASS_DOCUMENT_PATTERN } from '../../ticket-format';

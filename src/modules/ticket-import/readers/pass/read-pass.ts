@@ -5,9 +5,8 @@ import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../../../bookings/booking-types';
 import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
 import { createExtractedBooking, fillGaps, findCounterpart, restrictToType } from '../../merge-bookings';
-import { detectBookingType } from '../../text/booking-type';
 import { extractFromText } from '../../text/extract-from-text';
-import { tokenizeText } from '../../text/tokens/tokenize';
+import { readShortText } from '../../text/short-text';
 import { TicketError } from '../../ticket-error';
 import { cleanValue } from '../common/decode-text';
 import { parseIsoDateTime } from '../../localize-booking';
@@ -75,18 +74,11 @@ function printFields({ description, issuer }: PassContent, fields: PassField[]):
 }
 
 /** Hotels, railways and restaurants use the event style too, but then their fields say so and not only their words. */
-function detectPassType(content: PassContent, { referenceDate }: ExtractionContext): BookingType | undefined {
+function detectPassType(content: PassContent): BookingType | undefined {
   const { styleName, fields, routeNames } = content;
   const hasRole = (...roles: FieldRole[]) => fields.some(({ role }) => role && roles.includes(role));
-  const type = detectBookingType(
-    tokenizeText(
-      printFields(
-        content,
-        fields.filter(({ isOnBack }) => !isOnBack),
-      ),
-      referenceDate,
-    ),
-  );
+  const frontFields = fields.filter(({ isOnBack }) => !isOnBack);
+  const { type } = readShortText(printFields(content, frontFields));
   const isTransport = type && BOOKING_TYPE_DEFINITIONS[type].category === 'transport';
   if (styleName === 'boardingPass') return isTransport || type === 'car_rental' ? type : undefined;
   if (hasRole('checkOut')) return 'hotel';
@@ -142,7 +134,7 @@ export async function readPass(
   const context = { ...baseContext, referenceDate: knownDate ?? baseContext.referenceDate };
   const barcode = readPassBarcode(pass);
   const isFlight = barcode && decodeBoardingPass(barcode.payloadBase64);
-  const type = content.transitType ?? (isFlight ? 'flight' : detectPassType(content, context));
+  const type = content.transitType ?? (isFlight ? 'flight' : detectPassType(content));
   const tags = Object.assign({}, ...fields.map(({ semantics }) => semantics), pass.semantics);
 
   const subject = await readSubject(pass, content, type, context);

@@ -1,4 +1,4 @@
-import { findDatesAndTimes } from './find-dates-and-times';
+import { findDatesAndTimes } from './short-text';
 
 const REFERENCE_DATE = '2027-05-01';
 
