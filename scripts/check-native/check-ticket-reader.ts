@@ -4,6 +4,7 @@ import { readFileSync } from 'node:fs';
 import { pathToFileURL } from 'node:url';
 import { chromium, type Page } from '@playwright/test';
 import { withTimeout } from 'es-toolkit/promise';
+import type { PdfPreview } from '@/modules/attachments/pdf-preview';
 import type { ReaderBridge, ReaderJob, ScannedPage } from '@/modules/barcodes/scanner/reader-protocol';
 import { createTicketPdf } from '../../dev/server/sample-files/ticket-pdf';
 import { CHROMIUM_LAUNCH_OPTIONS } from '../../test/support/chromium';
@@ -62,12 +63,14 @@ export async function checkReaderRuns(assetPaths: string[], platform: string): P
   ]);
   const jobs: ReaderJob[] = [{ kind: 'pdf', sizeBytes: pdf.length }];
   const scannedPages: ScannedPage[] = [];
+  const previews: PdfPreview[] = [];
   const blockedUrls: string[] = [];
   let finishJob: (status: string) => void;
   const status = new Promise((resolve) => (finishJob = resolve));
   const bridge: ReaderBridge = {
     takeJob: async () => jobs.pop() ?? null,
     readChunk: async (offset) => pdf.toString('base64', offset),
+    reportPreview: async (preview) => void previews.push(preview),
     reportPage: async (scannedPage) => void scannedPages.push(scannedPage),
     finishJob: async (result) => finishJob(result),
   };
@@ -86,6 +89,7 @@ export async function checkReaderRuns(assetPaths: string[], platform: string): P
     await browser.close();
   }
   assert.deepEqual(blockedUrls, []);
+  assert.match(atob(previews[0]?.imageBase64 ?? ''), /^\xff\xd8\xff/, 'the preview is not a JPEG');
   assert.deepEqual(scannedPages, [
     { text: 'Билет', barcodes: [{ symbology: 'aztec', payloadBase64: btoa('PASS') }] },
   ]);

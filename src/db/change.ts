@@ -4,6 +4,8 @@ export type Change =
   | { kind: 'trip'; tripId: string }
   /** Bookings with their places, attachments or barcodes. Without `bookingIds`, all of the trip's. */
   | { kind: 'bookings'; tripId: string; bookingIds?: string[] }
+  /** A file was staged, or got its preview. */
+  | { kind: 'file'; localPath: string }
   | { kind: 'map-pack'; tripId: string }
   | { kind: 'reminders' }
   | { kind: 'drafts' }

@@ -2,7 +2,7 @@
 import 'pdfjs-dist/legacy/build/pdf.worker.mjs';
 import { toByteArray } from 'base64-js';
 import { VerbosityLevel, getDocument, type PDFPageProxy } from 'pdfjs-dist/legacy/build/pdf.mjs';
-import type { ReaderBridge, ScanResult, ScannedPage } from '../scanner/reader-protocol';
+import type { ReaderBridge, ReaderJob, ScanResult, ScannedPage } from '../scanner/reader-protocol';
 import {
   MAX_CANVAS_PIXEL_COUNT,
   MAX_IMAGE_PIXEL_COUNT,
@@ -12,6 +12,7 @@ import {
 import { fitScale, withCanvas } from './canvas';
 import { findBarcodes } from './find-barcodes';
 import { layOutText, type TextRun } from './page-text';
+import { isPdfTruncated, previewPdf } from './preview-pdf';
 import { PDFJS_FILES_BASE64 } from './reader-assets.prebundled';
 
 /** 432 dpi. */
@@ -47,12 +48,14 @@ async function readPageBarcodes(page: PDFPageProxy): Promise<ScannedPage['barcod
   }).finally(() => page.cleanup());
 }
 
-/** Reports each page in order. The document is given no URL to load from, and its scripts are never run. */
+/** Reports the preview, then each page in order. The document gets no URL to load from, and its scripts never run. */
 export async function readPdf(
   data: Uint8Array,
-  password: string | undefined,
-  reportPage: ReaderBridge['reportPage'],
+  { password, isPreviewOnly }: ReaderJob,
+  { reportPreview, reportPage }: ReaderBridge,
 ): Promise<ScanResult['status']> {
+  // `getDocument` detaches the buffer of `data`.
+  const isTruncated = isPdfTruncated(data);
   const task = getDocument({
     data,
     password,
@@ -67,6 +70,12 @@ export async function readPdf(
   try {
     const pdf = await task.promise;
     const pageCount = Math.min(pdf.numPages, MAX_SCANNED_PAGE_COUNT);
+    await reportPreview(
+      password
+        ? { condition: 'locked', imageBase64: null }
+        : await previewPdf(pdf, { pageCount, isTruncated }),
+    );
+    if (isPreviewOnly) return 'complete';
     for (let pageNumber = 1; pageNumber <= pageCount; pageNumber += 1) {
       // Damage to one page, or to its text alone, must not hide the rest.
       const page = pdf.getPage(pageNumber);
@@ -76,8 +85,11 @@ export async function readPdf(
     }
     return pageCount < pdf.numPages ? 'truncated' : 'complete';
   } catch (error) {
-    if (error instanceof Error && error.name === 'PasswordException') return 'locked';
-    throw error;
+    const errorName = error instanceof Error && error.name;
+    const isLocked = errorName === 'PasswordException';
+    if (!isLocked && !isTruncated && errorName !== 'InvalidPDFException') throw error;
+    await reportPreview({ condition: isLocked ? 'locked' : 'damaged', imageBase64: null });
+    return isLocked ? 'locked' : 'unreadable';
   } finally {
     await task.destroy();
   }

@@ -17,7 +17,7 @@ async function receiveFile(bridge: ReaderBridge, sizeBytes: number): Promise<Uin
 
 async function runJob(bridge: ReaderBridge, job: ReaderJob): Promise<ScanResult['status']> {
   const bytes = await receiveFile(bridge, job.sizeBytes);
-  if (job.kind === 'pdf') return readPdf(bytes, job.password, bridge.reportPage);
+  if (job.kind === 'pdf') return readPdf(bytes, job, bridge);
   await bridge.reportPage(await readImage(bytes), 1);
   return 'complete';
 }

@@ -10,9 +10,8 @@ const CHUNK_BYTES = 96 * 1024;
 
 export type ScannedFile = Pick<Attachment, 'kind' | 'localPath'>;
 
-export interface ScanOptions {
+export interface ScanOptions extends Pick<ReaderJob, 'password' | 'isPreviewOnly'> {
   signal?: AbortSignal;
-  password?: string;
   onProgress?(scannedPageCount: number, pageCount: number): void;
 }
 
@@ -21,7 +20,7 @@ export interface ScanOutcome extends ScanResult {
   interruption?: 'cancelled' | 'crashed' | 'unavailable';
 }
 
-interface ActiveScan extends Pick<ScanOptions, 'onProgress'> {
+interface ActiveScan extends Pick<ScanOptions, 'onProgress'>, Pick<ScanResult, 'preview'> {
   job: ReaderJob;
   handle: FileReadHandle;
   /** Undefined until the reader takes the job. */
@@ -43,7 +42,8 @@ export function createReaderSession(fileStore: FileStore, onClose: () => void) {
   let notifyReader = () => {};
 
   function finishScan(status: ScanResult['status']) {
-    activeScan?.resolve({ status, pages: activeScan.pages ?? [], interruption: closeReason });
+    const { pages = [], preview } = activeScan ?? {};
+    activeScan?.resolve({ status, pages, preview, interruption: closeReason });
     activeScan = undefined;
   }
 
@@ -73,6 +73,9 @@ export function createReaderSession(fileStore: FileStore, onClose: () => void) {
       return activeScan.job;
     },
     readChunk: async (offset) => fromByteArray(await recordActivity().handle.read(offset, CHUNK_BYTES)),
+    async reportPreview(preview) {
+      recordActivity().preview = preview;
+    },
     async reportPage(page, pageCount) {
       const { pages = [], onProgress } = recordActivity();
       pages.push(page);
@@ -96,7 +99,7 @@ export function createReaderSession(fileStore: FileStore, onClose: () => void) {
   /** Never rejects. */
   async function scan(
     { kind, localPath }: ScannedFile,
-    { password, onProgress }: ScanOptions,
+    { password, isPreviewOnly, onProgress }: ScanOptions,
   ): Promise<ScanOutcome> {
     const handle = await fileStore.openForReading(localPath).catch(() => null);
     const watchdog = startWatchdog();
@@ -104,7 +107,7 @@ export function createReaderSession(fileStore: FileStore, onClose: () => void) {
       if (isClosed) return { status: 'unreadable', pages: [], interruption: closeReason };
       if (!handle || handle.sizeBytes > MAX_ATTACHMENT_BYTES) return { status: 'unreadable', pages: [] };
       return await new Promise((resolve) => {
-        const job = { kind, sizeBytes: handle.sizeBytes, password };
+        const job = { kind, sizeBytes: handle.sizeBytes, password, isPreviewOnly };
         activeScan = { job, handle, onProgress, silentSeconds: 0, resolve };
         notifyReader();
       });
