@@ -4,7 +4,7 @@ import { BUILD_CONFIG, type AppConfig } from '@/services/app-config';
 import { PermissionDeniedError } from '@/services/file-picker';
 import { createNominatimPlaceSearch } from '@/services/http/nominatim-place-search';
 import { createSentryCrashReporter } from '@/services/http/sentry-crash-reporter';
-import type { Services } from '@/services/services';
+import type { PlatformServices } from '@/services/services';
 import { systemClock } from '@/services/system-clock';
 import { systemDevice } from '@/services/system-device';
 import { systemFilePicker } from '@/services/system-file-picker';
@@ -32,7 +32,7 @@ function createDevConfig(): AppConfig {
   };
 }
 
-export function createDevServices(): Services {
+export function createDevServices(): PlatformServices {
   const config = createDevConfig();
   const httpOptions = { config, fetch: fetchWhileConnected };
   return {

@@ -1,4 +1,4 @@
-import { memoizeByReference } from '@/lib/memoize-by-reference';
+import { once } from 'es-toolkit/function';
 import type { Services } from '@/services/services';
 import { createDevApi } from './dev-api';
 import { resetDataIfRequested } from './reset-data';
@@ -19,7 +19,7 @@ function acquireTabLock(): Promise<void> {
 }
 
 /** Resolves when the app can start: this tab owns the database, and the first start has its sample trips. */
-export const startDevEnvironment = memoizeByReference(async (services: Services) => {
+export const startDevEnvironment = once(async (services: Services) => {
   await acquireTabLock();
   await resetDataIfRequested();
   if (!localStorage.getItem(SEEDED_STORAGE_KEY)) {

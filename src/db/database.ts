@@ -21,6 +21,8 @@ export interface Database {
   read<Result>(operation: (orm: Orm) => PromiseLike<Result>, priority?: number): Promise<Result>;
   write<Result>(operation: (transaction: Transaction) => PromiseLike<Result>): Promise<Result>;
   subscribe(listener: ChangeListener): () => void;
+  /** The cached results of each live query, which only `defineLiveQuery` reads. */
+  liveQueryCaches: Map<object, unknown>;
   close(): Promise<void>;
 }
 
@@ -52,6 +54,7 @@ export function createDatabase(openConnection: () => Promise<SqlConnection>): Da
   const getSession = async () => (session ??= await openSession(openConnection));
 
   return {
+    liveQueryCaches: new Map(),
     read: (operation, priority) =>
       mutex.runExclusive(async () => operation((await getSession()).orm), priority),
     async write(operation) {

@@ -1,6 +1,5 @@
 import { union } from 'es-toolkit/array';
 import { createStore, type StoreApi } from 'zustand/vanilla';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
 import type { Change } from './change';
 import type { ChangeListener, Database, Orm } from './database';
 
@@ -96,7 +95,7 @@ export function defineLiveQuery<Parameter, Result>(
   query: LiveQuery<Parameter, Result>,
 ): QueryAccessor<Parameter, Result> {
   type Entry = ReturnType<typeof createEntry<Parameter, Result>>;
-  const getCache = memoizeByReference((database: Database) => {
+  function createCache(database: Database) {
     const entries = new Map<string, Entry>();
     // A component can subscribe to an entry that was evicted after it rendered.
     const subscribedHandlers = new Set<ChangeListener>();
@@ -105,10 +104,12 @@ export function defineLiveQuery<Parameter, Result>(
       return Promise.all(union([...subscribedHandlers], cachedHandlers).map((handler) => handler(changes)));
     });
     return { entries, subscribedHandlers };
-  });
+  }
 
   return (database, parameter) => {
-    const { entries, subscribedHandlers } = getCache(database);
+    const { liveQueryCaches } = database;
+    if (!liveQueryCaches.has(query)) liveQueryCaches.set(query, createCache(database));
+    const { entries, subscribedHandlers } = liveQueryCaches.get(query) as ReturnType<typeof createCache>;
     const key = JSON.stringify([parameter]);
     let entry = entries.get(key);
     if (!entry) {

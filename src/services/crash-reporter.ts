@@ -12,7 +12,7 @@ export interface CrashReport {
   id: string;
   /** Epoch milliseconds. */
   occurredAt: number;
-  origin: 'render' | 'uncaught' | 'rejection';
+  origin: 'render' | 'uncaught' | 'rejection' | 'handled';
   errorClass: string;
   /** Innermost first. */
   frames: StackFrame[];

@@ -1,5 +1,4 @@
 import { createId } from '@/lib/id';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { TEMPORARY_DIRECTORY, type FileStore } from './file-store';
 
 export interface OutgoingFile {
@@ -26,31 +25,32 @@ export interface FileSharing {
   pickDirectory(): Promise<ExternalDirectory | null>;
 }
 
-/** The directories of this run's outgoing files, oldest first. */
-const getOutgoingDirectories = memoizeByReference<FileStore, string[]>(() => []);
-
 /**
  * Has `writeFile` create a temporary file named `fileName`. A recipient may still be uploading the previous
  * outgoing file, so that one stays and older ones are removed. A failure leaves nothing behind.
  */
-export async function createOutgoingFile(
-  fileStore: FileStore,
-  { fileName, mimeType }: Omit<OutgoingFile, 'path'>,
+export type OutgoingFileWriter = (
+  file: Omit<OutgoingFile, 'path'>,
   writeFile: (path: string) => Promise<void>,
-): Promise<OutgoingFile> {
-  const directories = getOutgoingDirectories(fileStore);
-  for (const expiredDirectory of directories.splice(0, directories.length - 1)) {
-    await fileStore.removeDirectory(expiredDirectory);
-  }
-  // A path is never reused: an earlier recipient may still have permission to read it.
-  const directory = `${TEMPORARY_DIRECTORY}/outgoing-${createId()}`;
-  const path = `${directory}/${fileName}`;
-  try {
-    await writeFile(path);
-  } catch (error) {
-    await fileStore.removeDirectory(directory);
-    throw error;
-  }
-  directories.push(directory);
-  return { path, fileName, mimeType };
+) => Promise<OutgoingFile>;
+
+export function createOutgoingFileWriter(fileStore: FileStore): OutgoingFileWriter {
+  /** Oldest first. */
+  const directories: string[] = [];
+  return async ({ fileName, mimeType }, writeFile) => {
+    for (const expiredDirectory of directories.splice(0, directories.length - 1)) {
+      await fileStore.removeDirectory(expiredDirectory);
+    }
+    // A path is never reused: an earlier recipient may still have permission to read it.
+    const directory = `${TEMPORARY_DIRECTORY}/outgoing-${createId()}`;
+    const path = `${directory}/${fileName}`;
+    try {
+      await writeFile(path);
+    } catch (error) {
+      await fileStore.removeDirectory(directory);
+      throw error;
+    }
+    directories.push(directory);
+    return { path, fileName, mimeType };
+  };
 }

@@ -4,22 +4,24 @@ import { registerRootComponent } from 'expo';
 import { preventAutoHideAsync } from 'expo-splash-screen';
 import { Fragment, type ComponentType, type ReactNode } from 'react';
 import { captureUncaughtErrors } from '@/modules/crash-reports/crash-report-queue';
-import type { Services } from '@/services/services';
-import { ServicesContext } from '@/services/services-context';
+import type { PlatformServices } from '@/services/services';
 import { AppRouter } from './app-router';
+import { createServices } from './create-services';
+import { ServicesProvider } from './services-provider';
 
-/** Starts the app on `services`. `Wrapper` surrounds the whole interface. */
+/** Starts the app on `platform`. `Wrapper` surrounds the whole interface. */
 export function registerApp(
-  services: Services,
+  platform: PlatformServices,
   Wrapper: ComponentType<{ children: ReactNode }> = Fragment,
 ): void {
+  const services = createServices(platform);
   captureUncaughtErrors(services);
   void preventAutoHideAsync();
   registerRootComponent(() => (
-    <ServicesContext value={services}>
+    <ServicesProvider services={services}>
       <Wrapper>
         <AppRouter />
       </Wrapper>
-    </ServicesContext>
+    </ServicesProvider>
   ));
 }

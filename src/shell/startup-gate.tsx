@@ -9,7 +9,6 @@ import { settingsQuery } from '@/modules/settings/settings-repository';
 import { useServices } from '@/services/services-context';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { FONT_ASSETS } from '@/theme/font-assets';
-import { recoverStorageOnce } from './storage-maintenance';
 
 /** Keeps the splash screen until fonts and the database are ready, and explains a database that fails to open. */
 export function StartupGate({ children }: { children: ReactNode }) {
@@ -23,7 +22,7 @@ export function StartupGate({ children }: { children: ReactNode }) {
     (areFontsLoaded || fontError !== null) && (isDatabaseOpen ? isRecovered : Boolean(settings.error));
 
   useEffect(() => {
-    if (isDatabaseOpen) void recoverStorageOnce(services).then(() => setIsRecovered(true));
+    if (isDatabaseOpen) void services.recoverStorageOnce().then(() => setIsRecovered(true));
   }, [services, isDatabaseOpen]);
 
   useEffect(() => {

@@ -1,5 +1,4 @@
 import { debounce } from 'es-toolkit/function';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
 import {
   discardAbandonedFiles,
   purgeDeletedFiles,
@@ -10,6 +9,13 @@ import { deleteExpiredResults } from '@/modules/places/search/search-cache';
 import { TEMPORARY_DIRECTORY } from '@/services/file-store';
 import type { Services } from '@/services/services';
 
+declare module '@/services/services' {
+  interface Services {
+    /** Runs `recoverStorage` on the first call, and returns that run's promise on every call. */
+    recoverStorageOnce(): Promise<void>;
+  }
+}
+
 type MaintenanceServices = StorageServices & Pick<Services, 'clock'>;
 
 /** How long a deleted booking can be restored. It outlasts the Undo toast. */
@@ -19,16 +25,17 @@ export const UNDO_WINDOW_MS = 20_000;
  * Clears what the previous run left unfinished. It must settle before any screen can stage a file.
  * It never rejects: on a full disk the tickets still have to open, and the next launch repeats the work.
  */
-export const recoverStorageOnce = memoizeByReference((services: MaintenanceServices) =>
-  Promise.allSettled([
+export async function recoverStorage(services: MaintenanceServices): Promise<void> {
+  const tasks = [
     services.fileStore.removeDirectory(TEMPORARY_DIRECTORY),
     discardAbandonedFiles(services),
     services.database.write(async ({ orm }) => {
       await purgeDeletedBookings(orm, Number.MAX_SAFE_INTEGER);
       await deleteExpiredResults(orm, services.clock.getNow());
     }),
-  ]),
-);
+  ];
+  await Promise.all(tasks.map((task) => task.catch(services.reportError)));
+}
 
 /** Removes deleted files now and after each change. A failed run leaves its tombstones to the next. */
 export function startFileCleanup(services: MaintenanceServices): () => void {
@@ -36,7 +43,7 @@ export function startFileCleanup(services: MaintenanceServices): () => void {
   const purgeFiles = () => void purgeDeletedFiles(services);
   // The timer measures the undo window, so setting the clock neither shortens nor extends it.
   const scheduleBookingPurge = debounce((deletedBy: number) => {
-    database.write(({ orm }) => purgeDeletedBookings(orm, deletedBy)).then(purgeFiles, () => {});
+    database.write(({ orm }) => purgeDeletedBookings(orm, deletedBy)).then(purgeFiles, services.reportError);
   }, UNDO_WINDOW_MS);
 
   purgeFiles();

@@ -1,10 +1,8 @@
-import { getScanQueue } from '@/modules/barcodes/scanner/scan-queue';
-
 /**
  * Stands in for the WebView of each reader session. `readFile(text, job, session)` gets the file as Latin-1 text and
  * returns `{ status, pages }`, or a promise that never settles for a hung reader. Returns a function that detaches it.
  */
-export function attachFakeReader({ fileStore }, readFile) {
+export function attachFakeReader({ scanQueue }, readFile) {
   async function runSession(session) {
     const { bridge } = session;
     for (let job = await bridge.takeJob(); job; job = await bridge.takeJob()) {
@@ -15,7 +13,7 @@ export function attachFakeReader({ fileStore }, readFile) {
       await bridge.finishJob(status);
     }
   }
-  return getScanQueue(fileStore).sessionStore.subscribe((session) => {
+  return scanQueue.sessionStore.subscribe((session) => {
     // The bridge rejects once its session has closed.
     if (session) runSession(session).catch(() => {});
   });

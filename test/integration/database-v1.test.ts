@@ -80,7 +80,7 @@ test('the pending deletions and the queued crash report are processed', async ()
     await writeFileBytes(services.fileStore, path, new Uint8Array(1));
   }
   await launchApp(services);
-  await purgeDeletedMapPacks({ database, offlineMaps: { deleteRegions } });
+  await purgeDeletedMapPacks({ ...services, offlineMaps: { deleteRegions } });
   await flushCrashReports({ ...services, crashReporter: { send } });
 
   expect(services.fileStore.listFiles()).toEqual(EXPECTED.keptPaths);

@@ -1,7 +1,6 @@
 import { range } from 'es-toolkit/math';
 import { buildTileUrl, findTile } from '@/lib/map-tiles';
 import { selectTripBookings } from '@/modules/bookings/booking-queries';
-import { getDownloadController } from '@/modules/map/download/download-controller';
 import { listMapAnchors } from '@/modules/map/download/map-anchors';
 import { selectMapCoverage } from '@/modules/map/download/map-coverage-query';
 import { selectMapPack, selectPinnedResourceUrls } from '@/modules/map/download/map-pack-repository';
@@ -25,13 +24,13 @@ export async function createDownloadDriver(createMapDevice) {
     provider,
     device,
     services: await createTestServices({ config: provider.config, offlineMaps: device.launchManager() }),
-    getController: () => getDownloadController(driver.services),
+    getController: () => driver.services.mapDownloads,
     insertTrip: async (stops) => (await insertTripFixture(driver.services, buildRouteFixture(stops))).trip,
     getPack: (trip) => readDatabase((orm) => selectMapPack(orm, trip.id)),
     getCoverage: (trip) => readDatabase((orm) => selectMapCoverage(orm, trip.id)),
 
     async restartApp() {
-      driver.services = { ...restartServices(driver.services), offlineMaps: device.launchManager() };
+      driver.services = restartServices({ ...driver.services, offlineMaps: device.launchManager() });
       await recoverMapPacks(driver.services);
     },
 

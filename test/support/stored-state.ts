@@ -5,14 +5,13 @@ import { purgeDeletedFiles, stageAttachment } from '@/modules/attachments/file-l
 import { setBookingDeletedAt } from '@/modules/bookings/booking-writes';
 import { storeDrafts } from '@/modules/bookings/editor/booking-draft';
 import { saveDraft } from '@/modules/bookings/editor/save-draft';
-import { recoverStorageOnce } from '@/shell/storage-maintenance';
 import { openSqliteConnection } from './sqlite-connection';
 import { createTestServices } from './test-services';
 import { createPdfFixture } from './trip-file';
 
 /** Runs the storage maintenance of a launch to its end. */
 export async function launchApp(services) {
-  await recoverStorageOnce(services);
+  await services.recoverStorageOnce();
   await purgeDeletedFiles(services);
   return services;
 }

@@ -4,6 +4,7 @@ import path from 'node:path';
 import { createStore } from 'zustand/vanilla';
 import { createDatabase } from '@/db/database';
 import { BUILD_CONFIG } from '@/services/app-config';
+import { createServices } from '@/shell/create-services';
 import { createNodeFileStore } from './node-file-store';
 import { openSqliteConnection } from './sqlite-connection';
 
@@ -29,7 +30,7 @@ export async function createTestServices({
 } = {}) {
   const deviceState = createStore(() => ({ now: Date.parse(now), timeZone, connectionType: 'wifi' }));
   const connection = overrides.connection ?? (await openSqliteConnection());
-  return {
+  return createServices({
     deviceState,
     connection,
     config: BUILD_CONFIG,
@@ -48,11 +49,12 @@ export async function createTestServices({
     },
     database: createDatabase(async () => connection),
     fileStore: createNodeFileStore(createTemporaryDirectory()),
+    crashReporter: { isConfigured: false },
     ...overrides,
-  };
+  });
 }
 
 /** Returns the services of the same phone after the app restarts: stored data stays, and memory is lost. */
 export function restartServices(services) {
-  return { ...services, database: createDatabase(async () => services.connection) };
+  return createServices({ ...services, database: createDatabase(async () => services.connection) });
 }

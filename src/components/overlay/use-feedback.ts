@@ -1,11 +1,13 @@
 import { setStringAsync } from 'expo-clipboard';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useServices } from '@/services/services-context';
 import { playConfirmationHaptic } from '../haptics';
 import { showToast } from './toast';
 
 export function useFeedback() {
   const { t } = useTranslation();
+  const { reportError } = useServices();
   return useMemo(() => {
     /** Runs a one-tap action, and tells the user when it rejects. Resolves to whether it succeeded. */
     async function runAction(
@@ -15,7 +17,8 @@ export function useFeedback() {
       try {
         await action();
         return true;
-      } catch {
+      } catch (error) {
+        reportError(error);
         showToast(failureMessage);
         return false;
       }
@@ -28,5 +31,5 @@ export function useFeedback() {
     }
 
     return { runAction, copyText };
-  }, [t]);
+  }, [t, reportError]);
 }

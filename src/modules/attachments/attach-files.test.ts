@@ -12,7 +12,6 @@ import {
   createTestServices,
   restartServices,
 } from '../../../test/support/test-services';
-import { recoverStorageOnce } from '../../shell/storage-maintenance';
 import { updateBookingAttachments } from '../bookings/booking-attachments';
 import { selectBooking } from '../bookings/booking-queries';
 import { attachFiles, describeRejections } from './attach-files';
@@ -92,7 +91,7 @@ describe('accepted files', () => {
       phone.createFile('Voucher.png', SCREENSHOT),
     ]);
     const restartedServices = restartServices(phone.services);
-    await recoverStorageOnce(restartedServices);
+    await restartedServices.recoverStorageOnce();
     await purgeDeletedFiles(restartedServices);
 
     expect(phone.listRemainingFiles()).toEqual(Array(2).fill(expect.stringMatching(/^attachments\//)));

@@ -2,12 +2,11 @@
 // Cleanup removes only what a record names, so an empty or damaged database cannot cost the user a file.
 import { eq, sql, type SQL } from 'drizzle-orm';
 import { intersectionBy } from 'es-toolkit/array';
-import type { Database, Orm } from '@/db/database';
+import type { Orm } from '@/db/database';
 import { insertRows, matchAny } from '@/db/json-sql';
 import { attachments, fileTombstones, stagedFiles } from '@/db/schema/attachments';
 import { bookingDrafts } from '@/db/schema/booking-drafts';
 import { createId } from '@/lib/id';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { writeFileBytes } from '@/services/file-store';
 import type { Services } from '@/services/services';
 import type { Attachment } from './attachment';
@@ -16,10 +15,14 @@ import { storeCrc32 } from './stored-crc32';
 
 const ATTACHMENT_DIRECTORY = 'attachments';
 
-export type StorageServices = Pick<Services, 'database' | 'fileStore'>;
+declare module '@/services/services' {
+  interface Services {
+    /** The writes in progress, by path. Cleanup waits for them, or a file could appear after its record is gone. */
+    pendingFileWrites: Map<string, Promise<unknown>>;
+  }
+}
 
-/** The writes in progress, by path. Cleanup waits for them, or a file could appear after its record is gone. */
-const getPendingWrites = memoizeByReference<Database, Map<string, Promise<unknown>>>(() => new Map());
+export type StorageServices = Pick<Services, 'database' | 'fileStore' | 'pendingFileWrites' | 'reportError'>;
 
 /** A path is never reused, so a tombstone cannot name a later file. */
 export function createAttachmentPath(extension: string): string {
@@ -61,7 +64,7 @@ export async function stageAttachment(
       ? fileStore.copyFromUri(source, localPath)
       : writeFileBytes(fileStore, localPath, source),
   );
-  const pendingWrites = getPendingWrites(services.database).set(localPath, Promise.allSettled([write]));
+  const pendingWrites = services.pendingFileWrites.set(localPath, Promise.allSettled([write]));
   try {
     await write.finally(() => pendingWrites.delete(localPath));
     const sha256 = await fileStore.computeSha256(localPath);
@@ -89,22 +92,20 @@ async function selectPaths(
  * Never rejects: whatever fails keeps its record for the next run.
  */
 async function purgeRecordedFiles(
-  { database, fileStore }: StorageServices,
+  { database, fileStore, pendingFileWrites, reportError }: StorageServices,
   table: typeof stagedFiles | typeof fileTombstones,
   condition?: SQL,
 ): Promise<void> {
   const removedPaths: string[] = [];
-  for (const localPath of await database.read((orm) => selectPaths(orm, table, condition)).catch(() => [])) {
-    await getPendingWrites(database).get(localPath);
-    await fileStore.removeFile(localPath).then(
-      () => removedPaths.push(localPath),
-      () => {},
-    );
+  const localPaths = await database.read((orm) => selectPaths(orm, table, condition)).catch(reportError);
+  for (const localPath of localPaths ?? []) {
+    await pendingFileWrites.get(localPath);
+    await fileStore.removeFile(localPath).then(() => removedPaths.push(localPath), reportError);
   }
   if (removedPaths.length === 0) return;
   await database
     .write(({ orm }) => orm.delete(table).where(matchAny(table.localPath, removedPaths)))
-    .catch(() => {});
+    .catch(reportError);
 }
 
 export function purgeDeletedFiles(services: StorageServices): Promise<void> {

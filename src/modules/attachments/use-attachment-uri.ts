@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { useQuery } from '@tanstack/react-query';
 import type { FileStore } from '@/services/file-store';
 import { useServices } from '@/services/services-context';
 
@@ -9,17 +9,9 @@ async function findStoredUri(fileStore: FileStore, localPath: string): Promise<s
 /** Returns the stored file's URI: undefined while it is looked up, and null when the file is missing. */
 export function useAttachmentUri(localPath: string): string | null | undefined {
   const { fileStore } = useServices();
-  const [result, setResult] = useState<{ localPath: string; uri: string | null }>();
-
-  useEffect(() => {
-    let isCurrent = true;
-    void findStoredUri(fileStore, localPath)
-      .catch(() => null)
-      .then((uri) => isCurrent && setResult({ localPath, uri }));
-    return () => {
-      isCurrent = false;
-    };
-  }, [fileStore, localPath]);
-
-  return result?.localPath === localPath ? result.uri : undefined;
+  const { data, isError } = useQuery({
+    queryKey: ['attachmentUri', localPath],
+    queryFn: () => findStoredUri(fileStore, localPath),
+  });
+  return isError ? null : data;
 }

@@ -1,8 +1,8 @@
-import { Mutex } from 'async-mutex';
+import { E_CANCELED, Mutex } from 'async-mutex';
 import { eq, lte, sql } from 'drizzle-orm';
+import { AbortError } from 'es-toolkit/error';
 import { crashReports } from '@/db/schema/crash-reports';
 import { createId } from '@/lib/id';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
 import type { CrashReport } from '@/services/crash-reporter';
 import type { Services } from '@/services/services';
 import { selectSettings } from '../settings/settings-repository';
@@ -11,15 +11,28 @@ import { sanitizeError } from './sanitize-error';
 /** Bounds both the stored queue, which keeps the newest, and the reports of one run of the app. */
 export const MAX_REPORT_COUNT = 20;
 
+declare module '@/services/services' {
+  interface Services {
+    crashQueueState: ReturnType<typeof createCrashQueueState>;
+  }
+}
+
 type CrashServices = Pick<
   Services,
-  'config' | 'clock' | 'device' | 'database' | 'network' | 'crashReporter' | 'uncaughtErrors'
+  | 'config'
+  | 'clock'
+  | 'device'
+  | 'database'
+  | 'network'
+  | 'crashReporter'
+  | 'uncaughtErrors'
+  | 'crashQueueState'
 >;
 
-const getQueueState = memoizeByReference((_services: CrashServices) => ({
+export const createCrashQueueState = () => ({
   sendMutex: new Mutex(),
   recordedSignatures: new Set<string>(),
-}));
+});
 
 /** Returns the oldest queued report. With the setting off, it empties the queue instead. */
 async function findSendableReport({ database }: CrashServices) {
@@ -38,7 +51,7 @@ export async function flushCrashReports(services: CrashServices): Promise<void> 
   try {
     // Outside the mutex, so that a slow request does not delay emptying the queue.
     if (!(await findSendableReport(services))) return;
-    await getQueueState(services).sendMutex.runExclusive(async () => {
+    await services.crashQueueState.sendMutex.runExclusive(async () => {
       while (network.getConnectionType() !== 'none') {
         const row = await findSendableReport(services);
         if (!row) return;
@@ -58,7 +71,7 @@ export async function recordCrash(
   origin: CrashReport['origin'],
 ): Promise<void> {
   const { config, clock, device, database, crashReporter } = services;
-  const { recordedSignatures } = getQueueState(services);
+  const { recordedSignatures } = services.crashQueueState;
   if (!crashReporter.isConfigured) return;
   try {
     const details = sanitizeError(error);
@@ -85,6 +98,15 @@ export async function recordCrash(
   } catch {
     // A rejection from here would be reported in turn, without end.
   }
+}
+
+/** Returns the app's `reportError`. */
+export function createErrorReporter(services: CrashServices): Services['reportError'] {
+  return (error) => {
+    const isCancellation =
+      error instanceof AbortError || (error instanceof Error && error.name === 'AbortError');
+    if (!isCancellation && error !== E_CANCELED) void recordCrash(services, error, 'handled');
+  };
 }
 
 /** Starts recording uncaught errors. It does not open the database until an error occurs. */

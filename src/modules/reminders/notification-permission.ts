@@ -1,26 +1,30 @@
-import { createStore } from 'zustand/vanilla';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
+import type { StoreApi } from 'zustand/vanilla';
 import type { PermissionStatus } from '@/services/device';
 import type { Services } from '@/services/services';
 import { updateSettings } from '../settings/settings-repository';
 
-type PermissionServices = Pick<Services, 'database' | 'reminderScheduler'>;
+declare module '@/services/services' {
+  interface Services {
+    /** Holds the system's last answer, or null before the first. */
+    notificationPermissionStore: StoreApi<PermissionStatus | null>;
+  }
+}
 
-/** Holds the system's last answer, or null before the first. */
-export const getPermissionStore = memoizeByReference((_services: PermissionServices) =>
-  createStore<PermissionStatus | null>(() => null),
-);
+export type PermissionServices = Pick<
+  Services,
+  'database' | 'reminderScheduler' | 'notificationPermissionStore'
+>;
 
 export async function refreshPermission(services: PermissionServices): Promise<PermissionStatus> {
   const permission = await services.reminderScheduler.getPermission();
-  getPermissionStore(services).setState(permission);
+  services.notificationPermissionStore.setState(permission);
   return permission;
 }
 
 /** Shows the system's prompt. A refusal is stored, so that the app does not ask again by itself. */
 export async function requestPermission(services: PermissionServices): Promise<PermissionStatus> {
   const permission = await services.reminderScheduler.requestPermission();
-  getPermissionStore(services).setState(permission);
+  services.notificationPermissionStore.setState(permission);
   await updateSettings(services.database, { hasDeclinedNotifications: permission !== 'granted' });
   return permission;
 }

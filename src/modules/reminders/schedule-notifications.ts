@@ -60,7 +60,11 @@ function isSameNotification(pending: PendingNotification, expected: ReminderNoti
  * when the system lists it, and cancels what no reminder names, so a run repairs an interrupted one.
  */
 export async function scheduleNotifications(
-  { database, reminderScheduler }: Pick<Services, 'database' | 'reminderScheduler'>,
+  {
+    database,
+    reminderScheduler,
+    reportError,
+  }: Pick<Services, 'database' | 'reminderScheduler' | 'reportError'>,
   scope: ReminderScope,
   options: ScheduleOptions,
 ): Promise<void> {
@@ -98,8 +102,9 @@ export async function scheduleNotifications(
   for (const [id, notification] of unscheduled) {
     try {
       newIds[id] = await reminderScheduler.schedule(notification);
-    } catch {
+    } catch (error) {
       // iOS refuses a time that has just passed. The later ones must not wait, and the next run retries.
+      reportError(error);
     }
   }
   await database.write(({ orm }) => updateNotificationIds(orm, [...keptIds], newIds));

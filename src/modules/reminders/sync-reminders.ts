@@ -4,10 +4,9 @@ import type { Change } from '@/db/change';
 import { createFormatter } from '@/i18n/formatter';
 import { getTranslate } from '@/i18n/i18n';
 import { resolveLocale } from '@/i18n/locale';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
 import type { Services } from '@/services/services';
 import { selectSettings } from '../settings/settings-repository';
-import { refreshPermission, requestPermission } from './notification-permission';
+import { refreshPermission, requestPermission, type PermissionServices } from './notification-permission';
 import { selectSoonestReminders, storeReminders } from './reminder-repository';
 import { buildReminderScope } from './reminder-scope';
 import { scheduleNotifications } from './schedule-notifications';
@@ -19,19 +18,26 @@ const ANDROID_SCHEDULED_LIMIT = 400;
 const LAUNCH_DELAY_MS = 700;
 const RELEVANT_CHANGE_KINDS: Change['kind'][] = ['trip', 'bookings', 'map-pack', 'settings'];
 
-type ReminderServices = Pick<Services, 'database' | 'clock' | 'device' | 'reminderScheduler'>;
+declare module '@/services/services' {
+  interface Services {
+    reminderSyncState: ReturnType<typeof createReminderSyncState>;
+  }
+}
 
-const getSyncState = memoizeByReference((_services: ReminderServices) => ({
+type ReminderServices = PermissionServices &
+  Pick<Services, 'clock' | 'device' | 'reminderSyncState' | 'reportError'>;
+
+export const createReminderSyncState = () => ({
   mutex: new Mutex(),
   queuedRun: null as Promise<void> | null,
   queuedChanges: [] as Change[],
   /** Null at launch and after a failure, when nothing can be assumed about what is stored or scheduled. */
   lastRun: null as { inputKey: string; now: number } | null,
-}));
+});
 
 async function runSync(services: ReminderServices, changes: Change[]): Promise<void> {
   const { database, clock, device, reminderScheduler } = services;
-  const state = getSyncState(services);
+  const state = services.reminderSyncState;
   const { lastRun } = state;
   state.lastRun = null;
 
@@ -74,7 +80,7 @@ async function runSync(services: ReminderServices, changes: Change[]): Promise<v
  * serialised, and calls that arrive during a run share the next one.
  */
 export function syncReminders(services: ReminderServices, changes: Change[] = []): Promise<void> {
-  const state = getSyncState(services);
+  const state = services.reminderSyncState;
   state.queuedChanges = state.queuedChanges.concat(changes);
   state.queuedRun ??= state.mutex.runExclusive(() => {
     state.queuedRun = null;
@@ -86,8 +92,9 @@ export function syncReminders(services: ReminderServices, changes: Change[] = []
 /** Syncs at launch, on foreground and after each relevant commit. The next run repairs a failed one. */
 export function startReminderSync(services: ReminderServices): () => void {
   // No promise is returned, so a write does not wait for its sync.
-  const requestSync = (changes?: Change[]) => void syncReminders(services, changes).catch(() => {});
-  getSyncState(services).lastRun = null;
+  const requestSync = (changes?: Change[]) =>
+    void syncReminders(services, changes).catch(services.reportError);
+  services.reminderSyncState.lastRun = null;
   void refreshPermission(services);
   const launchTimer = setTimeout(() => requestSync(), LAUNCH_DELAY_MS);
   const subscriptions = [

@@ -6,7 +6,7 @@ import { proposeTripDates, type BookingTimes } from '@/modules/bookings/editor/t
 import { MAX_TRIP_DAY_COUNT, countTripDays, type TripDates } from '@/modules/trips/trip';
 import { selectTrip } from '@/modules/trips/trip-repository';
 import { useServices } from '@/services/services-context';
-import { readNow } from '@/services/hooks/use-now';
+import { readNow } from '@/services/minute-source';
 
 /** `tripDates` is null when the trip keeps its dates. */
 type ExtensionDecision = { tripDates: TripDates | null };

@@ -11,7 +11,6 @@ import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { joinTextParts } from '@/lib/text';
 import type { Booking } from '@/modules/bookings/booking';
-import { getDownloadController } from '@/modules/map/download/download-controller';
 import { useTripToday } from '@/modules/plan/use-trip-today';
 import type { ReadinessGap, ReadinessTopic } from '@/modules/readiness/check-readiness';
 import { useReadinessChecks } from '@/modules/readiness/use-readiness-checks';
@@ -35,7 +34,7 @@ interface ReadinessCardProps {
 
 function DownloadProgress({ tripId }: { tripId: string }) {
   const { t } = useTranslation();
-  const { progressStore } = getDownloadController(useServices());
+  const { progressStore } = useServices().mapDownloads;
   const percent = useStore(progressStore, (download) =>
     download?.tripId === tripId ? download.progress : 0,
   );

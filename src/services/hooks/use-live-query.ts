@@ -1,4 +1,4 @@
-import { useSyncExternalStore } from 'react';
+import { useEffect, useSyncExternalStore } from 'react';
 import type { QueryAccessor, QueryState } from '@/db/live-query';
 import { useServices } from '../services-context';
 
@@ -11,6 +11,11 @@ export function useLiveQuery<Parameter, Result>(
   getEntry: QueryAccessor<Parameter, Result>,
   parameter: Parameter,
 ): LiveQueryResult<Result> {
-  const { subscribe, store, reload } = getEntry(useServices().database, parameter);
-  return { ...useSyncExternalStore(subscribe, store.getState), reload };
+  const { database, reportError } = useServices();
+  const { subscribe, store, reload } = getEntry(database, parameter);
+  const { data, error } = useSyncExternalStore(subscribe, store.getState);
+  useEffect(() => {
+    if (error) reportError(error);
+  }, [error, reportError]);
+  return { data, error, reload };
 }

@@ -1,61 +1,9 @@
 import { useSyncExternalStore } from 'react';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
-import { MINUTE_MS, getLocalDate } from '@/lib/offset-date-time';
-import type { PlainDate } from '@/lib/plain-date';
-import { convertToOffsetDateTime } from '@/lib/time-zone';
-import type { Clock } from '../clock';
-import type { Services } from '../services';
+import type { Now } from '../minute-source';
 import { useServices } from '../services-context';
-
-export interface Now {
-  /** The start of the current minute, in epoch milliseconds. */
-  instant: number;
-  deviceTimeZone: string;
-  deviceDate: PlainDate;
-}
-
-export function readNow(clock: Clock): Now {
-  const instant = Math.floor(clock.getNow() / MINUTE_MS) * MINUTE_MS;
-  const deviceTimeZone = clock.getTimeZone();
-  return {
-    instant,
-    deviceTimeZone,
-    deviceDate: getLocalDate(convertToOffsetDateTime(instant, deviceTimeZone)),
-  };
-}
-
-/** One timer serves all subscribers, and runs only while there is one. */
-const getMinuteSource = memoizeByReference(({ clock, device }: Services) => {
-  const listeners = new Set<() => void>();
-  let now = readNow(clock);
-  let timer: ReturnType<typeof setTimeout> | undefined;
-
-  function updateNow() {
-    clearTimeout(timer);
-    if (listeners.size === 0) return;
-    timer = setTimeout(updateNow, MINUTE_MS - (clock.getNow() % MINUTE_MS));
-    const latest = readNow(clock);
-    if (latest.instant === now.instant && latest.deviceTimeZone === now.deviceTimeZone) return;
-    now = latest;
-    listeners.forEach((listener) => listener());
-  }
-  device.subscribeToForeground(updateNow);
-
-  return {
-    getSnapshot: () => now,
-    subscribe(listener: () => void) {
-      listeners.add(listener);
-      if (listeners.size === 1) updateNow();
-      return () => {
-        listeners.delete(listener);
-        if (listeners.size === 0) clearTimeout(timer);
-      };
-    },
-  };
-});
 
 /** Re-renders at the start of each minute and on return to the foreground. */
 export function useNow(): Now {
-  const { subscribe, getSnapshot } = getMinuteSource(useServices());
+  const { subscribe, getSnapshot } = useServices().minuteSource;
   return useSyncExternalStore(subscribe, getSnapshot);
 }

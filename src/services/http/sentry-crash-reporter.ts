@@ -33,7 +33,7 @@ function buildEnvelope(report: CrashReport): string {
       values: [
         {
           type: report.errorClass,
-          mechanism: { type: report.origin, handled: false },
+          mechanism: { type: report.origin, handled: report.origin === 'handled' },
           // Sentry lists the outermost frame first.
           stacktrace: frames.length > 0 ? { frames: frames.reverse() } : undefined,
         },

@@ -3,7 +3,7 @@ import { openExpoSqliteConnection } from '@/db/expo-sqlite-connection';
 import { BUILD_CONFIG, type HttpClientOptions } from '../app-config';
 import { createNominatimPlaceSearch } from '../http/nominatim-place-search';
 import { createSentryCrashReporter } from '../http/sentry-crash-reporter';
-import type { Services } from '../services';
+import type { PlatformServices } from '../services';
 import { systemClock } from '../system-clock';
 import { systemDevice } from '../system-device';
 import { systemFilePicker } from '../system-file-picker';
@@ -21,7 +21,7 @@ import { createNativePrinter } from './printer';
 import { createNativeReminderScheduler } from './reminder-scheduler';
 import { createNativeUncaughtErrorSource } from './uncaught-error-source';
 
-export function createNativeServices(): Services {
+export function createNativeServices(): PlatformServices {
   const httpOptions: HttpClientOptions = { config: BUILD_CONFIG, fetch: (url, init) => fetch(url, init) };
   return {
     config: BUILD_CONFIG,

@@ -1,17 +1,19 @@
 import { Directory, File } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
-import { createOutgoingFile, type FileSharing, type OutgoingFile } from '../file-sharing';
+import { createOutgoingFileWriter, type FileSharing, type OutgoingFile } from '../file-sharing';
 import { TEMPORARY_DIRECTORY } from '../file-store';
 import { nativeFileStore } from './file-store';
 
 /** The directory picker rejects with these on Android and on iOS. */
 const CANCELLED_ERROR_CODES = ['ERR_PICKER_CANCELLED', 'ERR_FILE_PICKING_CANCELLED'];
 
+const writeOutgoingFile = createOutgoingFileWriter(nativeFileStore);
+
 /** A file leaves the app under its name on disk, so one that is stored under another is copied. */
 async function ensureNamedFile(file: OutgoingFile): Promise<OutgoingFile> {
   if (file.path.startsWith(`${TEMPORARY_DIRECTORY}/`) && file.path.endsWith(`/${file.fileName}`)) return file;
   const sourceUri = await nativeFileStore.getUri(file.path);
-  return createOutgoingFile(nativeFileStore, file, (path) => nativeFileStore.copyFromUri(sourceUri, path));
+  return writeOutgoingFile(file, (path) => nativeFileStore.copyFromUri(sourceUri, path));
 }
 
 /**

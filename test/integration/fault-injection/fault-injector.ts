@@ -3,6 +3,7 @@ import { Mutex } from 'async-mutex';
 import { mapValues } from 'es-toolkit/object';
 import { createDatabase } from '@/db/database';
 import { writeFileBytes } from '@/services/file-store';
+import { createServices } from '@/shell/create-services';
 
 const isFileWrite = (operationName) => /^(copyFromUri|write)$/.test(operationName);
 const needsFreeSpace = (operationName) =>
@@ -91,7 +92,7 @@ export function injectFault(phone, fault = {}, faultIndex = Infinity) {
   }));
 
   return {
-    services: { ...phone, database, fileStore: faultyFileStore },
+    services: createServices({ ...phone, database, fileStore: faultyFileStore }),
     operationNames,
     /** Resolves when the work that the app does not await has finished too. */
     async waitUntilIdle() {

@@ -1,3 +1,5 @@
+import { createServices } from '@/shell/create-services';
+import { ServicesProvider } from '@/shell/services-provider';
 import { WINDOW_LAYOUT } from './native-modules';
 import './hermes-globals';
 import { act, renderRouter, screen, userEvent } from 'expo-router/testing-library';
@@ -7,7 +9,6 @@ import { router } from 'expo-router';
 import { format } from 'node:util';
 import { Dimensions, StyleSheet } from 'react-native';
 import { createNativeServices } from '@/services/native/create-native-services';
-import { ServicesContext } from '@/services/services-context';
 import { createCurrentTrip } from '../../../dev/seed/current-trip';
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import { resetNotificationSystem } from '../../native-modules/expo-notifications';
@@ -99,14 +100,14 @@ export async function launchApp({ now = NOW, hasTrip = true, beforeRender = (_co
   const size = { ...WINDOW_LAYOUT, scale: 3, fontScale: 1 };
   Dimensions.set({ window: size, screen: size });
   registerNativeStyles();
-  const services = createNativeServices();
+  const services = createServices(createNativeServices());
   // SQLite loads its WebAssembly from disk, which fake timers cannot wait for.
   await services.database.read(async () => {});
   const contents = hasTrip && (await insertTripFixture(services, await createCurrentTrip(NOW.slice(0, 10))));
   beforeRender(contents);
   jest.useFakeTimers({ now: Date.parse(now) });
   renderRouter('./app', {
-    wrapper: ({ children }) => <ServicesContext value={services}>{children}</ServicesContext>,
+    wrapper: ({ children }) => <ServicesProvider services={services}>{children}</ServicesProvider>,
   });
   await settleScreen();
   return { services, ...contents };

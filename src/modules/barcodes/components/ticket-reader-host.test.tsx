@@ -1,5 +1,6 @@
 import { act, render, screen } from '@testing-library/react-native';
 import { ServicesContext } from '@/services/services-context';
+import { createScanQueue } from '../scanner/scan-queue';
 import { TicketReaderHost } from './ticket-reader-host';
 import { scanFile } from '../scanner/ticket-scanner';
 
@@ -28,7 +29,7 @@ test.each(['onContentProcessDidTerminate', 'onRenderProcessGone'])(
   'the WebView exists only during a scan, and %s ends both',
   async (eventName) => {
     const handle = { sizeBytes: 3, read: async () => Uint8Array.of(1, 2, 3), close: async () => {} };
-    const services = { fileStore: { openForReading: async () => handle } };
+    const services = { scanQueue: createScanQueue({ openForReading: async () => handle }) };
     render(
       <ServicesContext value={services}>
         <TicketReaderHost />

@@ -3,7 +3,6 @@ import { View } from 'react-native';
 import { useStore } from 'zustand';
 import { useServices } from '@/services/services-context';
 import type { ReaderSession } from '../scanner/reader-session';
-import { getScanQueue } from '../scanner/scan-queue';
 
 /** Memoised, since each render of a DOM component sends its props to the WebView again. */
 const SessionReader = memo(function SessionReader({ session }: { session: ReaderSession }) {
@@ -25,6 +24,6 @@ const SessionReader = memo(function SessionReader({ session }: { session: Reader
 
 /** Mounts the invisible reader while there are files to scan. */
 export function TicketReaderHost() {
-  const session = useStore(getScanQueue(useServices().fileStore).sessionStore);
+  const session = useStore(useServices().scanQueue.sessionStore);
   return session && <SessionReader key={session.id} session={session} />;
 }

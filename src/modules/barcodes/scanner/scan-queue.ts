@@ -1,7 +1,6 @@
 import { Mutex } from 'async-mutex';
 import { debounce } from 'es-toolkit/function';
 import { createStore } from 'zustand/vanilla';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
 import type { FileStore } from '@/services/file-store';
 import {
   createReaderSession,
@@ -16,8 +15,14 @@ export const READER_IDLE_TIMEOUT_MS = 3000;
 
 const PRIORITIES = { background: 0, foreground: 1 };
 
+declare module '@/services/services' {
+  interface Services {
+    scanQueue: ReturnType<typeof createScanQueue>;
+  }
+}
+
 /** Runs one scan at a time. `TicketReaderHost` mounts a reader for the session in `sessionStore`. */
-export const getScanQueue = memoizeByReference((fileStore: FileStore) => {
+export function createScanQueue(fileStore: FileStore) {
   const mutex = new Mutex();
   const sessionStore = createStore<ReaderSession | null>(() => null);
   const cancelSession = () => sessionStore.getState()?.cancel();
@@ -45,4 +50,4 @@ export const getScanQueue = memoizeByReference((fileStore: FileStore) => {
   }
 
   return { sessionStore, enqueueScan };
-});
+}

@@ -41,7 +41,7 @@ test('the reader gets the password, reports progress, and is unmounted once it i
   expect(await result).toEqual({ status: 'truncated', pages: [PAGE] });
   expect(readFile.mock.calls[0][1]).toEqual({ kind: 'pdf', sizeBytes: CONTENT.length, password: 'secret' });
   expect(onProgress.mock.calls).toEqual([[1, 50]]);
-  const { sessionStore } = getScanQueue(services.fileStore);
+  const { sessionStore } = services.scanQueue;
   expect(sessionStore.getState()).toBe(session);
   jest.advanceTimersByTime(READER_IDLE_TIMEOUT_MS);
   expect(sessionStore.getState()).toBeNull();

@@ -1,8 +1,9 @@
 // Encoding a dense symbol blocks JavaScript for about half a second without a JIT, so each is encoded once and stored.
 import { and, eq, isNotNull, isNull, sql } from 'drizzle-orm';
 import { attempt } from 'es-toolkit/util';
+import type { Services } from '@/services/services';
 import type { BarcodeSymbol } from './barcode-symbol';
-import type { Database, Orm } from '@/db/database';
+import type { Orm } from '@/db/database';
 import { barcodes } from '@/db/schema/attachments';
 import { bookings } from '@/db/schema/bookings';
 import type { Barcode } from '../barcode';
@@ -36,7 +37,7 @@ async function encodeSymbolJson({ symbology, payloadBase64 }: BarcodeContent): P
 
 /** Reads the stored symbol, or encodes and stores it. Resolves to null when the payload cannot be encoded. */
 export async function loadBarcodeSymbol(
-  database: Database,
+  { database, reportError }: Pick<Services, 'database' | 'reportError'>,
   barcode: BarcodeContent,
 ): Promise<BarcodeSymbol | null> {
   const rows = await database.read((orm) =>
@@ -47,7 +48,7 @@ export async function loadBarcodeSymbol(
     // A full disk must not keep the barcode from showing.
     await database
       .write(({ orm }) => orm.update(barcodes).set({ symbolJson }).where(matchContent(barcode)))
-      .catch(() => {});
+      .catch(reportError);
   }
   return JSON.parse(symbolJson);
 }

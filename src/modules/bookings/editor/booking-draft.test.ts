@@ -1,7 +1,6 @@
 import { SAMPLE_PLACES } from '../../../../dev/seed/sample-places';
 import { insertTripFixture } from '../../../../dev/seed/trip-fixture';
 import { createTestServices, restartServices } from '../../../../test/support/test-services';
-import { recoverStorageOnce } from '@/shell/storage-maintenance';
 import { detectFileFormat } from '../../attachments/file-format';
 import { filterLiveAttachments, purgeDeletedFiles, stageAttachment } from '../../attachments/file-lifecycle';
 import { selectTrip } from '../../trips/trip-repository';
@@ -82,7 +81,7 @@ test('a draft and its files survive a restart, and discarding it removes both', 
   const [{ id: draftId }] = await database.read(selectDrafts);
 
   const restarted = restartServices(services);
-  await recoverStorageOnce(restarted);
+  await restarted.recoverStorageOnce();
   await purgeDeletedFiles(restarted);
   expect((await loadEditorSession(restarted, { draftId })).draft.values).toEqual(values);
   expect(services.fileStore.listFiles()).toContain(values.attachments[0].localPath);

@@ -6,7 +6,7 @@ import type { BookingFormValues } from './form-values';
 
 const AUTOSAVE_DELAY_MS = 300;
 
-/** Failures are ignored: the form still holds the values, and Save reports a storage problem. */
+/** Failures are not shown: the form still holds the values, and Save reports a storage problem. */
 export function createDraftAutosaver(
   services: DraftServices,
   { draft, isStored }: EditorSession,
@@ -22,7 +22,7 @@ export function createDraftAutosaver(
       isRetained || !isEqual(values, draft.values)
         ? storeDrafts(services, [{ ...draft, values }])
         : services.database.write((transaction) => deleteDraft(transaction, draft.id));
-    write.catch(() => {});
+    write.catch(services.reportError);
   }, AUTOSAVE_DELAY_MS);
 
   return {
@@ -50,7 +50,7 @@ export function createDraftAutosaver(
 
     discardDraft(): Promise<void> {
       isActive = false;
-      return discardDraft(services, draft.id).catch(() => {});
+      return discardDraft(services, draft.id).catch(services.reportError);
     },
   };
 }

@@ -6,7 +6,6 @@ import { createPdfFixture } from '../../../../test/support/trip-file';
 import { updateBookingAttachments } from '../booking-attachments';
 import { selectBooking } from '../booking-queries';
 import { setBookingDeletedAt } from '../booking-writes';
-import { getScanQueue } from '../../barcodes/scanner/scan-queue';
 import { scanFile } from '../../barcodes/scanner/ticket-scanner';
 import { LAUNCH_DELAY_MS, startBackgroundScan } from './background-scan';
 import { assignPassengers } from './page-passengers';
@@ -81,7 +80,7 @@ async function createPhone(...bookingFixtures) {
 test('each file is scanned once, after launch, and only new payloads are stored with their page', async () => {
   const phone = await createPhone({ files: ['KNOWN A A', 'B A'], barcodes: [createBarcode('KNOWN')] });
   const stop = await phone.launch(LAUNCH_DELAY_MS - 1);
-  const { sessionStore } = getScanQueue(phone.services.fileStore);
+  const { sessionStore } = phone.services.scanQueue;
   expect(sessionStore.getState()).toBeNull();
   await jest.runAllTimersAsync();
 
@@ -129,15 +128,15 @@ test('symbols are encoded once, in the background, and a later launch only reads
   expect(encodeSymbol).toHaveBeenCalledTimes(2);
 
   await phone.launch();
-  expect(await loadBarcodeSymbol(phone.services.database, createBarcode('A'))).toEqual(expectedSymbol);
-  expect(await loadBarcodeSymbol(phone.services.database, oversizedBarcode)).toBeNull();
+  expect(await loadBarcodeSymbol(phone.services, createBarcode('A'))).toEqual(expectedSymbol);
+  expect(await loadBarcodeSymbol(phone.services, oversizedBarcode)).toBeNull();
   expect(encodeSymbol).toHaveBeenCalledTimes(2);
 });
 
 test('a symbol that cannot be stored is still returned', async () => {
   const { services } = await createPhone({ files: [], barcodes: [createBarcode('A')] });
   jest.spyOn(services.database, 'write').mockRejectedValue(new Error('database or disk is full'));
-  expect(await loadBarcodeSymbol(services.database, createBarcode('A'))).toMatchObject({ width: 29 });
+  expect(await loadBarcodeSymbol(services, createBarcode('A'))).toMatchObject({ width: 29 });
 });
 
 test('a file that is removed during its scan stores nothing', async () => {

@@ -2,7 +2,6 @@ import { Mutex } from 'async-mutex';
 import { delay } from 'es-toolkit/promise';
 import type { Services } from '@/services/services';
 import type { ScanOutcome } from '../../barcodes/scanner/reader-session';
-import { getScanQueue } from '../../barcodes/scanner/scan-queue';
 import { selectNextUnscannedAttachment, setScanAttemptCount, storeScannedBarcodes } from './scan-repository';
 import { loadBarcodeSymbol, selectUnencodedBarcodes } from '../../barcodes/symbols/symbol-repository';
 
@@ -20,12 +19,10 @@ const MAX_FAILED_START_COUNT = 3;
  * each change to bookings and on return to the foreground. A run that fails leaves its work to the next. Returns a
  * function that stops it.
  */
-export function startBackgroundScan({
-  database,
-  fileStore,
-  clock,
-  device,
-}: Pick<Services, 'database' | 'fileStore' | 'clock' | 'device'>): () => void {
+export function startBackgroundScan(
+  services: Pick<Services, 'database' | 'scanQueue' | 'clock' | 'device' | 'reportError'>,
+): () => void {
+  const { database, scanQueue, clock, device, reportError } = services;
   const mutex = new Mutex();
   const controller = new AbortController();
   const { signal } = controller;
@@ -44,7 +41,7 @@ export function startBackgroundScan({
       const outcome: ScanOutcome =
         previous?.sha256 === sha256
           ? previous.outcome
-          : await getScanQueue(fileStore).enqueueScan(attachment, 'background', { signal });
+          : await scanQueue.enqueueScan(attachment, 'background', { signal });
       const { pages, interruption } = outcome;
       if (interruption === 'cancelled' || interruption === 'unavailable') {
         // The file is not the cause, so the attempt does not count.
@@ -62,7 +59,7 @@ export function startBackgroundScan({
       await delay(ENCODING_DELAY_MS, { signal });
       // The next run scans its files first.
       if (isRunPending) return;
-      await loadBarcodeSymbol(database, barcode);
+      await loadBarcodeSymbol(services, barcode);
     }
   }
 
@@ -78,7 +75,7 @@ export function startBackgroundScan({
       // One waiting run is enough.
       mutex.cancel();
       isRunPending = true;
-      mutex.runExclusive(runPendingWork).catch(() => {});
+      mutex.runExclusive(runPendingWork).catch(reportError);
     }, delayMs);
   }
 

@@ -1,11 +1,11 @@
+import type { Services } from '@/services/services';
 import type { Attachment } from '../../attachments/attachment';
-import type { StorageServices } from '../../attachments/file-lifecycle';
 import { scanFile } from '../../barcodes/scanner/ticket-scanner';
 import { storeScannedBarcodes } from './scan-repository';
 
 /** Stores the barcodes of a PDF that the background scan could not open. The password itself is not kept. */
 export async function scanUnlockedPdf(
-  services: StorageServices,
+  services: Pick<Services, 'database' | 'scanQueue'>,
   attachment: Attachment & { bookingId: string },
   password: string,
 ): Promise<void> {

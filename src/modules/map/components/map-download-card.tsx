@@ -18,7 +18,6 @@ import { useConnectionType } from '@/services/hooks/use-connection-type';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { DeleteMapButton } from './delete-map-button';
 import { DownloadCardLayout } from './download-card-layout';
-import { getDownloadController } from '../download/download-controller';
 import { listAnchorsOutsidePack, listMapAnchors } from '../download/map-anchors';
 import { hasStoredTiles, listPointsOutside, type MapPack, type MapPackProgress } from '../download/map-pack';
 import { mapPackQuery } from '../download/map-pack-repository';
@@ -59,7 +58,7 @@ function NoPackCard({ onDownload }: Pick<PackCardProps, 'onDownload'>) {
 function DownloadingCard({ pack }: { pack: MapPack }) {
   const { t } = useTranslation();
   const { runAction } = useFeedback();
-  const { progressStore, cancelDownload } = getDownloadController(useServices());
+  const { progressStore, cancelDownload } = useServices().mapDownloads;
   const runningDownload = useStore(progressStore);
   const isQueued = runningDownload !== null && runningDownload.tripId !== pack.tripId;
   const current = isQueued ? pack : (runningDownload ?? pack);

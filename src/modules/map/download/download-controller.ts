@@ -1,17 +1,22 @@
 import { throttle } from 'es-toolkit/function';
 import { createStore } from 'zustand/vanilla';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
 import type { Services } from '@/services/services';
 import { downloadPack, type PackServices } from './download-pack';
 import { isStorageLow, startDownloadWatchdog } from './download-watchdog';
 import { computePackProgress, type MapFailureReason, type MapPack, type MapPackProgress } from './map-pack';
 import { selectMapPack } from './map-pack-repository';
 import { updateMapPack, upsertDownloadingPack, type AreaSelection } from './map-pack-writes';
-import { getMapStorageMutex } from './map-storage-maintenance';
 
 const PROGRESS_PUBLISH_INTERVAL_MS = 200;
 
-type DownloadServices = PackServices & Pick<Services, 'clock' | 'fileStore' | 'network'>;
+declare module '@/services/services' {
+  interface Services {
+    /** It belongs to the app and not to a screen, so a download continues on every screen. */
+    mapDownloads: ReturnType<typeof createDownloadController>;
+  }
+}
+
+type DownloadServices = PackServices & Pick<Services, 'clock' | 'fileStore' | 'network' | 'mapStorageMutex'>;
 type StopReason = MapFailureReason | 'limitReached';
 export type DownloadRefusal = 'noWifi' | 'lowStorage';
 
@@ -31,7 +36,7 @@ function createStopController() {
 
 type StopController = ReturnType<typeof createStopController>;
 
-function createDownloadController(services: DownloadServices) {
+export function createDownloadController(services: DownloadServices) {
   const { clock, database, network } = services;
   const jobsByTripId = new Map<string, StopController & { completion: Promise<void> }>();
   /** The progress of the running download. Downloads of other trips wait for it. */
@@ -52,8 +57,9 @@ function createDownloadController(services: DownloadServices) {
           publishProgress(pack);
         },
       });
-    } catch {
+    } catch (error) {
       if (await isStorageLow(services)) stop('lowStorage');
+      if (!signal.aborted) services.reportError(error);
       return false;
     } finally {
       watchdog.stop();
@@ -68,7 +74,7 @@ function createDownloadController(services: DownloadServices) {
       const leaveQueue = () => resolve(false);
       if (signal.aborted) return leaveQueue();
       signal.addEventListener('abort', leaveQueue);
-      void getMapStorageMutex(database).runExclusive(async () => {
+      void services.mapStorageMutex.runExclusive(async () => {
         signal.removeEventListener('abort', leaveQueue);
         if (!signal.aborted) resolve(await transferPack(tripId, stopController));
       });
@@ -144,6 +150,3 @@ function createDownloadController(services: DownloadServices) {
     },
   };
 }
-
-/** The controller belongs to the app and not to a screen, so a download continues on every screen. */
-export const getDownloadController = memoizeByReference(createDownloadController);

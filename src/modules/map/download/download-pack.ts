@@ -19,7 +19,7 @@ import { resetPackProgress, updateAreaProgress, updateMapPack } from './map-pack
 
 const PROGRESS_SAVE_INTERVAL_MS = 1_000;
 
-export type PackServices = Pick<Services, 'config' | 'database' | 'offlineMaps'>;
+export type PackServices = Pick<Services, 'config' | 'database' | 'offlineMaps' | 'reportError'>;
 
 interface PackDownloadOptions {
   signal: AbortSignal;
@@ -105,7 +105,10 @@ export async function downloadPack(
       return false;
     }
     const saveProgress = () => database.write(({ orm }) => updateAreaProgress(orm, pack, area));
-    const scheduleSave = throttle(() => void saveProgress().catch(() => {}), PROGRESS_SAVE_INTERVAL_MS);
+    const scheduleSave = throttle(
+      () => void saveProgress().catch(services.reportError),
+      PROGRESS_SAVE_INTERVAL_MS,
+    );
     const handleProgress = (progress: RegionProgress) => {
       if (!admitNextBatch(progress)) onLimitReached();
       if (canPathDiffer && progress.tileBytes > 0) pathChangeCheck ??= detectPathChange();

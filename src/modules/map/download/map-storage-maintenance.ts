@@ -1,23 +1,29 @@
-import { Mutex } from 'async-mutex';
-import type { Database } from '@/db/database';
+import type { Mutex } from 'async-mutex';
 import { matchAny } from '@/db/json-sql';
 import { mapAreaTombstones } from '@/db/schema/map-packs';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
 import type { Services } from '@/services/services';
 import { selectMapPacks } from './map-pack-repository';
 import { resetPackProgress, updateMapPack } from './map-pack-writes';
 
-type MapStorageServices = Pick<Services, 'database' | 'offlineMaps'>;
+declare module '@/services/services' {
+  interface Services {
+    /**
+     * Serialises downloads and deletions. MapLibre Native links stored resources to a region in batches, so a
+     * deletion during a download could remove tiles that the download has already counted.
+     */
+    mapStorageMutex: Mutex;
+  }
+}
 
-/**
- * Serialises downloads and deletions. MapLibre Native links stored resources to a region in batches, so a
- * deletion during a download could remove tiles that the download has already counted.
- */
-export const getMapStorageMutex = memoizeByReference((_database: Database) => new Mutex());
+type MapStorageServices = Pick<Services, 'database' | 'offlineMaps' | 'mapStorageMutex' | 'reportError'>;
 
 /** Frees the storage of deleted areas. A failed run leaves its tombstones to the next. */
-export function purgeDeletedMapPacks({ database, offlineMaps }: MapStorageServices): Promise<void> {
-  return getMapStorageMutex(database).runExclusive(async () => {
+export function purgeDeletedMapPacks({
+  database,
+  offlineMaps,
+  mapStorageMutex,
+}: MapStorageServices): Promise<void> {
+  return mapStorageMutex.runExclusive(async () => {
     const tombstones = await database.read((orm) => orm.select().from(mapAreaTombstones));
     if (tombstones.length === 0) return;
     const areaIds = tombstones.map(({ areaId }) => areaId);
@@ -29,8 +35,12 @@ export function purgeDeletedMapPacks({ database, offlineMaps }: MapStorageServic
 }
 
 /** For launch: fails the packs that the previous run left downloading, and those whose regions are gone. */
-export function recoverMapPacks({ database, offlineMaps }: MapStorageServices): Promise<void> {
-  return getMapStorageMutex(database).runExclusive(async () => {
+export function recoverMapPacks({
+  database,
+  offlineMaps,
+  mapStorageMutex,
+}: MapStorageServices): Promise<void> {
+  return mapStorageMutex.runExclusive(async () => {
     const packs = await database.read(selectMapPacks);
     if (packs.length === 0) return;
     const interruption = { state: 'failed', failureReason: 'interrupted' } as const;
@@ -51,8 +61,8 @@ export function recoverMapPacks({ database, offlineMaps }: MapStorageServices): 
 
 /** Recovers from the previous run, then frees deleted maps now and after each change to a pack. */
 export function startMapMaintenance(services: MapStorageServices): () => void {
-  const purgePacks = () => void purgeDeletedMapPacks(services).catch(() => {});
-  recoverMapPacks(services).then(purgePacks, purgePacks);
+  const purgePacks = () => void purgeDeletedMapPacks(services).catch(services.reportError);
+  void recoverMapPacks(services).catch(services.reportError).then(purgePacks);
   return services.database.subscribe((changes) => {
     if (changes.some(({ kind }) => kind === 'map-pack')) purgePacks();
   });

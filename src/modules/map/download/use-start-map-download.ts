@@ -12,7 +12,6 @@ import type { Trip } from '@/modules/trips/trip';
 import { updateTrip } from '@/modules/trips/trip-repository';
 import { useServices } from '@/services/services-context';
 import type { AreaLimits } from './download-budget';
-import { getDownloadController } from './download-controller';
 import { listMapAnchors } from './map-anchors';
 import { PACK_MAX_ZOOM } from './map-pack';
 import { selectMapPack } from './map-pack-repository';
@@ -29,7 +28,7 @@ export function useAreaLimits(): AreaLimits {
 export function useAreaDownload(tripId: string) {
   const { t } = useTranslation();
   const { runAction } = useFeedback();
-  const controller = getDownloadController(useServices());
+  const controller = useServices().mapDownloads;
 
   /** Resolves to whether a download can start, and tells the user when it cannot. */
   async function checkPreconditions(): Promise<boolean> {

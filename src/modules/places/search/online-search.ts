@@ -1,8 +1,7 @@
-import { Mutex } from 'async-mutex';
-import { noop } from 'es-toolkit/function';
+import type { Mutex } from 'async-mutex';
+import { AbortError } from 'es-toolkit/error';
 import { clamp } from 'es-toolkit/math';
 import type { Bounds, Coordinates } from '@/lib/geo';
-import { memoizeByReference } from '@/lib/memoize-by-reference';
 import type { PlaceSearchRequest, PlaceSearchResult } from '@/services/place-search';
 import type { Services } from '@/services/services';
 import { MAX_PLACE_ADDRESS_LENGTH, MAX_PLACE_NAME_LENGTH, placeInputSchema, type PlaceInput } from '../place';
@@ -14,9 +13,17 @@ const REQUEST_INTERVAL_MS = 1_000;
 const VIEWBOX_RADIUS_DEGREES = 0.5;
 const VIEWBOX_GRID_DEGREES = 0.25;
 
-type SearchServices = Pick<Services, 'database' | 'clock' | 'placeSearch'>;
+declare module '@/services/services' {
+  interface Services {
+    /** Held for the interval after each request. */
+    placeSearchMutex: Mutex;
+  }
+}
 
-const getRequestMutex = memoizeByReference((_placeSearch: Services['placeSearch']) => new Mutex());
+type SearchServices = Pick<
+  Services,
+  'database' | 'clock' | 'placeSearch' | 'placeSearchMutex' | 'reportError'
+>;
 
 /** Snaps to a grid, so that the server does not learn an exact point and nearby points share cache entries. */
 export function buildViewbox({ lat, lon }: Coordinates): Bounds {
@@ -49,22 +56,22 @@ function convertToPlaces(results: PlaceSearchResult[]): PlaceInput[] {
  * Rejects without a request when `signal` aborts before its turn.
  */
 export async function searchPlacesOnline(
-  { database, clock, placeSearch }: SearchServices,
+  { database, clock, placeSearch, placeSearchMutex, reportError }: SearchServices,
   request: PlaceSearchRequest,
   signal?: AbortSignal,
 ): Promise<PlaceInput[]> {
   const cachedPlaces = await database.read((orm) => selectCachedResults(orm, request, clock.getNow()));
   if (cachedPlaces) return cachedPlaces;
 
-  const releaseMutex = await getRequestMutex(placeSearch).acquire();
+  const releaseMutex = await placeSearchMutex.acquire();
   if (signal?.aborted) {
     releaseMutex();
-    throw new Error('signal aborted before the place search request was sent');
+    throw new AbortError('signal aborted before the place search request was sent');
   }
   setTimeout(releaseMutex, REQUEST_INTERVAL_MS);
 
   const places = convertToPlaces(await placeSearch.searchPlaces(request));
   // The results are usable even when a full disk keeps them out of the cache.
-  await database.write(({ orm }) => storeResults(orm, request, places, clock.getNow())).catch(noop);
+  await database.write(({ orm }) => storeResults(orm, request, places, clock.getNow())).catch(reportError);
   return places;
 }

@@ -4,7 +4,7 @@ import { getTranslate } from '@/i18n/i18n';
 import { sanitizeFileName } from '@/lib/file-name';
 import { getLocalDate } from '@/lib/offset-date-time';
 import { addDays } from '@/lib/plain-date';
-import { createOutgoingFile, type OutgoingFile } from '@/services/file-sharing';
+import type { OutgoingFile } from '@/services/file-sharing';
 import { writeFileBytes } from '@/services/file-store';
 import type { Services } from '@/services/services';
 import type { Booking } from '../../bookings/booking';
@@ -90,7 +90,7 @@ function buildEventComponents(booking: Booking, formatter: Formatter, now: numbe
 
 /** Writes a temporary `.ics` file. Times are in UTC, and each description repeats them as on the ticket. */
 export async function exportCalendar(
-  { fileStore, clock }: Pick<Services, 'fileStore' | 'clock'>,
+  { fileStore, clock, writeOutgoingFile }: Pick<Services, 'fileStore' | 'clock' | 'writeOutgoingFile'>,
   { trip, bookings }: TripWithBookings,
   formatter: Formatter,
   options: TransferOptions = {},
@@ -108,5 +108,5 @@ export async function exportCalendar(
   ];
   const bytes = new TextEncoder().encode(ICAL.stringify(['vcalendar', properties, components]));
   const file = { fileName: sanitizeFileName(trip.name, 'ics'), mimeType: 'text/calendar' };
-  return createOutgoingFile(fileStore, file, (path) => writeFileBytes(fileStore, path, bytes));
+  return writeOutgoingFile(file, (path) => writeFileBytes(fileStore, path, bytes));
 }

@@ -1,6 +1,6 @@
 import { sumBy } from 'es-toolkit/math';
 import { sanitizeFileName } from '@/lib/file-name';
-import { createOutgoingFile, type OutgoingFile } from '@/services/file-sharing';
+import type { OutgoingFile } from '@/services/file-sharing';
 import type { FileReadHandle } from '@/services/file-store';
 import type { Services } from '@/services/services';
 import { computeCrc32 } from '../../attachments/crc32';
@@ -27,7 +27,7 @@ import { parseTripDocument } from '../format/parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { MAX_ENTRY_COUNT, createZipWriter } from '@/lib/zip/zip-archive';
 
-type ExportServices = Pick<Services, 'database' | 'fileStore' | 'clock'>;
+type ExportServices = Pick<Services, 'database' | 'fileStore' | 'clock' | 'writeOutgoingFile'>;
 
 interface PlannedEntry {
   name: string;
@@ -74,7 +74,7 @@ async function planTripEntries(
 }
 
 async function writeArchive(
-  { fileStore, clock }: ExportServices,
+  { fileStore, clock, writeOutgoingFile }: ExportServices,
   baseName: string,
   entries: PlannedEntry[],
   options: TransferOptions,
@@ -84,7 +84,7 @@ async function writeArchive(
   const reportProgress = createProgressReporter(options, totalBytes);
   const file = { fileName: sanitizeFileName(baseName, TRIP_FILE_EXTENSION), mimeType: TRIP_FILE_MIME_TYPE };
 
-  return createOutgoingFile(fileStore, file, async (path) => {
+  return writeOutgoingFile(file, async (path) => {
     await assertFreeSpace(fileStore, totalBytes);
     const output = await fileStore.openForWriting(path);
     try {

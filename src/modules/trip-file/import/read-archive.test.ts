@@ -173,8 +173,7 @@ test.each([
 });
 
 test.each(['trip', 'backup'])('the frozen version 1 %s file opens', async (kind) => {
-  const readFixture = (name) =>
-    readFileSync(path.join(__dirname, '../../../test/fixtures/trip-file-v1', name));
+  const readFixture = (name) => readFileSync(path.join('test/fixtures/trip-file-v1', name));
   const services = await createTestServices();
   await importBytes(services, readFixture(`${kind}.tripfolder`));
 

@@ -1,0 +1,40 @@
+import { Mutex } from 'async-mutex';
+import { once } from 'es-toolkit/function';
+import { createStore } from 'zustand/vanilla';
+import { createCrashQueueState, createErrorReporter } from '@/modules/crash-reports/crash-report-queue';
+import { createScanQueue } from '@/modules/barcodes/scanner/scan-queue';
+import { createDownloadController } from '@/modules/map/download/download-controller';
+import { createReminderSyncState } from '@/modules/reminders/sync-reminders';
+import type { PermissionStatus } from '@/services/device';
+import { createOutgoingFileWriter } from '@/services/file-sharing';
+import { createMinuteSource } from '@/services/minute-source';
+import type { PlatformServices, Services } from '@/services/services';
+import { createQueryClient } from './query-client';
+import { recoverStorage } from './storage-maintenance';
+
+/**
+ * Constructs every stateful singleton. It runs before the first screen and in Node tests, so a constructor does
+ * no I/O and imports nothing from React Native.
+ */
+export function createServices(platform: PlatformServices): Services {
+  const crashServices = { ...platform, crashQueueState: createCrashQueueState() };
+  const reportError = createErrorReporter(crashServices);
+  const services = {
+    ...crashServices,
+    reportError,
+    queryClient: createQueryClient(reportError),
+    minuteSource: createMinuteSource(platform.clock, platform.device),
+    pendingFileWrites: new Map(),
+    writeOutgoingFile: createOutgoingFileWriter(platform.fileStore),
+    scanQueue: createScanQueue(platform.fileStore),
+    placeSearchMutex: new Mutex(),
+    mapStorageMutex: new Mutex(),
+    notificationPermissionStore: createStore<PermissionStatus | null>(() => null),
+    reminderSyncState: createReminderSyncState(),
+  };
+  return {
+    ...services,
+    mapDownloads: createDownloadController(services),
+    recoverStorageOnce: once(() => recoverStorage(services)),
+  };
+}
