@@ -1,5 +1,5 @@
 import { addDays } from '@/lib/plain-date';
-import { createManualPlace, type PlaceInput } from '../../places/place';
+import { placeInputSchema, type PlaceInput } from '../../places/place';
 import type { ExtractedBooking, ExtractedEndpoint } from '../extracted-booking';
 import { findBookingCode } from './fields/booking-code';
 import {
@@ -58,7 +58,10 @@ function findBranch(tokens: Token[], labels: Label[], endpoint: ExtractedEndpoin
   const name =
     findValue(filterByKind(values, 'text'), ({ text }) => readLeadingName(text)) ??
     findValue(isOnlyDate ? nextLine : [], ({ text }) => readWholeName(text));
-  return name && !/^(?:same|там же)/i.test(name) ? createManualPlace(name) : undefined;
+  const address = findValue(values, ({ text }) => text.split(`${name}, `)[1]);
+  return name && !/^(?:same|там же)/i.test(name)
+    ? placeInputSchema.safeParse({ name, address }).data
+    : undefined;
 }
 
 function extractRental(tokens: Token[]): Reservation {

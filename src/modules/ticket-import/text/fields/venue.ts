@@ -136,13 +136,16 @@ function inferName(tokens: Token[], type: VenueType, guestNames: string[]): stri
 /** Finds the hotel, restaurant or hall. `guestNames` keeps a guest's postal address from being taken for it. */
 export function findVenue(tokens: Token[], type: VenueType, guestNames: string[]): PlaceInput | undefined {
   const cells = listCells(tokens);
+  const venueTokens = filterByKind(filterByLabel(tokens, 'venue'), 'text');
+  const addressToken = type === 'hotel' ? venueTokens.find(isAddress) : undefined;
+  const labelledAddress = findFreeText(tokens, 'address') ?? addressToken?.fieldText;
   const printedName =
     findValue(
-      filterByKind(filterByLabel(tokens, 'venue'), 'text'),
+      venueTokens.filter((token) => token !== addressToken),
       ({ fieldText }) => readBrandName(fieldText.split(', ')[0] ?? '') && readFreeText(fieldText),
     ) ?? inferName(tokens, type, guestNames);
   const [name, ...addressParts] = printedName?.split(', ') ?? [];
-  if (!name) return undefined;
+  if (!name) return placeInputSchema.safeParse({ name: labelledAddress, address: labelledAddress }).data;
   const nameIndexes = cells.flatMap(({ cellText }, index) => (cellText.includes(name) ? index : []));
   const address =
     findValue(nameIndexes, (index) => readAddress(cells, index + 1)) ??
@@ -150,7 +153,7 @@ export function findVenue(tokens: Token[], type: VenueType, guestNames: string[]
       cells,
       cells.findIndex(({ kind, label }) => kind === 'text' && label === 'address'),
     ) ??
-    findFreeText(tokens, 'address') ??
+    labelledAddress ??
     addressParts.join(', ');
   return placeInputSchema.safeParse({ name, address }).data;
 }
