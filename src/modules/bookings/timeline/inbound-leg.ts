@@ -1,0 +1,132 @@
+// Evidence counts in this order: positions and town names, then zones, then the rule that a room is booked to
+// be slept in. In doubt a leg precedes the check-in, since the opposite error hides a ticket.
+import { countItemsUpTo } from '@/lib/binary-search';
+import { HOUR_MS } from '@/lib/offset-date-time';
+import { getDepartureInstant, isFlight, isTour, type Leg } from './legs';
+import {
+  REGION_RADIUS_METERS,
+  TOWN_RADIUS_METERS,
+  haveSameOffset,
+  isBeyond,
+  isSamePlace,
+  isWithin,
+  measureSeparationMeters,
+} from './location';
+import { MIN_SLEEP_MS, NIGHT_MS, measureNightMs, type RoomWindow } from './room-window';
+
+/** A shorter wait leaves no time to check in between two legs. */
+const MAX_TRANSFER_WAIT_MS = 2 * HOUR_MS;
+
+/** The traveller's progress towards a room. */
+interface Approach {
+  room: RoomWindow;
+  /** The latest leg that leads to the room. */
+  leg: Leg | null;
+  /** From the destination of `leg` to the room. */
+  remainingMeters: number | null;
+  /** The traveller cannot be in the room before this. */
+  earliestInstant: number;
+}
+
+function isTransfer(previous: Leg | null, leg: Leg): boolean {
+  return previous !== null && leg.departureInstant - previous.arrivalInstant <= MAX_TRANSFER_WAIT_MS;
+}
+
+function entersTimeZone({ origin, destination, departureInstant }: Leg, timeZone: string): boolean {
+  return (
+    !haveSameOffset(origin.timeZone, timeZone, departureInstant) &&
+    haveSameOffset(destination.timeZone, timeZone, departureInstant)
+  );
+}
+
+/** Returns whether `leg` leads to the room, starts once the traveller is there, or tells neither. */
+function classifyLeg(leg: Leg, approach: Approach): 'inbound' | 'after-check-in' | 'undecided' {
+  const { room, leg: previous, remainingMeters, earliestInstant } = approach;
+  const originMeters = measureSeparationMeters(leg.origin, room.location) ?? remainingMeters;
+  const isInTown = isWithin(originMeters, isFlight(leg) ? REGION_RADIUS_METERS : TOWN_RADIUS_METERS);
+  if (isInTown && (isFlight(leg) || !isTransfer(previous, leg))) return 'after-check-in';
+
+  const destinationMeters = measureSeparationMeters(leg.destination, room.location);
+  if (isInTown) return isBeyond(destinationMeters, TOWN_RADIUS_METERS) ? 'after-check-in' : 'inbound';
+  if (originMeters !== null && isBeyond(destinationMeters, originMeters)) {
+    // Far from the room, a leg in the wrong direction may lead to a hub.
+    return isWithin(originMeters, REGION_RADIUS_METERS) ? 'after-check-in' : 'undecided';
+  }
+
+  const isApproaching =
+    isWithin(destinationMeters, originMeters ?? REGION_RADIUS_METERS) ||
+    entersTimeZone(leg, room.location.timeZone);
+  const isElsewhere = isBeyond(remainingMeters, REGION_RADIUS_METERS);
+  if (isApproaching && (isElsewhere || (isFlight(leg) && !previous))) return 'inbound';
+
+  const mayHaveArrived = previous !== null && !isElsewhere;
+  const nightBeforeMs = measureNightMs(room, earliestInstant, leg.departureInstant);
+  // The room may be held for one night before the traveller comes.
+  const hasSlept =
+    mayHaveArrived && !isFlight(leg) ? nightBeforeMs >= MIN_SLEEP_MS : nightBeforeMs > NIGHT_MS;
+  if (hasSlept) return 'after-check-in';
+  if (isApproaching) return 'inbound';
+
+  const mayBeOuting = !isFlight(leg) && !isBeyond(originMeters, REGION_RADIUS_METERS);
+  if (mayBeOuting && nightBeforeMs >= MIN_SLEEP_MS) return 'undecided';
+  const isLocalBus =
+    leg.booking.type === 'bus' &&
+    !leg.destination.place &&
+    mayHaveArrived &&
+    !isTransfer(previous, leg) &&
+    !isSamePlace(previous.destination.place, leg.origin.place);
+  if (mayBeOuting && isLocalBus) return 'undecided';
+  return measureNightMs(room, leg.arrivalInstant, room.endInstant) > nightBeforeMs ? 'inbound' : 'undecided';
+}
+
+/** Returns the index of the leg that returns to the origin of `legs[index]` before a night has passed, or -1. */
+function findReturnIndex(legs: readonly Leg[], index: number, room: RoomWindow): number {
+  const outward = legs[index];
+  const back = legs[index + 1];
+  if (!outward || !back || !isSamePlace(outward.origin.place, back.destination.place)) return -1;
+  return measureNightMs(room, outward.arrivalInstant, back.departureInstant) < MIN_SLEEP_MS ? index + 1 : -1;
+}
+
+/**
+ * Returns the last leg of the journey that leads to `room`, or null when none is booked. The traveller sleeps in
+ * an earlier room until `previousRoomEndInstant`.
+ */
+export function findInboundLeg(
+  room: RoomWindow,
+  legs: readonly Leg[],
+  previousRoomEndInstant: number,
+): Leg | null {
+  const approach: Approach = {
+    room,
+    leg: null,
+    remainingMeters: null,
+    earliestInstant: Math.max(room.startInstant, previousRoomEndInstant),
+  };
+  function acceptLeg(leg: Leg) {
+    approach.leg = leg;
+    approach.remainingMeters = measureSeparationMeters(leg.destination, room.location);
+    approach.earliestInstant = Math.max(room.startInstant, leg.arrivalInstant);
+  }
+  const arrivesInTime = (leg: Leg) =>
+    (leg.isArrivalEstimated ? leg.departureInstant : leg.arrivalInstant) < room.endInstant;
+
+  let index = countItemsUpTo(legs, room.startInstant, getDepartureInstant);
+  const earlierLeg = legs[index - 1];
+  if (
+    earlierLeg &&
+    arrivesInTime(earlierLeg) &&
+    measureNightMs(room, earlierLeg.arrivalInstant, room.startInstant) < MIN_SLEEP_MS
+  ) {
+    acceptLeg(earlierLeg);
+  }
+
+  for (let leg = legs[index]; leg && arrivesInTime(leg); leg = legs[++index]) {
+    if (isTour(leg)) continue;
+    const role = classifyLeg(leg, approach);
+    if (role === 'after-check-in') break;
+    const returnIndex = findReturnIndex(legs, index, room);
+    if (returnIndex >= 0) index = returnIndex;
+    else if (role === 'inbound') acceptLeg(leg);
+  }
+  return approach.leg;
+}

@@ -1,0 +1,36 @@
+import { once } from 'es-toolkit/function';
+import { memoizeByReference } from '@/lib/memoize-by-reference';
+import type { Booking } from '../booking';
+import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../booking-types';
+import { buildLegs, type Leg } from './legs';
+import { buildStays, type Stay } from './stays';
+import { buildWaypoints, type Waypoint } from './waypoints';
+
+/** Where the traveller is throughout a trip. Query it with the functions of `whereabouts.ts`. */
+export interface TravellerTimeline {
+  /** The bookings that take place, in start order. */
+  bookings: readonly Booking[];
+  /** In order of departure. */
+  legs: readonly Leg[];
+  /** In order of their booked start. */
+  stays: readonly Stay[];
+  /** Built on first use, since the day plan does not need them. */
+  listWaypoints(): readonly Waypoint[];
+}
+
+/** `bookings` must be those of one trip, in start order. The result is cached by the array's identity. */
+export const buildTravellerTimeline = memoizeByReference(
+  (bookings: readonly Booking[]): TravellerTimeline => {
+    const groups: Record<BookingTypeDefinition['category'], Booking[]> = {
+      transport: [],
+      stay: [],
+      rental: [],
+      activity: [],
+    };
+    for (const booking of bookings) groups[BOOKING_TYPE_DEFINITIONS[booking.type].category].push(booking);
+    const legs = buildLegs(groups.transport, groups.stay);
+    const stays = buildStays(groups.stay, legs, groups.rental);
+    const listWaypoints = once(() => buildWaypoints(legs, stays, groups.rental.concat(groups.activity)));
+    return { bookings, legs, stays, listWaypoints };
+  },
+);
