@@ -45,7 +45,6 @@ export function BrowserPdfView({
   uri,
   password,
   initialPageIndex = 0,
-  isThumbnail = false,
   onPageChange,
   onError,
   ref,
@@ -76,7 +75,7 @@ export function BrowserPdfView({
     loadingTask
       .then(async ({ promise }) => {
         const pdf = await promise;
-        const pageIndexes = range(isThumbnail ? 1 : pdf.numPages);
+        const pageIndexes = range(pdf.numPages);
         const loadedPages = await Promise.all(pageIndexes.map((pageIndex) => pdf.getPage(pageIndex + 1)));
         if (isMounted) handleLoad(loadedPages);
       })
@@ -85,7 +84,7 @@ export function BrowserPdfView({
       isMounted = false;
       loadingTask.then((task) => task.destroy()).catch(() => {});
     };
-  }, [uri, password, isThumbnail]);
+  }, [uri, password]);
 
   function reportVisiblePage({ scrollTop, scrollHeight, clientHeight }: HTMLElement) {
     const progress = clamp(scrollTop / Math.max(scrollHeight - clientHeight, 1), 0, 1);
@@ -106,7 +105,7 @@ export function BrowserPdfView({
   return (
     <div
       ref={scrollerRef}
-      tabIndex={isThumbnail ? undefined : 0}
+      tabIndex={0}
       onScroll={(event) => reportVisiblePage(event.currentTarget)}
       onDoubleClick={toggleZoom}
       style={{
@@ -117,7 +116,7 @@ export function BrowserPdfView({
         justifyContent: 'safe center',
         gap: 8,
         userSelect: 'none',
-        ...(isThumbnail ? { overflow: 'hidden', pointerEvents: 'none' } : { overflow: 'auto' }),
+        overflow: 'auto',
       }}
     >
       {pages.map((page) => (

@@ -15,8 +15,6 @@ export interface PdfViewProps {
   uri: string;
   password?: string;
   initialPageIndex?: number;
-  /** Draws only the first page, and ignores touches. */
-  isThumbnail?: boolean;
   /** Reports the page in view, first when the document has loaded. */
   onPageChange?(pageIndex: number, pageCount: number): void;
   onError(reason: PdfErrorReason): void;

@@ -26,7 +26,7 @@ export function createServices(platform: PlatformServices): Services {
     minuteSource: createMinuteSource(platform.clock, platform.device),
     pendingFileWrites: new Map(),
     writeOutgoingFile: createOutgoingFileWriter(platform.fileStore),
-    scanQueue: createScanQueue(platform.fileStore),
+    scanQueue: createScanQueue({ ...platform, reportError }),
     placeSearchMutex: new Mutex(),
     mapStorageMutex: new Mutex(),
     notificationPermissionStore: createStore<PermissionStatus | null>(() => null),

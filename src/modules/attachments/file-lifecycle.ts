@@ -6,6 +6,7 @@ import type { Orm } from '@/db/database';
 import { insertRows, matchAny } from '@/db/json-sql';
 import { attachments, fileTombstones, stagedFiles } from '@/db/schema/attachments';
 import { bookingDrafts } from '@/db/schema/booking-drafts';
+import { pdfPreviews } from '@/db/schema/pdf-previews';
 import { createId } from '@/lib/id';
 import { writeFileBytes } from '@/services/file-store';
 import type { Services } from '@/services/services';
@@ -104,7 +105,10 @@ async function purgeRecordedFiles(
   }
   if (removedPaths.length === 0) return;
   await database
-    .write(({ orm }) => orm.delete(table).where(matchAny(table.localPath, removedPaths)))
+    .write(async ({ orm }) => {
+      await orm.delete(table).where(matchAny(table.localPath, removedPaths));
+      await orm.delete(pdfPreviews).where(matchAny(pdfPreviews.localPath, removedPaths));
+    })
     .catch(reportError);
 }
 
@@ -131,7 +135,10 @@ export function discardStagedFile(services: StorageServices, { localPath }: Atta
 }
 
 /** Returns the attachments of `list` that are stored or still staged. The others have lost their file. */
-export async function filterLiveAttachments(orm: Orm, list: Attachment[]): Promise<Attachment[]> {
+export async function filterLiveAttachments<File extends Pick<Attachment, 'localPath'>>(
+  orm: Orm,
+  list: File[],
+): Promise<File[]> {
   const localPaths = list.map(({ localPath }) => localPath);
   const selectListedPaths = (table: typeof attachments | typeof stagedFiles) =>
     orm.select({ localPath: table.localPath }).from(table).where(matchAny(table.localPath, localPaths));

@@ -38,9 +38,10 @@ export async function storeCrc32(
   localPath: string,
 ): Promise<void> {
   const crc32 = await computeFileCrc32(fileStore, localPath);
-  await database.write(({ orm }) =>
-    orm.update(stagedFiles).set({ crc32 }).where(eq(stagedFiles.localPath, localPath)),
-  );
+  await database.write(async ({ orm, recordChange }) => {
+    await orm.update(stagedFiles).set({ crc32 }).where(eq(stagedFiles.localPath, localPath));
+    recordChange({ kind: 'file', localPath });
+  });
 }
 
 /** Returns the checksums by path. A restore reuses ids, whereas a path always names the same content. */

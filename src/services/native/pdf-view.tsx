@@ -11,7 +11,6 @@ export function NativePdfView({
   uri,
   password,
   initialPageIndex = 0,
-  isThumbnail = false,
   onPageChange,
   onError,
   ref,
@@ -32,8 +31,7 @@ export function NativePdfView({
       password={password}
       // Android reloads the document after any prop changes, so later pages are set by command.
       page={initialPageIndex + 1}
-      singlePage={isThumbnail}
-      spacing={isThumbnail ? 0 : 8}
+      spacing={8}
       fitPolicy={FIT_WIDTH_POLICY}
       maxScale={MAX_PDF_ZOOM}
       trustAllCerts={false}

@@ -2,47 +2,50 @@ import { Image } from 'expo-image';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '@/components/icon';
-import type { PdfErrorReason } from '@/services/pdf-view';
-import { useServices } from '@/services/services-context';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import type { Attachment } from '../attachment';
+import { pdfPreviewQuery } from '../pdf-preview';
 import { useAttachmentUri } from '../use-attachment-uri';
 
 const ICONS = {
-  pdf: 'document-text',
-  image: 'image',
-  password: 'lock-closed',
+  intact: 'document-text',
+  photo: 'image',
+  locked: 'lock-closed',
   damaged: 'alert-circle',
 } as const;
 
-/** The photo or the PDF's first page, over an icon that shows while it loads or when it cannot be drawn. */
-export function AttachmentThumbnail({ attachment: { kind, localPath } }: { attachment: Attachment }) {
-  const { PdfView } = useServices();
-  const uri = useAttachmentUri(localPath);
-  const [errorReason, setErrorReason] = useState<PdfErrorReason>();
-  const state = uri === null ? 'damaged' : (errorReason ?? kind);
-
+/** The icon shows while `uri` loads, and when there is nothing to draw. */
+function ThumbnailFrame({ state, uri }: { state: keyof typeof ICONS; uri?: string | null }) {
+  const [failedUri, setFailedUri] = useState<string>();
+  const isDamaged = state === 'damaged' || (!!uri && uri === failedUri);
   return (
     <View
       aria-hidden
       className="pointer-events-none h-[52px] w-10 items-center justify-center overflow-hidden rounded-lg border border-border bg-input"
     >
-      <Icon name={ICONS[state]} color={state === 'damaged' ? 'destructive' : 'primary'} />
-      {uri && !errorReason ? (
-        <View className="absolute inset-0">
-          {kind === 'pdf' ? (
-            <PdfView isThumbnail uri={uri} onError={setErrorReason} />
-          ) : (
-            <Image
-              source={{ uri }}
-              accessibilityLabel=""
-              // A disk cache would keep a copy of the photo after the user removes it.
-              cachePolicy="memory"
-              onError={() => setErrorReason('damaged')}
-              style={StyleSheet.absoluteFill}
-            />
-          )}
-        </View>
+      <Icon name={ICONS[isDamaged ? 'damaged' : state]} color={isDamaged ? 'destructive' : 'primary'} />
+      {uri && !isDamaged ? (
+        <Image
+          source={{ uri }}
+          accessibilityLabel=""
+          // A disk cache would keep a copy after the user removes the file.
+          cachePolicy="memory"
+          onError={() => setFailedUri(uri)}
+          style={StyleSheet.absoluteFill}
+        />
       ) : null}
     </View>
   );
+}
+
+function PdfThumbnail({ localPath }: Pick<Attachment, 'localPath'>) {
+  const { condition = 'intact', imageBase64 } = useLiveQuery(pdfPreviewQuery, localPath).data ?? {};
+  return <ThumbnailFrame state={condition} uri={imageBase64 && `data:image/jpeg;base64,${imageBase64}`} />;
+}
+
+/** The photo, or the PDF's first page. */
+export function AttachmentThumbnail({ attachment: { kind, localPath } }: { attachment: Attachment }) {
+  const uri = useAttachmentUri(localPath);
+  if (uri === null) return <ThumbnailFrame state="damaged" />;
+  return kind === 'pdf' ? <PdfThumbnail localPath={localPath} /> : <ThumbnailFrame state="photo" uri={uri} />;
 }

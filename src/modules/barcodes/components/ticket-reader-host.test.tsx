@@ -29,7 +29,7 @@ test.each(['onContentProcessDidTerminate', 'onRenderProcessGone'])(
   'the WebView exists only during a scan, and %s ends both',
   async (eventName) => {
     const handle = { sizeBytes: 3, read: async () => Uint8Array.of(1, 2, 3), close: async () => {} };
-    const services = { scanQueue: createScanQueue({ openForReading: async () => handle }) };
+    const services = { scanQueue: createScanQueue({ fileStore: { openForReading: async () => handle } }) };
     render(
       <ServicesContext value={services}>
         <TicketReaderHost />

@@ -1,7 +1,8 @@
 import { Mutex } from 'async-mutex';
 import { debounce } from 'es-toolkit/function';
 import { createStore } from 'zustand/vanilla';
-import type { FileStore } from '@/services/file-store';
+import type { Services } from '@/services/services';
+import { storePdfPreview } from '../../attachments/pdf-preview';
 import {
   createReaderSession,
   type ReaderSession,
@@ -21,8 +22,12 @@ declare module '@/services/services' {
   }
 }
 
-/** Runs one scan at a time. `TicketReaderHost` mounts a reader for the session in `sessionStore`. */
-export function createScanQueue(fileStore: FileStore) {
+/** Runs one scan at a time, and stores each PDF's preview. `TicketReaderHost` mounts a reader for `sessionStore`. */
+export function createScanQueue({
+  fileStore,
+  database,
+  reportError,
+}: Pick<Services, 'fileStore' | 'database' | 'reportError'>) {
   const mutex = new Mutex();
   const sessionStore = createStore<ReaderSession | null>(() => null);
   const cancelSession = () => sessionStore.getState()?.cancel();
@@ -45,9 +50,11 @@ export function createScanQueue(fileStore: FileStore) {
       signal?.removeEventListener('abort', session.cancel);
       isBackgroundScanActive = false;
       if (sessionStore.getState()) scheduleIdleClose();
+      if (outcome.preview)
+        await storePdfPreview(database, file.localPath, outcome.preview).catch(reportError);
       return outcome;
     }, PRIORITIES[priority]);
   }
 
-  return { sessionStore, enqueueScan };
+  return { sessionStore, enqueueScan, waitUntilIdle: () => mutex.waitForUnlock() };
 }

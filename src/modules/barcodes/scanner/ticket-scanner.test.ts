@@ -29,6 +29,7 @@ async function expectRecovery(services) {
   expect(await scanFile(services, FILE)).toEqual({
     status: 'complete',
     pages: [{ text: CONTENT, barcodes: [] }],
+    preview: { condition: 'intact', imageBase64: null },
   });
 }
 

@@ -11,7 +11,7 @@ export async function scanFile(
   file: ScannedFile,
   options: ScanOptions = {},
 ): Promise<ScanResult> {
-  const { status, pages } = await scanQueue.enqueueScan(file, 'foreground', options);
+  const { status, pages, preview } = await scanQueue.enqueueScan(file, 'foreground', options);
   if (options.signal?.aborted) throw new AbortError(`the scan of ${file.localPath} was aborted`);
-  return { status, pages };
+  return { status, pages, preview };
 }

@@ -1,6 +1,8 @@
 import { Mutex } from 'async-mutex';
 import { delay } from 'es-toolkit/promise';
 import type { Services } from '@/services/services';
+import { storePdfPreview } from '../../attachments/pdf-preview';
+import { storeMissingPreviews } from '../../barcodes/scanner/missing-previews';
 import type { ScanOutcome } from '../../barcodes/scanner/reader-session';
 import { selectNextUnscannedAttachment, setScanAttemptCount, storeScannedBarcodes } from './scan-repository';
 import { loadBarcodeSymbol, selectUnencodedBarcodes } from '../../barcodes/symbols/symbol-repository';
@@ -15,9 +17,9 @@ const ENCODING_DELAY_MS = 1000;
 const MAX_FAILED_START_COUNT = 3;
 
 /**
- * Stores the barcodes of every unscanned attachment, then the symbols of the nearest bookings: after launch, after
- * each change to bookings and on return to the foreground. A run that fails leaves its work to the next. Returns a
- * function that stops it.
+ * Stores the barcodes of every unscanned attachment, then missing previews, then the symbols of the nearest bookings:
+ * after launch, after each change to bookings or files and on return to the foreground. A run that fails leaves its
+ * work to the next. Returns a function that stops it.
  */
 export function startBackgroundScan(
   services: Pick<Services, 'database' | 'scanQueue' | 'clock' | 'device' | 'reportError'>,
@@ -42,7 +44,9 @@ export function startBackgroundScan(
         previous?.sha256 === sha256
           ? previous.outcome
           : await scanQueue.enqueueScan(attachment, 'background', { signal });
-      const { pages, interruption } = outcome;
+      const { pages, preview, interruption } = outcome;
+      if (preview && outcome === previous?.outcome)
+        await storePdfPreview(database, attachment.localPath, preview);
       if (interruption === 'cancelled' || interruption === 'unavailable') {
         // The file is not the cause, so the attempt does not count.
         await setScanAttemptCount(database, id, scanAttemptCount);
@@ -66,6 +70,7 @@ export function startBackgroundScan(
   async function runPendingWork() {
     isRunPending = false;
     await scanPendingAttachments();
+    await storeMissingPreviews(services, { signal, shouldYield: () => isRunPending });
     await encodePendingSymbols();
   }
 
@@ -83,7 +88,7 @@ export function startBackgroundScan(
   const subscriptions = [
     device.subscribeToForeground(() => scheduleRun(LAUNCH_DELAY_MS)),
     database.subscribe((changes) => {
-      if (changes.some(({ kind }) => kind === 'bookings')) scheduleRun(COMMIT_DELAY_MS);
+      if (changes.some(({ kind }) => kind === 'bookings' || kind === 'file')) scheduleRun(COMMIT_DELAY_MS);
     }),
   ];
   return () => {
