@@ -4,6 +4,7 @@ import { useTheme } from '@/theme/theme-provider';
 import { Icon, type IconName } from './icon';
 import { Text } from './text';
 import { Touchable, type TouchableProps } from './touchable';
+import { useExclusivePress } from './use-exclusive-press';
 
 const VARIANTS = {
   primary: { className: 'bg-primary', color: 'primaryForeground' },
@@ -57,6 +58,7 @@ export function Button({
 }: ButtonProps) {
   const { colors } = useTheme();
   const { color } = VARIANTS[variant];
+  const handlePress = useExclusivePress(props.onPress, label);
   return (
     <Touchable
       aria-busy={isBusy}
@@ -68,6 +70,7 @@ export function Button({
         className,
       )}
       {...props}
+      onPress={handlePress}
     >
       {isBusy ? (
         <ActivityIndicator aria-hidden color={colors[color]} />

@@ -1,6 +1,7 @@
 import { clsx } from 'clsx';
 import { Icon, type IconName } from './icon';
 import { Touchable, type TouchableProps } from './touchable';
+import { useExclusivePress } from './use-exclusive-press';
 
 const VARIANTS = {
   neutral: { className: 'bg-input', color: 'foreground' },
@@ -18,6 +19,7 @@ interface IconButtonProps extends Omit<TouchableProps, 'children'> {
 }
 
 export function IconButton({ icon, label, variant = 'neutral', className, ...props }: IconButtonProps) {
+  const handlePress = useExclusivePress(props.onPress, label);
   return (
     <Touchable
       aria-label={label}
@@ -27,6 +29,7 @@ export function IconButton({ icon, label, variant = 'neutral', className, ...pro
         className,
       )}
       {...props}
+      onPress={handlePress}
     >
       <Icon name={icon} color={VARIANTS[variant].color} size={22} />
     </Touchable>

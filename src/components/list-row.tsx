@@ -5,6 +5,7 @@ import type { ColorName } from '@/theme/tokens';
 import { Icon, type IconName } from './icon';
 import { Text } from './text';
 import { Touchable, type TouchableProps } from './touchable';
+import { useExclusivePress } from './use-exclusive-press';
 
 export interface ListRowProps extends Omit<TouchableProps, 'children'> {
   title: string;
@@ -28,6 +29,7 @@ export function ListRow({
   className,
   ...props
 }: ListRowProps) {
+  const handlePress = useExclusivePress(props.onPress, title);
   const rowClassName = clsx('min-h-12 flex-row items-center gap-3 py-2', className);
   const chevron = props.onPress && <Icon name="chevron-forward" color="mutedForeground" size={18} />;
   const content = (
@@ -48,7 +50,7 @@ export function ListRow({
   );
   if (!props.onPress) return <View className={rowClassName}>{content}</View>;
   return (
-    <Touchable className={rowClassName} {...props}>
+    <Touchable className={rowClassName} {...props} onPress={handlePress}>
       {content}
     </Touchable>
   );

@@ -16,8 +16,6 @@ export function CalendarPicker({
   const [isOpen, setIsOpen] = useState(false);
 
   function selectDate(date: string) {
-    // A second tap would land on another day while the sheet animates out.
-    if (!isOpen) return;
     setIsOpen(false);
     onChange(date);
   }

@@ -31,8 +31,6 @@ export function ActionSheet({
               leading={<IconTile icon={icon} color={color} />}
               trailing={null}
               onPress={() => {
-                // A second tap can land while the sheet animates out.
-                if (!props.isOpen) return;
                 props.onClose();
                 onPress();
               }}

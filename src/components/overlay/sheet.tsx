@@ -5,6 +5,7 @@ import BottomSheet, {
   type BottomSheetBackgroundProps,
 } from '@gorhom/bottom-sheet';
 import { Portal } from '@gorhom/portal';
+import { clsx } from 'clsx';
 import { useEffect, useEffectEvent, useId, useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -102,7 +103,8 @@ function SheetPresentation({
           aria-modal
           aria-label={title}
           onAccessibilityEscape={onClose}
-          className="gap-3 px-4 pb-4"
+          // A second tap can land while the sheet animates out.
+          className={clsx('gap-3 px-4 pb-4', !isOpen && 'pointer-events-none')}
         >
           <View className="flex-row items-center gap-3">
             <View className="flex-1">

@@ -1,6 +1,7 @@
 // IATA Resolution 792, the bar-coded boarding pass. Its fields have fixed widths.
 import { decodeBarcodePayload } from '@/lib/barcode-payload';
 import { capitalize } from 'es-toolkit/string';
+import { removeTrailingTitle } from '@/lib/passenger-titles';
 
 export interface BoardingPassLeg {
   code: string;
@@ -25,8 +26,6 @@ const HEADER_PATTERN = /^M([1-9])(.{20})/;
 const LEG_PATTERN = /^(.{7})([A-Z]{3})([A-Z]{3})([A-Z\d]{2}[A-Z\d ])([\d ]{4}[A-Z\d ])([\d ]{3}).?(.{0,4})/;
 const ISSUE_DATE_PATTERN = /^>.([\dA-F]{2}).{3}(\d)(\d{3})/i;
 const ISSUE_DATE_END_OFFSET = 7;
-/** Airlines append the title to the given name, with or without a space. */
-const TITLE_PATTERN = /^(.+) (?:MRS?|MS|MISS|MSTR|DR|CHD|INF)$|^(.{3,})(?:MRS?|MISS|MSTR)$|^(.{4,})MS$/;
 
 function parseDayOfYear(text = ''): number | null {
   const dayOfYear = Number(text);
@@ -38,7 +37,7 @@ const removePadding = (text: string) => text.trim().replace(/^0+(?=\d)/, '');
 /** Turns `DOE/JOHN MR` into `John Doe`. */
 export function formatAirlineName(text: string): string {
   const [familyName = '', givenName = ''] = text.toUpperCase().split('/');
-  return `${givenName.trim().replace(TITLE_PATTERN, '$1$2$3')} ${familyName.trim()}`
+  return `${removeTrailingTitle(givenName.trim())} ${familyName.trim()}`
     .trim()
     .replace(/[^\s'-]+/g, (word) => capitalize(word));
 }

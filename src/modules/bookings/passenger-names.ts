@@ -1,24 +1,18 @@
-import { zipObject } from 'es-toolkit/array';
+import { isPassengerTitle } from '@/lib/passenger-titles';
 import { foldSearchText } from '@/lib/text';
+import { transliterateCyrillic } from '@/lib/transliteration';
 import type { Passenger } from './booking';
 
-/** ICAO Doc 9303, by which passports and so air tickets spell Russian names. */
-const LATIN_BY_CYRILLIC = zipObject(
-  [...'абвгдеёжзийклмнопрстуфхцчшщъыьэюя'],
-  'a,b,v,g,d,e,e,zh,z,i,i,k,l,m,n,o,p,r,s,t,u,f,kh,ts,ch,sh,shch,ie,y,,e,iu,ia'.split(','),
-);
-const TITLES = ['mr', 'mrs', 'ms', 'miss', 'mstr', 'dr'];
 /** A boarding pass's barcode cuts the name off at this length. */
 const BARCODE_NAME_LENGTH = 20;
 
 /** Folds the spellings that differ between transliterations: `Müller` and `MUELLER`, `Sergey` and `SERGEI`. */
 export function listNameWords(name: string): string[] {
-  const latinName = foldSearchText(name)
-    .replace(/[а-яё]/g, (letter) => LATIN_BY_CYRILLIC[letter] ?? '')
+  const latinName = transliterateCyrillic(foldSearchText(name))
     .replace(/([aou])e/g, '$1')
     .replace(/x/g, 'ks')
     .replace(/[iy]+/g, 'i');
-  return latinName.split(/[ ,./-]+/).filter((word) => word && !TITLES.includes(word));
+  return latinName.split(/[ ,./-]+/).filter((word) => word && !isPassengerTitle(word));
 }
 
 /** Whether each word of `name` is a word of `fullName`, or several of its words run together. */

@@ -1,16 +1,9 @@
 import { once } from 'es-toolkit/function';
 import { foldSearchText } from '@/lib/text';
+import { transliterateCyrillic } from '@/lib/transliteration';
 
 const ENTRY_SEPARATOR = '|';
 const MIN_PHONETIC_QUERY_LENGTH = 4;
-
-/** Folding has already turned ё into е, and й into и. */
-// prettier-ignore
-const LATIN_BY_CYRILLIC: Partial<Record<string, string>> = {
-  а: 'a', б: 'b', в: 'v', г: 'g', д: 'd', е: 'e', ж: 'zh', з: 'z', и: 'i', к: 'k', л: 'l', м: 'm', н: 'n',
-  о: 'o', п: 'p', р: 'r', с: 's', т: 't', у: 'u', ф: 'f', х: 'h', ц: 'ts', ч: 'ch', ш: 'sh', щ: 'shch',
-  ы: 'i', э: 'e', ю: 'iu', я: 'ia',
-};
 
 /** Latin spellings that Russian renders alike. */
 // prettier-ignore
@@ -27,8 +20,7 @@ export function buildWordKey(text: string): string {
 
 /** Reduces a word key so that a Russian and a Latin spelling of one name usually coincide. */
 function buildPhoneticKey(wordKey: string): string {
-  return wordKey
-    .replace(/[а-я]/g, (letter) => LATIN_BY_CYRILLIC[letter] ?? '')
+  return transliterateCyrillic(wordKey)
     .replace(SPELLING_PATTERN, (spelling) => SOUND_BY_SPELLING[spelling] ?? spelling)
     .replace(/i+e/g, 'e')
     .replace(/([a-z])\1+/g, '$1');

@@ -27,8 +27,6 @@ export function QuickAddSheet({ trip, date, isOpen, onClose }: QuickAddSheetProp
   );
 
   function openScreen(path: string) {
-    // A second tap can land while the sheet animates out.
-    if (!isOpen) return;
     onClose();
     router.navigate(path);
   }

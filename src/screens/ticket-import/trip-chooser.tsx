@@ -47,8 +47,6 @@ export function TripChooser({
   const [upcomingTrips, pastTrips] = partition(trips, ({ endDate }) => endDate >= deviceDate);
 
   function closeSheetAnd(action: () => void) {
-    // A second tap can land while the sheet animates out.
-    if (!isOpen) return;
     setIsOpen(false);
     action();
   }

@@ -75,8 +75,6 @@ export function UnmappedBookingsSheet({
   }
 
   async function setPoint({ booking, place }: UnmappedBooking) {
-    // A second tap can land while the sheet animates out.
-    if (!isOpen) return;
     onClose();
     if (!place) return router.navigate(routes.editBooking(booking));
     const point = await pickPoint(booking, place);

@@ -1,4 +1,5 @@
 import { memoize } from 'es-toolkit/function';
+import { removeTrailingTitle } from '@/lib/passenger-titles';
 import { foldSearchText } from '@/lib/text';
 import { listNameWords } from '../../../bookings/passenger-names';
 import {
@@ -103,7 +104,7 @@ export function createNameMasker(names: string[]): (text: string, context: TextC
   const joinedKeys = new Set<string>();
   for (const name of new Set(names)) {
     // A barcode appends the title to the given name.
-    const words = splitWords(name.replace(/(\/.+?)(?:MRS?|MS|MISS|MSTR)$/, '$1'));
+    const words = splitWords(name.includes('/') ? removeTrailingTitle(name) : name);
     const keys = words.filter((word) => word.key && !isInitial(word)).map(({ key }) => key);
     const person = { keys, isTruncated: TRUNCATED_NAME_PATTERN.test(name) };
     for (const key of keys) {
