@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { Button } from '@/components/button';
 import { EmptyState } from '@/components/states';
 import { NewerDatabaseError } from '@/db/migrate';
+import { describeFailure } from '@/i18n/describe-failure';
 import { settingsQuery } from '@/modules/settings/settings-repository';
 import { useServices } from '@/services/services-context';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
@@ -36,7 +37,7 @@ export function StartupGate({ children }: { children: ReactNode }) {
     <EmptyState
       icon="alert-circle-outline"
       title={t('common.startupFailed.title')}
-      message={t(`common.startupFailed.${messageKey}`)}
+      message={describeFailure(t, settings.error, t(`common.startupFailed.${messageKey}`))}
     >
       <Button label={t('common.retry')} onPress={settings.reload} />
     </EmptyState>

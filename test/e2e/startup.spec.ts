@@ -14,7 +14,7 @@ test('a database that cannot be read is explained, and a retry opens it with not
   await runSql('alter table settings rename to hidden_settings');
   await app.reload();
   await app.pressButton('Try again');
-  await app.expectText('Nothing was deleted. Free some space or restart the phone, then try again.');
+  await app.expectText('Nothing was deleted. Restart the phone, then try again.');
 
   await runSql('alter table hidden_settings rename to settings');
   await app.pressButton('Try again');

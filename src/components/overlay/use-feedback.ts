@@ -1,6 +1,7 @@
 import { setStringAsync } from 'expo-clipboard';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
+import { describeFailure } from '@/i18n/describe-failure';
 import { useServices } from '@/services/services-context';
 import { playConfirmationHaptic } from '../haptics';
 import { showToast } from './toast';
@@ -19,7 +20,7 @@ export function useFeedback() {
         return true;
       } catch (error) {
         reportError(error);
-        showToast(failureMessage);
+        showToast(describeFailure(t, error, failureMessage));
         return false;
       }
     }

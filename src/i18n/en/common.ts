@@ -29,9 +29,10 @@ export default {
     confirm: 'Discard',
     cancel: 'Keep editing',
   },
+  outOfSpace: 'There is no space left, so free some first.',
   startupFailed: {
     title: 'Could not open your trips',
-    message: 'Nothing was deleted. Free some space or restart the phone, then try again.',
+    message: 'Nothing was deleted. Restart the phone, then try again.',
     newerVersion: 'They were saved by a newer version of Holdall. Update the app to open them.',
   },
   units: {

@@ -99,20 +99,19 @@ export default {
     },
     openFailed: {
       title: 'Could not open this file',
-      message:
-        'Check that it has finished downloading and that the phone has free space, then open it again.',
+      message: 'Check that it has finished downloading, then open it again.',
     },
     importFailed: {
       title: 'Could not import this file',
-      message: 'Nothing was changed. Check that the phone has free space and try again.',
+      message: 'Nothing was changed. Try again.',
     },
     exportFailed: {
       title: 'Could not share the file',
-      message: 'Check that the phone has free space and try again.',
+      message: 'Try again.',
     },
     backupFailed: {
       title: 'Could not save the backup',
-      message: 'Free some space or choose another folder, and try again.',
+      message: 'Try again, or choose another folder.',
     },
     printFailed: {
       title: 'Could not print the itinerary',

@@ -7,6 +7,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { detectTicketFormat } from '@/modules/ticket-import/ticket-format';
 import { describeError } from '@/modules/trip-file/describe-error';
+import { TripFileError } from '@/modules/trip-file/format/trip-file-error';
 import { getReceivedFilePath, receiveFile } from './received-file';
 import type { ExternalFile } from '@/services/file-picker';
 import { useServices } from '@/services/services-context';
@@ -17,7 +18,7 @@ const SLOW_COPY_THRESHOLD_MS = 700;
 export function useOpenExternalFile(): (file: ExternalFile) => Promise<void> {
   const { t } = useTranslation();
   const formatter = useFormatter();
-  const { fileStore } = useServices();
+  const { fileStore, reportError } = useServices();
 
   return async (file) => {
     const slowCopyTimer = setTimeout(() => showToast(t('sharing.import.opening')), SLOW_COPY_THRESHOLD_MS);
@@ -34,6 +35,7 @@ export function useOpenExternalFile(): (file: ExternalFile) => Promise<void> {
           : { pathname: routes.importFile, params: { fileId } },
       );
     } catch (error) {
+      if (!(error instanceof TripFileError)) reportError(error);
       void showAlert(describeError(error, 'openFailed', formatter));
     } finally {
       clearTimeout(slowCopyTimer);

@@ -1,3 +1,4 @@
+import { describeFailure } from '@/i18n/describe-failure';
 import type { Formatter } from '@/i18n/formatter';
 import { getTranslate } from '@/i18n/i18n';
 import { MAX_ATTACHMENT_BYTES, MAX_ATTACHMENT_COUNT } from '../attachments/attachment';
@@ -31,6 +32,8 @@ export function describeError(
   });
   return {
     title: t(`sharing.errors.${key}.title`),
-    message: subject ? `${message}\n\n${t('sharing.errorSubject', { subject })}` : message,
+    message: subject
+      ? `${message}\n\n${t('sharing.errorSubject', { subject })}`
+      : describeFailure(t, error, message),
   };
 }

@@ -2,12 +2,15 @@ import { AbortError } from 'es-toolkit/error';
 import { useEffect, useRef, useState } from 'react';
 import { showAlert } from '@/components/overlay/dialog';
 import { useFormatter } from '@/i18n/locale-provider';
+import { useServices } from '@/services/services-context';
 import { describeError, type FallbackErrorKey } from './describe-error';
 import type { TransferOptions, TransferProgress } from '@/lib/transfer-progress';
+import { TripFileError } from './format/trip-file-error';
 
 /** Runs one import or export at a time. `progress` is null while idle, and unmounting cancels. */
 export function useTransfer() {
   const formatter = useFormatter();
+  const { reportError } = useServices();
   const [progress, setProgress] = useState<TransferProgress | null>(null);
   const controllerRef = useRef<AbortController | null>(null);
 
@@ -25,8 +28,9 @@ export function useTransfer() {
     try {
       await task({ signal: controller.signal, onProgress: setProgress });
     } catch (error) {
-      const isCancelled = controller.signal.aborted || error instanceof AbortError;
-      if (!isCancelled) void showAlert(describeError(error, fallbackErrorKey, formatter));
+      if (controller.signal.aborted || error instanceof AbortError) return;
+      if (!(error instanceof TripFileError)) reportError(error);
+      void showAlert(describeError(error, fallbackErrorKey, formatter));
     } finally {
       controllerRef.current = null;
       setProgress(null);

@@ -2,6 +2,7 @@ import { useEffect, useState } from 'react';
 import { storeMissingCrc32s } from '@/modules/attachments/stored-crc32';
 import type { TripArchive } from '@/modules/trip-file/archive';
 import { getReceivedFilePath } from '@/modules/incoming-files/received-file';
+import { TripFileError } from '@/modules/trip-file/format/trip-file-error';
 import { useServices } from '@/services/services-context';
 
 /**
@@ -29,7 +30,7 @@ export function useTripArchive(fileId: string): { archive?: TripArchive; error?:
         .then((archive) => archive.close())
         .finally(() => services.fileStore.removeFile(path))
         .then(() => storeMissingCrc32s(services))
-        .catch(() => {});
+        .catch((error: unknown) => error instanceof TripFileError || services.reportError(error));
     };
   }, [services, fileId]);
 

@@ -1,6 +1,7 @@
 import { FlashList } from '@shopify/flash-list';
+import { useQuery } from '@tanstack/react-query';
 import { xor } from 'es-toolkit/array';
-import { useEffect, useState } from 'react';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Card, Divider } from '@/components/card';
@@ -8,6 +9,7 @@ import { Icon } from '@/components/icon';
 import { ContentColumn } from '@/components/layout/content-column';
 import { Screen } from '@/components/layout/screen';
 import { ListRow } from '@/components/list-row';
+import { QueryFallback } from '@/components/states';
 import { Text } from '@/components/text';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { CREDIT_SECTIONS, loadLibraryLicenses, type LibraryLicense } from '@/modules/settings/credits';
@@ -74,14 +76,12 @@ function LibraryRow({ library: { name, license, text }, isExpanded, onToggle }: 
 export function CreditsScreen() {
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
-  const { runAction } = useFeedback();
-  const [libraries, setLibraries] = useState<LibraryLicense[]>([]);
+  const {
+    data: libraries,
+    error,
+    refetch,
+  } = useQuery({ queryKey: ['libraryLicenses'], queryFn: loadLibraryLicenses });
   const [expandedNames, setExpandedNames] = useState<string[]>([]);
-
-  useEffect(
-    () => void runAction(() => loadLibraryLicenses().then(setLibraries), t('common.loadFailed.title')),
-    [runAction, t],
-  );
 
   return (
     <Screen title={t('settings.credits.screenTitle')}>
@@ -89,6 +89,9 @@ export function CreditsScreen() {
         data={libraries}
         keyExtractor={({ name }) => name}
         ListHeaderComponent={CreditsHeader}
+        ListEmptyComponent={
+          <QueryFallback query={{ data: libraries, error, reload: async () => void (await refetch()) }} />
+        }
         contentContainerStyle={{ paddingBottom: bottom }}
         maintainVisibleContentPosition={{ disabled: true }}
         renderItem={({ item }) => (
