@@ -8,6 +8,7 @@ import type { PlatformServices } from '@/services/services';
 import { systemClock } from '@/services/system-clock';
 import { systemDevice } from '@/services/system-device';
 import { systemFilePicker } from '@/services/system-file-picker';
+import { browserAssetReader } from './browser/asset-reader';
 import { BrowserDateTimePicker } from './browser/date-time-picker';
 import { browserFileSharing } from './browser/file-sharing';
 import { browserFileStore } from './browser/file-store';
@@ -55,6 +56,7 @@ export function createDevServices(): PlatformServices {
         alert('A phone opens its settings here. Use the dev panel to set permissions.'),
     },
     database: createDatabase(openExpoSqliteConnection),
+    assets: browserAssetReader,
     fileStore: browserFileStore,
     filePicker: {
       ...systemFilePicker,

@@ -7,7 +7,7 @@ export interface LocalizedName {
 
 /** A city or town of the offline table. Its coordinates are its centre, and never a place's pin. */
 export interface City extends Coordinates {
-  /** The GeoNames id. */
+  /** Its row in the table. */
   id: number;
   name: LocalizedName;
   /** ISO 3166-1 alpha-2. */

@@ -2,6 +2,7 @@ import type { QueryClient } from '@tanstack/react-query';
 import type { ComponentType } from 'react';
 import type { Database } from '@/db/database';
 import type { AppConfig } from './app-config';
+import type { AssetReader } from './asset-reader';
 import type { Clock } from './clock';
 import type { CrashReporter } from './crash-reporter';
 import type { DateTimePickerProps } from './date-time-picker';
@@ -27,6 +28,7 @@ export interface PlatformServices {
   clock: Clock;
   device: Device;
   database: Database;
+  assets: AssetReader;
   fileStore: FileStore;
   filePicker: FilePicker;
   fileSharing: FileSharing;

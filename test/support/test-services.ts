@@ -5,6 +5,7 @@ import { createStore } from 'zustand/vanilla';
 import { createDatabase } from '@/db/database';
 import { BUILD_CONFIG } from '@/services/app-config';
 import { createServices } from '@/shell/create-services';
+import { nodeAssetReader } from './node-asset-reader';
 import { createNodeFileStore } from './node-file-store';
 import { openSqliteConnection } from './sqlite-connection';
 
@@ -48,6 +49,7 @@ export async function createTestServices({
       subscribe: deviceState.subscribe,
     },
     database: createDatabase(async () => connection),
+    assets: nodeAssetReader,
     fileStore: createNodeFileStore(createTemporaryDirectory()),
     crashReporter: { isConfigured: false },
     ...overrides,

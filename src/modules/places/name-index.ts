@@ -19,7 +19,7 @@ export function buildWordKey(text: string): string {
 }
 
 /** Reduces a word key so that a Russian and a Latin spelling of one name usually coincide. */
-function buildPhoneticKey(wordKey: string): string {
+export function buildPhoneticKey(wordKey: string): string {
   return transliterateCyrillic(wordKey)
     .replace(SPELLING_PATTERN, (spelling) => SOUND_BY_SPELLING[spelling] ?? spelling)
     .replace(/i+e/g, 'e')

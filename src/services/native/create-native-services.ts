@@ -8,6 +8,7 @@ import { systemClock } from '../system-clock';
 import { systemDevice } from '../system-device';
 import { systemFilePicker } from '../system-file-picker';
 import { excludeDocumentsFromBackup } from './backup-exclusion';
+import { nativeAssetReader } from './asset-reader';
 import { NativeDateTimePicker } from './date-time-picker';
 import { nativeFileSharing } from './file-sharing';
 import { nativeFileStore } from './file-store';
@@ -32,6 +33,7 @@ export function createNativeServices(): PlatformServices {
       await excludeDocumentsFromBackup().catch(() => {});
       return openExpoSqliteConnection();
     }),
+    assets: nativeAssetReader,
     fileStore: nativeFileStore,
     filePicker: systemFilePicker,
     fileSharing: nativeFileSharing,

@@ -12,6 +12,7 @@ import { createNativeServices } from '@/services/native/create-native-services';
 import { createCurrentTrip } from '../../../dev/seed/current-trip';
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import { resetNotificationSystem } from '../../native-modules/expo-notifications';
+import { nodeAssetReader } from '../../support/node-asset-reader';
 import { registerNativeStyles } from './native-styles';
 
 // The native views are mocks, so a file needs only its signature.
@@ -100,7 +101,7 @@ export async function launchApp({ now = NOW, hasTrip = true, beforeRender = (_co
   const size = { ...WINDOW_LAYOUT, scale: 3, fontScale: 1 };
   Dimensions.set({ window: size, screen: size });
   registerNativeStyles();
-  const services = createServices(createNativeServices());
+  const services = createServices({ ...createNativeServices(), assets: nodeAssetReader });
   // SQLite loads its WebAssembly from disk, which fake timers cannot wait for.
   await services.database.read(async () => {});
   const contents = hasTrip && (await insertTripFixture(services, await createCurrentTrip(NOW.slice(0, 10))));
