@@ -11,6 +11,7 @@ const LAYERS = [
   ['components'],
   ['modules/settings', 'modules/trips', 'modules/places', 'modules/attachments', 'modules/crash-reports'],
   ['modules/barcodes'],
+  ['modules/records'],
   ['modules/bookings'],
   ['modules/plan', 'modules/map', 'modules/reminders'],
   ['modules/readiness', 'modules/storage'],

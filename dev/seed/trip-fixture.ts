@@ -50,9 +50,11 @@ function resolveFixtureTime(localDateTime: string, timeZone: string) {
 /** Builds the records in memory, without attachments. */
 export function buildTripFixture(fixture: TripFixture): TripWithBookings {
   const createdAt = new Date().toISOString();
+  const tripId = fixture.id ?? createId();
   const trip = {
     ...tripInputSchema.parse(fixture),
-    id: fixture.id ?? createId(),
+    id: tripId,
+    originId: tripId,
     createdAt,
     updatedAt: createdAt,
     destinationCities: [],
@@ -77,9 +79,11 @@ export function buildTripFixture(fixture: TripFixture): TripWithBookings {
       startAt: resolveFixtureTime(booking.start, timeZone),
       endAt: booking.end && resolveFixtureTime(booking.end, booking.endTimeZone ?? timeZone),
     });
+    const id = booking.id ?? createId();
     return {
       ...input,
-      id: booking.id ?? createId(),
+      id,
+      originId: id,
       tripId: trip.id,
       startInstant: getInstant(input.startAt),
       endInstant: input.endAt === null ? null : getInstant(input.endAt),

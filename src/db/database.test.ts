@@ -49,14 +49,16 @@ test('a failed open is retried, with the data intact', async () => {
   expect(await readKeys(database)).toEqual(['saved']);
 });
 
-test('a failed migration leaves the previous version and its data', async () => {
+test('a failed migration rolls back the pending ones before it too', async () => {
   const connection = await openSqliteConnection();
   const migrations = [
     ['create table notes (text)', "insert into notes values ('saved')"],
-    ['delete from notes', 'invalid sql'],
+    ['delete from notes'],
+    ['invalid sql'],
   ];
+  await migrateDatabase(connection, migrations.slice(0, 1), {});
 
-  await expect(migrateDatabase(connection, migrations)).rejects.toThrow('syntax error');
+  await expect(migrateDatabase(connection, migrations, {})).rejects.toThrow('syntax error');
   expect(await connection.execute('select * from notes')).toEqual([['saved']]);
   expect(await connection.execute('PRAGMA user_version')).toEqual([[1]]);
 });

@@ -29,12 +29,12 @@ export interface Database {
 async function openSession(openConnection: () => Promise<SqlConnection>) {
   const connection = await openConnection();
   try {
+    // Otherwise deleted rows, and the tables that a migration drops, stay readable in the file's free pages.
+    await connection.execute('PRAGMA secure_delete = ON');
     // A migration that rebuilds a table drops the old one, which would cascade with foreign keys on.
     await connection.execute('PRAGMA foreign_keys = OFF');
     await migrateDatabase(connection);
     await connection.execute('PRAGMA foreign_keys = ON');
-    // Otherwise deleted codes and notes stay readable in the file's free pages.
-    await connection.execute('PRAGMA secure_delete = ON');
   } catch (error) {
     await connection.close();
     throw error;

@@ -52,11 +52,15 @@ export function matchAny(column: SQLiteColumn, values: readonly (string | number
   return sql`${column} in (select value from json_each(${JSON.stringify(values)}))`;
 }
 
-/** Inserts any number of complete rows with one statement. Properties that are not columns are ignored. */
+/**
+ * Inserts any number of complete rows with one statement.
+ * Properties that are not columns are ignored. With `skipsExisting`, so is a row whose key is stored already.
+ */
 export async function insertRows<Table extends SQLiteTable>(
   orm: Orm,
   table: Table,
   rows: readonly Table['$inferInsert'][],
+  { skipsExisting = false } = {},
 ): Promise<void> {
   if (rows.length === 0) return;
   const columns = Object.entries<SQLiteColumn>(getTableColumns(table));
@@ -65,7 +69,10 @@ export async function insertRows<Table extends SQLiteTable>(
   );
   const names = columns.map(([, column]) => `"${column.name}"`).join(', ');
   const values = columns.map((_, index) => `value ->> ${index}`).join(', ');
+  // Without the WHERE clause, SQLite parses ON as a join constraint.
+  const conflictClause = sql.raw(skipsExisting ? 'where true on conflict do nothing' : '');
   await orm.run(
-    sql`insert into ${table} (${sql.raw(names)}) select ${sql.raw(values)} from json_each(${JSON.stringify(tuples)})`,
+    sql`insert into ${table} (${sql.raw(names)}) select ${sql.raw(values)}
+      from json_each(${JSON.stringify(tuples)}) ${conflictClause}`,
   );
 }

@@ -1,21 +1,40 @@
 import MIGRATIONS from './migrations/statements.json';
 import { runInTransaction, type SqlConnection } from './sql-connection';
+import { TRIGGERS } from './triggers';
 
 export class NewerDatabaseError extends Error {
   override name = 'NewerDatabaseError';
 }
 
-/** Applies each pending migration in its own transaction. `user_version` counts the applied ones. */
-export async function migrateDatabase(connection: SqlConnection, migrations: string[][] = MIGRATIONS) {
+async function dropTriggers(connection: SqlConnection): Promise<void> {
+  for (const [name] of await connection.execute(`SELECT name FROM sqlite_schema WHERE type = 'trigger'`)) {
+    await connection.execute(`DROP TRIGGER "${name}"`);
+  }
+}
+
+/**
+ * Applies all pending migrations in one transaction, so a failure leaves the database as the previous release wrote
+ * it. `user_version` counts the applied ones.
+ */
+export async function migrateDatabase(
+  connection: SqlConnection,
+  migrations: string[][] = MIGRATIONS,
+  triggers = TRIGGERS,
+) {
   const appliedCount = Number((await connection.execute('PRAGMA user_version'))[0]?.[0]);
   if (appliedCount > migrations.length) {
     throw new NewerDatabaseError(`user_version ${appliedCount} exceeds migration count ${migrations.length}`);
   }
-  for (const [index, statements] of migrations.entries()) {
-    if (index < appliedCount) continue;
-    await runInTransaction(connection, async () => {
+  if (appliedCount === migrations.length) return;
+  await runInTransaction(connection, async () => {
+    for (const statements of migrations.slice(appliedCount)) {
+      // Before each migration, since the released 0001 creates triggers of its own.
+      await dropTriggers(connection);
       for (const statement of statements) await connection.execute(statement);
-      await connection.execute(`PRAGMA user_version = ${index + 1}`);
-    });
-  }
+    }
+    for (const [name, definition] of Object.entries(triggers)) {
+      await connection.execute(`CREATE TRIGGER ${name} ${definition}`);
+    }
+    await connection.execute(`PRAGMA user_version = ${migrations.length}`);
+  });
 }

@@ -1,11 +1,12 @@
 import { debounce } from 'es-toolkit/function';
+import { isRecordChange } from '@/db/change';
 import {
   discardAbandonedFiles,
   purgeDeletedFiles,
   type StorageServices,
 } from '@/modules/attachments/file-lifecycle';
-import { purgeDeletedBookings } from '@/modules/bookings/booking-writes';
 import { deleteExpiredResults } from '@/modules/places/search/search-cache';
+import { purgeDeletedRecords } from '@/modules/records/record-writes';
 import { TEMPORARY_DIRECTORY } from '@/services/file-store';
 import type { Services } from '@/services/services';
 
@@ -18,7 +19,7 @@ declare module '@/services/services' {
 
 type MaintenanceServices = StorageServices & Pick<Services, 'clock'>;
 
-/** How long a deleted booking can be restored. It outlasts the Undo toast. */
+/** How long a deleted record can be restored. It outlasts the Undo toast. */
 export const UNDO_WINDOW_MS = 20_000;
 
 /**
@@ -29,9 +30,9 @@ export async function recoverStorage(services: MaintenanceServices): Promise<voi
   const tasks = [
     services.fileStore.removeDirectory(TEMPORARY_DIRECTORY),
     discardAbandonedFiles(services),
-    services.database.write(async ({ orm }) => {
-      await purgeDeletedBookings(orm, Number.MAX_SAFE_INTEGER);
-      await deleteExpiredResults(orm, services.clock.getNow());
+    services.database.write(async (transaction) => {
+      await purgeDeletedRecords(transaction, Number.MAX_SAFE_INTEGER);
+      await deleteExpiredResults(transaction.orm, services.clock.getNow());
     }),
   ];
   await Promise.all(tasks.map((task) => task.catch(services.reportError)));
@@ -42,18 +43,20 @@ export function startFileCleanup(services: MaintenanceServices): () => void {
   const { database, clock } = services;
   const purgeFiles = () => void purgeDeletedFiles(services);
   // The timer measures the undo window, so setting the clock neither shortens nor extends it.
-  const scheduleBookingPurge = debounce((deletedBy: number) => {
-    database.write(({ orm }) => purgeDeletedBookings(orm, deletedBy)).then(purgeFiles, services.reportError);
+  const scheduleRecordPurge = debounce((deletedBy: number) => {
+    database
+      .write((transaction) => purgeDeletedRecords(transaction, deletedBy))
+      .then(purgeFiles, services.reportError);
   }, UNDO_WINDOW_MS);
 
   purgeFiles();
   const unsubscribe = database.subscribe((changes) => {
-    if (!changes.some(({ kind }) => kind === 'bookings')) return;
+    if (!changes.some(isRecordChange)) return;
     purgeFiles();
-    scheduleBookingPurge(clock.getNow());
+    scheduleRecordPurge(clock.getNow());
   });
   return () => {
     unsubscribe();
-    scheduleBookingPurge.cancel();
+    scheduleRecordPurge.cancel();
   };
 }

@@ -3,6 +3,7 @@ import { generateSQLiteDrizzleJson, generateSQLiteMigration } from 'drizzle-kit/
 import { readMigrationFiles } from 'drizzle-orm/migrator';
 import { migrateDatabase } from '@/db/migrate';
 import MIGRATIONS from '@/db/migrations/statements.json';
+import { TRIGGERS } from '@/db/triggers';
 import { openSqliteConnection } from '../support/sqlite-connection';
 
 /** Sorted by name, since a migration appends a column wherever the schema declares it. */
@@ -44,13 +45,14 @@ test('statements.json holds the statements of the SQL files', () => {
   expect(MIGRATIONS).toEqual(files.map(({ sql }) => sql.map((statement) => statement.trim())));
 });
 
-test('no trigger is lost when a migration rebuilds its table', async () => {
-  const expectedNames = new Set();
-  for (const [, verb, name] of MIGRATIONS.join().matchAll(/(CREATE|DROP) TRIGGER `(\w+)`/g)) {
-    if (verb === 'CREATE') expectedNames.add(name);
-    else expectedNames.delete(name);
-  }
+test('a migration can rebuild a table that triggers name, and the triggers exist afterwards', async () => {
   const connection = await openMigratedConnection();
+  const rebuildStatements = [
+    'create table new_staged_files as select * from staged_files',
+    'drop table staged_files',
+    'alter table new_staged_files rename to staged_files',
+  ];
+  await migrateDatabase(connection, [...MIGRATIONS, rebuildStatements]);
   const rows = await connection.execute(`select name from sqlite_schema where type = 'trigger'`);
-  expect(new Set(rows.flat())).toEqual(expectedNames);
+  expect(rows.flat()).toEqual(Object.keys(TRIGGERS));
 });

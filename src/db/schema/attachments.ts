@@ -1,13 +1,16 @@
 import { sql } from 'drizzle-orm';
 import { index, integer, sqliteTable, text } from 'drizzle-orm/sqlite-core';
 import type { BarcodeSymbology } from '@/lib/booking-kinds';
-import { createBookingIdColumn } from './bookings';
+import { createOwnerColumns } from './owner-columns';
+import { trips } from './trips';
 
 export const attachments = sqliteTable(
   'attachments',
   {
     id: text('id').primaryKey(),
-    bookingId: createBookingIdColumn().notNull(),
+    /** The owner's trip, or null when the owner belongs to no trip. */
+    tripId: text('trip_id').references(() => trips.id, { onDelete: 'cascade' }),
+    ...createOwnerColumns(),
     position: integer('position').notNull(),
     kind: text('kind', { enum: ['pdf', 'image'] }).notNull(),
     fileName: text('file_name').notNull(),
@@ -22,6 +25,7 @@ export const attachments = sqliteTable(
     scanAttemptCount: integer('scan_attempt_count').notNull().default(0),
   },
   (table) => [
+    index('attachments_trip_id').on(table.tripId),
     index('attachments_booking_id').on(table.bookingId, table.position),
     index('attachments_unscanned')
       .on(table.scanAttemptCount)
@@ -33,7 +37,7 @@ export const barcodes = sqliteTable(
   'barcodes',
   {
     id: integer('id').primaryKey(),
-    bookingId: createBookingIdColumn().notNull(),
+    ...createOwnerColumns(),
     attachmentId: text('attachment_id').references(() => attachments.id, { onDelete: 'cascade' }),
     symbology: text('symbology').$type<BarcodeSymbology>().notNull(),
     payloadBase64: text('payload_base64').notNull(),

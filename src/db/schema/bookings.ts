@@ -2,13 +2,12 @@ import { sql } from 'drizzle-orm';
 import { index, integer, sqliteTable, text } from 'drizzle-orm/sqlite-core';
 import type { BookingFieldName, BookingType } from '@/lib/booking-kinds';
 import { places } from './places';
-import { createTripIdColumn } from './trips';
+import { createRecordColumns } from './trips';
 
 export const bookings = sqliteTable(
   'bookings',
   {
-    id: text('id').primaryKey(),
-    tripId: createTripIdColumn(),
+    ...createRecordColumns(),
     type: text('type').$type<BookingType>().notNull(),
     title: text('title').notNull(),
     company: text('company'),
@@ -32,7 +31,6 @@ export const bookings = sqliteTable(
       .notNull(),
     /** The booking's own text, folded. Its places have their own `searchText`. */
     searchText: text('search_text').notNull(),
-    deletedAt: integer('deleted_at'),
   },
   (table) => [
     // With both instants, a search for the bookings that touch a period reads no other rows.

@@ -3,6 +3,7 @@ import type { City, Region } from '@/lib/city';
 
 export const trips = sqliteTable('trips', {
   id: text('id').primaryKey(),
+  originId: createOriginIdColumn(),
   name: text('name').notNull(),
   startDate: text('start_date').notNull(),
   endDate: text('end_date').notNull(),
@@ -27,4 +28,20 @@ export function createTripIdColumn() {
   return text('trip_id')
     .notNull()
     .references(() => trips.id, { onDelete: 'cascade' });
+}
+
+/** Unlike `id`, it survives export and import, so it is equal in every copy of a trip. */
+function createOriginIdColumn() {
+  return text('origin_id').notNull();
+}
+
+/** Creates the columns that every table in `RECORD_TABLES` has. */
+export function createRecordColumns() {
+  return {
+    id: text('id').primaryKey(),
+    originId: createOriginIdColumn(),
+    tripId: createTripIdColumn(),
+    /** Epoch milliseconds. Undo clears it, and the row is purged after the Undo window. */
+    deletedAt: integer('deleted_at'),
+  };
 }

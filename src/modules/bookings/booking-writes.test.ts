@@ -1,9 +1,10 @@
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import { createTestServices } from '../../../test/support/test-services';
 import { purgeDeletedFiles } from '../attachments/file-lifecycle';
+import { purgeDeletedRecords } from '../records/record-writes';
 import { deleteTrip } from '../trips/trip-repository';
 import { selectTripBookings, tripBookingsQuery } from './booking-queries';
-import { purgeDeletedBookings, setBookingDeletedAt, upsertBooking } from './booking-writes';
+import { setBookingDeletedAt, upsertBooking } from './booking-writes';
 
 const STATION = { name: 'Gare du Nord', lat: 48.880948123456785, lon: 0.1 + 0.2 };
 const TICKET = { fileName: "Билет'); DROP TABLE trips;--.pdf", bytes: new TextEncoder().encode('%PDF-1.7') };
@@ -61,7 +62,7 @@ test('a deleted booking keeps its files until it is purged', async () => {
   const { services, database, bookings, readBookings } = await createStoredTrip();
   async function deleteAndPurge(deletedAt, deletedBy) {
     await database.write((transaction) => setBookingDeletedAt(transaction, bookings[0], deletedAt));
-    await database.write(({ orm }) => purgeDeletedBookings(orm, deletedBy));
+    await database.write((transaction) => purgeDeletedRecords(transaction, deletedBy));
     await purgeDeletedFiles(services);
   }
 

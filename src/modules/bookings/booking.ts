@@ -10,9 +10,9 @@ import {
   encodeIssueMessage,
   isSupportedDate,
 } from '@/lib/validation';
-import type { Attachment } from '../attachments/attachment';
 import type { Barcode } from '../barcodes/barcode';
 import { placeInputSchema, type Place } from '../places/place';
+import type { RecordFiles, RecordIdentity } from '../records/record';
 
 export const MAX_TITLE_LENGTH = 120;
 const MAX_CODE_LENGTH = 64;
@@ -78,16 +78,12 @@ export type BookingInput = z.output<typeof bookingInputSchema>;
 export type Passenger = z.output<typeof passengerSchema>;
 
 /** A stored booking with everything that belongs to it. */
-export interface Booking extends BookingInput {
-  id: string;
-  tripId: string;
+export interface Booking extends BookingInput, RecordIdentity, RecordFiles {
   /** `startAt` and `endAt` in epoch milliseconds. */
   startInstant: number;
   endInstant: number | null;
   place: Place | null;
   toPlace: Place | null;
-  attachments: Attachment[];
-  barcodes: Barcode[];
 }
 
 /** Orders by start instant. Ties break by id, so the order is the same as SQLite's and is stable. */

@@ -1,6 +1,9 @@
-import { and, eq, getTableColumns } from 'drizzle-orm';
+import { and, eq, getTableColumns, not } from 'drizzle-orm';
 import { omit } from 'es-toolkit/object';
+import { createRecordChange } from '@/db/change';
+import { requireCompleteRow } from '@/db/complete-row';
 import type { Orm, Transaction } from '@/db/database';
+import { RECORD_KINDS, listPlaceReferences, matchReferencedPlaces } from '@/db/record-relations';
 import { places } from '@/db/schema/places';
 import type { Coordinates } from '@/lib/geo';
 import { createId } from '@/lib/id';
@@ -10,12 +13,13 @@ import { placeInputSchema, type Place, type PlaceInput } from './place';
 /** The columns of a `Place`. */
 export const PLACE_COLUMNS = omit(getTableColumns(places), ['tripId', 'searchText', 'resolutionKey']);
 
-export function buildPlaceRow(tripId: string, place: Place): typeof places.$inferInsert {
-  return {
+export function buildPlaceRow(tripId: string, place: Place) {
+  return requireCompleteRow(places, {
     ...place,
     tripId,
     searchText: foldSearchText([place.name, place.iataCode, place.city, place.address].join(' ')),
-  };
+    resolutionKey: null,
+  });
 }
 
 /** Returns the id of the trip's place that equals `input`, inserting it when there is none. */
@@ -32,7 +36,19 @@ export async function findOrInsertPlace(orm: Orm, tripId: string, input: PlaceIn
   return id;
 }
 
-/** Sets the point of a place for every booking that uses it. */
+/** Deletes the trip's places that no record references. A soft-deleted record keeps its places for Undo. */
+export async function deleteUnreferencedPlaces(orm: Orm, tripId: string): Promise<void> {
+  await orm.delete(places).where(and(eq(places.tripId, tripId), not(matchReferencedPlaces())));
+}
+
+/** Records that places of the trip changed, as a change to every kind of record that has places. */
+export function recordPlaceChange({ recordChange }: Pick<Transaction, 'recordChange'>, tripId: string): void {
+  for (const kind of RECORD_KINDS) {
+    if (listPlaceReferences(kind).length > 0) recordChange(createRecordChange(kind, tripId));
+  }
+}
+
+/** Sets the point of a place for every record that uses it. */
 export async function updatePlaceCoordinates(
   { orm, recordChange }: Transaction,
   placeId: string,
@@ -43,5 +59,5 @@ export async function updatePlaceCoordinates(
     .set({ lat, lon })
     .where(eq(places.id, placeId))
     .returning({ tripId: places.tripId });
-  for (const { tripId } of rows) recordChange({ kind: 'bookings', tripId });
+  for (const { tripId } of rows) recordPlaceChange({ recordChange }, tripId);
 }

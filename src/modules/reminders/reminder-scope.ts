@@ -21,8 +21,8 @@ export function buildReminderScope(changes: Change[]): ReminderScope {
   for (const change of changes) {
     if (!('tripId' in change)) continue;
     scope.parentTripIds.add(change.tripId);
-    if (change.kind === 'bookings' && change.bookingIds)
-      change.bookingIds.forEach((id) => scope.bookingIds.add(id));
+    if (change.kind === 'bookings' && change.recordIds)
+      change.recordIds.forEach((id) => scope.bookingIds.add(id));
     else if (change.kind !== 'map-pack') scope.tripIds.add(change.tripId);
   }
   return scope;

@@ -1,10 +1,10 @@
-import { eq, isNull, sql, sum } from 'drizzle-orm';
+import { sql, sum } from 'drizzle-orm';
 import { compact, keyBy, partition, sortBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 import type { Orm } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
+import { matchUndeletedOwners } from '@/db/record-relations';
 import { attachments } from '@/db/schema/attachments';
-import { bookings } from '@/db/schema/bookings';
 import type { PlainDate } from '@/lib/plain-date';
 import { estimateStoredBytes } from '../map/download/estimate-stored-bytes';
 import type { MapPack } from '../map/download/map-pack';
@@ -34,12 +34,11 @@ function estimateMapBytes(tripUsages: TripUsage[]): number {
 
 export async function selectStorageUsage(orm: Orm): Promise<StorageUsage> {
   const fileTotals = await orm
-    .select({ tripId: bookings.tripId, sizeBytes: sum(attachments.sizeBytes).mapWith(Number) })
+    .select({ tripId: attachments.tripId, sizeBytes: sum(attachments.sizeBytes).mapWith(Number) })
     .from(attachments)
-    .innerJoin(bookings, eq(bookings.id, attachments.bookingId))
-    .where(isNull(bookings.deletedAt))
-    .groupBy(bookings.tripId);
-  const filesByTripId = keyBy(fileTotals, ({ tripId }) => tripId);
+    .where(matchUndeletedOwners(attachments))
+    .groupBy(attachments.tripId);
+  const fileBytesByTripId = new Map(fileTotals.map(({ tripId, sizeBytes }) => [tripId, sizeBytes]));
   const packsByTripId = keyBy(await selectMapPacks(orm), ({ tripId }) => tripId);
   const [databaseBytes] = await orm.get<[number]>(
     sql`select page_count * page_size from pragma_page_count(), pragma_page_size()`,
@@ -49,11 +48,11 @@ export async function selectStorageUsage(orm: Orm): Promise<StorageUsage> {
       trip,
       pack: packsByTripId[trip.id],
       mapBytes: packsByTripId[trip.id]?.sizeBytes ?? 0,
-      fileBytes: filesByTripId[trip.id]?.sizeBytes ?? 0,
+      fileBytes: fileBytesByTripId.get(trip.id) ?? 0,
     }))
     .filter(({ mapBytes, fileBytes }) => mapBytes + fileBytes > 0);
   const maps = estimateMapBytes(tripUsages);
-  const files = sumBy(tripUsages, ({ fileBytes }) => fileBytes);
+  const files = sumBy(fileTotals, ({ sizeBytes }) => sizeBytes);
   return {
     bytesByKind: { maps, files, trips: databaseBytes },
     totalBytes: maps + files + databaseBytes,

@@ -1,8 +1,11 @@
 import { eq, getTableColumns } from 'drizzle-orm';
 import { omit } from 'es-toolkit/object';
+import { createRecordChange } from '@/db/change';
+import { requireCompleteRow } from '@/db/complete-row';
 import type { Orm, Transaction } from '@/db/database';
 import { buildJsonObject, selectJsonRows } from '@/db/json-sql';
 import { defineLiveQuery } from '@/db/live-query';
+import { RECORD_KINDS } from '@/db/record-relations';
 import { trips } from '@/db/schema/trips';
 import type { Trip, TripInput } from './trip';
 
@@ -28,17 +31,26 @@ export const tripListQuery = defineLiveQuery<void, Trip[]>({
   isAffectedBy: (change) => change.kind === 'trip',
 });
 
-/** Inserts the trip, or updates it when `tripId` exists. `now` is in epoch milliseconds. */
+/**
+ * Inserts the trip, or updates it when `tripId` exists.
+ * A `Trip`, as from a file, supplies its own `originId` and `createdAt`. `now` is in epoch milliseconds.
+ */
 export async function upsertTrip(
   { orm, recordChange }: Transaction,
   tripId: string,
-  input: TripInput,
+  input: TripInput | Trip,
   now: number,
 ) {
   const values = { ...input, updatedAt: new Date(now).toISOString(), resolutionKey: null };
+  const defaults = {
+    originId: tripId,
+    createdAt: values.updatedAt,
+    destinationCities: [],
+    destinationRegions: [],
+  };
   await orm
     .insert(trips)
-    .values({ createdAt: values.updatedAt, ...values, id: tripId })
+    .values(requireCompleteRow(trips, { ...defaults, ...values, id: tripId }))
     .onConflictDoUpdate({ target: trips.id, set: values });
   recordChange({ kind: 'trip', tripId });
 }
@@ -60,6 +72,6 @@ export async function updateTrip(
 export async function deleteTrip({ orm, recordChange }: Transaction, tripId: string) {
   await orm.delete(trips).where(eq(trips.id, tripId));
   recordChange({ kind: 'trip', tripId });
-  recordChange({ kind: 'bookings', tripId });
+  for (const kind of RECORD_KINDS) recordChange(createRecordChange(kind, tripId));
   recordChange({ kind: 'map-pack', tripId });
 }

@@ -78,5 +78,5 @@ export async function saveDraft(
 /** Returns the booking that `saveDraft` wrote, if `changes` are those of its transaction. */
 export function listSavedBookingIds(changes: Change[]): string[] {
   if (!changes.some(({ kind }) => kind === 'drafts')) return [];
-  return changes.flatMap((change) => (change.kind === 'bookings' && change.bookingIds) || []);
+  return changes.flatMap((change) => (change.kind === 'bookings' && change.recordIds) || []);
 }

@@ -1,16 +1,17 @@
-import { and, eq, getTableColumns, isNull, lt, sql } from 'drizzle-orm';
+import { and, eq, getTableColumns, lt, sql } from 'drizzle-orm';
 import { differenceBy, uniqBy } from 'es-toolkit/array';
 import type { Database, Orm } from '@/db/database';
-import { attachments } from '@/db/schema/attachments';
+import { matchUndeletedOwners } from '@/db/record-relations';
+import { attachments, barcodes } from '@/db/schema/attachments';
 import { bookings } from '@/db/schema/bookings';
 import { getBarcodeKey } from '../../barcodes/barcode';
 import { selectBooking } from '../booking-queries';
-import { insertBarcodes } from '../booking-writes';
+import { insertBarcodes, matchOwner, selectAttachmentOwner } from '../../records/record-files';
 import type { ScannedPage } from '../../barcodes/scanner/reader-protocol';
 import { assignPassengers } from './page-passengers';
 
 export const MAX_SCAN_ATTEMPT_COUNT = 3;
-/** A scan adds no barcode to a booking that has this many. */
+/** A scan adds no barcode to a record that has this many. */
 const MAX_BARCODE_COUNT = 200;
 
 /** Files that have not failed come first, and among them those of the booking nearest to `now`. */
@@ -18,16 +19,20 @@ export async function selectNextUnscannedAttachment(orm: Orm, now: number) {
   const [attachment] = await orm
     .select(getTableColumns(attachments))
     .from(attachments)
-    .innerJoin(bookings, eq(bookings.id, attachments.bookingId))
+    .leftJoin(bookings, eq(bookings.id, attachments.bookingId))
     .where(
       and(
         // A bound parameter would not match the partial index.
         sql`${attachments.isScanned} = 0`,
         lt(attachments.scanAttemptCount, MAX_SCAN_ATTEMPT_COUNT),
-        isNull(bookings.deletedAt),
+        matchUndeletedOwners(attachments),
       ),
     )
-    .orderBy(attachments.scanAttemptCount, sql`abs(${bookings.startInstant} - ${now})`, attachments.position)
+    .orderBy(
+      attachments.scanAttemptCount,
+      sql`abs(${bookings.startInstant} - ${now}) nulls last`,
+      attachments.position,
+    )
     .limit(1);
   return attachment;
 }
@@ -42,19 +47,24 @@ export async function setScanAttemptCount(
   );
 }
 
-/** Adds the barcodes of `pages` that the booking lacks. Does nothing when the booking or the attachment is gone. */
+/** Adds the barcodes of `pages` that the attachment's owner lacks. Does nothing when the owner or the attachment is gone. */
 export function storeScannedBarcodes(
   database: Database,
-  { id: attachmentId, bookingId }: { id: string; bookingId: string },
+  { id: attachmentId }: { id: string },
   pages: ScannedPage[],
   { isScanned }: { isScanned: boolean },
 ): Promise<void> {
   return database.write(async (transaction) => {
     const { orm } = transaction;
-    const booking = await selectBooking(orm, bookingId);
-    if (!booking?.attachments.some(({ id }) => id === attachmentId)) return;
+    const owner = await selectAttachmentOwner(orm, attachmentId);
+    if (!owner) return;
+    const booking = owner.kind === 'bookings' ? await selectBooking(orm, owner.id) : null;
+    const storedBarcodes = await orm
+      .select({ symbology: barcodes.symbology, payloadBase64: barcodes.payloadBase64 })
+      .from(barcodes)
+      .where(matchOwner(barcodes, owner));
     const foundBarcodes = pages.flatMap((page, pageIndex) =>
-      assignPassengers(page, booking.passengers).map((barcode) => ({
+      assignPassengers(page, booking?.passengers ?? []).map((barcode) => ({
         ...barcode,
         attachmentId,
         pageIndex,
@@ -63,10 +73,10 @@ export function storeScannedBarcodes(
     );
     const newBarcodes = differenceBy(
       uniqBy(foundBarcodes, getBarcodeKey),
-      booking.barcodes,
+      storedBarcodes,
       getBarcodeKey,
-    ).slice(0, Math.max(MAX_BARCODE_COUNT - booking.barcodes.length, 0));
-    if (newBarcodes.length > 0) await insertBarcodes(transaction, booking, newBarcodes);
+    ).slice(0, Math.max(MAX_BARCODE_COUNT - storedBarcodes.length, 0));
+    if (newBarcodes.length > 0) await insertBarcodes(transaction, owner, newBarcodes);
     await orm.update(attachments).set({ isScanned }).where(eq(attachments.id, attachmentId));
   });
 }

@@ -1,7 +1,7 @@
 import { and, desc, isNotNull, sql } from 'drizzle-orm';
 import { omit } from 'es-toolkit/object';
 import type { Orm } from '@/db/database';
-import { bookings } from '@/db/schema/bookings';
+import { matchReferencedPlaces, matchUndeletedRecords } from '@/db/record-relations';
 import { places } from '@/db/schema/places';
 import type { PlaceInput } from '../place';
 import { PLACE_COLUMNS } from '../place-repository';
@@ -22,8 +22,6 @@ export async function selectSavedPlaces(
   limit: number,
 ): Promise<PlaceInput[]> {
   const isInTrip = sql`${places.tripId} = ${tripId}`;
-  const hasUndeletedBooking = sql`exists (select 1 from ${bookings} where ${bookings.deletedAt} is null
-    and (${bookings.placeId} = ${places.id} or ${bookings.toPlaceId} = ${places.id}))`;
   return orm
     .select(omit(PLACE_COLUMNS, ['id', 'resolvedCity']))
     .from(places)
@@ -31,7 +29,7 @@ export async function selectSavedPlaces(
       and(
         ...(terms.length > 0 ? terms.map((term) => matchSubstring(places.searchText, term)) : [isInTrip]),
         requiresCoordinates ? isNotNull(places.lat) : undefined,
-        hasUndeletedBooking,
+        matchReferencedPlaces(matchUndeletedRecords),
       ),
     )
     .groupBy(places.name, places.lat, places.lon)

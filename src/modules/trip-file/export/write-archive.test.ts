@@ -19,7 +19,10 @@ import { exportBackup, exportTrip } from '../archive';
 import { estimateTripFileBytes } from '../format/encode-trip-document';
 import { reduceToPlan } from './plan-only/reduce-to-plan';
 
-const listIds = (value) => JSON.stringify(value).match(/[0-9a-f]{8}-[0-9a-f-]{27}/g);
+const listIds = (value) =>
+  JSON.stringify(value, (key, field) => (key === 'originId' ? undefined : field)).match(
+    /[0-9a-f]{8}-[0-9a-f-]{27}/g,
+  );
 const listTemporaryFiles = ({ fileStore }) => fileStore.listFiles().filter((path) => path.startsWith('tmp/'));
 
 async function sendToNewPhone(sender) {
@@ -28,7 +31,7 @@ async function sendToNewPhone(sender) {
   return recipient;
 }
 
-test('a trip with every optional field is equal after import, hashes included, and all its ids are new', async () => {
+test('a trip with every optional field is equal after import, hashes included, and all its local ids are new', async () => {
   const sender = await createSender();
   const recipient = await sendToNewPhone(sender);
 

@@ -7,6 +7,7 @@ import { placeInputSchema, type Place } from '../../places/place';
 import { tripInputSchema } from '../../trips/trip';
 import { decodeDocument, normalizeDateTime, parseInstant, parseRecord } from './document-fields';
 import { LIMITS, TRIP_ENTRY_NAME, TRIP_FORMAT, assertWithinLimit, type TripContents } from './format';
+import { parseOriginId } from './ids';
 import type { ReportProgress } from '@/lib/transfer-progress';
 import { createDamagedError } from './trip-file-error';
 
@@ -44,6 +45,7 @@ function parseTrip(record: JsonRecord, now: number) {
   return {
     ...parseRecord(tripInputSchema, record, 'trip'),
     ...parseRecord(metadataSchema, record, 'trip'),
+    originId: parseOriginId(record),
     destinationCities: [],
     destinationRegions: [],
   };
@@ -108,6 +110,7 @@ export async function parseTripDocument(
   const bookings = await parseList<BookingToInsert>('bookings', (record, location, id) => ({
     ...parseBooking(record, location, places),
     id,
+    originId: parseOriginId(record),
     tripId: trip.id,
     attachments: [],
   }));

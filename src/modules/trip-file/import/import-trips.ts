@@ -2,12 +2,12 @@ import { eq } from 'drizzle-orm';
 import { sumBy } from 'es-toolkit/math';
 import type { Transaction } from '@/db/database';
 import { bookingDrafts } from '@/db/schema/booking-drafts';
-import { bookings } from '@/db/schema/bookings';
 import { createId } from '@/lib/id';
 import type { Attachment } from '../../attachments/attachment';
 import { discardStagedFiles, type StorageServices } from '../../attachments/file-lifecycle';
 import type { ImageEncoder } from '../../attachments/stage-picked-file';
 import { insertTripBookings, type BookingToInsert } from '../../bookings/booking-writes';
+import { deleteTripRecords } from '../../records/record-writes';
 import { upsertTrip } from '../../trips/trip-repository';
 import { assignIds, isSafeId } from './assign-ids';
 import { convertToPortableFormat, extractAttachment } from './extract-attachment';
@@ -52,7 +52,7 @@ async function writeTrip(
   keepsIds: boolean,
 ) {
   const { orm } = transaction;
-  await orm.delete(bookings).where(eq(bookings.tripId, trip.id));
+  await deleteTripRecords(transaction, trip.id);
   await orm.delete(bookingDrafts).where(eq(bookingDrafts.tripId, trip.id));
   transaction.recordChange({ kind: 'drafts' });
   await upsertTrip(transaction, trip.id, trip, Date.parse(trip.updatedAt));

@@ -13,6 +13,7 @@ import { createNameMasker, type TextContext } from './mask-names';
 // Allowlists: a field that is added to an entity stays private until it is listed here.
 const TRIP_FIELD_NAMES = [
   'id',
+  'originId',
   'startDate',
   'endDate',
   'centerLat',
@@ -24,6 +25,7 @@ const TRIP_FIELD_NAMES = [
 ] as const;
 const BOOKING_FIELD_NAMES = [
   'id',
+  'originId',
   'tripId',
   'type',
   'startAt',

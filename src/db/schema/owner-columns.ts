@@ -1,0 +1,11 @@
+import { createBookingIdColumn } from './bookings';
+
+/**
+ * Creates the owner columns of `attachments` and `barcodes`: one cascading foreign key for each kind of record that has
+ * files. Exactly one is set in a row.
+ */
+export function createOwnerColumns() {
+  return { bookingId: createBookingIdColumn() };
+}
+
+export type OwnerColumnName = keyof ReturnType<typeof createOwnerColumns>;

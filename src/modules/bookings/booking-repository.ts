@@ -1,0 +1,26 @@
+import { getInstant } from '@/lib/offset-date-time';
+import { foldSearchText } from '@/lib/text';
+import { defineRecordRepository } from '../records/record-repository';
+import type { Booking } from './booking';
+
+export type BookingToInsert = Omit<Booking, 'startInstant' | 'endInstant'>;
+
+export const bookingRepository = defineRecordRepository<'bookings', BookingToInsert>({
+  kind: 'bookings',
+  orderBy: 'startInstant',
+  deriveColumns({ startAt, endAt, title, code, company, notes, typeSpecificFields, passengers }) {
+    const searchableTexts = [
+      title,
+      code,
+      company,
+      notes,
+      ...Object.values(typeSpecificFields),
+      ...passengers.map(({ name }) => name),
+    ];
+    return {
+      startInstant: getInstant(startAt),
+      endInstant: endAt === null ? null : getInstant(endAt),
+      searchText: foldSearchText(searchableTexts.join(' ')),
+    };
+  },
+});

@@ -1,0 +1,122 @@
+import { eq, lte, sql, type SQL } from 'drizzle-orm';
+import { uniq, uniqBy } from 'es-toolkit/array';
+import { createRecordChange } from '@/db/change';
+import type { Transaction } from '@/db/database';
+import { insertRows } from '@/db/json-sql';
+import {
+  RECORD_KINDS,
+  getRecordTable,
+  listPlaceReferences,
+  listRecordReferences,
+  type RecordKind,
+  type RecordLocator,
+} from '@/db/record-relations';
+import { places } from '@/db/schema/places';
+import type { Place } from '../places/place';
+import { buildPlaceRow, deleteUnreferencedPlaces, findOrInsertPlace } from '../places/place-repository';
+import {
+  getPlaceIds,
+  getReferenceField,
+  listRecordPlaces,
+  type RecordReference,
+  type TripRecord,
+} from './record';
+import { insertRecordFiles, replaceAttachments } from './record-files';
+
+/** `record` holds every column but the place ids, which are resolved from its place fields. */
+export async function upsertRecord(
+  transaction: Transaction,
+  kind: RecordKind,
+  record: RecordReference & Partial<TripRecord>,
+): Promise<void> {
+  const { orm, recordChange } = transaction;
+  const table = getRecordTable(kind);
+  const { id, tripId, originId = id, attachments } = record;
+  const values: Record<string, unknown> = { ...record, originId: undefined, deletedAt: null };
+  for (const { columnName, fieldName } of listPlaceReferences(kind)) {
+    const place = getReferenceField<Place>(record, fieldName);
+    values[columnName] = place && (await findOrInsertPlace(orm, requireTripId(tripId), place));
+  }
+  const previousRows = await orm
+    .select({ tripId: sql<string | null>`${table.tripId}` })
+    .from(table)
+    .where(eq(table.id, id));
+  await orm
+    .insert(table)
+    .values({ ...values, originId })
+    .onConflictDoUpdate({ target: table.id, set: values });
+  if (attachments) await replaceAttachments(transaction, { kind, id, tripId }, attachments);
+  else recordChange(createRecordChange(kind, tripId, [id]));
+
+  for (const previous of previousRows) {
+    if (previous.tripId !== null) await deleteUnreferencedPlaces(orm, previous.tripId);
+    if (previous.tripId !== tripId) recordChange(createRecordChange(kind, previous.tripId, [id]));
+  }
+}
+
+function requireTripId(tripId: string | null): string {
+  if (tripId === null) throw new TypeError('a record whose tripId is null cannot reference a place');
+  return tripId;
+}
+
+/** Inserts new `records` with their places, attachments and barcodes, in one statement for each table. */
+export async function insertRecords(
+  { orm, recordChange }: Transaction,
+  kind: RecordKind,
+  tripId: string | null,
+  records: TripRecord[],
+): Promise<void> {
+  const recordPlaces = records.flatMap((record) => listRecordPlaces(kind, record));
+  const placeRows = uniqBy(recordPlaces, ({ id }) => id).map((place) =>
+    buildPlaceRow(requireTripId(tripId), place),
+  );
+  // A record of another kind may have inserted a shared place already.
+  await insertRows(orm, places, placeRows, { skipsExisting: true });
+  const rows = records.map((record) => ({ ...record, ...getPlaceIds(kind, record) }));
+  await insertRows(orm, getRecordTable(kind), rows);
+  await insertRecordFiles(orm, kind, records);
+  recordChange(createRecordChange(kind, tripId));
+}
+
+/** Hides the record from `deletedAt` (epoch milliseconds), or restores it with null. Its files stay until the purge. */
+export async function setDeletedAt(
+  { orm, recordChange }: Transaction,
+  { kind, id, tripId }: RecordLocator,
+  deletedAt: number | null,
+): Promise<void> {
+  const table = getRecordTable(kind);
+  const rows = await orm.update(table).set({ deletedAt }).where(eq(table.id, id)).returning({ id: table.id });
+  if (rows.length === 0) throw new Error(`record ${id} of kind ${kind} does not exist`);
+  recordChange(createRecordChange(kind, tripId, [id]));
+}
+
+/** Deletes rows permanently. Their attachments cascade and leave tombstones, and their places are released. */
+async function deleteRecords({ orm, recordChange }: Transaction, kind: RecordKind, condition: SQL) {
+  const table = getRecordTable(kind);
+  const rows = await orm
+    .delete(table)
+    .where(condition)
+    .returning({ tripId: sql<string | null>`${table.tripId}` });
+  const referencingKinds = RECORD_KINDS.filter((otherKind) =>
+    listRecordReferences(getRecordTable(otherKind)).some((reference) => reference.kind === kind),
+  );
+  for (const tripId of uniq(rows.map((row) => row.tripId))) {
+    if (tripId !== null) await deleteUnreferencedPlaces(orm, tripId);
+    for (const otherKind of referencingKinds) recordChange(createRecordChange(otherKind, tripId));
+  }
+}
+
+/** Permanently deletes the records of every kind that were soft-deleted at or before `deletedBy`. */
+export async function purgeDeletedRecords(transaction: Transaction, deletedBy: number): Promise<void> {
+  for (const kind of RECORD_KINDS) {
+    await deleteRecords(transaction, kind, lte(getRecordTable(kind).deletedAt, deletedBy));
+  }
+}
+
+/** Permanently deletes the trip's records of every kind. The trip's own row and its map stay. */
+export async function deleteTripRecords(transaction: Transaction, tripId: string): Promise<void> {
+  for (const kind of RECORD_KINDS) {
+    await deleteRecords(transaction, kind, eq(getRecordTable(kind).tripId, tripId));
+    transaction.recordChange(createRecordChange(kind, tripId));
+  }
+}
