@@ -50,6 +50,9 @@ export const bookingInputSchema = z
     timeZone: timeZoneSchema,
     /** Null when the booking ends in `timeZone`. */
     endTimeZone: createNullableSchema(timeZoneSchema),
+    /** Whether the user picked the zone by hand. Only a zone that is not chosen follows its place's pin. */
+    isTimeZoneChosen: z.boolean().default(false),
+    isEndTimeZoneChosen: z.boolean().default(false),
     isAllDay: z.boolean().default(false),
     place: createNullableSchema(placeInputSchema),
     toPlace: createNullableSchema(placeInputSchema),

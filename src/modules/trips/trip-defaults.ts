@@ -21,11 +21,8 @@ export function createTripDefaults(today: PlainDate, existingTrips: Pick<Trip, '
   };
 }
 
-/**
- * Returns the end date after the start moves to `startDate`. An end that the user chose stays while it is
- * not before the start; otherwise the trip keeps its length.
- */
+/** Returns the end date after the start moves to `startDate`. The trip keeps its length until its end is chosen. */
 export function adjustEndDate(previous: TripDates, startDate: PlainDate, isEndChosen: boolean): PlainDate {
-  if (isEndChosen && previous.endDate >= startDate) return previous.endDate;
+  if (isEndChosen) return previous.endDate;
   return addDays(startDate, Math.max(0, countDaysBetween(previous.startDate, previous.endDate)));
 }

@@ -5,7 +5,7 @@ import { useForm, type UseFormReturn } from 'react-hook-form';
 import type { BookingInput } from '@/modules/bookings/booking';
 import type { EditorSession } from '@/modules/bookings/editor/editor-session';
 import { applyFormChange } from '@/modules/bookings/editor/form-changes';
-import { bookingFormSchema } from '@/modules/bookings/editor/form-schema';
+import { createEditorSchema } from '@/modules/bookings/editor/form-schema';
 import type { BookingFormValues, FormChange } from '@/modules/bookings/editor/form-values';
 
 export interface Editor {
@@ -24,7 +24,9 @@ export function useEditor(): Editor {
 }
 
 export function useCreateEditor(session: EditorSession): Editor {
-  const form = useForm({ defaultValues: session.draft.values, resolver: zodResolver(bookingFormSchema) });
+  const { values: defaultValues, initialDetails } = session.draft;
+  const resolver = useMemo(() => zodResolver(createEditorSchema(initialDetails)), [initialDetails]);
+  const form = useForm({ defaultValues, resolver });
   const { isSubmitted } = form.formState;
   return useMemo(() => {
     function changeValues(change: FormChange) {

@@ -7,11 +7,12 @@ import { BOOKING_TYPE_DEFINITIONS } from '@/modules/bookings/booking-types';
 import { estimateStartLocation } from '@/modules/bookings/editor/form-changes';
 import { listTripTimeZones } from '@/modules/bookings/editor/form-context';
 import type { Endpoint } from '@/modules/bookings/editor/form-times';
+import { PLACE_FIELD_NAMES, buildPlaceChange } from '@/modules/bookings/editor/place-changes';
 import { pickPlace } from '@/modules/places/pickers';
 import { hasCoordinates } from '@/modules/places/place';
 import { useEditor } from './editor-context';
 import { PrefilledMark } from './prefilled-mark';
-import { PLACE_FIELD_NAMES, type ScheduleValues } from './schedule-values';
+import type { ScheduleValues } from './schedule-values';
 
 function getPlaceholderKey({ type }: ScheduleValues, endpoint: Endpoint) {
   const { toPlace } = BOOKING_TYPE_DEFINITIONS[type];
@@ -40,7 +41,7 @@ export function PlaceField({ endpoint, values }: { endpoint: Endpoint; values: S
       prefersAirports: values.type === 'flight',
       stationTimeZones: isTransport ? listTripTimeZones(session.context) : undefined,
     });
-    if (picked) changeValues({ [name]: picked.place, [`${endpoint}TimeZone`]: picked.timeZone ?? undefined });
+    if (picked) changeValues(buildPlaceChange(form.getValues(), endpoint, picked.place, picked.timeZone));
   }
 
   return (
@@ -57,7 +58,7 @@ export function PlaceField({ endpoint, values }: { endpoint: Endpoint; values: S
         isInvalid={Boolean(errors[name])}
         onPress={choosePlace}
         onClear={() =>
-          changeValues(endpoint === 'start' ? { place: null } : { toPlace: null, endTimeZone: null })
+          changeValues(buildPlaceChange(form.getValues(), endpoint, null))
         }
       />
     </Field>

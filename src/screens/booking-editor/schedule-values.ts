@@ -15,5 +15,3 @@ export function selectScheduleValues(values: BookingFormValues) {
 }
 
 export type ScheduleValues = ReturnType<typeof selectScheduleValues>;
-
-export const PLACE_FIELD_NAMES = { start: 'place', end: 'toPlace' } as const;

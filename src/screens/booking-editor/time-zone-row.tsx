@@ -5,12 +5,13 @@ import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import { resolveLocalTime } from '@/lib/time-zone';
 import { getEndpointTimeZone, resolveEndpoint, type Endpoint } from '@/modules/bookings/editor/form-times';
+import { PLACE_FIELD_NAMES, buildTimeZoneChange } from '@/modules/bookings/editor/place-changes';
 import { pickTimeZone } from '@/modules/places/pickers';
 import { formatUtcOffset, getTimeZoneCity } from '@/modules/places/time-zones/time-zone-label';
 import { useCityInTimeZone } from '@/modules/places/time-zones/use-city-in-time-zone';
 import { useNow } from '@/services/hooks/use-now';
 import { useEditor } from './editor-context';
-import { PLACE_FIELD_NAMES, type ScheduleValues } from './schedule-values';
+import type { ScheduleValues } from './schedule-values';
 
 export function TimeZoneRow({ endpoint, values }: { endpoint: Endpoint; values: ScheduleValues }) {
   const { t } = useTranslation();
@@ -29,7 +30,7 @@ export function TimeZoneRow({ endpoint, values }: { endpoint: Endpoint; values: 
 
   async function chooseTimeZone() {
     const picked = await pickTimeZone({ current: timeZone, date });
-    if (picked) changeValues({ [`${endpoint}TimeZone`]: picked });
+    if (picked) changeValues(buildTimeZoneChange(endpoint, picked));
   }
 
   return (

@@ -8,12 +8,12 @@ import type { Coordinates } from '@/lib/geo';
 import { findPlaceTimeZone } from '@/modules/places/time-zones/find-time-zone-at';
 import { pickMapPoint, type PickedPlace, type PlacePickerOptions } from '@/modules/places/pickers';
 import {
-  createManualPlace,
   formatCoordinates,
   hasCoordinates,
   placeInputSchema,
   type PlaceInput,
 } from '@/modules/places/place';
+import { buildPlaceAtPoint, matchPlaceToPoint } from '@/modules/places/place-at-point';
 import { findStationTimeZone } from '@/modules/places/time-zones/time-zone-by-name';
 import { useServices } from '@/services/services-context';
 
@@ -50,7 +50,7 @@ export function usePlaceActions({ options, submitResult }: PlacePickerRequest) {
       confirmLabel: t('common.done'),
       input: {
         label: t('places.nameLabel'),
-        initialValue: suggestedName || current?.name,
+        initialValue: suggestedName || matchPlaceToPoint(current, point)?.name,
         placeholder: formatCoordinates(point),
         validateText: (value) =>
           translateIssue(
@@ -61,9 +61,7 @@ export function usePlaceActions({ options, submitResult }: PlacePickerRequest) {
     });
     isPromptingRef.current = false;
     if (text === null) return;
-    const place = createManualPlace(resolveName(text), point);
-    // Moving the pin of the current place keeps its address.
-    await selectPlace(place.name === current?.name ? { ...current, lat: place.lat, lon: place.lon } : place);
+    await selectPlace(buildPlaceAtPoint(current, resolveName(text), point));
   }
 
   async function chooseOnMap(suggestedName: string | null, center?: Coordinates) {

@@ -7,10 +7,9 @@ import { DateTimeControl } from '@/components/form/date-time-control';
 import { Field } from '@/components/field/field';
 import { useHasLargeText } from '@/components/use-font-scale';
 import { translateIssue } from '@/i18n/translate-issue';
-import { getLocalDate } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
 import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
-import { isDateInTrip } from '@/modules/trips/trip';
+import { countBookingsOutside } from '@/modules/bookings/editor/trip-extension';
 import { adjustEndDate } from '@/modules/trips/trip-defaults';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import type { TripFormApi } from './use-trip-form';
@@ -27,7 +26,7 @@ export function DateFields({ form, tripId, isNew }: { form: TripFormApi; tripId:
   const { data: bookings = [] } = useLiveQuery(tripBookingsQuery, tripId);
   const dates = { startDate, endDate };
   const error = translateIssue(t, (errors.startDate ?? errors.endDate)?.message);
-  const outsideCount = bookings.filter(({ startAt }) => !isDateInTrip(dates, getLocalDate(startAt))).length;
+  const outsideCount = countBookingsOutside(dates, bookings);
 
   function changeDate(name: (typeof FIELD_NAMES)[number], date: PlainDate) {
     setValue(name, date, { shouldDirty: true });

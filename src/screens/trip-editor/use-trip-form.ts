@@ -8,7 +8,7 @@ import { confirmAction } from '@/components/overlay/dialog';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
 import { tripInputSchema, type TripInput } from '@/modules/trips/trip';
-import { deleteTrip, upsertTrip } from '@/modules/trips/trip-repository';
+import { removeTrip, saveTrip } from '@/modules/trips/trip-actions';
 import { useServices } from '@/services/services-context';
 
 export type TripFormApi = UseFormReturn<z.input<typeof tripInputSchema>, unknown, TripInput>;
@@ -21,14 +21,14 @@ export interface TripFormOptions {
 
 export function useTripForm({ tripId, initialValues, onSaved }: TripFormOptions) {
   const { t } = useTranslation();
-  const { database, clock } = useServices();
+  const services = useServices();
   const { runAction } = useFeedback();
   const form: TripFormApi = useForm({ resolver: zodResolver(tripInputSchema), defaultValues: initialValues });
   const { runExclusively, liftGuard } = useDiscardGuard(form.formState.isDirty);
 
   async function storeTrip(input: TripInput) {
     const isSaved = await runAction(
-      () => database.write((transaction) => upsertTrip(transaction, tripId, input, clock.getNow())),
+      () => saveTrip(services, tripId, input),
       t('tripEditor.saveFailed'),
     );
     if (!isSaved) return;
@@ -47,7 +47,7 @@ export function useTripForm({ tripId, initialValues, onSaved }: TripFormOptions)
     // Navigating first keeps the trip's open screens from rendering their not-found state.
     liftGuard();
     router.dismissTo(routes.home);
-    await runAction(() => database.write((transaction) => deleteTrip(transaction, tripId)));
+    await runAction(() => removeTrip(services, tripId));
   }
 
   return {

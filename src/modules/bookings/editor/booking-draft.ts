@@ -8,8 +8,8 @@ import { createId } from '@/lib/id';
 import type { Services } from '@/services/services';
 import { discardStagedFiles, type StorageServices } from '../../attachments/file-lifecycle';
 import type { Barcode } from '../../barcodes/barcode';
-import type { Booking } from '../booking';
-import { convertToFormValues, type BookingFormValues, type FormFieldName } from './form-values';
+import type { Booking, TypeSpecificFields } from '../booking';
+import { completeFormValues, convertToFormValues, type BookingFormValues, type FormFieldName } from './form-values';
 
 export type DraftServices = StorageServices & Pick<Services, 'clock'>;
 
@@ -17,6 +17,8 @@ interface DraftContent {
   values: BookingFormValues;
   /** The edited booking when the draft began, which tells the draft's changes from those made since. */
   baseValues: BookingFormValues | null;
+  /** The type-specific fields before the user typed anything, which the editor accepts as they are. */
+  initialDetails: TypeSpecificFields;
   /** Inserted on save, except those whose attachment has been removed. */
   barcodes: Barcode[];
   /** The payloads of the booking's stored barcodes that `barcodes` replace, such as a pass for an earlier seat. */
@@ -44,6 +46,7 @@ export function createDraft(
     id: createId(),
     bookingId: null,
     baseValues: null,
+    initialDetails: { ...fields.values.typeSpecificFields },
     barcodes: [],
     supersededPayloads: [],
     scannedAttachmentIds: [],
@@ -70,10 +73,18 @@ export async function selectDrafts(orm: Orm, condition?: SQL): Promise<BookingDr
     .leftJoin(bookings, eq(bookings.id, bookingDrafts.bookingId))
     .where(and(isNull(bookings.deletedAt), condition))
     .orderBy(desc(bookingDrafts.updatedAt));
-  // `createDraft` supplies the fields that a draft from an earlier release lacks.
-  return rows.map(({ id, tripId, bookingId, content }) =>
-    createDraft({ ...(content as DraftContent), id, tripId, bookingId }),
-  );
+  // `createDraft` and `completeFormValues` supply the fields that a draft from an earlier release lacks.
+  return rows.map(({ id, tripId, bookingId, content }) => {
+    const { values, baseValues, ...fields } = content as DraftContent;
+    return createDraft({
+      ...fields,
+      id,
+      tripId,
+      bookingId,
+      values: completeFormValues(values),
+      baseValues: baseValues ? completeFormValues(baseValues) : null,
+    });
+  });
 }
 
 export const draftListQuery = defineLiveQuery<void, BookingDraft[]>({

@@ -77,7 +77,7 @@ export function createReturnDraft(outbound: Booking, trip: TripDates): BookingDr
   const { defaultStartTime } = BOOKING_TYPE_DEFINITIONS[type];
   const defaultStartAt = resolveLocalTime(startDate, defaultStartTime, startTimeZone);
   const titleStops = outbound.title.split(ROUTE_SEPARATOR);
-  const passengers = outbound.passengers.flatMap(({ name }) => (name ? { name, seat: '' } : []));
+  const passengers = outbound.passengers.flatMap(({ name }) => (name ? { ...BLANK_PASSENGER, name } : []));
   return createDraft({
     tripId: outbound.tripId,
     values: {
@@ -93,6 +93,8 @@ export function createReturnDraft(outbound: Booking, trip: TripDates): BookingDr
       startDate,
       startTime: getInstant(defaultStartAt) > getInstant(arrivalAt) ? defaultStartTime : null,
       endTimeZone: outbound.timeZone,
+      isTimeZoneChosen: outbound.isEndTimeZoneChosen,
+      isEndTimeZoneChosen: outbound.isTimeZoneChosen,
       passengers: passengers.length > 0 ? passengers : [BLANK_PASSENGER],
       automaticFields: ['endDate'],
     },

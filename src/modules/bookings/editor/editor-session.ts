@@ -13,7 +13,7 @@ import {
   type DraftServices,
 } from './booking-draft';
 import { createFormValues } from './form-changes';
-import { createBasicFormContext, loadFormContext, type FormContext } from './form-context';
+import { loadFormContext, type FormContext } from './form-context';
 import { rebaseDraft } from './rebase-draft';
 
 type NewBookingTarget = { tripId: string; type: BookingType; date?: PlainDate };
@@ -64,8 +64,8 @@ export async function loadEditorSession(
   const existing = await database.read((orm) => selectTargetDraft(orm, target));
   const trip = existing && (await readTrip(existing.draft.tripId));
   if (!existing || !trip) return null;
-  const context = existing.draft.values.automaticFields.includes('startTimeZone')
-    ? await loadFormContext(services, trip)
-    : createBasicFormContext(services, trip);
-  return { ...existing, context };
+  const context = await loadFormContext(services, trip);
+  // Otherwise the zone of a replaced place would come back as the default.
+  const bookings = context.bookings.filter(({ id }) => id !== existing.draft.bookingId);
+  return { ...existing, context: { ...context, bookings } };
 }

@@ -1,18 +1,16 @@
 import { omitBy } from 'es-toolkit/object';
 import type { BookingType } from '@/lib/booking-kinds';
-import { HOUR_MS, MINUTE_MS, getInstant, getLocalDate, getLocalTime } from '@/lib/offset-date-time';
-import { addDays, countDaysBetween, type PlainDate, type PlainTime } from '@/lib/plain-date';
-import { convertToOffsetDateTime, resolveLocalTime } from '@/lib/time-zone';
+import { MINUTE_MS, getLocalDate, getLocalTime } from '@/lib/offset-date-time';
+import type { PlainDate, PlainTime } from '@/lib/plain-date';
+import { convertToOffsetDateTime } from '@/lib/time-zone';
 import { BOOKING_TYPE_DEFINITIONS } from '../booking-types';
+import { shiftEndDate, suggestEndDate } from './end-date';
 import { estimateLocation, type FormContext } from './form-context';
-import { getEndpointTimeZone, measureDurationMs, resolveEndpoint } from './form-times';
 import { createBlankFormValues, type BookingFormValues, type FormChange } from './form-values';
 import { suggestTitle } from './suggest-title';
 
 const TIME_STEP_MS = 30 * MINUTE_MS;
 const LAST_TIME_OF_DAY = '23:59';
-/** Past this, an end that reads earlier than its start is more likely a mistake than a journey overnight. */
-const MAX_INFERRED_DURATION_MS = 16 * HOUR_MS;
 
 /** Estimates where the booking starts, which gives its zone and the area for place search. */
 export function estimateStartLocation(values: BookingFormValues, context: FormContext) {
@@ -37,52 +35,10 @@ function suggestEndTime({ type, startTime }: BookingFormValues): PlainTime | nul
   return (category === 'rental' ? startTime : null) ?? defaultEndTime ?? null;
 }
 
-function suggestEndDate(values: BookingFormValues): PlainDate | null {
-  const { type, startDate, endTime } = values;
-  if (!startDate || !endTime) return null;
-  if (BOOKING_TYPE_DEFINITIONS[type].defaultEndTime) return addDays(startDate, 1);
-  const startAt = resolveEndpoint(values, 'start');
-  if (!startAt) return startDate;
-  // Across the date line a flight lands from one day before its departure to two days after.
-  const candidates = [0, 1, 2, -1].map((dayOffset) => addDays(startDate, dayOffset));
-  const plausibleDate = candidates.find((endDate) => {
-    const endAt = resolveLocalTime(endDate, endTime, getEndpointTimeZone(values, 'end'));
-    const durationMs = getInstant(endAt) - getInstant(startAt);
-    return durationMs > 0 && durationMs < MAX_INFERRED_DURATION_MS;
-  });
-  return plausibleDate ?? startDate;
-}
-
-function isEndInOrder(values: BookingFormValues): boolean {
-  const durationMs = measureDurationMs(values);
-  return durationMs === null ? (values.endDate ?? '') >= (values.startDate ?? '') : durationMs > 0;
-}
-
-/** Moves the end date with the start date, unless the user entered it first and is now fitting the start to it. */
-function shiftEndDate(previous: BookingFormValues, values: BookingFormValues): PlainDate | null {
-  const { startDate, endDate } = previous;
-  if (!startDate || !endDate || !values.startDate) return endDate;
-  const wasEnteredFirst =
-    !isEndInOrder(previous) || (previous.automaticFields.includes('startDate') && isEndInOrder(values));
-  if (wasEnteredFirst && endDate !== startDate) return endDate;
-  return addDays(endDate, countDaysBetween(startDate, values.startDate));
-}
-
-/** An activity keeps its length. Any other end time comes from a ticket, and stays until the start passes it. */
-function preserveDuration(previous: BookingFormValues, values: BookingFormValues): FormChange {
-  const previousDurationMs = measureDurationMs(previous) ?? 0;
-  const startAt = resolveEndpoint(values, 'start');
-  const isActivity = BOOKING_TYPE_DEFINITIONS[values.type].category === 'activity';
-  if (!startAt || previousDurationMs <= 0 || previous.automaticFields.includes('startTime')) return {};
-  if (!isActivity && (measureDurationMs(values) ?? 0) > 0) return {};
-  const endAt = convertToOffsetDateTime(
-    getInstant(startAt) + previousDurationMs,
-    getEndpointTimeZone(values, 'end'),
-  );
-  return { endDate: getLocalDate(endAt), endTime: getLocalTime(endAt) };
-}
-
-/** Applies what the user set, then updates the fields that depend on it. An undefined value sets nothing. */
+/**
+ * Applies what the user set, then derives the automatic fields again. No entered value changes: one that no
+ * longer fits fails validation instead. An undefined value sets nothing.
+ */
 export function applyFormChange(
   previous: BookingFormValues,
   requestedChange: FormChange,
@@ -93,9 +49,12 @@ export function applyFormChange(
   const values: BookingFormValues = {
     ...previous,
     ...change,
+    startTimeZone: change.startTimeZone ?? previous.startTimeZone,
+    isEndDateChosen: 'endDate' in change ? change.endDate !== null : previous.isEndDateChosen,
     typeSpecificFields: { ...previous.typeSpecificFields, ...change.typeSpecificFields },
     automaticFields,
   };
+  if (change.startTimeZone === null) automaticFields.push('startTimeZone');
   if (change.endDate === null) automaticFields.push('endDate');
   if (values.type !== previous.type && !BOOKING_TYPE_DEFINITIONS[values.type].allowsAllDay) {
     values.isAllDay = false;
@@ -110,9 +69,8 @@ export function applyFormChange(
   if (automaticFields.includes('endDate')) {
     values.endDate = suggestEndDate(values);
   } else if (change.startDate && !change.endDate) {
-    values.endDate = shiftEndDate(previous, values);
+    values.endDate = shiftEndDate(previous, change.startDate);
   }
-  if (change.startTime && !('endTime' in change)) Object.assign(values, preserveDuration(previous, values));
 
   const isTitleAutomatic = ['', suggestTitle(previous)].includes(previous.title.trim());
   if (isTitleAutomatic && !change.title) values.title = suggestTitle(values);

@@ -1,13 +1,19 @@
+import { mapValues } from 'es-toolkit/object';
 import { BOOKING_FIELD_NAMES, type BookingFieldName, type BookingType } from '@/lib/booking-kinds';
+import type { City } from '@/lib/city';
 import { getLocalDate, getLocalTime, type OffsetDateTime } from '@/lib/offset-date-time';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import { listLocalTimeOccurrences } from '@/lib/time-zone';
 import type { Attachment } from '../../attachments/attachment';
-import { hasCoordinates, type PlaceInput } from '../../places/place';
-import type { Booking } from '../booking';
+import { getPlacePosition, type PlaceInput, type PlacePosition } from '../../places/place';
+import type { Booking, Passenger } from '../booking';
 
 const AUTOMATIC_FIELD_NAMES = ['startDate', 'startTime', 'startTimeZone', 'endDate', 'endTime'] as const;
 export type AutomaticFieldName = (typeof AUTOMATIC_FIELD_NAMES)[number];
+
+/** The city is known for a stored place and for one from the picker. */
+export type FormPlace = PlaceInput & { resolvedCity?: City | null };
+export type FormPassenger = Record<keyof Passenger, string>;
 
 /** A booking as the user enters it: wall-clock times as printed on the ticket, and any part still blank. */
 export interface BookingFormValues {
@@ -16,8 +22,8 @@ export interface BookingFormValues {
   company: string;
   code: string;
   notes: string;
-  place: PlaceInput | null;
-  toPlace: PlaceInput | null;
+  place: FormPlace | null;
+  toPlace: FormPlace | null;
   isAllDay: boolean;
   startDate: PlainDate | null;
   startTime: PlainTime | null;
@@ -29,21 +35,35 @@ export interface BookingFormValues {
   /** Null follows `startTimeZone`. */
   endTimeZone: string | null;
   endOccurrenceIndex: number;
+  isTimeZoneChosen: boolean;
+  isEndTimeZoneChosen: boolean;
+  /** Whether `endDate` was set in this draft, by the user or from a ticket. */
+  isEndDateChosen: boolean;
   typeSpecificFields: Record<BookingFieldName, string>;
-  passengers: { name: string; seat: string }[];
+  passengers: FormPassenger[];
   attachments: Attachment[];
   /** The fields that the user has not set, which `applyFormChange` keeps deriving from the others. */
   automaticFields: AutomaticFieldName[];
 }
 
-export type FormChange = Partial<Omit<BookingFormValues, 'typeSpecificFields' | 'automaticFields'>> & {
+export type FormChange = Partial<Omit<BookingFormValues, 'typeSpecificFields' | 'automaticFields' | 'startTimeZone'>> & {
+  /** Null makes the zone automatic again. */
+  startTimeZone?: string | null;
   typeSpecificFields?: Partial<BookingFormValues['typeSpecificFields']>;
 };
 
 /** Names a control of the editor. A type-specific field goes by its own name. */
 export type FormFieldName = keyof BookingFormValues | BookingFieldName;
 
-export const BLANK_PASSENGER = { name: '', seat: '' };
+export const BLANK_PASSENGER: FormPassenger = { name: '', seat: '' };
+
+export function convertToFormPassenger(passenger: Passenger): FormPassenger {
+  return { ...BLANK_PASSENGER, ...mapValues(passenger, (value) => value ?? '') };
+}
+
+export function getFormPlacePosition(place: FormPlace | null): PlacePosition | null {
+  return place && getPlacePosition({ resolvedCity: null, ...place });
+}
 
 export function createBlankFormValues(type: BookingType, startTimeZone: string): BookingFormValues {
   return {
@@ -63,12 +83,26 @@ export function createBlankFormValues(type: BookingType, startTimeZone: string):
     endTime: null,
     endTimeZone: null,
     endOccurrenceIndex: 0,
+    isTimeZoneChosen: false,
+    isEndTimeZoneChosen: false,
+    isEndDateChosen: false,
     typeSpecificFields: Object.fromEntries(
       BOOKING_FIELD_NAMES.map((name) => [name, '']),
     ) as BookingFormValues['typeSpecificFields'],
     passengers: [BLANK_PASSENGER],
     attachments: [],
     automaticFields: [...AUTOMATIC_FIELD_NAMES],
+  };
+}
+
+/** Gives the values that an earlier release stored a default for each field that was added since. */
+export function completeFormValues(storedValues: BookingFormValues): BookingFormValues {
+  const blankValues = createBlankFormValues(storedValues.type, storedValues.startTimeZone);
+  return {
+    ...blankValues,
+    ...storedValues,
+    typeSpecificFields: { ...blankValues.typeSpecificFields, ...storedValues.typeSpecificFields },
+    passengers: storedValues.passengers.map(convertToFormPassenger),
   };
 }
 
@@ -81,7 +115,8 @@ function findOccurrenceIndex(dateTime: OffsetDateTime | null, timeZone: string):
 export function convertToFormValues(booking: Booking): BookingFormValues {
   const { type, startAt, endAt, timeZone, isAllDay, toPlace } = booking;
   const blankValues = createBlankFormValues(type, timeZone);
-  const passengers = booking.passengers.map(({ name, seat }) => ({ name: name ?? '', seat: seat ?? '' }));
+  const passengers = booking.passengers.map(convertToFormPassenger);
+  const hasOwnEndTimeZone = booking.isEndTimeZoneChosen || getPlacePosition(toPlace) !== null;
   return {
     type,
     title: booking.title,
@@ -98,8 +133,11 @@ export function convertToFormValues(booking: Booking): BookingFormValues {
     endDate: endAt && getLocalDate(endAt),
     endTime: endAt && getLocalTime(endAt),
     // A located destination keeps its zone when the departure moves to another one.
-    endTimeZone: booking.endTimeZone ?? (hasCoordinates(toPlace) ? timeZone : null),
+    endTimeZone: booking.endTimeZone ?? (hasOwnEndTimeZone ? timeZone : null),
     endOccurrenceIndex: findOccurrenceIndex(endAt, booking.endTimeZone ?? timeZone),
+    isTimeZoneChosen: booking.isTimeZoneChosen,
+    isEndTimeZoneChosen: booking.isEndTimeZoneChosen,
+    isEndDateChosen: false,
     typeSpecificFields: { ...blankValues.typeSpecificFields, ...booking.typeSpecificFields },
     passengers: passengers.length > 0 ? passengers : blankValues.passengers,
     attachments: booking.attachments,

@@ -1,13 +1,47 @@
-import { groupBy } from 'es-toolkit/array';
-import { pick, pickBy } from 'es-toolkit/object';
-import { isEqual } from 'es-toolkit/predicate';
+import { mapValues, pickBy } from 'es-toolkit/object';
 import type { Attachment } from '../../attachments/attachment';
-import type { Booking } from '../booking';
+import type { Booking, BookingInput } from '../booking';
+import {
+  applyBookingChanges,
+  diffBooking,
+  getChangeGroup,
+  omitConflictingChanges,
+  type BookingChange,
+  type ChangeGroup,
+} from '../booking-diff';
 import type { BookingDraft } from './booking-draft';
+import { bookingFormSchema, convertToBookingInput } from './form-schema';
 import { convertToFormValues, type BookingFormValues } from './form-values';
 
-/** These are merged as one, since a start from one version and an end from another may not fit. */
-const SCHEDULE_FIELD_PATTERN = /^(start|end|isAllDay|automaticFields)/;
+type GroupedFieldName = Exclude<keyof BookingFormValues, 'typeSpecificFields' | 'attachments'>;
+
+const CHANGE_GROUPS: Record<GroupedFieldName, ChangeGroup> = {
+  type: 'type',
+  title: 'title',
+  company: 'company',
+  code: 'code',
+  notes: 'notes',
+  place: 'place',
+  toPlace: 'toPlace',
+  passengers: 'passengers',
+  isAllDay: 'schedule',
+  startDate: 'schedule',
+  startTime: 'schedule',
+  startTimeZone: 'schedule',
+  startOccurrenceIndex: 'schedule',
+  endDate: 'schedule',
+  endTime: 'schedule',
+  endTimeZone: 'schedule',
+  endOccurrenceIndex: 'schedule',
+  isTimeZoneChosen: 'schedule',
+  isEndTimeZoneChosen: 'schedule',
+  isEndDateChosen: 'schedule',
+  automaticFields: 'schedule',
+};
+
+function diffFormValues(oldValues: BookingFormValues, newValues: BookingFormValues): BookingChange[] {
+  return diffBooking(convertToBookingInput(oldValues), convertToBookingInput(newValues));
+}
 
 function mergeAttachments({ values, baseValues }: BookingDraft, booking: Booking): Attachment[] {
   const findVersion = (list: Attachment[] | undefined, { id }: Attachment) =>
@@ -26,25 +60,35 @@ function mergeAttachments({ values, baseValues }: BookingDraft, booking: Booking
 
 /** Applies the changes of `draft` to the current `booking`, so that what was changed elsewhere since is kept. */
 export function rebaseDraft(draft: BookingDraft, booking: Booking): BookingDraft {
-  const { values, baseValues } = draft;
-  const fieldNames = Object.keys(values) as (keyof BookingFormValues)[];
-  const groups = groupBy(fieldNames, (name) => (SCHEDULE_FIELD_PATTERN.test(name) ? 'schedule' : name));
-  const unchangedGroups = Object.values(groups).filter((names) =>
-    names.every((name) => isEqual(values[name], baseValues?.[name])),
-  );
+  const { values } = draft;
   const currentValues = convertToFormValues(booking);
-  const changedDetails = pickBy(
-    values.typeSpecificFields,
-    (value, name) => value !== baseValues?.typeSpecificFields[name],
-  );
+  const baseValues = draft.baseValues ?? currentValues;
+  const incomingGroups = omitConflictingChanges(
+    diffFormValues(baseValues, currentValues),
+    diffFormValues(baseValues, values),
+  ).map(getChangeGroup);
+  const { typeSpecificFields: currentDetails, attachments: _attachments, ...currentFields } = currentValues;
   return {
     ...draft,
     baseValues: currentValues,
+    initialDetails: currentDetails,
     values: {
       ...values,
-      ...pick(currentValues, unchangedGroups.flat()),
-      typeSpecificFields: { ...currentValues.typeSpecificFields, ...changedDetails },
+      ...pickBy(currentFields, (_, name) => incomingGroups.includes(CHANGE_GROUPS[name])),
+      typeSpecificFields: mapValues(values.typeSpecificFields, (text, name) =>
+        incomingGroups.includes(name) ? currentDetails[name] : text,
+      ),
       attachments: mergeAttachments(draft, booking),
     },
   };
+}
+
+/**
+ * Returns `booking` with the changes that `values`, rebased on it, make. Every other field stays exactly as
+ * stored, even where the form cannot express it, such as the seconds of an imported time.
+ */
+export function applyFormValues(booking: Booking, values: BookingFormValues): BookingInput {
+  const input = bookingFormSchema.parse(values);
+  const userChanges = diffFormValues(convertToFormValues(booking), values);
+  return applyBookingChanges(input, omitConflictingChanges(diffBooking(input, booking), userChanges));
 }

@@ -4,17 +4,36 @@ import type { Change } from '@/db/change';
 import type { Orm, Transaction } from '@/db/database';
 import { matchAny } from '@/db/json-sql';
 import { attachments as attachmentTable, barcodes as barcodeTable } from '@/db/schema/attachments';
+import { bookings } from '@/db/schema/bookings';
 import type { BookingReference } from '@/lib/routes';
 import type { Attachment } from '../../attachments/attachment';
 import { discardStagedFiles, filterLiveAttachments } from '../../attachments/file-lifecycle';
 import type { TripDates } from '../../trips/trip';
-import { updateTrip } from '../../trips/trip-repository';
+import { selectTrip, updateTrip } from '../../trips/trip-repository';
 import { getBarcodeKey } from '../../barcodes/barcode';
 import { selectBooking } from '../booking-queries';
 import { insertBarcodes, upsertBooking } from '../booking-writes';
 import { deleteDraft, type BookingDraft, type DraftServices } from './booking-draft';
 import { bookingFormSchema } from './form-schema';
-import { rebaseDraft } from './rebase-draft';
+import { applyFormValues, rebaseDraft } from './rebase-draft';
+
+export interface SavedBooking extends BookingReference {
+  /** Whether the booking had been deleted while it was being edited. */
+  isRestored: boolean;
+}
+
+export class DeletedTripError extends Error {
+  constructor(tripId: string) {
+    super(`trip ${tripId} does not exist`);
+    this.name = 'DeletedTripError';
+  }
+}
+
+/** Clears `deletedAt` and returns the booking, or null when its row has been purged. */
+async function restoreBookingRow(orm: Orm, bookingId: string) {
+  await orm.update(bookings).set({ deletedAt: null }).where(eq(bookings.id, bookingId));
+  return selectBooking(orm, bookingId);
+}
 
 async function markScanned(orm: Orm, attachmentIds: string[]): Promise<void> {
   await orm
@@ -51,28 +70,33 @@ async function saveBarcodes(
 
 /**
  * Turns `draft` into its booking, and gives the trip `tripDates` when set, in one transaction.
- * `draft.values` must pass `bookingFormSchema`.
+ * `draft.values` must pass `bookingFormSchema`. A booking that was deleted under its editor is restored.
  */
 export async function saveDraft(
   services: DraftServices,
   draft: BookingDraft,
   tripDates: TripDates | null = null,
-): Promise<BookingReference> {
+): Promise<SavedBooking> {
   const reference = { id: draft.bookingId ?? draft.id, tripId: draft.tripId };
-  await services.database.write(async (transaction) => {
-    const editedBooking = draft.bookingId ? await selectBooking(transaction.orm, draft.bookingId) : null;
-    if (draft.bookingId && !editedBooking) throw new Error(`booking ${draft.bookingId} does not exist`);
+  const isRestored = await services.database.write(async (transaction) => {
+    const { orm } = transaction;
+    if (!(await selectTrip(orm, draft.tripId))) throw new DeletedTripError(draft.tripId);
+    const liveBooking = draft.bookingId ? await selectBooking(orm, draft.bookingId) : null;
+    const isDeleted = draft.bookingId !== null && !liveBooking;
+    const editedBooking = isDeleted ? await restoreBookingRow(orm, reference.id) : liveBooking;
     const { values } = editedBooking ? rebaseDraft(draft, editedBooking) : draft;
     // A second editor of the same draft may have discarded its files.
-    const attachments = await filterLiveAttachments(transaction.orm, values.attachments);
-    await upsertBooking(transaction, { ...bookingFormSchema.parse(values), ...reference, attachments });
+    const attachments = await filterLiveAttachments(orm, values.attachments);
+    const input = editedBooking ? applyFormValues(editedBooking, values) : bookingFormSchema.parse(values);
+    await upsertBooking(transaction, { ...input, ...reference, attachments });
     await saveBarcodes(transaction, reference, draft, attachments);
     if (tripDates) await updateTrip(transaction, draft.tripId, tripDates, services.clock.getNow());
     await deleteDraft(transaction, draft.id);
+    return isDeleted;
   });
   // These files were attached and then removed. The save does not wait, and the next launch retries.
   void discardStagedFiles(services, draft.id);
-  return reference;
+  return { ...reference, isRestored };
 }
 
 /** Returns the booking that `saveDraft` wrote, if `changes` are those of its transaction. */

@@ -14,6 +14,11 @@ function listPlanTimes({ type, startAt, endAt }: BookingTimes): OffsetDateTime[]
 
 const listPlanDates = (booking: BookingTimes): PlainDate[] => listPlanTimes(booking).map(getLocalDate);
 
+/** Counts the bookings that have a plan row, such as a check-out, outside `trip`. */
+export function countBookingsOutside(trip: TripDates, bookings: BookingTimes[]): number {
+  return bookings.filter((booking) => listPlanDates(booking).some((date) => !isDateInTrip(trip, date))).length;
+}
+
 /**
  * Returns the trip dates that would hold `booking`, or null when there is nothing to ask: it is inside the
  * trip, or only on dates that the user already left outside when saving `previous`.

@@ -1,11 +1,14 @@
 import { pickBy } from 'es-toolkit/object';
 import { isEqual } from 'es-toolkit/predicate';
+import { getInstant, getLocalDate, getLocalTime } from '@/lib/offset-date-time';
+import { convertToOffsetDateTime } from '@/lib/time-zone';
 import type { Booking, Passenger } from '../../bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
 import { applyFormChange, createFormValues } from '../../bookings/editor/form-changes';
 import { estimateLocation, type FormContext } from '../../bookings/editor/form-context';
-import { measureDurationMs } from '../../bookings/editor/form-times';
+import { getEndpointTimeZone, measureDurationMs, resolveEndpoint } from '../../bookings/editor/form-times';
 import {
+  convertToFormPassenger,
   convertToFormValues,
   type BookingFormValues,
   type FormChange,
@@ -22,9 +25,12 @@ export interface PrefilledForm {
   prefilledFields: FormFieldName[];
 }
 
+/** Fields that describe the form, not the booking. */
+const FORM_STATE_NAMES: string[] = ['automaticFields', 'isEndDateChosen'] satisfies FormFieldName[];
+
 function convertPassengers(passengers: Passenger[]): FormChange['passengers'] {
   return passengers.length > 0
-    ? passengers.map(({ name, seat }) => ({ name: name ?? '', seat: seat ?? '' }))
+    ? passengers.map(convertToFormPassenger)
     : undefined;
 }
 
@@ -88,6 +94,19 @@ function updateEndpoint(
   };
 }
 
+/** For a ticket with a new start and no end: an activity keeps its length, and so does a start that passes its end. */
+function preserveDuration(previous: BookingFormValues, values: BookingFormValues): FormChange {
+  const previousDurationMs = measureDurationMs(previous);
+  const startAt = resolveEndpoint(values, 'start');
+  const isActivity = BOOKING_TYPE_DEFINITIONS[values.type].category === 'activity';
+  if (!startAt || !previousDurationMs || (!isActivity && (measureDurationMs(values) ?? 0) > 0)) return {};
+  const endAt = convertToOffsetDateTime(
+    getInstant(startAt) + previousDurationMs,
+    getEndpointTimeZone(values, 'end'),
+  );
+  return { endDate: getLocalDate(endAt), endTime: getLocalTime(endAt) };
+}
+
 /** Applies a newer ticket to `booking`: its times, gate and seats win, and the user's own wording stays. */
 export function prefillUpdate(
   extracted: ExtractedBooking,
@@ -125,9 +144,10 @@ export function prefillUpdate(
     },
     context,
   );
+  if (start.time && !end.time) Object.assign(values, preserveDuration(previous, values));
   const previousFields: Record<string, unknown> = flattenFields(previous);
   const prefilledFields = Object.entries(flattenFields(values))
-    .filter(([name, value]) => name !== 'automaticFields' && !isEqual(value, previousFields[name]))
+    .filter(([name, value]) => !FORM_STATE_NAMES.includes(name) && !isEqual(value, previousFields[name]))
     .map(([name]) => name as FormFieldName);
   return { values, prefilledFields };
 }
