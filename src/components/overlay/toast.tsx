@@ -1,62 +1,61 @@
+import { useEffect } from 'react';
 import { AccessibilityInfo, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import Toast, { type ToastConfig, type ToastConfigParams } from 'react-native-toast-message';
+import Toast, { type ToastConfig } from 'react-native-toast-message';
 import { SHADOWS } from '@/theme/tokens';
 import { Text } from '../text';
 import { Touchable } from '../touchable';
-import { getOpenOverlays, useHasOverlay, type Overlays } from './overlay-store';
+import { useHasLargeText } from '../use-font-scale';
+import { getOpenOverlays, useHasOverlay } from './overlay-store';
+import {
+  addToast,
+  dismissToasts,
+  pressToastAction,
+  useToastStore,
+  type OpenToast,
+  type ToastAction,
+  type ToastContent,
+} from './toast-store';
 
 /** Clears the tab bar and the FAB. */
 const BOTTOM_OFFSET = 144;
 const MIN_DURATION_MS = 2_500;
 const DURATION_PER_CHARACTER_MS = 70;
 const ACTION_DURATION_MS = 8_000;
+/** An earlier Undo appears when a later one has been used. */
+const MAX_VISIBLE_UNDO_COUNT = 3;
 
-interface ToastAction {
-  label: string;
-  onPress(): void;
+export function openToast(content: ToastContent): void {
+  addToast(content, getOpenOverlays());
+  AccessibilityInfo.announceForAccessibility(content.message);
 }
 
-interface ToastProps {
-  action?: ToastAction;
-  /** The overlays that were open when the toast appeared. It is hidden for as long as a later one is open. */
-  overlaysBelow: Overlays;
-}
-
+/** Shows a notice. For an action that can be reverted, see `useUndo`. */
 export function showToast(message: string, action?: ToastAction): void {
-  const readingDurationMs = Math.max(MIN_DURATION_MS, message.length * DURATION_PER_CHARACTER_MS);
-  Toast.show({
-    type: 'info',
-    text1: message,
-    props: { action, overlaysBelow: getOpenOverlays() } satisfies ToastProps,
-    visibilityTime: action ? ACTION_DURATION_MS : readingDurationMs,
-  });
-  AccessibilityInfo.announceForAccessibility(message);
+  openToast({ kind: 'notice', message, action });
 }
 
-function ToastBody({ text1, props: { action, overlaysBelow }, hide }: ToastConfigParams<ToastProps>) {
-  if (useHasOverlay(overlaysBelow)) return null;
+function getDurationMs({ message, action }: ToastContent): number {
+  return action ? ACTION_DURATION_MS : Math.max(MIN_DURATION_MS, message.length * DURATION_PER_CHARACTER_MS);
+}
+
+function ToastRow({ toast: { id, message, action }, lineCount }: { toast: OpenToast; lineCount: number }) {
   return (
-    <View
-      className="mx-4 min-h-12 max-w-[92%] flex-row items-center gap-2 rounded-card bg-inverse px-4"
-      style={SHADOWS.floating}
-    >
+    <View testID="toast" className="min-h-12 flex-row items-center justify-between gap-2 px-4">
       <Text
         role="status"
         variant="bodyStrong"
         color="inverseForeground"
-        numberOfLines={4}
+        numberOfLines={lineCount}
         className="shrink py-3"
       >
-        {text1}
+        {message}
       </Text>
       {action && (
         <Touchable
+          accessibilityHint={message}
           className="-mr-2 min-h-11 justify-center px-3"
-          onPress={() => {
-            hide();
-            action.onPress();
-          }}
+          onPress={() => pressToastAction(id)}
         >
           <Text variant="bodyStrong" color="inversePrimary">
             {action.label}
@@ -67,11 +66,61 @@ function ToastBody({ text1, props: { action, overlaysBelow }, hide }: ToastConfi
   );
 }
 
+/** The toasts of one kind share a timeout, which restarts when they change and when an overlay uncovers them. */
+function ToastGroup({ kind }: Pick<ToastContent, 'kind'>) {
+  const toasts = useToastStore((state) => state.toasts).filter((toast) => toast.kind === kind);
+  const visibleToasts = toasts.slice(useHasLargeText() ? -1 : -MAX_VISIBLE_UNDO_COUNT).reverse();
+  const [latestToast] = visibleToasts;
+  const isCovered = useHasOverlay(latestToast?.overlaysBelow);
+  const isPaused = isCovered && kind === 'undo';
+
+  useEffect(() => {
+    if (!latestToast || isPaused) return;
+    const timer = setTimeout(() => dismissToasts((toast) => toast.kind === kind), getDurationMs(latestToast));
+    return () => clearTimeout(timer);
+  }, [kind, latestToast, toasts.length, isPaused]);
+
+  if (!latestToast || isCovered) return null;
+  return (
+    <View className="mx-4 mt-2 max-w-[92%] rounded-card bg-inverse" style={SHADOWS.floating}>
+      {visibleToasts.map((toast) => (
+        <ToastRow key={toast.id} toast={toast} lineCount={visibleToasts.length > 1 ? 2 : 4} />
+      ))}
+    </View>
+  );
+}
+
 const TOAST_CONFIG: ToastConfig = {
-  info: (parameters) => (parameters.isVisible ? <ToastBody {...parameters} /> : null),
+  info: () => (
+    <>
+      <ToastGroup kind="notice" />
+      <ToastGroup kind="undo" />
+    </>
+  ),
 };
 
+const dismissAllToasts = () => dismissToasts();
+
+/** The library shows one toast at a time, so it is the container that slides and is swiped, and the store fills it. */
 export function ToastHost() {
   const { bottom } = useSafeAreaInsets();
-  return <Toast config={TOAST_CONFIG} type="info" position="bottom" bottomOffset={BOTTOM_OFFSET + bottom} />;
+  useEffect(() => {
+    const updateContainer = () => (useToastStore.getState().toasts.length > 0 ? Toast.show({}) : Toast.hide());
+    updateContainer();
+    const unsubscribe = useToastStore.subscribe(updateContainer);
+    return () => {
+      unsubscribe();
+      dismissAllToasts();
+    };
+  }, []);
+  return (
+    <Toast
+      config={TOAST_CONFIG}
+      type="info"
+      position="bottom"
+      bottomOffset={BOTTOM_OFFSET + bottom}
+      autoHide={false}
+      onHide={dismissAllToasts}
+    />
+  );
 }

@@ -29,10 +29,12 @@ export default {
   prefilled: 'Read from the ticket',
   prefilledHint: 'Fields with this mark were read from the ticket. Check them before saving.',
   added: 'Added “{{title}}”',
+  restored: '“{{title}}” had been deleted. It is back, with your changes',
   open: 'Open',
   saveFailed: {
     title: 'Could not save the booking',
-    message: 'Everything you entered is still here. Check that the phone has free space, then try again.',
+    message: 'Everything you entered is still here. Try again.',
+    tripDeleted: 'Its trip has been deleted or replaced. What you entered stays on this screen, so you can copy it.',
   },
   extendTrip: {
     title: 'Extend trip dates?',

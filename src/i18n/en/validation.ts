@@ -6,6 +6,8 @@ export default {
   tooLong_one: 'Use at most {{count}} character',
   tooLong_other: 'Use at most {{count}} characters',
   tooMany: 'Add at most {{count}}',
+  invalidCount: 'Enter a number from 1 to 999',
+  invalidDistance: 'Enter kilometres, such as 4.5',
   invalidDate: 'Choose a date between 1970 and 2199',
   unknownTimeZone: 'Choose a time zone',
   dateRequired: 'Choose a date',

@@ -7,6 +7,8 @@ export default {
   tooLong_few: 'Не больше {{count}} символов',
   tooLong_many: 'Не больше {{count}} символов',
   tooMany: 'Можно добавить не больше {{count}}',
+  invalidCount: 'Введите число от 1 до 999',
+  invalidDistance: 'Введите километры, например 4,5',
   invalidDate: 'Выберите дату с 1970 по 2199 год',
   unknownTimeZone: 'Выберите часовой пояс',
   dateRequired: 'Выберите дату',

@@ -1,4 +1,5 @@
 import { router } from 'expo-router';
+import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 import { useDiscardGuard } from '@/components/form/use-discard-guard';
@@ -10,7 +11,7 @@ import { routes } from '@/lib/routes';
 import { describeRejections } from '@/modules/attachments/attach-files';
 import { AttachmentError } from '@/modules/attachments/attachment-error';
 import type { BookingInput } from '@/modules/bookings/booking';
-import { saveDraft } from '@/modules/bookings/editor/save-draft';
+import { DeletedTripError, saveDraft } from '@/modules/bookings/editor/save-draft';
 import { useServices } from '@/services/services-context';
 import type { Editor } from './editor-context';
 import { useDraftStorage } from './use-draft-storage';
@@ -26,6 +27,8 @@ export function useEditorLifecycle(editor: Editor, hasUnsavedChanges: boolean) {
   const autosaver = useDraftStorage(editor);
   const { runExclusively, liftGuard } = useDiscardGuard(hasUnsavedChanges, autosaver.discardDraft);
   const askToExtendTrip = useTripExtensionPrompt();
+  // If the booking is deleted on a screen above this one, its purge would also remove the draft and all files.
+  useEffect(() => (draft.bookingId ? services.purgeLock.acquire() : undefined), [services, draft.bookingId]);
 
   async function saveBooking(input: BookingInput) {
     const decision = await askToExtendTrip(draft.tripId, draft.bookingId, input);
@@ -35,6 +38,7 @@ export function useEditorLifecycle(editor: Editor, hasUnsavedChanges: boolean) {
     );
     liftGuard();
     navigateBack();
+    if (booking.isRestored) showToast(t('bookingEditor.restored', { title: input.title }));
     if (draft.bookingId) return;
     // A stored draft is opened from a screen that does not list the new booking.
     const openAction = {
@@ -45,11 +49,15 @@ export function useEditorLifecycle(editor: Editor, hasUnsavedChanges: boolean) {
   }
 
   function explainFailure(error: unknown) {
-    void showAlert(
-      error instanceof AttachmentError
-        ? describeRejections([{ fileName: null, reason: error.reason }], formatter)
-        : { title: t('bookingEditor.saveFailed.title'), message: t('bookingEditor.saveFailed.message') },
-    );
+    if (error instanceof AttachmentError) {
+      return showAlert(describeRejections([{ fileName: null, reason: error.reason }], formatter));
+    }
+    const isTripDeleted = error instanceof DeletedTripError;
+    if (!isTripDeleted) services.reportError(error);
+    return showAlert({
+      title: t('bookingEditor.saveFailed.title'),
+      message: t(`bookingEditor.saveFailed.${isTripDeleted ? 'tripDeleted' : 'message'}`),
+    });
   }
 
   function submitForm() {

@@ -3,14 +3,16 @@ import { insertTripFixture } from '../../../../dev/seed/trip-fixture';
 import { createTestServices, restartServices } from '../../../../test/support/test-services';
 import { detectFileFormat } from '../../attachments/file-format';
 import { filterLiveAttachments, purgeDeletedFiles, stageAttachment } from '../../attachments/file-lifecycle';
+import { removeTrip } from '../../trips/trip-actions';
 import { selectTrip } from '../../trips/trip-repository';
+import { deleteBooking } from '../booking-deletion';
 import { selectBooking, selectTripBookings } from '../booking-queries';
-import { replaceAttachments, setBookingDeletedAt } from '../booking-writes';
+import { replaceAttachments } from '../booking-writes';
 import { createEditDraft, selectDrafts, storeDrafts } from './booking-draft';
 import { createReturnDraft, storeDuplicateDraft } from './derived-drafts';
 import { createDraftAutosaver } from './draft-autosaver';
 import { loadEditorSession } from './editor-session';
-import { saveDraft } from './save-draft';
+import { DeletedTripError, saveDraft } from './save-draft';
 
 const PDF_BYTES = new TextEncoder().encode('%PDF-1.7');
 const TRIP = { name: 'Kazakhstan', startDate: '2027-06-10', endDate: '2027-06-15' };
@@ -151,13 +153,38 @@ test('an old draft neither drops a file attached since nor revives a removed one
   expect((await saveValues(draft)).attachments).toEqual([boardingPass]);
 });
 
-test('the draft of a deleted booking is not offered and cannot be saved', async () => {
-  const { services, database, flight, saveValues } = await createStoredTrip();
-  const draft = createEditDraft(flight);
-  await storeDrafts(services, [draft]);
-  await database.write((transaction) => setBookingDeletedAt(transaction, flight, 1));
-  expect(await loadEditorSession(services, { draftId: draft.id })).toBeNull();
-  await expect(saveValues(draft)).rejects.toThrow('does not exist');
+describe('a booking that is deleted under its editor', () => {
+  test('is restored by Save, with the changes, its own files and the added one', async () => {
+    const { services, database, flight, stageFile, readBookings } = await createStoredTrip();
+    const draft = createEditDraft(flight);
+    const attachments = [...flight.attachments, await stageFile(draft.id, 'Added.pdf')];
+    draft.values = { ...draft.values, notes: 'Aisle', attachments };
+    await storeDrafts(services, [draft]);
+    await deleteBooking(services, flight);
+    expect(await loadEditorSession(services, { draftId: draft.id })).toBeNull();
+
+    expect(await saveDraft(services, draft)).toMatchObject({ id: flight.id, isRestored: true });
+    expect(await readBookings()).toEqual([{ ...flight, notes: 'Aisle', attachments }]);
+    expect(await database.read(selectDrafts)).toEqual([]);
+  });
+
+  test('is saved again from the form when its row is gone', async () => {
+    const { services, flight, saveValues } = await createStoredTrip();
+    await deleteBooking(services, flight);
+    await restartServices(services).recoverStorageOnce();
+    expect(await saveValues(createEditDraft(flight), { notes: 'Aisle' })).toMatchObject({
+      id: flight.id,
+      code: flight.code,
+      notes: 'Aisle',
+      attachments: [],
+    });
+  });
+
+  test('is refused with its own error when the trip is gone too', async () => {
+    const { services, trip, flight, saveValues } = await createStoredTrip();
+    await removeTrip(services, trip.id);
+    await expect(saveValues(createEditDraft(flight))).rejects.toThrow(DeletedTripError);
+  });
 });
 
 test('a duplicate has its own files, and its barcodes point at them', async () => {

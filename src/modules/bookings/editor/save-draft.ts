@@ -23,9 +23,10 @@ export interface SavedBooking extends BookingReference {
 }
 
 export class DeletedTripError extends Error {
+  override name = 'DeletedTripError';
+
   constructor(tripId: string) {
     super(`trip ${tripId} does not exist`);
-    this.name = 'DeletedTripError';
   }
 }
 

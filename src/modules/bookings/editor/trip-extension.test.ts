@@ -1,4 +1,4 @@
-import { proposeTripDates } from './trip-extension';
+import { countBookingsOutside, proposeTripDates } from './trip-extension';
 
 const TRIP = { startDate: '2027-06-10', endDate: '2027-06-12' };
 const buildTimes = (type, startDay, endDay) => ({
@@ -15,6 +15,7 @@ test.each([
   ['car_rental', '08', '14', { startDate: '2027-06-08', endDate: '2027-06-14' }],
 ])('a %s from day %s to day %s proposes %j', (type, startDay, endDay, expectedDates) => {
   expect(proposeTripDates(TRIP, buildTimes(type, startDay, endDay), null)).toEqual(expectedDates);
+  expect(countBookingsOutside(TRIP, [buildTimes(type, startDay, endDay)])).toBe(expectedDates ? 1 : 0);
 });
 
 test('a date that was already left outside the trip is not asked about again', () => {

@@ -3,8 +3,8 @@ import { View } from 'react-native';
 import { IconButton } from '@/components/icon-button';
 import { ListRow } from '@/components/list-row';
 import { promptForText } from '@/components/overlay/dialog';
-import { showToast } from '@/components/overlay/toast';
 import { useFeedback } from '@/components/overlay/use-feedback';
+import { useUndo } from '@/components/overlay/use-undo';
 import { useServices } from '@/services/services-context';
 import { updateSettings } from '../../settings/settings-repository';
 import { parseSearchServerUrl } from '../search/search-server';
@@ -14,12 +14,13 @@ export function SearchServerRow() {
   const { t } = useTranslation();
   const { database, config } = useServices();
   const { runAction } = useFeedback();
+  const runUndoableAction = useUndo();
   const serverUrl = useSearchServerUrl();
   const defaultUrl = config.defaultSearchServerUrl;
   const isCustom = serverUrl !== defaultUrl;
 
   const saveServerUrl = (url: string) =>
-    runAction(() => updateSettings(database, { searchServerUrl: url === defaultUrl ? null : url }));
+    updateSettings(database, { searchServerUrl: url === defaultUrl ? null : url });
 
   async function editServerUrl() {
     const text = await promptForText({
@@ -38,16 +39,15 @@ export function SearchServerRow() {
         },
       },
     });
-    if (text !== null) await saveServerUrl(parseSearchServerUrl(text).url ?? defaultUrl);
+    if (text !== null) await runAction(() => saveServerUrl(parseSearchServerUrl(text).url ?? defaultUrl));
   }
 
-  async function resetServerUrl() {
-    if (!(await saveServerUrl(defaultUrl))) return;
-    showToast(t('places.server.wasReset'), {
-      label: t('common.undo'),
-      onPress: () => saveServerUrl(serverUrl),
+  const resetServerUrl = () =>
+    runUndoableAction({
+      message: t('places.server.wasReset'),
+      applyAction: () => saveServerUrl(defaultUrl),
+      revertAction: () => saveServerUrl(serverUrl),
     });
-  }
 
   return (
     <View className="flex-row items-center">
