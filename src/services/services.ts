@@ -19,6 +19,7 @@ import type { OfflineMapManager } from './offline-map-manager';
 import type { PdfViewProps } from './pdf-view';
 import type { PlaceSearch } from './place-search';
 import type { Printer } from './printer';
+import type { PurgeLock } from './purge-lock';
 import type { ReminderScheduler } from './reminder-scheduler';
 import type { UncaughtErrorSource } from './uncaught-error-source';
 
@@ -55,5 +56,6 @@ export interface Services extends PlatformServices {
   reportError(error: unknown): undefined;
   queryClient: QueryClient;
   minuteSource: MinuteSource;
+  purgeLock: PurgeLock;
   writeOutgoingFile: OutgoingFileWriter;
 }

@@ -8,6 +8,7 @@ import { createReminderSyncState } from '@/modules/reminders/sync-reminders';
 import type { PermissionStatus } from '@/services/device';
 import { createOutgoingFileWriter } from '@/services/file-sharing';
 import { createMinuteSource } from '@/services/minute-source';
+import { createPurgeLock } from '@/services/purge-lock';
 import type { PlatformServices, Services } from '@/services/services';
 import { createQueryClient } from './query-client';
 import { recoverStorage } from './storage-maintenance';
@@ -24,6 +25,7 @@ export function createServices(platform: PlatformServices): Services {
     reportError,
     queryClient: createQueryClient(reportError),
     minuteSource: createMinuteSource(platform.clock, platform.device),
+    purgeLock: createPurgeLock(),
     pendingFileWrites: new Map(),
     writeOutgoingFile: createOutgoingFileWriter(platform.fileStore),
     scanQueue: createScanQueue({ ...platform, reportError }),

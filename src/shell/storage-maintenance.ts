@@ -1,4 +1,3 @@
-import { debounce } from 'es-toolkit/function';
 import { isRecordChange } from '@/db/change';
 import {
   discardAbandonedFiles,
@@ -19,7 +18,7 @@ declare module '@/services/services' {
 
 type MaintenanceServices = StorageServices & Pick<Services, 'clock'>;
 
-/** How long a deleted record can be restored. It outlasts the Undo toast. */
+/** The least time for which a deleted record is kept. It repeats while `purgeLock` is held. */
 export const UNDO_WINDOW_MS = 20_000;
 
 /**
@@ -39,15 +38,21 @@ export async function recoverStorage(services: MaintenanceServices): Promise<voi
 }
 
 /** Removes deleted files now and after each change. A failed run leaves its tombstones to the next. */
-export function startFileCleanup(services: MaintenanceServices): () => void {
-  const { database, clock } = services;
+export function startFileCleanup(services: MaintenanceServices & Pick<Services, 'purgeLock'>): () => void {
+  const { database, clock, purgeLock } = services;
   const purgeFiles = () => void purgeDeletedFiles(services);
+  let purgeTimer: ReturnType<typeof setTimeout> | undefined;
+
   // The timer measures the undo window, so setting the clock neither shortens nor extends it.
-  const scheduleRecordPurge = debounce((deletedBy: number) => {
-    database
-      .write((transaction) => purgeDeletedRecords(transaction, deletedBy))
-      .then(purgeFiles, services.reportError);
-  }, UNDO_WINDOW_MS);
+  function scheduleRecordPurge(deletedBy: number) {
+    clearTimeout(purgeTimer);
+    purgeTimer = setTimeout(() => {
+      if (purgeLock.isLocked()) return scheduleRecordPurge(deletedBy);
+      database
+        .write((transaction) => purgeDeletedRecords(transaction, deletedBy))
+        .then(purgeFiles, services.reportError);
+    }, UNDO_WINDOW_MS);
+  }
 
   purgeFiles();
   const unsubscribe = database.subscribe((changes) => {
@@ -57,6 +62,6 @@ export function startFileCleanup(services: MaintenanceServices): () => void {
   });
   return () => {
     unsubscribe();
-    scheduleRecordPurge.cancel();
+    clearTimeout(purgeTimer);
   };
 }

@@ -60,6 +60,19 @@ test('Undo restores a booking although the clock jumped forward', async () => {
   expect(phone.fileStore.listFiles()).toEqual(expectedFiles);
 });
 
+test('a deleted booking keeps its files until the last hold on the purge is released', async () => {
+  const [releaseFirst, releaseSecond] = [services.purgeLock.acquire(), services.purgeLock.acquire()];
+  await writeDeletedAt(services, flight, services.clock.getNow());
+  releaseFirst();
+  releaseFirst();
+  await advanceTime(10 * UNDO_WINDOW_MS);
+  expect(phone.fileStore.listFiles()).toContain(flight.attachments[0].localPath);
+
+  releaseSecond();
+  await advanceTime(UNDO_WINDOW_MS);
+  expect(phone.fileStore.listFiles()).not.toContain(flight.attachments[0].localPath);
+});
+
 test('the purge of one deletion spares another that commits just before it', async () => {
   const [, hotel] = contents.bookings;
   await writeDeletedAt(services, flight, services.clock.getNow());

@@ -7,7 +7,10 @@ const TIME_ZONES = ['Europe/Berlin', 'America/Santiago', 'Asia/Kathmandu', 'Aust
 /** Instants at which clocks change in one of `TIME_ZONES`. */
 const TRANSITIONS = ['2027-03-28T01:00Z', '2027-10-31T01:00Z', '2027-09-05T04:00Z', '2027-04-03T15:00Z'];
 
-const text = fc.oneof(fc.string({ unit: 'grapheme', maxLength: 3 }), fc.constantFrom('-3 abc', '2 adults', '12'));
+const text = fc.oneof(
+  fc.string({ unit: 'grapheme', maxLength: 3 }),
+  fc.constantFrom('-3 abc', '2 adults', '12'),
+);
 const requiredText = text.map((value) => `A${value}`);
 const optionalText = fc.option(text, { freq: 2 });
 const timeZone = fc.constantFrom(...TIME_ZONES);

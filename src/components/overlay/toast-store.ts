@@ -27,7 +27,8 @@ export const useToastStore = create(() => ({ toasts: [] as OpenToast[], nextId: 
 function removeToasts(isRemoved: (toast: OpenToast) => boolean): OpenToast[] {
   const { toasts } = useToastStore.getState();
   const removedToasts = toasts.filter(isRemoved);
-  if (removedToasts.length > 0) useToastStore.setState({ toasts: toasts.filter((toast) => !isRemoved(toast)) });
+  if (removedToasts.length > 0)
+    useToastStore.setState({ toasts: toasts.filter((toast) => !isRemoved(toast)) });
   return removedToasts;
 }
 

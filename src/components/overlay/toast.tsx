@@ -105,7 +105,8 @@ const dismissAllToasts = () => dismissToasts();
 export function ToastHost() {
   const { bottom } = useSafeAreaInsets();
   useEffect(() => {
-    const updateContainer = () => (useToastStore.getState().toasts.length > 0 ? Toast.show({}) : Toast.hide());
+    const updateContainer = () =>
+      useToastStore.getState().toasts.length > 0 ? Toast.show({}) : Toast.hide();
     updateContainer();
     const unsubscribe = useToastStore.subscribe(updateContainer);
     return () => {

@@ -30,7 +30,12 @@ export function useUndo() {
           if (!(await runAction(() => revertAction(result)))) offerUndo(result);
           releaseLock();
         }
-        openToast({ kind: 'undo', message, action: { label: t('common.undo'), onPress }, onDismiss: releaseLock });
+        openToast({
+          kind: 'undo',
+          message,
+          action: { label: t('common.undo'), onPress },
+          onDismiss: releaseLock,
+        });
       }
 
       return runAction(async () => {

@@ -19,6 +19,8 @@ export const bookings = sqliteTable(
     endInstant: integer('end_instant'),
     timeZone: text('time_zone').notNull(),
     endTimeZone: text('end_time_zone'),
+    isTimeZoneChosen: integer('is_time_zone_chosen', { mode: 'boolean' }).notNull().default(false),
+    isEndTimeZoneChosen: integer('is_end_time_zone_chosen', { mode: 'boolean' }).notNull().default(false),
     isAllDay: integer('is_all_day', { mode: 'boolean' }).notNull(),
     placeId: text('place_id').references(() => places.id),
     toPlaceId: text('to_place_id').references(() => places.id),

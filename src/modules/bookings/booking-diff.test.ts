@@ -40,7 +40,10 @@ test('two copies with their own ids and derived cities do not differ', () => {
 
 test('a start conflicts with an end, and a gate does not conflict with a terminal', () => {
   const listChanges = (fields) => diffBooking(buildFlight(), buildFlight(fields));
-  const changes = listChanges({ start: '2027-06-10 15:00', typeSpecificFields: { gate: 'B36', terminal: '1' } });
+  const changes = listChanges({
+    start: '2027-06-10 15:00',
+    typeSpecificFields: { gate: 'B36', terminal: '1' },
+  });
   const otherChanges = listChanges({ end: '2027-06-10 13:00', typeSpecificFields: { gate: 'A12' } });
   expect(omitConflictingChanges(changes, otherChanges)).toMatchObject([{ field: 'gate' }]);
 });

@@ -57,9 +57,7 @@ export function PlaceField({ endpoint, values }: { endpoint: Endpoint; values: S
         placeholder={t(`bookingEditor.${getPlaceholderKey(values, endpoint)}`)}
         isInvalid={Boolean(errors[name])}
         onPress={choosePlace}
-        onClear={() =>
-          changeValues(buildPlaceChange(form.getValues(), endpoint, null))
-        }
+        onClear={() => changeValues(buildPlaceChange(form.getValues(), endpoint, null))}
       />
     </Field>
   );

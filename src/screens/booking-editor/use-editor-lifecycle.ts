@@ -6,6 +6,7 @@ import { useDiscardGuard } from '@/components/form/use-discard-guard';
 import { navigateBack } from '@/components/navigation';
 import { showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
+import { describeFailure } from '@/i18n/describe-failure';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { describeRejections } from '@/modules/attachments/attach-files';
@@ -52,12 +53,12 @@ export function useEditorLifecycle(editor: Editor, hasUnsavedChanges: boolean) {
     if (error instanceof AttachmentError) {
       return showAlert(describeRejections([{ fileName: null, reason: error.reason }], formatter));
     }
-    const isTripDeleted = error instanceof DeletedTripError;
-    if (!isTripDeleted) services.reportError(error);
-    return showAlert({
-      title: t('bookingEditor.saveFailed.title'),
-      message: t(`bookingEditor.saveFailed.${isTripDeleted ? 'tripDeleted' : 'message'}`),
-    });
+    const title = t('bookingEditor.saveFailed.title');
+    if (error instanceof DeletedTripError) {
+      return showAlert({ title, message: t('bookingEditor.saveFailed.tripDeleted') });
+    }
+    services.reportError(error);
+    return showAlert({ title, message: describeFailure(t, error, t('bookingEditor.saveFailed.message')) });
   }
 
   function submitForm() {

@@ -7,12 +7,7 @@ import { translateIssue } from '@/i18n/translate-issue';
 import type { Coordinates } from '@/lib/geo';
 import { findPlaceTimeZone } from '@/modules/places/time-zones/find-time-zone-at';
 import { pickMapPoint, type PickedPlace, type PlacePickerOptions } from '@/modules/places/pickers';
-import {
-  formatCoordinates,
-  hasCoordinates,
-  placeInputSchema,
-  type PlaceInput,
-} from '@/modules/places/place';
+import { formatCoordinates, hasCoordinates, placeInputSchema, type PlaceInput } from '@/modules/places/place';
 import { buildPlaceAtPoint, matchPlaceToPoint } from '@/modules/places/place-at-point';
 import { findStationTimeZone } from '@/modules/places/time-zones/time-zone-by-name';
 import { useServices } from '@/services/services-context';

@@ -27,10 +27,7 @@ export function useTripForm({ tripId, initialValues, onSaved }: TripFormOptions)
   const { runExclusively, liftGuard } = useDiscardGuard(form.formState.isDirty);
 
   async function storeTrip(input: TripInput) {
-    const isSaved = await runAction(
-      () => saveTrip(services, tripId, input),
-      t('tripEditor.saveFailed'),
-    );
+    const isSaved = await runAction(() => saveTrip(services, tripId, input), t('tripEditor.saveFailed'));
     if (!isSaved) return;
     liftGuard();
     onSaved();

@@ -14,7 +14,8 @@ export function useBookingActions() {
   const services = useServices();
   const runUndoableAction = useUndo();
 
-  return useMemo(() => ({
+  return useMemo(
+    () => ({
       openBooking: (booking: BookingReference) => router.navigate(routes.booking(booking)),
       editBooking: (booking: BookingReference) => router.navigate(routes.editBooking(booking)),
       openTicket: (booking: Booking) => router.navigate(getTicketRoute(booking) ?? routes.booking(booking)),
@@ -25,5 +26,7 @@ export function useBookingActions() {
           applyAction: () => deleteBooking(services, booking),
           revertAction: () => restoreBooking(services, booking),
         }),
-  }), [t, services, runUndoableAction]);
+    }),
+    [t, services, runUndoableAction],
+  );
 }

@@ -9,7 +9,12 @@ import type { Services } from '@/services/services';
 import { discardStagedFiles, type StorageServices } from '../../attachments/file-lifecycle';
 import type { Barcode } from '../../barcodes/barcode';
 import type { Booking, TypeSpecificFields } from '../booking';
-import { completeFormValues, convertToFormValues, type BookingFormValues, type FormFieldName } from './form-values';
+import {
+  completeFormValues,
+  convertToFormValues,
+  type BookingFormValues,
+  type FormFieldName,
+} from './form-values';
 
 export type DraftServices = StorageServices & Pick<Services, 'clock'>;
 

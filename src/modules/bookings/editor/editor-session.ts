@@ -64,8 +64,5 @@ export async function loadEditorSession(
   const existing = await database.read((orm) => selectTargetDraft(orm, target));
   const trip = existing && (await readTrip(existing.draft.tripId));
   if (!existing || !trip) return null;
-  const context = await loadFormContext(services, trip);
-  // Otherwise the zone of a replaced place would come back as the default.
-  const bookings = context.bookings.filter(({ id }) => id !== existing.draft.bookingId);
-  return { ...existing, context: { ...context, bookings } };
+  return { ...existing, context: await loadFormContext(services, trip, existing.draft.bookingId) };
 }

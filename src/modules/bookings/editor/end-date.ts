@@ -9,18 +9,25 @@ import { getFormPlacePosition, type BookingFormValues } from './form-values';
 
 /** Past this, an end that reads earlier than its start is more likely a mistake than a journey overnight. */
 const MAX_INFERRED_DURATION_MS = 16 * HOUR_MS;
-/** With connections, a long journey can take this multiple of its minimum duration on top of that limit. */
-const DETOUR_FACTOR = 2;
-/** Upper bounds of the average speed along the straight line. */
-const MAX_SPEEDS_KMH: Partial<Record<BookingType, number>> = { flight: 1_200, train: 350, bus: 130 };
+/** The range of average speeds along the straight line. The lower bound allows for detours and connections. */
+const SPEED_RANGES_KMH: Partial<Record<BookingType, { min: number; max: number }>> = {
+  flight: { min: 400, max: 1_200 },
+  train: { min: 40, max: 350 },
+  bus: { min: 35, max: 130 },
+};
 /** Across the date line a flight can land on the day before its departure. */
 const END_DAY_OFFSETS = [-1, 0, 1, 2, 3];
 
-/** Returns the least time that the distance takes, or 0 while either position is unknown. */
-function estimateMinDurationMs({ type, place, toPlace }: BookingFormValues): number {
+/** Returns the durations that the distance allows. An unknown distance counts as 0. */
+function estimateDurationRange({ type, place, toPlace }: BookingFormValues) {
   const [from, to] = [place, toPlace].map(getFormPlacePosition);
-  const speedKmh = MAX_SPEEDS_KMH[type];
-  return from && to && speedKmh ? (measureDistanceMeters(from, to) / 1_000 / speedKmh) * HOUR_MS : 0;
+  const speedRange = SPEED_RANGES_KMH[type];
+  if (!from || !to || !speedRange) return { minDurationMs: 0, maxDurationMs: MAX_INFERRED_DURATION_MS };
+  const distanceKm = measureDistanceMeters(from, to) / 1_000;
+  return {
+    minDurationMs: (distanceKm / speedRange.max) * HOUR_MS,
+    maxDurationMs: Math.max((distanceKm / speedRange.min) * HOUR_MS, MAX_INFERRED_DURATION_MS),
+  };
 }
 
 /** Returns the first date on which the end time is possible, or the start date when none is plausible. */
@@ -30,8 +37,7 @@ export function suggestEndDate(values: BookingFormValues): PlainDate | null {
   if (BOOKING_TYPE_DEFINITIONS[type].defaultEndTime) return addDays(startDate, 1);
   const startAt = resolveEndpoint(values, 'start');
   if (!startAt) return startDate;
-  const minDurationMs = estimateMinDurationMs(values);
-  const maxDurationMs = MAX_INFERRED_DURATION_MS + DETOUR_FACTOR * minDurationMs;
+  const { minDurationMs, maxDurationMs } = estimateDurationRange(values);
   const plausibleDate = END_DAY_OFFSETS.map((dayOffset) => addDays(startDate, dayOffset)).find((endDate) => {
     const endAt = resolveLocalTime(endDate, endTime, getEndpointTimeZone(values, 'end'));
     const durationMs = getInstant(endAt) - getInstant(startAt);

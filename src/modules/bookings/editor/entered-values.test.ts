@@ -46,7 +46,8 @@ async function openEditor(booking) {
   const { draft, context } = await loadEditorSession(services, target);
   const enterValues = (...changes) =>
     changes.reduce(
-      (values, change) => applyFormChange(values, typeof change === 'function' ? change(values) : change, context),
+      (values, change) =>
+        applyFormChange(values, typeof change === 'function' ? change(values) : change, context),
       draft.values,
     );
   return { services, draft, booking: bookings[0], enterValues };
@@ -113,14 +114,21 @@ test('nothing of a stored place remains after text replaces it', async () => {
   const [place, timeZone] = SYDNEY;
   const hotel = { type: 'hotel', title: place.name, start: '2027-03-20 15:00', place, timeZone };
   const { services, draft, enterValues } = await openEditor(hotel);
-  const { id } = await saveDraft(services, { ...draft, values: enterValues(setPlace('start', UNKNOWN_TEXT)) });
+  const { id } = await saveDraft(services, {
+    ...draft,
+    values: enterValues(setPlace('start', UNKNOWN_TEXT)),
+  });
   const saved = await services.database.read((orm) => selectBooking(orm, id));
   expect(saved.startAt).toBe('2027-03-20T15:00:00+01:00');
   expect(JSON.stringify(saved)).not.toContain('Sydney');
 });
 
 describe('numeric fields', () => {
-  const DINNER = { type: 'restaurant', start: '2027-03-20 19:30', typeSpecificFields: { guestCount: '2 adults' } };
+  const DINNER = {
+    type: 'restaurant',
+    start: '2027-03-20 19:30',
+    typeSpecificFields: { guestCount: '2 adults' },
+  };
   const listErrorFields = ({ initialDetails, values }) =>
     (createEditorSchema(initialDetails).safeParse(values).error?.issues ?? []).map(({ path }) => path.at(-1));
 
@@ -139,7 +147,9 @@ describe('numeric fields', () => {
   test('the error is reported together with those of other fields', async () => {
     const { draft, enterValues } = await openEditor('restaurant');
     const values = enterValues({ startTime: null, typeSpecificFields: { guestCount: '-3 abc' } });
-    expect(new Set(listErrorFields({ ...draft, values }))).toEqual(new Set(['title', 'startAt', 'guestCount']));
+    expect(new Set(listErrorFields({ ...draft, values }))).toEqual(
+      new Set(['title', 'startAt', 'guestCount']),
+    );
   });
 
   test('a resumed duplicate accepts the stored text, and still refuses typed text', async () => {

@@ -46,7 +46,9 @@ export interface BookingFormValues {
   automaticFields: AutomaticFieldName[];
 }
 
-export type FormChange = Partial<Omit<BookingFormValues, 'typeSpecificFields' | 'automaticFields' | 'startTimeZone'>> & {
+export type FormChange = Partial<
+  Omit<BookingFormValues, 'typeSpecificFields' | 'automaticFields' | 'startTimeZone'>
+> & {
   /** Null makes the zone automatic again. */
   startTimeZone?: string | null;
   typeSpecificFields?: Partial<BookingFormValues['typeSpecificFields']>;

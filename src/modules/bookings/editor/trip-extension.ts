@@ -16,7 +16,8 @@ const listPlanDates = (booking: BookingTimes): PlainDate[] => listPlanTimes(book
 
 /** Counts the bookings that have a plan row, such as a check-out, outside `trip`. */
 export function countBookingsOutside(trip: TripDates, bookings: BookingTimes[]): number {
-  return bookings.filter((booking) => listPlanDates(booking).some((date) => !isDateInTrip(trip, date))).length;
+  return bookings.filter((booking) => listPlanDates(booking).some((date) => !isDateInTrip(trip, date)))
+    .length;
 }
 
 /**

@@ -29,9 +29,7 @@ export interface PrefilledForm {
 const FORM_STATE_NAMES: string[] = ['automaticFields', 'isEndDateChosen'] satisfies FormFieldName[];
 
 function convertPassengers(passengers: Passenger[]): FormChange['passengers'] {
-  return passengers.length > 0
-    ? passengers.map(convertToFormPassenger)
-    : undefined;
+  return passengers.length > 0 ? passengers.map(convertToFormPassenger) : undefined;
 }
 
 const flattenFields = ({ typeSpecificFields, ...fields }: FormChange) => ({

@@ -34,6 +34,8 @@ const BOOKING_FIELD_NAMES = [
   'endInstant',
   'timeZone',
   'endTimeZone',
+  'isTimeZoneChosen',
+  'isEndTimeZoneChosen',
   'isAllDay',
 ] as const;
 const PLACE_FIELD_NAMES = ['id', 'iataCode', 'lat', 'lon', 'source', 'osmId'] as const;
