@@ -8,7 +8,8 @@ import { barcodeSchema } from '@/modules/barcodes/barcode';
 import { bookingInputSchema, compareBookings, type Booking } from '@/modules/bookings/booking';
 import { insertTripBookings } from '@/modules/bookings/booking-writes';
 import type { Place, PlaceInput } from '@/modules/places/place';
-import { tripInputSchema, type Trip } from '@/modules/trips/trip';
+import { createEmptySections, type StoredTripContents } from '@/modules/trip-file/sections/trip-contents';
+import { tripInputSchema } from '@/modules/trips/trip';
 import { upsertTrip } from '@/modules/trips/trip-repository';
 
 export interface FileFixture {
@@ -37,18 +38,12 @@ export interface TripFixture extends z.input<typeof tripInputSchema> {
   bookings?: BookingFixture[];
 }
 
-export interface TripWithBookings {
-  trip: Trip;
-  /** In start order, as the app reads them. */
-  bookings: Booking[];
-}
-
 function resolveFixtureTime(localDateTime: string, timeZone: string) {
   return resolveLocalTime(localDateTime.slice(0, 10), localDateTime.slice(11) || '00:00', timeZone);
 }
 
 /** Builds the records in memory, without attachments. */
-export function buildTripFixture(fixture: TripFixture): TripWithBookings {
+export function buildTripFixture(fixture: TripFixture): StoredTripContents {
   const createdAt = new Date().toISOString();
   const tripId = fixture.id ?? createId();
   const trip = {
@@ -93,17 +88,18 @@ export function buildTripFixture(fixture: TripFixture): TripWithBookings {
       barcodes: (booking.barcodes ?? []).map((barcode) => barcodeSchema.parse(barcode)),
     };
   });
-  return { trip, bookings: bookings.sort(compareBookings) };
+  return { ...createEmptySections(), trip, bookings: bookings.sort(compareBookings) };
 }
 
 /** Stores the trip and its files through the app's own repositories. */
 export async function insertTripFixture(
   services: StorageServices,
   fixture: TripFixture,
-): Promise<TripWithBookings> {
+): Promise<StoredTripContents> {
   const bookingFixtures = (fixture.bookings ?? []).map((booking) => ({ id: createId(), ...booking }));
   const filesByBookingId = new Map(bookingFixtures.map(({ id, files }) => [id, files]));
-  const { trip, bookings } = buildTripFixture({ ...fixture, bookings: bookingFixtures });
+  const contents = buildTripFixture({ ...fixture, bookings: bookingFixtures });
+  const { trip, bookings } = contents;
   for (const booking of bookings) {
     for (const { fileName, bytes } of filesByBookingId.get(booking.id) ?? []) {
       const format = detectFileFormat(bytes);
@@ -115,5 +111,5 @@ export async function insertTripFixture(
     await upsertTrip(transaction, trip.id, trip, Date.parse(trip.createdAt));
     await insertTripBookings(transaction, trip.id, bookings);
   });
-  return { trip, bookings };
+  return contents;
 }

@@ -1,8 +1,16 @@
+import { omit } from 'es-toolkit/object';
 import JSZip from 'jszip';
+import {
+  RECORD_KINDS,
+  getRecordTable,
+  listPlaceReferences,
+  listRecordReferences,
+} from '@/db/record-relations';
 import { BOOKING_FIELD_NAMES } from '@/lib/booking-kinds';
 import { createId } from '@/lib/id';
-import { selectTripBookings } from '@/modules/bookings/booking-queries';
+import { getPlaceIds } from '@/modules/records/record';
 import { exportTrip, importTrip, openTripArchive, restoreTrips } from '@/modules/trip-file/archive';
+import { selectTripContents } from '@/modules/trip-file/sections/trip-contents';
 import { selectTrips } from '@/modules/trips/trip-repository';
 import { writeFileBytes } from '@/services/file-store';
 import { insertTripFixture } from '../../dev/seed/trip-fixture';
@@ -88,12 +96,7 @@ export const OTHER_TRIP = {
 
 export function readTrips({ database }) {
   return database.read(async (orm) =>
-    Promise.all(
-      (await selectTrips(orm)).map(async (trip) => ({
-        trip,
-        bookings: await selectTripBookings(orm, trip.id),
-      })),
-    ),
+    Promise.all((await selectTrips(orm)).map(({ id }) => selectTripContents(orm, id))),
   );
 }
 
@@ -143,20 +146,34 @@ export async function describeTrips(services) {
       content: bytes.toString('latin1').trimEnd(),
     };
   }
-  async function describeTrip({ trip: { id: _tripId, ...trip }, bookings }) {
-    const placeIds = bookings.flatMap(({ place, toPlace }) => [place?.id, toPlace?.id]);
-    const describePlace = (place) => place && { ...place, id: placeIds.indexOf(place.id) };
-    const descriptions = bookings.map(async ({ id: _id, tripId: _ownerId, ...booking }) => ({
-      ...booking,
-      place: describePlace(booking.place),
-      toPlace: describePlace(booking.toPlace),
-      attachments: await Promise.all(booking.attachments.map(describeAttachment)),
-      barcodes: booking.barcodes.map((barcode) => ({
+  async function describeRecord(contents, placeIds, kind, { id: _id, tripId: _tripId, ...record }) {
+    for (const { fieldName } of listPlaceReferences(kind)) {
+      record[fieldName] &&= { ...record[fieldName], id: placeIds.indexOf(record[fieldName].id) };
+    }
+    for (const { columnName, kind: targetKind } of listRecordReferences(getRecordTable(kind))) {
+      record[columnName] &&= contents[targetKind].findIndex(({ id }) => id === record[columnName]);
+    }
+    if (!record.attachments) return record;
+    return {
+      ...record,
+      attachments: await Promise.all(record.attachments.map(describeAttachment)),
+      barcodes: record.barcodes.map((barcode) => ({
         ...barcode,
-        attachmentId: booking.attachments.findIndex(({ id }) => id === barcode.attachmentId),
+        attachmentId: record.attachments.findIndex(({ id }) => id === barcode.attachmentId),
       })),
-    }));
-    return { trip, bookings: await Promise.all(descriptions) };
+    };
+  }
+  async function describeTrip(contents) {
+    const placeIds = RECORD_KINDS.flatMap((kind) =>
+      contents[kind].flatMap((record) => Object.values(getPlaceIds(kind, record))),
+    );
+    const description = { trip: omit(contents.trip, ['id']) };
+    for (const kind of RECORD_KINDS) {
+      description[kind] = await Promise.all(
+        contents[kind].map((record) => describeRecord(contents, placeIds, kind, record)),
+      );
+    }
+    return description;
   }
   return Promise.all((await readTrips(services)).map(describeTrip));
 }

@@ -16,7 +16,7 @@ export default {
   lostFiles: {
     title_one: '{{count}} file is missing or damaged',
     title_other: '{{count}} files are missing or damaged',
-    item: '• {{fileName}} ({{tripName}} › {{bookingTitle}})',
+    item: '• {{fileName}} ({{tripName}} › {{recordTitle}})',
     message: 'Everything else will be included, with all bookings and their barcodes.',
     confirm_one: 'Continue without it',
     confirm_other: 'Continue without them',

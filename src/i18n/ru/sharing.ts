@@ -17,7 +17,7 @@ export default {
     title_one: '{{count}} файл потерян или повреждён',
     title_few: '{{count}} файла потеряны или повреждены',
     title_many: '{{count}} файлов потеряны или повреждены',
-    item: '• {{fileName}} ({{tripName}} › {{bookingTitle}})',
+    item: '• {{fileName}} ({{tripName}} › {{recordTitle}})',
     message: 'Всё остальное сохранится, включая сами брони и их штрихкоды.',
     confirm_one: 'Пропустить {{count}} файл',
     confirm_few: 'Пропустить {{count}} файла',

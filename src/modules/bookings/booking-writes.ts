@@ -1,7 +1,5 @@
 import { bookingRepository } from './booking-repository';
 
-export type { BookingToInsert } from './booking-repository';
-
 export const {
   upsertRecord: upsertBooking,
   insertRecords: insertTripBookings,

@@ -5,7 +5,7 @@ import { SegmentedControl } from '@/components/segmented-control';
 import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
-import type { TripContents } from '@/modules/trip-file/format/format';
+import type { TripContents } from '@/modules/trip-file/sections/trip-contents';
 import { getCoverColor } from '@/theme/color';
 import { useTheme } from '@/theme/theme-provider';
 

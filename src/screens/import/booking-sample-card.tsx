@@ -7,7 +7,7 @@ import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { getInstant, getLocalDate } from '@/lib/offset-date-time';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
-import type { BookingToInsert } from '@/modules/bookings/booking-writes';
+import type { BookingToInsert } from '@/modules/bookings/booking-repository';
 
 const SAMPLE_SIZE = 3;
 

@@ -5,7 +5,7 @@ import { Card } from '@/components/card';
 import { FactGrid, type Fact } from '@/components/fact-grid';
 import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
-import { sumAttachmentBytes, type TripContents } from '@/modules/trip-file/format/format';
+import { sumAttachmentBytes, type TripContents } from '@/modules/trip-file/sections/trip-contents';
 import { getCoverColor } from '@/theme/color';
 import { useTheme } from '@/theme/theme-provider';
 

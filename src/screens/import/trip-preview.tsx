@@ -11,7 +11,7 @@ import { joinTextParts } from '@/lib/text';
 import { encodeImage } from '@/modules/attachments/image-encoder';
 import type { ArchivedTrip } from '@/modules/trip-file/archive';
 import { findDuplicateTrip } from '@/modules/trip-file/import/find-duplicate-trip';
-import { listAttachments } from '@/modules/trip-file/format/format';
+import { listAttachments } from '@/modules/trip-file/sections/trip-contents';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
 import { countTripDays, type Trip } from '@/modules/trips/trip';

@@ -10,33 +10,35 @@ import { SwitchRow } from '@/components/switch-row';
 import { useFormatter } from '@/i18n/locale-provider';
 import { sanitizeFileName } from '@/lib/file-name';
 import { joinTextParts } from '@/lib/text';
-import { estimateTripFileBytes } from '@/modules/trip-file/format/encode-trip-document';
-import {
-  TRIP_FILE_EXTENSION,
-  listAttachments,
-  type TripWithBookings,
-} from '@/modules/trip-file/format/format';
+import { estimateTripFileBytes } from '@/modules/trip-file/export/encode-trip-document';
+import { TRIP_FILE_EXTENSION } from '@/modules/trip-file/format/format';
+import { listAttachments, tripContentsQuery } from '@/modules/trip-file/sections/trip-contents';
 import { reduceToPlan } from '@/modules/trip-file/export/plan-only/reduce-to-plan';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
+import type { Trip } from '@/modules/trips/trip';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useTripExport } from './use-trip-export';
 
-interface ShareOptionsProps extends TripWithBookings {
+interface ShareOptionsProps {
+  trip: Trip;
+  bookingCount: number;
   onClose(): void;
 }
 
 /** Mounted only while the sheet is open, so each opening starts with everything included, and closing cancels. */
-function ShareOptions({ trip, bookings, onClose }: ShareOptionsProps) {
+function ShareOptions({ trip, bookingCount, onClose }: ShareOptionsProps) {
   const { t } = useTranslation();
   const { formatSize } = useFormatter();
   const [isPlanOnly, setIsPlanOnly] = useState(false);
+  const { data: storedContents } = useLiveQuery(tripContentsQuery, trip.id);
   const contents = useMemo(
-    () => (isPlanOnly ? reduceToPlan({ trip, bookings }) : { trip, bookings }),
-    [trip, bookings, isPlanOnly],
+    () => (storedContents && isPlanOnly ? reduceToPlan(storedContents) : storedContents),
+    [storedContents, isPlanOnly],
   );
-  const sizeBytes = useMemo(() => estimateTripFileBytes(contents), [contents]);
-  const fileCount = listAttachments(contents).length;
+  const sizeBytes = useMemo(() => contents && estimateTripFileBytes(contents), [contents]);
+  const fileCount = contents ? listAttachments(contents).length : 0;
   const { progress, cancelTransfer, sendTripFile, sendCalendar, printItinerary } = useTripExport(
-    contents,
+    { tripId: trip.id, isPlanOnly },
     onClose,
   );
   const isBusy = progress !== null;
@@ -47,10 +49,10 @@ function ShareOptions({ trip, bookings, onClose }: ShareOptionsProps) {
         <ListRow
           className="py-3"
           leading={<IconTile icon="briefcase" size={44} />}
-          title={sanitizeFileName(contents.trip.name, TRIP_FILE_EXTENSION)}
+          title={sanitizeFileName((contents?.trip ?? trip).name, TRIP_FILE_EXTENSION)}
           subtitle={joinTextParts(
-            formatSize(sizeBytes),
-            t('trips.bookingCount', { count: bookings.length }),
+            sizeBytes !== undefined && formatSize(sizeBytes),
+            t('trips.bookingCount', { count: bookingCount }),
             fileCount > 0 && t('trips.fileCount', { count: fileCount }),
           )}
         />
@@ -72,8 +74,8 @@ function ShareOptions({ trip, bookings, onClose }: ShareOptionsProps) {
         <ListRow
           leading={<IconTile icon="calendar" />}
           title={t('calendarExport.action')}
-          subtitle={t(bookings.length > 0 ? 'calendarExport.hint' : 'calendarExport.noBookings')}
-          disabled={isBusy || bookings.length === 0}
+          subtitle={t(bookingCount > 0 ? 'calendarExport.hint' : 'calendarExport.noBookings')}
+          disabled={isBusy || bookingCount === 0}
           onPress={sendCalendar}
         />
         <ListRow

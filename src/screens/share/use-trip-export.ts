@@ -1,18 +1,27 @@
 import { useTranslation } from 'react-i18next';
 import { useFormatter } from '@/i18n/locale-provider';
-import type { TripWithBookings } from '@/modules/trip-file/format/format';
 import type { TransferOptions } from '@/lib/transfer-progress';
+import { reduceToPlan } from '@/modules/trip-file/export/plan-only/reduce-to-plan';
+import { selectTripContents } from '@/modules/trip-file/sections/trip-contents';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
 import type { OutgoingFile } from '@/services/file-sharing';
 import { useServices } from '@/services/services-context';
 import { confirmLostFiles } from './confirm-lost-files';
 
 /** The three exports of a trip. Each loads its library on first use, and calls `onDone` after the hand-over. */
-export function useTripExport(contents: TripWithBookings, onDone: () => void) {
+export function useTripExport(
+  { tripId, isPlanOnly }: { tripId: string; isPlanOnly: boolean },
+  onDone: () => void,
+) {
   const { t } = useTranslation();
   const services = useServices();
   const formatter = useFormatter();
   const { runTransfer, ...transfer } = useTransfer();
+
+  async function loadContents() {
+    const contents = await services.database.read((orm) => selectTripContents(orm, tripId));
+    return isPlanOnly ? reduceToPlan(contents) : contents;
+  }
 
   const sendFile = (createFile: (options: TransferOptions) => Promise<OutgoingFile>) =>
     runTransfer('exportFailed', async (options) => {
@@ -27,7 +36,7 @@ export function useTripExport(contents: TripWithBookings, onDone: () => void) {
     sendTripFile: () =>
       sendFile(async (options) => {
         const { exportTrip } = await import('@/modules/trip-file/archive');
-        return exportTrip(services, contents, {
+        return exportTrip(services, await loadContents(), {
           ...options,
           confirmLostFiles: (files) => confirmLostFiles(t, files),
         });
@@ -35,12 +44,12 @@ export function useTripExport(contents: TripWithBookings, onDone: () => void) {
     sendCalendar: () =>
       sendFile(async (options) => {
         const { exportCalendar } = await import('@/modules/trip-file/export/calendar-export');
-        return exportCalendar(services, contents, formatter, options);
+        return exportCalendar(services, await loadContents(), formatter, options);
       }),
     printItinerary: () =>
       runTransfer('printFailed', async (options) => {
         const { renderItinerary } = await import('@/modules/trip-file/export/itinerary/render-itinerary');
-        await services.printer.printHtml(await renderItinerary(contents, formatter, options));
+        await services.printer.printHtml(await renderItinerary(await loadContents(), formatter, options));
         onDone();
       }),
   };

@@ -72,7 +72,12 @@ export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
             isOpen={openSheet === 'quick-add'}
             onClose={closeSheet}
           />
-          <ShareSheet trip={trip} bookings={bookings} isOpen={openSheet === 'share'} onClose={closeSheet} />
+          <ShareSheet
+            trip={trip}
+            bookingCount={bookings.length}
+            isOpen={openSheet === 'share'}
+            onClose={closeSheet}
+          />
         </View>
       ) : (
         <QueryFallback query={bookingsResult} />

@@ -1,5 +1,6 @@
 import { Mutex } from 'async-mutex';
 import { delay } from 'es-toolkit/promise';
+import { isRecordChange } from '@/db/change';
 import type { Services } from '@/services/services';
 import { storePdfPreview } from '../../attachments/pdf-preview';
 import { storeMissingPreviews } from '../../barcodes/scanner/missing-previews';
@@ -18,7 +19,7 @@ const MAX_FAILED_START_COUNT = 3;
 
 /**
  * Stores the barcodes of every unscanned attachment, then missing previews, then the symbols of the nearest bookings:
- * after launch, after each change to bookings or files and on return to the foreground. A run that fails leaves its
+ * after launch, after each change to records or files and on return to the foreground. A run that fails leaves its
  * work to the next. Returns a function that stops it.
  */
 export function startBackgroundScan(
@@ -88,7 +89,8 @@ export function startBackgroundScan(
   const subscriptions = [
     device.subscribeToForeground(() => scheduleRun(LAUNCH_DELAY_MS)),
     database.subscribe((changes) => {
-      if (changes.some(({ kind }) => kind === 'bookings' || kind === 'file')) scheduleRun(COMMIT_DELAY_MS);
+      if (changes.some((change) => isRecordChange(change) || change.kind === 'file'))
+        scheduleRun(COMMIT_DELAY_MS);
     }),
   ];
   return () => {

@@ -12,7 +12,7 @@ import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
 import { listBookingFacts } from '../../bookings/presentation/booking-facts';
 import { formatFullAddress } from '../../bookings/presentation/booking-places';
 import { hasCoordinates, type Place } from '../../places/place';
-import type { TripWithBookings } from '../format/format';
+import type { StoredTripContents } from '../sections/trip-contents';
 import { createProgressReporter, type TransferOptions } from '@/lib/transfer-progress';
 
 // ical.js does not count a continuation line's leading space, and RFC 5545 allows 75 octets with it.
@@ -38,9 +38,9 @@ function buildUtcProperty(name: string, instant: number): CalendarProperty {
 }
 
 function listEvents(booking: Booking, { locale }: Formatter): CalendarEvent[] {
-  const { id, type, title, place, startAt, endAt, startInstant, endInstant } = booking;
+  const { originId, type, title, place, startAt, endAt, startInstant, endInstant } = booking;
   const event = {
-    uid: id,
+    uid: originId,
     summary: title,
     place,
     timeProperties: [buildUtcProperty('dtstart', startInstant)],
@@ -63,7 +63,7 @@ function listEvents(booking: Booking, { locale }: Formatter): CalendarEvent[] {
   return [
     { ...event, summary: `${t(`bookingTypes.${type}.start`)}: ${title}` },
     {
-      uid: `${id}-end`,
+      uid: `${originId}-end`,
       summary: `${t(`bookingTypes.${type}.end`)}: ${title}`,
       place: booking.toPlace ?? place,
       timeProperties: [buildUtcProperty('dtstart', endInstant)],
@@ -91,7 +91,7 @@ function buildEventComponents(booking: Booking, formatter: Formatter, now: numbe
 /** Writes a temporary `.ics` file. Times are in UTC, and each description repeats them as on the ticket. */
 export async function exportCalendar(
   { fileStore, clock, writeOutgoingFile }: Pick<Services, 'fileStore' | 'clock' | 'writeOutgoingFile'>,
-  { trip, bookings }: TripWithBookings,
+  { trip, bookings }: StoredTripContents,
   formatter: Formatter,
   options: TransferOptions = {},
 ): Promise<OutgoingFile> {

@@ -1,15 +1,16 @@
 import { AbortError } from 'es-toolkit/error';
+import { RECORD_KINDS } from '@/db/record-relations';
 import type { FileStore } from '@/services/file-store';
 import { isFileIntact } from '../../attachments/stored-crc32';
-import type { BookingToInsert } from '../../bookings/booking-writes';
-import { sumAttachmentBytes, type TripContents } from '../format/format';
+import type { TripRecord } from '../../records/record';
+import { getSection, mapSections, sumAttachmentBytes, type TripContents } from '../sections/trip-contents';
 import { createProgressReporter, type TransferOptions } from '@/lib/transfer-progress';
 
 /** An attachment whose file is missing, or no longer matches its hash. */
 export interface LostFile {
   id: string;
   tripName: string;
-  bookingTitle: string;
+  recordTitle: string;
   fileName: string;
 }
 
@@ -19,14 +20,26 @@ export interface ExportOptions extends TransferOptions {
 }
 
 /** A barcode still scans without the file that it came from. */
-function omitAttachments(booking: BookingToInsert, ids: Set<string | null>): BookingToInsert {
+function omitAttachments(record: TripRecord, ids: Set<string | null>): TripRecord {
   return {
-    ...booking,
-    attachments: booking.attachments.filter(({ id }) => !ids.has(id)),
-    barcodes: booking.barcodes.map((barcode) =>
+    ...record,
+    attachments: record.attachments?.filter(({ id }) => !ids.has(id)),
+    barcodes: record.barcodes?.map((barcode) =>
       ids.has(barcode.attachmentId) ? { ...barcode, attachmentId: null, pageIndex: null } : barcode,
     ),
   };
+}
+
+function listTitledAttachments(contents: TripContents) {
+  return RECORD_KINDS.flatMap((kind) =>
+    contents[kind].flatMap((record: TripRecord) =>
+      (record.attachments ?? []).map((attachment) => ({
+        attachment,
+        tripName: contents.trip.name,
+        recordTitle: getSection(kind).getTitle(record),
+      })),
+    ),
+  );
 }
 
 /** Checks every attached file before anything is written, and returns `trips` with only the intact ones. */
@@ -40,22 +53,16 @@ export async function omitLostFiles<Trips extends TripContents[]>(
     sumAttachmentBytes(trips),
   );
   const lostFiles: LostFile[] = [];
-  for (const { trip, bookings } of trips) {
-    for (const { title, attachments } of bookings) {
-      for (const attachment of attachments) {
-        const { id, fileName, sizeBytes } = attachment;
-        const isIntact = await isFileIntact(fileStore, attachment);
-        if (!isIntact) lostFiles.push({ id, tripName: trip.name, bookingTitle: title, fileName });
-        await reportProgress(sizeBytes);
-      }
-    }
+  for (const { attachment, ...titles } of trips.flatMap(listTitledAttachments)) {
+    const { id, fileName, sizeBytes } = attachment;
+    if (!(await isFileIntact(fileStore, attachment))) lostFiles.push({ id, ...titles, fileName });
+    await reportProgress(sizeBytes);
   }
   if (lostFiles.length === 0) return trips;
   if (!(await confirmLostFiles?.(lostFiles))) throw new AbortError();
 
   const lostIds = new Set(lostFiles.map(({ id }) => id));
-  return trips.map(({ trip, bookings }) => ({
-    trip,
-    bookings: bookings.map((booking) => omitAttachments(booking, lostIds)),
-  })) as Trips;
+  return trips.map((contents) =>
+    mapSections(contents, (records) => records.map((record) => omitAttachments(record, lostIds))),
+  ) as Trips;
 }

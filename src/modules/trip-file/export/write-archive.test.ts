@@ -1,4 +1,5 @@
 import { crc32 } from 'node:zlib';
+import { omit } from 'es-toolkit/object';
 import fc from 'fast-check';
 import JSZip from 'jszip';
 import { BARCODE_SYMBOLOGIES, BOOKING_TYPES } from '@/lib/booking-kinds';
@@ -16,7 +17,7 @@ import {
 } from '../../../../test/support/trip-file';
 import { storeMissingCrc32s } from '../../attachments/stored-crc32';
 import { exportBackup, exportTrip } from '../archive';
-import { estimateTripFileBytes } from '../format/encode-trip-document';
+import { estimateTripFileBytes } from './encode-trip-document';
 import { reduceToPlan } from './plan-only/reduce-to-plan';
 
 const listIds = (value) =>
@@ -159,7 +160,8 @@ test('jszip opens an export, with valid checksums and the documented layout', as
     'trip.json',
     ...document.attachments.map(({ localPath }) => localPath),
   ]);
-  expect(document).toMatchObject({ format: 'tripfolder', version: 1, trip: sender.contents.trip });
+  expect(document).toMatchObject({ format: 'tripfolder', version: 1 });
+  expect(document.trip).toEqual(omit(sender.contents.trip, ['destinationCities', 'destinationRegions']));
   expect(document.bookings[0]).toMatchObject({
     startAt: '2027-06-10T09:20:00+08:00',
     placeId: flight.place.id,
@@ -222,7 +224,7 @@ describe.each([
 
     await expect(exportTrip(services, contents, { confirmLostFiles })).rejects.toThrow('aborted');
     expect(confirmLostFiles.mock.lastCall[0]).toMatchObject([
-      { tripName: FULL_TRIP.name, bookingTitle: 'Singapore → Los Angeles', fileName: TICKET_FILE_NAME },
+      { tripName: FULL_TRIP.name, recordTitle: 'Singapore → Los Angeles', fileName: TICKET_FILE_NAME },
     ]);
     expect(openForWriting).not.toHaveBeenCalled();
   });

@@ -5,9 +5,8 @@ import type { FileReadHandle } from '@/services/file-store';
 import type { Services } from '@/services/services';
 import { computeCrc32 } from '../../attachments/crc32';
 import { ensureCrc32, selectStoredCrc32s } from '../../attachments/stored-crc32';
-import { selectTripBookings } from '../../bookings/booking-queries';
 import { selectTrips } from '../../trips/trip-repository';
-import { encodeJson, encodeTripDocument, getAttachmentEntryName } from '../format/encode-trip-document';
+import { encodeJson, encodeTripDocument } from './encode-trip-document';
 import {
   BACKUP_FORMAT,
   FORMAT_VERSION,
@@ -17,13 +16,17 @@ import {
   TRIP_FILE_EXTENSION,
   TRIP_FILE_MIME_TYPE,
   assertWithinLimit,
+  getAttachmentEntryName,
+} from '../format/format';
+import {
   listAttachments,
+  selectSectionRecords,
   sumAttachmentBytes,
   type TripContents,
-} from '../format/format';
+} from '../sections/trip-contents';
 import { assertFreeSpace } from '../format/free-space';
 import { omitLostFiles, type ExportOptions } from './lost-files';
-import { parseTripDocument } from '../format/parse-trip-document';
+import { parseTripDocument } from '../import/parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { MAX_ENTRY_COUNT, createZipWriter } from '@/lib/zip/zip-archive';
 
@@ -121,7 +124,7 @@ export async function exportBackup(
   const storedTrips = await services.database.read(async (orm) => {
     const list: TripContents[] = [];
     for (const trip of await selectTrips(orm))
-      list.push({ trip, bookings: await selectTripBookings(orm, trip.id) });
+      list.push({ trip, ...(await selectSectionRecords(orm, trip.id)) });
     return list;
   });
   assertWithinLimit('tripCount', storedTrips.length, LIMITS.tripCount);

@@ -2,19 +2,31 @@
 import { z } from 'zod';
 import { getInstant } from '@/lib/offset-date-time';
 import { convertToOffsetDateTime, resolveLocalTime } from '@/lib/time-zone';
+import type { ReportProgress } from '@/lib/transfer-progress';
 import { plainDateSchema } from '@/lib/validation';
-import { FORMAT_VERSION } from './format';
+import { FORMAT_VERSION, assertWithinLimit } from './format';
 import { TripFileError, createDamagedError } from './trip-file-error';
 
 const DATE_TIME_PATTERN =
   /^(\d{4}-\d\d-\d\d)[T ]((?:[01]\d|2[0-3]):[0-5]\d)(?::([0-5]\d(?:\.\d+)?))?(?:(Z)|([+-][01]\d):?([0-5]\d)?)?$/;
 
+export type JsonRecord = Record<string, unknown>;
+
+export interface ListSource {
+  document: JsonRecord;
+  reportProgress: ReportProgress;
+}
+
+export const idSchema = z.string().trim().min(1);
+export const jsonRecordSchema = z.custom<JsonRecord>((value) => typeof value === 'object' && value !== null);
+const listsSchema = z.record(z.string(), z.array(jsonRecordSchema).optional());
+const identitySchema = z.object({ id: idSchema });
 const envelopeSchema = z.object({ version: z.number().min(1) });
 
 /** Parses an object in which `null` equals absent. A failure names the field, under `location`. */
 export function parseRecord<Schema extends z.ZodType>(
   schema: Schema,
-  record: Record<string, unknown>,
+  record: JsonRecord,
   location?: string,
 ): z.output<Schema> {
   const result = schema.safeParse(
@@ -23,6 +35,32 @@ export function parseRecord<Schema extends z.ZodType>(
   if (result.success) return result.data;
   const path = z.core.toDotPath(result.error.issues[0]?.path ?? []);
   throw createDamagedError([location, path].filter(Boolean).join('.'), z.prettifyError(result.error));
+}
+
+/** Parses the document's list `key`, which may be absent, and returns its values by id in the list's order. */
+export async function parseList<Value>(
+  { document, reportProgress }: ListSource,
+  key: string,
+  maxCount: number,
+  parseItem: (record: JsonRecord, location: string, id: string) => Value,
+): Promise<Map<string, Value>> {
+  const records = parseRecord(listsSchema, { [key]: document[key] })[key] ?? [];
+  assertWithinLimit(`${key}.length`, records.length, maxCount);
+  const valuesById = new Map<string, Value>();
+  for (const [index, record] of records.entries()) {
+    const location = `${key}[${index}]`;
+    const { id } = parseRecord(identitySchema, { id: record.id }, location);
+    if (valuesById.has(id)) throw createDamagedError(`${location}.id`, `id ${id} is not unique`);
+    valuesById.set(id, parseItem(record, location, id));
+    await reportProgress();
+  }
+  return valuesById;
+}
+
+export function resolveReference<Value>(valuesById: Map<string, Value>, id: string, location: string): Value {
+  const value = valuesById.get(id);
+  if (!value) throw createDamagedError(location, `no record has id ${id}`);
+  return value;
 }
 
 function decodeText(bytes: Uint8Array, entryName: string): string {
@@ -34,13 +72,9 @@ function decodeText(bytes: Uint8Array, entryName: string): string {
 }
 
 /** Returns the document in `bytes` if it identifies itself as `format`, in a version that this release reads. */
-export function decodeDocument(
-  bytes: Uint8Array,
-  entryName: string,
-  format: string,
-): Record<string, unknown> {
+export function decodeDocument(bytes: Uint8Array, entryName: string, format: string): JsonRecord {
   const text = decodeText(bytes, entryName);
-  let document: Record<string, unknown> | null = null;
+  let document: JsonRecord | null = null;
   try {
     document = JSON.parse(text);
   } catch (error) {

@@ -1,7 +1,7 @@
 // The names and limits that docs/file-format.md specifies.
 import type { Attachment } from '../../attachments/attachment';
+import { getStoredFileFormat } from '../../attachments/file-format';
 import type { Booking } from '../../bookings/booking';
-import type { BookingToInsert } from '../../bookings/booking-writes';
 import type { Trip } from '../../trips/trip';
 import { TripFileError } from './trip-file-error';
 
@@ -27,26 +27,11 @@ export function assertWithinLimit(name: string, value: number, limit: number): v
   if (value > limit) throw new TripFileError('overLimit', `${name} ${value} exceeds the limit of ${limit}`);
 }
 
-/** A trip with everything that travels in its file. */
-export interface TripContents {
+export function getAttachmentEntryName(attachment: Attachment): string {
+  return `files/${attachment.id}.${getStoredFileFormat(attachment).extension}`;
+}
+
+export interface TripWithBookings {
   trip: Trip;
-  bookings: BookingToInsert[];
-}
-
-/** A stored trip with its bookings in start order. */
-export interface TripWithBookings extends TripContents {
   bookings: Booking[];
-}
-
-export function listAttachments({ bookings }: Pick<TripContents, 'bookings'>): Attachment[] {
-  return bookings.flatMap(({ attachments }) => attachments);
-}
-
-export function sumAttachmentBytes(trips: Pick<TripContents, 'bookings'>[]): number {
-  return trips.flatMap(listAttachments).reduce((total, { sizeBytes }) => total + sizeBytes, 0);
-}
-
-/** A place that several bookings share appears once for each. */
-export function listPlaces({ bookings }: Pick<TripContents, 'bookings'>) {
-  return bookings.flatMap(({ place, toPlace }) => [place, toPlace]).filter((place) => place !== null);
 }

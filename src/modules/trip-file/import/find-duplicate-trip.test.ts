@@ -2,18 +2,20 @@ import { findDuplicateTrip } from './find-duplicate-trip';
 
 const INCOMING = {
   id: 'a',
+  originId: 'a',
   name: 'Café tour',
   startDate: '2027-06-10',
   endDate: '2027-06-12',
   createdAt: '2027-01-01T10:00:00.123Z',
 };
-const OTHER_ORIGIN = { id: 'b', createdAt: '2027-02-02T10:00:00.000Z' };
+const OTHER_ORIGIN = { id: 'b', originId: 'b', createdAt: '2027-02-02T10:00:00.000Z' };
 const OTHER_DATES = { startDate: '2028-06-10', endDate: '2028-06-12' };
 
 test.each([
   ['the original, whatever has changed', true, { ...OTHER_ORIGIN, ...OTHER_DATES, id: 'a', name: 'Rome' }],
-  ['an earlier import that was renamed', true, { id: 'b', name: 'Rome' }],
-  ['an earlier import on other dates', true, { id: 'b', ...OTHER_DATES }],
+  ['a copy, whatever has changed', true, { ...OTHER_ORIGIN, ...OTHER_DATES, originId: 'a', name: 'Rome' }],
+  ['an earlier import that was renamed', true, { id: 'b', originId: 'b', name: 'Rome' }],
+  ['an earlier import on other dates', true, { id: 'b', originId: 'b', ...OTHER_DATES }],
   [
     'the same name on overlapping dates',
     true,

@@ -22,7 +22,7 @@ import {
 } from '../../../../test/support/trip-file';
 import { purgeDeletedFiles } from '../../attachments/file-lifecycle';
 import { importTrip } from '../archive';
-import { sumAttachmentBytes } from '../format/format';
+import { sumAttachmentBytes } from '../sections/trip-contents';
 
 let exportedBytes;
 let expectedTrips;

@@ -1,17 +1,24 @@
 import { eq } from 'drizzle-orm';
 import { sumBy } from 'es-toolkit/math';
 import type { Transaction } from '@/db/database';
+import { RECORD_KINDS } from '@/db/record-relations';
 import { bookingDrafts } from '@/db/schema/booking-drafts';
 import { createId } from '@/lib/id';
 import type { Attachment } from '../../attachments/attachment';
 import { discardStagedFiles, type StorageServices } from '../../attachments/file-lifecycle';
 import type { ImageEncoder } from '../../attachments/stage-picked-file';
-import { insertTripBookings, type BookingToInsert } from '../../bookings/booking-writes';
 import { deleteTripRecords } from '../../records/record-writes';
 import { upsertTrip } from '../../trips/trip-repository';
-import { assignIds, isSafeId } from './assign-ids';
+import { assignIds } from './assign-ids';
 import { convertToPortableFormat, extractAttachment } from './extract-attachment';
-import { sumAttachmentBytes, type TripContents } from '../format/format';
+import { isSafeId } from '../format/ids';
+import {
+  getSection,
+  listAttachments,
+  mapSections,
+  sumAttachmentBytes,
+  type TripContents,
+} from '../sections/trip-contents';
 import { assertFreeSpace } from '../format/free-space';
 import type { ArchivedTrip } from './read-archive';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
@@ -30,33 +37,33 @@ async function stageTrip(
     encodeImage,
   }: ImportOptions & { ownerId: string; reportProgress: ReportProgress },
 ): Promise<TripContents> {
-  const stagedBookings: BookingToInsert[] = [];
-  for (const booking of source.bookings) {
-    const attachments: Attachment[] = [];
-    for (const attachment of booking.attachments) {
-      const entry = source.getAttachmentEntry(attachment);
-      const staged = await extractAttachment(services, ownerId, { attachment, entry }, reportProgress);
-      attachments.push(
-        encodeImage ? await convertToPortableFormat(services, ownerId, staged, encodeImage) : staged,
-      );
-    }
-    stagedBookings.push({ ...booking, attachments });
+  const stagedBySource = new Map<Attachment, Attachment>();
+  for (const attachment of listAttachments(source)) {
+    const entry = source.getAttachmentEntry(attachment);
+    const staged = await extractAttachment(services, ownerId, { attachment, entry }, reportProgress);
+    stagedBySource.set(
+      attachment,
+      encodeImage ? await convertToPortableFormat(services, ownerId, staged, encodeImage) : staged,
+    );
   }
-  return { trip: source.trip, bookings: stagedBookings };
+  return mapSections(source, (records) =>
+    records.map((record) => ({
+      ...record,
+      attachments: record.attachments?.flatMap((attachment) => stagedBySource.get(attachment) ?? []),
+    })),
+  );
 }
 
 /** A trip that is already stored keeps its row, and with it the offline map, which cannot be fetched again abroad. */
-async function writeTrip(
-  transaction: Transaction,
-  { trip, bookings: list }: TripContents,
-  keepsIds: boolean,
-) {
+async function writeTrip(transaction: Transaction, contents: TripContents, keepsIds: boolean) {
   const { orm } = transaction;
+  const { trip } = contents;
   await deleteTripRecords(transaction, trip.id);
   await orm.delete(bookingDrafts).where(eq(bookingDrafts.tripId, trip.id));
   transaction.recordChange({ kind: 'drafts' });
   await upsertTrip(transaction, trip.id, trip, Date.parse(trip.updatedAt));
-  await insertTripBookings(transaction, trip.id, await assignIds(orm, list, { tripId: trip.id, keepsIds }));
+  const sections = await assignIds(orm, contents, { tripId: trip.id, keepsIds });
+  for (const kind of RECORD_KINDS) await getSection(kind).writeRecords(transaction, trip.id, sections[kind]);
 }
 
 /** All or nothing: every file is staged and verified first, and one transaction then commits every row. */

@@ -10,10 +10,9 @@ import {
   MANIFEST_ENTRY_NAME,
   TRIP_ENTRY_NAME,
   assertWithinLimit,
-  listAttachments,
-  type TripContents,
 } from '../format/format';
-import { parseTripDocument } from '../format/parse-trip-document';
+import { listAttachments, type TripContents } from '../sections/trip-contents';
+import { parseTripDocument } from './parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { TripFileError, createDamagedError, rethrowZipError } from '../format/trip-file-error';
 import {
@@ -119,7 +118,7 @@ async function readContents(context: ReadContext): Promise<ArchiveContents> {
   const [tripDirectory, ...otherDirectories] = findDirectories(context, TRIP_ENTRY_NAME);
   if (tripDirectory === undefined) throw new TripFileError('notTrip', `no entry is named ${TRIP_ENTRY_NAME}`);
   const trip = await readTrip(context, tripDirectory);
-  // Importing one of several trips side by side would lose the others without a word.
+  // Importing one of several trips side by side would lose the others silently.
   if (otherDirectories.some((directory) => !directory.startsWith(tripDirectory))) {
     throw createDamagedError(MANIFEST_ENTRY_NAME, 'the archive has several trips and no manifest');
   }

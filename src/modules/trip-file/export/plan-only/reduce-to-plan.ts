@@ -4,10 +4,11 @@ import { pick } from 'es-toolkit/object';
 import { decodeBarcodePayload } from '@/lib/barcode-payload';
 import { decodeBoardingPass } from '../../../barcodes/boarding-pass';
 import type { Barcode } from '../../../barcodes/barcode';
-import { MAX_TITLE_LENGTH, type Booking } from '../../../bookings/booking';
+import type { Booking } from '../../../bookings/booking';
 import { MAX_PLACE_NAME_LENGTH, type Place } from '../../../places/place';
 import { maskCode } from '../../../reminders/reminder-text';
-import type { TripWithBookings } from '../../format/format';
+import { getSection, listPlaces, mapSections, type StoredTripContents } from '../../sections/trip-contents';
+import type { Redactor } from '../../sections/trip-section';
 import { createNameMasker, type TextContext } from './mask-names';
 
 // Allowlists: a field that is added to an entity stays private until it is listed here.
@@ -22,21 +23,6 @@ const TRIP_FIELD_NAMES = [
   'remindersEnabled',
   'createdAt',
   'updatedAt',
-] as const;
-const BOOKING_FIELD_NAMES = [
-  'id',
-  'originId',
-  'tripId',
-  'type',
-  'startAt',
-  'endAt',
-  'startInstant',
-  'endInstant',
-  'timeZone',
-  'endTimeZone',
-  'isTimeZoneChosen',
-  'isEndTimeZoneChosen',
-  'isAllDay',
 ] as const;
 const PLACE_FIELD_NAMES = ['id', 'iataCode', 'lat', 'lon', 'source', 'osmId'] as const;
 
@@ -89,10 +75,11 @@ function maskOwnCodes(text: string, owners: Booking[], maxLength: number): strin
 }
 
 /**
- * Returns what "Plan only" shares: types, titles, times and places. The trip's codes and travellers' names are
+ * Returns what "Plan only" shares, as each section defines it. The trip's codes and travellers' names are
  * masked wherever they were typed.
  */
-export function reduceToPlan({ trip, bookings }: TripWithBookings): TripWithBookings {
+export function reduceToPlan(contents: StoredTripContents): StoredTripContents {
+  const { trip, bookings } = contents;
   const maskCodes = createCodeMasker(bookings.flatMap(listCodes));
   const maskNames = createNameMasker(bookings.flatMap(listNames));
   const maskText = (text: string, context: TextContext) => maskNames(maskCodes(text), context);
@@ -121,26 +108,17 @@ export function reduceToPlan({ trip, bookings }: TripWithBookings): TripWithBook
   const maskTitle = (title: string, placeNames: (string | null | undefined)[]) =>
     maskText(title, { kind: 'title', placeNames: compact([destination, centerName, ...placeNames]) });
 
-  const planBookings = bookings.map((booking): Booking => {
-    const place = booking.place && reducePlace(booking.place);
-    const toPlace = booking.toPlace && reducePlace(booking.toPlace);
-    const placeNames = compact([place, toPlace]).flatMap(({ name, address, city }) => [name, address, city]);
-    return {
-      ...pick(booking, BOOKING_FIELD_NAMES),
-      title: maskOwnCodes(maskTitle(booking.title, placeNames), [booking], MAX_TITLE_LENGTH),
-      place,
-      toPlace,
-      company: null,
-      code: null,
-      notes: null,
-      typeSpecificFields: {},
-      passengers: [],
-      attachments: [],
-      barcodes: [],
-    };
-  });
-  const cities = uniq(planBookings.flatMap(({ place, toPlace }) => [place?.city, toPlace?.city]));
+  const redactor: Redactor = {
+    redactPlace: (place) => place && reducePlace(place),
+    maskTitle(title, places, ownCode = null) {
+      const placeNames = compact(places).flatMap(({ name, address, city }) => [name, address, city]);
+      return maskCode(maskTitle(title, placeNames), ownCode);
+    },
+  };
+  const plan = mapSections(contents, (records, kind) => getSection(kind).redactRecords(records, redactor));
+  const cities = uniq(listPlaces(plan).map(({ city }) => city));
   return {
+    ...plan,
     trip: {
       ...pick(trip, TRIP_FIELD_NAMES),
       destinationCities: [],
@@ -149,6 +127,5 @@ export function reduceToPlan({ trip, bookings }: TripWithBookings): TripWithBook
       destination,
       centerName,
     },
-    bookings: planBookings,
   };
 }

@@ -1,0 +1,89 @@
+import { pick } from 'es-toolkit/object';
+import { z } from 'zod';
+import type { Barcode } from '../../barcodes/barcode';
+import { MAX_TITLE_LENGTH, bookingInputSchema, type Booking } from '../../bookings/booking';
+import { bookingRepository } from '../../bookings/booking-repository';
+import { normalizeDateTime, parseRecord, type JsonRecord } from '../format/document-fields';
+import { LIMITS } from '../format/format';
+import { defineTripSection, type Redactor } from './trip-section';
+
+/** Release 1.0 refuses a trip with any other symbology in `barcodes`. Never extend this list. */
+const BASE_SYMBOLOGIES = ['qr', 'aztec', 'pdf417', 'data_matrix', 'code128'];
+
+/** An allowlist: a field that is added to `Booking` is a type error in `redactBooking` until it is listed or blanked. */
+const PLAN_FIELD_NAMES = [
+  'id',
+  'originId',
+  'tripId',
+  'type',
+  'startAt',
+  'endAt',
+  'startInstant',
+  'endInstant',
+  'timeZone',
+  'endTimeZone',
+  'isTimeZoneChosen',
+  'isEndTimeZoneChosen',
+  'isAllDay',
+] as const;
+
+/** The zones come first: a datetime cannot be read without its zone, and the error should name the cause. */
+const encodedFieldsSchema = z.object({
+  timeZone: bookingInputSchema.shape.timeZone,
+  endTimeZone: bookingInputSchema.shape.endTimeZone,
+  barcodes: z.array(z.unknown()).default([]),
+  extraBarcodes: z.array(z.looseObject({ index: z.int().min(0) })).default([]),
+});
+
+function encodeBarcodes({ barcodes }: { barcodes: Barcode[] }): JsonRecord {
+  const hasBaseSymbology = ({ symbology }: Barcode) => BASE_SYMBOLOGIES.includes(symbology);
+  if (barcodes.every(hasBaseSymbology)) return {};
+  return {
+    barcodes: barcodes.filter(hasBaseSymbology),
+    extraBarcodes: barcodes.flatMap((barcode, index) =>
+      hasBaseSymbology(barcode) ? [] : { ...barcode, index },
+    ),
+  };
+}
+
+function decodeFields(source: JsonRecord, location: string): JsonRecord {
+  const { timeZone, endTimeZone, barcodes, extraBarcodes } = parseRecord(
+    encodedFieldsSchema,
+    source,
+    location,
+  );
+  const allBarcodes = [...barcodes];
+  for (const barcode of extraBarcodes) allBarcodes.splice(barcode.index, 0, barcode);
+  return {
+    startAt: normalizeDateTime(source.startAt, timeZone),
+    endAt: normalizeDateTime(source.endAt, endTimeZone ?? timeZone),
+    barcodes: allBarcodes,
+  };
+}
+
+function redactBooking(booking: Booking, { redactPlace, maskTitle }: Redactor): Booking {
+  const place = redactPlace(booking.place);
+  const toPlace = redactPlace(booking.toPlace);
+  return {
+    ...pick(booking, PLAN_FIELD_NAMES),
+    title: maskTitle(booking.title, [place, toPlace], booking.code).slice(0, MAX_TITLE_LENGTH),
+    place,
+    toPlace,
+    company: null,
+    code: null,
+    notes: null,
+    typeSpecificFields: {},
+    passengers: [],
+    attachments: [],
+    barcodes: [],
+  };
+}
+
+export const bookingSection = defineTripSection(bookingRepository, {
+  schema: bookingInputSchema,
+  maxCount: LIMITS.bookingCount,
+  encodeFields: encodeBarcodes,
+  decodeFields,
+  redactRecords: (bookings, redactor) => bookings.map((booking) => redactBooking(booking, redactor)),
+  getTitle: ({ title }) => title,
+});

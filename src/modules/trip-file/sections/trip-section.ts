@@ -1,0 +1,160 @@
+import { pick } from 'es-toolkit/object';
+import { z } from 'zod';
+import type { Orm, Transaction } from '@/db/database';
+import {
+  findOwnerColumnName,
+  getRecordTable,
+  listPlaceReferences,
+  listRecordReferences,
+  type RecordKind,
+} from '@/db/record-relations';
+import { barcodeSchema } from '../../barcodes/barcode';
+import type { Place } from '../../places/place';
+import { getPlaceIds, getReferenceField, type TripRecord } from '../../records/record';
+import {
+  parseList,
+  parseRecord,
+  resolveReference,
+  type JsonRecord,
+  type ListSource,
+} from '../format/document-fields';
+import { parseOriginId } from '../format/ids';
+import { encodeAttachments, parseAttachments } from './section-attachments';
+
+export interface ParseContext extends ListSource {
+  tripId: string | null;
+  placesById: Map<string, Place>;
+  /** The records of the sections that are already parsed, by id. */
+  recordsByKind: Map<RecordKind, Map<string, TripRecord>>;
+}
+
+/** Masks the codes and names that a trip knows. A mask can be longer than the text that it replaces. */
+export interface Redactor {
+  redactPlace(place: Place | null): Place | null;
+  /** `places` are the record's redacted places. `ownCode` is masked however short it is. */
+  maskTitle(title: string, places: (Place | null)[], ownCode?: string | null): string;
+}
+
+/** How one kind of record is transferred. `Stored` is `Item` with its derived columns. */
+export interface TripSection<Item extends TripRecord, Stored extends Item = Item> {
+  /** A null `tripId` selects the records that belong to no trip. */
+  selectRecords(orm: Orm, tripId: string | null): Promise<Stored[]>;
+  /** Returns the section's lists in `trip.json`, by key. */
+  encodeRecords(records: Item[]): Record<string, object[]>;
+  /** Records keep the file's ids, and an attachment's `localPath` is still its entry name. */
+  parseRecords(context: ParseContext): Promise<Item[]>;
+  /** Inserts `records`, whose ids must be unused and whose files must be staged. */
+  writeRecords(transaction: Transaction, tripId: string | null, records: Item[]): Promise<void>;
+  /** Returns what "Plan only" sends. */
+  redactRecords(records: Stored[], redactor: Redactor): Stored[];
+  /** Names the record in messages. */
+  getTitle(record: Item): string;
+}
+
+/** The fields of `Item` other than its identity, places and files. */
+type OwnFields<Item> = {
+  [
+    Name in Exclude<keyof Item, keyof TripRecord> as Item[Name] extends Place | null ? never : Name
+  ]: Item[Name];
+};
+
+interface SectionRepository<Item, Stored> {
+  kind: RecordKind;
+  deriveColumns(record: NoInfer<Item>): object;
+  selectTripRecords(orm: Orm, tripId: string | null): Promise<Stored[]>;
+  insertRecords(transaction: Transaction, tripId: string | null, records: Item[]): Promise<void>;
+}
+
+interface SectionDefinition<Item extends TripRecord, Stored extends Item> extends Pick<
+  TripSection<Item, Stored>,
+  'redactRecords' | 'getTitle'
+> {
+  /** Must output every field, so a field that import would drop is a type error. It receives no places. */
+  schema: z.ZodType<OwnFields<Item>>;
+  /** In one trip. */
+  maxCount: number;
+  /** Returns the fields whose form in the file differs from the stored one. */
+  encodeFields?(record: Item): JsonRecord;
+  /** Reverses `encodeFields`, and converts the forms that other writers use. It runs before validation. */
+  decodeFields?(source: JsonRecord, location: string): JsonRecord;
+}
+
+/** Creates the section of `repository`. Its records go under the key `kind` in `trip.json`. */
+export function defineTripSection<Item extends TripRecord, Stored extends Item>(
+  { kind, deriveColumns, selectTripRecords, insertRecords }: SectionRepository<Item, Stored>,
+  definition: NoInfer<SectionDefinition<Item, Stored>>,
+): TripSection<Item, Stored> {
+  const { schema, maxCount, encodeFields, decodeFields, redactRecords, getTitle } = definition;
+  const placeReferences = listPlaceReferences(kind);
+  const ownerKey = findOwnerColumnName(kind);
+  const placeIdNames = placeReferences.map(({ columnName }) => columnName);
+  const placeIdsSchema = z.object(
+    Object.fromEntries(placeIdNames.map((name) => [name, z.string().trim().optional()])),
+  );
+  const barcodesSchema = z.object({ barcodes: z.array(barcodeSchema).default([]) });
+  const absentPlaces = buildUndefinedFields(placeReferences.map(({ fieldName }) => fieldName));
+
+  function encodeRecords(records: Item[]): Record<string, object[]> {
+    const derivedNames = records[0] ? Object.keys(deriveColumns(records[0])) : [];
+    const omittedFields = { ...absentPlaces, ...buildUndefinedFields([...derivedNames, 'attachments']) };
+    const encodedRecords = records.map((record) => ({
+      ...record,
+      ...omittedFields,
+      ...getPlaceIds(kind, record),
+      ...encodeFields?.(record),
+    }));
+    return { [kind]: encodedRecords, ...(ownerKey && encodeAttachments(records, ownerKey)) };
+  }
+
+  function parseFields(record: JsonRecord, location: string, { placesById, recordsByKind }: ParseContext) {
+    const source: JsonRecord = { ...record, ...absentPlaces, ...decodeFields?.(record, location) };
+    const fields: JsonRecord = parseRecord(schema, source, location);
+    const placeIds = parseRecord(placeIdsSchema, pick(source, placeIdNames), location);
+    for (const { columnName, fieldName } of placeReferences) {
+      const placeId = placeIds[columnName];
+      fields[fieldName] = placeId ? resolveReference(placesById, placeId, `${location}.${columnName}`) : null;
+    }
+    for (const reference of listRecordReferences(getRecordTable(kind))) {
+      const { columnName, isCascading } = reference;
+      const targetId = getReferenceField<string>(fields, columnName);
+      const targets = recordsByKind.get(reference.kind) ?? new Map<string, TripRecord>();
+      if (targetId === null) continue;
+      if (isCascading) resolveReference(targets, targetId, `${location}.${columnName}`);
+      // The target of any other reference may have been deleted or left out of the export.
+      else if (!targets.has(targetId)) fields[columnName] = null;
+    }
+    return ownerKey
+      ? {
+          ...fields,
+          ...parseRecord(barcodesSchema, { barcodes: source.barcodes }, location),
+          attachments: [],
+        }
+      : fields;
+  }
+
+  async function parseRecords(context: ParseContext): Promise<Item[]> {
+    const usedOriginIds = new Set<string>();
+    const recordsById = await parseList(context, kind, maxCount, (record, location, id) => {
+      const originId = parseOriginId(record, usedOriginIds);
+      usedOriginIds.add(originId);
+      const identity: TripRecord = { id, originId, tripId: context.tripId };
+      return { ...parseFields(record, location, context), ...identity } as Item;
+    });
+    if (ownerKey) await parseAttachments(context, ownerKey, recordsById);
+    return [...recordsById.values()];
+  }
+
+  return {
+    selectRecords: selectTripRecords,
+    encodeRecords,
+    parseRecords,
+    writeRecords: insertRecords,
+    redactRecords,
+    getTitle,
+  };
+}
+
+/** Spread over a record, the result removes `names` from its JSON text. */
+function buildUndefinedFields(names: string[]): Record<string, undefined> {
+  return Object.fromEntries(names.map((name) => [name, undefined]));
+}
