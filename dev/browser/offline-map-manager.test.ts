@@ -1,4 +1,5 @@
 import { sumBy } from 'es-toolkit/math';
+import { describeCoverageScenarios } from '../../test/offline-map/coverage-scenarios';
 import { createDownloadDriver } from '../../test/offline-map/download-driver';
 import { describeDownloadScenarios } from '../../test/offline-map/download-scenarios';
 import { describeManagerContract } from '../../test/offline-map/manager-contract';
@@ -19,13 +20,14 @@ function createMapDevice(provider) {
   const storage = { resources: createMemoryStore(bodiesByUrl), regions: createMemoryStore() };
   return {
     launchManager: () => createBrowserOfflineMapManager(provider, storage),
-    isStored: (url) => bodiesByUrl.has(url),
+    getResourceBytes: (url) => bodiesByUrl.get(url)?.byteLength,
     getStoredBytes: () => sumBy([...bodiesByUrl.values()], (body) => body.byteLength),
   };
 }
 
 describeManagerContract(createMapDevice);
 describeDownloadScenarios(createMapDevice);
+describeCoverageScenarios(createMapDevice);
 
 test('two trips that start together never have more than four requests in flight', async () => {
   const app = await createDownloadDriver(createMapDevice);
@@ -37,7 +39,7 @@ test('two trips that start together never have more than four requests in flight
 
 test('a refused tile fails the download', async () => {
   const app = await createDownloadDriver(createMapDevice);
-  app.provider.interceptTile = () => 403;
+  app.provider.interceptTile = (_url, { isSample }) => (isSample ? 200 : 403);
   const pack = await app.downloadMap(await app.insertTrip([BERLIN_STAY]));
   expect(pack).toMatchObject({ state: 'failed', failureReason: 'unreachable' });
   expect(app.provider.listTileUrls().length).toBeLessThanOrEqual(4);

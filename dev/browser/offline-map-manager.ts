@@ -2,13 +2,12 @@ import { difference } from 'es-toolkit/array';
 import { range } from 'es-toolkit/math';
 import { buildTileUrl, listTiles, type MapResourceUrls } from '@/lib/map-tiles';
 import type { HttpClientOptions } from '@/services/app-config';
-import {
-  fetchStyleResourceUrls,
-  type MapRegion,
-  type OfflineMapManager,
-} from '@/services/offline-map-manager';
+import { createMapProviderClient } from '@/services/http/map-provider-client';
+import type { MapRegion, OfflineMapManager } from '@/services/offline-map-manager';
 import { indexedDbMapStorage, type MapStorage } from './map-storage';
 
+/** What OpenFreeMap's terms allow a client other than MapLibre Native. */
+const MAX_PARALLEL_REQUEST_COUNT = 4;
 const FONT_STACKS = ['Noto Sans Regular', 'Noto Sans Bold', 'Noto Sans Italic'];
 /** The first code points of the Latin, Greek, Cyrillic, punctuation and letterlike glyph ranges. */
 const GLYPH_RANGE_STARTS = [0, 256, 512, 768, 1024, 1280, 7680, 8192, 8448];
@@ -31,20 +30,17 @@ function listTileUrls({ bounds, minZoom, maxZoom }: MapRegion, resourceUrls: Map
 }
 
 export function createBrowserOfflineMapManager(
-  { config, fetch }: HttpClientOptions,
+  httpOptions: HttpClientOptions,
   { resources, regions }: MapStorage = indexedDbMapStorage,
 ): OfflineMapManager {
-  const { maxParallelRequestCount } = config.mapDownloadLimits;
+  const client = createMapProviderClient(httpOptions, { cache: 'no-store' });
 
-  /** Returns the resource's size. One that the provider does not have is stored as empty. */
+  /** Returns the resource's size. As in MapLibre Native, a 404 is stored as empty and requested again next time. */
   async function storeResource(url: string, signal: AbortSignal): Promise<number> {
     const storedBody = await resources.get(url);
     signal.throwIfAborted();
-    if (storedBody) return storedBody.byteLength;
-    const response = await fetch(url, { signal });
-    if (!response.ok && response.status !== 404)
-      throw new Error(`GET ${url} returned status ${response.status}`);
-    const body = response.ok ? await response.arrayBuffer() : new ArrayBuffer(0);
+    if (storedBody?.byteLength) return storedBody.byteLength;
+    const body = (await client.fetchResource(url, signal)) ?? new ArrayBuffer(0);
     await resources.set(url, body);
     return body.byteLength;
   }
@@ -61,38 +57,34 @@ export function createBrowserOfflineMapManager(
   }
 
   return {
-    progressBatchSize: maxParallelRequestCount,
-    fetchResourceUrls: (signal) =>
-      fetchStyleResourceUrls(config.mapStyleUrl, (url) => fetch(url, { signal })),
+    ...client,
+    progressBatchSize: MAX_PARALLEL_REQUEST_COUNT,
 
     async downloadRegion(region, { resourceUrls, signal, onProgress }) {
       const styleUrls = listStyleUrls(resourceUrls);
       const urls = [...styleUrls, ...listTileUrls(region, resourceUrls)].map((url) => new URL(url).href);
       await regions.set(region.id, urls);
 
-      const progress = {
-        completedResourceCount: 0,
-        requiredResourceCount: urls.length,
-        tileBytes: 0,
-        styleBytes: 0,
-      };
+      const progress = { tileCount: 0, tileBytes: 0, styleBytes: 0 };
       const failureController = new AbortController();
       const workerSignal = AbortSignal.any([signal, failureController.signal]);
       const queue = urls.entries();
       async function drainQueue() {
         for (const [index, url] of queue) {
           const sizeBytes = await storeResource(url, workerSignal);
-          progress[index < styleUrls.length ? 'styleBytes' : 'tileBytes'] += sizeBytes;
-          progress.completedResourceCount += 1;
+          const isTile = index >= styleUrls.length;
+          progress[isTile ? 'tileBytes' : 'styleBytes'] += sizeBytes;
+          if (isTile) progress.tileCount += 1;
           onProgress({ ...progress });
         }
       }
       await Promise.all(
-        range(maxParallelRequestCount).map(() =>
+        range(MAX_PARALLEL_REQUEST_COUNT).map(() =>
           drainQueue().catch((error) => failureController.abort(error)),
         ),
       );
       failureController.signal.throwIfAborted();
+      return progress;
     },
 
     listRegionIds: regions.listKeys,

@@ -1,5 +1,6 @@
 import { clamp, range, sumBy } from 'es-toolkit/math';
 import type { Bounds } from './geo';
+import { subtractBounds } from './subtract-bounds';
 
 /** Web Mercator ends just beyond this latitude. */
 export const MAX_MAP_LATITUDE = 85.05;
@@ -18,6 +19,17 @@ export interface Tile {
   y: number;
 }
 
+/** A rectangle of tiles at one zoom. The ends are exclusive. */
+export type TileRange = [minX: number, minY: number, endX: number, endY: number];
+
+/** The tiles that touch `bounds` at each zoom from `minZoom` to `maxZoom`. */
+export interface TilePyramid {
+  /** Must not cross the antimeridian. */
+  bounds: Bounds;
+  minZoom: number;
+  maxZoom: number;
+}
+
 export function clampLatitude(lat: number): number {
   return clamp(lat, -MAX_MAP_LATITUDE, MAX_MAP_LATITUDE);
 }
@@ -29,30 +41,41 @@ export function findTile(lon: number, lat: number, zoom: number): Tile {
   return { zoom, x: getIndex(lon / 360 + 0.5), y: getIndex(0.5 - mercatorY / (2 * Math.PI)) };
 }
 
-function findCornerTiles([west, south, east, north]: Bounds, zoom: number) {
-  return { first: findTile(west, north, zoom), last: findTile(east, south, zoom) };
+function findTileRange([west, south, east, north]: Bounds, zoom: number): TileRange {
+  const first = findTile(west, north, zoom);
+  const last = findTile(east, south, zoom);
+  return [first.x, first.y, last.x + 1, last.y + 1];
+}
+
+export function countRangeTiles([minX, minY, endX, endY]: TileRange): number {
+  return (endX - minX) * (endY - minY);
+}
+
+/** Returns a box that touches exactly these tiles. It is inset, so that rounding adds no neighbour. */
+export function convertRangeToBounds([minX, minY, endX, endY]: TileRange, zoom: number): Bounds {
+  const inset = 0.25;
+  const getLon = (x: number) => (x / 2 ** zoom - 0.5) * 360;
+  const getLat = (y: number) => (Math.atan(Math.sinh((0.5 - y / 2 ** zoom) * 2 * Math.PI)) * 180) / Math.PI;
+  return [getLon(minX + inset), getLat(endY - inset), getLon(endX - inset), getLat(minY + inset)];
 }
 
 /** `bounds` must not cross the antimeridian. */
 export function listTiles(bounds: Bounds, zoom: number): Tile[] {
-  const { first, last } = findCornerTiles(bounds, zoom);
-  return range(first.y, last.y + 1).flatMap((y) => range(first.x, last.x + 1).map((x) => ({ zoom, x, y })));
+  const [minX, minY, endX, endY] = findTileRange(bounds, zoom);
+  return range(minY, endY).flatMap((y) => range(minX, endX).map((x) => ({ zoom, x, y })));
 }
 
 /** Counts the tiles that touch `bounds`, which must not cross the antimeridian. Both zooms are included. */
 export function estimateTileCount(bounds: Bounds, minZoom: number, maxZoom: number): number {
-  return sumBy(range(minZoom, maxZoom + 1), (zoom) => {
-    const { first, last } = findCornerTiles(bounds, zoom);
-    return (last.x - first.x + 1) * (last.y - first.y + 1);
-  });
+  return sumBy(range(minZoom, maxZoom + 1), (zoom) => countRangeTiles(findTileRange(bounds, zoom)));
 }
 
-/** Counts the tiles of `bounds` at `zoom` that touch none of `otherBoxes`. */
-export function countTilesOutside(bounds: Bounds, zoom: number, otherBoxes: Bounds[]): number {
-  const otherRanges = otherBoxes.map((box) => findCornerTiles(box, zoom));
-  return listTiles(bounds, zoom).filter(({ x, y }) =>
-    otherRanges.every(({ first, last }) => x < first.x || x > last.x || y < first.y || y > last.y),
-  ).length;
+/** Returns the tiles of `bounds` at `zoom` that touch none of `otherBoxes`, as disjoint ranges. */
+export function listRangesOutside(bounds: Bounds, zoom: number, otherBoxes: Bounds[]): TileRange[] {
+  return subtractBounds(
+    findTileRange(bounds, zoom),
+    otherBoxes.map((box) => findTileRange(box, zoom)),
+  );
 }
 
 export function buildTileUrl(template: string, { zoom, x, y }: Tile): string {

@@ -28,6 +28,7 @@ export const routes = {
   tripMap: (tripId: string, selection: { placeId?: string; bookingId?: string } = {}) =>
     appendQuery(`/trips/${tripId}`, { tab: 'map', ...selection }),
   mapAreas: (tripId: string) => `/trips/${tripId}/map-areas`,
+  readiness: (tripId: string) => `/trips/${tripId}/readiness`,
   newBooking: (tripId: string, type: BookingType, date?: PlainDate) =>
     appendQuery(`/trips/${tripId}/bookings/new`, { type, date }),
   /** The editor on a stored draft, whether it adds a booking or changes one. */

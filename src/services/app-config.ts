@@ -4,7 +4,6 @@ import { version } from '../../package.json';
 export interface MapDownloadLimits {
   maxTileCount: number;
   maxBytes: number;
-  maxParallelRequestCount: number;
 }
 
 export interface AppConfig {
@@ -23,10 +22,14 @@ const OPENFREEMAP_ORIGIN = 'https://tiles.openfreemap.org';
 export const OPENFREEMAP_STYLE_URL = `${OPENFREEMAP_ORIGIN}/styles/liberty`;
 export const PUBLIC_NOMINATIM_URL = 'https://nominatim.openstreetmap.org';
 
+/**
+ * OpenFreeMap's are those of https://openfreemap.org/tos/, dated 19 December 2026. They need no limit on parallel
+ * requests: they allow MapLibre Native's offline download at its default settings, which the phone uses.
+ */
 export function getMapDownloadLimits(styleUrl: string): MapDownloadLimits {
   return styleUrl.startsWith(`${OPENFREEMAP_ORIGIN}/`)
-    ? { maxTileCount: 3_000, maxBytes: 50_000_000, maxParallelRequestCount: 4 }
-    : { maxTileCount: 60_000, maxBytes: Infinity, maxParallelRequestCount: 20 };
+    ? { maxTileCount: 3_000, maxBytes: 50_000_000 }
+    : { maxTileCount: 60_000, maxBytes: Infinity };
 }
 
 const mapStyleUrl = process.env.EXPO_PUBLIC_MAP_STYLE_URL || OPENFREEMAP_STYLE_URL;

@@ -1,19 +1,12 @@
-import { z } from 'zod';
-import type { Bounds } from '@/lib/geo';
-import type { MapResourceUrls } from '@/lib/map-tiles';
+import type { MapResourceUrls, TilePyramid } from '@/lib/map-tiles';
 
-export interface MapRegion {
+export interface MapRegion extends TilePyramid {
   id: string;
-  /** Must not cross the antimeridian. */
-  bounds: Bounds;
-  minZoom: number;
-  maxZoom: number;
 }
 
 /** Every download counts from zero, and includes the resources that it finds already stored. */
 export interface RegionProgress {
-  completedResourceCount: number;
-  requiredResourceCount: number;
+  tileCount: number;
   tileBytes: number;
   /** The size of everything but tiles. */
   styleBytes: number;
@@ -26,51 +19,40 @@ export interface RegionDownloadOptions {
   onProgress(progress: RegionProgress): void;
 }
 
+/** An expected failure of the provider or of the network that leads to it. */
+export class MapProviderError extends Error {
+  constructor(
+    readonly reason: 'unreachable' | 'noTiles' | 'webPage' | 'interrupted',
+    message: string,
+    options?: ErrorOptions,
+  ) {
+    super(message, options);
+    this.name = 'MapProviderError';
+  }
+}
+
 /** Stores map regions for offline use. A resource that several regions need is stored once. */
 export interface OfflineMapManager {
   /** How many resources can arrive between two progress reports. */
   progressBatchSize: number;
   /** Whether a download into empty storage reads the provider's URLs itself, instead of using `resourceUrls`. */
   readsOwnResourceUrls?: boolean;
+  /**
+   * Requests `url` from the provider, bypassing storage. Resolves to null for status 404, and rejects with a
+   * `MapProviderError` after any other failure or an HTML body.
+   */
+  fetchResource(url: string, signal?: AbortSignal): Promise<ArrayBuffer | null>;
   /** Reads the provider's current URLs from its hosted style. */
   fetchResourceUrls(signal?: AbortSignal): Promise<MapResourceUrls>;
   /**
-   * Creates or resumes the region, fetching only what is not stored, and resolves when it is complete.
-   * After `signal` aborts, it stops requesting and rejects. A failing request may leave it pending.
+   * Creates the region in place of any with its id, fetching only what is not stored, and resolves to the final
+   * progress. A 404 counts as an empty tile, and an HTML body may count as a tile, so the caller must verify the
+   * region. After `signal` aborts, it stops requesting and rejects. A failing request may leave it pending.
    */
-  downloadRegion(region: MapRegion, options: RegionDownloadOptions): Promise<void>;
+  downloadRegion(region: MapRegion, options: RegionDownloadOptions): Promise<RegionProgress>;
   listRegionIds(): Promise<string[]>;
   /** Frees the resources that no other region needs. Ignores unknown ids. Must not overlap a download. */
   deleteRegions(regionIds: string[]): Promise<void>;
   /** Removes every region and cached resource. Must not overlap a download. */
   clearStorage(): Promise<void>;
-}
-
-const styleSchema = z.object({
-  sources: z.record(z.string(), z.looseObject({ type: z.string(), url: z.string().optional() })),
-  glyphs: z.string(),
-  sprite: z.string().nullable().catch(null),
-});
-
-const tileJsonSchema = z.object({
-  tiles: z.tuple([z.string()], z.string()),
-  maxzoom: z.number().default(22),
-});
-
-/** Follows the style at `styleUrl` to the TileJSON of its vector source. */
-export async function fetchStyleResourceUrls(
-  styleUrl: string,
-  fetchResource: (url: string) => Promise<Response>,
-): Promise<MapResourceUrls> {
-  async function fetchJson(url: string): Promise<unknown> {
-    const response = await fetchResource(url);
-    if (!response.ok) throw new Error(`GET ${url} returned status ${response.status}`);
-    return response.json();
-  }
-
-  const { sources, glyphs, sprite } = styleSchema.parse(await fetchJson(styleUrl));
-  const source = Object.values(sources).find(({ type }) => type === 'vector');
-  if (!source) throw new Error(`the style at styleUrl ${styleUrl} has no vector source`);
-  const { tiles, maxzoom } = tileJsonSchema.parse(source.url ? await fetchJson(source.url) : source);
-  return { tiles: tiles[0], glyphs, sprite, maxZoom: maxzoom };
 }

@@ -8,6 +8,7 @@ import { DialogHost } from '@/components/overlay/dialog';
 import { useHasOverlay } from '@/components/overlay/overlay-store';
 import { ToastHost } from '@/components/overlay/toast';
 import { useCrashReporting } from '@/modules/crash-reports/use-crash-reporting';
+import { MapDownloadWakeLock } from '@/modules/map/components/map-download-wake-lock';
 import { useMapMaintenance } from '@/modules/map/download/use-map-maintenance';
 import { useReminderLifecycle } from '@/modules/reminders/use-reminder-lifecycle';
 import { startBackgroundScan } from '@/modules/bookings/scan/background-scan';
@@ -61,6 +62,7 @@ export function RootLayout() {
             <DialogHost />
             <ToastHost />
             <TicketReaderHost />
+            <MapDownloadWakeLock />
             <BackgroundTasks />
           </StartupGate>
         </AppearanceProvider>

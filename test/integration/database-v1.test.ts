@@ -4,6 +4,7 @@ import { BOOKING_TYPES } from '@/lib/booking-kinds';
 import { selectBooking } from '@/modules/bookings/booking-queries';
 import { loadEditorSession } from '@/modules/bookings/editor/editor-session';
 import { flushCrashReports } from '@/modules/crash-reports/crash-report-queue';
+import { findMapNeeds } from '@/modules/map/download/map-anchors';
 import { selectMapPack } from '@/modules/map/download/map-pack-repository';
 import { purgeDeletedMapPacks } from '@/modules/map/download/map-storage-maintenance';
 import { filterCachedResults } from '@/modules/places/search/search-cache';
@@ -58,7 +59,10 @@ test('the map pack, reminders, settings and cached search read back', async () =
     sizeBytes: 17_000_000,
     resourceUrls: { tiles: 'https://tiles.example/planet/20270526/{z}/{x}/{y}.pbf', maxZoom: 14 },
     areas: [{ bounds: [-118.5, 33.9, -118.1, 34.15], isComplete: true }],
-    skippedBounds: [[103.97, 1.34, 104.01, 1.39]],
+    // The user unticked the area around the airport of departure.
+    reviewedAnchorKeys: [
+      findMapNeeds({ ...trip, destinationCities: [] }, bookings).anchors.find(({ lon }) => lon > 100).key,
+    ],
   });
   expect(await database.read((orm) => selectSoonestReminders(orm, now, 5))).toMatchObject([
     { kind: 'day_before', fireAt: Date.parse('2027-06-09T01:20Z'), notificationId: 'notification-1' },
@@ -75,15 +79,19 @@ test('the map pack, reminders, settings and cached search read back', async () =
 
 test('the pending deletions and the queued crash report are processed', async () => {
   const deleteRegions = jest.fn();
+  const [[deletedAreaId]] = await database.read((orm) =>
+    orm.values('select area_id from map_area_tombstones'),
+  );
+  const listRegionIds = async () => [deletedAreaId, 'kept'];
   const send = jest.fn();
   for (const path of [...EXPECTED.keptPaths, ...EXPECTED.removedPaths]) {
     await writeFileBytes(services.fileStore, path, new Uint8Array(1));
   }
   await launchApp(services);
-  await purgeDeletedMapPacks({ ...services, offlineMaps: { deleteRegions } });
+  await purgeDeletedMapPacks({ ...services, offlineMaps: { deleteRegions, listRegionIds } });
   await flushCrashReports({ ...services, crashReporter: { send } });
 
   expect(services.fileStore.listFiles()).toEqual(EXPECTED.keptPaths);
-  expect(deleteRegions.mock.calls).toEqual([[[expect.any(String)]]]);
+  expect(deleteRegions.mock.calls).toEqual([[[deletedAreaId]]]);
   expect(send.mock.calls).toMatchObject([[{ errorClass: 'TypeError', appVersion: '1.0.0' }]]);
 });

@@ -1,13 +1,12 @@
 import { sumBy } from 'es-toolkit/math';
-import { setBookingDeletedAt, upsertBooking } from '@/modules/bookings/booking-writes';
+import { setBookingDeletedAt } from '@/modules/bookings/booking-writes';
 import { deleteMapPack } from '@/modules/map/download/map-pack-repository';
 import { purgeDeletedMapPacks } from '@/modules/map/download/map-storage-maintenance';
 import { selectStorageUsage, summarizePastMaps } from '@/modules/storage/storage-usage';
 import { deleteTrip, updateTrip } from '@/modules/trips/trip-repository';
-import { buildTripFixture } from '../../dev/seed/trip-fixture';
 import { createDownloadDriver } from './download-driver';
 import { runAtTileCount, stallTiles } from './fake-tile-provider';
-import { BERLIN_STAY, buildRouteFixture, EAST_BERLIN_STAY, POTSDAM_STOP, ROUTES } from './route-fixtures';
+import { BERLIN_STAY, createStay, EAST_BERLIN_STAY, POTSDAM_STOP, ROUTES } from './route-fixtures';
 
 /** Declares the tests of the shared download logic over one manager. See `describeManagerContract`. */
 export function describeDownloadScenarios(createMapDevice) {
@@ -42,7 +41,7 @@ export function describeDownloadScenarios(createMapDevice) {
       });
       expect(await app.downloadMap(trip)).toMatchObject({ state: 'failed', failureReason: 'wifiLost' });
       expect(await app.getController().findRefusal()).toBe('noWifi');
-      await app.getController().runDownload(trip.id, { addedBounds: [] });
+      await app.getController().runDownload(trip.id, { addedAreas: [] });
       expect(provider.requests).toEqual([]);
       expect(await app.getCoverage(trip)).toBe('none');
 
@@ -50,7 +49,7 @@ export function describeDownloadScenarios(createMapDevice) {
       expect((await app.getPack(trip)).areas[0].tileBytes).toBeGreaterThan(0);
       setConnectionType('wifi');
       const { sizeBytes } = await app.downloadMap(trip);
-      const [, , ...resourceRequests] = provider.requests;
+      const [, , ...resourceRequests] = provider.requests.filter(({ isSample }) => !isSample);
       expect(sumBy(resourceRequests, (request) => request.sizeBytes)).toBe(sizeBytes - keptBytes);
       await app.expectMapOffline(trip);
 
@@ -62,7 +61,7 @@ export function describeDownloadScenarios(createMapDevice) {
 
     test('a download that the app did not finish is failed at launch, and resumes', async () => {
       await new Promise((resolve) => {
-        runAtTileCount(provider, 150, () => resolve(stallTiles(provider)));
+        runAtTileCount(provider, 170, () => resolve(stallTiles(provider)));
         app.downloadMap(trip);
       });
       await jest.advanceTimersByTimeAsync(1_000);
@@ -99,27 +98,43 @@ export function describeDownloadScenarios(createMapDevice) {
       expect(await result).toMatchObject({ state: 'failed', failureReason });
     });
 
-    test.each([100_000, 300_000, 500_000])(
-      'no download fetches over 50 MB when tiles are %i bytes',
-      async (tileBytes) => {
-        provider.tileBytes = tileBytes;
-        trip = await app.insertTrip(ROUTES['Tokyo–Kyoto–Hiroshima']);
-        const states = [];
-        while (states.at(-1) !== 'ready' && states.length < 20) {
-          states.push((await app.downloadMap(trip)).state);
-          const answeredRequests = provider.requests.filter(({ isAnswered }) => isAnswered);
-          expect(sumBy(answeredRequests, (request) => request.sizeBytes)).toBeLessThanOrEqual(50_000_000);
+    test.each([
+      ['30 KB', () => 30_000],
+      ['100 KB', () => 100_000],
+      ['500 KB', () => 500_000],
+      ['2 KB, and 500 KB at zoom 14', (url) => (url.includes('/14/') ? 500_000 : 2_000)],
+    ])(
+      'a tap stores at least 40 MB and fetches at most 50 when tiles are %s',
+      async (_name, getTileBytes) => {
+        provider.getTileBytes = getTileBytes;
+        trip = await app.insertTrip([BERLIN_STAY, createStay('Lake Hotel', 'Storkow', 52.25, 14)]);
+        for (const tapIndex of [0, 1, 2]) {
+          const previousBytes = device.getStoredBytes();
+          const { state, sizeBytes } = await app.downloadMap(trip);
+          expect(sumBy(provider.requests, (request) => request.sizeBytes)).toBeLessThanOrEqual(50_000_000);
+          expect(sizeBytes).toBe(device.getStoredBytes());
+          if (tapIndex > 0 && state === 'ready') return app.expectMapOffline(trip);
+          expect(state).toBe('partial');
+          expect(sizeBytes - previousBytes).toBeGreaterThanOrEqual(40_000_000);
         }
-        expect(new Set(states)).toEqual(new Set(['partial', 'ready']));
-        await app.expectMapOffline(trip);
       },
     );
+
+    test("tiles that another trip's map holds do not count against the limits", async () => {
+      provider.tileBytes = 250_000;
+      expect((await app.downloadMap(trip)).state).toBe('partial');
+      expect((await app.downloadMap(trip)).state).toBe('ready');
+      const otherTrip = await app.insertTrip([BERLIN_STAY]);
+      await app.downloadMap(otherTrip);
+      expect(provider.listTileUrls()).toEqual([]);
+      await app.expectMapOffline(otherTrip);
+    });
 
     test('areas past the tile limit wait for another download, earliest stay first', async () => {
       provider.config.mapDownloadLimits = { ...provider.config.mapDownloadLimits, maxTileCount: 450 };
       trip = await app.insertTrip(ROUTES['Tokyo–Kyoto–Hiroshima']);
       const pack = await app.downloadMap(trip);
-      expect(provider.listTileUrls().length).toBeLessThanOrEqual(450);
+      expect(provider.requests.filter(({ isTile }) => isTile).length).toBeLessThanOrEqual(450);
       expect(pack.state).toBe('partial');
       const completeAreas = pack.areas.filter(({ isComplete }) => isComplete);
       expect(completeAreas.map(({ bounds }) => Math.floor(bounds[0]))).toEqual([139, 135]);
@@ -131,8 +146,7 @@ export function describeDownloadScenarios(createMapDevice) {
     test('an update fetches only the tiles of a place added outside the map', async () => {
       await app.downloadMap(trip);
       const firstUrls = provider.listTileUrls();
-      const booking = { ...buildTripFixture(buildRouteFixture([POTSDAM_STOP])).bookings[0], tripId: trip.id };
-      await writeDatabase((transaction) => upsertBooking(transaction, booking));
+      const booking = await app.addStop(trip, POTSDAM_STOP);
       expect(await app.getCoverage(trip)).toBe('partial');
       await writeDatabase((transaction) => setBookingDeletedAt(transaction, booking, 1));
       expect(await app.getCoverage(trip)).toBe('full');
@@ -193,7 +207,9 @@ export function describeDownloadScenarios(createMapDevice) {
       const controller = app.getController();
       const results = Promise.all([app.downloadMap(trip), app.downloadMap(trip)]);
       await stallTiles(provider);
-      controller.runDownload(queuedTrip.id, { addedBounds: [[13, 52.3, 13.1, 52.5]] });
+      controller.runDownload(queuedTrip.id, {
+        addedAreas: [{ bounds: [13, 52.3, 13.1, 52.5], anchors: [] }],
+      });
       expect((await app.getPack(queuedTrip)).state).toBe('downloading');
       await controller.cancelDownload(queuedTrip.id);
       expect((await app.getPack(queuedTrip)).failureReason).toBe('cancelled');

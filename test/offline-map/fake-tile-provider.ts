@@ -1,14 +1,25 @@
 import { setImmediate } from 'node:timers/promises';
+import { memoize } from 'es-toolkit/function';
 import { BUILD_CONFIG } from '@/services/app-config';
 
 const ORIGIN = 'https://tiles.test';
 const GLYPH_BYTES = 20_000;
 
+const encodeText = (text) => Uint8Array.from(Buffer.from(text)).buffer;
+const getZeroedBody = memoize((sizeBytes) => new ArrayBuffer(sizeBytes));
+
+export const HTML_REPLY = {
+  status: 200,
+  body: encodeText('\ufeff\r\n<!DOCTYPE html><title>Hotel Wi-Fi</title>'),
+};
+/** OpenFreeMap's reply for a tile with no features. */
+export const EMPTY_REPLY = { status: 200, body: new ArrayBuffer(0) };
+
 /** An in-memory server with OpenFreeMap's layout and limits. Like the real one, it serves old tile paths too. */
 export function createFakeTileProvider() {
   let activeRequestCount = 0;
 
-  function buildBody(url) {
+  function buildDocument(url) {
     if (url === provider.config.mapStyleUrl) {
       return {
         sources: {
@@ -22,38 +33,49 @@ export function createFakeTileProvider() {
     return { tiles: [`${ORIGIN}/planet/${provider.version}/{z}/{x}/{y}.pbf`], maxzoom: 14 };
   }
 
+  function encodeBody({ url, isTile }) {
+    if (isTile) return getZeroedBody(provider.getTileBytes(url));
+    return /fonts|sprites/.test(url)
+      ? getZeroedBody(GLYPH_BYTES)
+      : encodeText(JSON.stringify(buildDocument(url)));
+  }
+
   const provider = {
     config: { ...BUILD_CONFIG, mapStyleUrl: `${ORIGIN}/styles/liberty` },
     version: 'week1',
     tileBytes: 1_000,
+    getTileBytes: () => provider.tileBytes,
     requests: [],
     maxActiveRequestCount: 0,
-    /** Runs before each tile response, and may delay it or return an HTTP status. */
+    /** Runs before each tile response. It may delay it, or return an HTTP status, `HTML_REPLY` or `EMPTY_REPLY`. */
     interceptTile: () => {},
-    listTileUrls: () => provider.requests.filter(({ isTile }) => isTile).map(({ url }) => url),
+    /** When set, the status or reply of every request. */
+    outage: null,
+    /** The tiles that a manager requested for storage, as opposed to the app's samples. */
+    listTileUrls: () =>
+      provider.requests.filter(({ isTile, isSample }) => isTile && !isSample).map(({ url }) => url),
+    /** Set by the download driver around `fetchResource`. */
+    isSampling: false,
 
     async fetch(url, { signal, headers } = {}) {
+      if (signal?.aborted) throw new Error(`request for ${url} was aborted`);
       const isTile = /\/\d+\/\d+\/\d+\./.test(url);
-      const sizeBytes = isTile ? provider.tileBytes : GLYPH_BYTES;
-      const request = { url, headers, isTile, sizeBytes, isAnswered: false };
+      const request = { url, headers, isTile, isSample: provider.isSampling, sizeBytes: 0 };
       provider.requests.push(request);
       activeRequestCount += 1;
       provider.maxActiveRequestCount = Math.max(provider.maxActiveRequestCount, activeRequestCount);
       let rejectAsAborted;
       try {
-        const status = await new Promise((resolve, reject) => {
+        const reply = await new Promise((resolve, reject) => {
           rejectAsAborted = () => reject(new Error(`request for ${url} was aborted`));
           signal?.addEventListener('abort', rejectAsAborted);
-          setImmediate().then(async () => resolve((isTile && (await provider.interceptTile(url))) || 200));
+          setImmediate().then(async () =>
+            resolve(provider.outage || (isTile && (await provider.interceptTile(url, request))) || 200),
+          );
         });
-        request.isAnswered = true;
-        const body = buildBody(url);
-        return {
-          status,
-          ok: status === 200,
-          json: async () => body,
-          arrayBuffer: async () => ({ byteLength: sizeBytes }),
-        };
+        const { status = reply, body = status === 200 ? encodeBody(request) : new ArrayBuffer(0) } = reply;
+        request.sizeBytes = body.byteLength;
+        return { status, ok: status < 300, arrayBuffer: async () => body };
       } finally {
         signal?.removeEventListener('abort', rejectAsAborted);
         activeRequestCount -= 1;

@@ -1,5 +1,6 @@
 // A mock of the MLRNOfflineModule TurboModule, written from its Kotlin and Objective-C source and from MapLibre
-// Native's offline_download.cpp. The library's own JavaScript runs on top of it.
+// Native's offline_download.cpp, offline_database.cpp and http_file_source.cpp.
+// The library's own JavaScript runs on top of it.
 import { setMaxListeners } from 'node:events';
 import { setImmediate } from 'node:timers/promises';
 import { range } from 'es-toolkit/math';
@@ -7,12 +8,14 @@ import { buildTileUrl, listTiles } from '@/lib/map-tiles';
 
 const MAX_CONCURRENT_REQUEST_COUNT = 20;
 const RESOURCE_BATCH_SIZE = 64;
+const PROGRESS_THROTTLE_MS = 300;
 const FONT_STACKS = ['Noto%20Sans%20Regular', 'Noto%20Sans%20Bold', 'Noto%20Sans%20Italic'];
 const GLYPH_RANGE_COUNT = 80;
 const EMPTY_COUNTS = {
   requiredResourceCount: 0,
   completedResourceCount: 0,
   completedResourceSize: 0,
+  completedTileCount: 0,
   completedTileSize: 0,
 };
 
@@ -38,7 +41,6 @@ function listResources({ bounds, minZoom, maxZoom }, style, tileJson) {
 export function createOfflineModule({ disk, fetch, platform }) {
   const downloads = new Map();
   const listeners = { progress: new Set(), error: new Set() };
-  let throttleMs = 300;
 
   const createEmitter = (name) => (listener) => {
     listeners[name].add(listener);
@@ -57,7 +59,7 @@ export function createOfflineModule({ disk, fetch, platform }) {
     download.previousState = status.state;
     // Android's observer drops its first status.
     if (platform === 'android' && !previousState) return;
-    if (previousState === status.state && Date.now() - reportedAt < throttleMs) return;
+    if (previousState === status.state && Date.now() - reportedAt < PROGRESS_THROTTLE_MS) return;
     download.reportedAt = Date.now();
     emitEvent('progress', { ...status });
   }
@@ -72,11 +74,13 @@ export function createOfflineModule({ disk, fetch, platform }) {
     let queue = null;
 
     function countResource({ url, isTile }) {
-      const { sizeBytes } = disk.resources.get(url);
+      const sizeBytes = disk.resources.get(url).body?.byteLength ?? 0;
       region.urls.add(url);
       status.completedResourceCount += 1;
       status.completedResourceSize += sizeBytes;
-      if (isTile) status.completedTileSize += sizeBytes;
+      if (!isTile) return;
+      status.completedTileCount += 1;
+      status.completedTileSize += sizeBytes;
     }
 
     function flushBuffer() {
@@ -88,22 +92,24 @@ export function createOfflineModule({ disk, fetch, platform }) {
       reportStatus(download);
     }
 
-    /** A stored resource is used however old it is. A pause discards the buffer. */
+    /** Any stored body is used, however old and whatever it holds. A pause discards the buffer. */
     async function ensureResource(resource) {
       if (signal.aborted) throw new Error('the region is inactive');
-      if (disk.resources.has(resource.url)) {
+      if (disk.resources.get(resource.url)?.body) {
         countResource(resource);
         reportStatus(download);
         return disk.resources.get(resource.url).body;
       }
       const reply = await fetch(resource.url, { signal });
-      if (!reply.ok) {
+      // A tile's 404 is no error: the tile is stored with no body, and counts as complete.
+      const hasNoContent = reply.status === 204 || (reply.status === 404 && resource.isTile);
+      if (!reply.ok && !hasNoContent) {
         emitEvent('error', { id: region.id, message: `HTTP status code ${reply.status}` });
         if (reply.status !== 404) return new Promise(() => {});
         status.requiredResourceCount -= 1;
         return null;
       }
-      const response = { body: await reply.json(), sizeBytes: (await reply.arrayBuffer()).byteLength };
+      const response = { body: hasNoContent ? null : await reply.arrayBuffer() };
       buffer.push({ resource, response });
       if (buffer.length === RESOURCE_BATCH_SIZE || queue?.length === 0) flushBuffer();
       return response.body;
@@ -112,8 +118,9 @@ export function createOfflineModule({ disk, fetch, platform }) {
     await setImmediate();
     // The engine raises the required count before it counts the style or the TileJSON as complete.
     status.requiredResourceCount = FONT_STACKS.length * GLYPH_RANGE_COUNT;
-    const style = await ensureResource({ url: region.mapStyle });
-    queue = listResources(region, style, await ensureResource({ url: style.sources.openmaptiles.url }));
+    const ensureJson = async (url) => JSON.parse(Buffer.from(await ensureResource({ url })).toString());
+    const style = await ensureJson(region.mapStyle);
+    queue = listResources(region, style, await ensureJson(style.sources.openmaptiles.url));
     status.requiredResourceCount = queue.length + 2;
     await Promise.all(
       range(MAX_CONCURRENT_REQUEST_COUNT).map(async () => {
@@ -146,10 +153,8 @@ export function createOfflineModule({ disk, fetch, platform }) {
   return {
     onProgress: createEmitter('progress'),
     onError: createEmitter('error'),
-    setProgressEventThrottle: (value) => (throttleMs = value),
     getPacks: async () => [...disk.regions.values()],
     getPackStatus: async (id) => ({ ...getDownload(id).status }),
-    resumePackDownload: async (id) => activateRegion(id),
     pausePackDownload: async (id) => deactivateRegion(id),
     async createPack(options) {
       if (options.bounds[0] > options.bounds[2]) throw new Error('west must not exceed east');

@@ -1,5 +1,5 @@
-const createStop = (name, city, lat, lon) => ({ type: 'sight', place: { name, city, lat, lon } });
-const createStay = (...parameters) => ({ ...createStop(...parameters), type: 'hotel' });
+export const createStop = (name, city, lat, lon) => ({ type: 'sight', place: { name, city, lat, lon } });
+export const createStay = (...parameters) => ({ ...createStop(...parameters), type: 'hotel' });
 
 /** Returns a `TripFixture` with one booking a day. */
 export function buildRouteFixture(stops) {

@@ -1,101 +1,158 @@
+import { partition } from 'es-toolkit/array';
 import type { PermissionStatus } from '@/services/device';
 import type { Attachment } from '../attachments/attachment';
 import type { Booking } from '../bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
-import { listAnchorsOutsidePack, listMapAnchors, type MapAnchor } from '../map/download/map-anchors';
-import type { MapPack } from '../map/download/map-pack';
-import type { Place } from '../places/place';
+import type { MapAssessment } from '../map/download/assess-map-pack';
+import type { MapAnchor } from '../map/download/map-anchors';
+import type { MapFailureReason } from '../map/download/map-pack';
+import { hasCoordinates, type Place } from '../places/place';
 import type { ReminderOptions } from '../reminders/compute-reminders';
 import { REMINDER_KINDS } from '../reminders/reminder-kinds';
+import { buildGapKey } from '../trips/dismissed-gaps';
 import type { Trip } from '../trips/trip';
 
-export type ReadinessTopic = 'map' | 'places' | 'tickets' | 'files' | 'reminders';
-
-/** `count` is how many items have the gap, and the other field is the first of them. */
-export type ReadinessGap =
+type GapDetail =
   | { kind: 'mapMissing' | 'mapDownloading' | 'mapIncomplete' }
+  | { kind: 'mapFailed'; reason: MapFailureReason }
   | { kind: 'remindersOff' | 'reminderKindsOff' | 'permissionNotRequested' | 'permissionDenied' }
-  | { kind: 'placesUncovered'; count: number; place: MapAnchor }
-  | { kind: 'placesUnpinned'; count: number; place: Place }
-  | { kind: 'ticketsMissing'; count: number; booking: Booking }
-  | { kind: 'filesMissing'; count: number; booking: Booking; attachment: Attachment };
+  | { kind: 'placesUncovered'; place: MapAnchor }
+  | { kind: 'placesUnpinned'; place: Place }
+  | { kind: 'placesMissing' | 'ticketsMissing'; booking: Booking }
+  | { kind: 'filesMissing' | 'filesDamaged'; booking: Booking; attachment: Attachment };
 
-export interface ReadinessCheck {
-  topic: ReadinessTopic;
-  /** Null when the check passes. */
-  gap: ReadinessGap | null;
-}
+/** One thing that is not in place. `key` is what the user dismisses. */
+export type ReadinessGap = GapDetail & { key: string };
+
+/** A gap, or null for a requirement that is met. */
+type Finding = ReadinessGap | null;
 
 export interface ReadinessInput {
   trip: Trip;
   /** In start order. */
   bookings: Booking[];
-  pack: MapPack | null;
+  mapAssessment: MapAssessment | null;
   missingPaths: ReadonlySet<string>;
+  damagedPaths: ReadonlySet<string>;
+  dismissedGapKeys: ReadonlySet<string>;
   settings: ReminderOptions['settings'];
   permission: PermissionStatus;
 }
 
-function findMapGap({ trip, pack, bookings }: ReadinessInput): ReadinessGap | null {
-  if (!pack) return { kind: 'mapMissing' };
-  if (pack.state !== 'ready')
-    return { kind: pack.state === 'downloading' ? 'mapDownloading' : 'mapIncomplete' };
-  const places = listAnchorsOutsidePack(pack, listMapAnchors(trip, bookings));
-  return places[0] ? { kind: 'placesUncovered', count: places.length, place: places[0] } : null;
-}
-
-function findPlaceGap(bookings: Booking[]): ReadinessGap | null {
-  const placesById = new Map<string, Place>();
-  for (const { place, toPlace } of bookings) {
-    if (place?.lat === null) placesById.set(place.id, place);
-    if (toPlace?.lat === null) placesById.set(toPlace.id, toPlace);
+function checkMap({ mapAssessment }: ReadinessInput): Finding[] {
+  const key = buildGapKey('map');
+  if (!mapAssessment) return [{ key, kind: 'mapMissing' }];
+  const { state, coverage, uncoveredAnchors } = mapAssessment;
+  const reason = mapAssessment.pack.failureReason;
+  if (state === 'downloading') return [{ key, kind: 'mapDownloading' }];
+  if (state !== 'ready') {
+    return [
+      reason && reason !== 'cancelled' ? { key, kind: 'mapFailed', reason } : { key, kind: 'mapIncomplete' },
+    ];
   }
-  const [place] = placesById.values();
-  return place ? { kind: 'placesUnpinned', count: placesById.size, place } : null;
+  const findings = uncoveredAnchors.map((place): Finding => ({
+    key: buildGapKey('map', place.key),
+    kind: 'placesUncovered',
+    place,
+  }));
+  return coverage === 'full' ? [null, ...findings] : findings;
 }
 
-function needsTicket({ type }: Booking): boolean {
-  return BOOKING_TYPE_DEFINITIONS[type].category !== 'activity';
-}
-
-function findTicketGap(bookings: Booking[]): ReadinessGap | null {
-  const list = bookings.filter(
-    (booking) =>
-      !booking.code && needsTicket(booking) && booking.attachments.length + booking.barcodes.length === 0,
+/** A sight may be free, so it needs a ticket only once the user has entered how many. */
+function needsTicket({ type, typeSpecificFields }: Booking): boolean {
+  return (
+    BOOKING_TYPE_DEFINITIONS[type].category !== 'activity' ||
+    type === 'event' ||
+    Boolean(typeSpecificFields.ticketCount)
   );
-  return list[0] ? { kind: 'ticketsMissing', count: list.length, booking: list[0] } : null;
 }
 
-function findFileGap({ bookings, missingPaths }: ReadinessInput): ReadinessGap | null {
-  if (missingPaths.size === 0) return null;
-  const files = bookings.flatMap((booking) =>
-    booking.attachments
-      .filter(({ localPath }) => missingPaths.has(localPath))
-      .map((attachment) => ({ booking, attachment })),
+/** A plan that nobody reserved, such as a walk, can do without a place. */
+function lacksPlace(booking: Booking): boolean {
+  if (!booking.place) return needsTicket(booking) || Boolean(booking.code);
+  return !booking.toPlace && BOOKING_TYPE_DEFINITIONS[booking.type].toPlace === 'destination';
+}
+
+function checkPlaces({ bookings }: ReadinessInput): Finding[] {
+  const findings: Finding[] = [];
+  const placeIds = new Set<string>();
+  function checkPlace(place: Place | null) {
+    if (!place || placeIds.has(place.id)) return;
+    placeIds.add(place.id);
+    const { id } = place;
+    findings.push(
+      hasCoordinates(place) ? null : { key: buildGapKey('pin', id), kind: 'placesUnpinned', place },
+    );
+  }
+
+  for (const booking of bookings) {
+    if (lacksPlace(booking))
+      findings.push({ key: buildGapKey('place', booking.id), kind: 'placesMissing', booking });
+    checkPlace(booking.place);
+    checkPlace(booking.toPlace);
+  }
+  return findings;
+}
+
+function checkTickets({ bookings, missingPaths, damagedPaths }: ReadinessInput): Finding[] {
+  const isUsable = ({ localPath }: Attachment) =>
+    !missingPaths.has(localPath) && !damagedPaths.has(localPath);
+  return bookings.filter(needsTicket).map((booking) => {
+    const hasTicket =
+      booking.code ||
+      booking.barcodes.some(({ isSuperseded }) => !isSuperseded) ||
+      booking.attachments.some(isUsable);
+    return hasTicket ? null : { key: buildGapKey('ticket', booking.id), kind: 'ticketsMissing', booking };
+  });
+}
+
+function checkFiles({ bookings, missingPaths, damagedPaths }: ReadinessInput): Finding[] {
+  return bookings.flatMap((booking) =>
+    booking.attachments.map((attachment): Finding => {
+      const isMissing = missingPaths.has(attachment.localPath);
+      if (!isMissing && !damagedPaths.has(attachment.localPath)) return null;
+      const kind = isMissing ? 'filesMissing' : 'filesDamaged';
+      return { key: buildGapKey('file', attachment.id), kind, booking, attachment };
+    }),
   );
-  return files[0] ? { kind: 'filesMissing', count: files.length, ...files[0] } : null;
 }
 
-function findReminderGap({ trip, settings, permission }: ReadinessInput): ReadinessGap | null {
-  if (!trip.remindersEnabled) return { kind: 'remindersOff' };
+function checkReminders({ trip, settings, permission }: ReadinessInput): Finding[] {
+  const key = buildGapKey('reminders');
+  if (!trip.remindersEnabled) return [{ key, kind: 'remindersOff' }];
   if (!Object.values(REMINDER_KINDS).some(({ settingKey }) => settings[settingKey]))
-    return { kind: 'reminderKindsOff' };
-  if (permission === 'granted') return null;
-  return { kind: permission === 'denied' ? 'permissionDenied' : 'permissionNotRequested' };
+    return [{ key, kind: 'reminderKindsOff' }];
+  if (permission === 'granted') return [null];
+  return [{ key, kind: permission === 'denied' ? 'permissionDenied' : 'permissionNotRequested' }];
 }
 
-/** Returns the checks that apply: a trip with no files, for example, has no check of its files. */
+/** In display order. */
+const TOPIC_CHECKS = [
+  ['map', checkMap],
+  ['places', checkPlaces],
+  ['tickets', checkTickets],
+  ['files', checkFiles],
+  ['reminders', checkReminders],
+] as const;
+
+export type ReadinessTopic = (typeof TOPIC_CHECKS)[number][0];
+
+export interface ReadinessCheck {
+  topic: ReadinessTopic;
+  /** `skipped` means that the trip has nothing to check, such as no files, or that the user dismissed all of it. */
+  result: 'passed' | 'failed' | 'skipped';
+  gaps: ReadinessGap[];
+  dismissedGaps: ReadinessGap[];
+}
+
 export function checkReadiness(input: ReadinessInput): ReadinessCheck[] {
-  const { bookings } = input;
-  const checks: (ReadinessCheck | false)[] = [
-    { topic: 'map', gap: findMapGap(input) },
-    bookings.some(({ place, toPlace }) => place ?? toPlace) && {
-      topic: 'places',
-      gap: findPlaceGap(bookings),
-    },
-    bookings.some(needsTicket) && { topic: 'tickets', gap: findTicketGap(bookings) },
-    bookings.some(({ attachments }) => attachments.length > 0) && { topic: 'files', gap: findFileGap(input) },
-    { topic: 'reminders', gap: findReminderGap(input) },
-  ];
-  return checks.filter((check) => check !== false);
+  return TOPIC_CHECKS.map(([topic, checkTopic]) => {
+    const findings = checkTopic(input);
+    const [dismissedGaps, gaps] = partition(
+      findings.filter((finding) => finding !== null),
+      ({ key }) => input.dismissedGapKeys.has(key),
+    );
+    const resultWithoutGaps = findings.includes(null) ? 'passed' : 'skipped';
+    return { topic, result: gaps.length > 0 ? 'failed' : resultWithoutGaps, gaps, dismissedGaps };
+  });
 }

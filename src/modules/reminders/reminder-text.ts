@@ -9,7 +9,7 @@ import { getUtcOffsetMinutes } from '@/lib/time-zone';
 import type { ReminderNotification } from '@/services/reminder-scheduler';
 import type { Booking } from '../bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
-import type { MapCoverage } from '../map/download/map-coverage-query';
+import type { MapCoverage } from '../map/download/assess-map-pack';
 import type { Trip } from '../trips/trip';
 import type { Reminder } from './compute-reminders';
 

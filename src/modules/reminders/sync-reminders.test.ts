@@ -171,7 +171,7 @@ test('the trip-eve reminder follows the map, the language and the zone', async (
     { body: expect.stringContaining('map is not downloaded') },
   ]);
   await services.database.write(async ({ orm, recordChange }) => {
-    await orm.insert(mapPacks).values({ tripId: trip.id, state: 'ready', skippedBounds: [] });
+    await orm.insert(mapPacks).values({ tripId: trip.id, state: 'ready' });
     const bounds = { west: 14, south: 50, east: 15, north: 51 };
     await orm
       .insert(mapAreas)

@@ -17,7 +17,7 @@ test('usage is summed by kind and by trip, and only maps of trips that have ende
     if (mapBytes === 0) continue;
     const area = { id: name, tripId: trip.id, position: 0, isComplete: true, tileBytes: mapBytes };
     await services.database.write(async ({ orm }) => {
-      await orm.insert(mapPacks).values({ tripId: trip.id, state: 'ready', skippedBounds: [] });
+      await orm.insert(mapPacks).values({ tripId: trip.id, state: 'ready' });
       await orm.insert(mapAreas).values({ ...area, west: lon, south: 50, east: lon + 0.1, north: 50.1 });
     });
   }

@@ -5,12 +5,12 @@ import { IconButton } from '@/components/icon-button';
 import { Screen } from '@/components/layout/screen';
 import { EmptyState } from '@/components/states';
 import type { Booking } from '@/modules/bookings/booking';
+import { buildTravellerTimeline } from '@/modules/bookings/timeline/traveller-timeline';
+import { findHomeDeparture } from '@/modules/bookings/timeline/whereabouts';
 import { uniteBounds } from '@/modules/map/download/area-bounds';
-import { adjustAreaChoice, type AreaChoice } from '@/modules/map/download/area-choice';
+import { adjustAreaChoice, listAreaChoices, type AreaChoice } from '@/modules/map/download/area-choice';
 import type { AreaLimits } from '@/modules/map/download/download-budget';
-import { listAnchorsOutsidePack, listMapAnchors } from '@/modules/map/download/map-anchors';
-import type { MapPack } from '@/modules/map/download/map-pack';
-import { proposeMapAreas } from '@/modules/map/download/propose-map-areas';
+import type { TripMap } from '@/modules/map/download/use-trip-map';
 import { BaseMap, type BaseMapHandle } from '@/modules/map/components/base-map';
 import type { MapViewport } from '@/modules/map/view/camera';
 import type { Trip } from '@/modules/trips/trip';
@@ -24,17 +24,18 @@ const ZOOM_STEP = 0.75;
 interface AreaChooserProps {
   trip: Trip;
   bookings: Booking[];
-  pack: MapPack | null;
+  tripMap: TripMap;
   limits: AreaLimits;
 }
 
-export function AreaChooser({ trip, bookings, pack, limits }: AreaChooserProps) {
+export function AreaChooser({ trip, bookings, tripMap, limits }: AreaChooserProps) {
   const { t } = useTranslation();
   const mapRef = useRef<BaseMapHandle>(null);
-  const [anchors] = useState(() => listAnchorsOutsidePack(pack, listMapAnchors(trip, bookings)));
-  const [choices, setChoices] = useState<AreaChoice[]>(() =>
-    proposeMapAreas(anchors, limits).map((area) => ({ ...area, isSelected: true })),
-  );
+  const [anchors] = useState(tripMap.assessment?.unplannedAnchors ?? tripMap.anchors);
+  const [choices, setChoices] = useState(() => {
+    const home = findHomeDeparture(buildTravellerTimeline(bookings))?.origin.position ?? null;
+    return listAreaChoices(anchors, home, limits);
+  });
   const [adjustedChoice, setAdjustedChoice] = useState<AreaChoice | null>(null);
   const [viewport, setViewport] = useState<MapViewport | null>(null);
   const [frameSize, setFrameSize] = useState<FrameSize | null>(null);
@@ -128,6 +129,7 @@ export function AreaChooser({ trip, bookings, pack, limits }: AreaChooserProps) 
         <AreaList
           tripId={trip.id}
           choices={choices}
+          removedAreaIds={tripMap.assessment?.obsoleteAreaIds}
           limits={limits}
           onToggle={(choice) => replaceChoice(choice, { ...choice, isSelected: !choice.isSelected })}
           onAdjust={startAdjusting}

@@ -11,6 +11,7 @@ import { ScreenFooter } from '@/components/layout/screen';
 import { navigateBack } from '@/components/navigation';
 import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
+import { joinTextParts } from '@/lib/text';
 import { buildAreaSelection, type AreaChoice } from '@/modules/map/download/area-choice';
 import type { AreaLimits } from '@/modules/map/download/download-budget';
 import { useAreaDownload } from '@/modules/map/download/use-start-map-download';
@@ -25,6 +26,8 @@ interface AreaRowOptions {
 interface AreaListProps extends AreaRowOptions {
   tripId: string;
   choices: AreaChoice[];
+  /** The pack's obsolete areas, which the download gives up. */
+  removedAreaIds?: string[];
 }
 
 function AreaRow({
@@ -35,9 +38,12 @@ function AreaRow({
   onAdjust,
 }: AreaRowOptions & { choice: AreaChoice; index: number }) {
   const { t } = useTranslation();
-  const { name, bounds, placeCount, isSelected } = choice;
+  const { name, bounds, placeCount, isSelected, isHome } = choice;
   const sizeText = t('mapDownload.areas.size', { size: useSizeEstimate([bounds], limits).size });
-  const detail = placeCount > 0 ? `${t('map.placeCount', { count: placeCount })} · ${sizeText}` : sizeText;
+  const detail = joinTextParts(
+    isHome ? t('mapDownload.areas.origin') : placeCount > 0 && t('map.placeCount', { count: placeCount }),
+    sizeText,
+  );
   return (
     <ContentColumn className="px-4 pb-2">
       <Card className="flex-row items-center pr-1">
@@ -71,19 +77,22 @@ function AreaRow({
   );
 }
 
-function DownloadFooter({ tripId, choices, limits }: Pick<AreaListProps, 'tripId' | 'choices' | 'limits'>) {
+function DownloadFooter({ tripId, choices, removedAreaIds, limits }: AreaListProps) {
   const { t } = useTranslation();
   const { checkPreconditions, startDownload } = useAreaDownload(tripId);
   const [isStarting, setIsStarting] = useState(false);
   const selection = buildAreaSelection(choices);
-  const count = selection.addedBounds.length;
-  const { size, mayReachLimit } = useSizeEstimate(selection.addedBounds, limits);
+  const count = selection.addedAreas.length;
+  const { size, mayReachLimit } = useSizeEstimate(
+    selection.addedAreas.map(({ bounds }) => bounds),
+    limits,
+  );
 
   // The button stays busy while the screen closes, since a second tap would also leave the trip.
   async function downloadSelection() {
     setIsStarting(true);
     if (!(await checkPreconditions())) return setIsStarting(false);
-    startDownload(selection);
+    startDownload({ ...selection, removedAreaIds });
     navigateBack();
   }
 
@@ -112,14 +121,14 @@ function DownloadFooter({ tripId, choices, limits }: Pick<AreaListProps, 'tripId
   );
 }
 
-export function AreaList({ tripId, choices, ...rowOptions }: AreaListProps) {
+export function AreaList(props: AreaListProps) {
   const { t } = useTranslation();
   return (
     <>
       <View className="flex-[1.3] border-t border-border">
         <FlashList
-          data={choices}
-          renderItem={({ item, index }) => <AreaRow choice={item} index={index} {...rowOptions} />}
+          data={props.choices}
+          renderItem={({ item, index }) => <AreaRow choice={item} index={index} {...props} />}
           ListHeaderComponent={
             <ContentColumn className="px-4 py-3">
               <Text variant="secondary">{t('mapDownload.areas.introduction')}</Text>
@@ -127,7 +136,7 @@ export function AreaList({ tripId, choices, ...rowOptions }: AreaListProps) {
           }
         />
       </View>
-      <DownloadFooter tripId={tripId} choices={choices} limits={rowOptions.limits} />
+      <DownloadFooter {...props} />
     </>
   );
 }

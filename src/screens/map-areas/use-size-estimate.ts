@@ -5,11 +5,7 @@ import { useServices } from '@/services/services-context';
 
 /** Returns the formatted size of `boxes`, and whether they may take more than one download. */
 export function useSizeEstimate(boxes: Bounds[], limits: AreaLimits) {
-  const { config, offlineMaps } = useServices();
-  const { sizeBytes, mayReachLimit } = estimateDownload(
-    boxes,
-    { ...config.mapDownloadLimits, ...limits },
-    offlineMaps.progressBatchSize,
-  );
+  const { config } = useServices();
+  const { sizeBytes, mayReachLimit } = estimateDownload(boxes, { ...config.mapDownloadLimits, ...limits });
   return { size: useFormatter().formatSize(sizeBytes), mayReachLimit };
 }

@@ -1,4 +1,7 @@
 import { clsx } from 'clsx';
+import { uniqBy } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
+import { router } from 'expo-router';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useStore } from 'zustand';
@@ -9,22 +12,17 @@ import { Pill } from '@/components/pill';
 import { ProgressBar } from '@/components/progress-bar';
 import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
-import { joinTextParts } from '@/lib/text';
+import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
 import { useTripToday } from '@/modules/plan/use-trip-today';
 import type { ReadinessGap, ReadinessTopic } from '@/modules/readiness/check-readiness';
-import { useReadinessChecks } from '@/modules/readiness/use-readiness-checks';
+import { hasTravellerLeft } from '@/modules/readiness/has-traveller-left';
+import { useReadiness } from '@/modules/readiness/use-readiness';
 import type { Trip } from '@/modules/trips/trip';
+import { useNow } from '@/services/hooks/use-now';
 import { useServices } from '@/services/services-context';
+import { summarizeGaps, TOPIC_ICONS } from './describe-gap';
 import { useFixGap } from './use-fix-gap';
-
-const TOPIC_ICONS: Record<ReadinessTopic, IconName> = {
-  map: 'cloud-download-outline',
-  places: 'location-outline',
-  tickets: 'ticket-outline',
-  files: 'document-outline',
-  reminders: 'notifications-off-outline',
-};
 
 interface ReadinessCardProps {
   trip: Trip;
@@ -45,13 +43,17 @@ function DownloadProgress({ tripId }: { tripId: string }) {
   );
 }
 
-function GapRow({ topic, gap, onPress }: { topic: ReadinessTopic; gap: ReadinessGap; onPress(): void }) {
+interface GapRowProps {
+  topic: ReadinessTopic;
+  /** The first of `count` gaps of one kind. */
+  gap: ReadinessGap;
+  count: number;
+  onPress(): void;
+}
+
+function GapRow({ topic, gap, count, onPress }: GapRowProps) {
   const { t } = useTranslation();
-  const subject = joinTextParts(
-    'attachment' in gap && gap.attachment.fileName,
-    'booking' in gap && gap.booking.title,
-    'place' in gap && gap.place.name,
-  );
+  const { title, detail } = summarizeGaps(t, gap, count);
   const hasLargeText = useHasLargeText();
   const fixText = (
     <Text variant="labelStrong" color="primary" className={hasLargeText ? undefined : 'max-w-[40%]'}>
@@ -63,13 +65,11 @@ function GapRow({ topic, gap, onPress }: { topic: ReadinessTopic; gap: Readiness
       <Icon name={TOPIC_ICONS[topic]} color="warning" />
       <View className="flex-1">
         <Text variant="label" color="foreground">
-          {'count' in gap
-            ? t(`readiness.gaps.${gap.kind}`, { count: gap.count })
-            : t(`readiness.gaps.${gap.kind}`)}
+          {title}
         </Text>
-        {subject ? (
-          <Text variant="caption" numberOfLines={1}>
-            {subject}
+        {detail ? (
+          <Text variant="caption" numberOfLines={gap.kind === 'mapFailed' ? undefined : 1}>
+            {detail}
           </Text>
         ) : null}
         {hasLargeText && fixText}
@@ -79,12 +79,35 @@ function GapRow({ topic, gap, onPress }: { topic: ReadinessTopic; gap: Readiness
   );
 }
 
+function GapListLink({ tripId, dismissedCount }: { tripId: string; dismissedCount: number }) {
+  const { t } = useTranslation();
+  return (
+    <>
+      <Divider />
+      <Touchable
+        className="min-h-11 flex-row items-center gap-2.5 py-1.5"
+        onPress={() => router.navigate(routes.readiness(tripId))}
+      >
+        <Icon name="remove-circle-outline" color="mutedForeground" />
+        <Text variant="secondary" className="flex-1">
+          {dismissedCount > 0 ? t('readiness.dismissedCount', { dismissedCount }) : t('readiness.openList')}
+        </Text>
+        <Icon name="chevron-forward" color="mutedForeground" size={18} />
+      </Touchable>
+    </>
+  );
+}
+
 function ReadinessChecklist({ trip, bookings, className }: ReadinessCardProps) {
   const { t } = useTranslation();
-  const checks = useReadinessChecks(trip, bookings);
+  const readiness = useReadiness(trip, bookings);
   const fixGap = useFixGap(trip, bookings);
-  if (!checks) return null;
-  const passedLabels = checks.filter(({ gap }) => !gap).map(({ topic }) => t(`readiness.topics.${topic}`));
+  if (!readiness) return null;
+  const checks = readiness.checks.filter(({ result }) => result !== 'skipped');
+  const dismissedCount = sumBy(readiness.checks, ({ dismissedGaps }) => dismissedGaps.length);
+  const passedLabels = checks
+    .filter(({ result }) => result === 'passed')
+    .map(({ topic }) => t(`readiness.topics.${topic}`));
   const isReady = passedLabels.length === checks.length;
 
   return (
@@ -94,10 +117,12 @@ function ReadinessChecklist({ trip, bookings, className }: ReadinessCardProps) {
           <Text role="heading" variant="cardTitle" className="flex-1">
             {t(isReady ? 'readiness.ready' : 'readiness.title')}
           </Text>
-          <Pill
-            variant={isReady ? 'tonal' : 'warning'}
-            label={t('readiness.score', { passedCount: passedLabels.length, checkCount: checks.length })}
-          />
+          {checks.length > 0 && (
+            <Pill
+              variant={isReady ? 'tonal' : 'warning'}
+              label={t('readiness.score', { passedCount: passedLabels.length, checkCount: checks.length })}
+            />
+          )}
         </View>
         {passedLabels.length > 0 && (
           <View
@@ -115,22 +140,30 @@ function ReadinessChecklist({ trip, bookings, className }: ReadinessCardProps) {
           </View>
         )}
       </View>
-      {checks.map(
-        ({ topic, gap }) =>
-          gap && (
-            <View key={topic}>
-              <Divider />
-              <GapRow topic={topic} gap={gap} onPress={() => fixGap(gap)} />
-              {gap.kind === 'mapDownloading' && <DownloadProgress tripId={trip.id} />}
-            </View>
-          ),
+      {checks.flatMap(({ topic, gaps }) =>
+        uniqBy(gaps, ({ kind }) => kind).map((gap) => (
+          <View key={gap.kind}>
+            <Divider />
+            <GapRow
+              topic={topic}
+              gap={gap}
+              count={gaps.filter(({ kind }) => kind === gap.kind).length}
+              onPress={() => fixGap(gap, readiness.tripMap)}
+            />
+            {gap.kind === 'mapDownloading' && <DownloadProgress tripId={trip.id} />}
+          </View>
+        )),
       )}
+      {(!isReady || dismissedCount > 0) && <GapListLink tripId={trip.id} dismissedCount={dismissedCount} />}
     </Card>
   );
 }
 
-/** Before the trip starts, says what is in place for travelling with no connection and what is not. */
+/** Until the traveller has left, says what is in place for travelling with no connection and what is not. */
 export function ReadinessCard(props: ReadinessCardProps) {
-  const hasStarted = useTripToday(props.bookings) >= props.trip.startDate;
-  return hasStarted || props.bookings.length === 0 ? null : <ReadinessChecklist {...props} />;
+  const { trip, bookings } = props;
+  const now = { instant: useNow().instant, today: useTripToday(bookings) };
+  return bookings.length === 0 || hasTravellerLeft(trip, bookings, now) ? null : (
+    <ReadinessChecklist {...props} />
+  );
 }

@@ -1,23 +1,30 @@
 import { router } from 'expo-router';
+import { useTranslation } from 'react-i18next';
+import { showToast } from '@/components/overlay/toast';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
 import { useStartMapDownload } from '@/modules/map/download/use-start-map-download';
+import type { TripMap } from '@/modules/map/download/use-trip-map';
 import { pickPlace } from '@/modules/places/pickers';
 import { hasCoordinates, type Place } from '@/modules/places/place';
 import { updatePlaceCoordinates } from '@/modules/places/place-repository';
 import type { ReadinessGap } from '@/modules/readiness/check-readiness';
 import { requestPermission } from '@/modules/reminders/notification-permission';
+import { changeTrip } from '@/modules/trips/change-trip';
 import { getTripCenter, type Trip } from '@/modules/trips/trip';
-import { updateTrip } from '@/modules/trips/trip-repository';
 import { useServices } from '@/services/services-context';
 
 /** Returns a function that closes a gap, or opens the screen on which the user closes it. */
-export function useFixGap(trip: Trip, bookings: Booking[]): (gap: ReadinessGap) => void {
+export function useFixGap(trip: Trip, bookings: Booking[]) {
+  const { t } = useTranslation();
   const services = useServices();
-  const { database, clock, device } = services;
+  const { database, device } = services;
   const { runAction } = useFeedback();
-  const startMapDownload = useStartMapDownload(trip, bookings);
+  // A retry that fails for the same reason would otherwise change nothing on the screen.
+  const startMapDownload = useStartMapDownload(trip, (reason) =>
+    showToast(t(`mapDownload.failure.${reason}`)),
+  );
 
   async function pinPlace(place: Place) {
     const near = getTripCenter(trip) ?? bookings.map((booking) => booking.place).find(hasCoordinates) ?? null;
@@ -33,23 +40,24 @@ export function useFixGap(trip: Trip, bookings: Booking[]): (gap: ReadinessGap) 
       await database.write((transaction) => updatePlaceCoordinates(transaction, place.id, point));
   }
 
-  async function fixGap(gap: ReadinessGap): Promise<unknown> {
+  async function fixGap(gap: ReadinessGap, tripMap: TripMap): Promise<unknown> {
     switch (gap.kind) {
       case 'mapMissing':
       case 'mapIncomplete':
+      case 'mapFailed':
       case 'placesUncovered':
-        return startMapDownload();
+        return startMapDownload(tripMap);
       case 'mapDownloading':
-        return router.setParams({ tab: 'map' });
+        return router.dismissTo(routes.tripMap(trip.id));
       case 'placesUnpinned':
         return pinPlace(gap.place);
+      case 'placesMissing':
       case 'ticketsMissing':
+      case 'filesDamaged':
       case 'filesMissing':
         return router.navigate(routes.editBooking(gap.booking));
       case 'remindersOff':
-        return database.write((transaction) =>
-          updateTrip(transaction, trip.id, { remindersEnabled: true }, clock.getNow()),
-        );
+        return changeTrip(services, trip.id, { remindersEnabled: true });
       case 'reminderKindsOff':
         return router.navigate(routes.settings);
       case 'permissionNotRequested':
@@ -59,5 +67,5 @@ export function useFixGap(trip: Trip, bookings: Booking[]): (gap: ReadinessGap) 
     }
   }
 
-  return (gap) => runAction(() => fixGap(gap));
+  return (gap: ReadinessGap, tripMap: TripMap) => runAction(() => fixGap(gap, tripMap));
 }

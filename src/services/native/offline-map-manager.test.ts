@@ -1,6 +1,7 @@
 import * as MapLibre from '@maplibre/maplibre-react-native';
 import { sumBy } from 'es-toolkit/math';
 import { Platform } from 'react-native';
+import { describeCoverageScenarios } from '../../../test/offline-map/coverage-scenarios';
 import { createDownloadDriver } from '../../../test/offline-map/download-driver';
 import { describeDownloadScenarios } from '../../../test/offline-map/download-scenarios';
 import { createFakeTileProvider } from '../../../test/offline-map/fake-tile-provider';
@@ -36,13 +37,23 @@ function createMapDevice(provider) {
       MapLibre.restartProcess(createOfflineModule({ disk, fetch: provider.fetch, platform: Platform.OS }));
       return createNativeOfflineMapManager(provider);
     },
-    isStored: (url) => disk.resources.has(url),
-    getStoredBytes: () => sumBy([...disk.resources.values()], (resource) => resource.sizeBytes),
+    getResourceBytes: (url) => disk.resources.get(url)?.body?.byteLength,
+    getStoredBytes: () => sumBy([...disk.resources.values()], ({ body }) => body?.byteLength ?? 0),
   };
 }
 
 describeManagerContract(createMapDevice);
 describeDownloadScenarios(createMapDevice);
+describeCoverageScenarios(createMapDevice);
+
+test('MapLibre reports a pack of 404 tiles as complete, which is why the app verifies it', async () => {
+  const provider = createFakeTileProvider();
+  provider.interceptTile = () => 404;
+  const region = { id: 'berlin', bounds: [13.4, 52.5, 13.41, 52.501], minZoom: 10, maxZoom: 10 };
+  const options = { signal: new AbortController().signal, onProgress: () => {} };
+  const progress = await createMapDevice(provider).launchManager().downloadRegion(region, options);
+  expect(progress).toMatchObject({ tileCount: 1, tileBytes: 0 });
+});
 
 test('a first download fails when MapLibre reads a newer tile path than the app, and its retry succeeds', async () => {
   const app = await createDownloadDriver(createMapDevice);

@@ -6,7 +6,8 @@ import {
 } from '@maplibre/maplibre-react-native';
 import { noop } from 'es-toolkit/function';
 import type { HttpClientOptions } from '../app-config';
-import { fetchStyleResourceUrls, type MapRegion, type OfflineMapManager } from '../offline-map-manager';
+import { createMapProviderClient } from '../http/map-provider-client';
+import type { OfflineMapManager, RegionProgress } from '../offline-map-manager';
 
 /** MapLibre Native writes and reports fetched resources in batches of this size. */
 const RESOURCE_BATCH_SIZE = 64;
@@ -16,19 +17,8 @@ function getRegionId(pack: OfflinePack): string {
   return String(pack.metadata.regionId);
 }
 
-async function activatePack(
-  { id, ...definition }: MapRegion,
-  mapStyle: string,
-  onStatus: (pack: OfflinePack, status: OfflinePackStatus) => void,
-): Promise<OfflinePack> {
-  const pack = (await OfflineManager.getPacks()).find((candidate) => getRegionId(candidate) === id);
-  // No error event is final: MapLibre skips a 404, and retries or waits after any other error.
-  if (!pack) {
-    return OfflineManager.createPack({ ...definition, mapStyle, metadata: { regionId: id } }, onStatus, noop);
-  }
-  await OfflineManager.addListener(pack.id, onStatus, noop);
-  await pack.resume();
-  return pack;
+async function findPacks(regionIds: string[]): Promise<OfflinePack[]> {
+  return (await OfflineManager.getPacks()).filter((pack) => regionIds.includes(getRegionId(pack)));
 }
 
 async function deletePacks(packs: OfflinePack[]): Promise<void> {
@@ -37,58 +27,64 @@ async function deletePacks(packs: OfflinePack[]): Promise<void> {
   await OfflineManager.clearAmbientCache();
 }
 
-export function createNativeOfflineMapManager({ config, fetch }: HttpClientOptions): OfflineMapManager {
+/** Uses MapLibre Native's offline download at its default settings, as OpenFreeMap's terms require. */
+export function createNativeOfflineMapManager(httpOptions: HttpClientOptions): OfflineMapManager {
+  const { userAgent, mapStyleUrl } = httpOptions.config;
   // The header also applies to the map view's requests.
-  TransformRequestManager.addHeader({ id: 'user-agent', name: 'User-Agent', value: config.userAgent });
-  // The default throttle drops reports, and the byte limit needs every batch.
-  OfflineManager.setProgressEventThrottle(0);
-  // MapLibre does not share the HTTP cache of fetch, where an older tile path may be stored.
-  const headers = { 'User-Agent': config.userAgent, 'Cache-Control': 'no-cache' };
+  TransformRequestManager.addHeader({ id: 'user-agent', name: 'User-Agent', value: userAgent });
+  // MapLibre does not share the HTTP cache of fetch, so a cached reply says nothing about what it receives.
+  const headers = { 'User-Agent': userAgent, 'Cache-Control': 'no-cache' };
 
   return {
+    ...createMapProviderClient(httpOptions, { headers }),
     progressBatchSize: RESOURCE_BATCH_SIZE,
     readsOwnResourceUrls: true,
-    fetchResourceUrls: (signal) =>
-      fetchStyleResourceUrls(config.mapStyleUrl, (url) => fetch(url, { headers, signal })),
 
     // `resourceUrls` needs no passing on: MapLibre reuses the stored style and TileJSON, however old they are.
-    async downloadRegion(region, { signal, onProgress }) {
-      let isComplete = false;
-      let resolveEnd = noop;
-      const end = new Promise<void>((resolve) => (resolveEnd = resolve));
+    // It also reuses a stored HTML page as a tile, so an unverified pack is deleted and never resumed.
+    async downloadRegion({ id, bounds, minZoom, maxZoom }, { signal, onProgress }) {
+      let resolveEnd: (finalProgress: RegionProgress | null) => void = noop;
+      const end = new Promise<RegionProgress | null>((resolve) => (resolveEnd = resolve));
+      const handleAbort = () => resolveEnd(null);
 
       function handleStatus(_pack: OfflinePack, status: OfflinePackStatus) {
         // Android reports 0 of 0 resources as complete.
         if (status.requiredResourceCount === 0) return;
-        onProgress({
-          completedResourceCount: status.completedResourceCount,
-          requiredResourceCount: status.requiredResourceCount,
+        const progress = {
+          tileCount: status.completedTileCount,
           tileBytes: status.completedTileSize,
           styleBytes: status.completedResourceSize - status.completedTileSize,
-        });
-        isComplete ||= status.state === 'complete';
-        if (isComplete) resolveEnd();
+        };
+        onProgress(progress);
+        if (status.state === 'complete') resolveEnd(progress);
       }
 
-      if (signal.aborted) throw new Error(`signal aborted before region ${region.id} started`);
-      signal.addEventListener('abort', resolveEnd);
-      const pack = await activatePack(region, config.mapStyleUrl, handleStatus);
+      const replacedPacks = await findPacks([id]);
+      if (replacedPacks.length > 0) await deletePacks(replacedPacks);
+      if (signal.aborted) throw new Error(`signal aborted before region ${id} started`);
+      signal.addEventListener('abort', handleAbort);
+      const definition = { bounds, minZoom, maxZoom, mapStyle: mapStyleUrl, metadata: { regionId: id } };
+      // No error event is final: MapLibre skips a glyph range after a 404, and retries or waits after other errors.
+      const pack = await OfflineManager.createPack(definition, handleStatus, noop);
       try {
-        // iOS sends no event for a pack that is already complete.
+        // A pack whose resources are all stored can complete before the library adds its listener.
         const status = await pack.status();
         if (status.state === 'complete') handleStatus(pack, status);
-        await end;
+        const finalProgress = await end;
+        if (!finalProgress) throw new Error(`signal aborted before region ${id} was complete`);
+        return finalProgress;
+      } catch (error) {
+        await pack.pause();
+        await deletePacks([pack]);
+        throw error;
       } finally {
-        signal.removeEventListener('abort', resolveEnd);
+        signal.removeEventListener('abort', handleAbort);
         OfflineManager.removeListener(pack.id);
-        if (!isComplete) await pack.pause();
       }
-      if (!isComplete) throw new Error(`signal aborted before region ${region.id} was complete`);
     },
 
     listRegionIds: async () => (await OfflineManager.getPacks()).map(getRegionId),
-    deleteRegions: async (regionIds) =>
-      deletePacks((await OfflineManager.getPacks()).filter((pack) => regionIds.includes(getRegionId(pack)))),
+    deleteRegions: async (regionIds) => deletePacks(await findPacks(regionIds)),
     clearStorage: async () => deletePacks(await OfflineManager.getPacks()),
   };
 }

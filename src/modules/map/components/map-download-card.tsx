@@ -1,4 +1,3 @@
-import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useStore } from 'zustand';
@@ -11,17 +10,17 @@ import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { useFormatter } from '@/i18n/locale-provider';
+import { joinTextParts } from '@/lib/text';
 import type { Booking } from '@/modules/bookings/booking';
 import type { Trip } from '@/modules/trips/trip';
 import { useServices } from '@/services/services-context';
 import { useConnectionType } from '@/services/hooks/use-connection-type';
-import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { DeleteMapButton } from './delete-map-button';
 import { DownloadCardLayout } from './download-card-layout';
-import { listAnchorsOutsidePack, listMapAnchors } from '../download/map-anchors';
-import { hasStoredTiles, listPointsOutside, type MapPack, type MapPackProgress } from '../download/map-pack';
-import { mapPackQuery } from '../download/map-pack-repository';
+import type { MapAssessment } from '../download/assess-map-pack';
+import { hasStoredTiles, type MapPack, type MapPackProgress } from '../download/map-pack';
 import { useStartMapDownload } from '../download/use-start-map-download';
+import { useTripMap } from '../download/use-trip-map';
 
 interface MapDownloadCardProps {
   trip: Trip;
@@ -106,20 +105,17 @@ function UnfinishedCard({ pack, onDownload }: PackCardProps) {
   );
 }
 
-function ReadyCard({ pack, trip, bookings, onDownload }: PackCardProps & MapDownloadCardProps) {
+function ReadyCard({ assessment, onDownload }: { assessment: MapAssessment; onDownload(): void }) {
   const { t } = useTranslation();
   const { formatSize } = useFormatter();
-  const { outsideCount, newCount } = useMemo(() => {
-    const anchors = listAnchorsOutsidePack(pack, listMapAnchors(trip, bookings));
-    return { outsideCount: anchors.length, newCount: listPointsOutside(pack.skippedBounds, anchors).length };
-  }, [pack, trip, bookings]);
+  const { pack, newAnchors, unplannedAnchors, unlocatedStayCount } = assessment;
 
-  if (newCount > 0) {
+  if (newAnchors.length > 0) {
     return (
       <DownloadCardLayout
         icon="alert-circle-outline"
         iconColor="warning"
-        title={t('mapDownload.placesOutside', { count: newCount })}
+        title={t('mapDownload.placesOutside', { count: newAnchors.length })}
         action={<DeleteMapButton pack={pack} />}
       >
         <Button label={t('mapDownload.update')} variant="tonal" size="medium" onPress={onDownload} />
@@ -127,7 +123,8 @@ function ReadyCard({ pack, trip, bookings, onDownload }: PackCardProps & MapDown
     );
   }
 
-  const coverage = outsideCount > 0 ? 'partial' : 'full';
+  const coverage = assessment.coverage === 'full' ? 'full' : 'partial';
+  const canAddAreas = unplannedAnchors.length > 0;
   return (
     <Card className="flex-row items-center pl-3">
       <Icon name={coverage === 'full' ? 'checkmark-circle' : 'contrast'} color="primary" size={24} />
@@ -136,10 +133,13 @@ function ReadyCard({ pack, trip, bookings, onDownload }: PackCardProps & MapDown
           {t(`mapDownload.badge.${coverage}`)}
         </Text>
         <Text variant="caption" maxFontSizeMultiplier={MAX_BAR_FONT_SCALE}>
-          {formatSize(pack.sizeBytes)}
+          {joinTextParts(
+            formatSize(pack.sizeBytes),
+            unlocatedStayCount > 0 && t('mapDownload.staysUnlocated', { count: unlocatedStayCount }),
+          )}
         </Text>
       </View>
-      {coverage === 'partial' && (
+      {canAddAreas && (
         <IconButton
           icon="add-circle-outline"
           variant="plain"
@@ -147,17 +147,20 @@ function ReadyCard({ pack, trip, bookings, onDownload }: PackCardProps & MapDown
           onPress={onDownload}
         />
       )}
-      <DeleteMapButton pack={pack} hasVisibleLabel={coverage === 'full'} />
+      <DeleteMapButton pack={pack} hasVisibleLabel={!canAddAreas} />
     </Card>
   );
 }
 
 export function MapDownloadCard({ trip, bookings }: MapDownloadCardProps) {
-  const pack = useLiveQuery(mapPackQuery, trip.id).data;
-  const startDownload = useStartMapDownload(trip, bookings);
-  if (pack === undefined) return null;
-  if (pack === null) return <NoPackCard onDownload={startDownload} />;
-  if (pack.state === 'downloading') return <DownloadingCard pack={pack} />;
-  if (pack.state !== 'ready') return <UnfinishedCard pack={pack} onDownload={startDownload} />;
-  return <ReadyCard pack={pack} trip={trip} bookings={bookings} onDownload={startDownload} />;
+  const tripMap = useTripMap(trip, bookings).data;
+  const startMapDownload = useStartMapDownload(trip);
+  if (!tripMap) return null;
+  const { assessment } = tripMap;
+  const startDownload = () => startMapDownload(tripMap);
+  if (!assessment) return <NoPackCard onDownload={startDownload} />;
+  const { pack, state } = assessment;
+  if (state === 'downloading') return <DownloadingCard pack={pack} />;
+  if (state !== 'ready') return <UnfinishedCard pack={pack} onDownload={startDownload} />;
+  return <ReadyCard assessment={assessment} onDownload={startDownload} />;
 }

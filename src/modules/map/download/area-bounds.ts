@@ -1,6 +1,12 @@
 // A box that crosses the antimeridian keeps west below east, with a longitude beyond ±180.
 import type { Bounds, Coordinates } from '@/lib/geo';
 import { clampLatitude } from '@/lib/map-tiles';
+import { subtractBounds } from '@/lib/subtract-bounds';
+
+/** Returns the length of a degree of longitude at `lat`, as a fraction of a degree of latitude. */
+export function getLongitudeScale(lat: number): number {
+  return Math.cos((lat * Math.PI) / 180);
+}
 
 export function uniteBounds(first: Bounds, second: Bounds): Bounds {
   return [
@@ -36,4 +42,24 @@ export function containsPoint(bounds: Bounds, point: Coordinates): boolean {
   if (point.lon < bounds[0] || point.lon > bounds[2]) return false;
   const lat = clampLatitude(point.lat);
   return lat >= bounds[1] && lat <= bounds[3];
+}
+
+export function intersectsBounds(first: Bounds, second: Bounds): boolean {
+  return first[0] <= second[2] && second[0] <= first[2] && first[1] <= second[3] && second[1] <= first[3];
+}
+
+/** Whether `boxes`, none of which crosses the antimeridian, together hold all of `bounds`. */
+export function containsBounds(boxes: Bounds[], bounds: Bounds): boolean {
+  return (
+    boxes.some(
+      (box) => box[0] <= bounds[0] && box[1] <= bounds[1] && box[2] >= bounds[2] && box[3] >= bounds[3],
+    ) ||
+    splitAtAntimeridian(bounds).every(
+      (part) =>
+        subtractBounds(
+          part,
+          boxes.filter((box) => intersectsBounds(box, part)),
+        ).length === 0,
+    )
+  );
 }

@@ -1,13 +1,16 @@
-import { clamp, sum, sumBy } from 'es-toolkit/math';
+import { sum, sumBy } from 'es-toolkit/math';
 import type { Bounds } from '@/lib/geo';
 import { estimateTileCount } from '@/lib/map-tiles';
 import type { MapDownloadLimits } from '@/services/app-config';
-import type { RegionProgress } from '@/services/offline-map-manager';
 import { splitAtAntimeridian } from './area-bounds';
 import { PACK_MAX_ZOOM, PACK_MIN_ZOOM } from './map-pack';
 
 /** The size of a tile in the densest city centres. */
 const MAX_TILE_BYTES = 500_000;
+/** The glyphs and sprites, which take about half of this. */
+const MAX_STYLE_BYTES = 10_000_000;
+/** The app's own requests for the hosted style and its TileJSON. */
+const MAX_METADATA_BYTES = 250_000;
 /** The average size of a tile in a town. */
 const TYPICAL_TILE_BYTES = 80_000;
 const ESTIMATE_STEP_BYTES = 1024 ** 2;
@@ -38,51 +41,41 @@ export function fitsTileLimit(bounds: Bounds, limits: AreaLimits): boolean {
 }
 
 /** Each box is rounded by itself, so that the total equals the sum of the sizes shown beside it. */
-export function estimateDownload(
-  boxes: Bounds[],
-  limits: AreaLimits & MapDownloadLimits,
-  progressBatchSize: number,
-) {
+export function estimateDownload(boxes: Bounds[], limits: AreaLimits & MapDownloadLimits) {
   const tileCounts = boxes.map((bounds) => countAreaTiles(bounds, limits));
   const sizeBytes =
     ESTIMATE_STEP_BYTES *
     sumBy(tileCounts, (count) => Math.ceil((count * TYPICAL_TILE_BYTES) / ESTIMATE_STEP_BYTES));
   const mayReachLimit =
-    sum(tileCounts) > limits.maxTileCount || sizeBytes + progressBatchSize * MAX_TILE_BYTES > limits.maxBytes;
+    sum(tileCounts) > limits.maxTileCount || sizeBytes + MAX_STYLE_BYTES > limits.maxBytes;
   return { sizeBytes, mayReachLimit };
 }
 
-/** Keeps the regions of one download, taken one at a time, within `limits`. */
-export function createDownloadBudget(limits: MapDownloadLimits, progressBatchSize: number) {
+/**
+ * Counts what one download fetches. A manager reports bytes too late to stop in time, so the caller starts only
+ * as many tiles as would fit if each had the largest size.
+ */
+export function createDownloadBudget(limits: MapDownloadLimits, isStyleStored: boolean) {
   let spentTileCount = 0;
-  let spentBytes = 0;
+  let spentBytes = MAX_METADATA_BYTES;
+  let styleBytes = isStyleStored ? 0 : MAX_STYLE_BYTES;
 
-  /**
-   * Returns null when the region must wait for another download. Otherwise returns a function that takes each
-   * progress report and returns whether the next batch fits. `stored` is what the region will count again.
-   */
-  function admitRegion(missingTileCount: number, stored: Pick<RegionProgress, 'tileBytes' | 'styleBytes'>) {
-    const bytesBeforeRegion = spentBytes;
-    const maxTileBytes = missingTileCount * MAX_TILE_BYTES;
-    const maxBatchBytes = progressBatchSize * MAX_TILE_BYTES;
-    if (spentTileCount + missingTileCount > limits.maxTileCount) return null;
-    if (spentBytes + Math.min(maxBatchBytes, maxTileBytes) > limits.maxBytes) return null;
-    spentTileCount += missingTileCount;
+  return {
+    /** Returns how many more tiles may be requested at once. */
+    getTileAllowance(): number {
+      const remainingBytes = limits.maxBytes - spentBytes - styleBytes;
+      return Math.min(limits.maxTileCount - spentTileCount, Math.floor(remainingBytes / MAX_TILE_BYTES));
+    },
 
-    return (progress: RegionProgress): boolean => {
-      // A report includes tiles that other regions stored, so the missing ones cap what was fetched.
-      const fetchedTileBytes = clamp(progress.tileBytes - stored.tileBytes, 0, maxTileBytes);
-      spentBytes =
-        bytesBeforeRegion + fetchedTileBytes + Math.max(0, progress.styleBytes - stored.styleBytes);
-      const remainingCount = progress.requiredResourceCount - progress.completedResourceCount;
-      const nextBatchBytes = Math.min(
-        maxBatchBytes,
-        remainingCount * MAX_TILE_BYTES,
-        maxTileBytes - fetchedTileBytes,
-      );
-      return remainingCount === 0 || spentBytes + nextBatchBytes <= limits.maxBytes;
-    };
-  }
+    /** `reportedBytes` may include tiles that were already stored, so `fetchedTileCount` caps it. */
+    recordTiles(fetchedTileCount: number, reportedBytes: number): void {
+      spentTileCount += fetchedTileCount;
+      spentBytes += Math.min(reportedBytes, fetchedTileCount * MAX_TILE_BYTES);
+    },
 
-  return { admitRegion };
+    /** Replaces the reserve for the glyphs and sprites with their size. */
+    recordStyle(reportedBytes: number): void {
+      if (!isStyleStored) styleBytes = reportedBytes;
+    },
+  };
 }

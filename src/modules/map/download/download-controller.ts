@@ -1,5 +1,6 @@
 import { throttle } from 'es-toolkit/function';
 import { createStore } from 'zustand/vanilla';
+import { MapProviderError } from '@/services/offline-map-manager';
 import type { Services } from '@/services/services';
 import { downloadPack, type PackServices } from './download-pack';
 import { isStorageLow, startDownloadWatchdog } from './download-watchdog';
@@ -16,18 +17,20 @@ declare module '@/services/services' {
   }
 }
 
-type DownloadServices = PackServices & Pick<Services, 'clock' | 'fileStore' | 'network' | 'mapStorageMutex'>;
-type StopReason = MapFailureReason | 'limitReached';
+type DownloadServices = PackServices &
+  Pick<Services, 'clock' | 'fileStore' | 'network' | 'mapStorageMutex' | 'reportError'>;
+/** `partial` means that the provider's limits left the rest to another download. */
+export type DownloadOutcome = 'ready' | 'partial' | MapFailureReason;
 export type DownloadRefusal = 'noWifi' | 'lowStorage';
 
 /** Keeps the first reason itself, since React Native's `AbortSignal` has no `reason`. */
 function createStopController() {
   const abortController = new AbortController();
-  let firstReason: StopReason | null = null;
+  let firstReason: MapFailureReason | null = null;
   return {
     signal: abortController.signal,
-    getReason: () => firstReason,
-    stop(reason: StopReason) {
+    getReason: () => firstReason ?? 'interrupted',
+    stop(reason: MapFailureReason) {
       firstReason ??= reason;
       abortController.abort();
     },
@@ -38,29 +41,33 @@ type StopController = ReturnType<typeof createStopController>;
 
 export function createDownloadController(services: DownloadServices) {
   const { clock, database, network } = services;
-  const jobsByTripId = new Map<string, StopController & { completion: Promise<void> }>();
+  const jobsByTripId = new Map<string, StopController & { completion: Promise<DownloadOutcome> }>();
   /** The progress of the running download. Downloads of other trips wait for it. */
   const progressStore = createStore<(MapPackProgress & { tripId: string }) | null>(() => null);
 
-  async function transferPack(tripId: string, { signal, stop }: StopController): Promise<boolean> {
+  async function transferPack(
+    tripId: string,
+    { signal, stop, getReason }: StopController,
+  ): Promise<DownloadOutcome> {
     const watchdog = startDownloadWatchdog(services, stop);
     const publishProgress = throttle(
       (pack: MapPack) => progressStore.setState({ tripId, ...computePackProgress(pack) }),
       PROGRESS_PUBLISH_INTERVAL_MS,
     );
     try {
-      return await downloadPack(services, tripId, {
+      const isComplete = await downloadPack(services, tripId, {
         signal,
-        onLimitReached: () => stop('limitReached'),
         onProgress(pack) {
           watchdog.recordProgress();
           publishProgress(pack);
         },
       });
+      return isComplete ? 'ready' : 'partial';
     } catch (error) {
-      if (await isStorageLow(services)) stop('lowStorage');
+      if (error instanceof MapProviderError) stop(error.reason);
+      else if (await isStorageLow(services)) stop('lowStorage');
       if (!signal.aborted) services.reportError(error);
-      return false;
+      return getReason();
     } finally {
       watchdog.stop();
       publishProgress.cancel();
@@ -68,10 +75,10 @@ export function createDownloadController(services: DownloadServices) {
   }
 
   /** A download that is stopped while it waits for another one ends at once. */
-  function enqueueTransfer(tripId: string, stopController: StopController): Promise<boolean> {
+  function enqueueTransfer(tripId: string, stopController: StopController): Promise<DownloadOutcome> {
     const { signal } = stopController;
     return new Promise((resolve) => {
-      const leaveQueue = () => resolve(false);
+      const leaveQueue = () => resolve(stopController.getReason());
       if (signal.aborted) return leaveQueue();
       signal.addEventListener('abort', leaveQueue);
       void services.mapStorageMutex.runExclusive(async () => {
@@ -81,10 +88,11 @@ export function createDownloadController(services: DownloadServices) {
     });
   }
 
-  function buildFinalState(isComplete: boolean, reason: StopReason | null) {
-    if (isComplete) return { state: 'ready', downloadedAt: clock.getNow() } as const;
-    if (reason === 'limitReached') return { state: 'partial' } as const;
-    return { state: 'failed', failureReason: reason ?? 'unreachable' } as const;
+  function buildFinalState(outcome: DownloadOutcome) {
+    if (outcome === 'ready') return { state: outcome, downloadedAt: clock.getNow() };
+    return outcome === 'partial'
+      ? { state: outcome }
+      : ({ state: 'failed', failureReason: outcome } as const);
   }
 
   async function runJob(tripId: string, selection: AreaSelection, stopController: StopController) {
@@ -99,11 +107,9 @@ export function createDownloadController(services: DownloadServices) {
     try {
       requireWifi();
       await database.write((transaction) => upsertDownloadingPack(transaction, tripId, selection));
-      const finalState = buildFinalState(
-        await enqueueTransfer(tripId, stopController),
-        stopController.getReason(),
-      );
-      await database.write((transaction) => updateMapPack(transaction, tripId, finalState));
+      const outcome = await enqueueTransfer(tripId, stopController);
+      await database.write((transaction) => updateMapPack(transaction, tripId, buildFinalState(outcome)));
+      return outcome;
     } finally {
       unsubscribeFromNetwork();
       unsubscribeFromDatabase();
@@ -125,7 +131,7 @@ export function createDownloadController(services: DownloadServices) {
      * Downloads as much as one user action may, and resolves when the pack's final state is stored. Rejects only
      * when the database does. While the trip is downloading, another call joins that download.
      */
-    async runDownload(tripId: string, selection: AreaSelection): Promise<void> {
+    async runDownload(tripId: string, selection: AreaSelection): Promise<DownloadOutcome> {
       const previousJob = jobsByTripId.get(tripId);
       if (previousJob?.signal.aborted) await previousJob.completion;
       let job = jobsByTripId.get(tripId);
@@ -141,11 +147,11 @@ export function createDownloadController(services: DownloadServices) {
     async cancelDownload(tripId: string): Promise<void> {
       const job = jobsByTripId.get(tripId);
       job?.stop('cancelled');
-      if (job) return job.completion;
+      if (job) return void (await job.completion);
       // A pack stays `downloading` with no job when its final state could not be written.
       await database.write(async (transaction) => {
         if ((await selectMapPack(transaction.orm, tripId))?.state !== 'downloading') return;
-        await updateMapPack(transaction, tripId, buildFinalState(false, 'cancelled'));
+        await updateMapPack(transaction, tripId, buildFinalState('cancelled'));
       });
     },
   };

@@ -1,132 +1,133 @@
-import { throttle } from 'es-toolkit/function';
-import { range, sumBy } from 'es-toolkit/math';
+import { sumBy } from 'es-toolkit/math';
 import { isEqual } from 'es-toolkit/predicate';
-import type { Bounds } from '@/lib/geo';
-import { countTilesOutside, type MapResourceUrls } from '@/lib/map-tiles';
-import type { RegionProgress } from '@/services/offline-map-manager';
+import type { MapResourceUrls, TilePyramid } from '@/lib/map-tiles';
+import { MapProviderError, type RegionProgress } from '@/services/offline-map-manager';
 import type { Services } from '@/services/services';
 import { countReliefTiles, createDownloadBudget } from './download-budget';
 import {
+  buildRegionId,
   hasStoredTiles,
-  listCompleteBounds,
   PACK_MAX_ZOOM,
   PACK_MIN_ZOOM,
   type MapPack,
   type StoredMapArea,
 } from './map-pack';
-import { selectMapPacks, selectPinnedResourceUrls } from './map-pack-repository';
-import { resetPackProgress, updateAreaProgress, updateMapPack } from './map-pack-writes';
+import { selectMapPacks } from './map-pack-repository';
+import { updateAreaProgress } from './map-pack-writes';
+import { pinResourceUrls } from './pin-resource-urls';
+import { countMissingTiles, listStoredPyramids, planNextRegion } from './plan-region';
+import { createTileVerifier, MAX_AREA_SAMPLE_COUNT, MAX_REGION_SAMPLE_COUNT } from './tile-verifier';
 
-const PROGRESS_SAVE_INTERVAL_MS = 1_000;
+/** An interrupted region is fetched again, so regions are small. */
+const REGION_TILE_COUNT = 64;
+/** A smaller region would cost about as much to verify as to download. */
+const MIN_REGION_TILE_COUNT = 3;
+/** A large area gets larger regions, since the manager checks every glyph range for each of them. */
+const TARGET_REGIONS_PER_AREA = 48;
+/** A region's tile at the lowest zoom brings up to four tiles of shaded relief. */
+const MAX_RELIEF_TILES_PER_TILE = 4;
 
-export type PackServices = Pick<Services, 'config' | 'database' | 'offlineMaps' | 'reportError'>;
+export type PackServices = Pick<Services, 'config' | 'database' | 'offlineMaps'>;
 
 interface PackDownloadOptions {
   signal: AbortSignal;
   /** `pack` is the download's working copy, which later progress mutates. */
   onProgress(pack: MapPack): void;
-  /** Called when the next requests could exceed the provider's limits. It must abort `signal`. */
-  onLimitReached(): void;
 }
 
-/**
- * Stored tiles are keyed by URL, and the provider's tile path changes weekly. So all packs use the URLs of the
- * first stored tile, and only an empty store moves to the current ones.
- */
-async function pinResourceUrls(
-  { database, offlineMaps }: PackServices,
-  tripId: string,
-  signal: AbortSignal,
-): Promise<MapResourceUrls> {
-  // This also detects an unreachable provider at once, which MapLibre Native would retry without end.
-  const currentUrls = await offlineMaps.fetchResourceUrls(signal);
-  const pinnedUrls = await database.read(selectPinnedResourceUrls);
-  const packs = await database.read(selectMapPacks);
-  const isPinKept = pinnedUrls !== null && (packs.some(hasStoredTiles) || isEqual(pinnedUrls, currentUrls));
-  const resourceUrls = isPinKept ? pinnedUrls : currentUrls;
-  // A stored TileJSON with an older path would send the new tiles to URLs that the map never reads.
-  if (!isPinKept) await offlineMaps.clearStorage();
-  await database.write(async (transaction) => {
-    if (!isPinKept) for (const pack of packs) await resetPackProgress(transaction, pack.tripId);
-    await updateMapPack(transaction, tripId, { resourceUrls });
+/** Returns a function that downloads one area of `pack`, updating both, and resolves to whether it is complete. */
+function createAreaDownloader(
+  { config, database, offlineMaps }: PackServices,
+  { pack, allPacks, resourceUrls }: { pack: MapPack; allPacks: MapPack[]; resourceUrls: MapResourceUrls },
+  { signal, onProgress }: PackDownloadOptions,
+) {
+  const budget = createDownloadBudget(config.mapDownloadLimits, allPacks.some(hasStoredTiles));
+  const verifier = createTileVerifier(resourceUrls, async (url) => {
+    const body = await offlineMaps.fetchResource(url, signal);
+    budget.recordTiles(1, body?.byteLength ?? 0);
+    return body;
   });
-  return resourceUrls;
-}
 
-function planRegion(bounds: Bounds, pack: MapPack, allPacks: MapPack[], sourceMaxZoom: number) {
-  const maxZoom = Math.min(PACK_MAX_ZOOM, sourceMaxZoom);
-  const zooms = range(PACK_MIN_ZOOM, maxZoom + 1);
-  const ownBoxes = listCompleteBounds(pack);
-  const storedBoxes = allPacks.flatMap(listCompleteBounds);
-  return {
-    // Zooms that the pack already has are left out, so that their tiles count once in its size.
-    minZoom: zooms.find((zoom) => countTilesOutside(bounds, zoom, ownBoxes) > 0) ?? maxZoom,
-    missingTileCount:
-      sumBy(zooms, (zoom) => countTilesOutside(bounds, zoom, storedBoxes)) + countReliefTiles(bounds),
+  /** Tiles that the manager stored under a newer path than the pinned one would never be read. */
+  async function verifyTilePath(): Promise<void> {
+    if (!offlineMaps.readsOwnResourceUrls || allPacks.some(hasStoredTiles)) return;
+    if (isEqual(await offlineMaps.fetchResourceUrls(signal), resourceUrls)) return;
+    throw new MapProviderError('interrupted', `the provider no longer lists ${resourceUrls.tiles}`);
+  }
+
+  async function downloadVerifiedRegion(
+    id: string,
+    region: TilePyramid,
+    onRegionProgress: (progress: RegionProgress) => void,
+  ) {
+    const options = { resourceUrls, signal, onProgress: onRegionProgress };
+    const progress = await offlineMaps.downloadRegion({ id, ...region }, options);
+    const fetchedTileCount = countMissingTiles(region, allPacks.flatMap(listStoredPyramids));
+    const reliefTileCount = region.minZoom === PACK_MIN_ZOOM ? countReliefTiles(region.bounds) : 0;
+    budget.recordTiles(fetchedTileCount + reliefTileCount, progress.tileBytes);
+    budget.recordStyle(progress.styleBytes);
+    try {
+      await verifier.verifyRegion(region, progress.tileBytes);
+      await verifyTilePath();
+    } catch (error) {
+      await offlineMaps.deleteRegions([id]);
+      throw error;
+    }
+    return progress;
+  }
+
+  return async function downloadArea(area: StoredMapArea): Promise<boolean> {
+    const maxZoom = Math.min(PACK_MAX_ZOOM, resourceUrls.maxZoom);
+    const pyramid = { bounds: area.bounds, minZoom: PACK_MIN_ZOOM, maxZoom };
+    const areaTileCount = countMissingTiles(pyramid, []);
+    const regionTileCount = Math.max(REGION_TILE_COUNT, Math.ceil(areaTileCount / TARGET_REGIONS_PER_AREA));
+    let missingTileCount = countMissingTiles(pyramid, listStoredPyramids(pack));
+
+    /** Only a verified region's progress is saved. */
+    function applyProgress({ tileCount, tileBytes, styleBytes }: RegionProgress) {
+      area.completedFraction = Math.min(1, (areaTileCount - missingTileCount + tileCount) / areaTileCount);
+      area.tileBytes = sumBy(area.regions, (region) => region.tileBytes) + tileBytes;
+      pack.styleBytes = Math.max(pack.styleBytes, styleBytes);
+      onProgress(pack);
+    }
+
+    if (budget.getTileAllowance() <= MAX_AREA_SAMPLE_COUNT) return false;
+    await verifier.verifyArea(pyramid);
+    while (!area.isComplete) {
+      const stored = listStoredPyramids(pack);
+      const lowestZoomTileCount = countMissingTiles({ ...pyramid, maxZoom: PACK_MIN_ZOOM }, stored);
+      const overheadTileCount = MAX_REGION_SAMPLE_COUNT + MAX_RELIEF_TILES_PER_TILE * lowestZoomTileCount;
+      const maxTileCount = Math.min(regionTileCount, budget.getTileAllowance() - overheadTileCount);
+      if (maxTileCount < MIN_REGION_TILE_COUNT) return false;
+      const region = planNextRegion(pyramid, stored, maxTileCount);
+      if (region) {
+        const progress = await downloadVerifiedRegion(buildRegionId(area), region, applyProgress);
+        applyProgress(progress);
+        area.regions.push({ ...region, tileBytes: progress.tileBytes });
+      }
+      missingTileCount = countMissingTiles(pyramid, listStoredPyramids(pack));
+      area.isComplete = missingTileCount === 0;
+      await database.write(({ orm }) => updateAreaProgress(orm, pack, area));
+    }
+    return true;
   };
 }
 
-/** A resumed region counts from zero, so the recorded values only grow. */
-function applyProgress(pack: MapPack, area: StoredMapArea, progress: RegionProgress): void {
-  const completedFraction = progress.completedResourceCount / progress.requiredResourceCount;
-  area.completedFraction = Math.max(area.completedFraction, completedFraction);
-  area.tileBytes = Math.max(area.tileBytes, progress.tileBytes);
-  pack.styleBytes = Math.max(pack.styleBytes, progress.styleBytes);
-}
-
-/** Downloads the trip's unfinished areas in order. Resolves to whether all of them are complete. */
+/**
+ * Downloads the trip's unfinished areas in order. Resolves to true when all are complete, and to false when the
+ * provider's limits leave the rest to another download.
+ */
 export async function downloadPack(
   services: PackServices,
   tripId: string,
-  { signal, onProgress, onLimitReached }: PackDownloadOptions,
+  options: PackDownloadOptions,
 ): Promise<boolean> {
-  const { config, database, offlineMaps } = services;
-  const resourceUrls = await pinResourceUrls(services, tripId, signal);
-  const allPacks = await database.read(selectMapPacks);
+  const resourceUrls = await pinResourceUrls(services, tripId, options.signal);
+  const allPacks = await services.database.read(selectMapPacks);
   const pack = allPacks.find((candidate) => candidate.tripId === tripId);
   if (!pack) return false;
-  const budget = createDownloadBudget(config.mapDownloadLimits, offlineMaps.progressBatchSize);
-
-  // Tiles that the manager stores under a newer path than the pinned one are never read, so they count as missing.
-  const canPathDiffer = offlineMaps.readsOwnResourceUrls && !allPacks.some(hasStoredTiles);
-  let pathChangeCheck: Promise<boolean> | undefined;
-  const detectPathChange = () =>
-    offlineMaps.fetchResourceUrls(signal).then(
-      (currentUrls) => !isEqual(currentUrls, resourceUrls),
-      () => false,
-    );
-
-  for (const area of pack.areas.filter(({ isComplete }) => !isComplete)) {
-    const { id, bounds, tileBytes } = area;
-    const { minZoom, missingTileCount } = planRegion(bounds, pack, allPacks, resourceUrls.maxZoom);
-    const admitNextBatch = budget.admitRegion(missingTileCount, { tileBytes, styleBytes: pack.styleBytes });
-    if (!admitNextBatch) {
-      onLimitReached();
-      return false;
-    }
-    const saveProgress = () => database.write(({ orm }) => updateAreaProgress(orm, pack, area));
-    const scheduleSave = throttle(
-      () => void saveProgress().catch(services.reportError),
-      PROGRESS_SAVE_INTERVAL_MS,
-    );
-    const handleProgress = (progress: RegionProgress) => {
-      if (!admitNextBatch(progress)) onLimitReached();
-      if (canPathDiffer && progress.tileBytes > 0) pathChangeCheck ??= detectPathChange();
-      applyProgress(pack, area, progress);
-      scheduleSave();
-      onProgress(pack);
-    };
-    try {
-      const region = { id, bounds, minZoom, maxZoom: PACK_MAX_ZOOM };
-      await offlineMaps.downloadRegion(region, { resourceUrls, signal, onProgress: handleProgress });
-      area.isComplete = true;
-    } finally {
-      scheduleSave.cancel();
-      await saveProgress();
-      if (await pathChangeCheck)
-        await database.write((transaction) => resetPackProgress(transaction, tripId));
-    }
-    if (await pathChangeCheck) return false;
-  }
+  options.onProgress(pack);
+  const downloadArea = createAreaDownloader(services, { pack, allPacks, resourceUrls }, options);
+  for (const area of pack.areas) if (!area.isComplete && !(await downloadArea(area))) return false;
   return true;
 }

@@ -1,40 +1,48 @@
-import { sql, type SQL } from 'drizzle-orm';
-import type { SQLiteColumn } from 'drizzle-orm/sqlite-core';
+import { and, eq, getTableColumns, isNull, sql } from 'drizzle-orm';
+import { pick } from 'es-toolkit/object';
 import type { Orm } from '@/db/database';
+import { buildJsonObject, selectJsonRows } from '@/db/json-sql';
 import { defineLiveQuery } from '@/db/live-query';
 import { bookings } from '@/db/schema/bookings';
-import { mapAreas } from '@/db/schema/map-packs';
 import { places } from '@/db/schema/places';
-import { trips } from '@/db/schema/trips';
-import { MAX_MAP_LATITUDE } from '@/lib/map-tiles';
+import { selectDismissedGapKeys } from '@/modules/trips/dismissed-gaps';
+import type { Trip } from '@/modules/trips/trip';
+import { selectTrip } from '@/modules/trips/trip-repository';
+import { assessMapPack, type MapCoverage } from './assess-map-pack';
+import { buildMapNeeds, type AnchorPlace, type AnchorStay, type MapNeeds } from './map-anchors';
+import { selectMapPack } from './map-pack-repository';
 
-/** `full` means that every area is stored, and that the areas hold every place and the trip's centre. */
-export type MapCoverage = 'none' | 'partial' | 'full';
+const ANCHOR_PLACE_JSON = buildJsonObject(
+  pick(getTableColumns(places), ['id', 'name', 'city', 'lat', 'lon', 'resolvedCity']),
+);
+const ANCHOR_STAY_JSON = buildJsonObject({
+  id: bookings.id,
+  place: sql`(select ${ANCHOR_PLACE_JSON} from ${places} where ${places.id} = ${bookings.placeId})`,
+});
 
-/** The SQL counterpart of `containsPoint`, for the areas of the enclosing query's trip. */
-function matchPointOutsideAreas(lat: SQLiteColumn, lon: SQLiteColumn): SQL {
-  return sql`${lat} is not null and not exists (
-    select 1 from ${mapAreas} where ${mapAreas.tripId} = ${trips.id}
-      and ${lon} between ${mapAreas.west} and ${mapAreas.east}
-      and max(${-MAX_MAP_LATITUDE}, min(${lat}, ${MAX_MAP_LATITUDE})) between ${mapAreas.south} and ${mapAreas.north})`;
+async function selectMapNeeds(orm: Orm, trip: Trip): Promise<MapNeeds> {
+  const isLive = and(eq(bookings.tripId, trip.id), isNull(bookings.deletedAt));
+  const stays = await selectJsonRows<AnchorStay>(orm, ANCHOR_STAY_JSON, {
+    from: bookings,
+    where: and(isLive, eq(bookings.type, 'hotel')),
+    orderBy: [bookings.startInstant],
+  });
+  const usedPlaces = await selectJsonRows<AnchorPlace>(orm, ANCHOR_PLACE_JSON, {
+    from: places,
+    where: sql`${places.id} in (select ${bookings.placeId} from ${bookings} where ${isLive}
+      union select ${bookings.toPlaceId} from ${bookings} where ${isLive})`,
+    orderBy: [places.id],
+  });
+  return buildMapNeeds(trip, stays, usedPlaces);
 }
 
-/** One statement that loads no booking, since every trip card on home runs it. */
+/** Loads no whole booking, and no place for a trip with no map, since every trip card on home runs it. */
 export async function selectMapCoverage(orm: Orm, tripId: string): Promise<MapCoverage> {
-  const areas = sql`select 1 from ${mapAreas} where ${mapAreas.tripId} = ${trips.id}`;
-  const row = await orm.get<[MapCoverage] | undefined>(sql`select case
-    when not exists (${areas} and ${mapAreas.isComplete}) then 'none'
-    when exists (${areas} and not ${mapAreas.isComplete}) then 'partial'
-    when ${matchPointOutsideAreas(trips.centerLat, trips.centerLon)} then 'partial'
-    when exists (
-      select 1 from ${places} where ${places.tripId} = ${trips.id}
-        and ${matchPointOutsideAreas(places.lat, places.lon)}
-        and exists (
-          select 1 from ${bookings} where ${bookings.deletedAt} is null
-            and (${bookings.placeId} = ${places.id} or ${bookings.toPlaceId} = ${places.id}))
-    ) then 'partial'
-    else 'full' end from ${trips} where ${trips.id} = ${tripId}`);
-  return row?.[0] ?? 'none';
+  const pack = await selectMapPack(orm, tripId);
+  const trip = pack && (await selectTrip(orm, tripId));
+  if (!trip) return 'none';
+  return assessMapPack(pack, await selectMapNeeds(orm, trip), await selectDismissedGapKeys(orm, tripId))
+    .coverage;
 }
 
 export const mapCoverageQuery = defineLiveQuery({

@@ -4,13 +4,15 @@ import { isEqual } from 'es-toolkit/predicate';
 import type { Orm } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
 import { mapAreas, mapPacks } from '@/db/schema/map-packs';
+import type { Bounds } from '@/lib/geo';
 import type { MapResourceUrls } from '@/lib/map-tiles';
 import type { Services } from '@/services/services';
 import { computePackProgress, type MapPack, type StoredMapArea } from './map-pack';
 
 function convertAreaRow(row: typeof mapAreas.$inferSelect): StoredMapArea {
-  const { id, west, south, east, north, isComplete, completedFraction, tileBytes } = row;
-  return { id, bounds: [west, south, east, north], isComplete, completedFraction, tileBytes };
+  const { id, west, south, east, north, isComplete, completedFraction, tileBytes, regions, anchorKeys } = row;
+  const bounds: Bounds = [west, south, east, north];
+  return { id, bounds, isComplete, completedFraction, tileBytes, regions, anchorKeys };
 }
 
 async function selectPacksWithAreas(orm: Orm, tripId?: string): Promise<MapPack[]> {

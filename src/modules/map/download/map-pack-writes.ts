@@ -1,18 +1,22 @@
-import { eq } from 'drizzle-orm';
+import { and, eq, max, not } from 'drizzle-orm';
+import { union } from 'es-toolkit/array';
 import type { Orm, Transaction } from '@/db/database';
-import { insertRows } from '@/db/json-sql';
+import { insertRows, matchAny } from '@/db/json-sql';
 import { mapAreas, mapPacks } from '@/db/schema/map-packs';
 import type { Bounds } from '@/lib/geo';
 import { createId } from '@/lib/id';
 import { splitAtAntimeridian } from './area-bounds';
+import type { MapAnchor } from './map-anchors';
 import type { StoredMapArea } from './map-pack';
 import { selectMapPack } from './map-pack-repository';
 
 export interface AreaSelection {
-  /** Boxes to download after the pack's unfinished areas. */
-  addedBounds: Bounds[];
-  /** Replaces the pack's `skippedBounds` when given. */
-  skippedBounds?: Bounds[];
+  /** Boxes to download after the pack's unfinished areas, each with the anchors that it is for. */
+  addedAreas: { bounds: Bounds; anchors: MapAnchor[] }[];
+  /** Unfinished areas to give up. */
+  removedAreaIds?: string[];
+  /** The anchors of the proposed areas that the user unticked or re-framed. */
+  reviewedAnchors?: MapAnchor[];
 }
 
 export async function updateMapPack(
@@ -28,22 +32,31 @@ export async function updateMapPack(
 export async function upsertDownloadingPack(
   { orm, recordChange }: Transaction,
   tripId: string,
-  { addedBounds, skippedBounds }: AreaSelection,
+  { addedAreas, removedAreaIds = [], reviewedAnchors = [] }: AreaSelection,
 ): Promise<void> {
   const pack = await selectMapPack(orm, tripId);
+  const listKeys = (anchors: MapAnchor[]) => anchors.map(({ key }) => key);
   const values = {
     state: 'downloading' as const,
     failureReason: null,
-    skippedBounds: skippedBounds ?? pack?.skippedBounds ?? [],
+    reviewedAnchorKeys: union(pack?.reviewedAnchorKeys ?? [], listKeys(reviewedAnchors)),
   };
   await orm
     .insert(mapPacks)
     .values({ tripId, ...values })
     .onConflictDoUpdate({ target: mapPacks.tripId, set: values });
-  const areaRows = addedBounds.flatMap(splitAtAntimeridian).map(([west, south, east, north], index) => {
-    const position = (pack?.areas.length ?? 0) + index;
-    return { id: createId(), tripId, position, west, south, east, north };
-  });
+  await orm.delete(mapAreas).where(and(matchAny(mapAreas.id, removedAreaIds), not(mapAreas.isComplete)));
+  const [last] = await orm
+    .select({ position: max(mapAreas.position) })
+    .from(mapAreas)
+    .where(eq(mapAreas.tripId, tripId));
+  let position = last?.position ?? -1;
+  const areaRows = addedAreas.flatMap(({ bounds, anchors }) =>
+    splitAtAntimeridian(bounds).map(([west, south, east, north]) => {
+      position += 1;
+      return { id: createId(), tripId, position, west, south, east, north, anchorKeys: listKeys(anchors) };
+    }),
+  );
   await insertRows(orm, mapAreas, areaRows);
   recordChange({ kind: 'map-pack', tripId });
 }
@@ -52,9 +65,12 @@ export async function upsertDownloadingPack(
 export async function updateAreaProgress(
   orm: Orm,
   { tripId, styleBytes }: { tripId: string; styleBytes: number },
-  { id, isComplete, completedFraction, tileBytes }: StoredMapArea,
+  { id, isComplete, completedFraction, tileBytes, regions }: StoredMapArea,
 ): Promise<void> {
-  await orm.update(mapAreas).set({ isComplete, completedFraction, tileBytes }).where(eq(mapAreas.id, id));
+  await orm
+    .update(mapAreas)
+    .set({ isComplete, completedFraction, tileBytes, regions })
+    .where(eq(mapAreas.id, id));
   await orm.update(mapPacks).set({ styleBytes }).where(eq(mapPacks.tripId, tripId));
 }
 
@@ -62,7 +78,7 @@ export async function updateAreaProgress(
 export async function resetPackProgress(transaction: Transaction, tripId: string): Promise<void> {
   await transaction.orm
     .update(mapAreas)
-    .set({ isComplete: false, completedFraction: 0, tileBytes: 0 })
+    .set({ isComplete: false, completedFraction: 0, tileBytes: 0, regions: [] })
     .where(eq(mapAreas.tripId, tripId));
   await updateMapPack(transaction, tripId, { styleBytes: 0, resourceUrls: null });
 }

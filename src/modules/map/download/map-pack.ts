@@ -1,8 +1,7 @@
 import { sumBy } from 'es-toolkit/math';
 import type { mapAreas, mapPacks } from '@/db/schema/map-packs';
-import type { Bounds, Coordinates } from '@/lib/geo';
+import type { Bounds } from '@/lib/geo';
 import { estimateTileCount } from '@/lib/map-tiles';
-import { containsPoint } from './area-bounds';
 
 export const PACK_MIN_ZOOM = 5;
 export const PACK_MAX_ZOOM = 15;
@@ -12,7 +11,7 @@ export type MapFailureReason = NonNullable<MapPackRow['failureReason']>;
 
 export interface StoredMapArea extends Pick<
   typeof mapAreas.$inferSelect,
-  'id' | 'isComplete' | 'completedFraction' | 'tileBytes'
+  'id' | 'isComplete' | 'completedFraction' | 'tileBytes' | 'regions' | 'anchorKeys'
 > {
   bounds: Bounds;
 }
@@ -43,10 +42,16 @@ export function hasStoredTiles({ areas }: MapPack): boolean {
   return areas.some((area) => area.isComplete || area.tileBytes > 0);
 }
 
-export function listCompleteBounds(pack: Pick<MapPack, 'areas'> | null): Bounds[] {
-  return (pack?.areas ?? []).filter((area) => area.isComplete).map((area) => area.bounds);
+export function listCompleteBounds({ areas }: MapPack): Bounds[] {
+  return areas.filter((area) => area.isComplete).map((area) => area.bounds);
 }
 
-export function listPointsOutside<Point extends Coordinates>(boxes: Bounds[], points: Point[]): Point[] {
-  return points.filter((point) => !boxes.some((bounds) => containsPoint(bounds, point)));
+/** Returns the id of the area's next region. It replaces an unfinished region of an earlier download. */
+export function buildRegionId({ id, regions }: StoredMapArea): string {
+  return `${id}/${regions.length}`;
+}
+
+/** Version 1.0.0 stored each area as one region, under the area's own id. */
+export function getRegionAreaId(regionId: string): string {
+  return regionId.replace(/\/\d+$/, '');
 }

@@ -2,6 +2,7 @@ import type { Mutex } from 'async-mutex';
 import { matchAny } from '@/db/json-sql';
 import { mapAreaTombstones } from '@/db/schema/map-packs';
 import type { Services } from '@/services/services';
+import { getRegionAreaId } from './map-pack';
 import { selectMapPacks } from './map-pack-repository';
 import { resetPackProgress, updateMapPack } from './map-pack-writes';
 
@@ -27,7 +28,8 @@ export function purgeDeletedMapPacks({
     const tombstones = await database.read((orm) => orm.select().from(mapAreaTombstones));
     if (tombstones.length === 0) return;
     const areaIds = tombstones.map(({ areaId }) => areaId);
-    await offlineMaps.deleteRegions(areaIds);
+    const regionIds = await offlineMaps.listRegionIds();
+    await offlineMaps.deleteRegions(regionIds.filter((id) => areaIds.includes(getRegionAreaId(id))));
     await database.write(({ orm }) =>
       orm.delete(mapAreaTombstones).where(matchAny(mapAreaTombstones.areaId, areaIds)),
     );
@@ -48,9 +50,9 @@ export function recoverMapPacks({
       await database.write((transaction) => updateMapPack(transaction, tripId, interruption));
     }
 
-    const regionIds = new Set(await offlineMaps.listRegionIds());
+    const storedAreaIds = new Set((await offlineMaps.listRegionIds()).map(getRegionAreaId));
     for (const { tripId, areas } of packs) {
-      if (areas.every((area) => area.completedFraction === 0 || regionIds.has(area.id))) continue;
+      if (areas.every((area) => area.completedFraction === 0 || storedAreaIds.has(area.id))) continue;
       await database.write(async (transaction) => {
         await resetPackProgress(transaction, tripId);
         await updateMapPack(transaction, tripId, interruption);

@@ -1,29 +1,27 @@
-import type { Bounds } from '@/lib/geo';
+import type { MapAssessment } from './assess-map-pack';
 import { fitsTileLimit, type AreaLimits } from './download-budget';
-import { listAnchorsOutsidePack, type MapAnchor } from './map-anchors';
-import { listPointsOutside, type MapPack } from './map-pack';
+import type { MapAnchor } from './map-anchors';
+import type { AreaSelection } from './map-pack-writes';
 import { computeTripBounds, proposeMapAreas } from './propose-map-areas';
 
 export type MapDownloadPlan =
-  { action: 'download'; addedBounds: Bounds[] } | { action: 'chooseAreas' } | { action: 'chooseCenter' };
+  ({ action: 'download' } & AreaSelection) | { action: 'chooseAreas' } | { action: 'chooseCenter' };
 
 /** Decides what the download button does: a first download, a retry or an update. */
 export function planMapDownload(
-  pack: MapPack | null,
+  assessment: MapAssessment | null,
   anchors: MapAnchor[],
   limits: AreaLimits,
 ): MapDownloadPlan {
-  if (pack) {
-    const newAnchors = listPointsOutside(pack.skippedBounds, listAnchorsOutsidePack(pack, anchors));
-    if (pack.state === 'ready' && newAnchors.length === 0) return { action: 'chooseAreas' };
-    return {
-      action: 'download',
-      addedBounds: proposeMapAreas(newAnchors, limits).map(({ bounds }) => bounds),
-    };
+  const removedAreaIds = assessment?.obsoleteAreaIds ?? [];
+  if (assessment && assessment.pack.areas.length > removedAreaIds.length) {
+    const { state, newAnchors } = assessment;
+    if (state === 'ready' && newAnchors.length === 0) return { action: 'chooseAreas' };
+    return { action: 'download', addedAreas: proposeMapAreas(newAnchors, limits), removedAreaIds };
   }
   if (anchors.length === 0) return { action: 'chooseCenter' };
-  const tripBounds = computeTripBounds(anchors);
-  return fitsTileLimit(tripBounds, limits)
-    ? { action: 'download', addedBounds: [tripBounds] }
+  const bounds = computeTripBounds(anchors);
+  return fitsTileLimit(bounds, limits)
+    ? { action: 'download', addedAreas: [{ bounds, anchors }], removedAreaIds }
     : { action: 'chooseAreas' };
 }

@@ -1,13 +1,10 @@
+import { sumBy } from 'es-toolkit/math';
 import { computeBounds, wrapLongitude, type Bounds } from '@/lib/geo';
-import { clampLatitude } from '@/lib/map-tiles';
-import { expandBounds, uniteBounds } from './area-bounds';
+import { expandBounds, getLongitudeScale, uniteBounds } from './area-bounds';
 import { fitsTileLimit, type AreaLimits } from './download-budget';
-import type { MapAnchor } from './map-anchors';
+import { computeAnchorBounds, type MapAnchor } from './map-anchors';
 
 const TRIP_MARGIN_FRACTION = 0.1;
-const STAY_MARGIN_DEGREES = 0.1;
-/** 2 km, in degrees of latitude. */
-const STOP_MARGIN_DEGREES = 2 / 110.5;
 /** Two boxes become one when that adds at most about this many tiles at zoom 14. */
 const MAX_MERGE_TILE_COUNT = 40;
 const TILES_PER_DEGREE = 2 ** 14 / 360;
@@ -18,18 +15,15 @@ export interface MapArea {
   name: string;
   /** May cross the antimeridian. */
   bounds: Bounds;
+  anchors: MapAnchor[];
   placeCount: number;
 }
 
 interface AnchorGroup {
   /** The anchor with the highest download priority. */
   firstAnchor: MapAnchor;
+  anchors: MapAnchor[];
   bounds: Bounds;
-  placeCount: number;
-}
-
-function getLongitudeScale(lat: number): number {
-  return Math.cos((lat * Math.PI) / 180);
 }
 
 function approximateTileCount(bounds: Bounds): number {
@@ -42,12 +36,11 @@ function createAnchorGroups(anchors: MapAnchor[]): AnchorGroup[] {
   const [west, , east] = computeBounds(anchors);
   return anchors.map((anchor) => {
     const lon = wrapLongitude(anchor.lon, (west + east) / 2);
-    const lat = clampLatitude(anchor.lat);
-    const isStop = anchor.kind === 'stop';
-    const latMargin = isStop ? STOP_MARGIN_DEGREES : STAY_MARGIN_DEGREES;
-    const lonMargin = isStop ? latMargin / getLongitudeScale(lat) : latMargin;
-    const bounds = expandBounds([lon, lat, lon, lat], lonMargin, latMargin);
-    return { firstAnchor: anchor, bounds, placeCount: anchor.kind === 'center' ? 0 : 1 };
+    return {
+      firstAnchor: anchor,
+      anchors: [anchor],
+      bounds: computeAnchorBounds({ kind: anchor.kind, lat: anchor.lat, lon }),
+    };
   });
 }
 
@@ -60,7 +53,7 @@ function absorbGroup(target: AnchorGroup, source: AnchorGroup, limits: AreaLimit
     if (!isNear || !fitsTileLimit(bounds, limits)) return false;
   }
   target.bounds = bounds;
-  target.placeCount += source.placeCount;
+  target.anchors.push(...source.anchors);
   return true;
 }
 
@@ -83,13 +76,16 @@ function mergeNearbyGroups(groups: AnchorGroup[], limits: AreaLimits): AnchorGro
 export function proposeMapAreas(anchors: MapAnchor[], limits: AreaLimits): MapArea[] {
   if (anchors.length === 0) return [];
   const usedNames = new Set<string>();
-  return mergeNearbyGroups(createAnchorGroups(anchors), limits).map(({ firstAnchor, bounds, placeCount }) => {
-    // The box around one airport or station does not cover its city.
-    const city = firstAnchor.kind === 'stop' && placeCount === 1 ? null : firstAnchor.city;
-    const name = city && !usedNames.has(city) ? city : firstAnchor.name;
-    usedNames.add(name);
-    return { name, bounds, placeCount };
-  });
+  return mergeNearbyGroups(createAnchorGroups(anchors), limits).map(
+    ({ firstAnchor, anchors: members, bounds }) => {
+      const placeCount = sumBy(members, (anchor) => anchor.placeCount);
+      // The box around one airport or station does not cover its city.
+      const city = firstAnchor.kind === 'stop' && placeCount === 1 ? null : firstAnchor.city;
+      const name = city && !usedNames.has(city) ? city : firstAnchor.name;
+      usedNames.add(name);
+      return { name, bounds, anchors: members, placeCount };
+    },
+  );
 }
 
 /** Returns the box around all places plus 10%, widened to each anchor's own margin. `anchors` must not be empty. */

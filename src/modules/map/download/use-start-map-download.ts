@@ -5,19 +5,18 @@ import { showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
-import type { Booking } from '@/modules/bookings/booking';
 import { pickPlace } from '@/modules/places/pickers';
 import { hasCoordinates } from '@/modules/places/place';
 import type { Trip } from '@/modules/trips/trip';
-import { updateTrip } from '@/modules/trips/trip-repository';
+import { changeTrip } from '@/modules/trips/change-trip';
 import { useServices } from '@/services/services-context';
 import type { AreaLimits } from './download-budget';
-import { listMapAnchors } from './map-anchors';
-import { PACK_MAX_ZOOM } from './map-pack';
-import { selectMapPack } from './map-pack-repository';
+import { findMapNeeds } from './map-anchors';
+import { PACK_MAX_ZOOM, type MapFailureReason } from './map-pack';
 import type { AreaSelection } from './map-pack-writes';
 import { planMapDownload } from './plan-map-download';
 import { useMapResourceUrls } from './use-map-resource-urls';
+import type { TripMap } from './use-trip-map';
 
 export function useAreaLimits(): AreaLimits {
   const { maxTileCount } = useServices().config.mapDownloadLimits;
@@ -25,7 +24,9 @@ export function useAreaLimits(): AreaLimits {
   return useMemo(() => ({ maxTileCount, sourceMaxZoom }), [maxTileCount, sourceMaxZoom]);
 }
 
-export function useAreaDownload(tripId: string) {
+type FailureHandler = (reason: MapFailureReason) => void;
+
+export function useAreaDownload(tripId: string, onFailure?: FailureHandler) {
   const { t } = useTranslation();
   const { runAction } = useFeedback();
   const controller = useServices().mapDownloads;
@@ -41,18 +42,24 @@ export function useAreaDownload(tripId: string) {
   }
 
   function startDownload(selection: AreaSelection): void {
-    void runAction(() => controller.runDownload(tripId, selection), t('mapDownload.saveFailed'));
+    void runAction(async () => {
+      const outcome = await controller.runDownload(tripId, selection);
+      if (outcome !== 'ready' && outcome !== 'partial' && outcome !== 'cancelled') onFailure?.(outcome);
+    }, t('mapDownload.saveFailed'));
   }
 
   return { checkPreconditions, startDownload };
 }
 
 /** Returns the action of every download button: it starts, resumes or updates the trip's map, or asks what it needs. */
-export function useStartMapDownload(trip: Trip, bookings: Booking[]): () => Promise<void> {
+export function useStartMapDownload(
+  trip: Trip,
+  onFailure?: FailureHandler,
+): (tripMap: TripMap) => Promise<void> {
   const { t } = useTranslation();
-  const { clock, database } = useServices();
+  const services = useServices();
   const { runAction } = useFeedback();
-  const { checkPreconditions, startDownload } = useAreaDownload(trip.id);
+  const { checkPreconditions, startDownload } = useAreaDownload(trip.id, onFailure);
   const limits = useAreaLimits();
 
   async function pickTripCenter(): Promise<Trip | null> {
@@ -70,18 +77,18 @@ export function useStartMapDownload(trip: Trip, bookings: Booking[]): () => Prom
       centerLon: picked.place.lon,
       centerName: picked.place.name,
     };
-    await database.write((transaction) => updateTrip(transaction, trip.id, center, clock.getNow()));
+    await changeTrip(services, trip.id, center);
     return { ...trip, ...center };
   }
 
-  async function executePlan(currentTrip: Trip | null): Promise<void> {
-    if (!currentTrip || !(await checkPreconditions())) return;
-    const pack = await database.read((orm) => selectMapPack(orm, trip.id));
-    const plan = planMapDownload(pack, listMapAnchors(currentTrip, bookings), limits);
-    if (plan.action === 'download') startDownload(plan);
-    else if (plan.action === 'chooseAreas') router.navigate(routes.mapAreas(trip.id));
-    else await executePlan(await pickTripCenter());
+  async function executePlan({ anchors, assessment }: TripMap): Promise<void> {
+    if (!(await checkPreconditions())) return;
+    const plan = planMapDownload(assessment, anchors, limits);
+    if (plan.action === 'download') return startDownload(plan);
+    if (plan.action === 'chooseAreas') return router.navigate(routes.mapAreas(trip.id));
+    const centeredTrip = await pickTripCenter();
+    if (centeredTrip) await executePlan({ anchors: findMapNeeds(centeredTrip, []).anchors, assessment });
   }
 
-  return async () => void (await runAction(() => executePlan(trip)));
+  return async (tripMap) => void (await runAction(() => executePlan(tripMap)));
 }

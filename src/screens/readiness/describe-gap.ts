@@ -1,0 +1,35 @@
+import type { TFunction } from 'i18next';
+import type { IconName } from '@/components/icon';
+import { joinTextParts } from '@/lib/text';
+import type { ReadinessGap, ReadinessTopic } from '@/modules/readiness/check-readiness';
+
+export const TOPIC_ICONS: Record<ReadinessTopic, IconName> = {
+  map: 'cloud-download-outline',
+  places: 'location-outline',
+  tickets: 'ticket-outline',
+  files: 'document-outline',
+  reminders: 'notifications-off-outline',
+};
+
+/** Returns the file, booking or place that has the gap, or an empty string for a gap of the whole trip. */
+function getGapSubject(gap: ReadinessGap): string {
+  return joinTextParts(
+    'attachment' in gap && gap.attachment.fileName,
+    'booking' in gap && gap.booking.title,
+    'place' in gap && gap.place.name,
+  );
+}
+
+/** Describes `count` gaps of one kind by the first of them. */
+export function summarizeGaps(t: TFunction, gap: ReadinessGap, count: number) {
+  if ('booking' in gap || 'place' in gap)
+    return { title: t(`readiness.gaps.${gap.kind}`, { count }), detail: getGapSubject(gap) };
+  const detail = gap.kind === 'mapFailed' ? t(`mapDownload.failure.${gap.reason}`) : '';
+  return { title: t(`readiness.gaps.${gap.kind}`), detail };
+}
+
+export function describeGap(t: TFunction, gap: ReadinessGap) {
+  return 'booking' in gap || 'place' in gap
+    ? { title: getGapSubject(gap), detail: t(`readiness.problems.${gap.kind}`) }
+    : summarizeGaps(t, gap, 1);
+}
