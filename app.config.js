@@ -1,15 +1,18 @@
 const { require: requireTypeScript } = require('tsx/cjs/api');
+const { getBuildNumber } = require('./config/build-number');
 const {
   ANDROID_INTENT_FILTERS,
   ANDROID_SHARE_MIME_TYPES,
   IOS_DOCUMENT_TYPES,
 } = require('./config/file-associations');
 const { BLOCKED_ANDROID_PERMISSIONS, IOS_USAGE_DESCRIPTIONS } = require('./config/permissions');
+const { PRIVACY_MANIFEST } = require('./config/privacy-manifest');
 const { version } = require('./package.json');
 
 const { BRAND_COVER_COLOR, PALETTES } = requireTypeScript('./src/theme/tokens.ts', __filename);
 
 const APPLICATION_ID = 'app.holdall';
+const BUILD_NUMBER = getBuildNumber(version, process.env.HOLDALL_BUILD_NUMBER);
 
 /** @type {import('expo/config').ExpoConfig} */
 module.exports = {
@@ -25,12 +28,15 @@ module.exports = {
   locales: { en: { ios: IOS_USAGE_DESCRIPTIONS.en }, ru: { ios: IOS_USAGE_DESCRIPTIONS.ru } },
   ios: {
     bundleIdentifier: APPLICATION_ID,
+    buildNumber: String(BUILD_NUMBER),
     supportsTablet: true,
+    privacyManifests: PRIVACY_MANIFEST,
     config: { usesNonExemptEncryption: false },
     infoPlist: { ...IOS_USAGE_DESCRIPTIONS.en, ...IOS_DOCUMENT_TYPES, CFBundleAllowMixedLocalizations: true },
   },
   android: {
     package: APPLICATION_ID,
+    versionCode: BUILD_NUMBER,
     allowBackup: false,
     blockedPermissions: BLOCKED_ANDROID_PERMISSIONS,
     permissions: ['android.permission.SCHEDULE_EXACT_ALARM'],
@@ -43,12 +49,17 @@ module.exports = {
   },
   plugins: [
     './config/with-local-notifications-only',
+    './config/with-share-extension-privacy-manifest',
+    './config/with-restored-intent-dropped',
+    './config/with-release-signing',
     ['expo-router', { sitemap: false }],
     '@maplibre/maplibre-react-native',
     '@react-native-community/datetimepicker',
     [
       'expo-build-properties',
       {
+        // An app that Xcode 27 builds closes at launch without the scene lifecycle.
+        ios: { enableSceneSupport: true },
         android: {
           // Below Android 10, expo-image-picker's camera needs the storage permission.
           minSdkVersion: 29,
@@ -64,7 +75,6 @@ module.exports = {
       {
         locationAlwaysAndWhenInUsePermission: false,
         locationAlwaysPermission: false,
-        motionUsagePermission: false,
       },
     ],
     ['expo-notifications', { icon: './assets/notification-icon.png', color: BRAND_COVER_COLOR }],
@@ -74,7 +84,7 @@ module.exports = {
         ios: {
           enabled: true,
           appGroupId: `group.${APPLICATION_ID}`,
-          activationRule: { supportsFileWithMaxCount: 1, supportsImageWithMaxCount: 1 },
+          activationRule: { supportsFileWithMaxCount: 1, supportsImageWithMaxCount: 1, supportsText: true },
         },
         android: { enabled: true, singleShareMimeTypes: ANDROID_SHARE_MIME_TYPES },
       },

@@ -35,8 +35,8 @@ exports.ANDROID_INTENT_FILTERS = [
   ]),
 ];
 
-// Pictures arrive by sharing only, so that the app is not offered as a viewer for every photo.
-exports.ANDROID_SHARE_MIME_TYPES = [...VIEWABLE_MIME_TYPES, 'image/*'];
+// Pictures and text arrive by sharing only, so that the app is not offered as a viewer for each of them.
+exports.ANDROID_SHARE_MIME_TYPES = [...VIEWABLE_MIME_TYPES, 'image/*', 'text/plain'];
 
 exports.IOS_DOCUMENT_TYPES = {
   // iOS then copies an opened file into the app's Inbox, and the original is never touched.

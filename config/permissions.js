@@ -26,18 +26,25 @@ exports.BLOCKED_ANDROID_PERMISSIONS = [
   'me.everything.badger.permission.BADGE_COUNT_WRITE',
 ];
 
-/** The texts of the iOS permission prompts. Android writes its own. */
+/**
+ * The texts of the iOS permission prompts. Android writes its own. The motion prompt never appears, but expo-location
+ * links CoreMotion, so the App Store rejects an upload without its text (ITMS-90683).
+ */
 exports.IOS_USAGE_DESCRIPTIONS = {
   en: {
     NSCameraUsageDescription: 'Photograph a ticket or voucher to keep it with its booking.',
     NSPhotoLibraryUsageDescription: 'Choose photos of tickets and vouchers to keep with a booking.',
     NSLocationWhenInUseUsageDescription:
       'See where you are on the trip’s map. Your location stays on this phone.',
+    NSMotionUsageDescription:
+      'Motion data can refine your position on the trip’s map. Holdall works without it.',
   },
   ru: {
     NSCameraUsageDescription: 'Сфотографируйте билет или ваучер, чтобы сохранить его вместе с бронью.',
     NSPhotoLibraryUsageDescription: 'Выберите фото билетов и ваучеров, чтобы сохранить их вместе с бронью.',
     NSLocationWhenInUseUsageDescription:
       'Покажем, где вы на карте поездки. Геопозиция остаётся на этом телефоне.',
+    NSMotionUsageDescription:
+      'Данные о движении могут уточнить, где вы на карте поездки. Holdall работает и без них.',
   },
 };

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { existsSync, readFileSync } from 'node:fs';
 import path from 'node:path';
 import { AndroidConfig } from 'expo/config-plugins';
+import { TEST_BUILD_NUMBER } from './prebuild';
 import { REPOSITORY_ROOT } from './run-expo';
 
 const { readAndroidManifestAsync, getMainActivityOrThrow, getMainApplicationOrThrow } =
@@ -29,7 +30,24 @@ function listLibraryManifestPaths(): string[] {
     .filter(existsSync);
 }
 
+function checkAppSources(appDirectory: string): void {
+  const gradleScript = readFileSync(path.join(appDirectory, 'build.gradle'), 'utf8');
+  assert.match(gradleScript, new RegExp(`versionCode ${TEST_BUILD_NUMBER}$`, 'm'));
+  assert.match(gradleScript, /storePassword = System\.getenv\('HOLDALL_KEYSTORE_PASSWORD'\)/);
+  // The last assignment takes effect.
+  assert.equal(
+    gradleScript.match(/\S*signingConfig\b.*/g)?.at(-1),
+    'buildTypes.release.signingConfig = signingConfigs.release',
+  );
+  // The libraries read the intent in `super.onCreate`.
+  assert.match(
+    readFileSync(path.join(appDirectory, 'src/main/java/app/holdall/MainActivity.kt'), 'utf8'),
+    /if \(savedInstanceState != null \|\| isFromHistory\) \{\s+intent = [^]+super\.onCreate\(/,
+  );
+}
+
 export async function checkAndroidProject(projectDirectory: string): Promise<void> {
+  checkAppSources(path.join(projectDirectory, 'android/app'));
   const appManifest = await readAndroidManifestAsync(
     path.join(projectDirectory, 'android/app/src/main/AndroidManifest.xml'),
   );
@@ -56,6 +74,7 @@ export async function checkAndroidProject(projectDirectory: string): Promise<voi
     assert.ok(isDeclared, `no ${action} intent filter has ${attribute} ${value}`);
   }
   assertIntentFilter('SEND', 'mimeType', 'image/*');
+  assertIntentFilter('SEND', 'mimeType', 'text/plain');
   assertIntentFilter('VIEW', 'pathPattern', '.*\\\\.tripfolder');
   for (const mimeType of [
     'application/octet-stream',

@@ -4,6 +4,8 @@ import { REPOSITORY_ROOT, runExpo } from './run-expo';
 
 const CONFIGURATION_PATHS = ['app.config.js', 'package.json', 'assets', 'config', 'src/theme'];
 
+export const TEST_BUILD_NUMBER = '4217';
+
 /** Generates the Xcode and Gradle projects in `projectDirectory`, so the checkout stays unchanged. */
 export function generateNativeProjects(projectDirectory: string): void {
   for (const relativePath of CONFIGURATION_PATHS) {
@@ -12,5 +14,6 @@ export function generateNativeProjects(projectDirectory: string): void {
     });
   }
   symlinkSync(path.join(REPOSITORY_ROOT, 'node_modules'), path.join(projectDirectory, 'node_modules'));
+  process.env.HOLDALL_BUILD_NUMBER = TEST_BUILD_NUMBER;
   runExpo('prebuild', '--no-install', projectDirectory);
 }
