@@ -145,9 +145,9 @@ describe('hotel windows', () => {
       ['B start', 'Train start'],
     ],
     [
-      'precedes an overnight flight',
-      [createBooking('flight', 'Flight', '12 23:50', '13 07:00')],
-      ['B start', 'Flight start'],
+      'precedes an overnight train from its own town',
+      [createBooking('train', 'Train', '12 23:50', '13 07:00', { place: BERLIN_STATION })],
+      ['B start', 'Train start'],
     ],
   ])('check-in %s', (_description, legs, expectedLabels) => {
     expect(listDayLabels(buildPlan([{ ...secondStay, place: BERLIN_HOTEL }, ...legs]))[2]).toEqual(

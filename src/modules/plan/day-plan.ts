@@ -1,5 +1,6 @@
 import { listDates, type PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../bookings/booking';
+import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
 import type { TripDates } from '../trips/trip';
 import { listNights, type PlanNight } from './plan-nights';
 import { isTimedRow, listPlanRows, type PlanRow } from './plan-rows';
@@ -10,12 +11,14 @@ export interface PlanDay {
   dayNumber: number;
   /** All-day rows, then timed rows in order. Empty on a free day. */
   rows: PlanRow[];
+  /** Check-ins and check-outs that are booked for this date and listed on the day when they happen. */
+  movedRows: PlanRow[];
   night: PlanNight | null;
 }
 
 export interface DayPlan {
   days: PlanDay[];
-  /** Rows whose local date is not a day of the trip. */
+  /** Rows that do not happen on a day of the trip. */
   outsideRows: PlanRow[];
   /** Maps a booking to an earlier one that is not over when it starts. */
   overlaps: Map<Booking, Booking>;
@@ -42,18 +45,25 @@ function findOverlaps(rows: readonly PlanRow[]): DayPlan['overlaps'] {
 /** Splits `bookings`, which must be in start order, into the days of `trip` by their own local dates. */
 export function buildDayPlan(trip: TripDates, bookings: readonly Booking[]): DayPlan {
   const dates = listDates(trip.startDate, trip.endDate);
-  const nights = listNights(dates, bookings);
-  const rowsByDate = new Map<PlainDate, PlanRow[]>();
-  const days = dates.map((date, index): PlanDay => {
-    const rows: PlanRow[] = [];
-    rowsByDate.set(date, rows);
-    return { date, dayNumber: index + 1, rows, night: nights[index] ?? null };
+  const nights = listNights(dates, buildTravellerTimeline(bookings));
+  const dayByDate = new Map<PlainDate, PlanDay>();
+  const days = dates.map((date, index) => {
+    const day: PlanDay = {
+      date,
+      dayNumber: index + 1,
+      rows: [],
+      movedRows: [],
+      night: nights[index] ?? null,
+    };
+    dayByDate.set(date, day);
+    return day;
   });
 
   const rows = listPlanRows(bookings);
   const outsideRows: PlanRow[] = [];
   for (const row of rows) {
-    const dayRows = rowsByDate.get(row.date);
+    if (row.effectiveDate !== row.date) dayByDate.get(row.date)?.movedRows.push(row);
+    const dayRows = dayByDate.get(row.effectiveDate)?.rows;
     if (!dayRows) outsideRows.push(row);
     else if (isTimedRow(row) || !dayRows.some(isTimedRow)) dayRows.push(row);
     else dayRows.splice(dayRows.findIndex(isTimedRow), 0, row);

@@ -7,7 +7,7 @@ import type { Booking } from '../bookings/booking';
 import { describeService } from '../bookings/presentation/booking-summary';
 import { describeDayOffset } from '../bookings/presentation/booking-times';
 import type { PinnedItem } from './pinned-items';
-import { isDepartureRow, isDisplacedRow, isTimedRow, type PlanRow } from './plan-rows';
+import { isDepartureRow, isDisplacedRow, isEarlyCheckOutRow, isTimedRow, type PlanRow } from './plan-rows';
 
 /** Returns "Check-in", "Drop-off" or "Arrives" for a row whose title alone does not say what happens. */
 function describeEvent(t: Translate, { kind, category, booking }: PlanRow): string | null {
@@ -58,25 +58,24 @@ export function describeEndTime({ formatTime }: Formatter, row: PlanRow): string
   return [formatTime(getLocalTime(endAt)), describeDayOffset(row.booking)].filter(Boolean).join(' ');
 }
 
-/** Returns "14:00", "Tomorrow, from 15:00" or, for Now, "14:00–16:00". */
-function describePinnedTime(
+/** Returns "14:00", "Tomorrow, from 15:00", "before you leave" or, for Now, "14:00–16:00". */
+export function describePinnedTime(
   t: Translate,
   formatter: Formatter,
   { status, row }: PinnedItem,
   today: PlainDate,
-) {
+): string {
   if (!isTimedRow(row)) return t('bookingTypes.anyTime');
-  const dayOffset = countDaysBetween(today, row.date);
-  const day = dayOffset === 1 ? t('common.tomorrow') : formatter.formatDate(row.date, 'short');
+  // The booked time would mislead here, and the real one is only estimated.
+  if (row.kind === 'start' && row.effectiveDate !== row.date) return t('plan.displacedTime.start');
+  const dayOffset = countDaysBetween(today, row.effectiveDate);
+  const day = dayOffset === 1 ? t('common.tomorrow') : formatter.formatDate(row.effectiveDate, 'short');
   const startTime = formatter.formatTime(getLocalTime(row.dateTime));
   const endTime = status === 'now' && describeEndTime(formatter, row);
-  return [
-    dayOffset !== 0 && `${day},`,
-    describeTimePrefix(t, row),
-    endTime ? `${startTime}–${endTime}` : startTime,
-  ]
-    .filter(Boolean)
-    .join(' ');
+  const timeParts = isEarlyCheckOutRow(row)
+    ? [t('plan.displacedTime.end')]
+    : [describeTimePrefix(t, row), endTime ? `${startTime}–${endTime}` : startTime];
+  return [dayOffset !== 0 && `${day},`, ...timeParts].filter(Boolean).join(' ');
 }
 
 /** Returns "in 40 min" or, from two days ahead, "in 3 days". */

@@ -1,37 +1,49 @@
 import { DAY_MS, HOUR_MS } from '@/lib/offset-date-time';
+import type { PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../bookings/booking';
-import { isDepartureRow, isDisplacedRow, isTimedRow, listPlanRows, type PlanRow } from './plan-rows';
+import { getTicketRoute } from '../bookings/presentation/ticket-route';
+import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
+import { findCurrentLeg } from '../bookings/timeline/whereabouts';
+import { isDateInTrip, type TripDates } from '../trips/trip';
+import { isCheckInRow, isDepartureRow, isTimedRow, listPlanRows, type PlanRow } from './plan-rows';
 
-/** Outside the trip's dates, Next is pinned from this long before it. */
+/** A departure, and any Next outside the trip's dates, is pinned from this long before it. */
 export const NEXT_LEAD_TIME_MS = DAY_MS;
-/** A departure's ticket is at hand from this long before it until this long after it, for delays. */
-const DEPARTURE_MARGIN_MS = 3 * HOUR_MS;
+/** A departure stays Now for at least this long, in case of a delay. */
+const DELAY_MARGIN_MS = 3 * HOUR_MS;
 const MAX_CURRENT_ITEM_COUNT = 2;
 
 export interface PinnedItem {
-  status: 'now' | 'next' | 'then' | 'today';
+  /**
+   * `then` stands in for Next when that is a check-in and the traveller is still on the way. `later` and `earlier`
+   * are the other departures of the day, and `today` is an any-time ticket.
+   */
+  status: 'now' | 'next' | 'then' | 'later' | 'today' | 'earlier';
   row: PlanRow;
 }
 
-function isUpcoming(row: PlanRow, instant: number): boolean {
-  // A displaced check-out is due after the departure that displaced it, so it must not hide that ticket.
-  return row.effectiveInstant > instant && isTimedRow(row) && !(row.kind === 'end' && isDisplacedRow(row));
+export interface TripMoment {
+  instant: number;
+  today: PlainDate;
 }
 
-/** Returns the first timed row still to come at `instant`. */
-export function findNextPlanItem(bookings: readonly Booking[], instant: number): PlanRow | null {
-  return listPlanRows(bookings).find((row) => isUpcoming(row, instant)) ?? null;
+/** Whether `item` says what happens, as opposed to only keeping a ticket at hand. */
+export function isMainItem({ status }: PinnedItem): boolean {
+  return status === 'now' || status === 'next' || status === 'then';
 }
 
-function getExpiryInstant({ category, booking, effectiveInstant }: PlanRow): number {
-  if (category === 'transport')
-    return Math.max(booking.endInstant ?? 0, effectiveInstant + DEPARTURE_MARGIN_MS);
-  return (category === 'activity' ? booking.endInstant : null) ?? effectiveInstant + HOUR_MS;
+export function hasTicket({ booking }: PlanRow): boolean {
+  return getTicketRoute(booking) !== null;
 }
 
-/** Returns the start rows of the bookings that are Now. Over the limit, transport wins, then the latest. */
-function listCurrentPlanItems(bookings: readonly Booking[], instant: number): PlanRow[] {
-  return listPlanRows(bookings)
+function getExpiryInstant({ category, effectiveInstant, effectiveEndInstant }: PlanRow): number {
+  if (category === 'transport') return Math.max(effectiveEndInstant ?? 0, effectiveInstant + DELAY_MARGIN_MS);
+  return effectiveEndInstant ?? effectiveInstant + HOUR_MS;
+}
+
+/** Returns the start rows that are Now. Over the limit, transport wins, then the latest. */
+function listCurrentRows(rows: readonly PlanRow[], instant: number): PlanRow[] {
+  return rows
     .filter(
       (row) =>
         row.effectiveInstant <= instant &&
@@ -44,28 +56,45 @@ function listCurrentPlanItems(bookings: readonly Booking[], instant: number): Pl
     .sort((first, second) => first.effectiveInstant - second.effectiveInstant);
 }
 
-/** Returns Now and Next, and a departure so soon after a check-out or drop-off that it sets the deadline. */
+/** Returns Now and Next, then every other booking whose ticket may be needed today. */
 export function listPinnedItems(
+  trip: TripDates,
   bookings: readonly Booking[],
-  instant: number,
-  isTripInProgress: boolean,
+  { instant, today }: TripMoment,
 ): PinnedItem[] {
-  const items = listCurrentPlanItems(bookings, instant).map((row): PinnedItem => ({ status: 'now', row }));
-  const nextRow = findNextPlanItem(bookings, instant);
-  if (!nextRow || (!isTripInProgress && nextRow.effectiveInstant - instant > NEXT_LEAD_TIME_MS)) return items;
-  items.push({ status: 'next', row: nextRow });
-
-  if (nextRow.category === 'stay' || nextRow.category === 'rental') {
-    const departureRow = listPlanRows(bookings).find(
-      (row) => isUpcoming(row, instant) && isDepartureRow(row),
-    );
-    if (
-      departureRow &&
-      departureRow.effectiveInstant - nextRow.effectiveInstant <= DEPARTURE_MARGIN_MS &&
-      departureRow.effectiveInstant - instant <= NEXT_LEAD_TIME_MS
-    ) {
-      items.push({ status: 'then', row: departureRow });
-    }
+  const rows = listPlanRows(bookings);
+  const statusByRow = new Map<PlanRow, PinnedItem['status']>();
+  function pinRows(status: PinnedItem['status'], candidates: PlanRow[]) {
+    for (const row of candidates) if (!statusByRow.has(row)) statusByRow.set(row, status);
   }
-  return items;
+  const isUpcoming = (row: PlanRow) => row.effectiveInstant > instant && isTimedRow(row);
+  const isDueSoon = (row: PlanRow) => row.effectiveInstant - instant <= NEXT_LEAD_TIME_MS;
+
+  pinRows('now', listCurrentRows(rows, instant));
+  const nextRow = rows.find(isUpcoming);
+  if (nextRow && (isDueSoon(nextRow) || isDateInTrip(trip, today))) {
+    const isOnTheWay = isCheckInRow(nextRow) && findCurrentLeg(buildTravellerTimeline(bookings), instant);
+    pinRows(isOnTheWay ? 'then' : 'next', [nextRow]);
+  }
+
+  const todayTickets = rows.filter((row) => row.date === today && hasTicket(row));
+  const anyTimeTickets = todayTickets.filter((row) => !isTimedRow(row));
+  const departures = rows.filter(
+    (row) => isUpcoming(row) && (isDueSoon(row) || row.date === today) && isDepartureRow(row),
+  );
+  pinRows('later', departures);
+  pinRows('today', anyTimeTickets);
+  pinRows('earlier', todayTickets.filter(isDepartureRow));
+  return Array.from(statusByRow, ([row, status]) => ({ status, row }));
+}
+
+/** Fits `items` into `lineCount` lines: Next and the latest of Now as rows, and all other tickets in one line. */
+export function splitPinnedItems(items: PinnedItem[], lineCount: number) {
+  function splitItems(rowCount: number) {
+    const rowItems = items.filter(isMainItem).slice(-rowCount);
+    const isInRows = ({ booking }: PlanRow) => rowItems.some(({ row }) => row.booking === booking);
+    return { rowItems, ticketItems: items.filter(({ row }) => hasTicket(row) && !isInRows(row)) };
+  }
+  const rowsOnly = splitItems(lineCount);
+  return rowsOnly.ticketItems.length === 0 ? rowsOnly : splitItems(lineCount - 1);
 }

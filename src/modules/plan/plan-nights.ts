@@ -1,49 +1,36 @@
-import { getLocalDate, getLocalTime, type OffsetDateTime } from '@/lib/offset-date-time';
-import { countDaysBetween, type PlainDate, type PlainTime } from '@/lib/plain-date';
+import { DAY_MS, HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
+import type { PlainDate } from '@/lib/plain-date';
+import { getUtcOffsetMinutes } from '@/lib/time-zone';
 import type { Booking } from '../bookings/booking';
-import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
+import type { TravellerTimeline } from '../bookings/timeline/traveller-timeline';
 
 /** Where the traveller sleeps after a day. `missing` is a night with no hotel between two stays. */
 export type PlanNight = { kind: 'stay' | 'transit'; booking: Booking } | { kind: 'missing' };
 
-/** An earlier time belongs to the night of the previous date. */
-const NIGHT_END_TIME: PlainTime = '05:00';
+/** An earlier time of day belongs to the night of the previous date. */
+export const NIGHT_END_MS = 5 * HOUR_MS;
 const MISSING_NIGHT: PlanNight = { kind: 'missing' };
 
-function isBeforeNightEnd(dateTime: OffsetDateTime): boolean {
-  return getLocalTime(dateTime) < NIGHT_END_TIME;
-}
-
-/** Whether `leg` runs past midnight and on into the morning. */
-export function isOvernight({ startAt, endAt }: Booking): boolean {
-  return endAt !== null && getLocalDate(endAt) > getLocalDate(startAt) && !isBeforeNightEnd(endAt);
-}
+/** `localMs` counts wall-clock time from the start of the first date. */
+const getDayIndex = (localMs: number) => Math.floor(localMs / DAY_MS);
+const getNightIndex = (localMs: number) => getDayIndex(localMs - NIGHT_END_MS);
 
 /** Returns the night after each of the consecutive `dates`, or null where the bookings do not tell. */
-export function listNights(dates: PlainDate[], bookings: readonly Booking[]): (PlanNight | null)[] {
+export function listNights(dates: PlainDate[], { legs, stays }: TravellerTimeline): (PlanNight | null)[] {
   const nights = dates.map((): PlanNight | null => null);
-  const indexByDate = new Map(dates.map((date, index) => [date, index]));
-  const stayRanges: { startIndex: number; endIndex: number | null }[] = [];
-
-  function getDayIndex(dateTime: OffsetDateTime): number {
-    const date = getLocalDate(dateTime);
-    return indexByDate.get(date) ?? countDaysBetween(dates[0] ?? date, date);
-  }
-  const getFirstNightIndex = ({ startAt }: Booking) =>
-    getDayIndex(startAt) - Number(isBeforeNightEnd(startAt));
+  const firstDateMs = Date.parse(dates[0] ?? '');
+  const getLocalMs = (instant: number, timeZone: string) =>
+    instant + getUtcOffsetMinutes(timeZone, instant) * MINUTE_MS - firstDateMs;
   const fillNights = (night: PlanNight, startIndex: number, endIndex: number) =>
     nights.fill(night, Math.max(startIndex, 0), Math.max(endIndex, 0));
 
-  const legs: Booking[] = [];
-  for (const booking of bookings) {
-    const { category } = BOOKING_TYPE_DEFINITIONS[booking.type];
-    if (category === 'transport') legs.push(booking);
-    if (category !== 'stay') continue;
-    const startIndex = getFirstNightIndex(booking);
-    const endIndex = booking.endAt === null ? null : getDayIndex(booking.endAt);
+  const stayRanges = stays.map(({ booking, checkInInstant, checkOutInstant }) => {
+    const startIndex = getNightIndex(getLocalMs(checkInInstant, booking.timeZone));
+    const endIndex =
+      checkOutInstant === null ? null : getDayIndex(getLocalMs(checkOutInstant, booking.timeZone));
     fillNights({ kind: 'stay', booking }, startIndex, endIndex ?? startIndex + 1);
-    stayRanges.push({ startIndex, endIndex });
-  }
+    return { startIndex, endIndex };
+  });
 
   // A stay with no check-out may last any number of nights, so no hint follows it.
   stayRanges.forEach(({ endIndex }, stayIndex) => {
@@ -53,14 +40,15 @@ export function listNights(dates: PlainDate[], bookings: readonly Booking[]): (P
     }
   });
 
-  for (const booking of legs) {
-    const endAt = booking.endAt ?? booking.startAt;
-    const startIndex = getFirstNightIndex(booking);
-    const endIndex = getDayIndex(endAt);
+  for (const { booking, origin, destination, departureInstant, arrivalInstant } of legs) {
+    const departureMs = getLocalMs(departureInstant, origin.timeZone);
+    const arrivalMs = getLocalMs(arrivalInstant, destination.timeZone);
+    const startIndex = getNightIndex(departureMs);
+    const endIndex = getDayIndex(arrivalMs);
     if (endIndex <= startIndex) continue;
     // Part of a night in transit yields to a hotel that is booked for that night.
-    const startsFromStay = isBeforeNightEnd(booking.startAt) && nights[startIndex]?.kind === 'stay';
-    const endsAtStay = isBeforeNightEnd(endAt) && nights[endIndex - 1]?.kind === 'stay';
+    const startsFromStay = startIndex < getDayIndex(departureMs) && nights[startIndex]?.kind === 'stay';
+    const endsAtStay = getNightIndex(arrivalMs) < endIndex && nights[endIndex - 1]?.kind === 'stay';
     fillNights(
       { kind: 'transit', booking },
       startIndex + Number(startsFromStay),

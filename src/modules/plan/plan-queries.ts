@@ -1,12 +1,18 @@
-import { and, count, countDistinct, eq, isNull, sql } from 'drizzle-orm';
+import { and, count, countDistinct, eq, isNull, sql, type SQL } from 'drizzle-orm';
 import type { Orm } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
 import { attachments } from '@/db/schema/attachments';
 import { bookings } from '@/db/schema/bookings';
+import { BOOKING_TYPES } from '@/lib/booking-kinds';
 import { DAY_MS } from '@/lib/offset-date-time';
 import type { Booking } from '../bookings/booking';
 import { selectBookings } from '../bookings/booking-queries';
+import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
+import { MAX_ESTIMATE_MS } from '../bookings/timeline/legs';
+import { TIMELINE_CONTEXT_MS } from '../bookings/timeline/traveller-timeline';
 import { NEXT_LEAD_TIME_MS } from './pinned-items';
+
+const ACTIVITY_TYPES = BOOKING_TYPES.filter((type) => BOOKING_TYPE_DEFINITIONS[type].category === 'activity');
 
 /** Returns the parameter of `nearbyBookingsQuery` for `instant`: the start of its UTC day. */
 export function getUtcDayStart(instant: number): number {
@@ -14,38 +20,48 @@ export function getUtcDayStart(instant: number): number {
 }
 
 /**
- * Returns the few bookings that decide Today, Now and Next of every trip during one UTC day: those that touch
- * a window around it and, for each trip in that window, those around its last start before the window and
- * its first start after it.
+ * Returns the few bookings that decide Today, Now and Next of every trip during one UTC day. For each trip near
+ * that day, those are the ones in a range from its last start before a window to its first start after it, and
+ * the legs, stays and rentals that the timeline reads to place the stays of that range.
  */
 export function selectNearbyBookings(orm: Orm, utcDayStart: number): Promise<Booking[]> {
-  // The extra day on each side holds the transport that can displace a check-in or check-out.
+  // A row of the traveller's date can lie two days from the current instant, if it is in another zone.
   const windowStart = utcDayStart - 2 * DAY_MS;
   const windowEnd = utcDayStart + 2 * DAY_MS + NEXT_LEAD_TIME_MS;
-  const tripBookings = sql`bookings where trip_id = nearby_trips.id and deleted_at is null`;
+  const endInstant = sql`coalesce(end_instant, start_instant + ${MAX_ESTIMATE_MS})`;
+  const selectStart = (condition: SQL, direction = sql`asc`) => sql`(
+    select start_instant from bookings where trip_id = nearby_trips.id and deleted_at is null and ${condition}
+    order by start_instant ${direction} limit 1)`;
   return selectBookings(
     orm,
     sql`${bookings.id} in (
-      with window_bookings as materialized (
-        select id, trip_id from bookings
-        where start_instant <= ${windowEnd} and coalesce(end_instant, start_instant) >= ${windowStart}
-      ), nearby_trips as (
-        select trip_id as id from window_bookings
+      with nearby_trips as (
+        select trip_id as id from bookings where start_instant <= ${windowEnd} and ${endInstant} >= ${windowStart}
         union
         select id from trips
         where start_date <= date(${windowEnd / 1000}, 'unixepoch')
           and end_date >= date(${windowStart / 1000}, 'unixepoch')
-      ), neighbours as materialized (
-        select id as trip_id, (select start_instant from ${tripBookings} and start_instant < ${windowStart}
-          order by start_instant desc limit 1) as instant from nearby_trips
-        union all
-        select id, (select start_instant from ${tripBookings} and start_instant > ${windowEnd} and not is_all_day
-          order by start_instant limit 1) from nearby_trips
+      ), ranges as materialized (
+        select id as trip_id,
+          coalesce(${selectStart(sql`start_instant < ${windowStart}`, sql`desc`)}, ${windowStart}) as range_start,
+          coalesce(
+            ${selectStart(sql`start_instant > ${windowEnd} and not is_all_day and type <> 'hotel'`)},
+            ${selectStart(sql`start_instant > ${windowEnd} and not is_all_day`)},
+            ${selectStart(sql`start_instant > ${windowEnd}`)},
+            ${windowEnd}
+          ) as range_end
+        from nearby_trips
+      ), contexts as materialized (
+        select trip_id, range_start, range_end,
+          min(range_start, min(iif(type = 'hotel', start_instant, range_start))) - ${TIMELINE_CONTEXT_MS} as context_start,
+          max(range_end, max(iif(type = 'hotel', ${endInstant}, range_end))) + ${TIMELINE_CONTEXT_MS} as context_end
+        from ranges cross join bookings using (trip_id)
+        where start_instant <= range_end and ${endInstant} >= range_start
+        group by trip_id
       )
-      select id from window_bookings
-      union all
-      select id from neighbours cross join bookings using (trip_id)
-        where start_instant <= instant + ${DAY_MS} and coalesce(end_instant, start_instant) >= instant - ${DAY_MS}
+      select id from contexts cross join bookings using (trip_id)
+      where start_instant <= context_end and ${endInstant} >= context_start
+        and (start_instant <= range_end and ${endInstant} >= range_start or type not in ${ACTIVITY_TYPES})
     )`,
   );
 }

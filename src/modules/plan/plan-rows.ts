@@ -1,9 +1,12 @@
 import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { getLocalDate, type OffsetDateTime } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
+import { convertToOffsetDateTime } from '@/lib/time-zone';
 import type { Booking } from '../bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../bookings/booking-types';
-import { computeCheckInInstant, computeCheckOutInstant } from './hotel-windows';
+import type { Stay } from '../bookings/timeline/stays';
+import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
+import { NIGHT_END_MS } from './plan-nights';
 
 /** The start of a booking, or its check-out, drop-off or arrival on another day. */
 export interface PlanRow {
@@ -13,13 +16,33 @@ export interface PlanRow {
   /** As printed on the ticket. */
   dateTime: OffsetDateTime;
   date: PlainDate;
-  /** The instant of `dateTime`, except for a check-in or check-out that transport displaces. */
+  /** The instant of `dateTime`, except for a check-in or check-out that transport displaces. Never shown. */
   effectiveInstant: number;
+  /** The day on which the row happens. */
+  effectiveDate: PlainDate;
+  /** An activity's end, a departure's stated or estimated arrival, or a check-out's deadline. Never shown. */
+  effectiveEndInstant: number | null;
 }
 
-function createRow(kind: PlanRow['kind'], booking: Booking, dateTime: OffsetDateTime, instant: number) {
+function createRow(
+  kind: PlanRow['kind'],
+  booking: Booking,
+  dateTime: OffsetDateTime,
+  effectiveInstant: number,
+  effectiveEndInstant: number | null = null,
+): PlanRow {
   const { category } = BOOKING_TYPE_DEFINITIONS[booking.type];
-  return { kind, booking, category, dateTime, date: getLocalDate(dateTime), effectiveInstant: instant };
+  const date = getLocalDate(dateTime);
+  return {
+    kind,
+    booking,
+    category,
+    dateTime,
+    date,
+    effectiveInstant,
+    effectiveDate: date,
+    effectiveEndInstant,
+  };
 }
 
 export function getRowKey({ kind, booking }: PlanRow): string {
@@ -34,6 +57,15 @@ export function isDepartureRow(row: PlanRow): boolean {
   return row.category === 'transport' && row.kind === 'start';
 }
 
+export function isCheckInRow(row: PlanRow): boolean {
+  return row.category === 'stay' && row.kind === 'start';
+}
+
+/** Whether the traveller departs before the time on the booking. */
+export function isEarlyCheckOutRow({ kind, category, booking, effectiveEndInstant }: PlanRow): boolean {
+  return category === 'stay' && kind === 'end' && effectiveEndInstant !== booking.endInstant;
+}
+
 /** Whether transport moved a check-in later, or a check-out earlier, than the time on the booking. */
 export function isDisplacedRow({ kind, booking, effectiveInstant }: PlanRow): boolean {
   return effectiveInstant !== (kind === 'start' ? booking.startInstant : booking.endInstant);
@@ -45,37 +77,55 @@ function getTieRank({ kind, category }: PlanRow): number {
   return kind === 'start' ? 1 : -1;
 }
 
+function getDateAtStay({ booking }: Stay, instant: number): PlainDate {
+  return getLocalDate(convertToOffsetDateTime(instant, booking.timeZone));
+}
+
+function createCheckInRow(stay: Stay): PlanRow {
+  const { booking, checkInInstant, inboundLeg } = stay;
+  const row = createRow('start', booking, booking.startAt, checkInInstant);
+  if (inboundLeg && isDisplacedRow(row)) {
+    const date = getDateAtStay(stay, checkInInstant);
+    // An arrival in the small hours still ends the day on which its leg left.
+    const hasLeftEarlier = getLocalDate(inboundLeg.booking.startAt) < date;
+    const arrivalDate = hasLeftEarlier ? getDateAtStay(stay, checkInInstant - NIGHT_END_MS) : date;
+    if (arrivalDate > row.date) row.effectiveDate = arrivalDate;
+  }
+  return row;
+}
+
+function createCheckOutRow(stay: Stay): PlanRow | null {
+  const { booking, checkOutInstant, outboundLeg } = stay;
+  if (booking.endAt === null || booking.endInstant === null || checkOutInstant === null) return null;
+  const deadline = Math.min(booking.endInstant, outboundLeg?.departureInstant ?? Infinity);
+  const row = createRow('end', booking, booking.endAt, checkOutInstant, deadline);
+  if (isDisplacedRow(row)) row.effectiveDate = getDateAtStay(stay, checkOutInstant);
+  return row;
+}
+
 /** Returns the rows of `bookings`, which must be in start order, sorted by `effectiveInstant`. */
 export const listPlanRows = memoizeByReference((bookings: readonly Booking[]): readonly PlanRow[] => {
+  const { legs, stays } = buildTravellerTimeline(bookings);
   const rows: PlanRow[] = [];
-  const stayRows: PlanRow[] = [];
-  const transportByDate = new Map<PlainDate, Booking[]>();
-
-  function addRow(row: PlanRow) {
-    rows.push(row);
-    if (row.category === 'stay') stayRows.push(row);
-    if (row.category !== 'transport') return;
-    const legs = transportByDate.get(row.date);
-    if (legs) legs.push(row.booking);
-    else transportByDate.set(row.date, [row.booking]);
-  }
+  // `legs` and `stays` are subsequences of `bookings`.
+  let legIndex = 0;
+  let stayIndex = 0;
 
   for (const booking of bookings) {
+    const stay = stays[stayIndex]?.booking === booking ? stays[stayIndex++] : undefined;
+    if (stay) {
+      const checkOutRow = createCheckOutRow(stay);
+      rows.push(createCheckInRow(stay));
+      if (checkOutRow) rows.push(checkOutRow);
+      continue;
+    }
     const { startAt, startInstant, endAt, endInstant } = booking;
-    const startRow = createRow('start', booking, startAt, startInstant);
-    addRow(startRow);
-    if (endAt === null || endInstant === null || startRow.category === 'activity') continue;
-    if (startRow.category === 'transport' && endAt.startsWith(startRow.date)) continue;
-    addRow(createRow('end', booking, endAt, endInstant));
-  }
-
-  for (const row of stayRows) {
-    const legs = transportByDate.get(row.date);
-    if (!legs) continue;
-    row.effectiveInstant =
-      row.kind === 'start'
-        ? computeCheckInInstant(row.booking, legs)
-        : computeCheckOutInstant(row.booking, row.effectiveInstant, legs);
+    const leg = legs[legIndex]?.booking === booking ? legs[legIndex++] : undefined;
+    const startRow = createRow('start', booking, startAt, startInstant, leg?.arrivalInstant);
+    rows.push(startRow);
+    if (startRow.category === 'activity') startRow.effectiveEndInstant = endInstant;
+    else if (endAt !== null && endInstant !== null && !(leg && endAt.startsWith(startRow.date)))
+      rows.push(createRow('end', booking, endAt, endInstant));
   }
 
   return rows.sort(

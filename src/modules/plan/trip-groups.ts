@@ -1,10 +1,8 @@
 import { groupBy, partition } from 'es-toolkit/array';
 import type { PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../bookings/booking';
-import { getTicketRoute } from '../bookings/presentation/ticket-route';
 import { isDateInTrip, type Trip } from '../trips/trip';
 import { listPinnedItems, type PinnedItem } from './pinned-items';
-import { isTimedRow, listPlanRows } from './plan-rows';
 import { getTripToday, type DeviceTime } from './trip-today';
 
 export interface TripSummary {
@@ -23,18 +21,14 @@ export interface TripGroups {
 }
 
 function getFirstPinnedInstant({ pinnedItems }: TripSummary): number {
-  return pinnedItems[0]?.row.effectiveInstant ?? Number.MAX_SAFE_INTEGER;
+  return (
+    pinnedItems.find(({ status }) => status !== 'earlier')?.row.effectiveInstant ?? Number.MAX_SAFE_INTEGER
+  );
 }
 
 function summarizeTrip(trip: Trip, bookings: Booking[], now: DeviceTime): TripSummary {
   const today = getTripToday(bookings, now);
-  const pinnedItems = listPinnedItems(bookings, now.instant, isDateInTrip(trip, today));
-  // An all-day booking is never Now or Next, yet its ticket is needed today.
-  const allDayRow = listPlanRows(bookings).find(
-    (row) => row.date === today && !isTimedRow(row) && getTicketRoute(row.booking) !== null,
-  );
-  if (allDayRow) pinnedItems.push({ status: 'today', row: allDayRow });
-  return { trip, today, pinnedItems };
+  return { trip, today, pinnedItems: listPinnedItems(trip, bookings, { instant: now.instant, today }) };
 }
 
 /** Groups `trips`, which must be in start order. `bookings` may be those of `selectNearbyBookings` only. */

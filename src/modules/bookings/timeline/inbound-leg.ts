@@ -2,7 +2,7 @@
 // be slept in. In doubt a leg precedes the check-in, since the opposite error hides a ticket.
 import { countItemsUpTo } from '@/lib/binary-search';
 import { HOUR_MS } from '@/lib/offset-date-time';
-import { getDepartureInstant, isFlight, isTour, type Leg } from './legs';
+import { findLatestLeg, getDepartureInstant, isFlight, isTour, type Leg } from './legs';
 import {
   REGION_RADIUS_METERS,
   TOWN_RADIUS_METERS,
@@ -12,7 +12,7 @@ import {
   isWithin,
   measureSeparationMeters,
 } from './location';
-import { MIN_SLEEP_MS, NIGHT_MS, measureNightMs, type RoomWindow } from './room-window';
+import { MIN_SLEEP_MS, NIGHT_MS, isNightAt, measureNightMs, type RoomWindow } from './room-window';
 
 /** A shorter wait leaves no time to check in between two legs. */
 const MAX_TRANSFER_WAIT_MS = 2 * HOUR_MS;
@@ -32,6 +32,15 @@ function isTransfer(previous: Leg | null, leg: Leg): boolean {
   return previous !== null && leg.departureInstant - previous.arrivalInstant <= MAX_TRANSFER_WAIT_MS;
 }
 
+/** Whether `leg` is a bus with no destination that does not continue the journey of `previous`. */
+function isLocalBus(previous: Leg | null, leg: Leg): boolean {
+  if (!previous || leg.booking.type !== 'bus' || leg.destination.place) return false;
+  return (
+    !isTransfer(previous, leg) &&
+    !(isFlight(previous) && isSamePlace(previous.destination.place, leg.origin.place))
+  );
+}
+
 function entersTimeZone({ origin, destination, departureInstant }: Leg, timeZone: string): boolean {
   return (
     !haveSameOffset(origin.timeZone, timeZone, departureInstant) &&
@@ -42,7 +51,8 @@ function entersTimeZone({ origin, destination, departureInstant }: Leg, timeZone
 /** Returns whether `leg` leads to the room, starts once the traveller is there, or tells neither. */
 function classifyLeg(leg: Leg, approach: Approach): 'inbound' | 'after-check-in' | 'undecided' {
   const { room, leg: previous, remainingMeters, earliestInstant } = approach;
-  const originMeters = measureSeparationMeters(leg.origin, room.location) ?? remainingMeters;
+  const statedOriginMeters = measureSeparationMeters(leg.origin, room.location);
+  const originMeters = statedOriginMeters ?? remainingMeters;
   const isInTown = isWithin(originMeters, isFlight(leg) ? REGION_RADIUS_METERS : TOWN_RADIUS_METERS);
   if (isInTown && (isFlight(leg) || !isTransfer(previous, leg))) return 'after-check-in';
 
@@ -59,24 +69,20 @@ function classifyLeg(leg: Leg, approach: Approach): 'inbound' | 'after-check-in'
   const isElsewhere = isBeyond(remainingMeters, REGION_RADIUS_METERS);
   if (isApproaching && (isElsewhere || (isFlight(leg) && !previous))) return 'inbound';
 
-  const mayHaveArrived = previous !== null && !isElsewhere;
-  const nightBeforeMs = measureNightMs(room, earliestInstant, leg.departureInstant);
   // The room may be held for one night before the traveller comes.
-  const hasSlept =
-    mayHaveArrived && !isFlight(leg) ? nightBeforeMs >= MIN_SLEEP_MS : nightBeforeMs > NIGHT_MS;
-  if (hasSlept) return 'after-check-in';
+  const nightBeforeMs = measureNightMs(room, earliestInstant, leg.departureInstant);
+  if (nightBeforeMs > NIGHT_MS) return 'after-check-in';
   if (isApproaching) return 'inbound';
 
-  const mayBeOuting = !isFlight(leg) && !isBeyond(originMeters, REGION_RADIUS_METERS);
-  if (mayBeOuting && nightBeforeMs >= MIN_SLEEP_MS) return 'undecided';
-  const isLocalBus =
-    leg.booking.type === 'bus' &&
-    !leg.destination.place &&
-    mayHaveArrived &&
-    !isTransfer(previous, leg) &&
-    !isSamePlace(previous.destination.place, leg.origin.place);
-  if (mayBeOuting && isLocalBus) return 'undecided';
-  return measureNightMs(room, leg.arrivalInstant, room.endInstant) > nightBeforeMs ? 'inbound' : 'undecided';
+  const mayBeOuting =
+    !isFlight(leg) &&
+    !isElsewhere &&
+    !isBeyond(statedOriginMeters, TOWN_RADIUS_METERS) &&
+    haveSameOffset(leg.origin.timeZone, room.location.timeZone, leg.departureInstant);
+  const hasSlept = nightBeforeMs >= MIN_SLEEP_MS && !isNightAt(room, leg.departureInstant);
+  if (mayBeOuting && (hasSlept || isLocalBus(previous, leg))) return 'undecided';
+  const nightAfterMs = measureNightMs(room, leg.arrivalInstant, room.endInstant);
+  return nightAfterMs > 0 && nightAfterMs >= nightBeforeMs ? 'inbound' : 'undecided';
 }
 
 /** Returns the index of the leg that returns to the origin of `legs[index]` before a night has passed, or -1. */
@@ -105,13 +111,12 @@ export function findInboundLeg(
   function acceptLeg(leg: Leg) {
     approach.leg = leg;
     approach.remainingMeters = measureSeparationMeters(leg.destination, room.location);
-    approach.earliestInstant = Math.max(room.startInstant, leg.arrivalInstant);
+    approach.earliestInstant = Math.max(approach.earliestInstant, leg.arrivalInstant);
   }
   const arrivesInTime = (leg: Leg) =>
     (leg.isArrivalEstimated ? leg.departureInstant : leg.arrivalInstant) < room.endInstant;
 
-  let index = countItemsUpTo(legs, room.startInstant, getDepartureInstant);
-  const earlierLeg = legs[index - 1];
+  const earlierLeg = findLatestLeg(legs, room.startInstant);
   if (
     earlierLeg &&
     arrivesInTime(earlierLeg) &&
@@ -120,6 +125,7 @@ export function findInboundLeg(
     acceptLeg(earlierLeg);
   }
 
+  let index = countItemsUpTo(legs, room.startInstant, getDepartureInstant);
   for (let leg = legs[index]; leg && arrivesInTime(leg); leg = legs[++index]) {
     if (isTour(leg)) continue;
     const role = classifyLeg(leg, approach);

@@ -1,4 +1,5 @@
 import { countItemsUpTo } from '@/lib/binary-search';
+import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
 import { getUtcOffsetMinutes } from '@/lib/time-zone';
 import type { Booking } from '../booking';
@@ -20,7 +21,9 @@ export interface Leg {
 /** No estimated duration is longer. */
 export const MAX_ESTIMATE_MS = DAY_MS;
 /** The longest wait between two legs of one journey. */
-export const MAX_CONNECTION_MS = 4 * HOUR_MS;
+const MAX_CONNECTION_MS = 4 * HOUR_MS;
+/** A flight does not lead to a stay that ends sooner than this after its departure. */
+const MIN_REMAINING_STAY_MS = 8 * HOUR_MS;
 const UNKNOWN_DISTANCE_ESTIMATE_MS = 3 * HOUR_MS;
 /** The width of one hour of UTC offset at middle latitudes. */
 const METERS_PER_OFFSET_HOUR = 1_100_000;
@@ -45,6 +48,17 @@ export function isTour({ booking: { type, title, place, toPlace } }: Leg): boole
 /** Whether `leg` continues the journey of `previous`. */
 export function isConnection(previous: Leg, leg: Leg): boolean {
   return leg.departureInstant - previous.arrivalInstant <= MAX_CONNECTION_MS;
+}
+
+/** For each index, the leg with the latest arrival up to it. */
+const listLatestArrivals = memoizeByReference((legs: readonly Leg[]) => {
+  let latest: Leg | undefined;
+  return legs.map((leg) => (latest = latest && latest.arrivalInstant > leg.arrivalInstant ? latest : leg));
+});
+
+/** Returns the leg that arrives last among those that have left by `instant`. */
+export function findLatestLeg(legs: readonly Leg[], instant: number): Leg | undefined {
+  return listLatestArrivals(legs)[countItemsUpTo(legs, instant, getDepartureInstant) - 1];
 }
 
 function estimateDistanceMeters(leg: Leg): number | null {
@@ -75,7 +89,7 @@ function inferDestinationTimeZone(flight: Booking, nextLeg: Booking | undefined,
       countItemsUpTo(stays, startInstant - DAY_MS, getStartInstant),
       countItemsUpTo(stays, startInstant + DAY_MS, getStartInstant),
     )
-    .filter(({ endInstant }) => (endInstant ?? Infinity) > startInstant);
+    .filter(({ endInstant }) => (endInstant ?? Infinity) > startInstant + MIN_REMAINING_STAY_MS);
   if (nextLeg && nextLeg.startInstant <= startInstant + DAY_MS) candidates.unshift(nextLeg);
   return candidates.find((booking) => !haveSameOffset(booking.timeZone, timeZone, startInstant))?.timeZone;
 }

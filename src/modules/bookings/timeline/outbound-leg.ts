@@ -45,7 +45,8 @@ function returnsToRoom(leg: Leg, outward: Leg | undefined, room: RoomWindow): bo
   if (destinationMeters === null) {
     const isOnRoomClock = (timeZone: string) =>
       haveSameOffset(timeZone, room.location.timeZone, leg.departureInstant);
-    return isOnRoomClock(leg.destination.timeZone) && !isOnRoomClock(leg.origin.timeZone);
+    const hasNightLeft = measureNightMs(room, leg.arrivalInstant, room.endInstant) >= MIN_SLEEP_MS;
+    return hasNightLeft && isOnRoomClock(leg.destination.timeZone) && !isOnRoomClock(leg.origin.timeZone);
   }
   if (destinationMeters > (isFlight(leg) ? REGION_RADIUS_METERS : TOWN_RADIUS_METERS)) return false;
   const originMeters = measureSeparationMeters(leg.origin, room.location);
@@ -85,7 +86,7 @@ export function findOutboundLeg(
       journeyStart = leg;
       const hasReturnedUnbooked =
         previous &&
-        !isSamePlace(previous.destination.place, leg.origin.place) &&
+        measureNightMs(room, previous.arrivalInstant, leg.departureInstant) >= NIGHT_MS &&
         isWithin(measureSeparationMeters(leg.origin, room.location), REGION_RADIUS_METERS);
       if (hasReturnedUnbooked) {
         awayLegs = [];

@@ -45,3 +45,7 @@ export function measureNightMs({ utcOffsetMs }: RoomWindow, fromInstant: number,
     measureNightSinceEpochMs(toInstant + utcOffsetMs) - measureNightSinceEpochMs(fromInstant + utcOffsetMs)
   );
 }
+
+export function isNightAt(room: RoomWindow, instant: number): boolean {
+  return measureNightMs(room, instant, instant + 1) > 0;
+}

@@ -2,7 +2,7 @@ import { countItemsUpTo } from '@/lib/binary-search';
 import { HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
 import type { Booking } from '../booking';
 import { findInboundLeg } from './inbound-leg';
-import { getDepartureInstant, isFlight, type Leg } from './legs';
+import { findLatestLeg, isFlight, type Leg } from './legs';
 import type { TravellerLocation } from './location';
 import { MAX_DEPARTURE_LEAD_MS, findOutboundLeg } from './outbound-leg';
 import { MIN_SLEEP_MS, createRoomWindow, measureNightMs, type RoomWindow } from './room-window';
@@ -46,7 +46,7 @@ function computeLeavingInstant(leg: Leg, legs: readonly Leg[], { dropOffs }: Ren
   const dropOffInstant = dropOffs[countItemsUpTo(dropOffs, departureInstant - MAX_DEPARTURE_LEAD_MS, Number)];
   const leadMs = isFlight(leg) ? FLIGHT_LEAD_MS : GROUND_LEAD_MS;
   const instant = Math.min(departureInstant - leadMs, dropOffInstant ?? Infinity);
-  const outing = legs[countItemsUpTo(legs, departureInstant - 1, getDepartureInstant) - 1];
+  const outing = findLatestLeg(legs, departureInstant - 1);
   return Math.min(departureInstant, Math.max(instant, outing?.arrivalInstant ?? -Infinity));
 }
 

@@ -1,10 +1,17 @@
 import { once } from 'es-toolkit/function';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
+import { HOUR_MS } from '@/lib/offset-date-time';
 import type { Booking } from '../booking';
 import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../booking-types';
 import { buildLegs, type Leg } from './legs';
 import { buildStays, type Stay } from './stays';
 import { buildWaypoints, type Waypoint } from './waypoints';
+
+/**
+ * A leg or a stay depends only on the legs, stays and rentals within this long of its booked times, and on no
+ * activity. That lets a caller build the timeline of a few days without reading the whole trip.
+ */
+export const TIMELINE_CONTEXT_MS = 30 * HOUR_MS;
 
 /** Where the traveller is throughout a trip. Query it with the functions of `whereabouts.ts`. */
 export interface TravellerTimeline {

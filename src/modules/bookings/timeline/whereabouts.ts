@@ -4,7 +4,7 @@ import { DAY_MS, MINUTE_MS } from '@/lib/offset-date-time';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import { getUtcOffsetMinutes } from '@/lib/time-zone';
 import type { Place } from '../../places/place';
-import { getDepartureInstant, getStartInstant, isTour, type Leg } from './legs';
+import { findLatestLeg, getStartInstant, isTour, type Leg } from './legs';
 import {
   REGION_RADIUS_METERS,
   createLocation,
@@ -31,8 +31,9 @@ export interface Whereabouts {
 
 const getWaypointInstant = (waypoint: Waypoint) => waypoint.instant;
 
-function findCurrentLeg({ legs }: TravellerTimeline, instant: number): Leg | null {
-  const leg = legs[countItemsUpTo(legs, instant, getDepartureInstant) - 1];
+/** Returns the leg that is under way at `instant`. */
+export function findCurrentLeg({ legs }: TravellerTimeline, instant: number): Leg | null {
+  const leg = findLatestLeg(legs, instant);
   return leg && leg.arrivalInstant > instant ? leg : null;
 }
 
@@ -45,7 +46,7 @@ function findCurrentStay({ stays }: TravellerTimeline, instant: number): Stay | 
 /** Whether `stay` locates the traveller better than `waypoint`: a night has passed, or that has no position. */
 function isBackAtStay({ legs }: TravellerTimeline, stay: Stay, waypoint: Waypoint, instant: number): boolean {
   if (stay.location.timeZone !== waypoint.location.timeZone) return false;
-  const lastLeg = legs[countItemsUpTo(legs, instant, getDepartureInstant) - 1];
+  const lastLeg = findLatestLeg(legs, instant);
   const isOnSideTrip =
     lastLeg &&
     lastLeg.departureInstant > stay.checkInInstant &&

@@ -3,6 +3,8 @@ import { computeBounds, measureDistanceMeters, wrapLongitude, type Coordinates }
 import type { PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../../bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
+import { buildTravellerTimeline } from '../../bookings/timeline/traveller-timeline';
+import { findWhereabouts } from '../../bookings/timeline/whereabouts';
 import { hasCoordinates } from '../../places/place';
 import { getTripCenter, isDateInTrip, type Trip } from '../../trips/trip';
 import { WORLD_FOCUS, type MapFocus } from './camera';
@@ -13,8 +15,6 @@ interface TripMoment {
   instant: number;
 }
 
-/** An airport or a station this close to a hotel serves that hotel's city. */
-const TRANSFER_METERS = 80_000;
 /** Half the side of the framed area, in degrees of latitude: about 10 km and 35 km. */
 const CITY_DEGREES = 0.09;
 const REGION_DEGREES = 0.3;
@@ -33,22 +33,14 @@ function getBookingPoint(booking: Booking | undefined): Coordinates | null {
   return hasCoordinates(place) ? place : null;
 }
 
-function findCurrentPoint(bookings: readonly Booking[], { today, instant }: TripMoment): Coordinates | null {
-  const latest = bookings.findLast((booking) => booking.startInstant <= instant && getBookingPoint(booking));
-  const latestPoint = getBookingPoint(latest);
-  if (!latest || !latestPoint) return null;
-  const isFromToday = latest.startAt >= today;
-  if (isFromToday && getCategory(latest) === 'activity') return latestPoint;
-
-  const stay = bookings.find((booking) => {
-    if (getCategory(booking) !== 'stay' || (booking.endInstant ?? booking.startInstant) < instant)
-      return false;
-    const point = getBookingPoint(booking);
-    if (!point) return false;
-    const hasSleptThere = !isFromToday && booking.startInstant <= instant;
-    return hasSleptThere || measureDistanceMeters(point, latestPoint) < TRANSFER_METERS;
-  });
-  return getBookingPoint(stay) ?? latestPoint;
+/** On a leg and after it, the stay that it leads to is of more use than its airport or station. */
+function findCurrentPoint(bookings: readonly Booking[], { instant }: TripMoment): Coordinates | null {
+  const timeline = buildTravellerTimeline(bookings);
+  const whereabouts = findWhereabouts(timeline, instant);
+  if (!whereabouts || whereabouts.certainty === 'unknown') return null;
+  const location = whereabouts.leg?.destination ?? whereabouts.location;
+  const stay = timeline.stays.find(({ inboundLeg }) => inboundLeg?.destination === location);
+  return stay?.location.position ?? location.position;
 }
 
 /** Returns where the traveller is during the trip, and otherwise where they stay first. */

@@ -6,12 +6,12 @@ import { MAX_BAR_FONT_SCALE, MAX_FONT_SCALE, Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { PlainDate } from '@/lib/plain-date';
+import { joinTextParts } from '@/lib/text';
 import { useNow } from '@/services/hooks/use-now';
 import { BookingTypeTile } from '../../bookings/components/booking-type-tile';
-import { getTicketRoute } from '../../bookings/presentation/ticket-route';
 import { useBookingActions } from '../../bookings/components/use-booking-actions';
 import { describePinnedItem } from '../describe-plan-row';
-import type { PinnedItem } from '../pinned-items';
+import { hasTicket, isMainItem, type PinnedItem } from '../pinned-items';
 import { getRowKey } from '../plan-rows';
 
 interface PinnedItemListProps {
@@ -72,7 +72,7 @@ function PinnedItemRow({ item, today, isCompact, isContinuation }: PinnedItemRow
           {detailsText}
         </View>
       </Touchable>
-      {getTicketRoute(booking) !== null && (
+      {hasTicket(item.row) && (
         <IconButton
           variant="primary"
           icon="qr-code"
@@ -84,13 +84,57 @@ function PinnedItemRow({ item, today, isCompact, isContinuation }: PinnedItemRow
   );
 }
 
+/** Another departure or an any-time ticket of the day, on a quieter line. */
+function PinnedTicketRow({ item, today }: Pick<PinnedItemRowProps, 'item' | 'today'>) {
+  const { t } = useTranslation();
+  const isNarrow = useIsNarrowScreen();
+  const { instant } = useNow();
+  const { openBooking, openTicket } = useBookingActions();
+  const { heading, details } = describePinnedItem(t, useFormatter(), item, { instant, today });
+  const { booking } = item.row;
+  return (
+    <View
+      testID={`pinned-${item.status}`}
+      className="-mb-1 flex-row items-center gap-2 border-t border-border pt-2"
+    >
+      <Touchable className="min-h-11 flex-1 flex-row items-center gap-3" onPress={() => openBooking(booking)}>
+        {!isNarrow && (
+          <View className="w-11 items-center">
+            <BookingTypeTile type={booking.type} size={36} />
+          </View>
+        )}
+        <View className="flex-1">
+          <Text variant="bodyStrong" numberOfLines={1}>
+            {booking.title}
+          </Text>
+          <Text variant="secondary" numberOfLines={1}>
+            {joinTextParts(item.status === 'earlier' && heading, details)}
+          </Text>
+        </View>
+      </Touchable>
+      {hasTicket(item.row) && (
+        <IconButton
+          variant="card"
+          icon="qr-code"
+          label={t('trips.showTicket', { title: booking.title })}
+          onPress={() => openTicket(booking)}
+        />
+      )}
+    </View>
+  );
+}
+
 export function PinnedItemList({ items, ...props }: PinnedItemListProps) {
-  return items.map((item, index) => (
-    <PinnedItemRow
-      key={getRowKey(item.row)}
-      item={item}
-      isContinuation={items[index - 1]?.row.booking === item.row.booking}
-      {...props}
-    />
-  ));
+  return items.map((item, index) =>
+    isMainItem(item) ? (
+      <PinnedItemRow
+        key={getRowKey(item.row)}
+        item={item}
+        isContinuation={items[index - 1]?.row.booking === item.row.booking}
+        {...props}
+      />
+    ) : (
+      <PinnedTicketRow key={getRowKey(item.row)} item={item} today={props.today} />
+    ),
+  );
 }

@@ -36,14 +36,11 @@ function RowTime({ row }: { row: PlanRow }) {
 /** The row's fields are separate props, so that `memo` holds when the plan is rebuilt. */
 interface BookingRowProps extends PlanRow {
   overlappingTitle: string | undefined;
-  isOutsideTrip: boolean;
+  /** For a row that is not under the heading of its own date. */
+  showsDate: boolean;
 }
 
-export const BookingRow = memo(function BookingRow({
-  overlappingTitle,
-  isOutsideTrip,
-  ...row
-}: BookingRowProps) {
+export const BookingRow = memo(function BookingRow({ overlappingTitle, showsDate, ...row }: BookingRowProps) {
   const { t } = useTranslation();
   const formatter = useFormatter();
   const isNarrow = useIsNarrowScreen();
@@ -75,7 +72,7 @@ export const BookingRow = memo(function BookingRow({
               >
                 <BookingTypeTile type={booking.type} size={isNarrow ? 28 : 40} />
                 <View className="flex-1">
-                  {isOutsideTrip && (
+                  {showsDate && (
                     <Text variant="overline">{formatter.formatDate(row.date, 'shortWithYear')}</Text>
                   )}
                   <Text variant="cardTitle" numberOfLines={3}>

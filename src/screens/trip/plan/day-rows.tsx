@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Icon } from '@/components/icon';
+import { Icon, type IconName } from '@/components/icon';
 import { IconButton } from '@/components/icon-button';
 import { Pill } from '@/components/pill';
 import { Text } from '@/components/text';
@@ -13,6 +13,7 @@ import type { PlainDate } from '@/lib/plain-date';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
 import type { PlanNight } from '@/modules/plan/plan-nights';
+import type { PlanRow } from '@/modules/plan/plan-rows';
 import { getTravellerDateTime } from '@/modules/plan/trip-today';
 import { useNow } from '@/services/hooks/use-now';
 import { TimeColumn, TimeText } from './time-column';
@@ -80,15 +81,19 @@ export function FreeDayRow() {
   );
 }
 
-/** Between check-in and check-out this is the plan's only link to the hotel and its address. */
-export function NightRow({ night }: { night: PlanNight }) {
-  const { t } = useTranslation();
-  const booking = night.kind === 'missing' ? null : night.booking;
+interface DayNoteProps {
+  icon: IconName;
+  text: string;
+  /** The booking that the note opens. A note with none is a warning. */
+  booking: Booking | null;
+}
+
+function DayNote({ icon, text, booking }: DayNoteProps) {
   const content = (
     <>
-      <Icon name={booking ? 'moon' : 'alert-circle-outline'} color={booking?.type ?? 'warning'} size={14} />
-      <Text variant="secondary" color={booking ? undefined : 'warning'} numberOfLines={2} className="shrink">
-        {t(`plan.night.${night.kind}`, { title: booking?.title })}
+      <Icon name={icon} color={booking?.type ?? 'warning'} size={14} />
+      <Text variant="secondary" color={booking ? undefined : 'warning'} numberOfLines={3} className="shrink">
+        {text}
       </Text>
     </>
   );
@@ -106,6 +111,26 @@ export function NightRow({ night }: { night: PlanNight }) {
         <View className={className}>{content}</View>
       )}
     </View>
+  );
+}
+
+/** Between check-in and check-out this is the plan's only link to the hotel and its address. */
+export function NightRow({ night }: { night: PlanNight }) {
+  const { t } = useTranslation();
+  const booking = night.kind === 'missing' ? null : night.booking;
+  const text = t(`plan.night.${night.kind}`, { title: booking?.title });
+  return <DayNote icon={booking ? 'moon' : 'alert-circle-outline'} text={text} booking={booking} />;
+}
+
+/** Marks the booked day of a check-in or check-out that happens on another day. */
+export function MovedRowNote({ row: { kind, booking } }: { row: PlanRow }) {
+  const { t } = useTranslation();
+  return (
+    <DayNote
+      icon="bed-outline"
+      text={t(`plan.movedRow.${kind}`, { title: booking.title })}
+      booking={booking}
+    />
   );
 }
 

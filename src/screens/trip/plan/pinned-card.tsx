@@ -1,25 +1,39 @@
 import { memo } from 'react';
-import { View } from 'react-native';
+import { View, useWindowDimensions } from 'react-native';
 import { ContentColumn } from '@/components/layout/content-column';
 import { PinnedItemList } from '@/modules/plan/components/pinned-item-list';
-import { listPinnedItems } from '@/modules/plan/pinned-items';
-import { isDateInTrip } from '@/modules/trips/trip';
+import { PinnedTicketStrip } from '@/modules/plan/components/pinned-ticket-strip';
+import { listPinnedItems, splitPinnedItems } from '@/modules/plan/pinned-items';
 import { useNow } from '@/services/hooks/use-now';
 import { SHADOWS } from '@/theme/tokens';
 import type { TripTabProps } from '../components/trip-tab';
 
-/** Now and Next, fixed above the plan. */
+/** On a shorter screen a third line would leave the plan too little room. */
+const MIN_THREE_LINE_HEIGHT = 700;
+
+/** Now, Next and the day's other tickets, fixed above the plan. */
 export const PinnedCard = memo(function PinnedCard({
   trip,
   bookings,
   today,
 }: Omit<TripTabProps, 'onAddBooking'>) {
-  const items = listPinnedItems(bookings, useNow().instant, isDateInTrip(trip, today));
-  if (items.length === 0) return null;
+  const items = listPinnedItems(trip, bookings, { instant: useNow().instant, today });
+  const lineCount = useWindowDimensions().height < MIN_THREE_LINE_HEIGHT ? 2 : 3;
+  const { rowItems, ticketItems } = splitPinnedItems(items, lineCount);
+  if (rowItems.length + ticketItems.length === 0) return null;
   return (
     <ContentColumn className="px-4 pb-1.5 pt-1">
-      <View className="gap-2 rounded-card border-2 border-primary bg-card px-3 py-2.5" style={SHADOWS.card}>
-        <PinnedItemList items={items} today={today} isCompact />
+      <View
+        testID="pinned-card"
+        className="gap-2 rounded-card border-2 border-primary bg-card py-2.5"
+        style={SHADOWS.card}
+      >
+        {rowItems.length > 0 && (
+          <View className="gap-2 px-3">
+            <PinnedItemList items={rowItems} today={today} isCompact />
+          </View>
+        )}
+        {ticketItems.length > 0 && <PinnedTicketStrip items={ticketItems} today={today} />}
       </View>
     </ContentColumn>
   );

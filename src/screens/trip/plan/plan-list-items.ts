@@ -8,6 +8,7 @@ export type PlanListItem =
   | { kind: 'day-heading'; date: PlainDate; dayNumber: number }
   | { kind: 'free-day'; date: PlainDate }
   | { kind: 'night'; date: PlainDate; night: PlanNight }
+  | { kind: 'moved-row'; row: PlanRow }
   | { kind: 'outside-heading' }
   | { kind: 'current-time' }
   /** An item rather than padding, which `scrollToIndex` would leave out of view. */
@@ -35,12 +36,13 @@ export function buildPlanList(plan: DayPlan, today: PlainDate, pastRowCount: num
   const items: PlanListItem[] = [];
   const sections: PlanSection[] = [];
   for (const day of plan.days) {
-    const { date, dayNumber, rows, night } = day;
+    const { date, dayNumber, rows, movedRows, night } = day;
     const itemIndex = items.length;
     sections.push({ day, itemIndex });
     items.push({ kind: 'day-heading', date, dayNumber }, ...rows);
     if (rows.length === 0) items.push({ kind: 'free-day', date });
     if (date === today) items.splice(itemIndex + 1 + pastRowCount, 0, { kind: 'current-time' });
+    for (const row of movedRows) items.push({ kind: 'moved-row', row });
     if (night) items.push({ kind: 'night', date, night });
   }
   if (plan.outsideRows.length > 0) {
@@ -52,6 +54,7 @@ export function buildPlanList(plan: DayPlan, today: PlainDate, pastRowCount: num
 
 export function getItemKey(item: PlanListItem): string {
   if ('booking' in item) return getRowKey(item);
+  if ('row' in item) return `${item.kind}:${getRowKey(item.row)}`;
   return 'date' in item ? `${item.kind}:${item.date}` : item.kind;
 }
 

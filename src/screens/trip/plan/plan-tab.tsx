@@ -16,7 +16,7 @@ import { ReadinessCard } from '../../readiness/readiness-card';
 import { DayChips } from '../components/day-chips';
 import type { TripTabProps } from '../components/trip-tab';
 import { BookingRow } from './booking-row';
-import { CurrentTimeLine, DayHeading, FreeDayRow, NightRow, OutsideHeading } from './day-rows';
+import { CurrentTimeLine, DayHeading, FreeDayRow, MovedRowNote, NightRow, OutsideHeading } from './day-rows';
 import { PinnedCard } from './pinned-card';
 import { buildPlanList, countRowsBefore, getItemKey, type PlanListItem } from './plan-list-items';
 import { usePlanScroll } from './use-plan-scroll';
@@ -47,6 +47,8 @@ function PlanItem({ item, plan, trip, bookings, today, onAddBooking }: PlanItemP
       return <FreeDayRow />;
     case 'night':
       return <NightRow night={item.night} />;
+    case 'moved-row':
+      return <MovedRowNote row={item.row} />;
     case 'current-time':
       return <CurrentTimeLine bookings={bookings} />;
     case 'fab-clearance':
@@ -56,7 +58,7 @@ function PlanItem({ item, plan, trip, bookings, today, onAddBooking }: PlanItemP
         <BookingRow
           {...item}
           overlappingTitle={item.kind === 'start' ? plan.overlaps.get(item.booking)?.title : undefined}
-          isOutsideTrip={!isDateInTrip(trip, item.date)}
+          showsDate={item.date !== item.effectiveDate || !isDateInTrip(trip, item.date)}
         />
       );
   }

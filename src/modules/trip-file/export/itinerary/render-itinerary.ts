@@ -33,7 +33,8 @@ async function renderQrCode(code: string): Promise<string> {
 async function renderRow(row: PlanRow, formatter: Formatter): Promise<string> {
   const { kind, booking } = row;
   const t = getTranslate(formatter.locale.language);
-  const time = renderText('time', describeEndpoints(booking, formatter)[kind].time ?? '');
+  const bookedDate = row.date === row.effectiveDate ? '' : `${formatter.formatDate(row.date, 'short')}, `;
+  const time = renderText('time', bookedDate + (describeEndpoints(booking, formatter)[kind].time ?? ''));
   const details =
     kind === 'start'
       ? renderFacts(booking, formatter)
@@ -51,11 +52,13 @@ function listSections(trip: Trip, bookings: Booking[], { locale, formatDate }: F
     heading: t('plan.dayHeading', { dayNumber, date: formatDate(date, 'full') }),
     rows,
   }));
-  const outsideSections = Object.entries(groupBy(outsideRows, ({ date }) => date)).map(([date, rows]) => ({
-    date,
-    heading: joinTextParts(t('plan.outsideTrip'), formatDate(date, 'longWithYear')),
-    rows,
-  }));
+  const outsideSections = Object.entries(groupBy(outsideRows, (row) => row.effectiveDate)).map(
+    ([date, rows]) => ({
+      date,
+      heading: joinTextParts(t('plan.outsideTrip'), formatDate(date, 'longWithYear')),
+      rows,
+    }),
+  );
   return sortBy([...tripSections, ...outsideSections], ['date']);
 }
 
