@@ -19,6 +19,10 @@ const TRANSFORMED_PACKAGES = [
   'pbf',
   'bcbp',
   'async-mutex',
+  '@exodus/bytes',
+  'htmlparser2',
+  'dom(handler|utils|elementtype|-serializer)',
+  'entities',
 ];
 
 const sharedOptions = {

@@ -1,9 +1,11 @@
 const { buildSync } = require('esbuild');
+const BINARY_LOADERS = require('./binary-loaders.json');
 
 /**
- * Bundles a `*.prebundled.ts` module with esbuild before Metro sees it, for two things that Metro lacks: removal of
- * a package's unused exports, and binary files as base64 strings. Metro does not watch such a module's imports, so
- * it may import only packages, and `cacheVersion` in create-metro-config.js must name them.
+ * Bundles a `*.prebundled.ts` module with esbuild before Metro sees it, for three things that Metro lacks: removal
+ * of a package's unused exports, binary files as base64 strings, and replacement of a global, for those packages
+ * only, by the module's export of that name. Metro does not watch such a module's imports, so it may import only
+ * packages, and `cacheVersion` in create-metro-config.js must name them.
  */
 module.exports = () => ({
   name: 'prebundle',
@@ -13,9 +15,12 @@ module.exports = () => ({
     const { outputFiles } = buildSync({
       entryPoints: [filePath],
       bundle: true,
+      inject: [filePath],
+      // It has a build for each platform, which Metro chooses.
+      external: ['@exodus/bytes'],
       write: false,
       format: 'esm',
-      loader: { '.wasm': 'base64', '.pfb': 'base64', '.ttf': 'base64' },
+      loader: BINARY_LOADERS,
     });
     return parse(outputFiles[0].text, parserOptions);
   },

@@ -90,7 +90,8 @@ export async function checkReaderRuns(assetPaths: string[], platform: string): P
   }
   assert.deepEqual(blockedUrls, []);
   assert.match(atob(previews[0]?.imageBase64 ?? ''), /^\xff\xd8\xff/, 'the preview is not a JPEG');
-  assert.deepEqual(scannedPages, [
-    { text: 'Билет', barcodes: [{ symbology: 'aztec', payloadBase64: btoa('PASS') }] },
-  ]);
+  assert.deepEqual(
+    scannedPages.map(({ text, barcodes }) => ({ text, barcodes })),
+    [{ text: 'Билет', barcodes: [{ symbology: 'aztec', payloadBase64: btoa('PASS') }] }],
+  );
 }

@@ -17,7 +17,8 @@ export function attachFakeReader({ scanQueue }, readFile) {
         preview = DEFAULT_PREVIEW,
       } = await readFile(text, job, session);
       if (job.kind === 'pdf') await bridge.reportPreview(preview);
-      for (const page of pages) await bridge.reportPage({ text: '', barcodes: [], ...page }, pages.length);
+      for (const page of pages)
+        await bridge.reportPage({ text: '', cells: [], barcodes: [], ...page }, pages.length);
       await bridge.finishJob(status);
     }
   }

@@ -6,9 +6,9 @@ export default {
   source: {
     title: 'Skip the typing',
     message: 'Holdall reads the ticket on this phone and fills in the booking for you to check.',
-    documents: { title: 'Choose a file', description: 'PDF, Wallet pass or calendar file' },
-    library: { title: 'Choose a photo', description: 'A screenshot or photo with a barcode' },
-    camera: { title: 'Take a photo', description: 'The barcode on a paper ticket' },
+    documents: { title: 'Choose a file', description: 'PDF, email, Wallet pass or calendar file' },
+    library: { title: 'Choose a photo', description: 'A screenshot or photo of a confirmation' },
+    camera: { title: 'Take a photo', description: 'A paper ticket or voucher' },
     limits:
       'A file can be up to {{maxSize}}.\nReading stops after {{maxPageCount}} pages or {{maxSeconds}} seconds.',
   },
@@ -64,6 +64,15 @@ export default {
     onlyBarcodes:
       'The barcode was read, but no booking details. The file is attached, so you can fill them in yourself.',
     truncated: 'This file is long, so only its first pages were read. It is attached in full.',
+    textTruncated: 'This text is very long, so only its beginning was read and kept.',
+    damaged:
+      'This file is damaged or has not finished downloading, so parts of it may be missing. Download it again before you travel.',
+    unreadable:
+      'This file could not be read. It is attached, so check that it opens and fill in the details yourself.',
+    eventsSkipped: 'Trip overviews and directions in this calendar are not bookings, so they were left out.',
+    attachmentSkipped: 'Holdall cannot read or keep this attachment. Keep the original email if you need it.',
+    russianUnavailable:
+      'This development build has no Russian recognition model, so only Latin letters were read.',
     locked:
       'This PDF cannot be read without its password. It is attached, so you can fill in the details yourself.',
     wrongEncoding: 'This file is not saved as UTF-8, so text with unreadable letters was left out.',
@@ -74,7 +83,8 @@ export default {
   errors: {
     unsupported: {
       title: 'This file is not a ticket',
-      message: 'Holdall reads PDFs, photos, Wallet passes (.pkpass) and calendar files (.ics).',
+      message:
+        'Holdall reads PDFs, photos, emails (.eml), saved web pages, text files, Wallet passes (.pkpass) and calendar files (.ics).',
     },
     unreadablePass: {
       title: 'Could not read this pass',
@@ -83,6 +93,11 @@ export default {
     unreadableCalendar: {
       title: 'Could not read this calendar file',
       message: 'It is damaged or has not finished downloading. Download it again. Nothing was changed.',
+    },
+    unreadableEmail: {
+      title: 'Could not read this email',
+      message:
+        'It is damaged or has not finished downloading. Save it again from your mail app. Nothing was changed.',
     },
     noEvents: {
       title: 'This calendar file is empty',
@@ -95,7 +110,7 @@ export default {
     overLimit: {
       title: 'This file is too large',
       message:
-        'A pass can be up to {{maxPassSize}} and a calendar file up to {{maxCalendarSize}}, and any file can hold up to {{maxBookingCount}} bookings.',
+        'An email can be up to {{maxEmailSize}} with {{maxAttachmentCount}} attachments, a pass up to {{maxPassSize}}, a web page up to {{maxWebPageSize}}, and a calendar or text file up to {{maxCalendarSize}}. Any file can hold up to {{maxBookingCount}} bookings.',
     },
   },
 };

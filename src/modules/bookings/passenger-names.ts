@@ -43,12 +43,18 @@ function findPassengerIndex(passengers: Passenger[], { name, seat }: Passenger):
 }
 
 /** A known traveller keeps their name and takes the seat in `additions`. Any other is appended. */
-export function mergePassengers(passengers: Passenger[], additions: Passenger[]): Passenger[] {
+export function mergePassengers<Item extends Passenger>(passengers: Item[], additions: Item[]): Item[] {
   const merged = [...passengers];
   for (const addition of additions) {
     const index = findPassengerIndex(merged, addition);
     const known = merged[index];
-    if (known) merged[index] = { name: known.name ?? addition.name, seat: addition.seat ?? known.seat };
+    if (known)
+      merged[index] = {
+        ...known,
+        ...addition,
+        name: known.name ?? addition.name,
+        seat: addition.seat ?? known.seat,
+      };
     else merged.push(addition);
   }
   return merged;

@@ -5,7 +5,7 @@ import { dismissOverlays } from '@/components/overlay/overlay-store';
 import { showToast } from '@/components/overlay/toast';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
-import { detectTicketFormat } from '@/modules/ticket-import/ticket-format';
+import { detectTicketFormat } from '@/modules/ticket-import/readers/ticket-readers';
 import { describeError } from '@/modules/trip-file/describe-error';
 import { TripFileError } from '@/modules/trip-file/format/trip-file-error';
 import { getReceivedFilePath, receiveFile } from './received-file';

@@ -1,12 +1,13 @@
 import { compact, maxBy, uniqBy } from 'es-toolkit/array';
 import { pick, pickBy } from 'es-toolkit/object';
 import type { BookingType } from '@/lib/booking-kinds';
+import { countDaysBetween } from '@/lib/plain-date';
 import { foldSearchText } from '@/lib/text';
 import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
 import { hasCoordinates, type PlaceInput } from '../places/place';
-import { compareIdentity, isSameBooking } from './compare-bookings';
-import type { ExtractedBooking, ExtractedEndpoint } from './extracted-booking';
-import { mergePassengers } from '../bookings/passenger-names';
+import { compareIdentity, getServiceNumber, isSameBooking } from './compare-bookings';
+import type { ExtractedBooking, ExtractedEndpoint, ExtractedPassenger } from './extracted-booking';
+import { isSamePerson, mergePassengers } from '../bookings/passenger-names';
 import { UTC } from './localize-booking';
 
 /** Completes `fields`, and drops those that are empty. */
@@ -27,14 +28,19 @@ export function getEffectiveType({ type, end }: ExtractedBooking): BookingType {
   return type ?? (end.place ? 'train' : 'event');
 }
 
-/** Drops the fields and travellers that the booking's type does not have. */
+/** Whether `booking` holds nothing, or only barcodes. */
+export function isBlankBooking({ type, title, code, start, end }: ExtractedBooking): boolean {
+  return ![type, title, code, start.date, start.place, end.place].some(Boolean);
+}
+
+/** Drops the fields that the booking's type does not have. */
 export function restrictToType(booking: ExtractedBooking): ExtractedBooking {
   const { fields, hasSeats } = BOOKING_TYPE_DEFINITIONS[getEffectiveType(booking)];
-  return {
+  return createExtractedBooking({
     ...booking,
     typeSpecificFields: pick(booking.typeSpecificFields, fields),
-    passengers: hasSeats ? booking.passengers : [],
-  };
+    passengers: booking.passengers.map((passenger) => (hasSeats ? passenger : { ...passenger, seat: null })),
+  });
 }
 
 /** An airport replaces a place with no position, unless that has another airport's code. */
@@ -43,34 +49,43 @@ function choosePlace(primary?: PlaceInput, secondary?: PlaceInput): PlaceInput |
   return isAirport && !hasCoordinates(primary) ? secondary : (primary ?? secondary);
 }
 
-function fillEndpointGaps(primary: ExtractedEndpoint, secondary: ExtractedEndpoint): ExtractedEndpoint {
+function fillMissingEndpointFields(
+  primary: ExtractedEndpoint,
+  secondary: ExtractedEndpoint,
+): ExtractedEndpoint {
   const place = choosePlace(primary.place, secondary.place);
   // The date and time of an instant in UTC cannot be combined with local ones.
   if (secondary.timeZone === UTC) return { ...(primary.time ? primary : secondary), place };
   return { ...secondary, ...pickBy(primary, Boolean), place };
 }
 
+function fillMissingPassengerFields(primary: ExtractedPassenger[], secondary: ExtractedPassenger[]) {
+  if (primary.length === 0) return secondary;
+  const isOnePassenger = primary.length === 1 && secondary.length === 1;
+  return primary.map(({ name, seat, ...details }) => {
+    const other = secondary.find(
+      (candidate) => isOnePassenger || (name && candidate.name && isSamePerson(name, candidate.name)),
+    );
+    return { ...other, ...details, name: name ?? other?.name ?? null, seat: seat ?? other?.seat ?? null };
+  });
+}
+
 /** Returns `primary`, with what it lacks taken from `secondary`, a less reliable reading of the same booking. */
-export function fillGaps(
+export function fillMissingFields(
   primary: ExtractedBooking,
   secondary: ExtractedBooking | undefined,
 ): ExtractedBooking {
   if (!secondary) return primary;
-  const [onlyPassenger] =
-    secondary.passengers.length === 1 && primary.passengers.length === 1 ? secondary.passengers : [];
-  const passengers = primary.passengers.map(({ name, seat }) => ({
-    name: name ?? onlyPassenger?.name ?? null,
-    seat: seat ?? onlyPassenger?.seat ?? null,
-  }));
   const isSameType = compareIdentity(primary, secondary).type !== false;
   return createExtractedBooking({
     ...secondary,
     ...pickBy(primary, Boolean),
-    start: fillEndpointGaps(primary.start, secondary.start),
-    end: fillEndpointGaps(primary.end, isSameType ? secondary.end : {}),
+    start: fillMissingEndpointFields(primary.start, secondary.start),
+    end: fillMissingEndpointFields(primary.end, isSameType ? secondary.end : {}),
     typeSpecificFields: { ...(isSameType && secondary.typeSpecificFields), ...primary.typeSpecificFields },
-    passengers: passengers.length > 0 ? passengers : secondary.passengers,
+    passengers: fillMissingPassengerFields(primary.passengers, secondary.passengers),
     barcodes: [...primary.barcodes, ...secondary.barcodes],
+    needsDetails: primary.needsDetails && (secondary.needsDetails || !secondary.start.time),
   });
 }
 
@@ -90,11 +105,72 @@ export function findCounterpart(
   const scored = candidates.map((candidate) => ({ candidate, score: scoreAgreement(booking, candidate) }));
   const best = maxBy(scored, ({ score }) => score);
   if (!best || best.score < 0) return undefined;
-  const hasRival = scored.some(
+  const isAmbiguous = scored.some(
     ({ candidate, score }) =>
       score === best.score && candidate !== best.candidate && !isSameBooking(candidate, best.candidate),
   );
-  return hasRival ? undefined : best.candidate;
+  return isAmbiguous ? undefined : best.candidate;
+}
+
+/** Like `findCounterpart`, for sources that are known to belong together, and so tolerant of their differences. */
+export function findOtherReading<Booking extends ExtractedBooking>(
+  booking: ExtractedBooking,
+  candidates: Booking[],
+): Booking | undefined {
+  function scoreCandidate(candidate: Booking): number {
+    const { place, date, timeZone } = booking.start;
+    // An instant in UTC cannot be compared with a local time.
+    if ((timeZone === UTC) !== (candidate.start.timeZone === UTC)) {
+      const isNear = !date || Math.abs(countDaysBetween(date, candidate.start.date ?? date)) <= 1;
+      const score = isNear ? scoreAgreement({ ...booking, start: { place } }, candidate) : -1;
+      return score >= 0 && date === candidate.start.date ? score + 1 : score;
+    }
+    // One source gives the start of a check-in window, and another its end.
+    const isTimeIrrelevant = booking.type === 'hotel' || isSameBooking(booking, candidate);
+    return scoreAgreement(isTimeIrrelevant ? { ...booking, start: { place, date } } : booking, candidate);
+  }
+  const best = maxBy(candidates, scoreCandidate);
+  return best && scoreCandidate(best) >= 0 ? best : undefined;
+}
+
+/** Each of `textBookings` completes only the booking that it fits best, so no leg takes another's times. */
+export function fillFromCounterparts(bookings: ExtractedBooking[], textBookings: ExtractedBooking[]) {
+  return bookings.map((booking) => {
+    const counterpart = findCounterpart(booking, textBookings);
+    return counterpart && findCounterpart(counterpart, bookings) === booking
+      ? fillMissingFields(booking, counterpart)
+      : booking;
+  });
+}
+
+function isIdentified(booking: ExtractedBooking): boolean {
+  const { type, start, end } = booking;
+  return Boolean(
+    type && start.date && start.place && (type !== 'flight' || (end.place && getServiceNumber(booking))),
+  );
+}
+
+/**
+ * Completes `exactBookings`, which come from barcodes or markup, and adds those that only the text has, such as a
+ * return with no boarding pass yet. What the text says about `cancelledBookings` is left out.
+ */
+export function completeFromText(
+  exactBookings: ExtractedBooking[],
+  textBookings: ExtractedBooking[],
+  cancelledBookings: ExtractedBooking[] = [],
+): ExtractedBooking[] {
+  const knownBookings = [...exactBookings, ...cancelledBookings];
+  if (knownBookings.length === 0) return combineTravellers(textBookings);
+  const unmatchedBookings = knownBookings.filter((known) => !findOtherReading(known, textBookings));
+  const isMisreading = (booking: ExtractedBooking) =>
+    unmatchedBookings.some((known) => {
+      const { number, origin, destination, date, time } = compareIdentity(known, booking);
+      return number || (origin && destination) || (date && time);
+    });
+  const furtherBookings = combineTravellers(textBookings)
+    .filter((booking) => !findOtherReading(booking, knownBookings) && !isMisreading(booking))
+    .map((booking) => (isIdentified(booking) ? booking : { ...booking, needsDetails: true }));
+  return [...fillFromCounterparts(exactBookings, textBookings), ...furtherBookings];
 }
 
 /** A booking has one `code`, so a different one on another traveller's ticket is added to its `notes`. */
@@ -109,9 +185,12 @@ export function appendOwnCode(
   return compact([notes, compact([ticket.passengers[0]?.name, ticket.code]).join(': ')]).join('\n');
 }
 
-function addTravellers(booking: ExtractedBooking, other: ExtractedBooking): ExtractedBooking {
+/** Joins two readings of one booking, which may be for different travellers. A local time beats one in UTC. */
+export function mergeBookings(booking: ExtractedBooking, other: ExtractedBooking): ExtractedBooking {
+  if (booking.start.timeZone === UTC && other.start.time && other.start.timeZone !== UTC)
+    return mergeBookings(other, booking);
   return createExtractedBooking({
-    ...fillGaps(booking, other),
+    ...fillMissingFields(booking, other),
     passengers: mergePassengers(booking.passengers, other.passengers),
     notes: appendOwnCode(booking.notes ?? other.notes, booking.code, other),
   });
@@ -123,7 +202,7 @@ export function combineTravellers(bookings: ExtractedBooking[]): ExtractedBookin
   for (const booking of bookings) {
     const index = combined.findIndex((other) => isSameBooking(other, booking));
     const known = combined[index];
-    if (known) combined[index] = addTravellers(known, booking);
+    if (known) combined[index] = mergeBookings(known, booking);
     else combined.push(booking);
   }
   return combined;

@@ -9,8 +9,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { isMeaningfulName } from '@/modules/attachments/attachment-name';
 import { describeTicketError } from '@/modules/ticket-import/review/describe-ticket-error';
 import type { ExtractionContext } from '@/modules/ticket-import/extracted-booking';
-import type { Ticket } from '@/modules/ticket-import/ticket';
-import type { TicketFile } from '@/modules/ticket-import/ticket-format';
+import type { Ticket, TicketFile } from '@/modules/ticket-import/ticket';
 import { TicketIllustration } from './ticket-illustration';
 import { useTicketFile } from './use-ticket-file';
 

@@ -10,6 +10,7 @@ import { navigateBack } from '@/components/navigation';
 import { LoadingState } from '@/components/states';
 import { Text } from '@/components/text';
 import { routes } from '@/lib/routes';
+import { joinTextParts } from '@/lib/text';
 import { AttachmentSummary } from '@/modules/attachments/components/attachment-summary';
 import type { Ticket } from '@/modules/ticket-import/ticket';
 import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
@@ -73,9 +74,13 @@ export function ReviewView({ title, ticket, trips, openedTrip }: ReviewViewProps
         <>
           <ScreenBody>
             <TripChooser {...choice} trips={trips} isLocked={savedBookings.length > 0 || isBusy} />
-            {ticket.notice && (
-              <Banner variant="warning" message={t(`ticketImport.notices.${ticket.notice}`)} />
-            )}
+            {ticket.notices.map(({ reason, fileName }, index) => (
+              <Banner
+                key={index}
+                variant="warning"
+                message={joinTextParts(fileName, t(`ticketImport.notices.${reason}`))}
+              />
+            ))}
             {ticket.bookings.length > 1 && (
               <View className="px-0.5 pt-1">
                 <Text role="heading" variant="cardTitle">
@@ -92,11 +97,11 @@ export function ReviewView({ title, ticket, trips, openedTrip }: ReviewViewProps
                 onOpen={tripId ? openEditor : choice.createTrip}
               />
             ))}
-            {ticket.attachment && (
-              <Card className="flex-row items-center gap-3 p-3">
-                <AttachmentSummary attachment={ticket.attachment} />
+            {ticket.attachments.map(({ attachment }) => (
+              <Card key={attachment.id} className="flex-row items-center gap-3 p-3">
+                <AttachmentSummary attachment={attachment} />
               </Card>
-            )}
+            ))}
           </ScreenBody>
           {proposals && <ScreenFooter>{renderButtons()}</ScreenFooter>}
         </>

@@ -11,7 +11,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { MAX_ATTACHMENT_BYTES } from '@/modules/attachments/attachment';
 import { FILE_SOURCES } from '@/modules/attachments/components/attach-sheet';
 import { MAX_SCANNED_PAGE_COUNT, MAX_SCAN_SECONDS } from '@/modules/barcodes/scanner/scan-limits';
-import type { TicketFile } from '@/modules/ticket-import/ticket-format';
+import type { TicketFile } from '@/modules/ticket-import/ticket';
 import { TicketIllustration } from './ticket-illustration';
 import { useTicketPicker } from './use-ticket-picker';
 

@@ -5,8 +5,7 @@ import { createId } from '@/lib/id';
 import { discardStagedFiles } from '@/modules/attachments/file-lifecycle';
 import { encodeImage } from '@/modules/attachments/image-encoder';
 import type { ExtractionContext } from '@/modules/ticket-import/extracted-booking';
-import type { Ticket } from '@/modules/ticket-import/ticket';
-import type { TicketFile } from '@/modules/ticket-import/ticket-format';
+import type { Ticket, TicketFile } from '@/modules/ticket-import/ticket';
 import { useServices } from '@/services/services-context';
 
 interface ReadingState {

@@ -6,7 +6,7 @@ import { explainCameraDenial } from '@/modules/attachments/explain-camera-denial
 import { pickFiles, recoverPickedPhotos, type FileSource } from '@/modules/attachments/pick-files';
 import { assertAllowedSize, releaseCachedCopies } from '@/modules/attachments/stage-picked-file';
 import { describeTicketError } from '@/modules/ticket-import/review/describe-ticket-error';
-import type { TicketFile } from '@/modules/ticket-import/ticket-format';
+import type { TicketFile } from '@/modules/ticket-import/ticket';
 import { getReceivedFilePath, receiveFile } from '@/modules/incoming-files/received-file';
 import { PermissionDeniedError, type ExternalFile } from '@/services/file-picker';
 import { useServices } from '@/services/services-context';

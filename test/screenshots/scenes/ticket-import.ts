@@ -52,7 +52,7 @@ export async function visitTicketImport({
 
   await app.navigate(routes.ticketImport({ tripId }));
   await captureScene('source');
-  await chooseFile('notes.txt', 'Milk, eggs');
+  await chooseFile('notes.docx', 'Milk, eggs');
   await app.expectText(t('ticketImport.errors.unsupported.title'));
   await captureScene('invalid-file');
   await app.pressButton(t('sharing.import.chooseAnother'));

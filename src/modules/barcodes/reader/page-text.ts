@@ -1,5 +1,6 @@
-import { groupBy, sortBy } from 'es-toolkit/array';
-import { median, sumBy } from 'es-toolkit/math';
+import { groupBy } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
+import type { PageCell } from '../scanner/reader-protocol';
 
 /** A text item of pdf.js. `transform` is its matrix in PDF space, whose y axis points up. */
 export interface TextRun {
@@ -8,93 +9,65 @@ export interface TextRun {
   transform: number[];
 }
 
-/** A run in the frame in which it reads from left to right, with `y` growing down the page. */
-interface Fragment {
-  text: string;
-  degrees: number;
-  x: number;
-  y: number;
-  width: number;
-  fontSize: number;
-}
-
-// Distances as fractions of the font size.
+// As fractions of the font size.
+const ASCENT = 0.8;
 const MIN_WORD_GAP = 0.12;
-const MIN_COLUMN_GAP = 0.9;
-const MAX_BASELINE_SHIFT = 0.45;
-const MIN_PARAGRAPH_PITCH = 2.2;
-const MAX_COLUMN_INDEX = 250;
+/** In points, between the texts of two directions. */
+const DIRECTION_GAP = 100;
 
-function toFragment({
-  str,
-  width,
-  transform: [a = 1, b = 0, c = 0, d = 1, x = 0, y = 0],
-}: TextRun): Fragment {
+/** Returns the run's box in the frame in which it reads from left to right. */
+function measureRun({ str, width, transform: [a = 1, b = 0, c = 0, d = 1, x = 0, y = 0] }: TextRun) {
   const degrees = (Math.round((Math.atan2(b, a) * 180) / Math.PI / 5) * 5 + 360) % 360;
   const [cosine, sine] = [Math.cos((degrees * Math.PI) / 180), Math.sin((degrees * Math.PI) / 180)];
-  return {
-    text: str,
-    degrees,
-    x: x * cosine + y * sine,
-    y: x * sine - y * cosine,
-    width,
-    fontSize: Math.hypot(c, d),
-  };
+  const height = Math.hypot(c, d);
+  const [left, baseline] = [x * cosine + y * sine, x * sine - y * cosine];
+  return { degrees, cell: { text: str, left, top: baseline - ASCENT * height, width, height } };
 }
 
-function groupIntoLines(fragments: Fragment[]) {
-  const lines: { y: number; fontSize: number; fragments: Fragment[] }[] = [];
-  for (const fragment of sortBy(fragments, ['y'])) {
-    const { y, fontSize } = fragment;
-    const line = lines.at(-1);
-    if (line && y - line.y <= MAX_BASELINE_SHIFT * Math.min(fontSize, line.fontSize))
-      line.fragments.push(fragment);
-    else lines.push({ y, fontSize, fragments: [fragment] });
+/** Joins the consecutive runs of one word, and drops a run that is printed twice to imitate bold type. */
+function joinWordParts(runs: PageCell[]): PageCell[] {
+  const cells: PageCell[] = [];
+  for (const [index, run] of runs.entries()) {
+    const [cell, previous] = [cells.at(-1), runs[index - 1]];
+    const startsAt = (left: number, top: number) =>
+      Math.max(Math.abs(run.left - left), Math.abs(run.top - top)) < MIN_WORD_GAP * run.height;
+    if (previous?.text === run.text && startsAt(previous.left, previous.top)) continue;
+    if (cell && startsAt(cell.left + cell.width, cell.top)) {
+      cell.text += run.text;
+      cell.width = run.left + run.width - cell.left;
+    } else cells.push({ ...run });
   }
-  return lines;
+  return cells;
 }
 
-function joinLine(fragments: Fragment[], getColumnIndex: (x: number) => number): string {
-  let line = '';
-  let previous: Fragment | undefined;
-  for (const fragment of sortBy(fragments, ['x'])) {
-    const { text, x, fontSize } = fragment;
-    // Some generators imitate bold type by printing a text twice.
-    if (previous?.text === text && x - previous.x < MIN_WORD_GAP * fontSize) continue;
-    const gap = previous
-      ? (x - previous.x - previous.width) / Math.min(fontSize, previous.fontSize)
-      : Infinity;
-    if (gap >= MIN_COLUMN_GAP) line = (line && `${line}  `).padEnd(getColumnIndex(x));
-    else if (gap >= MIN_WORD_GAP) line += ' ';
-    line += text;
-    previous = fragment;
-  }
-  return line;
-}
-
-function layOutFragments(fragments: Fragment[]): string {
-  const left = fragments.reduce((minimum, { x }) => Math.min(minimum, x), Infinity);
-  const characterWidth = median(fragments.map(({ text, width }) => width / text.length)) || 1;
-  const getColumnIndex = (x: number) => Math.min(Math.round((x - left) / characterWidth), MAX_COLUMN_INDEX);
-  return groupIntoLines(fragments)
-    .map((line, index, lines) => {
-      const pitch = line.y - (lines[index - 1] ?? line).y;
-      return (
-        (pitch >= MIN_PARAGRAPH_PITCH * line.fontSize ? '\n' : '') + joinLine(line.fragments, getColumnIndex)
-      );
-    })
-    .join('\n');
-}
-
-/**
- * Arranges `runs` as they stand on the page, with spaces that keep a value under its label. Text in another
- * direction, such as a stub or a watermark, follows the main text.
- */
-export function layOutText(runs: TextRun[]): string {
-  const fragments = runs.filter(({ str }) => str.trim()).map(toFragment);
-  const countCharacters = (group: Fragment[]) => sumBy(group, ({ text }) => text.length);
-  return Object.values(groupBy(fragments, ({ degrees }) => degrees))
+/** Returns the cells in drawing order. Text in another direction, such as a stub or a watermark, goes below the rest. */
+export function listPageCells(runs: TextRun[]): PageCell[] {
+  const measuredRuns = runs.filter(({ str }) => str.trim()).map(measureRun);
+  const countCharacters = (cells: PageCell[]) => sumBy(cells, ({ text }) => text.length);
+  let nextTop = 0;
+  return Object.values(groupBy(measuredRuns, ({ degrees }) => degrees))
+    .map((group) => joinWordParts(group.map(({ cell }) => cell)))
     .sort((first, second) => countCharacters(second) - countCharacters(first))
-    .map(layOutFragments)
-    .join('\n\n');
+    .flatMap((cells) => {
+      const minLeft = cells.reduce((minimum, { left }) => Math.min(minimum, left), Infinity);
+      const minTop = cells.reduce((minimum, { top }) => Math.min(minimum, top), Infinity);
+      const maxBottom = cells.reduce(
+        (maximum, { top, height }) => Math.max(maximum, top + height),
+        -Infinity,
+      );
+      const offset = nextTop - minTop;
+      nextTop = maxBottom + offset + DIRECTION_GAP;
+      return cells.map((cell) => ({ ...cell, left: cell.left - minLeft, top: cell.top + offset }));
+    });
+}
+
+/** Returns the text of `cells` in their order, with a line break wherever the next one is on another line. */
+export function joinCellTexts(cells: PageCell[]): string {
+  return cells
+    .map(({ text, top, height }, index) => {
+      const previous = cells[index - 1];
+      if (!previous) return text;
+      return (Math.abs(top - previous.top) < Math.max(height, previous.height) / 2 ? ' ' : '\n') + text;
+    })
+    .join('');
 }

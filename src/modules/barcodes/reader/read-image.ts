@@ -31,6 +31,6 @@ export async function readImage(bytes: Uint8Array<ArrayBuffer>): Promise<Scanned
     context.imageSmoothingEnabled = scale < 1;
     context.scale(scale, scale);
     context.drawImage(image, MARGIN, MARGIN);
-    return { text: '', barcodes: await findBarcodes(context.canvas) };
+    return { text: '', cells: [], barcodes: await findBarcodes(context.canvas) };
   });
 }

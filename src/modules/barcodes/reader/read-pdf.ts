@@ -2,7 +2,7 @@
 import 'pdfjs-dist/legacy/build/pdf.worker.mjs';
 import { toByteArray } from 'base64-js';
 import { VerbosityLevel, getDocument, type PDFPageProxy } from 'pdfjs-dist/legacy/build/pdf.mjs';
-import type { ReaderBridge, ReaderJob, ScanResult, ScannedPage } from '../scanner/reader-protocol';
+import type { PageCell, ReaderBridge, ReaderJob, ScanResult, ScannedPage } from '../scanner/reader-protocol';
 import {
   MAX_CANVAS_PIXEL_COUNT,
   MAX_IMAGE_PIXEL_COUNT,
@@ -11,7 +11,7 @@ import {
 } from '../scanner/scan-limits';
 import { fitScale, withCanvas } from './canvas';
 import { findBarcodes } from './find-barcodes';
-import { layOutText, type TextRun } from './page-text';
+import { joinCellTexts, listPageCells, type TextRun } from './page-text';
 import { isPdfTruncated, previewPdf } from './preview-pdf';
 import { PDFJS_FILES_BASE64 } from './reader-assets.prebundled';
 
@@ -28,14 +28,17 @@ class BundledDataFactory {
 }
 
 /** `getTextContent` iterates its stream with `for await`, which WebKit does not support. */
-async function readText(page: PDFPageProxy): Promise<string> {
+async function readCells(page: PDFPageProxy): Promise<PageCell[]> {
   const stream: ReadableStream<{ items: TextRun[] }> = page.streamTextContent();
   const reader = stream.getReader();
   const runs: TextRun[] = [];
+  let textLength = 0;
   for (let chunk = await reader.read(); !chunk.done; chunk = await reader.read()) {
-    if (runs.length < MAX_PAGE_TEXT_LENGTH) runs.push(...chunk.value.items);
+    runs.push(
+      ...chunk.value.items.filter(({ str }) => str && (textLength += str.length) <= MAX_PAGE_TEXT_LENGTH),
+    );
   }
-  return layOutText(runs).slice(0, MAX_PAGE_TEXT_LENGTH);
+  return listPageCells(runs);
 }
 
 async function readPageBarcodes(page: PDFPageProxy): Promise<ScannedPage['barcodes']> {
@@ -79,9 +82,9 @@ export async function readPdf(
     for (let pageNumber = 1; pageNumber <= pageCount; pageNumber += 1) {
       // Damage to one page, or to its text alone, must not hide the rest.
       const page = pdf.getPage(pageNumber);
-      const text = await page.then(readText).catch(() => '');
+      const cells = await page.then(readCells).catch(() => []);
       const barcodes = await page.then(readPageBarcodes).catch(() => []);
-      await reportPage({ text, barcodes }, pageCount);
+      await reportPage({ text: joinCellTexts(cells), cells, barcodes }, pageCount);
     }
     return pageCount < pdf.numPages ? 'truncated' : 'complete';
   } catch (error) {

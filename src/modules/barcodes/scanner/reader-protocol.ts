@@ -2,15 +2,41 @@ import type { Attachment } from '../../attachments/attachment';
 import type { PdfPreview } from '../../attachments/pdf-preview';
 import type { Barcode } from '../barcode';
 
-export interface ScannedPage {
-  /** The page's text in reading order. Columns are separated by two or more spaces. Empty for a picture. */
+/** `top` grows downwards. */
+export interface PageBox {
+  left: number;
+  top: number;
+  width: number;
+  height: number;
+}
+
+/** A text item of a PDF, in points, or a recognised word, in the unit of its page's `picture`. */
+export interface PageCell extends PageBox {
   text: string;
+}
+
+/** A page as it was recognised: upright and straight. */
+export interface PagePicture {
+  /** A JPEG `data:` URI. It may have fewer pixels than `width` and `height` say. */
+  uri: string;
+  width: number;
+  height: number;
+}
+
+export interface ScannedPage {
+  /** The text of `cells`, without their layout. */
+  text: string;
+  cells: PageCell[];
+  /** Set when `cells` come from text recognition. */
+  picture?: PagePicture;
+  /** The text may be Russian, and this development build has no model for it. */
+  lacksRussianModel?: boolean;
   barcodes: Pick<Barcode, 'symbology' | 'payloadBase64'>[];
 }
 
 export interface ScanResult {
-  /** `truncated`: the page or time limit was reached. `locked`: the PDF needs a password. */
-  status: 'complete' | 'truncated' | 'locked' | 'unreadable';
+  /** `truncated`: the page or time limit was reached. `locked`: the PDF needs a password. `damaged`: the picture cannot be decoded. */
+  status: 'complete' | 'truncated' | 'locked' | 'damaged' | 'unreadable';
   pages: ScannedPage[];
   /** Set for a PDF, unless the reader stopped before it had opened the file. */
   preview?: PdfPreview;
@@ -22,6 +48,8 @@ export interface ReaderJob {
   password?: string;
   /** Reports the preview of a PDF, and no page. */
   isPreviewOnly?: boolean;
+  /** Recognises the text of a picture, and of each PDF page that has none of its own. */
+  shouldRecognizeText?: boolean;
 }
 
 /** What the reader in the WebView may ask of the app. Arguments and results cross the bridge as JSON. */

@@ -10,7 +10,7 @@ const CHUNK_BYTES = 96 * 1024;
 
 export type ScannedFile = Pick<Attachment, 'kind' | 'localPath'>;
 
-export interface ScanOptions extends Pick<ReaderJob, 'password' | 'isPreviewOnly'> {
+export interface ScanOptions extends Pick<ReaderJob, 'password' | 'isPreviewOnly' | 'shouldRecognizeText'> {
   signal?: AbortSignal;
   onProgress?(scannedPageCount: number, pageCount: number): void;
 }
@@ -35,7 +35,7 @@ export type ReaderSession = ReturnType<typeof createReaderSession>;
  * The app's side of one WebView, which reads one file at a time. An unfinished scan closes the session, since the
  * only way to stop a busy reader is to unmount it.
  */
-export function createReaderSession(fileStore: FileStore, onClose: () => void) {
+export function createReaderSession(fileStore: Pick<FileStore, 'openForReading'>, onClose: () => void) {
   let activeScan: ActiveScan | undefined;
   let isClosed = false;
   let closeReason: ScanOutcome['interruption'];
@@ -99,7 +99,7 @@ export function createReaderSession(fileStore: FileStore, onClose: () => void) {
   /** Never rejects. */
   async function scan(
     { kind, localPath }: ScannedFile,
-    { password, isPreviewOnly, onProgress }: ScanOptions,
+    { password, isPreviewOnly, shouldRecognizeText, onProgress }: ScanOptions,
   ): Promise<ScanOutcome> {
     const handle = await fileStore.openForReading(localPath).catch(() => null);
     const watchdog = startWatchdog();
@@ -107,7 +107,7 @@ export function createReaderSession(fileStore: FileStore, onClose: () => void) {
       if (isClosed) return { status: 'unreadable', pages: [], interruption: closeReason };
       if (!handle || handle.sizeBytes > MAX_ATTACHMENT_BYTES) return { status: 'unreadable', pages: [] };
       return await new Promise((resolve) => {
-        const job = { kind, sizeBytes: handle.sizeBytes, password, isPreviewOnly };
+        const job = { kind, sizeBytes: handle.sizeBytes, password, isPreviewOnly, shouldRecognizeText };
         activeScan = { job, handle, onProgress, silentSeconds: 0, resolve };
         notifyReader();
       });

@@ -1,5 +1,5 @@
 import { foldSearchText } from '@/lib/text';
-import { decodeBoardingPass } from '../../barcodes/boarding-pass';
+import { readPassengerName } from '../../barcodes/printed-name';
 import type { Passenger } from '../booking';
 import { isGeneralLink } from '../presentation/barcode-ranking';
 import type { ScannedPage } from '../../barcodes/scanner/reader-protocol';
@@ -25,7 +25,6 @@ export function assignPassengers({ text, barcodes }: ScannedPage, passengers: Pa
   return barcodes.map((barcode) => ({
     ...barcode,
     passengerName:
-      decodeBoardingPass(barcode.payloadBase64)?.passengerName ??
-      (tickets.includes(barcode) ? pageName : null),
+      readPassengerName(barcode.payloadBase64, text) ?? (tickets.includes(barcode) ? pageName : null),
   }));
 }

@@ -1,26 +1,25 @@
 // The entry to all readers. Screens load it on first use.
 import { sortBy } from 'es-toolkit/array';
-import { isEqual } from 'es-toolkit/predicate';
+import { createId } from '@/lib/id';
+import { TEMPORARY_DIRECTORY, writeFileBytes } from '@/services/file-store';
 import type { Services } from '@/services/services';
 import type { Attachment } from '../../attachments/attachment';
 import { stagePickedFile, type ImageEncoder } from '../../attachments/stage-picked-file';
-import type { ExtractedBooking, ExtractionContext } from '../extracted-booking';
-import { combineTravellers, createExtractedBooking } from '../merge-bookings';
-import { readScannedPages } from './read-scanned-pages';
 import { scanFile, type ScanOptions, type ScanResult } from '../../barcodes/scanner/ticket-scanner';
-import { localizeBooking } from '../localize-booking';
-import { readCalendar } from './calendar/read-calendar';
-import { readPassFile } from './pass/read-pass-file';
-import { extractFromText } from '../text/extract-from-text';
-import type { Ticket, TicketNotice } from '../ticket';
-import { TicketError, assertTicketLimit } from '../ticket-error';
-import { detectTicketFormat, type TicketFile } from '../ticket-format';
+import type { ExtractionContext } from '../extracted-booking';
+import { createExtractedBooking, isBlankBooking } from '../merge-bookings';
+import { createTicket, type Ticket, type TicketFile } from '../ticket';
+import { assertTicketLimit } from '../ticket-error';
+import { localizeTicket } from './common/localize-ticket';
+import type { ReaderEnvironment, TicketSource } from './common/ticket-source';
+import { readPlainText } from './plain-text/read-plain-text';
+import { readSource, withFileSource } from './ticket-readers';
 
 export { MAX_TEXT_LENGTH } from '../text/extract-from-text';
 
 export interface ReadOptions extends Pick<ScanOptions, 'signal' | 'onProgress'> {
   context: ExtractionContext;
-  /** Owns the staged attachment, which the caller discards. */
+  /** Owns the staged attachments, which the caller discards. */
   ownerId: string;
   /** Names a file that has no name of its own. */
   fallbackName: string;
@@ -29,69 +28,94 @@ export interface ReadOptions extends Pick<ScanOptions, 'signal' | 'onProgress'> 
   requestPassword(isRetry: boolean): Promise<string | null>;
 }
 
-function findScanNotice({ status }: ScanResult, [booking]: ExtractedBooking[]): TicketNotice | undefined {
-  if (status === 'locked' || status === 'truncated') return status;
-  if (!isEqual({ ...booking, barcodes: [] }, createExtractedBooking())) return undefined;
-  return booking?.barcodes.length ? 'onlyBarcodes' : 'nothingFound';
-}
-
-async function readDocument(
-  services: Services,
-  attachment: Attachment,
-  options: ReadOptions,
-): Promise<Ticket> {
-  const { signal, onProgress } = options;
-  let scan = await scanFile(services, attachment, { signal, onProgress });
-  for (let isRetry = false; scan.status === 'locked'; isRetry = true) {
-    const password = await options.requestPassword(isRetry);
-    if (password === null) break;
-    scan = await scanFile(services, attachment, { signal, onProgress, password });
-  }
-  const bookings = await readScannedPages(scan.pages, attachment.id, options.context);
-  return {
-    bookings,
-    attachment,
-    isScanComplete: scan.status === 'complete',
-    notice: findScanNotice(scan, bookings),
-  };
-}
-
-async function readByFormat(services: Services, file: TicketFile, options: ReadOptions): Promise<Ticket> {
-  const { fileStore } = services;
-  const { context, encodeImage, ownerId, fallbackName } = options;
-  const format = await detectTicketFormat(fileStore, file);
-  if (!format) throw new TicketError('unsupported', 'the file header matches no ticket format');
-  const sizeBytes = (await fileStore.getSizeBytes(file.path)) ?? 0;
-  if (format === 'document') {
-    const source = { uri: await fileStore.getUri(file.path), name: file.name, sizeBytes };
-    return readDocument(
-      services,
-      await stagePickedFile(services, encodeImage, ownerId, source, fallbackName),
-      options,
-    );
-  }
-  assertTicketLimit(`${format}Bytes`, sizeBytes);
-  return (format === 'pass' ? readPassFile : readCalendar)(await fileStore.readBytes(file.path), context);
-}
-
-/** Orders the bookings by date when all have one, and gives each time its place's zone. */
+/** Gives each time its place's zone, and orders the bookings by date when all have one. */
 async function finishTicket(ticket: Ticket): Promise<Ticket> {
   assertTicketLimit('bookingCount', ticket.bookings.length);
-  const bookings = await Promise.all(ticket.bookings.map(localizeBooking));
+  const { bookings } = await localizeTicket(ticket);
   const isDated = bookings.every(({ start }) => start.date);
   return { ...ticket, bookings: isDated ? sortBy(bookings, [({ start }) => start.date]) : bookings };
 }
 
-/** Resolves to at least one booking. A refusal rejects with a `TicketError` or an `AttachmentError`. */
-export async function readTicketFile(
-  services: Services,
-  file: TicketFile,
-  options: ReadOptions,
-): Promise<Ticket> {
-  return finishTicket(await readByFormat(services, file, options));
+/** Gives a ticket that describes no booking a blank one, which holds its sources and which the user fills in. */
+export function ensureBooking(ticket: Ticket): Ticket {
+  if (!ticket.bookings.every(isBlankBooking)) return ticket;
+  const [booking = createExtractedBooking()] = ticket.bookings;
+  const isCauseKnown = ticket.notices.some(({ fileName }) => !fileName);
+  const reason = booking.barcodes.length > 0 ? 'onlyBarcodes' : 'nothingFound';
+  return createTicket({
+    ...ticket,
+    bookings: [booking],
+    notices: isCauseKnown ? ticket.notices : [{ reason }, ...ticket.notices],
+  });
 }
 
-/** Resolves to no bookings when `text` describes none. */
+/** Resolves to at least one booking. A refusal rejects with a `TicketError` or an `AttachmentError`. */
+export async function readTicketSource(
+  source: TicketSource,
+  host: Pick<ReaderEnvironment, 'context' | 'scanDocument'>,
+): Promise<Ticket> {
+  const ticket = await readSource(source, { ...host, nestingDepth: 0, shouldRecognizeText: true });
+  return ensureBooking(await finishTicket(ticket));
+}
+
+/** `filePath` is undefined for an e-mail's attachment, which is in memory only. */
+async function stageSource(
+  services: Services,
+  source: TicketSource,
+  filePath: string | undefined,
+  { encodeImage, ownerId, fallbackName }: ReadOptions,
+): Promise<Attachment> {
+  const { fileStore } = services;
+  const { name, sizeBytes } = source;
+  const path = filePath ?? `${TEMPORARY_DIRECTORY}/${createId()}`;
+  try {
+    if (!filePath) await writeFileBytes(fileStore, path, await source.read(0, sizeBytes));
+    const file = { uri: await fileStore.getUri(path), name, sizeBytes };
+    return await stagePickedFile(services, encodeImage, ownerId, file, fallbackName);
+  } finally {
+    if (!filePath) await fileStore.removeFile(path);
+  }
+}
+
+async function scanWithPassword(
+  services: Services,
+  attachment: Attachment,
+  scanOptions: ScanOptions,
+  requestPassword: ReadOptions['requestPassword'],
+): Promise<ScanResult> {
+  let scan = await scanFile(services, attachment, scanOptions);
+  for (let isRetry = false; scan.status === 'locked'; isRetry = true) {
+    const password = await requestPassword(isRetry);
+    if (password === null) break;
+    scan = await scanFile(services, attachment, { ...scanOptions, password });
+  }
+  return scan;
+}
+
+/** Resolves to at least one booking. A refusal rejects with a `TicketError` or an `AttachmentError`. */
+export function readTicketFile(services: Services, file: TicketFile, options: ReadOptions): Promise<Ticket> {
+  const { context, signal, onProgress, requestPassword } = options;
+  return withFileSource(services.fileStore, file, (fileSource) =>
+    readTicketSource(fileSource, {
+      context,
+      async scanDocument(source, shouldRecognizeText) {
+        const attachment = await stageSource(
+          services,
+          source,
+          source === fileSource ? file.path : undefined,
+          options,
+        );
+        const scanOptions = { signal, onProgress, shouldRecognizeText };
+        return {
+          attachment,
+          scan: await scanWithPassword(services, attachment, scanOptions, requestPassword),
+        };
+      },
+    }),
+  );
+}
+
+/** Resolves to no bookings when `text` describes none; see `ensureBooking`. */
 export async function readTicketText(text: string, context: ExtractionContext): Promise<Ticket> {
-  return finishTicket({ bookings: combineTravellers(await extractFromText(text, context)) });
+  return finishTicket(await readPlainText(text, context));
 }

@@ -15,6 +15,9 @@ export function describeTicketError(error: unknown, formatter: Formatter): Error
     message: t(`ticketImport.errors.${error.reason}.message`, {
       maxPassSize: formatter.formatSize(TICKET_LIMITS.passBytes),
       maxCalendarSize: formatter.formatSize(TICKET_LIMITS.calendarBytes),
+      maxEmailSize: formatter.formatSize(TICKET_LIMITS.emailBytes),
+      maxWebPageSize: formatter.formatSize(TICKET_LIMITS.webPageBytes),
+      maxAttachmentCount: TICKET_LIMITS.attachmentCount,
       maxBookingCount: TICKET_LIMITS.bookingCount,
     }),
   };

@@ -12,8 +12,9 @@ import { saveDraft } from '../../bookings/editor/save-draft';
 import { rankBarcodes } from '../../bookings/presentation/barcode-ranking';
 import { storeScannedBarcodes } from '../../bookings/scan/scan-repository';
 import { createExtractedBooking } from '../merge-bookings';
-import { readScannedPages } from '../readers/read-scanned-pages';
+import { readScannedPages } from '../readers/document/read-scanned-pages';
 import { localizeBooking } from '../localize-booking';
+import { createTicket } from '../ticket';
 import { commitProposal, listProposals } from './ticket-proposals';
 
 const FLIGHT = {
@@ -34,7 +35,8 @@ async function createTrip(bookings = []) {
     bookings,
   };
   const { trip } = await insertTripFixture(services, fixture);
-  const propose = async (ticket) => listProposals(ticket, await loadFormContext(services, trip));
+  const propose = async (ticket) =>
+    listProposals(createTicket(ticket), await loadFormContext(services, trip));
   return {
     services,
     trip,
@@ -50,16 +52,19 @@ async function createTrip(bookings = []) {
         format: detectFileFormat(source),
       });
       const legs = await readScannedPages(
-        [{ text: '', barcodes: [createBarcode(payload)] }],
+        [{ text: '', cells: [], barcodes: [createBarcode(payload)] }],
         attachment.id,
         CONTEXT,
       );
-      return { attachment, isScanComplete: true, bookings: await Promise.all(legs.map(localizeBooking)) };
+      return createTicket({
+        attachments: [{ attachment, isScanComplete: true }],
+        bookings: await Promise.all(legs.map(localizeBooking)),
+      });
     },
 
     async applyTicket(ticket) {
       const [proposal] = await propose(ticket);
-      await commitProposal(services, { tripId: trip.id, ticket, proposal }, (draft) =>
+      await commitProposal(services, { tripId: trip.id, ticket: createTicket(ticket), proposal }, (draft) =>
         saveDraft(services, draft),
       );
       return {
@@ -135,8 +140,10 @@ describe('a superseded boarding pass', () => {
       const readBooking = async () => (await readTrips(services))[0].bookings[0];
       const booking = await readBooking();
       for (const { id, sha256 } of booking.attachments) {
-        const [{ barcodes }] = tickets.find(({ attachment }) => attachment.sha256 === sha256).bookings;
-        const pages = [{ text: '', barcodes }];
+        const [{ barcodes }] = tickets.find(
+          ({ attachments: [{ attachment }] }) => attachment.sha256 === sha256,
+        ).bookings;
+        const pages = [{ text: '', cells: [], barcodes }];
         await storeScannedBarcodes(services.database, { id, bookingId: booking.id }, pages, {
           isScanned: true,
         });
@@ -188,8 +195,10 @@ test('a draft that cannot be stored leaves no copy of the file', async () => {
   const { services, trip, readPass, propose } = await createTrip();
   const ticket = await readPass('14A');
   const [proposal] = await propose(ticket);
-  const committing = commitProposal(services, { tripId: trip.id, ticket, proposal }, () =>
-    Promise.reject(new Error('disk full')),
+  const committing = commitProposal(
+    services,
+    { tripId: trip.id, ticket: createTicket(ticket), proposal },
+    () => Promise.reject(new Error('disk full')),
   );
   await expect(committing).rejects.toThrow('disk full');
   expect(await services.database.read((orm) => orm.select().from(stagedFiles))).toMatchObject([

@@ -1,6 +1,6 @@
 import { createId } from '@/lib/id';
 import { getLocalDate, getLocalTime } from '@/lib/offset-date-time';
-import { MAX_ATTACHMENT_COUNT } from '../../attachments/attachment';
+import { MAX_ATTACHMENT_COUNT, type Attachment } from '../../attachments/attachment';
 import { decodeBoardingPass } from '../../barcodes/boarding-pass';
 import type { Barcode } from '../../barcodes/barcode';
 import { listCurrentBarcodes, type Booking } from '../../bookings/booking';
@@ -18,13 +18,13 @@ import { isSameBooking } from '../compare-bookings';
 import type { ExtractedBooking } from '../extracted-booking';
 import { isSamePerson } from '../../bookings/passenger-names';
 import { UTC, expressInstant } from '../localize-booking';
-import type { Ticket } from '../ticket';
+import type { Ticket, TicketBooking } from '../ticket';
 import { prefillNewBooking, prefillUpdate, type PrefilledForm } from './ticket-form-values';
 
 /** What one booking of a ticket would do to a trip. */
 export interface Proposal extends PrefilledForm {
   action: 'add' | 'update' | 'addTraveller' | 'none';
-  extracted: ExtractedBooking;
+  extracted: TicketBooking;
   /** The trip's booking of the same departure, stay or event. */
   existing?: Booking;
   /** Adds a booking beside `existing` instead. */
@@ -57,7 +57,7 @@ function findExistingBooking(extracted: ExtractedBooking, bookings: Booking[]): 
   });
 }
 
-const findStoredCopy = ({ attachment }: Ticket, booking?: Booking) =>
+const findStoredCopy = (attachment: Attachment | undefined, booking?: Booking) =>
   booking?.attachments.find(({ sha256 }) => sha256 === attachment?.sha256);
 
 const containsPayload = (barcodes: Barcode[], barcode: Barcode) =>
@@ -65,7 +65,7 @@ const containsPayload = (barcodes: Barcode[], barcode: Barcode) =>
 
 const isFormComplete = ({ values }: PrefilledForm) => bookingFormSchema.safeParse(values).success;
 
-function proposeNewBooking(extracted: ExtractedBooking, context: FormContext): Proposal {
+function proposeNewBooking(extracted: TicketBooking, context: FormContext): Proposal {
   const form = prefillNewBooking(extracted, context);
   return {
     action: 'add',
@@ -83,7 +83,7 @@ export function listProposals(ticket: Ticket, context: FormContext): Proposal[] 
     const form = prefillUpdate(extracted, existing, context);
     const hasChanges =
       form.prefilledFields.length > 0 ||
-      (ticket.attachment && !findStoredCopy(ticket, existing)) ||
+      extracted.attachments.some(({ attachment }) => !findStoredCopy(attachment, existing)) ||
       extracted.barcodes.some((barcode) => !containsPayload(listCurrentBarcodes(existing), barcode));
     const addsTraveller =
       existing.passengers.length > 0 && form.values.passengers.length > existing.passengers.length;
@@ -109,8 +109,11 @@ function listSupersededPayloads({ extracted, existing }: Proposal): string[] {
     .map(({ payloadBase64 }) => payloadBase64);
 }
 
-function chooseNoticeKey({ notice }: Ticket, { action, extracted }: Proposal): BookingDraft['noticeKey'] {
-  if (notice) return `ticketImport.notices.${notice}`;
+function chooseNoticeKey(
+  { notices: [notice] }: Ticket,
+  { action, extracted }: Proposal,
+): BookingDraft['noticeKey'] {
+  if (notice) return `ticketImport.notices.${notice.reason}`;
   return action === 'add' && !extracted.type ? 'ticketImport.notices.unknownType' : null;
 }
 
@@ -122,8 +125,8 @@ async function buildDraft(
   proposal: Proposal,
 ): Promise<BookingDraft> {
   const { values, prefilledFields, extracted, existing } = proposal;
-  const storedCopy = findStoredCopy(ticket, existing);
-  const newAttachments = ticket.attachment && !storedCopy ? [ticket.attachment] : [];
+  const ticketAttachments = extracted.attachments.map(({ attachment }) => attachment);
+  const newAttachments = ticketAttachments.filter((attachment) => !findStoredCopy(attachment, existing));
   const hasRoom = values.attachments.length + newAttachments.length <= MAX_ATTACHMENT_COUNT;
   const { attachments, barcodes } = await copyBookingFiles(services, id, {
     attachments: hasRoom ? newAttachments : [],
@@ -133,18 +136,23 @@ async function buildDraft(
     ...(existing ? createEditDraft(existing) : createDraft({ tripId, values })),
     id,
     values: { ...values, attachments: [...values.attachments, ...attachments] },
-    barcodes: storedCopy
-      ? barcodes.map((barcode) => ({ ...barcode, attachmentId: storedCopy.id }))
-      : barcodes,
+    barcodes: barcodes.map((barcode, index) => {
+      const source = ticketAttachments.find(
+        (attachment) => attachment.id === extracted.barcodes[index]?.attachmentId,
+      );
+      return { ...barcode, attachmentId: findStoredCopy(source, existing)?.id ?? barcode.attachmentId };
+    }),
     supersededPayloads: listSupersededPayloads(proposal),
-    scannedAttachmentIds: ticket.isScanComplete ? attachments.map((attachment) => attachment.id) : [],
+    scannedAttachmentIds: extracted.attachments.every(({ isScanComplete }) => isScanComplete)
+      ? attachments.map((attachment) => attachment.id)
+      : [],
     prefilledFields,
     noticeKey: hasRoom ? chooseNoticeKey(ticket, proposal) : 'ticketImport.notices.tooManyFiles',
   };
 }
 
 /**
- * Builds the draft of `proposal`, with its own copy of the ticket's file, and passes it to `commitDraft`, which
+ * Builds the draft of `proposal`, with its own copies of the ticket's files, and passes it to `commitDraft`, which
  * stores or saves it. A failure leaves no copied file behind.
  */
 export async function commitProposal(

@@ -2,6 +2,7 @@ import { range } from 'es-toolkit/math';
 import { addDays, type PlainDate } from '@/lib/plain-date';
 import { decodeBoardingPass, type BoardingPass } from '../../../barcodes/boarding-pass';
 import type { Barcode } from '../../../barcodes/barcode';
+import { readPassengerName } from '../../../barcodes/printed-name';
 import { MAX_TRIP_DAY_COUNT } from '../../../trips/trip';
 import { MAX_PAST_DAY_COUNT, type ExtractedBooking, type ExtractionContext } from '../../extracted-booking';
 import { createExtractedBooking } from '../../merge-bookings';
@@ -34,10 +35,11 @@ export async function readBoardingPass(
   barcode: Barcode,
   { referenceDate, language }: ExtractionContext,
   printedDates: PlainDate[] = [],
+  printedText = '',
 ): Promise<ExtractedBooking[]> {
   const pass = decodeBoardingPass(barcode.payloadBase64);
   if (!pass) return [];
-  const { passengerName } = pass;
+  const passengerName = readPassengerName(barcode.payloadBase64, printedText);
   const issueDate = resolveIssueDate(pass, referenceDate);
   // The issuer's day can be one ahead of the airport's, and so can a previous leg's across the date line.
   let earliestDate = issueDate ? addDays(issueDate, -1) : addDays(referenceDate, -MAX_PAST_DAY_COUNT);

@@ -6,7 +6,7 @@ import { MAX_PLACE_ADDRESS_LENGTH, type PlaceInput } from '../../../places/place
 import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
 import { createExtractedBooking } from '../../merge-bookings';
 import { readShortText, splitRoute } from '../../text/short-text';
-import { cleanValue } from '../common/decode-text';
+import { cleanValue } from '../common/clean-value';
 import { createPlace, resolveStop } from '../common/ticket-places';
 import type { CalendarEvent } from './calendar-events';
 import { findGroundService } from './timetable';

@@ -176,10 +176,14 @@ test('takes neither a check-in reminder for a departure nor a check-out for a ne
 });
 
 test('leaves out misdecoded text, and says why', async () => {
-  const { bookings, notice } = await readContent(
+  const { bookings, notices } = await readContent(
     Buffer.from(createCalendar([['SUMMARY:Café', TOUR[1]]]), 'latin1'),
   );
-  expect([notice, bookings[0].title, bookings[0].start.time]).toEqual(['wrongEncoding', undefined, '09:00']);
+  expect([notices[0].reason, bookings[0].title, bookings[0].start.time]).toEqual([
+    'wrongEncoding',
+    undefined,
+    '09:00',
+  ]);
 });
 
 test('prefers embedded reservations, and joins their travellers', async () => {
@@ -216,7 +220,10 @@ test('leaves out an event whose latest revision is cancelled', async () => {
   const ticket = await readContent(
     createCalendar([dinner, TOUR, [...dinner, 'SEQUENCE:1', 'STATUS:CANCELLED']]),
   );
-  expect(ticket).toMatchObject({ notice: 'cancelledSkipped', bookings: [{ title: 'Old town' }] });
+  expect(ticket).toMatchObject({
+    notices: [{ reason: 'cancelledSkipped' }],
+    bookings: [{ title: 'Old town' }],
+  });
 });
 
 test.each([

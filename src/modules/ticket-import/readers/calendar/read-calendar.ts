@@ -1,10 +1,12 @@
+import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 import { delay } from 'es-toolkit/promise';
 import { unescape } from 'es-toolkit/string';
-import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
+import type { ExtractionContext } from '../../extracted-booking';
 import { combineTravellers, createExtractedBooking } from '../../merge-bookings';
-import type { Ticket } from '../../ticket';
+import { listNotices, type Ticket } from '../../ticket';
 import { TicketError } from '../../ticket-error';
-import { REPLACEMENT_CHARACTER, decodeText } from '../common/decode-text';
+import { REPLACEMENT_CHARACTER } from '../common/clean-value';
+import { assembleTicket, type PartReading } from '../common/confirmations';
 import { parseCalendarEvents } from './calendar-events';
 import { joinEndEvents } from './end-events';
 import { readEvent } from './read-event';
@@ -43,13 +45,13 @@ function cleanDescription(description: string): string {
 
 /** Reads an `.ics` file. In order of trust: embedded schema.org data, the event's properties, then its text. */
 export async function readCalendar(bytes: Uint8Array, context: ExtractionContext): Promise<Ticket> {
-  const text = decodeText(unfoldSplitCharacters(bytes));
+  const text = legacyHookDecode(unfoldSplitCharacters(bytes));
   const events = parseCalendarEvents(text);
   if (events.length === 0) throw new TicketError('noEvents', 'the calendar has no VEVENT');
   const activeEvents = events.filter(({ isCancelled }) => !isCancelled);
   if (activeEvents.length === 0) throw new TicketError('cancelled', 'every VEVENT is cancelled');
 
-  const bookings: ExtractedBooking[] = [];
+  const parts: PartReading[] = [];
   for (const event of activeEvents) {
     const isSharedDescription = activeEvents.some(
       (other) => other.description === event.description && other.summary !== event.summary,
@@ -59,12 +61,20 @@ export async function readCalendar(bytes: Uint8Array, context: ExtractionContext
       description: cleanDescription(event.description),
       location: event.location.slice(0, MAX_LOCATION_LENGTH),
     };
-    bookings.push(...(await readEvent(cleanEvent, context, isSharedDescription)));
+    const bookings = await readEvent(cleanEvent, context, isSharedDescription);
+    const { summary: subject, description: text } = cleanEvent;
+    const isKeptInNotes = bookings.some(({ notes }) => notes === text);
+    parts.push({
+      bookings,
+      confirmation: text && !isKeptInNotes ? { kind: 'calendar', subject, text } : undefined,
+    });
     // Lets a press on Cancel through.
     await delay(0);
   }
-  const ticket: Ticket = { bookings: combineTravellers(joinEndEvents(bookings).map(createExtractedBooking)) };
-  if (activeEvents.length < events.length) ticket.notice = 'cancelledSkipped';
-  if (text.includes(REPLACEMENT_CHARACTER)) ticket.notice = 'wrongEncoding';
-  return ticket;
+  const bookings = joinEndEvents(parts.flatMap((part) => part.bookings)).map(createExtractedBooking);
+  const notices = listNotices({
+    wrongEncoding: text.includes(REPLACEMENT_CHARACTER),
+    cancelledSkipped: activeEvents.length < events.length,
+  });
+  return assembleTicket(combineTravellers(bookings), parts, notices);
 }

@@ -3,13 +3,18 @@ import { addDays, countDaysBetween } from '@/lib/plain-date';
 import { BOOKING_TYPE_DEFINITIONS } from '../../../bookings/booking-types';
 import { hasCoordinates } from '../../../places/place';
 import type { ExtractedBooking, ExtractedEndpoint, ExtractionContext } from '../../extracted-booking';
-import { combineTravellers, createExtractedBooking, fillGaps, findCounterpart } from '../../merge-bookings';
+import {
+  combineTravellers,
+  createExtractedBooking,
+  fillMissingFields,
+  findCounterpart,
+} from '../../merge-bookings';
 import { extractFromText } from '../../text/extract-from-text';
 import { UTC } from '../../localize-booking';
 import { createPlace } from '../common/ticket-places';
 import type { CalendarEvent } from './calendar-events';
 import { EXPLICIT_ROUTE_PATTERN, isTransport, readEventPoint, readEventSummary } from './event-summary';
-import { readReservations } from './schema-org';
+import { parseJsonLd, readReservations } from '../schema-org/read-reservations';
 import { readTimetable } from './timetable';
 
 const CHECK_IN_PATTERN = /check.?in|регистраци/i;
@@ -52,7 +57,7 @@ function buildSingleBooking(
 ): ExtractedBooking {
   // A summary names cities where the description names stations.
   const isJourney = detailed?.start.place && detailed.end.place;
-  const booking = isJourney ? fillGaps(detailed, summary) : fillGaps(summary, detailed);
+  const booking = isJourney ? fillMissingFields(detailed, summary) : fillMissingFields(summary, detailed);
   const hasRoute = booking.start.place && booking.end.place;
   const type = booking.type ?? (hasRoute ? undefined : 'event');
   const isActivity = type !== undefined && BOOKING_TYPE_DEFINITIONS[type].category === 'activity';
@@ -91,7 +96,7 @@ async function extractFromEventText(text: string, { type }: ExtractedBooking, co
 
 /** The type and platform are left to the timetable, which knows to which leg and stop they belong. */
 function completeTimetableLeg(leg: ExtractedBooking, textBookings: ExtractedBooking[]): ExtractedBooking {
-  const completed = fillGaps(leg, findCounterpart(leg, textBookings));
+  const completed = fillMissingFields(leg, findCounterpart(leg, textBookings));
   return {
     ...completed,
     type: leg.type,
@@ -146,10 +151,11 @@ export async function readEvent(
   isSharedDescription: boolean,
 ) {
   const context = { ...baseContext, referenceDate: event.start.date ?? baseContext.referenceDate };
-  const embedded = await Promise.all(
-    event.embeddedTexts.map((text) => readReservations(text, context.language)),
+  // The JSON-LD may be wrapped in an HTML script element.
+  const embeddedValues = event.embeddedTexts.map((text) =>
+    parseJsonLd(/ld\+json[^>]{0,80}>([^<]*)/i.exec(text)?.[1] ?? text),
   );
-  const reservations = combineTravellers(embedded.flat());
+  const reservations = combineTravellers((await readReservations(embeddedValues, context)).confirmed);
   if (reservations.length > 1) return reservations;
 
   const [first = createExtractedBooking(), ...others] = await readEventText(
@@ -163,6 +169,6 @@ export async function readEvent(
     place: place && !hasCoordinates(place) ? createPlace({ ...place, ...readEventPoint(event) }) : place,
   };
   return reservations[0]
-    ? [fillGaps(reservations[0], { ...omit(first, ['title', 'isAllDay']), start })]
+    ? [fillMissingFields(reservations[0], { ...omit(first, ['title', 'isAllDay']), start })]
     : [{ ...first, start }, ...others];
 }

@@ -3,7 +3,7 @@ import type { BookingType } from '@/lib/booking-kinds';
 import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
 import type { ExtractedBooking } from '../../extracted-booking';
 import { createExtractedBooking } from '../../merge-bookings';
-import { cleanValue } from '../common/decode-text';
+import { cleanValue } from '../common/clean-value';
 import { createPlace } from '../common/ticket-places';
 
 /** An optional word for "departs" or "arrives" in any language, a time, then the stop and its details. */

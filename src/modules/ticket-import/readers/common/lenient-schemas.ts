@@ -1,8 +1,8 @@
-// Issuers bend their formats. With these schemas a malformed part is absent, and the rest still reads.
+// Issued files often violate their specifications. These schemas parse a malformed value as undefined.
 import { compact } from 'es-toolkit/array';
 import { z } from 'zod';
 import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
-import { cleanValue } from './decode-text';
+import { cleanValue } from './clean-value';
 
 export function createLenientSchema<Schema extends z.ZodType>(schema: Schema) {
   return schema.optional().catch(undefined);

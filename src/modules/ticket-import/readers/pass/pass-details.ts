@@ -7,7 +7,7 @@ import { MAX_PLACE_ADDRESS_LENGTH, type PlaceInput } from '../../../places/place
 import type { ExtractedBooking } from '../../extracted-booking';
 import { createExtractedBooking } from '../../merge-bookings';
 import { findValue } from '@/lib/find-value';
-import { cleanValue } from '../common/decode-text';
+import { cleanValue } from '../common/clean-value';
 import { createPlace, resolveAirport, resolveStop } from '../common/ticket-places';
 import { filterByRole, findFieldRole, findFieldText, type FieldRole, type PassField } from './pass-fields';
 

@@ -9,12 +9,12 @@ import { createLenientSchema, createListSchema, pointSchema, rawTextSchema } fro
 
 export const PASS_STYLES = ['boardingPass', 'eventTicket', 'generic', 'coupon', 'storeCard'] as const;
 
-const SYMBOLOGIES: Record<string, BarcodeSymbology> = {
-  PKBarcodeFormatQR: 'qr',
-  PKBarcodeFormatAztec: 'aztec',
-  PKBarcodeFormatPDF417: 'pdf417',
-  PKBarcodeFormatCode128: 'code128',
-};
+const SYMBOLOGIES = new Map<string, BarcodeSymbology>([
+  ['PKBarcodeFormatQR', 'qr'],
+  ['PKBarcodeFormatAztec', 'aztec'],
+  ['PKBarcodeFormatPDF417', 'pdf417'],
+  ['PKBarcodeFormatCode128', 'code128'],
+]);
 const STRING_LITERAL_PATTERN = /"(?:[^"\\]|\\[^])*"?/g;
 const STRINGS_ENTRY_PATTERN =
   /\/\*[^]*?(?:\*\/|$)|\/\/.*|(?:"((?:[^"\\]|\\[^])*)"?|([\w.-]+))(?:\s*=\s*"((?:[^"\\]|\\[^])*)"?)?/g;
@@ -107,8 +107,10 @@ export function readPassBarcode(pass: PassDocument): Barcode | undefined {
     const bytes = encodeMessage(message, messageEncoding?.trim() || 'iso-8859-1');
     return (
       bytes &&
-      barcodeSchema.safeParse({ symbology: SYMBOLOGIES[format.trim()], payloadBase64: fromByteArray(bytes) })
-        .data
+      barcodeSchema.safeParse({
+        symbology: SYMBOLOGIES.get(format.trim()),
+        payloadBase64: fromByteArray(bytes),
+      }).data
     );
   });
 }

@@ -49,9 +49,10 @@ const FALLBACK_PATTERNS: RolePattern[] = [
 const VAGUE_ROLES: (FieldRole | undefined)[] = ['date', 'stop', 'name', undefined];
 
 export function findFieldRole({ key = '', label = '' }: Partial<PassDocumentField>): FieldRole | undefined {
-  const [keyName = '', labelName = ''] = [key.replace(/([a-z])([A-Z\d])/g, '$1 $2'), label].map((name) =>
+  const [keyName = '', labelName = ''] = [key, label].map((name) =>
     name
       .slice(0, MAX_FIELD_LENGTH)
+      .replace(/([a-z])([A-Z\d])/g, '$1 $2')
       .toLowerCase()
       .replace(/[-_.]/g, ' ')
       .replace(/\b(check|pick|drop) (in|out|up|off)\b/g, '$1$2'),

@@ -51,14 +51,14 @@ test.each([
 });
 
 test('makes one booking of a bundle’s travellers, and leaves out a voided pass', async () => {
-  const { bookings, notice } = await readFile(
+  const { bookings, notices } = await readFile(
     createZip({
       'anna.pkpass': createPassFile(createFlightPass()),
       'jonas.pkpass': createPassFile(createFlightPass({ name: 'WEBER/JONAS', code: 'M3N8RT', seat: '14B' })),
       'void.pkpass': createPassFile({ ...createFlightPass({ name: 'WEBER/LENA' }), voided: true }),
     }),
   );
-  expect(notice).toBe('cancelledSkipped');
+  expect(notices).toEqual([{ reason: 'cancelledSkipped' }]);
   expect(bookings).toMatchObject([
     {
       code: 'X7K2QP',

@@ -1,12 +1,15 @@
+import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 import { sumBy } from 'es-toolkit/math';
 import type { ZipEntry } from '@/lib/zip/zip-archive';
-import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
+import type { ExtractionContext } from '../../extracted-booking';
 import { combineTravellers } from '../../merge-bookings';
 import { findValue } from '@/lib/find-value';
-import type { Ticket } from '../../ticket';
+import { listNotices, type Ticket } from '../../ticket';
 import { TicketError, assertTicketLimit } from '../../ticket-error';
-import { BUNDLED_PASS_PATTERN, PASS_DOCUMENT_PATTERN } from '../../ticket-format';
-import { REPLACEMENT_CHARACTER, decodeText } from '../common/decode-text';
+import { BUNDLED_PASS_PATTERN, PASS_DOCUMENT_PATTERN } from './pass-entries';
+import { REPLACEMENT_CHARACTER } from '../common/clean-value';
+import { assembleTicket, type PartReading } from '../common/confirmations';
+import { createMemorySource } from '../common/ticket-source';
 import { parsePassDocument, parsePassStrings } from './pass-document';
 import { readPass } from './read-pass';
 
@@ -16,18 +19,14 @@ const loadZipReader = () => import('@/lib/zip/zip-archive');
 
 async function listEntries(bytes: Uint8Array<ArrayBuffer>): Promise<NamedEntry[]> {
   const { listZipEntries } = await loadZipReader();
-  const source = {
-    sizeBytes: bytes.length,
-    read: async (offset: number, length: number) => bytes.slice(offset, offset + length),
-  };
-  return [...((await listZipEntries(source)) ?? [])];
+  return [...((await listZipEntries(createMemorySource(bytes))) ?? [])];
 }
 
 const readEntry = async (entry: ZipEntry) => (await loadZipReader()).readZipEntry(entry);
 
 async function readEntryText(entry: ZipEntry): Promise<string> {
   assertTicketLimit('passDocumentBytes', entry.uncompressedSize);
-  return decodeText(await readEntry(entry));
+  return legacyHookDecode(await readEntry(entry));
 }
 
 const findEntry = (entries: NamedEntry[], pattern: RegExp) =>
@@ -74,11 +73,12 @@ export async function readPassFile(
   });
   const validPasses = passes.filter(({ document }) => !document.voided);
   if (validPasses.length === 0) throw new TicketError('cancelled', 'every pass is voided');
-  const bookings: ExtractedBooking[] = [];
+  const parts: PartReading[] = [];
   for (const { document, translations } of validPasses)
-    bookings.push(...(await readPass(document, translations, context)));
-  const ticket: Ticket = { bookings: combineTravellers(bookings) };
-  if (validPasses.length < passes.length) ticket.notice = 'cancelledSkipped';
-  if (validPasses.some(({ isMisdecoded }) => isMisdecoded)) ticket.notice = 'wrongEncoding';
-  return ticket;
+    parts.push(await readPass(document, translations, context));
+  const notices = listNotices({
+    wrongEncoding: validPasses.some(({ isMisdecoded }) => isMisdecoded),
+    cancelledSkipped: validPasses.length < passes.length,
+  });
+  return assembleTicket(combineTravellers(parts.flatMap(({ bookings }) => bookings)), parts, notices);
 }

@@ -4,24 +4,34 @@ import { decodeBoardingPass } from '../../../barcodes/boarding-pass';
 import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../../../bookings/booking-types';
 import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
-import { createExtractedBooking, fillGaps, findCounterpart, restrictToType } from '../../merge-bookings';
-import { extractFromText } from '../../text/extract-from-text';
+import {
+  createExtractedBooking,
+  fillMissingFields,
+  findCounterpart,
+  restrictToType,
+} from '../../merge-bookings';
+import { MAX_TEXT_LENGTH, extractFromText } from '../../text/extract-from-text';
 import { readShortText } from '../../text/short-text';
 import { TicketError } from '../../ticket-error';
-import { cleanValue } from '../common/decode-text';
+import { cleanValue } from '../common/clean-value';
 import { parseIsoDateTime } from '../../localize-booking';
 import { readBoardingPass } from '../boarding-pass/read-boarding-pass';
+import type { PartReading } from '../common/confirmations';
 import { findRouteNames, readLabelledFields, readVenue, resolveRouteStop } from './pass-details';
 import { PASS_STYLES, readPassBarcode, type PassDocument, type PassDocumentField } from './pass-document';
 import { findFieldRole, findFieldText, type FieldRole, type PassField } from './pass-fields';
 import { readSemanticTags } from './pass-semantics';
 import { readPassTimes } from './pass-times';
 
-const TRANSIT_TYPES: Record<string, BookingType> = {
-  PKTransitTypeAir: 'flight',
-  PKTransitTypeTrain: 'train',
-  PKTransitTypeBus: 'bus',
-};
+const TRANSIT_TYPES = new Map<string | undefined, BookingType>([
+  ['PKTransitTypeAir', 'flight'],
+  ['PKTransitTypeTrain', 'train'],
+  ['PKTransitTypeBus', 'bus'],
+]);
+/** `destinationHeading`, `label_to`, `LABEL_TO` or `pass.destination`, but not `easyJet` or `trainline.com`. */
+const TRANSLATION_KEY_PATTERN =
+  /^(?:[A-Za-z]+(?:_[A-Za-z]+)+\d?|[a-z]+(?:\.(?!com$|net$|org$)[a-z][A-Za-z]{2,})+|[A-Za-z]*[a-z](?:Heading|Header|Label|Title|Caption|Key|Text|Value|Name)\d?)$/;
+const CAMEL_CASE_PATTERN = /^[a-z]{2,}(?:[A-Z][a-z]+)+$/;
 /** Wallet draws at most 5 fields in a row. The back has no limit, and its later fields are small print. */
 const MAX_GROUP_FIELD_COUNT = 30;
 const MAX_FIELD_TEXT_LENGTH = 300;
@@ -32,15 +42,18 @@ function translatePass(pass: PassDocument, translations: Map<string, string>) {
   const styleName = PASS_STYLES.find((name) => pass[name]);
   const style = styleName && pass[styleName];
   if (!style) throw new TicketError('unreadablePass', `pass.json has none of ${PASS_STYLES.join(', ')}`);
-  const translate = (text = '') => translations.get(text) ?? text;
+  const translate = (text = '') => translations.get(text) ?? (TRANSLATION_KEY_PATTERN.test(text) ? '' : text);
   const translateLine = (text?: string) => cleanValue(translate(text), MAX_FIELD_LENGTH);
   const translateFields = (list: PassDocumentField[]) =>
     list.slice(0, MAX_GROUP_FIELD_COUNT).map((field): PassField => {
-      const translated = { ...field, label: translateLine(field.label), value: translate(field.value) };
+      const label = translateLine(field.label);
       return {
-        ...translated,
+        ...field,
+        label: CAMEL_CASE_PATTERN.test(label ?? '') ? undefined : label,
+        value: translate(field.value),
         text: translateLine(field.value),
-        role: findFieldRole(translated),
+        // An untranslated key still tells the field's role.
+        role: findFieldRole({ key: field.key, label: label ?? field.label }),
         isOnBack: list === style.backFields,
       };
     });
@@ -59,16 +72,20 @@ function translatePass(pass: PassDocument, translations: Map<string, string>) {
     fields,
     primaryFields,
     routeNames: findRouteNames(fields, isRoute ? primaryFields : []),
-    transitType: TRANSIT_TYPES[style.transitType?.trim() ?? ''],
+    transitType: TRANSIT_TYPES.get(style.transitType?.trim()),
     description: translateLine(pass.description),
     issuer: translateLine(pass.organizationName),
     logoText: translateLine(pass.logoText),
   };
 }
 
-function printFields({ description, issuer }: PassContent, fields: PassField[]): string {
+function printFields(
+  { description, issuer }: PassContent,
+  fields: PassField[],
+  maxValueLength = MAX_FIELD_TEXT_LENGTH,
+): string {
   const lines = fields.map(({ label, value }) =>
-    compact([label?.replace(/:$/, ''), value?.slice(0, MAX_FIELD_TEXT_LENGTH)]).join(': '),
+    compact([label?.replace(/:$/, ''), value?.slice(0, maxValueLength)]).join(': '),
   );
   return compact([description, issuer, ...lines]).join('\n');
 }
@@ -117,13 +134,12 @@ async function readSubject(
   });
 }
 
-/** Reads one pass. In order of trust: a boarding-pass barcode, semantic tags, labelled fields, then its text. */
-export async function readPass(
+/** In order of trust: a boarding-pass barcode, semantic tags, labelled fields, then its text. */
+async function readBookings(
   pass: PassDocument,
-  translations: Map<string, string>,
+  content: PassContent,
   baseContext: ExtractionContext,
 ): Promise<ExtractedBooking[]> {
-  const content = translatePass(pass, translations);
   const { fields } = content;
   const relevantDate = (
     pass.relevantDate ??
@@ -142,24 +158,40 @@ export async function readPass(
     fields.filter(({ text }) => !text || text !== subject.title),
     type,
   );
-  const stated = [subject, details].reduce(fillGaps, await readSemanticTags(tags, type, context.language));
+  const stated = [subject, details].reduce(
+    fillMissingFields,
+    await readSemanticTags(tags, type, context.language),
+  );
   const times = await readPassTimes(stated, { ...context, fields, tags, relevantDate, knownDate });
-  const booking = fillGaps(stated, createExtractedBooking(times));
+  const booking = fillMissingFields(stated, createExtractedBooking(times));
 
   const legs =
     barcode && type === 'flight'
-      ? await readBoardingPass(barcode, context, compact([booking.start.date]))
+      ? await readBoardingPass(barcode, context, compact([booking.start.date]), printFields(content, fields))
       : [];
   if (legs.length > 0) {
     const shownLeg = findCounterpart(booking, legs) ?? legs[0];
-    return legs.map((leg) => (leg === shownLeg ? restrictToType(fillGaps(leg, booking)) : leg));
+    return legs.map((leg) => (leg === shownLeg ? restrictToType(fillMissingFields(leg, booking)) : leg));
   }
 
   const textBookings = type === 'flight' ? [] : await extractFromText(printFields(content, fields), context);
-  const completed = restrictToType(fillGaps(booking, findCounterpart(booking, textBookings)));
+  const completed = restrictToType(fillMissingFields(booking, findCounterpart(booking, textBookings)));
   const passengerName = booking.passengers[0]?.name ?? null;
   const title = booking.title ?? (completed.start.place ? undefined : content.description);
   return [
     createExtractedBooking({ ...completed, title, barcodes: barcode ? [{ ...barcode, passengerName }] : [] }),
   ];
+}
+
+export async function readPass(
+  pass: PassDocument,
+  translations: Map<string, string>,
+  context: ExtractionContext,
+): Promise<PartReading> {
+  const content = translatePass(pass, translations);
+  const text = printFields(content, content.fields, Infinity).slice(0, MAX_TEXT_LENGTH);
+  return {
+    bookings: await readBookings(pass, content, context),
+    confirmation: text ? { kind: 'pass', subject: content.description, text } : undefined,
+  };
 }

@@ -1,10 +1,13 @@
-// schema.org reservations in JSON-LD, which a calendar event can embed (RFC 9073).
+// schema.org reservations, which an e-mail, a page or a calendar event (RFC 9073) can embed.
 import { fromByteArray } from 'base64-js';
-import { compact } from 'es-toolkit/array';
+import { compact, partition } from 'es-toolkit/array';
+import { isPlainObject } from 'es-toolkit/predicate';
 import { attempt } from 'es-toolkit/util';
+import JSON5 from 'json5';
 import { z } from 'zod';
 import type { Language } from '@/i18n/locale';
 import type { BarcodeSymbology, BookingType } from '@/lib/booking-kinds';
+import type { PlainTime } from '@/lib/plain-date';
 import { findTimeZoneName } from '@/lib/time-zone';
 import { barcodeSchema, type Barcode } from '../../../barcodes/barcode';
 import { findPlaceTimeZone } from '../../../places/time-zones/find-time-zone-at';
@@ -13,8 +16,14 @@ import { createExtractedBooking, restrictToType } from '../../merge-bookings';
 import { findValue } from '@/lib/find-value';
 import { assertTicketLimit } from '../../ticket-error';
 import { createListSchema, fieldTextSchema, pointSchema, rawTextSchema } from '../common/lenient-schemas';
-import { parseIsoDateTime } from '../../localize-booking';
+import { UTC, parseIsoDateTime } from '../../localize-booking';
 import { createPlace, resolveAirport } from '../common/ticket-places';
+
+interface ReservationContext {
+  language: Language;
+  /** The times that the visible text gives for its bookings. */
+  printedTimes?: PlainTime[];
+}
 
 const TYPES = new Map<string | undefined, BookingType>([
   ['FlightReservation', 'flight'],
@@ -25,12 +34,12 @@ const TYPES = new Map<string | undefined, BookingType>([
   ['EventReservation', 'event'],
   ['FoodEstablishmentReservation', 'restaurant'],
 ]);
-const TOKEN_SYMBOLOGIES: Record<string, BarcodeSymbology> = {
-  qrcode: 'qr',
-  azteccode: 'aztec',
-  pdf417: 'pdf417',
-  barcode128: 'code128',
-};
+const TOKEN_SYMBOLOGIES = new Map<string, BarcodeSymbology>([
+  ['qrcode', 'qr'],
+  ['azteccode', 'aztec'],
+  ['pdf417', 'pdf417'],
+  ['barcode128', 'code128'],
+]);
 const ENDPOINT_PATHS = {
   start: {
     place: ['departureAirport', 'departureStation', 'departureBusStop', 'pickupLocation', 'location'],
@@ -52,8 +61,12 @@ const ENDPOINT_PATHS = {
 
 const nodesSchema = createListSchema(z.record(z.string(), z.unknown()));
 
+/** Of a property with several values, the first counts. */
 function getProperty(node: unknown, path: string): unknown {
-  return path.split('.').reduce((parent, name) => nodesSchema.parse(parent)[0]?.[name], node);
+  return path.split('.').reduce((parent, name) => {
+    const value: unknown = isPlainObject(parent) ? parent[name] : undefined;
+    return Array.isArray(value) ? value[0] : value;
+  }, node);
 }
 
 /** A value may be plain text, a typed value or a thing with a name. */
@@ -61,6 +74,9 @@ function findText(node: unknown, ...paths: string[]): string | undefined {
   const variants = paths.flatMap((path) => [path, `${path}.@value`, `${path}.name`]);
   return findValue(variants, (path) => fieldTextSchema.parse(getProperty(node, path)));
 }
+
+/** A type is a name in JSON-LD, and a URL in microdata. */
+const findBookingType = (node: unknown) => TYPES.get(findText(node, '@type')?.split('/').pop());
 
 async function readPlace(node: unknown, language: Language) {
   const name = fieldTextSchema.parse(node) ?? findText(node, 'name');
@@ -75,7 +91,7 @@ async function readPlace(node: unknown, language: Language) {
 async function readEndpoint(
   node: unknown,
   paths: typeof ENDPOINT_PATHS.start,
-  language: Language,
+  { language, printedTimes = [] }: ReservationContext,
 ): Promise<ExtractedEndpoint> {
   const place = await readPlace(
     findValue(paths.place, (path) => getProperty(node, path)),
@@ -83,7 +99,17 @@ async function readEndpoint(
   );
   const statedZone = findTimeZoneName(findText(node, ...paths.time.map((path) => `${path}.timezone`)) ?? '');
   const timeZone = statedZone ?? (place && (await findPlaceTimeZone(place)));
-  return { place, ...parseIsoDateTime(findText(node, ...paths.time), timeZone) };
+  const text = findText(node, ...paths.time);
+  const [converted, literal] = [
+    parseIsoDateTime(text, timeZone),
+    parseIsoDateTime(text?.slice(0, 16), timeZone),
+  ];
+  const isPrinted = ({ time = '' }: ExtractedEndpoint) => printedTimes.includes(time);
+  // Some issuers append `Z`, or their server's offset, to a local time.
+  return {
+    place,
+    ...(isPrinted(literal) && (!isPrinted(converted) || converted.timeZone === UTC) ? literal : converted),
+  };
 }
 
 /** A token states no encoding, so only ASCII has certain bytes. */
@@ -93,7 +119,7 @@ function readTicketToken(node: unknown): Barcode[] {
   );
   const [, prefix = '', message = ''] = /^(\w+):([ -~]+)$/.exec(token ?? '') ?? [];
   const barcode = barcodeSchema.safeParse({
-    symbology: TOKEN_SYMBOLOGIES[prefix.toLowerCase()],
+    symbology: TOKEN_SYMBOLOGIES.get(prefix.toLowerCase()),
     payloadBase64: fromByteArray(new TextEncoder().encode(message)),
     passengerName: findText(node, 'underName'),
   });
@@ -102,9 +128,9 @@ function readTicketToken(node: unknown): Barcode[] {
 
 async function readReservation(
   reservation: Record<string, unknown>,
-  language: Language,
+  context: ReservationContext,
 ): Promise<ExtractedBooking> {
-  const type = TYPES.get(findText(reservation, '@type'));
+  const type = findBookingType(reservation);
   const [subject] = nodesSchema.parse(reservation.reservationFor);
   const node = {
     location: (type === 'hotel' || type === 'restaurant') && subject,
@@ -113,14 +139,16 @@ async function readReservation(
   };
   const findSeatText = (name: string) => findText(node, `reservedTicket.ticketedSeat.${name}`);
   const flightNumber = findText(node, 'flightNumber');
+  const start = await readEndpoint(node, ENDPOINT_PATHS.start, context);
+  const ticketNumber = findText(node, 'ticketNumber', 'reservedTicket.ticketNumber');
   return restrictToType(
     createExtractedBooking({
       type,
       title: type === 'event' ? findText(subject, 'name') : undefined,
       company: findText(node, 'airline', 'provider', 'busCompany', 'rentalCompany'),
       code: findText(node, 'reservationNumber', 'reservationId'),
-      start: await readEndpoint(node, ENDPOINT_PATHS.start, language),
-      end: await readEndpoint(node, ENDPOINT_PATHS.end, language),
+      start,
+      end: await readEndpoint(node, ENDPOINT_PATHS.end, context),
       typeSpecificFields: {
         flightNumber: flightNumber?.replace(
           /^\d+$/,
@@ -138,26 +166,40 @@ async function readReservation(
         guestCount: findText(node, 'partySize'),
         reservationName: findText(node, 'underName'),
       },
+      boardingTime: parseIsoDateTime(findText(node, 'boardingTime'), start.timeZone).time,
       barcodes: readTicketToken(node),
       passengers: [
         {
           name: findText(node, 'underName') ?? null,
           seat: findText(node, 'airplaneSeat') ?? findSeatText('seatNumber') ?? null,
+          ...(ticketNumber && { ticketNumber }),
         },
       ],
     }),
   );
 }
 
-/** `text` is JSON-LD, alone or in an HTML script element. Returns nothing for any other text. */
-export function readReservations(text: string, language: Language): Promise<ExtractedBooking[]> {
-  const [, json] = attempt((): unknown => JSON.parse(/ld\+json[^>]{0,80}>([^<]*)/i.exec(text)?.[1] ?? text));
-  const reservations = nodesSchema
-    .parse(getProperty(json, '@graph') ?? json)
-    .filter(
-      (node) =>
-        TYPES.has(findText(node, '@type')) && !findText(node, 'reservationStatus')?.endsWith('Cancelled'),
-    );
-  assertTicketLimit('bookingCount', reservations.length);
-  return Promise.all(reservations.map((reservation) => readReservation(reservation, language)));
+/** Returns null for text that is not JSON. Templates often leave trailing commas in it. */
+export function parseJsonLd(text: string): unknown {
+  return attempt((): unknown => JSON5.parse(text.replace(/[\u2028\u2029]/g, ' ')))[1];
+}
+
+/** A reservation for several legs becomes one for each. */
+function listReservationNodes(values: unknown[]) {
+  return values
+    .flatMap((value) => nodesSchema.parse(value))
+    .flatMap((node) => nodesSchema.parse(node['@graph'] ?? node.subReservation ?? node))
+    .filter(findBookingType)
+    .flatMap((node) => [node.reservationFor].flat().map((reservationFor) => ({ ...node, reservationFor })));
+}
+
+/** `values` are parsed JSON-LD documents or microdata items. Anything but a reservation is ignored. */
+export async function readReservations(values: unknown[], context: ReservationContext) {
+  const nodes = listReservationNodes(values);
+  assertTicketLimit('reservationCount', nodes.length);
+  const [cancelled, confirmed] = partition(nodes, (node) =>
+    /cancell?ed$/i.test(findText(node, 'reservationStatus') ?? ''),
+  );
+  const readNodes = (list: typeof nodes) => Promise.all(list.map((node) => readReservation(node, context)));
+  return { confirmed: await readNodes(confirmed), cancelled: await readNodes(cancelled) };
 }

@@ -3,11 +3,19 @@ import {
   createBarcode,
   describeBooking,
   encodeBoardingPass,
-} from '../../../../test/support/structured-tickets';
+} from '../../../../../test/support/structured-tickets';
 import { readScannedPages } from './read-scanned-pages';
 
 const OUTBOUND = 'FRA NQZ KC922 2027-06-10 14A';
-const createPage = (text, ...payloads) => ({ text, barcodes: payloads.map(createBarcode) });
+const createPage = (text, ...payloads) => ({
+  text,
+  cells: text
+    .split('\n')
+    .flatMap((line, index) =>
+      line ? { text: line, left: 0, top: 14 * index, width: 5 * line.length, height: 10 } : [],
+    ),
+  barcodes: payloads.map(createBarcode),
+});
 const readPages = (...pages) => readScannedPages(pages, 'file', CONTEXT);
 const printFlight = (number, origin, destination, date, time) =>
   `Flight: ${number}\nFrom: ${origin}\nTo: ${destination}\nDate: ${date}\nDeparture: ${time}`;

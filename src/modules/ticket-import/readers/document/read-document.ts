@@ -1,0 +1,38 @@
+import type { ScanResult } from '../../../barcodes/scanner/reader-protocol';
+import { MAX_TEXT_LENGTH } from '../../text/extract-from-text';
+import { createTicket, listNotices, type Ticket, type TicketNotice } from '../../ticket';
+import type { ReaderEnvironment, TicketSource } from '../common/ticket-source';
+import { readScannedPages } from './read-scanned-pages';
+import { correctFromBarcodes, locateRecognizedValues } from './recognized-text';
+
+function listScanNotices({ status, preview, pages }: ScanResult, textLength: number): TicketNotice[] {
+  const isDamaged = status === 'damaged' || preview?.condition === 'damaged';
+  return listNotices({
+    damaged: isDamaged,
+    unreadable: status === 'unreadable' && !isDamaged,
+    locked: status === 'locked',
+    truncated: status === 'truncated' || textLength > MAX_TEXT_LENGTH,
+    russianUnavailable: pages.some(({ lacksRussianModel }) => lacksRussianModel),
+  });
+}
+
+/** Reads a PDF or a picture, which is attached to each of its bookings. */
+export async function readDocument(source: TicketSource, environment: ReaderEnvironment): Promise<Ticket> {
+  const { attachment, scan } = await environment.scanDocument(source, environment.shouldRecognizeText);
+  const pages = correctFromBarcodes(scan.pages);
+  const bookings = await readScannedPages(pages, attachment.id, environment.context);
+  const text = pages
+    .map((page) => page.text)
+    .join('\n\n')
+    .trim();
+  return createTicket({
+    bookings: bookings.map((booking) => ({
+      ...booking,
+      recognizedValues: locateRecognizedValues(booking, pages),
+    })),
+    attachments: [
+      { attachment, isScanComplete: scan.status === 'complete', text: text.slice(0, MAX_TEXT_LENGTH) },
+    ],
+    notices: listScanNotices(scan, text.length),
+  });
+}

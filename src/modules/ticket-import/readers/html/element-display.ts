@@ -1,0 +1,78 @@
+// The part of CSS that decides whether text shows, and whether it starts a line, a row or a column.
+import type { Document, Element } from 'domhandler';
+import { getElementsByTagName, textContent } from 'domutils';
+
+/** A `paragraph` is a block with a margin. */
+export type Display = 'none' | 'inline' | 'block' | 'paragraph' | 'table' | 'row' | 'cell';
+export type DisplayResolver = (element: Element) => Display;
+
+const indexNames = (namesByDisplay: Partial<Record<Display, string>>) =>
+  new Map(
+    Object.entries(namesByDisplay).flatMap(([display, names]) =>
+      names.split(' ').map((name) => [name, display as Display] as const),
+    ),
+  );
+
+const TAG_DISPLAYS = indexNames({
+  // Struck-out text is a value that no longer holds, such as the time before a schedule change.
+  none: 'title script style template svg iframe object select textarea del s strike',
+  block:
+    'html body div center section article header footer main nav aside address form fieldset legend figure ' +
+    'figcaption details summary caption thead tbody tfoot li dt dd',
+  paragraph: 'p h1 h2 h3 h4 h5 h6 ul ol dl blockquote pre hr',
+  table: 'table',
+  row: 'tr',
+  cell: 'td th',
+});
+const CSS_DISPLAYS = indexNames({
+  block: 'block grid list-item',
+  table: 'table inline-table',
+  row: 'table-row flex',
+  cell: 'table-cell',
+});
+const INVISIBLE_STYLE_PATTERN =
+  /(?:^|;)\s*(?:display\s*:\s*none|visibility\s*:\s*hidden|opacity\s*:\s*0(?![.\d])|text-decoration[\w-]*\s*:\s*line-through)/i;
+const COLLAPSED_STYLE_PATTERN = /max-height\s*:\s*0(?![.\d])/i;
+
+/** Returns the `.class` and `#id` selectors that hide an element. Rules inside `@media` and the like do not count. */
+function listHidingSelectors(styleSheet: string): string[] {
+  const selectors: string[] = [];
+  const preludes: string[] = [];
+  const rules = styleSheet.replace(/\/\*[^]*?(?:\*\/|$)/g, '');
+  for (const [, text = '', brace] of rules.matchAll(/([^{}]*)([{}]|$)/g)) {
+    if (brace === '{') preludes.push(text);
+    else {
+      const prelude = preludes.pop();
+      if (prelude && preludes.length === 0 && /display\s*:\s*none/i.test(text)) selectors.push(prelude);
+    }
+  }
+  return selectors.flatMap((list) => list.split(',')).map((selector) => selector.trim());
+}
+
+export function createDisplayResolver(root: Document): DisplayResolver {
+  const hidingSelectors = new Set(
+    getElementsByTagName('style', root).flatMap((style) => listHidingSelectors(textContent(style))),
+  );
+
+  function isHiddenByRule({ name, attribs }: Element): boolean {
+    if (hidingSelectors.size === 0) return false;
+    const classSelectors = attribs.class?.split(/\s+/).map((className) => `.${className}`) ?? [];
+    return [...classSelectors, `#${attribs.id}`].some(
+      (selector) => hidingSelectors.has(selector) || hidingSelectors.has(name + selector),
+    );
+  }
+
+  return (element) => {
+    const { style = '', hidden } = element.attribs;
+    const tagDisplay = TAG_DISPLAYS.get(element.name) ?? 'inline';
+    const cssDisplay = /(?:^|;)\s*display\s*:\s*([\w-]+)/i.exec(style)?.[1]?.toLowerCase();
+    const isHidden =
+      INVISIBLE_STYLE_PATTERN.test(style) ||
+      (COLLAPSED_STYLE_PATTERN.test(style) && /overflow\s*:\s*hidden/i.test(style)) ||
+      (!cssDisplay && (hidden !== undefined || isHiddenByRule(element)));
+    if (isHidden) return 'none';
+    if (tagDisplay !== 'inline' && tagDisplay !== 'block') return tagDisplay;
+    if (cssDisplay === 'flex' && /flex-(?:direction|flow)\s*:\s*column/i.test(style)) return 'block';
+    return CSS_DISPLAYS.get(cssDisplay ?? '') ?? tagDisplay;
+  };
+}
