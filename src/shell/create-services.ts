@@ -30,6 +30,7 @@ export function createServices(platform: PlatformServices): Services {
     writeOutgoingFile: createOutgoingFileWriter(platform.fileStore),
     scanQueue: createScanQueue({ ...platform, reportError }),
     placeSearchMutex: new Mutex(),
+    cityResolutionMutex: new Mutex(),
     mapStorageMutex: new Mutex(),
     notificationPermissionStore: createStore<PermissionStatus | null>(() => null),
     reminderSyncState: createReminderSyncState(),

@@ -10,6 +10,7 @@ import { ToastHost } from '@/components/overlay/toast';
 import { useCrashReporting } from '@/modules/crash-reports/use-crash-reporting';
 import { MapDownloadWakeLock } from '@/modules/map/components/map-download-wake-lock';
 import { useMapMaintenance } from '@/modules/map/download/use-map-maintenance';
+import { startCityResolution } from '@/modules/places/cities/resolve-stored-cities';
 import { useReminderLifecycle } from '@/modules/reminders/use-reminder-lifecycle';
 import { startBackgroundScan } from '@/modules/bookings/scan/background-scan';
 import { TicketReaderHost } from '@/modules/barcodes/components/ticket-reader-host';
@@ -31,6 +32,7 @@ function BackgroundTasks() {
   const services = useServices();
   useEffect(() => startFileCleanup(services), [services]);
   useEffect(() => startBackgroundScan(services), [services]);
+  useEffect(() => startCityResolution(services), [services]);
   useCrashReporting();
   useMapMaintenance();
   useReminderLifecycle();

@@ -1,9 +1,15 @@
-import { and, eq, getTableColumns, not } from 'drizzle-orm';
+import { and, eq, getTableColumns, not, or, sql } from 'drizzle-orm';
 import { omit } from 'es-toolkit/object';
 import { createRecordChange } from '@/db/change';
 import { requireCompleteRow } from '@/db/complete-row';
 import type { Orm, Transaction } from '@/db/database';
-import { RECORD_KINDS, listPlaceReferences, matchReferencedPlaces } from '@/db/record-relations';
+import { matchAny } from '@/db/json-sql';
+import {
+  RECORD_KINDS,
+  getRecordTable,
+  listPlaceReferences,
+  matchReferencedPlaces,
+} from '@/db/record-relations';
 import { places } from '@/db/schema/places';
 import type { Coordinates } from '@/lib/geo';
 import { createId } from '@/lib/id';
@@ -41,10 +47,18 @@ export async function deleteUnreferencedPlaces(orm: Orm, tripId: string): Promis
   await orm.delete(places).where(and(eq(places.tripId, tripId), not(matchReferencedPlaces())));
 }
 
-/** Records that places of the trip changed, as a change to every kind of record that has places. */
-export function recordPlaceChange({ recordChange }: Pick<Transaction, 'recordChange'>, tripId: string): void {
+/** Records a change of each record that has one of the places, so that only those are read again. */
+export async function recordPlaceChanges(
+  { orm, recordChange }: Transaction,
+  tripId: string,
+  placeIds: string[],
+): Promise<void> {
   for (const kind of RECORD_KINDS) {
-    if (listPlaceReferences(kind).length > 0) recordChange(createRecordChange(kind, tripId));
+    const hasPlace = or(...listPlaceReferences(kind).map(({ column }) => matchAny(column, placeIds)));
+    if (!hasPlace) continue;
+    const table = getRecordTable(kind);
+    const rows = await orm.values<[string]>(sql`select ${table.id} from ${table} where ${hasPlace}`);
+    if (rows.length > 0) recordChange(createRecordChange(kind, tripId, rows.flat()));
   }
 }
 
@@ -59,5 +73,5 @@ export async function updatePlaceCoordinates(
     .set({ lat, lon })
     .where(eq(places.id, placeId))
     .returning({ tripId: places.tripId });
-  for (const { tripId } of rows) recordPlaceChange({ recordChange }, tripId);
+  for (const { tripId } of rows) await recordPlaceChanges({ orm, recordChange }, tripId, [placeId]);
 }

@@ -1,0 +1,72 @@
+import { compact, countBy, uniqBy } from 'es-toolkit/array';
+import type { City, Region } from '@/lib/city';
+import { createProgressReporter } from '@/lib/transfer-progress';
+import type { Services } from '@/services/services';
+import { openCityTable, type CityCandidate, type CityTable } from './city-table';
+import { matchDestination } from './match-destination';
+import { createPlaceMatcher, type PlaceDescription } from './match-place';
+import type { CityContext } from './rank-cities';
+
+export type { CityContext, PlaceDescription };
+
+export interface Destination {
+  cities: City[];
+  regions: Region[];
+}
+
+/** Works offline. A text that could mean several cities resolves to none. */
+export interface CityResolver {
+  resolveDestination(text: string, context?: CityContext): Destination;
+  resolvePlace(place: PlaceDescription, context?: CityContext): City | null;
+  /** Resolves the places of one trip, each of which is context for the others. It yields to the event loop. */
+  resolvePlaces(places: PlaceDescription[], context?: CityContext): Promise<(City | null)[]>;
+}
+
+const EMPTY_CONTEXT: CityContext = { cities: [], regions: [] };
+
+function createCityResolver(table: CityTable): CityResolver {
+  const readCity = (candidate: CityCandidate | null) => candidate && table.readCity(candidate);
+  return {
+    resolveDestination(text, context = EMPTY_CONTEXT) {
+      const { cities, regions } = matchDestination(table, text, context);
+      return {
+        cities: cities.map(table.readCity),
+        regions: regions.map(({ countryCode, bounds, timeZone }) => ({ countryCode, bounds, timeZone })),
+      };
+    },
+    resolvePlace: (place, context = EMPTY_CONTEXT) => readCity(createPlaceMatcher(table, place)(context)),
+    async resolvePlaces(places, context = EMPTY_CONTEXT) {
+      const yieldWhenDue = createProgressReporter({});
+      const firstMatches = [];
+      for (const place of places) {
+        const matchCity = createPlaceMatcher(table, place);
+        firstMatches.push({ matchCity, city: matchCity(context) });
+        await yieldWhenDue();
+      }
+      const firstCities = compact(firstMatches.map(({ city }) => city));
+      const placeCountByCityId = countBy(firstCities, ({ id }) => id);
+      const distinctCities = uniqBy(firstCities, ({ id }) => id);
+      const cities: (City | null)[] = [];
+      for (const { matchCity, city } of firstMatches) {
+        // A place's own first match is no evidence for it.
+        const otherCities = distinctCities.filter(
+          ({ id }) => id !== city?.id || placeCountByCityId[id] !== 1,
+        );
+        cities.push(readCity(matchCity({ ...context, cities: context.cities.concat(otherCities) })));
+        await yieldWhenDue();
+      }
+      return cities;
+    },
+  };
+}
+
+export type ResolverServices = Pick<Services, 'assets' | 'queryClient'>;
+
+/** Reads the table on first use, and again after a failure. */
+export function loadCityResolver({ assets, queryClient }: ResolverServices): Promise<CityResolver> {
+  return queryClient.ensureQueryData({
+    queryKey: ['city-resolver'],
+    queryFn: async () => createCityResolver(openCityTable((await assets.readAsset('cities.bin')).buffer)),
+    gcTime: Infinity,
+  });
+}
