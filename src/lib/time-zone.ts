@@ -1,5 +1,6 @@
 // The only importer of zone rules. They are bundled so that every phone and test computes alike:
 // dayjs's timezone plugin re-parses toLocaleString(), which Hermes cannot parse.
+import { memoize } from 'es-toolkit/function';
 import moment from 'moment-timezone';
 import { DAY_MS, MINUTE_MS, type OffsetDateTime } from './offset-date-time';
 import type { PlainDate, PlainTime } from './plain-date';
@@ -9,11 +10,19 @@ export function findTimeZoneName(timeZone: string): string | null {
   return moment.tz.zone(timeZone)?.name ?? null;
 }
 
+/** moment-timezone normalises the name on each lookup, which costs more than finding the offset. */
+const findZone = memoize((timeZone: string) => moment.tz.zone(timeZone));
+
 /** Returns the offset east of UTC that `timeZone` has at `instant`. */
 export function getUtcOffsetMinutes(timeZone: string, instant: number): number {
-  const zone = moment.tz.zone(timeZone);
+  const zone = findZone(timeZone);
   if (!zone) throw new RangeError(`timeZone ${timeZone} is not an IANA time zone`);
   return Math.round(0 - zone.utcOffset(instant));
+}
+
+/** Returns the clock reading in `timeZone` at `instant`, as milliseconds since 1970-01-01 00:00 on that clock. */
+export function getWallClockMs(instant: number, timeZone: string): number {
+  return instant + getUtcOffsetMinutes(timeZone, instant) * MINUTE_MS;
 }
 
 export function convertToOffsetDateTime(instant: number, timeZone: string): OffsetDateTime {

@@ -1,3 +1,4 @@
+import { TRAVEL_DAY_TRIP } from '../support/travel-day-trip';
 import { expect, test } from './support/fixtures';
 import { decodeBarcodes } from './support/pixels';
 
@@ -39,6 +40,35 @@ test('in airplane mode the ticket is one tap from launch, before and after a nig
   await app.expectText('day 1 of 5');
   await app.expectText('Now');
   await expectTicketAfterOneTap();
+});
+
+test('on a small phone, Trips and the plan hold every ticket of a travel day', async ({ app, page }) => {
+  const getTicketButtons = (container) => container.getByRole('button', { name: /^Show ticket: / });
+  await page.setViewportSize({ width: 320, height: 568 });
+  await app.launch({ now: '2027-07-10T06:00:00+02:00' });
+  await app.insertTrip(TRAVEL_DAY_TRIP);
+  await expect(page.getByTestId('pinned-next')).toContainText('Check-out · before you leave');
+  await expect(getTicketButtons(page)).toHaveCount(4);
+
+  await app.setNow('2027-07-10T16:00:00+02:00');
+  await expect(page.getByTestId('pinned-next')).toContainText('Lounge');
+  await expect(getTicketButtons(page)).toHaveCount(4);
+  await expect(app.getButton('Show ticket: Rome → New York')).toBeInViewport();
+
+  await app.getText(TRAVEL_DAY_TRIP.name).click();
+  const card = page.getByTestId('pinned-card');
+  await expect(getTicketButtons(card)).toHaveCount(4);
+  expect((await card.boundingBox()).height).toBeLessThan(568 / 4);
+  await card.getByRole('button', { name: 'Show ticket: Rome → New York' }).click();
+  await expect
+    .poll(async () => (await decodeBarcodes(await page.screenshot())).map(({ text }) => text))
+    .toEqual(['X7K2QP']);
+
+  await page.goBack();
+  await app.setNow('2027-07-10T22:00:00+02:00');
+  await expect(card.getByTestId('pinned-then')).toContainText('The Hudson');
+  await app.setNow('2027-07-11T21:00:00-04:00');
+  await expect(page.getByTestId('today-heading')).toContainText('11 July');
 });
 
 test('the list starts empty, then groups trips and counts down to them', async ({ app, page }) => {

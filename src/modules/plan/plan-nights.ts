@@ -1,6 +1,6 @@
-import { DAY_MS, HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
+import { DAY_MS, HOUR_MS } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
-import { getUtcOffsetMinutes } from '@/lib/time-zone';
+import { getWallClockMs } from '@/lib/time-zone';
 import type { Booking } from '../bookings/booking';
 import type { TravellerTimeline } from '../bookings/timeline/traveller-timeline';
 
@@ -19,8 +19,7 @@ const getNightIndex = (localMs: number) => getDayIndex(localMs - NIGHT_END_MS);
 export function listNights(dates: PlainDate[], { legs, stays }: TravellerTimeline): (PlanNight | null)[] {
   const nights = dates.map((): PlanNight | null => null);
   const firstDateMs = Date.parse(dates[0] ?? '');
-  const getLocalMs = (instant: number, timeZone: string) =>
-    instant + getUtcOffsetMinutes(timeZone, instant) * MINUTE_MS - firstDateMs;
+  const getLocalMs = (instant: number, timeZone: string) => getWallClockMs(instant, timeZone) - firstDateMs;
   const fillNights = (night: PlanNight, startIndex: number, endIndex: number) =>
     nights.fill(night, Math.max(startIndex, 0), Math.max(endIndex, 0));
 

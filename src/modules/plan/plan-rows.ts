@@ -1,7 +1,7 @@
 import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { getLocalDate, type OffsetDateTime } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
-import { convertToOffsetDateTime } from '@/lib/time-zone';
+import { getWallClockMs } from '@/lib/time-zone';
 import type { Booking } from '../bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../bookings/booking-types';
 import type { Stay } from '../bookings/timeline/stays';
@@ -78,7 +78,7 @@ function getTieRank({ kind, category }: PlanRow): number {
 }
 
 function getDateAtStay({ booking }: Stay, instant: number): PlainDate {
-  return getLocalDate(convertToOffsetDateTime(instant, booking.timeZone));
+  return getLocalDate(new Date(getWallClockMs(instant, booking.timeZone)).toISOString());
 }
 
 function createCheckInRow(stay: Stay): PlanRow {

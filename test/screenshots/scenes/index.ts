@@ -5,6 +5,7 @@ import { visitLongestValues } from './longest-values';
 import { visitMap, visitPickers } from './places';
 import { visitSettings, visitSharing } from './settings';
 import { visitTicketImport } from './ticket-import';
+import { visitTravelDay } from './travel-day';
 import { visitEmptyStates, visitHome, visitTrip, visitTripEditor } from './trips';
 
 /**
@@ -25,6 +26,7 @@ export const SCENE_GROUPS = {
   map: visitMap,
   settings: visitSettings,
   draft: visitDraft,
+  'travel-day': visitTravelDay,
   longest: visitLongestValues,
   empty: visitEmptyStates,
   failure: visitFailures,

@@ -1,4 +1,5 @@
 import { DAY_MS, HOUR_MS } from '@/lib/offset-date-time';
+import { getWallClockMs } from '@/lib/time-zone';
 import type { Booking } from '../booking';
 import { createLocation, type TravellerLocation } from './location';
 
@@ -17,18 +18,12 @@ const NIGHT_START_MS = 22 * HOUR_MS;
 /** This much night time in one place means that the traveller slept there. */
 export const MIN_SLEEP_MS = 5 * HOUR_MS;
 
-export function createRoomWindow({
-  place,
-  timeZone,
-  startAt,
-  startInstant,
-  endInstant,
-}: Booking): RoomWindow {
+export function createRoomWindow({ place, timeZone, startInstant, endInstant }: Booking): RoomWindow {
   return {
     location: createLocation(place, timeZone),
     startInstant,
     endInstant: endInstant ?? startInstant + DAY_MS,
-    utcOffsetMs: Date.parse(`${startAt.slice(0, 19)}Z`) - startInstant,
+    utcOffsetMs: getWallClockMs(startInstant, timeZone) - startInstant,
   };
 }
 

@@ -1,8 +1,8 @@
 import { countItemsUpTo } from '@/lib/binary-search';
 import type { City } from '@/lib/city';
-import { DAY_MS, MINUTE_MS } from '@/lib/offset-date-time';
+import { DAY_MS } from '@/lib/offset-date-time';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
-import { getUtcOffsetMinutes } from '@/lib/time-zone';
+import { getWallClockMs } from '@/lib/time-zone';
 import type { Place } from '../../places/place';
 import { findLatestLeg, getStartInstant, isTour, type Leg } from './legs';
 import {
@@ -79,17 +79,17 @@ export function findWhereabouts(timeline: TravellerTimeline, instant: number): W
   return { location: waypoint.location, certainty: waypoint.certainty, leg, stay };
 }
 
-function getWallClockMs({ instant, location }: Waypoint): number {
-  return instant + getUtcOffsetMinutes(location.timeZone, instant) * MINUTE_MS;
+function getWaypointClockMs({ instant, location }: Waypoint): number {
+  return getWallClockMs(instant, location.timeZone);
 }
 
 /** Returns the instant at which the traveller's own clock reads `date` and `time`, and the waypoints around it. */
 function resolveTravellerTime(timeline: TravellerTimeline, date: PlainDate, time: PlainTime) {
   const waypoints = timeline.listWaypoints();
   const wallClockMs = Date.parse(`${date}T${time}:00Z`);
-  const nextIndex = countItemsUpTo(waypoints, wallClockMs, getWallClockMs);
+  const nextIndex = countItemsUpTo(waypoints, wallClockMs, getWaypointClockMs);
   const [previous, next] = [waypoints[nextIndex - 1], waypoints[nextIndex]];
-  const instant = previous ? previous.instant + wallClockMs - getWallClockMs(previous) : -Infinity;
+  const instant = previous ? previous.instant + wallClockMs - getWaypointClockMs(previous) : -Infinity;
   return { instant: Math.min(instant, (next?.instant ?? Infinity) - 1), previous, next, nextIndex };
 }
 
