@@ -1,11 +1,15 @@
 import type { ExternalFile } from './file-picker';
 
-/** `file.uri` stays readable until the returned promise settles. */
-export type IncomingFileListener = (file: ExternalFile) => Promise<void>;
+export interface SharedText {
+  text: string;
+}
 
-/** Files that other apps open in, or send to, this one. */
+/** A file's `uri` stays readable until the returned promise settles. */
+export type IncomingFileListener = (content: ExternalFile | SharedText) => Promise<void>;
+
+/** Files and text that other apps open in, or send to, this one. */
 export interface IncomingFiles {
-  /** The first subscriber also receives the file that launched the app. */
+  /** The first subscriber also receives the content that launched the app. */
   subscribe(listener: IncomingFileListener): () => void;
 }
 

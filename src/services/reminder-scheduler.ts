@@ -29,4 +29,6 @@ export interface ReminderScheduler {
   subscribeToTaps(listener: (route: string) => void): () => void;
   /** Present where the system delays notifications until the user allows exact alarms. */
   openExactAlarmSettings?(): Promise<void>;
+  /** True where exact alarms are denied until the user allows them. Their current state cannot be read. */
+  areExactAlarmsOptIn?: boolean;
 }

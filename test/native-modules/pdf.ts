@@ -6,8 +6,5 @@ jest.mock('react-native-pdf/fabric/RNPDFPdfNativeComponent', () => ({
   default: 'RNPDFPdfView',
   Commands: { setNativePage: jest.fn() },
 }));
-jest.mock('react-native-blob-util', () => ({
-  fs: { dirs: { CacheDir: '/cache', DocumentDir: '/document' }, unlink: async () => {} },
-  ios: { excludeFromBackupKey: jest.fn(async () => {}) },
-}));
+jest.mock('react-native-blob-util', () => require('./blob-util').blobUtilLibrary);
 jest.spyOn(Image, 'resolveAssetSource').mockImplementation((source) => source);

@@ -128,7 +128,10 @@ test('a press on a native marker shows its booking', async () => {
   await openRoute(routes.tripMap(trip.id, { placeId: sight.place.id }));
   await pressControl('Close');
   expect(screen.queryByText('Directions')).not.toBeOnTheScreen();
-  fireEvent.press(screen.getByLabelText(/Baiterek Tower/), { stopPropagation() {}, nativeEvent: {} });
+  fireEvent.press(screen.getByLabelText(/Baiterek Tower/), {
+    stopPropagation() {},
+    nativeEvent: { lngLat: [sight.place.lon, sight.place.lat] },
+  });
   await settleScreen();
   expectTexts('Baiterek Tower', 'Directions');
 });

@@ -1,6 +1,6 @@
 import { createId } from '@/lib/id';
 import type { ExternalFile } from '@/services/file-picker';
-import { TEMPORARY_DIRECTORY, type FileStore } from '@/services/file-store';
+import { TEMPORARY_DIRECTORY, writeFileBytes, type FileStore } from '@/services/file-store';
 import { assertFreeSpace } from '../trip-file/format/free-space';
 
 /** `fileId` arrives as a route parameter, which a link can set, so only the characters of a UUID are kept. */
@@ -25,4 +25,15 @@ export async function receiveFile(fileStore: FileStore, file: ExternalFile): Pro
   } finally {
     await fileStore.releaseUri(file.uri).catch(() => {});
   }
+}
+
+/** Stores shared text like a received file, since it is too long and too private for a route parameter. */
+export async function receiveText(fileStore: FileStore, text: string): Promise<string> {
+  const fileId = createId();
+  await writeFileBytes(fileStore, getReceivedFilePath(fileId), new TextEncoder().encode(text));
+  return fileId;
+}
+
+export async function readReceivedText(fileStore: FileStore, fileId: string): Promise<string> {
+  return new TextDecoder().decode(await fileStore.readBytes(getReceivedFilePath(fileId)));
 }

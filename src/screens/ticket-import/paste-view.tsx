@@ -1,3 +1,4 @@
+import { skipToken, useQuery } from '@tanstack/react-query';
 import { getStringAsync } from 'expo-clipboard';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -10,18 +11,32 @@ import { TextField } from '@/components/field/text-field';
 import { useDiscardGuard } from '@/components/form/use-discard-guard';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { useFormatter } from '@/i18n/locale-provider';
+import { readReceivedText } from '@/modules/incoming-files/received-file';
 import type { ExtractionContext } from '@/modules/ticket-import/extracted-booking';
 import type { Ticket } from '@/modules/ticket-import/ticket';
+import { useServices } from '@/services/services-context';
 
 /** The field scrolls within this share of the window, so that it and its error fit above the keyboard. */
 const FIELD_HEIGHT_RATIO = 0.3;
 
-export function PasteView({ context, onRead }: { context: ExtractionContext; onRead(ticket: Ticket): void }) {
+interface PasteViewProps {
+  context: ExtractionContext;
+  /** The received text that fills the field. */
+  fileId?: string;
+  onRead(ticket: Ticket): void;
+}
+
+export function PasteView({ context, fileId, onRead }: PasteViewProps) {
   const { t } = useTranslation();
   const { formatNumber } = useFormatter();
   const { runAction } = useFeedback();
   const { height } = useWindowDimensions();
-  const [text, setText] = useState('');
+  const { fileStore } = useServices();
+  const { data: sharedText = '' } = useQuery({
+    queryKey: ['receivedText', fileId],
+    queryFn: fileId ? () => readReceivedText(fileStore, fileId) : skipToken,
+  });
+  const [text = sharedText, setText] = useState<string>();
   const [error, setError] = useState<string>();
   const [isReading, setIsReading] = useState(false);
   const hasText = text.trim() !== '';

@@ -43,7 +43,7 @@ export function TicketImportScreen({ tripId, fileId, fileName, mode }: TicketImp
     return pastedTicket ? (
       renderReview(pastedTicket)
     ) : (
-      <PasteView context={context} onRead={setPastedTicket} />
+      <PasteView context={context} fileId={fileId} onRead={setPastedTicket} />
     );
   }
   if (!file) return <SourceView onPick={setFile} />;

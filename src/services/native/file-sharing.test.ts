@@ -6,6 +6,7 @@ import { nativeFileStore } from './file-store';
 
 // expo-file-system runs here on its maker's in-memory native module.
 jest.unmock('expo-file-system');
+jest.mock('react-native-blob-util', () => require('../../../test/native-modules/blob-util').blobUtilLibrary);
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => {}) }));
 
 const BACKUP = {

@@ -1,10 +1,14 @@
 import { File, Paths } from 'expo-file-system';
+import { offerStream } from '../../../test/native-modules/blob-util';
+import { PURGEABLE_BYTES } from '../../../test/native-modules/expo-file-system-legacy';
 import { writeFileBytes } from '../file-store';
 import { nativeFileStore } from './file-store';
 
 // expo-file-system runs here on its maker's in-memory native module.
 jest.unmock('expo-file-system');
 jest.mock('expo-crypto', () => require('../../../test/native-modules/expo-crypto'));
+jest.mock('expo-file-system/legacy', () => require('../../../test/native-modules/expo-file-system-legacy'));
+jest.mock('react-native-blob-util', () => require('../../../test/native-modules/blob-util').blobUtilLibrary);
 
 const BYTES = new Uint8Array([97, 98, 99]);
 
@@ -28,6 +32,17 @@ test('a picked file is copied into the documents directory and its cache copy is
   expect(await nativeFileStore.computeSha256('attachments/a.pdf')).toBe(
     'ba7816bf8f01cfea414140de5dae2223b00361a396177a9cb410ff61f20015ad',
   );
+});
+
+test('a file that another app streams once is copied whole', async () => {
+  const uri = offerStream(BYTES);
+  await nativeFileStore.copyFromUri(uri, 'tmp/received-1');
+  await nativeFileStore.releaseUri(uri);
+  expect([...(await nativeFileStore.readBytes('tmp/received-1'))]).toEqual([...BYTES]);
+});
+
+test('free space includes the storage that the system can purge', async () => {
+  expect(await nativeFileStore.getFreeBytes()).toBe(Paths.availableDiskSpace + PURGEABLE_BYTES);
 });
 
 test('the URI of any file name holds only the characters that RFC 3986 allows', async () => {

@@ -1,5 +1,7 @@
 import { CryptoDigestAlgorithm, digest } from 'expo-crypto';
 import { Directory, File, FileMode, Paths } from 'expo-file-system';
+import { getFreeDiskStorageAsync } from 'expo-file-system/legacy';
+import BlobUtil from 'react-native-blob-util';
 import { TEMPORARY_DIRECTORY, formatDigest, type FileStore } from '../file-store';
 
 function getRootDirectory(path: string): Directory {
@@ -25,7 +27,9 @@ export const nativeFileStore: FileStore = {
   async copyFromUri(sourceUri, path) {
     const file = resolveFile(path);
     file.parentDirectory.create({ intermediates: true, idempotent: true });
-    await new File(sourceUri).copy(file, { overwrite: true });
+    // `File.copy` trusts the descriptor's size, which is 0 for a provider that streams through a pipe.
+    if (sourceUri.startsWith('content://')) await BlobUtil.fs.cp(sourceUri, decodeURIComponent(file.uri));
+    else await new File(sourceUri).copy(file, { overwrite: true });
   },
   async releaseUri(sourceUri) {
     const file = new File(sourceUri);
@@ -65,5 +69,6 @@ export const nativeFileStore: FileStore = {
     const directory = new Directory(getRootDirectory(path), path);
     if (directory.exists) directory.delete();
   },
-  getFreeBytes: async () => Paths.availableDiskSpace,
+  // On iOS, `Paths.availableDiskSpace` omits the storage that the system purges on demand.
+  getFreeBytes: () => getFreeDiskStorageAsync(),
 };

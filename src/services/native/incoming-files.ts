@@ -1,3 +1,4 @@
+import { partition } from 'es-toolkit/array';
 import { File } from 'expo-file-system';
 import { addEventListener, clearInitialURL, getLinkingURL } from 'expo-linking';
 // getResolvedSharedPayloadsAsync and useIncomingShare would fetch any shared web address.
@@ -6,27 +7,32 @@ import type { ExternalFile } from '../file-picker';
 import { isFileUrl, type IncomingFileListener, type IncomingFiles } from '../incoming-files';
 
 function describeFile(uri: string): ExternalFile {
+  const unknownFile = { uri, name: null, sizeBytes: null };
+  // A content URI ends in the provider's own id, and `size` may read its whole stream on the JavaScript thread.
+  if (!uri.startsWith('file:')) return unknownFile;
   try {
     const { name, size } = new File(uri);
-    // The last segment of a content URI is the provider's own id.
-    return { uri, name: uri.startsWith('file:') ? name : null, sizeBytes: size || null };
+    return { uri, name, sizeBytes: size || null };
   } catch {
     // The copy that follows fails too, and reports it to the user.
-    return { uri, name: null, sizeBytes: null };
+    return unknownFile;
   }
 }
 
-async function deliverFiles(url: string | null, listener: IncomingFileListener): Promise<void> {
+async function deliverContent(url: string | null, listener: IncomingFileListener): Promise<void> {
   if (url && isFileUrl(url)) {
     clearInitialURL();
     return listener(describeFile(url));
   }
   // A share that launches the app on Android may leave no URL, so the payloads are read whatever it is.
-  const payloads = getSharedPayloads();
-  if (payloads.length === 0) return;
+  const values = getSharedPayloads().map(({ value }) => value);
+  if (values.length === 0) return;
+  // `shareType` is no guide: Android reports a shared calendar file as text.
+  const [fileUris, texts] = partition(values, isFileUrl);
   try {
-    // `shareType` is no guide: Android reports a shared calendar file as text.
-    for (const { value } of payloads) if (isFileUrl(value)) await listener(describeFile(value));
+    for (const uri of fileUris) await listener(describeFile(uri));
+    // Text beside a file is its caption.
+    if (fileUris.length === 0) await listener({ text: texts.join('\n') });
   } finally {
     // This also deletes the share extension's copies, so it has to wait for the listener.
     clearSharedPayloads();
@@ -36,8 +42,8 @@ async function deliverFiles(url: string | null, listener: IncomingFileListener):
 export function createNativeIncomingFiles(): IncomingFiles {
   return {
     subscribe(listener) {
-      const subscription = addEventListener('url', ({ url }) => void deliverFiles(url, listener));
-      void deliverFiles(getLinkingURL(), listener);
+      const subscription = addEventListener('url', ({ url }) => void deliverContent(url, listener));
+      void deliverContent(getLinkingURL(), listener);
       return () => subscription.remove();
     },
   };

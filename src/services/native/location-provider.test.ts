@@ -4,8 +4,31 @@ import {
   requestForegroundPermissionsAsync,
   watchPositionAsync,
 } from 'expo-location';
+import { Platform } from 'react-native';
 import { createNativeLocationProvider } from './location-provider';
 
+const mockFixListeners = new Set();
+
+function mockSubscribe(callback) {
+  mockFixListeners.add(callback);
+  return { remove: () => mockFixListeners.delete(callback) };
+}
+
+// The library's own LocationManager runs, on a mock of its native module.
+jest.mock('@maplibre/maplibre-react-native', () =>
+  jest.requireActual(
+    '../../../node_modules/@maplibre/maplibre-react-native/src/modules/location/LocationManager',
+  ),
+);
+jest.mock(
+  '../../../node_modules/@maplibre/maplibre-react-native/src/modules/location/NativeLocationModule',
+  () => ({
+    start() {},
+    stop() {},
+    setMinDisplacement() {},
+    onUpdate: (callback) => mockSubscribe(callback),
+  }),
+);
 jest.mock('expo-location', () => ({
   ...jest.requireActual('expo-location'),
   getForegroundPermissionsAsync: jest.fn(async () => ({ status: 'undetermined', canAskAgain: true })),
@@ -21,17 +44,21 @@ test('reading the permission does not prompt', async () => {
   expect(await provider.requestPermission()).toBe('denied');
 });
 
-test('a watch gets satellite positions with network location off, and can be stopped', async () => {
-  const remove = jest.fn();
-  watchPositionAsync.mockImplementation(async ({ accuracy, mayShowUserSettingsDialog = true }, callback) => {
-    if (mayShowUserSettingsDialog)
-      throw new Error('Location request failed due to unsatisfied device settings');
-    if (accuracy >= Accuracy.High) callback({ coords: { latitude: 51.13, longitude: 71.42 } });
-    return { remove };
+test('a watch gets new satellite fixes without Google Play services, until it is stopped', async () => {
+  const provider = createNativeLocationProvider();
+  const emitFix = (latitude) =>
+    mockFixListeners.forEach((callback) => callback({ coords: { latitude, longitude: 71 } }));
+  watchPositionAsync.mockImplementation(async ({ accuracy }, callback) => {
+    if (Platform.OS === 'android') throw new Error('LocationServices.API is not available on this device');
+    return mockSubscribe(accuracy >= Accuracy.High ? callback : () => {});
   });
-  const listener = jest.fn();
-  const stopWatch = await createNativeLocationProvider().watchPosition(listener);
-  expect(listener).toHaveBeenCalledWith({ lat: 51.13, lon: 71.42 });
-  stopWatch();
-  expect(remove).toHaveBeenCalledTimes(1);
+
+  for (const lat of [51, 43]) {
+    const listener = jest.fn();
+    const stopWatch = await provider.watchPosition(listener);
+    emitFix(lat);
+    stopWatch();
+    expect(listener.mock.calls).toEqual([[{ lat, lon: 71 }]]);
+    expect(mockFixListeners.size).toBe(0);
+  }
 });

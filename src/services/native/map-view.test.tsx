@@ -1,6 +1,6 @@
 import { fireEvent, render, screen } from '@testing-library/react-native';
 import { createRef, useImperativeHandle, useState } from 'react';
-import { View } from 'react-native';
+import { Platform, View } from 'react-native';
 import { NativeMapView } from './map-view';
 
 const mockCamera = { easeTo: jest.fn(), jumpTo: jest.fn() };
@@ -80,7 +80,7 @@ test('it reports gestures and the resting camera, but not the default camera fro
 test('neither pressing a marker nor removing it afterwards counts as a press on the map', () => {
   jest.useFakeTimers();
   const props = renderMap();
-  const event = { stopPropagation: jest.fn() };
+  const event = { stopPropagation: jest.fn(), nativeEvent: { lngLat: [TOWER.lon, TOWER.lat] } };
   fireEvent.press(screen.getByRole('button', { name: 'Tower' }), event);
   expect(props.markers[0].onPress).toHaveBeenCalledTimes(1);
   expect(event.stopPropagation).toHaveBeenCalled();
@@ -91,6 +91,37 @@ test('neither pressing a marker nor removing it afterwards counts as a press on 
   jest.advanceTimersByTime(1000);
   emitMapEvent('press', { lngLat: [71.4305, 51.1283] });
   expect(props.onPress).toHaveBeenCalledWith(TOWER);
+});
+
+test.each([
+  ['the higher z-index', { hotel: 1, museum: 2, cafe: 1 }, 20, 'museum'],
+  ['the later of equal z-indexes', { hotel: 1, museum: 1 }, 20, 'museum'],
+  ['the lower marker where it is uncovered', { hotel: 1, museum: 2 }, -15, 'hotel'],
+])('a press on overlapping markers opens %s', (_title, zIndexes, pressOffset, expectedKey) => {
+  const getLongitude = (offset) => TOWER.lon + (offset * 360) / (512 * 2 ** 15);
+  const onPress = jest.fn();
+  const markers = Object.entries(zIndexes).map(([key, zIndex], index) => ({
+    key,
+    zIndex,
+    label: key,
+    coordinates: { lat: TOWER.lat, lon: getLongitude(index * 15) },
+    element: <View />,
+    onPress: () => onPress(key),
+  }));
+  const props = renderMap();
+  screen.rerender(<NativeMapView {...props} markers={markers} />);
+  emitMapEvent('didFinishLoadingStyle');
+  emitMapEvent('regionDidChange', { center: [TOWER.lon, TOWER.lat], zoom: 15 });
+  for (const view of screen.getAllByRole('button')) {
+    fireEvent(view, 'layout', { nativeEvent: { layout: { width: 44, height: 44 } } });
+  }
+
+  // MarkerViewManager.kt reports the first marker that contains the point. UIKit reports the top one.
+  fireEvent.press(screen.getByLabelText(Platform.OS === 'android' ? 'hotel' : expectedKey), {
+    stopPropagation() {},
+    nativeEvent: { lngLat: [getLongitude(pressOffset), TOWER.lat] },
+  });
+  expect(onPress.mock.calls).toEqual([[expectedKey]]);
 });
 
 test('a screen reader can activate a marker', () => {

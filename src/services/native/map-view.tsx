@@ -3,20 +3,23 @@ import {
   GeoJSONSource,
   Layer,
   LogManager,
-  Map,
+  Map as MapLibreMap,
   Marker,
   type CameraRef,
   type LayerProps,
+  type LngLat,
 } from '@maplibre/maplibre-react-native';
 import { useImperativeHandle, useLayoutEffect, useMemo, useRef, useState } from 'react';
-import { View } from 'react-native';
+import { Platform, View, type LayoutRectangle } from 'react-native';
 import {
   MAX_CAMERA_ZOOM,
   MIN_CAMERA_ZOOM,
   OVERLAY_SOURCE_ID,
   type MapCamera,
+  type MapMarker,
   type MapViewProps,
 } from '@/services/map-view';
+import { findTopMarker } from './marker-hit-test';
 
 /** iOS reports a map press when the annotation that was pressed last is removed. */
 const SPURIOUS_PRESS_WINDOW_MS = 300;
@@ -46,6 +49,8 @@ export function NativeMapView({
   const pendingCameraRef = useRef<MapCamera | null>(null);
   const pressedMarkerKeyRef = useRef<string | null>(null);
   const ignorePressUntilRef = useRef(0);
+  const zoomRef = useRef(initialCamera.zoom);
+  const [markerLayouts] = useState(() => new Map<string, LayoutRectangle>());
   const [isLoaded, setIsLoaded] = useState(false);
   const [initialViewState] = useState(() => convertCamera(initialCamera));
   // The library would serialise a style object again on every render.
@@ -64,14 +69,21 @@ export function NativeMapView({
   }, [isLoaded]);
 
   useLayoutEffect(() => {
+    const keys = new Set(markers.map(({ key }) => key));
+    for (const key of markerLayouts.keys()) if (!keys.has(key)) markerLayouts.delete(key);
     const pressedKey = pressedMarkerKeyRef.current;
-    if (pressedKey === null || markers.some(({ key }) => key === pressedKey)) return;
+    if (pressedKey === null || keys.has(pressedKey)) return;
     pressedMarkerKeyRef.current = null;
     ignorePressUntilRef.current = Date.now() + SPURIOUS_PRESS_WINDOW_MS;
-  }, [markers]);
+  }, [markers, markerLayouts]);
+
+  /** Of overlapping markers, Android reports the one that was mounted first, which the others cover. */
+  function findAndroidMarker([lon, lat]: LngLat): MapMarker | undefined {
+    return findTopMarker(markers, markerLayouts, { lon, lat }, zoomRef.current);
+  }
 
   return (
-    <Map
+    <MapLibreMap
       accessibilityLabel={label}
       mapStyle={styleJson}
       // A SurfaceView ignores the opacity and rounded corners of its ancestors.
@@ -87,7 +99,9 @@ export function NativeMapView({
       }}
       onRegionDidChange={({ nativeEvent: { center, zoom } }) => {
         // Earlier events describe the library's default camera, not `initialCamera`.
-        if (isLoaded) onCameraChange({ center: { lon: center[0], lat: center[1] }, zoom });
+        if (!isLoaded) return;
+        zoomRef.current = zoom;
+        onCameraChange({ center: { lon: center[0], lat: center[1] }, zoom });
       }}
       onPress={({ nativeEvent: { lngLat } }) => {
         if (Date.now() >= ignorePressUntilRef.current) onPress({ lon: lngLat[0], lat: lngLat[1] });
@@ -111,8 +125,10 @@ export function NativeMapView({
           style={{ zIndex: marker.zIndex ?? 0 }}
           onPress={(event) => {
             event.stopPropagation();
-            pressedMarkerKeyRef.current = marker.key;
-            marker.onPress?.();
+            const pressedMarker =
+              (Platform.OS === 'android' && findAndroidMarker(event.nativeEvent.lngLat)) || marker;
+            pressedMarkerKeyRef.current = pressedMarker.key;
+            pressedMarker.onPress?.();
           }}
         >
           <View
@@ -121,12 +137,13 @@ export function NativeMapView({
             role={marker.onPress ? 'button' : 'img'}
             aria-label={marker.label}
             accessibilityActions={marker.onPress && ACTIVATE_ACTIONS}
+            onLayout={({ nativeEvent }) => markerLayouts.set(marker.key, nativeEvent.layout)}
             onAccessibilityAction={() => marker.onPress?.()}
           >
             {marker.element}
           </View>
         </Marker>
       ))}
-    </Map>
+    </MapLibreMap>
   );
 }

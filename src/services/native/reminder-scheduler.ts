@@ -9,6 +9,8 @@ import type { PendingNotification, ReminderNotification, ReminderScheduler } fro
 const CHANNEL_ID = 'reminders';
 /** Android 12 introduced the exact-alarm permission. */
 const MIN_EXACT_ALARM_API_LEVEL = 31;
+/** Android 14 no longer grants it on installation. */
+const MIN_EXACT_ALARM_OPT_IN_API_LEVEL = 34;
 
 async function getPermission(): Promise<PermissionStatus> {
   const { status, granted, canAskAgain } = await Notifications.getPermissionsAsync();
@@ -61,6 +63,7 @@ async function restoreAndroidAlarms(): Promise<void> {
 
 export function createNativeReminderScheduler(): ReminderScheduler {
   const isAndroid = Platform.OS === 'android';
+  const apiLevel = isAndroid ? Number(Platform.Version) : 0;
   let areAlarmsStale = isAndroid;
 
   // Without a handler, a reminder that fires while the app is open is not shown.
@@ -103,6 +106,7 @@ export function createNativeReminderScheduler(): ReminderScheduler {
       return listRequests();
     },
     subscribeToTaps,
-    ...(isAndroid && Number(Platform.Version) >= MIN_EXACT_ALARM_API_LEVEL && { openExactAlarmSettings }),
+    areExactAlarmsOptIn: apiLevel >= MIN_EXACT_ALARM_OPT_IN_API_LEVEL,
+    ...(apiLevel >= MIN_EXACT_ALARM_API_LEVEL && { openExactAlarmSettings }),
   };
 }

@@ -8,6 +8,7 @@ import { createOfflineModule } from '../../offline-map/maplibre-offline-module';
 export const WINDOW_LAYOUT = { x: 0, y: 0, width: 390, height: 844 };
 
 jest.unmock('expo-file-system');
+jest.mock('expo-file-system/legacy', () => require('../../native-modules/expo-file-system-legacy'));
 jest.mock('expo-crypto', () => require('../../native-modules/expo-crypto'));
 jest.mock('expo-sqlite', () => require('../../native-modules/expo-sqlite'));
 jest.mock(

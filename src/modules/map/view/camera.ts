@@ -1,5 +1,6 @@
 import { clamp } from 'es-toolkit/math';
 import { wrapLongitude, type Bounds, type Coordinates } from '@/lib/geo';
+import { WORLD_SIZE, projectLatitude, unprojectLatitude } from '@/lib/mercator';
 import { MIN_CAMERA_ZOOM, type MapCamera } from '@/services/map-view';
 
 interface BoundsFocus {
@@ -33,21 +34,9 @@ export interface MapViewport {
 export const STREET_ZOOM = 15;
 export const WORLD_FOCUS: MapFocus = { center: { lat: 35, lon: 20 }, zoom: 1 };
 
-/** The width of the world at zoom 0, in points. */
-const WORLD_SIZE = 512;
-const MAX_LATITUDE = 85.051129;
 /** Keeps a pin on the edge of fitted bounds clear of the buttons and of two lines of attribution. */
 const FIT_MARGIN = { x: 82, y: 64 };
 const MIN_FIT_SIZE = 60;
-
-function projectLatitude(lat: number): number {
-  const radians = (clamp(lat, -MAX_LATITUDE, MAX_LATITUDE) * Math.PI) / 180;
-  return Math.asinh(Math.tan(radians)) / (2 * Math.PI);
-}
-
-function unprojectLatitude(mercatorY: number): number {
-  return (Math.atan(Math.sinh(mercatorY * 2 * Math.PI)) * 180) / Math.PI;
-}
 
 /** Returns the latitude `distance` screen points below `lat`. */
 function offsetLatitude(lat: number, distance: number, zoom: number): number {
