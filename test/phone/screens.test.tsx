@@ -95,6 +95,12 @@ const ROUTE_CHECKS = {
     await openRoute(routes.mapAreas(trip.id));
     expectTexts('Choose areas', /^Download \d areas$/);
   },
+  async 'trips/[tripId]/readiness'({ trip }) {
+    await openRoute(routes.readiness(trip.id));
+    await pressControl('Not needed: No offline map yet');
+    expect(screen.queryByLabelText('Download: No offline map yet')).toBeNull();
+    expectTexts('Before you go');
+  },
   async 'trips/[tripId]/bookings/new'({ trip }) {
     await openRoute(routes.newBooking(trip.id, 'hotel'));
     expectTexts('New hotel', 'Check-out');

@@ -35,12 +35,17 @@ function getPolygons(atlas: Atlas, object: GeometryObject): Polygons {
   return polygons.map((rings) => rings.map(unwrapRing));
 }
 
+export function loadLand(scale: '10m' | '50m'): Polygons {
+  const atlas: Atlas = requirePackage(`world-atlas/countries-${scale}.json`);
+  return atlas.objects.land.geometries.flatMap((object) => getPolygons(atlas, object));
+}
+
 /** Coasts and countries from Natural Earth (public domain), at a scale of 1:10 million. */
 export function loadWorld(): World {
   const atlas: Atlas = requirePackage('world-atlas/countries-10m.json');
-  const { land, countries } = atlas.objects;
+  const { countries } = atlas.objects;
   return {
-    land: land.geometries.flatMap((object) => getPolygons(atlas, object)),
+    land: loadLand('10m'),
     borders: mesh(atlas, countries, (first, second) => first !== second),
     countries: countries.geometries.map((object) => ({
       name: (object.properties as { name: string }).name,

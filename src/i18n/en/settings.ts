@@ -45,6 +45,7 @@ export default {
     openStreetMap: 'Map and place data, under the Open Database License (ODbL)',
     openFreeMap: 'Map tiles',
     openMapTiles: 'Tile schema, under CC BY 4.0',
+    landOutline: 'Coastlines, in the public domain',
     mapLibre: 'Map engine, under the BSD 2-Clause licence',
     nominatim: 'Place search',
     airports: 'Airport data, abridged, under CC BY',

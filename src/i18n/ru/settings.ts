@@ -46,6 +46,7 @@ export default {
     openStreetMap: 'Данные карты и мест, лицензия Open Database License (ODbL)',
     openFreeMap: 'Тайлы карты',
     openMapTiles: 'Схема тайлов, лицензия CC BY 4.0',
+    landOutline: 'Береговые линии, общественное достояние',
     mapLibre: 'Движок карты, лицензия BSD 2-Clause',
     nominatim: 'Поиск мест',
     airports: 'Данные об аэропортах в сокращении, лицензия CC BY',

@@ -10,6 +10,7 @@ export const CREDIT_SECTIONS = [
       },
       { name: 'OpenFreeMap', key: 'openFreeMap', url: 'https://openfreemap.org' },
       { name: '© OpenMapTiles', key: 'openMapTiles', url: 'https://openmaptiles.org' },
+      { name: 'Natural Earth', key: 'landOutline', url: 'https://www.naturalearthdata.com' },
       { name: 'MapLibre', key: 'mapLibre', url: 'https://maplibre.org' },
       { name: 'Nominatim', key: 'nominatim', url: 'https://nominatim.org' },
     ],

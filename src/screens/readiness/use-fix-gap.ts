@@ -11,7 +11,7 @@ import { hasCoordinates, type Place } from '@/modules/places/place';
 import { updatePlaceCoordinates } from '@/modules/places/place-repository';
 import type { ReadinessGap } from '@/modules/readiness/check-readiness';
 import { requestPermission } from '@/modules/reminders/notification-permission';
-import { changeTrip } from '@/modules/trips/change-trip';
+import { changeTrip } from '@/modules/trips/trip-actions';
 import { getTripCenter, type Trip } from '@/modules/trips/trip';
 import { useServices } from '@/services/services-context';
 

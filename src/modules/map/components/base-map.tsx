@@ -15,6 +15,7 @@ import type { Coordinates } from '@/lib/geo';
 import type { MapMarker } from '@/services/map-view';
 import { useServices } from '@/services/services-context';
 import { useConnectionType } from '@/services/hooks/use-connection-type';
+import { useLandOutline } from '@/services/hooks/use-land-outline';
 import { MAP_PALETTES } from '@/theme/map-palette';
 import { useTheme } from '@/theme/theme-provider';
 import { useMapResourceUrls } from '../download/use-map-resource-urls';
@@ -48,14 +49,19 @@ interface BaseMapProps extends MapShapes {
 
 const NO_MARKERS: MapMarker[] = [];
 
+/** Returns null while the outline loads, since a second style would make the map load again. */
 function useMapStyle() {
   const { scheme } = useTheme();
   const { language } = useFormatter().locale;
   const resourceUrls = useMapResourceUrls();
+  const landOutline = useLandOutline();
   const isOffline = useConnectionType() === 'none';
   return useMemo(
-    () => buildMapStyle({ resourceUrls, scheme, language, isOffline }),
-    [resourceUrls, scheme, language, isOffline],
+    () =>
+      landOutline === undefined
+        ? null
+        : buildMapStyle({ resourceUrls, landOutline, scheme, language, isOffline }),
+    [resourceUrls, landOutline, scheme, language, isOffline],
   );
 }
 
@@ -108,7 +114,7 @@ export function BaseMap({
       onLayout={({ nativeEvent }) => nativeEvent.layout.width > 0 && setHeight(nativeEvent.layout.height)}
     >
       <View className="absolute inset-0">
-        {camera && (
+        {camera && mapStyle && (
           <MapView
             ref={viewRef}
             label={t('map.label')}

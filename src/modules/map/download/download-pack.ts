@@ -41,7 +41,9 @@ function createAreaDownloader(
   { pack, allPacks, resourceUrls }: { pack: MapPack; allPacks: MapPack[]; resourceUrls: MapResourceUrls },
   { signal, onProgress }: PackDownloadOptions,
 ) {
-  const budget = createDownloadBudget(config.mapDownloadLimits, allPacks.some(hasStoredTiles));
+  const isStorageInUse = allPacks.some(hasStoredTiles);
+  let isTilePathVerified = isStorageInUse || !offlineMaps.readsOwnResourceUrls;
+  const budget = createDownloadBudget(config.mapDownloadLimits, isStorageInUse);
   const verifier = createTileVerifier(resourceUrls, async (url) => {
     const body = await offlineMaps.fetchResource(url, signal);
     budget.recordTiles(1, body?.byteLength ?? 0);
@@ -50,8 +52,8 @@ function createAreaDownloader(
 
   /** Tiles that the manager stored under a newer path than the pinned one would never be read. */
   async function verifyTilePath(): Promise<void> {
-    if (!offlineMaps.readsOwnResourceUrls || allPacks.some(hasStoredTiles)) return;
-    if (isEqual(await offlineMaps.fetchResourceUrls(signal), resourceUrls)) return;
+    isTilePathVerified ||= isEqual(await offlineMaps.fetchResourceUrls(signal), resourceUrls);
+    if (isTilePathVerified) return;
     throw new MapProviderError('interrupted', `the provider no longer lists ${resourceUrls.tiles}`);
   }
 

@@ -8,7 +8,7 @@ import { routes } from '@/lib/routes';
 import { pickPlace } from '@/modules/places/pickers';
 import { hasCoordinates } from '@/modules/places/place';
 import type { Trip } from '@/modules/trips/trip';
-import { changeTrip } from '@/modules/trips/change-trip';
+import { changeTrip } from '@/modules/trips/trip-actions';
 import { useServices } from '@/services/services-context';
 import type { AreaLimits } from './download-budget';
 import { findMapNeeds } from './map-anchors';

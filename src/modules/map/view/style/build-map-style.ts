@@ -1,14 +1,17 @@
 import type { SourceSpecification, StyleSpecification } from '@maplibre/maplibre-gl-style-spec';
+import type { MultiPolygon } from 'geojson';
 import type { Language } from '@/i18n/locale';
 import type { MapResourceUrls } from '@/lib/map-tiles';
 import { MAP_PALETTES } from '@/theme/map-palette';
 import type { ColorScheme } from '@/theme/tokens';
+import { buildBackground } from './background';
 import { buildGeometryLayers } from './geometry-layers';
 import { buildLabelLayers } from './label-layers';
 
 interface MapStyleOptions {
-  /** Null gives the blank background. */
+  /** Null gives the background alone. */
   resourceUrls: MapResourceUrls | null;
+  landOutline: MultiPolygon | null;
   scheme: ColorScheme;
   language: Language;
   isOffline: boolean;
@@ -18,17 +21,14 @@ const GEOMETRY_SOURCE_ID = 'openmaptiles';
 
 export function buildMapStyle({
   resourceUrls,
+  landOutline,
   scheme,
   language,
   isOffline,
 }: MapStyleOptions): StyleSpecification {
   const palette = MAP_PALETTES[scheme];
-  const background = {
-    id: 'background',
-    type: 'background',
-    paint: { 'background-color': palette.land },
-  } as const;
-  if (!resourceUrls) return { version: 8, sources: {}, layers: [background] };
+  const background = buildBackground(palette, landOutline, isOffline);
+  if (!resourceUrls) return { version: 8, ...background };
 
   const { tiles, glyphs, sprite, maxZoom } = resourceUrls;
   const source: SourceSpecification = { type: 'vector', tiles: [tiles], maxzoom: maxZoom };
@@ -39,9 +39,9 @@ export function buildMapStyle({
     version: 8,
     glyphs,
     ...(sprite && { sprite }),
-    sources: { [GEOMETRY_SOURCE_ID]: source, [labelSourceId]: source },
+    sources: { ...background.sources, [GEOMETRY_SOURCE_ID]: source, [labelSourceId]: source },
     layers: [
-      background,
+      ...background.layers,
       ...buildGeometryLayers(GEOMETRY_SOURCE_ID, palette),
       ...buildLabelLayers(labelSourceId, palette, language, sprite !== null),
     ],
