@@ -18,6 +18,7 @@ interface Phrase {
 /** Words of a text that name at least one city or region. */
 export interface Mention extends NameMatches, Omit<Phrase, 'words'> {
   isFirstPhrase: boolean;
+  wordCount: number;
   wordsBefore: string[];
   wordsAfter: string[];
   /** Nothing but its region, its country or their codes shares its phrase. */
@@ -113,6 +114,7 @@ export function findMentions(table: CityTable, text: string): Mention[] {
         wordsAfter,
         isWholePhrase,
         isFirstPhrase: phraseIndex === 0,
+        wordCount: end - start,
       };
     });
   });

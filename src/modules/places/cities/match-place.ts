@@ -100,9 +100,9 @@ function isMoreSpecific({ city, mention }: AddressMatch, later: AddressMatch): b
   return isInLaterRegion || estimateDistanceMeters(city, later.city) <= MAX_ASSOCIATED_METERS;
 }
 
-/** Districts and sights share the names that several villages bear, such as San Marco. */
-function isCommonVillage(city: CityCandidate, { cities }: Mention): boolean {
-  return city.prominence < NOTABLE_PROMINENCE && cities.length > 1;
+/** Districts and sights share the common and the descriptive names of villages, such as San Marco. */
+function isCommonVillage(city: CityCandidate, { cities, wordCount }: Mention): boolean {
+  return city.prominence < NOTABLE_PROMINENCE && (cities.length > 1 || wordCount > 1);
 }
 
 const isEmptyContext = ({ cities, regions }: CityContext) => cities.length + regions.length === 0;
