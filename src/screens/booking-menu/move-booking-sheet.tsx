@@ -47,7 +47,7 @@ export function MoveBookingSheet({ trip, booking, isOpen, onClose }: MoveBooking
       <DayChooser
         trip={trip}
         currentDate={currentDate}
-        onChoose={(date) => isOpen && runAction(() => moveToDate(date))}
+        onChoose={(date) => runAction(() => moveToDate(date))}
       />
     </Sheet>
   );

@@ -24,7 +24,17 @@ export async function visitTrip({ app, page, t, tripId, upcomingTripId, captureS
   await captureScene('swipe');
   await app.pressButton(t('common.delete'));
   await captureScene('undo');
-  await app.pressButton(t('common.undo'));
+  await page
+    .getByTestId('plan-row')
+    .filter({ hasText: 'Baiterek Tower' })
+    .evaluate((row) => row.scrollIntoView({ block: 'center' }));
+  await app.swipeLeft(page.getByTestId('plan-row').filter({ hasText: 'Baiterek Tower' }));
+  await app.pressButton(t('common.delete'));
+  const undoButtons = app.getButton(t('common.undo'));
+  await app.expectText(t('trips.bookingDeleted', { title: 'Baiterek Tower' }));
+  await captureScene('undo-stack');
+  await undoButtons.first().click();
+  await undoButtons.click();
   await app.selectTab(t('trips.tabs.bookings'));
   await captureScene('bookings');
   await app.navigate(routes.tripPlan(upcomingTripId));
