@@ -1,4 +1,4 @@
-import { pickBy } from 'es-toolkit/object';
+import { pick, pickBy } from 'es-toolkit/object';
 import { isEqual } from 'es-toolkit/predicate';
 import { BOOKING_FIELD_NAMES, type BookingFieldName } from '@/lib/booking-kinds';
 import { placeInputSchema, type PlaceInput } from '../places/place';
@@ -29,9 +29,7 @@ type ScheduleFieldName = (typeof SCHEDULE_FIELD_NAMES)[number];
 export type ChangeGroup = Exclude<DiffFieldName, ScheduleFieldName> | 'schedule';
 
 const PLACE_FIELD_NAMES = placeInputSchema.keyof().options;
-const DIFF_FIELD_NAMES = bookingInputSchema
-  .keyof()
-  .options.flatMap<DiffFieldName>((name) => (name === 'typeSpecificFields' ? BOOKING_FIELD_NAMES : name));
+const INPUT_FIELD_NAMES = bookingInputSchema.keyof().options;
 
 function createNameGuard<Name extends string>(names: readonly Name[]) {
   const nameSet = new Set<string>(names);
@@ -42,24 +40,31 @@ const isScheduleField = createNameGuard(SCHEDULE_FIELD_NAMES);
 const isTypeSpecificField = createNameGuard(BOOKING_FIELD_NAMES);
 
 /** Leaves out the id and the derived fields of a stored place. */
-function convertToPlaceInput(place: PlaceInput) {
-  return Object.fromEntries(PLACE_FIELD_NAMES.map((name) => [name, place[name]]));
-}
+const convertToPlaceInput = (place: PlaceInput | null) => place && pick(place, PLACE_FIELD_NAMES);
 
-function getFieldValue(booking: BookingInput, name: DiffFieldName): unknown {
-  if (isTypeSpecificField(name)) return booking.typeSpecificFields[name] ?? null;
-  if (name === 'place' || name === 'toPlace') return booking[name] && convertToPlaceInput(booking[name]);
-  return booking[name];
-}
+const arePlacesEqual = (first: PlaceInput | null, second: PlaceInput | null) =>
+  first === second || PLACE_FIELD_NAMES.every((name) => first?.[name] === second?.[name]);
 
 /** Lists the fields of `bookingInputSchema` that differ, in its order. Ids, files and barcodes are not compared. */
 export function diffBooking(oldBooking: BookingInput, newBooking: BookingInput): BookingChange[] {
   const changes: BookingChange[] = [];
-  for (const field of DIFF_FIELD_NAMES) {
-    const oldValue = getFieldValue(oldBooking, field);
-    const newValue = getFieldValue(newBooking, field);
-    if (oldValue === newValue || isEqual(oldValue, newValue)) continue;
+  const addChange = (field: DiffFieldName, oldValue: unknown = null, newValue: unknown = null) =>
     changes.push({ field, oldValue, newValue } as BookingChange);
+
+  for (const name of INPUT_FIELD_NAMES) {
+    if (oldBooking[name] === newBooking[name]) continue;
+    if (name === 'typeSpecificFields') {
+      const oldFields = oldBooking[name];
+      const newFields = newBooking[name];
+      for (const field of BOOKING_FIELD_NAMES) {
+        if (oldFields[field] !== newFields[field]) addChange(field, oldFields[field], newFields[field]);
+      }
+    } else if (name === 'place' || name === 'toPlace') {
+      if (arePlacesEqual(oldBooking[name], newBooking[name])) continue;
+      addChange(name, convertToPlaceInput(oldBooking[name]), convertToPlaceInput(newBooking[name]));
+    } else if (!isEqual(oldBooking[name], newBooking[name])) {
+      addChange(name, oldBooking[name], newBooking[name]);
+    }
   }
   return changes;
 }

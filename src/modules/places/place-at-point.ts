@@ -1,4 +1,3 @@
-import type { City } from '@/lib/city';
 import { measureDistanceMeters, type Coordinates } from '@/lib/geo';
 import { createManualPlace, getPlacePosition, type PlaceInput } from './place';
 
@@ -6,11 +5,8 @@ import { createManualPlace, getPlacePosition, type PlaceInput } from './place';
 const MAX_CORRECTION_METERS = { pin: 2_000, city: 100_000 };
 
 /** Returns `place` if `point` can be its pin, or null when the point is too far away to be the same place. */
-export function matchPlaceToPoint(
-  place: (PlaceInput & { resolvedCity?: City | null }) | null,
-  point: Coordinates,
-): PlaceInput | null {
-  const position = place && getPlacePosition({ resolvedCity: null, ...place });
+export function matchPlaceToPoint(place: PlaceInput | null, point: Coordinates): PlaceInput | null {
+  const position = getPlacePosition(place);
   const isDistant =
     position && measureDistanceMeters(position, point) > MAX_CORRECTION_METERS[position.precision];
   return isDistant ? null : place;

@@ -48,7 +48,7 @@ export function hasCoordinates<Value extends Pick<PlaceInput, 'lat' | 'lon'>>(
 
 /** Returns the place's pin, else the centre of its city, else null. */
 export function getPlacePosition(
-  place: Pick<Place, 'lat' | 'lon' | 'resolvedCity'> | null | undefined,
+  place: (Pick<Place, 'lat' | 'lon'> & Partial<Pick<Place, 'resolvedCity'>>) | null | undefined,
 ): PlacePosition | null {
   const city = place?.resolvedCity;
   if (hasCoordinates(place)) return { lat: place.lat, lon: place.lon, precision: 'pin' };

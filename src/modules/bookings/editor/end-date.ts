@@ -3,9 +3,10 @@ import { measureDistanceMeters } from '@/lib/geo';
 import { HOUR_MS, getInstant } from '@/lib/offset-date-time';
 import { addDays, countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import { resolveLocalTime } from '@/lib/time-zone';
+import { getPlacePosition } from '../../places/place';
 import { BOOKING_TYPE_DEFINITIONS } from '../booking-types';
 import { getEndpointTimeZone, resolveEndpoint } from './form-times';
-import { getFormPlacePosition, type BookingFormValues } from './form-values';
+import type { BookingFormValues } from './form-values';
 
 /** Past this, an end that reads earlier than its start is more likely a mistake than a journey overnight. */
 const MAX_INFERRED_DURATION_MS = 16 * HOUR_MS;
@@ -20,7 +21,7 @@ const END_DAY_OFFSETS = [-1, 0, 1, 2, 3];
 
 /** Returns the durations that the distance allows. An unknown distance counts as 0. */
 function estimateDurationRange({ type, place, toPlace }: BookingFormValues) {
-  const [from, to] = [place, toPlace].map(getFormPlacePosition);
+  const [from, to] = [place, toPlace].map(getPlacePosition);
   const speedRange = SPEED_RANGES_KMH[type];
   if (!from || !to || !speedRange) return { minDurationMs: 0, maxDurationMs: MAX_INFERRED_DURATION_MS };
   const distanceKm = measureDistanceMeters(from, to) / 1_000;

@@ -5,7 +5,7 @@ import { getLocalDate, getLocalTime, type OffsetDateTime } from '@/lib/offset-da
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import { listLocalTimeOccurrences } from '@/lib/time-zone';
 import type { Attachment } from '../../attachments/attachment';
-import { getPlacePosition, type PlaceInput, type PlacePosition } from '../../places/place';
+import { getPlacePosition, type PlaceInput } from '../../places/place';
 import type { Booking, Passenger } from '../booking';
 
 const AUTOMATIC_FIELD_NAMES = ['startDate', 'startTime', 'startTimeZone', 'endDate', 'endTime'] as const;
@@ -61,10 +61,6 @@ export const BLANK_PASSENGER: FormPassenger = { name: '', seat: '' };
 
 export function convertToFormPassenger(passenger: Passenger): FormPassenger {
   return { ...BLANK_PASSENGER, ...mapValues(passenger, (value) => value ?? '') };
-}
-
-export function getFormPlacePosition(place: FormPlace | null): PlacePosition | null {
-  return place && getPlacePosition({ resolvedCity: null, ...place });
 }
 
 export function createBlankFormValues(type: BookingType, startTimeZone: string): BookingFormValues {
