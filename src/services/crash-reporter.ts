@@ -24,6 +24,6 @@ export interface CrashReport {
 export interface CrashReporter {
   /** False when the build has no endpoint. */
   isConfigured: boolean;
-  /** Resolves when the endpoint has accepted or permanently refused `report`. Rejects when a retry may succeed. */
+  /** Resolves when the endpoint has answered, whatever the status. Rejects when `report` did not reach it. */
   send(report: CrashReport): Promise<void>;
 }

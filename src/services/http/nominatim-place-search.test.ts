@@ -45,6 +45,29 @@ test.each([
   expect(await searchPlaces()).toMatchObject([expected]);
 });
 
+// The fields and special results are those of https://nominatim.org/release-docs/latest/api/Output/.
+test('reads a full jsonv2 record, a postcode with no OSM object, and an id that older servers quote', async () => {
+  const position = { lat: '47.2686', lon: '11.3933', boundingbox: ['47.26', '47.27', '11.39', '11.40'] };
+  const common = { ...position, place_id: 7, licence: 'ODbL', place_rank: 30, importance: 0.41 };
+  const records = [
+    {
+      ...common,
+      osm_type: 'way',
+      osm_id: '41',
+      category: 'tourism',
+      type: 'hotel',
+      name: 'Adler',
+      display_name: 'Adler, 6, Dorfstraße, Axams, Austria',
+      address: { tourism: 'Adler', house_number: '6', village: 'Axams', 'ISO3166-2-lvl4': 'AT-7' },
+    },
+    { ...common, category: 'place', type: 'postcode', name: '6020', display_name: '6020, Tyrol, Austria' },
+  ];
+  expect(await createClient(() => Response.json(records)).searchPlaces()).toMatchObject([
+    { name: 'Adler', address: '6, Dorfstraße, Axams, Austria', city: 'Axams', lat: 47.2686, osmId: 'way/41' },
+    { name: '6020', address: 'Tyrol, Austria', city: null, lon: 11.3933, osmId: null },
+  ]);
+});
+
 test('skips malformed records', async () => {
   const records = [null, { ...BERLIN, lat: '' }, { ...BERLIN, lon: '181' }, BERLIN];
   expect(await createClient(() => Response.json(records)).searchPlaces()).toHaveLength(1);
@@ -53,6 +76,10 @@ test('skips malformed records', async () => {
 test.each([
   ['a captive portal page', () => new Response('<html>Sign in</html>')],
   ['an error object', () => Response.json({ error: 'Bad request' })],
+  [
+    'a refused parameter',
+    () => Response.json({ error: { code: 400, message: 'Bad viewbox' } }, { status: 400 }),
+  ],
   ['a server error', () => Response.json([], { status: 503 })],
 ])('rejects %s', async (_description, createResponse) => {
   await expect(createClient(createResponse).searchPlaces()).rejects.toThrow();

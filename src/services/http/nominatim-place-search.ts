@@ -4,6 +4,7 @@ import { HOUR_MS } from '@/lib/offset-date-time';
 import { latitudeSchema, longitudeSchema } from '@/lib/validation';
 import type { HttpClientOptions } from '../app-config';
 import type { PlaceSearch, PlaceSearchRequest, PlaceSearchResult } from '../place-search';
+import { parseRetryAfterMs } from './retry-after';
 
 const RESULT_LIMIT = 8;
 const REQUEST_TIMEOUT_MS = 10_000;
@@ -52,12 +53,6 @@ function buildSearchUrl({ serverUrl, query, language, viewbox }: PlaceSearchRequ
     ...(viewbox && { viewbox: viewbox.join(',') }),
   });
   return `${serverUrl.replace(/\/$/, '')}/search?${parameters}`;
-}
-
-/** `Retry-After` holds either seconds or a date. */
-function parseRetryAfterMs(response: Response): number {
-  const value = response.headers.get('Retry-After') ?? '';
-  return (/^\d+$/.test(value) ? Number(value) * 1000 : Date.parse(value) - Date.now()) || 0;
 }
 
 /** After a refusal, a server gets no request for a period that doubles with each further refusal. */

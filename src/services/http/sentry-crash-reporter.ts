@@ -1,8 +1,10 @@
 // Sentry's own SDK records console output and request URLs, so this client writes the envelope itself.
 import type { HttpClientOptions } from '../app-config';
 import type { CrashReport, CrashReporter } from '../crash-reporter';
+import { parseRetryAfterMs } from './retry-after';
 
 const REQUEST_TIMEOUT_MS = 15_000;
+const DEFAULT_RATE_LIMIT_MS = 60_000;
 /** `<protocol>://<public key>[:<secret>]@<host and path>/<project id>` */
 const DSN_PATTERN = /^(https?):\/\/([\w-]+)(?::\w*)?@([^\s?#]+)\/([\w-]+)\/?$/;
 
@@ -43,22 +45,35 @@ function buildEnvelope(report: CrashReport): string {
   return [{ event_id: eventId }, { type: 'event' }, event].map((line) => JSON.stringify(line)).join('\n');
 }
 
+/** Any response may carry `X-Sentry-Rate-Limits`, a list of `<seconds>:<categories>:…`. No category means all. */
+function parseRateLimitMs(response: Response): number {
+  const limits = response.headers.get('X-Sentry-Rate-Limits');
+  if (!limits) return response.status === 429 ? parseRetryAfterMs(response) || DEFAULT_RATE_LIMIT_MS : 0;
+  const durations = limits.split(',').map((limit) => {
+    const [seconds, categories] = limit.split(':');
+    return !categories || categories.split(';').includes('error') ? Number(seconds) * 1000 || 0 : 0;
+  });
+  return Math.max(...durations);
+}
+
+/** Sentry's protocol forbids sending an envelope again after any response, an error status included. */
 export function createSentryCrashReporter({ config, fetch }: HttpClientOptions): CrashReporter {
   const envelopeUrl = getEnvelopeUrl(config.crashReportDsn);
+  let rateLimitEndsAt = 0;
   return {
     isConfigured: envelopeUrl !== null,
     async send(report) {
       if (!envelopeUrl) return;
-      const { status } = await fetch(envelopeUrl, {
+      const remainingMs = rateLimitEndsAt - Date.now();
+      if (remainingMs > 0) throw new Error(`crash reports are rate-limited for another ${remainingMs} ms`);
+      const response = await fetch(envelopeUrl, {
         method: 'POST',
         headers: { 'Content-Type': 'application/x-sentry-envelope' },
         credentials: 'omit',
         body: buildEnvelope(report),
         signal: AbortSignal.timeout(REQUEST_TIMEOUT_MS),
       });
-      if (status === 408 || status === 429 || status >= 500) {
-        throw new Error(`crash report endpoint responded with status ${status}`);
-      }
+      rateLimitEndsAt = Date.now() + parseRateLimitMs(response);
     },
   };
 }

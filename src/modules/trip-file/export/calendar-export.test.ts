@@ -1,4 +1,5 @@
 import ICAL from 'ical.js';
+import { convertIcsCalendar } from 'ts-ics';
 import { createFormatter } from '@/i18n/formatter';
 import { buildTripFixture } from '../../../../dev/seed/trip-fixture';
 import { createTestServices } from '../../../../test/support/test-services';
@@ -53,6 +54,24 @@ test('an all-day booking stays on its date in every zone', async () => {
     expect.arrayContaining(['DTSTART;VALUE=DATE:20270611', 'DTEND;VALUE=DATE:20270612']),
   );
 });
+
+test.each([FLIGHT, HOTEL, { ...WALK, title: 'Пляж; закат, ужин', notes: 'Я🛫a'.repeat(60) }])(
+  'a parser other than the writer’s library reads the same events for $title',
+  async (booking) => {
+    const { lines, events } = await exportBooking(booking);
+    const getInstant = (time) => new Date(time.toUnixTime() * 1000);
+    expect(convertIcsCalendar(undefined, lines.join('\r\n')).events).toMatchObject(
+      events.map(({ uid, summary, description, startDate, endDate }) => ({
+        uid,
+        summary,
+        description,
+        stamp: { date: expect.any(Date) },
+        start: { date: getInstant(startDate) },
+        ...(endDate.compare(startDate) > 0 && { end: { date: getInstant(endDate) } }),
+      })),
+    );
+  },
+);
 
 test('a title stays text, and long lines fold within 75 octets', async () => {
   const { lines, events } = await exportBooking({
