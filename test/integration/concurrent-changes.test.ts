@@ -1,6 +1,6 @@
 import { renameAttachment } from '@/modules/attachments/attachment-name';
 import { purgeDeletedFiles } from '@/modules/attachments/file-lifecycle';
-import { updateBookingAttachments } from '@/modules/bookings/booking-attachments';
+import { updateBookingAttachments } from '@/modules/bookings/booking-writes';
 import { selectBooking } from '@/modules/bookings/booking-queries';
 import { createEditDraft, discardDraft, storeDrafts } from '@/modules/bookings/editor/booking-draft';
 import { copyBookingFiles } from '@/modules/bookings/editor/derived-drafts';

@@ -1,5 +1,5 @@
 import MIGRATIONS from '@/db/migrations/statements.json';
-import { clonePhone, launchApp } from '../support/stored-state';
+import { cloneServices, launchApp } from '../support/stored-state';
 import { restartServices } from '../support/test-services';
 import { createSender, readTrips } from '../support/trip-file';
 import { FAULTS, injectFault } from './fault-injection/fault-injector';
@@ -15,7 +15,7 @@ beforeAll(async () => {
 });
 
 async function setUserVersion(userVersion) {
-  const { connection } = await clonePhone(template);
+  const { connection } = await cloneServices(template);
   await connection.execute(`PRAGMA user_version = ${userVersion}`);
   return connection.exportFile();
 }
@@ -26,7 +26,7 @@ test.each([
   ['comes from a newer release', () => setUserVersion(MIGRATIONS.length + 1), 'exceeds migration count'],
   ['fails to migrate', () => setUserVersion(0), 'already exists'],
 ])('a database that %s is refused, and nothing is wiped', async (_name, createBytes, expectedMessage) => {
-  const phone = await clonePhone(template, await createBytes());
+  const phone = await cloneServices(template, await createBytes());
   const { services, operationNames } = injectFault(phone);
   await launchApp(services);
 
@@ -36,7 +36,7 @@ test.each([
 });
 
 test('no file is removed when the database file is empty', async () => {
-  const phone = await launchApp(await clonePhone(template, new Uint8Array()));
+  const phone = await launchApp(await cloneServices(template, new Uint8Array()));
   expect(await readTrips(phone)).toEqual([]);
   expect(phone.fileStore.listFiles()).toEqual(expectedFiles);
 });
@@ -44,7 +44,7 @@ test('no file is removed when the database file is empty', async () => {
 test('no file is removed when any one page of the database is zeroed', async () => {
   for (let offset = 0; offset < intactBytes.length; offset += PAGE_SIZE) {
     const bytes = intactBytes.slice().fill(0, offset, offset + PAGE_SIZE);
-    const phone = await launchApp(await clonePhone(template, bytes));
+    const phone = await launchApp(await cloneServices(template, bytes));
     expect(phone.fileStore.listFiles()).toEqual(expectedFiles);
   }
 });
@@ -52,7 +52,7 @@ test('no file is removed when any one page of the database is zeroed', async () 
 test('a first launch that crashes at any statement of the migrations is completed by the next', async () => {
   const crash = FAULTS.crashAfterWrite;
   for (let faultIndex = 0, hasCrashed = true; hasCrashed; faultIndex += 1) {
-    const phone = await clonePhone(template, new Uint8Array());
+    const phone = await cloneServices(template, new Uint8Array());
     const [{ status }] = await Promise.allSettled([
       readTrips(injectFault(phone, crash, faultIndex).services),
     ]);

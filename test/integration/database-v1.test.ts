@@ -10,14 +10,19 @@ import { purgeDeletedMapPacks } from '@/modules/map/download/map-storage-mainten
 import { filterCachedResults } from '@/modules/places/search/search-cache';
 import { selectSoonestReminders } from '@/modules/reminders/reminder-repository';
 import { selectSettings } from '@/modules/settings/settings-repository';
+import { deleteTrip } from '@/modules/trips/trip-repository';
 import { writeFileBytes } from '@/services/file-store';
 import EXPECTED from '../fixtures/database-v1.expected.json';
 import { openSqliteConnection } from '../support/sqlite-connection';
 import { launchApp, submitDraft } from '../support/stored-state';
 import { createTestServices } from '../support/test-services';
 import { readTrips } from '../support/trip-file';
+import { FAULTS, injectFault } from './fault-injection/fault-injector';
 
 const [{ trip, bookings }] = EXPECTED.trips;
+
+/** The columns that a migration converts. The tests below check what they became. */
+const CONVERTED_COLUMN_NAMES = ['map_packs.skipped_bounds'];
 
 let services, database;
 
@@ -32,6 +37,48 @@ test('the fixture has rows in every table', async () => {
   for (const [name] of await execute(`select name from sqlite_schema where type = 'table'`)) {
     expect(await execute(`select '${name}' from ${name} limit 1`)).toEqual([[name]]);
   }
+});
+
+/** Returns a function that reads every row, in the tables and columns that the database has now. */
+async function createRowReader({ execute }, ignoredColumnNames = []) {
+  const queries = await execute(
+    `select 'select [' || group_concat(c.name, '], [') || '] from ' || t.name || ' order by 1'
+      from sqlite_schema t, pragma_table_info(t.name) c
+      where t.type = 'table' and t.name || '.' || c.name not in (select value from json_each(?)) group by t.name`,
+    [JSON.stringify(ignoredColumnNames)],
+  );
+  return () => Promise.all(queries.map(([query]) => execute(query)));
+}
+
+test('the migrations keep every value, copy each id to its origin id and give each file its trip', async () => {
+  const readRows = await createRowReader(services.connection, CONVERTED_COLUMN_NAMES);
+  const expectedRows = await readRows();
+  const [contents] = await readTrips(services);
+
+  expect(await readRows()).toEqual(expectedRows);
+  for (const { id, originId } of [contents.trip, ...contents.bookings]) expect(originId).toBe(id);
+  expect(await services.connection.execute('select distinct trip_id from attachments')).toEqual([[trip.id]]);
+});
+
+test('a failure at any statement of the pending migrations leaves the database as it was', async () => {
+  const { execute } = services.connection;
+  const readRows = await createRowReader(services.connection);
+  const readState = () =>
+    Promise.all([execute('PRAGMA user_version'), execute('select * from sqlite_schema'), readRows()]);
+  const expectedState = await readState();
+
+  for (let faultIndex = 0; ; faultIndex += 1) {
+    const run = injectFault(services, FAULTS.error, faultIndex);
+    await expect(readTrips(run.services)).rejects.toThrow('injected fault');
+    expect(await readState()).toEqual(expectedState);
+    if (run.operationNames[faultIndex] === 'COMMIT') break;
+  }
+  expect(await readTrips(services)).toMatchObject(EXPECTED.trips);
+});
+
+test('the tables that a migration rebuilds leave no text of a trip that is deleted later', async () => {
+  await database.write((transaction) => deleteTrip(transaction, trip.id));
+  expect(Buffer.from(services.connection.exportFile()).includes(bookings[0].code)).toBe(false);
 });
 
 test('the trip reads back with its bookings, places, attachments and barcodes', async () => {

@@ -16,8 +16,8 @@ export async function launchApp(services) {
   return services;
 }
 
-/** Creates a phone with a copy of the files of `services`, and `databaseBytes` as its database file. */
-export async function clonePhone(services, databaseBytes = services.connection.exportFile()) {
+/** Creates services with a copy of the files of `services`, and `databaseBytes` as its database file. */
+export async function cloneServices(services, databaseBytes = services.connection.exportFile()) {
   const clone = await createTestServices({ connection: await openSqliteConnection(databaseBytes.slice()) });
   const getRootDirectory = async ({ fileStore }) => fileURLToPath(await fileStore.getUri(''));
   cpSync(await getRootDirectory(services), await getRootDirectory(clone), { recursive: true });

@@ -23,29 +23,29 @@ export function useDiscardGuard(hasUnsavedChanges: boolean, onLeave?: () => void
   const { t } = useTranslation();
   const navigation = useNavigation();
   // A ref too, since a second tap can arrive before the next render.
-  const statusRef = useRef<'idle' | 'busy' | 'lifted'>('idle');
+  const statusRef = useRef<'idle' | 'busy' | 'disabled'>('idle');
   const [isBusy, setIsBusy] = useState(false);
   const isGuarded = hasUnsavedChanges || isBusy;
 
-  /** Runs `action`, such as a save, unless another runs or the guard is lifted. Until it settles, leaving is ignored. */
+  /** Runs `action`, such as a save, unless another runs or the guard is disabled. Until it settles, leaving is ignored. */
   async function runExclusively(action: () => Promise<unknown>) {
     if (statusRef.current !== 'idle') return;
     statusRef.current = 'busy';
     setIsBusy(true);
     await action().finally(() => {
-      if (statusRef.current === 'lifted') return;
+      if (statusRef.current === 'disabled') return;
       statusRef.current = 'idle';
       setIsBusy(false);
     });
   }
 
   /** To call after a save and before navigating. */
-  function liftGuard() {
-    statusRef.current = 'lifted';
+  function disableGuard() {
+    statusRef.current = 'disabled';
   }
 
   usePreventRemove(isGuarded, ({ data }) => {
-    if (statusRef.current === 'lifted') return navigation.dispatch(data.action);
+    if (statusRef.current === 'disabled') return navigation.dispatch(data.action);
     void runExclusively(async () => {
       if (!(await confirmDiscard(t))) return;
       onLeave?.();
@@ -58,5 +58,5 @@ export function useDiscardGuard(hasUnsavedChanges: boolean, onLeave?: () => void
   });
   useEffect(() => navigation.addListener('beforeRemove', () => handleRemove()), [navigation]);
 
-  return { runExclusively, liftGuard };
+  return { runExclusively, disableGuard };
 }

@@ -12,7 +12,7 @@ import {
   createTestServices,
   restartServices,
 } from '../../../test/support/test-services';
-import { updateBookingAttachments } from '../bookings/booking-attachments';
+import { updateBookingAttachments } from '../bookings/booking-writes';
 import { selectBooking } from '../bookings/booking-queries';
 import { attachFiles, describeRejections } from './attach-files';
 import { MAX_ATTACHMENT_BYTES, attachmentSchema } from './attachment';

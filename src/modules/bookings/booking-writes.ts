@@ -6,4 +6,7 @@ export const {
   setDeletedAt: setBookingDeletedAt,
   replaceAttachments,
   insertBarcodes,
+  deleteRecord: deleteBooking,
+  restoreRecord: restoreBooking,
+  updateAttachments: updateBookingAttachments,
 } = bookingRepository;

@@ -1,9 +1,10 @@
-import type { Transaction } from '@/db/database';
+import type { Database, Transaction } from '@/db/database';
 import type { RecordKind, RecordRow } from '@/db/record-relations';
+import type { Services } from '@/services/services';
 import type { Attachment } from '../attachments/attachment';
 import type { Barcode } from '../barcodes/barcode';
 import type { Place, PlaceInput } from '../places/place';
-import type { RecordFiles, RecordReference, TripRecord } from './record';
+import type { PlaceFieldName, RecordFiles, RecordReference, TripRecord } from './record';
 import { insertBarcodes, replaceAttachments } from './record-files';
 import { createRecordQueries, type INTERNAL_COLUMN_NAMES } from './record-queries';
 import { insertRecords, setDeletedAt, upsertRecord } from './record-writes';
@@ -22,7 +23,7 @@ type StorableFields<Kind extends RecordKind, Item> = {
 /** The columns that no field of `Item` supplies. */
 type DerivedColumns<Kind extends RecordKind, Item> = Omit<
   RecordRow<Kind>,
-  keyof Item | `${keyof Item & string}Id` | 'deletedAt'
+  keyof Item | `${PlaceFieldName<Item>}Id` | 'deletedAt'
 >;
 
 /** A record as it is read: its fields and its derived columns. */
@@ -50,10 +51,11 @@ export function defineRecordRepository<
   Item extends TripRecord & StorableFields<Kind, Item>,
 >({ kind, orderBy, deriveColumns }: RecordDefinition<Kind, Item>) {
   const locateRecord = ({ id, tripId }: RecordReference) => ({ kind, id, tripId });
+  const queries = createRecordQueries<StoredRecord<Kind, Item>>(kind, orderBy);
   return {
     kind,
     deriveColumns,
-    ...createRecordQueries<StoredRecord<Kind, Item>>(kind, orderBy),
+    ...queries,
     /** Inserts or updates by id, so saving twice makes one record. A stored `originId` and stored barcodes stay. */
     upsertRecord: (transaction: Transaction, record: RecordToSave<Item>) =>
       upsertRecord(transaction, kind, { ...(record as RecordReference), ...deriveColumns(record) }),
@@ -70,5 +72,22 @@ export function defineRecordRepository<
       replaceAttachments(transaction, locateRecord(record), list),
     insertBarcodes: (transaction: Transaction, record: RecordReference, list: Barcode[]) =>
       insertBarcodes(transaction, locateRecord(record), list),
+
+    /** Hides the record, with those that it owns, until `restoreRecord` or the purge. */
+    deleteRecord: ({ database, clock }: Pick<Services, 'database' | 'clock'>, record: RecordReference) =>
+      database.write((transaction) => setDeletedAt(transaction, locateRecord(record), clock.getNow())),
+    restoreRecord: ({ database }: Pick<Services, 'database'>, record: RecordReference) =>
+      database.write((transaction) => setDeletedAt(transaction, locateRecord(record), null)),
+    /** Applies `update` to the stored list inside one transaction, so that concurrent changes all survive. */
+    updateAttachments: (
+      database: Database,
+      id: string,
+      update: (attachments: Attachment[]) => Attachment[],
+    ) =>
+      database.write(async (transaction) => {
+        const record = await queries.selectRecord(transaction.orm, id);
+        if (!record) throw new Error(`record ${id} of kind ${kind} does not exist`);
+        await replaceAttachments(transaction, locateRecord(record), update(record.attachments ?? []));
+      }),
   };
 }

@@ -22,6 +22,10 @@ export interface RecordFiles {
 /** A record of any kind. */
 export type TripRecord = RecordReference & Pick<RecordIdentity, 'originId'> & Partial<RecordFiles>;
 
+export type PlaceFieldName<Item> = {
+  [Name in keyof Item & string]: Item[Name] extends Place | null ? Name : never;
+}[keyof Item & string];
+
 /** Reads a field whose name comes from the schema's foreign keys. */
 export function getReferenceField<Value extends Place | string>(record: object, name: string): Value | null {
   return (record as Record<string, Value | null>)[name] ?? null;

@@ -19,7 +19,7 @@ export function buildReminderScope(changes: Change[]): ReminderScope {
     parentTripIds: new Set<string>(),
   };
   for (const change of changes) {
-    if (!('tripId' in change)) continue;
+    if (!('tripId' in change) || !change.tripId) continue;
     scope.parentTripIds.add(change.tripId);
     if (change.kind === 'bookings' && change.recordIds)
       change.recordIds.forEach((id) => scope.bookingIds.add(id));

@@ -9,7 +9,7 @@ import { getBaseName, renameAttachment } from '@/modules/attachments/attachment-
 import { confirmFileRemoval, promptForFileName } from '@/modules/attachments/file-dialogs';
 import { getStoredFileFormat } from '@/modules/attachments/file-format';
 import type { Booking } from '@/modules/bookings/booking';
-import { updateBookingAttachments } from '@/modules/bookings/booking-attachments';
+import { updateBookingAttachments } from '@/modules/bookings/booking-writes';
 import { scanUnlockedPdf } from '@/modules/bookings/scan/scan-unlocked-pdf';
 import { useServices } from '@/services/services-context';
 

@@ -9,7 +9,7 @@ import { AttachmentGrid } from '@/modules/attachments/components/attachment-grid
 import { PendingFilesRow } from '@/modules/attachments/components/pending-files-row';
 import { usePendingFileCount } from '@/modules/attachments/pending-copies';
 import type { Booking } from '@/modules/bookings/booking';
-import { updateBookingAttachments } from '@/modules/bookings/booking-attachments';
+import { updateBookingAttachments } from '@/modules/bookings/booking-writes';
 import { useServices } from '@/services/services-context';
 
 export function AttachmentsSection({ booking }: { booking: Booking }) {

@@ -26,7 +26,7 @@ export function useEditorLifecycle(editor: Editor, hasUnsavedChanges: boolean) {
   const { form, session } = editor;
   const { draft } = session;
   const autosaver = useDraftStorage(editor);
-  const { runExclusively, liftGuard } = useDiscardGuard(hasUnsavedChanges, autosaver.discardDraft);
+  const { runExclusively, disableGuard } = useDiscardGuard(hasUnsavedChanges, autosaver.discardDraft);
   const askToExtendTrip = useTripExtensionPrompt();
   // If the booking is deleted on a screen above this one, its purge would also remove the draft and all files.
   useEffect(() => (draft.bookingId ? services.purgeLock.acquire() : undefined), [services, draft.bookingId]);
@@ -37,7 +37,7 @@ export function useEditorLifecycle(editor: Editor, hasUnsavedChanges: boolean) {
     const booking = await autosaver.finishWith(() =>
       saveDraft(services, { ...draft, values: form.getValues() }, decision.tripDates),
     );
-    liftGuard();
+    disableGuard();
     navigateBack();
     if (booking.isRestored) showToast(t('bookingEditor.restored', { title: input.title }));
     if (draft.bookingId) return;

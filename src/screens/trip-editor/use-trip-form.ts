@@ -24,12 +24,12 @@ export function useTripForm({ tripId, initialValues, onSaved }: TripFormOptions)
   const services = useServices();
   const { runAction } = useFeedback();
   const form: TripFormApi = useForm({ resolver: zodResolver(tripInputSchema), defaultValues: initialValues });
-  const { runExclusively, liftGuard } = useDiscardGuard(form.formState.isDirty);
+  const { runExclusively, disableGuard } = useDiscardGuard(form.formState.isDirty);
 
   async function storeTrip(input: TripInput) {
     const isSaved = await runAction(() => saveTrip(services, tripId, input), t('tripEditor.saveFailed'));
     if (!isSaved) return;
-    liftGuard();
+    disableGuard();
     onSaved();
   }
 
@@ -42,7 +42,7 @@ export function useTripForm({ tripId, initialValues, onSaved }: TripFormOptions)
     });
     if (!isConfirmed) return;
     // Navigating first keeps the trip's open screens from rendering their not-found state.
-    liftGuard();
+    disableGuard();
     router.dismissTo(routes.home);
     await runAction(() => removeTrip(services, tripId));
   }

@@ -1,7 +1,7 @@
 import { purgeDeletedFiles } from '@/modules/attachments/file-lifecycle';
 import { selectDrafts } from '@/modules/bookings/editor/booking-draft';
 import { startFileCleanup } from '@/shell/storage-maintenance';
-import { clonePhone, launchApp } from '../../support/stored-state';
+import { cloneServices, launchApp } from '../../support/stored-state';
 import { restartServices } from '../../support/test-services';
 import { createSender, describeTrips } from '../../support/trip-file';
 import { FAULTS, injectFault } from './fault-injector';
@@ -40,7 +40,7 @@ describe.each(SCENARIOS)('$name', ({ prepare, ignoresFailures }) => {
   let template, databaseBytes, runAction, stateBefore, stateAfter, operationNames;
 
   async function runWithFault(fault, faultIndex) {
-    const phone = await clonePhone(template, databaseBytes);
+    const phone = await cloneServices(template, databaseBytes);
     const run = injectFault(phone, fault, faultIndex);
     const stopCleanup = startFileCleanup(run.services);
     await run.waitUntilIdle();

@@ -4,7 +4,7 @@ import { pathToFileURL } from 'node:url';
 import { attachFiles } from '@/modules/attachments/attach-files';
 import { storePdfPreview } from '@/modules/attachments/pdf-preview';
 import { cancelCopy, trackCopy } from '@/modules/attachments/pending-copies';
-import { updateBookingAttachments } from '@/modules/bookings/booking-attachments';
+import { updateBookingAttachments } from '@/modules/bookings/booking-writes';
 import { createDraft, createEditDraft, discardDraft } from '@/modules/bookings/editor/booking-draft';
 import { storeDuplicateDraft } from '@/modules/bookings/editor/derived-drafts';
 import { createDraftAutosaver } from '@/modules/bookings/editor/draft-autosaver';
@@ -186,16 +186,17 @@ export const SCENARIOS = [
   },
   {
     name: 'importing a trip',
-    async prepare(phone, { trip, bookings: [flight] }) {
-      const contents = { trip: { ...trip, startDate: '2027-06-09' }, bookings: [flight] };
+    async prepare(phone, { trip, bookings: [flight], ...sections }) {
+      const contents = { ...sections, trip: { ...trip, startDate: '2027-06-09' }, bookings: [flight] };
       const file = await convertToExternalFile(phone, await exportTrip(phone, contents));
       return (services) => importFile(services, file, ([source]) => importTrip(services, source));
     },
   },
   {
     name: 'replacing a trip by import',
-    async prepare(phone, { trip, bookings: [flight, hotel] }) {
-      const file = await convertToExternalFile(phone, await exportTrip(phone, { trip, bookings: [hotel] }));
+    async prepare(phone, { trip, bookings: [flight, hotel], ...sections }) {
+      const contents = { ...sections, trip, bookings: [hotel] };
+      const file = await convertToExternalFile(phone, await exportTrip(phone, contents));
       await storeDraftWithFile(phone, createEditDraft(flight));
       return (services) =>
         importFile(services, file, ([source]) => importTrip(services, source, { replacedTripId: trip.id }));

@@ -5,7 +5,7 @@ import { useUndo } from '@/components/overlay/use-undo';
 import { routes, type BookingReference } from '@/lib/routes';
 import { useServices } from '@/services/services-context';
 import type { Booking } from '../booking';
-import { deleteBooking, restoreBooking } from '../booking-deletion';
+import { deleteBooking, restoreBooking } from '../booking-writes';
 import { getTicketRoute } from '../presentation/ticket-route';
 
 /** The actions that every list and screen offers for a booking. */

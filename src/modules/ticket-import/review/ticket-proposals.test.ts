@@ -5,7 +5,7 @@ import { createTestServices } from '../../../../test/support/test-services';
 import { exportBytes, importBytes, readTrips } from '../../../../test/support/trip-file';
 import { detectFileFormat } from '../../attachments/file-format';
 import { stageAttachment } from '../../attachments/file-lifecycle';
-import { updateBookingAttachments } from '../../bookings/booking-attachments';
+import { updateBookingAttachments } from '../../bookings/booking-writes';
 import { selectTripBookings } from '../../bookings/booking-queries';
 import { loadFormContext } from '../../bookings/editor/form-context';
 import { saveDraft } from '../../bookings/editor/save-draft';

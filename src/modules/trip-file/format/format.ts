@@ -1,8 +1,6 @@
 // The names and limits that docs/file-format.md specifies.
 import type { Attachment } from '../../attachments/attachment';
 import { getStoredFileFormat } from '../../attachments/file-format';
-import type { Booking } from '../../bookings/booking';
-import type { Trip } from '../../trips/trip';
 import { TripFileError } from './trip-file-error';
 
 export const FORMAT_VERSION = 1;
@@ -29,9 +27,4 @@ export function assertWithinLimit(name: string, value: number, limit: number): v
 
 export function getAttachmentEntryName(attachment: Attachment): string {
   return `files/${attachment.id}.${getStoredFileFormat(attachment).extension}`;
-}
-
-export interface TripWithBookings {
-  trip: Trip;
-  bookings: Booking[];
 }

@@ -10,7 +10,7 @@ import {
 } from '@/db/record-relations';
 import { barcodeSchema } from '../../barcodes/barcode';
 import type { Place } from '../../places/place';
-import { getPlaceIds, getReferenceField, type TripRecord } from '../../records/record';
+import { getPlaceIds, getReferenceField, type PlaceFieldName, type TripRecord } from '../../records/record';
 import {
   parseList,
   parseRecord,
@@ -52,11 +52,7 @@ export interface TripSection<Item extends TripRecord, Stored extends Item = Item
 }
 
 /** The fields of `Item` other than its identity, places and files. */
-type OwnFields<Item> = {
-  [
-    Name in Exclude<keyof Item, keyof TripRecord> as Item[Name] extends Place | null ? never : Name
-  ]: Item[Name];
-};
+type OwnFields<Item> = Omit<Item, keyof TripRecord | PlaceFieldName<Item>>;
 
 interface SectionRepository<Item, Stored> {
   kind: RecordKind;

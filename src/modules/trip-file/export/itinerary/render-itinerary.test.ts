@@ -44,9 +44,9 @@ test('the user’s text never becomes markup', async () => {
 });
 
 test('"Plan only" prints no QR code, code, name or note', async () => {
-  const { trip, bookings } = buildTripFixture(FULL_TRIP);
+  const contents = buildTripFixture(FULL_TRIP);
   const privateContent = /<svg|X7K2QP|Lindqvist|Passport/;
 
-  expect(await renderItinerary({ trip, bookings }, formatter)).toMatch(privateContent);
-  expect(await renderItinerary(reduceToPlan({ trip, bookings }), formatter)).not.toMatch(privateContent);
+  expect(await renderItinerary(contents, formatter)).toMatch(privateContent);
+  expect(await renderItinerary(reduceToPlan(contents), formatter)).not.toMatch(privateContent);
 });

@@ -11,7 +11,7 @@ import { buildDayPlan } from '../../../plan/day-plan';
 import { describeRowDetails } from '../../../plan/describe-plan-row';
 import type { PlanRow } from '../../../plan/plan-rows';
 import type { Trip } from '../../../trips/trip';
-import type { TripWithBookings } from '../../format/format';
+import type { StoredTripContents } from '../../sections/trip-contents';
 import { createProgressReporter, type TransferOptions } from '@/lib/transfer-progress';
 import { buildItineraryStyles } from './itinerary-styles';
 
@@ -64,7 +64,7 @@ function listSections(trip: Trip, bookings: Booking[], { locale, formatDate }: F
 
 /** Returns the day plan as a self-contained HTML document, with a QR code for each booking code. */
 export async function renderItinerary(
-  { trip, bookings }: TripWithBookings,
+  { trip, bookings }: StoredTripContents,
   formatter: Formatter,
   options: TransferOptions = {},
 ): Promise<string> {
