@@ -129,6 +129,14 @@ export const SCENARIOS = [
     },
   },
   {
+    name: 'saving an edit of a deleted booking',
+    async prepare(phone, { bookings: [flight] }) {
+      const draft = await storeDraftWithFile(phone, createEditDraft(flight), { title: 'Edited' });
+      await writeDeletedAt(phone, flight, phone.clock.getNow());
+      return (services) => submitDraft(services, draft);
+    },
+  },
+  {
     name: 'saving a booking from a ticket',
     async prepare(phone, { trip }) {
       const ticket = {
