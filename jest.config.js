@@ -1,3 +1,5 @@
+require('./config/recognition-assets').copyRecognitionAssets();
+
 /** Packages that ship only ES modules or uncompiled React Native source, as name prefixes. */
 const TRANSFORMED_PACKAGES = [
   '(jest-)?react-native',

@@ -1,5 +1,7 @@
 const { require: requireTypeScript } = require('tsx/cjs/api');
 
+require('../config/recognition-assets').copyRecognitionAssets();
+
 const config = require('../config/create-metro-config')(__dirname);
 
 // expo-sqlite loads its WebAssembly build as an asset.

@@ -10,7 +10,7 @@ const PLATFORMS = ['ios', 'android'];
 /** Manrope in three weights, JetBrains Mono and Ionicons. */
 const EXPECTED_FONT_COUNT = 5;
 /** These run in the WebView, and must stay out of the Hermes bundle. */
-const READER_SOURCE_PATTERN = /pdfjs-dist|zxing-wasm|reader-assets/;
+const READER_SOURCE_PATTERN = /pdfjs-dist|zxing-wasm|tesseract\.js|reader-assets/;
 
 interface PlatformMetadata {
   bundle: string;

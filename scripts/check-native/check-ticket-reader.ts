@@ -8,6 +8,7 @@ import type { PdfPreview } from '@/modules/attachments/pdf-preview';
 import type { ReaderBridge, ReaderJob, ScannedPage } from '@/modules/barcodes/scanner/reader-protocol';
 import { createTicketPdf } from '../../dev/server/sample-files/ticket-pdf';
 import { CHROMIUM_LAUNCH_OPTIONS } from '../../test/support/chromium';
+import { nodeAssetReader } from '../../test/support/node-asset-reader';
 
 const INLINED_FILES = [
   'zxing-wasm/reader/zxing_reader.wasm',
@@ -59,9 +60,10 @@ export async function checkReaderRuns(assetPaths: string[], platform: string): P
   const pagePath = assetPaths.find((path) => path.endsWith('.html'));
   assert.ok(pagePath, `the ${platform} export lacks the reader's page`);
   const pdf = await createTicketPdf([
-    { heading: 'Билет', lines: [], barcode: { bcid: 'azteccode', text: 'PASS' } },
+    { heading: 'Посадочный талон', lines: ['Gate B24'], barcode: { bcid: 'azteccode', text: 'PASS' } },
   ]);
-  const jobs: ReaderJob[] = [{ kind: 'pdf', sizeBytes: pdf.length }];
+  const jobs: ReaderJob[] = [{ kind: 'pdf', sizeBytes: pdf.length, shouldRecognizeText: true }];
+  let asset = Buffer.alloc(0);
   const scannedPages: ScannedPage[] = [];
   const previews: PdfPreview[] = [];
   const blockedUrls: string[] = [];
@@ -70,6 +72,9 @@ export async function checkReaderRuns(assetPaths: string[], platform: string): P
   const bridge: ReaderBridge = {
     takeJob: async () => jobs.pop() ?? null,
     readChunk: async (offset) => pdf.toString('base64', offset),
+    openAsset: async (name) => (asset = Buffer.from(await nodeAssetReader.readAsset(name))).length,
+    readAssetChunk: async (offset) => asset.toString('base64', offset),
+    reportActivity: async () => {},
     reportPreview: async (preview) => void previews.push(preview),
     reportPage: async (scannedPage) => void scannedPages.push(scannedPage),
     finishJob: async (result) => finishJob(result),
@@ -90,8 +95,15 @@ export async function checkReaderRuns(assetPaths: string[], platform: string): P
   }
   assert.deepEqual(blockedUrls, []);
   assert.match(atob(previews[0]?.imageBase64 ?? ''), /^\xff\xd8\xff/, 'the preview is not a JPEG');
+  // A page with so little text of its own is recognised, which takes the engine and both models.
   assert.deepEqual(
-    scannedPages.map(({ text, barcodes }) => ({ text, barcodes })),
-    [{ text: 'Билет', barcodes: [{ symbology: 'aztec', payloadBase64: btoa('PASS') }] }],
+    scannedPages.map(({ text, barcodes, picture }) => ({ text, barcodes, isRecognized: Boolean(picture) })),
+    [
+      {
+        text: 'Посадочный талон\nGate B24',
+        isRecognized: true,
+        barcodes: [{ symbology: 'aztec', payloadBase64: btoa('PASS') }],
+      },
+    ],
   );
 }

@@ -6,8 +6,10 @@ import { build, type BuildOptions } from 'esbuild';
 import { detectFileFormat } from '@/modules/attachments/file-format';
 import { createReaderSession, type ReaderSession } from '@/modules/barcodes/scanner/reader-session';
 import type { ReaderEnvironment } from '@/modules/ticket-import/readers/common/ticket-source';
-import { CHROMIUM_LAUNCH_OPTIONS } from '../../test/support/chromium';
 import BINARY_LOADERS from '../../config/binary-loaders.json';
+import { copyRecognitionAssets } from '../../config/recognition-assets';
+import { CHROMIUM_LAUNCH_OPTIONS } from '../../test/support/chromium';
+import { nodeAssetReader } from '../../test/support/node-asset-reader';
 
 const READER_DIRECTORY = path.resolve(__dirname, '../../src/modules/barcodes/reader');
 
@@ -18,6 +20,8 @@ async function launchReader({ bridge, reportCrash }: ReaderSession) {
       resolveDir: READER_DIRECTORY,
     },
     bundle: true,
+    // Tesseract's loader requires these in Node only.
+    external: ['fs', 'crypto'],
     write: false,
     format: 'esm',
     loader: BINARY_LOADERS as BuildOptions['loader'],
@@ -54,7 +58,8 @@ export function createChromiumScanner() {
       sha256: createHash('sha256').update(bytes).digest('hex'),
     };
     if (!reader) {
-      const session = createReaderSession(fileStore, closeScanner);
+      copyRecognitionAssets();
+      const session = createReaderSession({ fileStore, assets: nodeAssetReader }, closeScanner);
       reader = { session, browser: await launchReader(session) };
     }
     return { attachment, scan: await reader.session.scan(attachment, { shouldRecognizeText }) };

@@ -34,5 +34,10 @@ export const BOOKING_FIELD_NAMES = [
 ] as const;
 export type BookingFieldName = (typeof BOOKING_FIELD_NAMES)[number];
 
-export const BARCODE_SYMBOLOGIES = ['qr', 'aztec', 'pdf417', 'data_matrix', 'code128'] as const;
+const LINEAR_SYMBOLOGIES = ['code128', 'code39', 'itf', 'ean13'] as const;
+export const BARCODE_SYMBOLOGIES = ['qr', 'aztec', 'pdf417', 'data_matrix', ...LINEAR_SYMBOLOGIES] as const;
 export type BarcodeSymbology = (typeof BARCODE_SYMBOLOGIES)[number];
+
+export function isLinearSymbology(symbology: BarcodeSymbology): boolean {
+  return LINEAR_SYMBOLOGIES.some((linear) => linear === symbology);
+}

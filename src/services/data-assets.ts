@@ -2,4 +2,8 @@
 export const DATA_ASSETS = {
   'cities.bin': require('../../assets/data/cities.bin'),
   'land-outline.bin': require('../../assets/data/land-outline.bin'),
+  // config/recognition-assets.js copies these from their packages.
+  'tesseract-core.bin': require('../../assets/data/tesseract-core.bin'),
+  'tesseract-eng.bin': require('../../assets/data/tesseract-eng.bin'),
+  'tesseract-rus.bin': require('../../assets/data/tesseract-rus.bin'),
 } satisfies Record<`${string}.bin`, number>;

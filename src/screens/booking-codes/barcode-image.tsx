@@ -4,13 +4,14 @@ import { ActivityIndicator, PixelRatio, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { Banner } from '@/components/banner';
 import { fitBarcode } from '@/modules/barcodes/symbols/barcode-layout';
-import type { BarcodeSymbology } from '@/lib/booking-kinds';
+import { isLinearSymbology } from '@/lib/booking-kinds';
 import type { Barcode } from '@/modules/barcodes/barcode';
 import { useTheme } from '@/theme/theme-provider';
 import { useBarcodeSymbol } from './use-barcode-symbol';
 
-const WIDE_SYMBOLOGIES: BarcodeSymbology[] = ['pdf417', 'code128'];
 const WIDE_ASPECT_RATIO = 3;
+
+const isWideBarcode = ({ symbology }: Barcode) => symbology === 'pdf417' || isLinearSymbology(symbology);
 
 interface BarcodeImageProps {
   barcode: Barcode;
@@ -54,7 +55,7 @@ export function BarcodeImage({ barcode, label, maxWidth, maxHeight }: BarcodeIma
         <View
           className="w-full justify-center"
           style={{
-            aspectRatio: WIDE_SYMBOLOGIES.includes(barcode.symbology) ? WIDE_ASPECT_RATIO : 1,
+            aspectRatio: isWideBarcode(barcode) ? WIDE_ASPECT_RATIO : 1,
             maxHeight,
           }}
         >

@@ -3,6 +3,11 @@ export interface Size {
   height: number;
 }
 
+export interface Box extends Size {
+  x: number;
+  y: number;
+}
+
 /** Browsers refuse a canvas with a longer side, whatever its area. */
 const MAX_CANVAS_SIDE = 16_000;
 
@@ -34,4 +39,36 @@ export async function withCanvas<Result>(
     canvas.width = 0;
     canvas.height = 0;
   }
+}
+
+export function rotateSize({ width, height }: Size, angle: number): Size {
+  const [cosine, sine] = [Math.abs(Math.cos(angle)), Math.abs(Math.sin(angle))];
+  return { width: width * cosine + height * sine, height: width * sine + height * cosine };
+}
+
+/** Runs `operation` on a canvas with `box` of `source` at `scale`, turned anticlockwise by `angle` about its centre. */
+export function drawRegion<Result>(
+  source: HTMLCanvasElement,
+  { box, scale, angle }: { box: Box; scale: number; angle: number },
+  operation: (context: CanvasRenderingContext2D) => Promise<Result>,
+): Promise<Result> {
+  const { width, height } = rotateSize({ width: box.width * scale, height: box.height * scale }, angle);
+  return withCanvas({ width, height }, (context) => {
+    context.translate(width / 2, height / 2);
+    context.rotate(-angle);
+    context.scale(scale, scale);
+    context.drawImage(source, -box.x - box.width / 2, -box.y - box.height / 2);
+    return operation(context);
+  });
+}
+
+export function capturePixels(
+  source: HTMLCanvasElement,
+  box: Box,
+  scale: number,
+  angle = 0,
+): Promise<ImageData> {
+  return drawRegion(source, { box, scale, angle }, async (context) =>
+    context.getImageData(0, 0, context.canvas.width, context.canvas.height),
+  );
 }

@@ -1,11 +1,6 @@
 // Finds where a barcode may be, so that the decoder can look there again, closer and straighter.
 import { sumBy } from 'es-toolkit/math';
-import type { Size } from './canvas';
-
-export interface Box extends Size {
-  x: number;
-  y: number;
-}
+import type { Box, Size } from './canvas';
 
 /** RGBA pixels. The green channel stands for the brightness. */
 export type Pixels = Size & { data: Uint8ClampedArray };

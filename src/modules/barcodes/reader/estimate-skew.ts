@@ -4,30 +4,34 @@ import { createBrightnessReader, type Pixels } from './dense-regions';
 
 /** Steps of a quarter of a degree. */
 const CANDIDATE_ANGLES = range(-180, 180).map((step) => (step * Math.PI) / 720);
-const SAMPLE_COUNT = 50_000;
+const DEFAULT_SAMPLE_COUNT = 50_000;
+const MAX_EDGE_COUNT = 50_000;
 const MIN_EDGE_WEIGHT = 25;
 const BIN_SIZE = 3;
 
 /** Regular samples would line up at some angles themselves. The generator is seeded, so that a scan is repeatable. */
-function sampleEdges(pixels: Pixels) {
+function sampleEdges(pixels: Pixels, sampleCount: number) {
   let seed = 1;
   const drawInteger = (limit: number) => (seed = (seed * 48_271) % 0x7fffffff) % limit;
   const getBrightness = createBrightnessReader(pixels);
-  return range(SAMPLE_COUNT).flatMap(() => {
+  const edges = [];
+  for (let index = 0; index < sampleCount && edges.length < MAX_EDGE_COUNT; index += 1) {
     const x = drawInteger(pixels.width - 1);
     const y = drawInteger(pixels.height - 1);
     const value = getBrightness(x, y);
     const weight = (getBrightness(x + 1, y) - value) ** 2 + (getBrightness(x, y + 1) - value) ** 2;
-    return weight >= MIN_EDGE_WEIGHT ? { x, y, weight } : [];
-  });
+    if (weight >= MIN_EDGE_WEIGHT) edges.push({ x, y, weight });
+  }
+  return edges;
 }
 
 /**
- * Returns the clockwise angle, within ±π/4, of the barcode in `pixels`. Projected at that angle, the edges of its
- * modules pile up in sharp peaks.
+ * Returns the clockwise angle, within ±π/4, of the barcode or text in `pixels`. Projected at that angle, the edges
+ * of its modules or lines form sharp peaks.
  */
-export function estimateSkew(pixels: Pixels): number {
-  const edges = sampleEdges(pixels);
+export function estimateSkew(pixels: Pixels, sampleCount = DEFAULT_SAMPLE_COUNT): number {
+  const edges = sampleEdges(pixels, sampleCount);
+  if (edges.length === 0) return 0;
   const maxDistance = pixels.width + pixels.height;
 
   function measureSharpness(angle: number): number {

@@ -4,8 +4,8 @@ import { delay } from 'es-toolkit/promise';
 import { prepareZXingModule, readBarcodes, type ReaderOptions } from 'zxing-wasm/reader';
 import type { BarcodeSymbology } from '@/lib/booking-kinds';
 import type { ScannedPage } from '../scanner/reader-protocol';
-import { fitScale, withCanvas } from './canvas';
-import { computeBoundingBox, expandBox, findDenseRegions, type Box } from './dense-regions';
+import { capturePixels, fitScale, type Box } from './canvas';
+import { computeBoundingBox, expandBox, findDenseRegions } from './dense-regions';
 import { estimateSkew } from './estimate-skew';
 import { ZXING_WASM_BASE64 } from './reader-assets.prebundled';
 
@@ -18,9 +18,26 @@ const SYMBOLOGIES: Partial<Record<string, BarcodeSymbology>> = {
   PDF417: 'pdf417',
   DataMatrix: 'data_matrix',
   Code128: 'code128',
+  Code39: 'code39',
+  ITF: 'itf',
+  EANUPC: 'ean13',
 };
-/** Leaves out Aztec runes and the micro variants, which no ticket uses and noise can imitate. */
-const FORMATS: ReaderOptions['formats'] = ['QRCodeModel2', 'AztecCode', 'PDF417', 'DataMatrix', 'Code128'];
+/**
+ * Leaves out Aztec runes and the micro variants, which no ticket uses and noise can imitate, and the extensions of
+ * Code 39, which would give other characters than the bars hold.
+ */
+const FORMATS: ReaderOptions['formats'] = [
+  'QRCodeModel2',
+  'AztecCode',
+  'PDF417',
+  'DataMatrix',
+  'Code128',
+  'Code39Std',
+  'ITF',
+  'EAN13',
+];
+/** Code 39 and ITF need no check digit, so a few table rules or letters can decode as a short one. */
+const MIN_PAYLOAD_LENGTHS: Partial<Record<BarcodeSymbology, number>> = { code39: 4, itf: 8 };
 
 /** An A4 page at 200 dpi. */
 const OVERVIEW_PIXEL_COUNT = 4_000_000;
@@ -31,20 +48,6 @@ const MIN_SKEW_RADIANS = 0.01;
 
 type LocatedBarcode = ScannedPage['barcodes'][number] & { box: Box };
 
-/** Returns `box` of `source` at `scale`, turned anticlockwise by `angle` about its centre. */
-function capturePixels(source: HTMLCanvasElement, box: Box, scale: number, angle = 0): Promise<ImageData> {
-  const [cosine, sine] = [Math.cos(angle), Math.abs(Math.sin(angle))];
-  const width = (box.width * cosine + box.height * sine) * scale;
-  const height = (box.width * sine + box.height * cosine) * scale;
-  return withCanvas({ width, height }, async (context) => {
-    context.translate(width / 2, height / 2);
-    context.rotate(-angle);
-    context.scale(scale, scale);
-    context.drawImage(source, -box.x - box.width / 2, -box.y - box.height / 2);
-    return context.getImageData(0, 0, context.canvas.width, context.canvas.height);
-  });
-}
-
 async function decodePixels(pixels: ImageData, options?: ReaderOptions): Promise<LocatedBarcode[]> {
   // Lets the page handle events between two long computations.
   await delay(0);
@@ -52,7 +55,7 @@ async function decodePixels(pixels: ImageData, options?: ReaderOptions): Promise
   return results.flatMap(({ bytes, position, sequenceSize, ...result }) => {
     const symbology = SYMBOLOGIES[result.symbology];
     // One part of a message that spans several symbols cannot be redrawn from its bytes.
-    if (!symbology || bytes.length === 0 || sequenceSize > 1) return [];
+    if (!symbology || bytes.length < (MIN_PAYLOAD_LENGTHS[symbology] ?? 1) || sequenceSize > 1) return [];
     return {
       symbology,
       payloadBase64: fromByteArray(bytes),
@@ -85,6 +88,13 @@ function compareReadingOrder({ box: first }: LocatedBarcode, { box: second }: Lo
   return isSameRow ? first.x - second.x : first.y - second.y;
 }
 
+/** A scan line that leaves a skewed ITF symbol early can still decode. */
+function isPartialReading(part: LocatedBarcode, whole: LocatedBarcode): boolean {
+  if (part.symbology !== 'itf' || whole.symbology !== 'itf' || part.payloadBase64 === whole.payloadBase64)
+    return false;
+  return atob(whole.payloadBase64).includes(atob(part.payloadBase64));
+}
+
 /** Returns the distinct barcodes on `source` in reading order. */
 export async function findBarcodes(source: HTMLCanvasElement): Promise<ScannedPage['barcodes']> {
   const scale = fitScale(source, OVERVIEW_PIXEL_COUNT, 1);
@@ -108,6 +118,7 @@ export async function findBarcodes(source: HTMLCanvasElement): Promise<ScannedPa
     barcodes.push(...(await decodeRegion(source, toSourceBox(region))));
   }
   return uniqBy(barcodes, ({ symbology, payloadBase64 }) => `${symbology}:${payloadBase64}`)
+    .filter((barcode) => !barcodes.some((other) => isPartialReading(barcode, other)))
     .sort(compareReadingOrder)
     .map(({ symbology, payloadBase64 }) => ({ symbology, payloadBase64 }));
 }

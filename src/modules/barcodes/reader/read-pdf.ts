@@ -14,9 +14,12 @@ import { findBarcodes } from './find-barcodes';
 import { joinCellTexts, listPageCells, type TextRun } from './page-text';
 import { isPdfTruncated, previewPdf } from './preview-pdf';
 import { PDFJS_FILES_BASE64 } from './reader-assets.prebundled';
+import type { WordRecognizer } from './recognition-engine';
+import { recognizePage } from './recognize-page';
 
 /** 432 dpi. */
 const MAX_PAGE_SCALE = 6;
+const MIN_OWN_WORD_COUNT = 8;
 
 /** Replaces the factory through which pdf.js would fetch fonts, decoders and character maps. */
 class BundledDataFactory {
@@ -41,13 +44,23 @@ async function readCells(page: PDFPageProxy): Promise<PageCell[]> {
   return listPageCells(runs);
 }
 
-async function readPageBarcodes(page: PDFPageProxy): Promise<ScannedPage['barcodes']> {
+/** A scan may carry a line of real text, such as the scanner's name, and a broken font maps its glyphs to symbols. */
+const hasOwnText = (text: string) => (text.match(/[a-zа-я]{3,}/gi)?.length ?? 0) >= MIN_OWN_WORD_COUNT;
+
+/** Without `recognizeWords`, it reads only the barcodes. */
+async function readPagePixels(
+  page: PDFPageProxy,
+  recognizeWords?: WordRecognizer,
+): Promise<Partial<ScannedPage>> {
   const scale = fitScale(page.getViewport({ scale: 1 }), MAX_CANVAS_PIXEL_COUNT, MAX_PAGE_SCALE);
   const viewport = page.getViewport({ scale });
   return withCanvas(viewport, async ({ canvas }) => {
     // The display intent waits for animation frames, which an invisible WebView may never get.
     await page.render({ canvas, viewport, intent: 'print' }).promise;
-    return findBarcodes(canvas);
+    return {
+      barcodes: await findBarcodes(canvas),
+      ...(recognizeWords && (await recognizePage(canvas, recognizeWords))),
+    };
   }).finally(() => page.cleanup());
 }
 
@@ -56,6 +69,7 @@ export async function readPdf(
   data: Uint8Array,
   { password, isPreviewOnly }: ReaderJob,
   { reportPreview, reportPage }: ReaderBridge,
+  recognizeWords?: WordRecognizer,
 ): Promise<ScanResult['status']> {
   // `getDocument` detaches the buffer of `data`.
   const isTruncated = isPdfTruncated(data);
@@ -83,8 +97,11 @@ export async function readPdf(
       // Damage to one page, or to its text alone, must not hide the rest.
       const page = pdf.getPage(pageNumber);
       const cells = await page.then(readCells).catch(() => []);
-      const barcodes = await page.then(readPageBarcodes).catch(() => []);
-      await reportPage({ text: joinCellTexts(cells), cells, barcodes }, pageCount);
+      const text = joinCellTexts(cells);
+      const pixelContent = await page
+        .then((loadedPage) => readPagePixels(loadedPage, hasOwnText(text) ? undefined : recognizeWords))
+        .catch(() => ({}));
+      await reportPage({ text, cells, barcodes: [], ...pixelContent }, pageCount);
     }
     return pageCount < pdf.numPages ? 'truncated' : 'complete';
   } catch (error) {

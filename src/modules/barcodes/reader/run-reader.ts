@@ -1,30 +1,26 @@
-import { toByteArray } from 'base64-js';
 import type { ReaderBridge, ReaderJob, ScanResult } from '../scanner/reader-protocol';
-import { readImage } from './read-image';
+import { isPngTruncated, readImage } from './read-image';
 import { readPdf } from './read-pdf';
+import { receiveBytes } from './receive-bytes';
+import { createWordRecognizer, type WordRecognizer } from './recognition-engine';
 
-async function receiveFile(bridge: ReaderBridge, sizeBytes: number): Promise<Uint8Array<ArrayBuffer>> {
-  const bytes = new Uint8Array(sizeBytes);
-  for (let offset = 0; offset < sizeBytes;) {
-    const chunk = toByteArray(await bridge.readChunk(offset));
-    if (chunk.length === 0)
-      throw new RangeError(`the file ends at offset ${offset}, before sizeBytes ${sizeBytes}`);
-    bytes.set(chunk, offset);
-    offset += chunk.length;
-  }
-  return bytes;
-}
-
-async function runJob(bridge: ReaderBridge, job: ReaderJob): Promise<ScanResult['status']> {
-  const bytes = await receiveFile(bridge, job.sizeBytes);
-  if (job.kind === 'pdf') return readPdf(bytes, job, bridge);
-  await bridge.reportPage(await readImage(bytes), 1);
-  return 'complete';
+async function runJob(
+  bridge: ReaderBridge,
+  job: ReaderJob,
+  recognizeWords?: WordRecognizer,
+): Promise<ScanResult['status']> {
+  const bytes = await receiveBytes(job.sizeBytes, (offset) => bridge.readChunk(offset));
+  if (job.kind === 'pdf') return readPdf(bytes, job, bridge, recognizeWords);
+  const page = await readImage(bytes, recognizeWords);
+  if (page) await bridge.reportPage(page, 1);
+  return page && !isPngTruncated(bytes) ? 'complete' : 'damaged';
 }
 
 /** Reads the app's files, one after another, until the session closes. */
 export async function runReader(bridge: ReaderBridge): Promise<void> {
+  const recognizeWords = createWordRecognizer(bridge);
   for (let job = await bridge.takeJob(); job; job = await bridge.takeJob()) {
-    await bridge.finishJob(await runJob(bridge, job).catch(() => 'unreadable' as const));
+    const status = runJob(bridge, job, job.shouldRecognizeText ? recognizeWords : undefined);
+    await bridge.finishJob(await status.catch(() => 'unreadable' as const));
   }
 }

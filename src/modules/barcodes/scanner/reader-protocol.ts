@@ -31,6 +31,8 @@ export interface ScannedPage {
   picture?: PagePicture;
   /** The text may be Russian, and this development build has no model for it. */
   lacksRussianModel?: boolean;
+  /** Why text recognition failed. */
+  recognitionError?: string;
   barcodes: Pick<Barcode, 'symbology' | 'payloadBase64'>[];
 }
 
@@ -52,12 +54,19 @@ export interface ReaderJob {
   shouldRecognizeText?: boolean;
 }
 
+export type RecognitionAssetName = `tesseract-${'core' | 'eng' | 'rus'}.bin`;
+
 /** What the reader in the WebView may ask of the app. Arguments and results cross the bridge as JSON. */
 export interface ReaderBridge {
   /** Waits for a file to read. Resolves to null when the session has closed. */
   takeJob(): Promise<ReaderJob | null>;
   /** Returns the part of the job's file that starts at `offset`, as base64. */
   readChunk(offset: number): Promise<string>;
+  /** Loads the asset that `readAssetChunk` reads, and resolves to its size in bytes. */
+  openAsset(name: RecognitionAssetName): Promise<number>;
+  readAssetChunk(offset: number): Promise<string>;
+  /** Says that a long computation is making progress. */
+  reportActivity(): Promise<void>;
   reportPreview(preview: PdfPreview): Promise<void>;
   /** Rejects when the scan has been abandoned. */
   reportPage(page: ScannedPage, pageCount: number): Promise<void>;

@@ -1,5 +1,6 @@
 import { fromByteArray } from 'base64-js';
 import { createId } from '@/lib/id';
+import type { AssetReader } from '@/services/asset-reader';
 import type { FileReadHandle, FileStore } from '@/services/file-store';
 import { MAX_ATTACHMENT_BYTES, type Attachment } from '../../attachments/attachment';
 import type { ReaderBridge, ReaderJob, ScanResult, ScannedPage } from './reader-protocol';
@@ -35,11 +36,15 @@ export type ReaderSession = ReturnType<typeof createReaderSession>;
  * The app's side of one WebView, which reads one file at a time. An unfinished scan closes the session, since the
  * only way to stop a busy reader is to unmount it.
  */
-export function createReaderSession(fileStore: Pick<FileStore, 'openForReading'>, onClose: () => void) {
+export function createReaderSession(
+  { fileStore, assets }: { fileStore: Pick<FileStore, 'openForReading'>; assets: AssetReader },
+  onClose: () => void,
+) {
   let activeScan: ActiveScan | undefined;
   let isClosed = false;
   let closeReason: ScanOutcome['interruption'];
   let notifyReader = () => {};
+  let assetBytes = new Uint8Array();
 
   function finishScan(status: ScanResult['status']) {
     const { pages = [], preview } = activeScan ?? {};
@@ -73,6 +78,17 @@ export function createReaderSession(fileStore: Pick<FileStore, 'openForReading'>
       return activeScan.job;
     },
     readChunk: async (offset) => fromByteArray(await recordActivity().handle.read(offset, CHUNK_BYTES)),
+    async openAsset(name) {
+      assetBytes = await assets.readAsset(name);
+      return assetBytes.length;
+    },
+    async readAssetChunk(offset) {
+      recordActivity();
+      return fromByteArray(assetBytes.subarray(offset, offset + CHUNK_BYTES));
+    },
+    async reportActivity() {
+      if (activeScan) recordActivity();
+    },
     async reportPreview(preview) {
       recordActivity().preview = preview;
     },

@@ -1,6 +1,7 @@
 import { Mutex } from 'async-mutex';
 import { debounce } from 'es-toolkit/function';
 import { createStore } from 'zustand/vanilla';
+import { findValue } from '@/lib/find-value';
 import type { Services } from '@/services/services';
 import { storePdfPreview } from '../../attachments/pdf-preview';
 import {
@@ -25,9 +26,10 @@ declare module '@/services/services' {
 /** Runs one scan at a time, and stores each PDF's preview. `TicketReaderHost` mounts a reader for `sessionStore`. */
 export function createScanQueue({
   fileStore,
+  assets,
   database,
   reportError,
-}: Pick<Services, 'fileStore' | 'database' | 'reportError'>) {
+}: Pick<Services, 'fileStore' | 'assets' | 'database' | 'reportError'>) {
   const mutex = new Mutex();
   const sessionStore = createStore<ReaderSession | null>(() => null);
   const cancelSession = () => sessionStore.getState()?.cancel();
@@ -42,7 +44,8 @@ export function createScanQueue({
       if (signal?.aborted) return { status: 'unreadable', pages: [], interruption: 'cancelled' };
       scheduleIdleClose.cancel();
       const session =
-        sessionStore.getState() ?? createReaderSession(fileStore, () => sessionStore.setState(null));
+        sessionStore.getState() ??
+        createReaderSession({ fileStore, assets }, () => sessionStore.setState(null));
       sessionStore.setState(session, true);
       isBackgroundScanActive = priority === 'background';
       signal?.addEventListener('abort', session.cancel);
@@ -52,6 +55,8 @@ export function createScanQueue({
       if (sessionStore.getState()) scheduleIdleClose();
       if (outcome.preview)
         await storePdfPreview(database, file.localPath, outcome.preview).catch(reportError);
+      const recognitionError = findValue(outcome.pages, (page) => page.recognitionError);
+      if (recognitionError) reportError(new Error(`text recognition failed: ${recognitionError}`));
       return outcome;
     }, PRIORITIES[priority]);
   }

@@ -1,2 +1,11 @@
-// bwip-js has over a hundred encoders. Prebundling keeps these five.
-export { azteccode, code128, datamatrix, pdf417, qrcode } from 'bwip-js/generic';
+// bwip-js has over a hundred encoders. Prebundling keeps only these.
+export {
+  azteccode,
+  code128,
+  code39,
+  datamatrix,
+  ean13,
+  interleaved2of5,
+  pdf417,
+  qrcode,
+} from 'bwip-js/generic';

@@ -2,7 +2,16 @@ import type { DrawingContext } from 'bwip-js/generic';
 import { noop } from 'es-toolkit/function';
 import { decodeBarcodePayload } from '@/lib/barcode-payload';
 import type { BarcodeSymbology } from '@/lib/booking-kinds';
-import { azteccode, code128, datamatrix, pdf417, qrcode } from './barcode-encoders.prebundled';
+import {
+  azteccode,
+  code128,
+  code39,
+  datamatrix,
+  ean13,
+  interleaved2of5,
+  pdf417,
+  qrcode,
+} from './barcode-encoders.prebundled';
 
 /** A barcode with its quiet zone. The unit is one module, and `path` is SVG data for the even-odd fill rule. */
 export interface BarcodeSymbol {
@@ -18,7 +27,13 @@ const ENCODINGS = {
   data_matrix: { encode: datamatrix, moduleSize: 4, quietZone: 3, denseOptions: {} },
   pdf417: { encode: pdf417, moduleSize: 2, quietZone: 4, denseOptions: { eclevel: 0, columns: 16 } },
   code128: { encode: code128, moduleSize: 2, quietZone: 10, denseOptions: {} },
+  code39: { encode: code39, moduleSize: 2, quietZone: 10, denseOptions: {} },
+  itf: { encode: interleaved2of5, moduleSize: 2, quietZone: 10, denseOptions: {} },
+  ean13: { encode: ean13, moduleSize: 2, quietZone: 11, denseOptions: {} },
 } satisfies Record<BarcodeSymbology, unknown>;
+
+/** bwip-js would complete any other payload with a leading zero or a check digit. */
+const PAYLOAD_PATTERNS: Partial<Record<BarcodeSymbology, RegExp>> = { itf: /^(?:\d\d)+$/, ean13: /^\d{13}$/ };
 
 function createPathDrawing(moduleSize: number, quietZone: number): DrawingContext<BarcodeSymbol> {
   const symbol = { width: 0, height: 0, path: '' };
@@ -32,7 +47,7 @@ function createPathDrawing(moduleSize: number, quietZone: number): DrawingContex
       symbol.height = toModules(height) + quietZone;
     },
     polygon,
-    // The only lines are the vertical bars of Code 128.
+    // The only lines are the vertical bars of linear symbols.
     line(x, top, _x, bottom, width) {
       const [left, right] = [x - width / 2, x + width / 2];
       polygon([
@@ -56,6 +71,8 @@ function createPathDrawing(moduleSize: number, quietZone: number): DrawingContex
 export function encodeBarcodeSymbol(symbology: BarcodeSymbology, payloadBase64: string): BarcodeSymbol {
   const { encode, moduleSize, quietZone, denseOptions } = ENCODINGS[symbology];
   const text = decodeBarcodePayload(payloadBase64);
+  if (PAYLOAD_PATTERNS[symbology]?.test(text) === false)
+    throw new RangeError(`symbology ${symbology} cannot hold this payload of length ${text.length}`);
   // At an odd scale bwip-js rounds the centre of a bar, which would shift it.
   const options = { bcid: symbology, text, binarytext: true, scale: 2 };
   try {

@@ -1,5 +1,6 @@
 import { maxBy, sortBy } from 'es-toolkit/array';
 import { decodeBarcodePayload } from '@/lib/barcode-payload';
+import { isLinearSymbology } from '@/lib/booking-kinds';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { countDaysBetween } from '@/lib/plain-date';
 import { decodeBoardingPass, type BoardingPassLeg } from '../../barcodes/boarding-pass';
@@ -90,7 +91,7 @@ export const rankBarcodes = memoizeByReference((booking: Booking): RankedBarcode
     ({ role }) => ROLE_ORDER.indexOf(role),
     ({ score }) => -score,
     (candidate) => Number(isReissued(candidate)),
-    ({ barcode }) => Number(barcode.symbology === 'code128'),
+    ({ barcode }) => Number(isLinearSymbology(barcode.symbology)),
     ({ barcode }) => Number(matchUrl(barcode.payloadBase64) !== null),
   ]);
 });

@@ -9,7 +9,8 @@ function listScanNotices({ status, preview, pages }: ScanResult, textLength: num
   const isDamaged = status === 'damaged' || preview?.condition === 'damaged';
   return listNotices({
     damaged: isDamaged,
-    unreadable: status === 'unreadable' && !isDamaged,
+    unreadable:
+      !isDamaged && (status === 'unreadable' || pages.some(({ recognitionError }) => recognitionError)),
     locked: status === 'locked',
     truncated: status === 'truncated' || textLength > MAX_TEXT_LENGTH,
     russianUnavailable: pages.some(({ lacksRussianModel }) => lacksRussianModel),

@@ -14,6 +14,9 @@ const SYMBOLOGIES = new Map<string, BarcodeSymbology>([
   ['PKBarcodeFormatAztec', 'aztec'],
   ['PKBarcodeFormatPDF417', 'pdf417'],
   ['PKBarcodeFormatCode128', 'code128'],
+  ['PKBarcodeFormatCode39', 'code39'],
+  ['PKBarcodeFormatI2of5', 'itf'],
+  ['PKBarcodeFormatEAN13', 'ean13'],
 ]);
 const STRING_LITERAL_PATTERN = /"(?:[^"\\]|\\[^])*"?/g;
 const STRINGS_ENTRY_PATTERN =

@@ -39,6 +39,9 @@ const TOKEN_SYMBOLOGIES = new Map<string, BarcodeSymbology>([
   ['azteccode', 'aztec'],
   ['pdf417', 'pdf417'],
   ['barcode128', 'code128'],
+  ['barcode39', 'code39'],
+  ['itf14', 'itf'],
+  ['ean13', 'ean13'],
 ]);
 const ENDPOINT_PATHS = {
   start: {

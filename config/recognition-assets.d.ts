@@ -1,0 +1,2 @@
+export function copyRecognitionAssets(options?: { isRussianRequired?: boolean }): void;
+export function findRussianModel(): string | undefined;
