@@ -27,6 +27,7 @@ const PHONE_ONLY_PACKAGES = [
   '@react-native-community/datetimepicker',
   '@react-native-community/netinfo',
   'expo-file-system',
+  'expo-image-manipulator',
   'expo-intent-launcher',
   'expo-location',
   'expo-notifications',

@@ -12,6 +12,7 @@ import { browserAssetReader } from './browser/asset-reader';
 import { BrowserDateTimePicker } from './browser/date-time-picker';
 import { browserFileSharing } from './browser/file-sharing';
 import { browserFileStore } from './browser/file-store';
+import { encodeBrowserImage } from './browser/image-encoder';
 import { createBrowserIncomingFiles } from './browser/incoming-files';
 import { createBrowserLocationProvider } from './browser/location-provider';
 import { BrowserMapView } from './browser/map-view';
@@ -68,6 +69,7 @@ export function createDevServices(): PlatformServices {
     },
     fileSharing: browserFileSharing,
     incomingFiles: createBrowserIncomingFiles(),
+    encodeImage: encodeBrowserImage,
     printer: createBrowserPrinter(),
     network: browserNetworkMonitor,
     offlineMaps: createBrowserOfflineMapManager(httpOptions),

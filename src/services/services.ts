@@ -10,6 +10,7 @@ import type { Device } from './device';
 import type { FilePicker } from './file-picker';
 import type { FileSharing, OutgoingFileWriter } from './file-sharing';
 import type { FileStore } from './file-store';
+import type { ImageEncoder } from './image-encoder';
 import type { IncomingFiles } from './incoming-files';
 import type { LocationProvider } from './location-provider';
 import type { MapViewProps } from './map-view';
@@ -34,6 +35,7 @@ export interface PlatformServices {
   filePicker: FilePicker;
   fileSharing: FileSharing;
   incomingFiles: IncomingFiles;
+  encodeImage: ImageEncoder;
   printer: Printer;
   network: NetworkMonitor;
   offlineMaps: OfflineMapManager;

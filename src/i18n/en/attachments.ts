@@ -25,7 +25,7 @@ export default {
     noSpace: { title: 'Could not save file', message: 'The phone is out of space. Free some and try again.' },
     copyFailed: {
       title: 'Could not save file',
-      message: 'Check that the file is downloaded and the phone has free space, then try again.',
+      message: 'Check that the file is downloaded, then try again.',
     },
   },
   cameraDenied: {

@@ -5,6 +5,7 @@ import fc from 'fast-check';
 import { PNG } from 'pngjs';
 import { createFormatter } from '@/i18n/formatter';
 import { createId } from '@/lib/id';
+import { ImageDecodeError } from '@/services/image-encoder';
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import { GPS_MARKER, addPngLocation } from '../../../test/support/sample-attachments';
 import {
@@ -55,17 +56,20 @@ async function createPhone() {
     encodeImage,
     listRemainingFiles: () => [...fileStore.listFiles(), ...readdirSync(cacheDirectory)],
     attachFiles: (files, overrides = {}) =>
-      attachFiles(services, encodeImage, {
-        ownerId: 'owner',
-        files,
-        attachmentCount: 0,
-        getFallbackName: (position) => `Photo ${position}`,
-        commitAttachment: (added) =>
-          updateBookingAttachments(database, bookings[0].id, (stored) => [...stored, added]),
-        signal: new AbortController().signal,
-        onProgress() {},
-        ...overrides,
-      }),
+      attachFiles(
+        { ...services, encodeImage },
+        {
+          ownerId: 'owner',
+          files,
+          attachmentCount: 0,
+          getFallbackName: (position) => `Photo ${position}`,
+          commitAttachment: (added) =>
+            updateBookingAttachments(database, bookings[0].id, (stored) => [...stored, added]),
+          signal: new AbortController().signal,
+          onProgress() {},
+          ...overrides,
+        },
+      ),
     /** Returns the name and content of each of the booking's files. */
     async readAttachments() {
       const { attachments } = await database.read((orm) => selectBooking(orm, bookings[0].id));
@@ -201,7 +205,7 @@ describe('a failure leaves nothing', () => {
       await copyFromUri(...parameters);
       if (++copyCount === failingCopyNumber) await rejectWithFullDisk();
     };
-    await expectFailure(['copyFailed']);
+    await expectFailure(['noSpace']);
   });
 
   test('when the disk is full', async () => {
@@ -209,13 +213,16 @@ describe('a failure leaves nothing', () => {
     await expectFailure(['noSpace']);
   });
 
-  test('when the encoder cannot write', async () => {
-    phone.encodeImage.mockImplementation(rejectWithFullDisk);
-    await expectFailure(['copyFailed']);
+  test.each([
+    [new Error('ENOSPC'), 'noSpace'],
+    [new ImageDecodeError('invalid marker'), 'unreadable'],
+    [new Error('EIO'), 'copyFailed'],
+  ])('when the encoder fails with %s, which means %s', async (error, expectedReason) => {
+    phone.encodeImage.mockRejectedValue(error);
+    await expectFailure([expectedReason]);
   });
 
-  test('when the commit rejects', () =>
-    expectFailure(['copyFailed'], { commitAttachment: rejectWithFullDisk }));
+  test('when the commit rejects', () => expectFailure(['noSpace'], { commitAttachment: rejectWithFullDisk }));
 });
 
 test('cancelling keeps the copied files, and leaves nothing of the current and later ones', async () => {

@@ -1,13 +1,14 @@
 import { uniq } from 'es-toolkit/array';
 import type { Formatter } from '@/i18n/formatter';
 import { getTranslate } from '@/i18n/i18n';
+import { isOutOfSpaceError } from '@/lib/out-of-space';
 import type { ExternalFile } from '@/services/file-picker';
 import { MAX_ATTACHMENT_BYTES, MAX_ATTACHMENT_COUNT, type Attachment } from './attachment';
 import { AttachmentError, type RejectionReason } from './attachment-error';
 import { isMeaningfulName } from './attachment-name';
-import { discardStagedFile, type StorageServices } from './file-lifecycle';
+import { discardStagedFile } from './file-lifecycle';
 import type { CopyOptions } from './pending-copies';
-import { releaseCachedCopies, stagePickedFile, type ImageEncoder } from './stage-picked-file';
+import { releaseCachedCopies, stagePickedFile, type AttachServices } from './stage-picked-file';
 
 export interface Rejection {
   fileName: string | null;
@@ -25,13 +26,17 @@ interface AttachRequest extends CopyOptions {
   commitAttachment(attachment: Attachment): void | Promise<void>;
 }
 
+function getRejectionReason(error: unknown): RejectionReason {
+  if (error instanceof AttachmentError) return error.reason;
+  return isOutOfSpaceError(error) ? 'noSpace' : 'copyFailed';
+}
+
 /**
  * Attaches as many of `files` as it can, one at a time to bound memory, and returns those that it refused.
  * When `signal` aborts, the committed files stay and the others leave nothing behind.
  */
 export async function attachFiles(
-  services: StorageServices,
-  encodeImage: ImageEncoder,
+  services: AttachServices,
   { ownerId, files, attachmentCount, getFallbackName, commitAttachment, signal, onProgress }: AttachRequest,
 ): Promise<Rejection[]> {
   const rejections: Rejection[] = [];
@@ -46,12 +51,13 @@ export async function attachFiles(
     }
     let attachment: Attachment | undefined;
     try {
-      attachment = await stagePickedFile(services, encodeImage, ownerId, file, getFallbackName(position));
+      attachment = await stagePickedFile(services, ownerId, file, getFallbackName(position));
       await (signal.aborted ? discardStagedFile(services, attachment) : commitAttachment(attachment));
       position++;
     } catch (error) {
       if (attachment) await discardStagedFile(services, attachment);
-      const reason = error instanceof AttachmentError ? error.reason : 'copyFailed';
+      const reason = getRejectionReason(error);
+      if (reason === 'copyFailed') services.reportError(error);
       rejections.push({ fileName: file.name, reason });
     }
   }

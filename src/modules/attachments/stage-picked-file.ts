@@ -1,6 +1,8 @@
 import { createId } from '@/lib/id';
 import type { ExternalFile } from '@/services/file-picker';
 import { TEMPORARY_DIRECTORY, type FileStore } from '@/services/file-store';
+import { ImageDecodeError } from '@/services/image-encoder';
+import type { Services } from '@/services/services';
 import { MAX_ATTACHMENT_BYTES, type Attachment } from './attachment';
 import { AttachmentError } from './attachment-error';
 import { buildAttachmentName, isMeaningfulName } from './attachment-name';
@@ -8,8 +10,7 @@ import { FILE_HEADER_LENGTH, detectFileFormat } from './file-format';
 import { stageAttachment, type StorageServices } from './file-lifecycle';
 import { stripPngMetadata } from './png-metadata';
 
-/** Writes the image at `uri` upright and without metadata to a new cache file, and returns that file's URI. */
-export type ImageEncoder = (uri: string, extension: 'jpg' | 'png') => Promise<string>;
+export type AttachServices = StorageServices & Pick<Services, 'encodeImage'>;
 
 /** GIF and WebP may be lossless or transparent, and JPEG would blur or blacken their barcodes. */
 const ENCODED_EXTENSIONS: Record<string, 'jpg' | 'png'> = {
@@ -54,8 +55,7 @@ export async function releaseCachedCopies(fileStore: FileStore, uris: string[]):
  * `fallbackName` when it has no name of its own. A refusal rejects with an `AttachmentError`.
  */
 export async function stagePickedFile(
-  services: StorageServices,
-  encodeImage: ImageEncoder,
+  services: AttachServices,
   ownerId: string,
   file: ExternalFile,
   fallbackName: string,
@@ -73,7 +73,11 @@ export async function stagePickedFile(
     let content = await inspectFile(fileStore, file.uri);
     const encodedExtension = ENCODED_EXTENSIONS[content.format.extension];
     if (encodedExtension) {
-      const encodedUri = await encodeImage(file.uri, encodedExtension);
+      const encodedUri = await services.encodeImage(file.uri, encodedExtension).catch((cause: unknown) => {
+        throw cause instanceof ImageDecodeError
+          ? new AttachmentError('unreadable', cause.message, { cause })
+          : cause;
+      });
       cachedUris.push(encodedUri);
       content = await inspectFile(fileStore, encodedUri);
     }

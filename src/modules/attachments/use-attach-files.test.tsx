@@ -1,7 +1,6 @@
 import { writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { act, renderHook, waitFor } from '@testing-library/react-native';
-import { ImageManipulator } from 'expo-image-manipulator';
 import * as ImagePicker from 'expo-image-picker';
 import { confirmAction, showAlert } from '@/components/overlay/dialog';
 import { LocaleProvider } from '@/i18n/locale-provider';
@@ -18,13 +17,9 @@ jest.mock('expo-image-picker', () => ({
   launchCameraAsync: jest.fn(),
   requestCameraPermissionsAsync: jest.fn(),
 }));
-jest.mock('expo-image-manipulator', () => ({
-  ImageManipulator: { manipulate: jest.fn() },
-  SaveFormat: { JPEG: 'jpeg', PNG: 'png' },
-}));
 
 const LOCALE = { language: 'en', isMonthFirst: false, uses24HourClock: true };
-let services, cameraResult, bitmap;
+let services, cameraResult;
 
 function writeCachedFile(content) {
   const filePath = path.join(createTemporaryDirectory(), 'photo');
@@ -34,13 +29,14 @@ function writeCachedFile(content) {
 
 beforeEach(async () => {
   jest.clearAllMocks();
-  services = await createTestServices({ filePicker: systemFilePicker });
+  services = await createTestServices({
+    filePicker: systemFilePicker,
+    encodeImage: jest.fn(async () => writeCachedFile('\xff\xd8\xff')),
+  });
   cameraResult = {
     canceled: false,
     assets: [{ uri: writeCachedFile('\0\0\0\x18ftypheic'), fileName: null }],
   };
-  bitmap = { saveAsync: jest.fn(async () => ({ uri: writeCachedFile('\xff\xd8\xff') })), release: jest.fn() };
-  ImageManipulator.manipulate.mockReturnValue({ renderAsync: async () => bitmap, release() {} });
   ImagePicker.requestCameraPermissionsAsync.mockResolvedValue({ granted: true });
   ImagePicker.launchCameraAsync.mockResolvedValue(cameraResult);
 });
@@ -72,8 +68,7 @@ test('a HEIC photo from the camera is attached as a JPEG', async () => {
   expect(onAttach.mock.calls).toEqual([
     [expect.objectContaining({ kind: 'image', fileName: 'Photo 1.jpg' })],
   ]);
-  expect(bitmap.saveAsync).toHaveBeenCalledWith(expect.objectContaining({ format: 'jpeg' }));
-  expect(bitmap.release).toHaveBeenCalled();
+  expect(services.encodeImage).toHaveBeenCalledWith(cameraResult.assets[0].uri, 'jpg');
   expect(services.fileStore.listFiles()).toEqual([expect.stringMatching(/^attachments\/.*\.jpg$/)]);
 });
 

@@ -7,7 +7,6 @@ import { useServices } from '@/services/services-context';
 import { attachFiles, describeRejections, type Rejection } from './attach-files';
 import { MAX_ATTACHMENT_COUNT, type Attachment } from './attachment';
 import { explainCameraDenial } from './explain-camera-denial';
-import { encodeImage } from './image-encoder';
 import { trackCopy } from './pending-copies';
 import { pickFiles, recoverPickedPhotos, type FileSource } from './pick-files';
 
@@ -30,15 +29,16 @@ export function useAttachFiles({ ownerId, attachmentCount, onAttach }: AttachOpt
   const services = useServices();
 
   const explainRejections = (rejections: Rejection[]) => showAlert(describeRejections(rejections, formatter));
-  const explainPickerError = (error: unknown) =>
-    error instanceof PermissionDeniedError
-      ? explainCameraDenial(t, services.device)
-      : explainRejections([{ fileName: null, reason: 'copyFailed' }]);
+  function explainPickerError(error: unknown) {
+    if (error instanceof PermissionDeniedError) return explainCameraDenial(t, services.device);
+    services.reportError(error);
+    return explainRejections([{ fileName: null, reason: 'copyFailed' }]);
+  }
 
   // The pick is part of the copy: after it closes, a picker can take seconds to fetch a file from the cloud.
   const copyPickedFiles = (pick: ExternalFile[] | Promise<ExternalFile[]>) =>
     trackCopy(ownerId, async (copyOptions) => {
-      const rejections = await attachFiles(services, encodeImage, {
+      const rejections = await attachFiles(services, {
         ...copyOptions,
         ownerId,
         files: await pick,

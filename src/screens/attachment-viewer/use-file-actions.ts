@@ -1,5 +1,4 @@
 import { router } from 'expo-router';
-import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { navigateBack } from '@/components/navigation';
 import { useFeedback } from '@/components/overlay/use-feedback';
@@ -24,22 +23,17 @@ export function useFileActions({ id: bookingId, attachments }: Booking) {
   const services = useServices();
   const { database, fileSharing } = services;
   const { runAction } = useFeedback();
-  const isSharingRef = useRef(false);
 
   const updateAttachments = (update: (stored: Attachment[]) => Attachment[]) =>
     runAction(() => updateBookingAttachments(database, bookingId, update));
 
   async function shareFile(attachment: Attachment) {
-    // A large file is copied first, so a second tap is likely. Android rejects a share while another is open.
-    if (isSharingRef.current) return;
-    isSharingRef.current = true;
     const { extension, mimeType } = getStoredFileFormat(attachment);
     const fileName = sanitizeFileName(getBaseName(attachment.fileName), extension);
     await runAction(
       () => fileSharing.shareFile({ path: attachment.localPath, fileName, mimeType }),
       t('attachments.shareFailed'),
     );
-    isSharingRef.current = false;
   }
 
   async function renameFile(attachment: Attachment) {
@@ -59,7 +53,7 @@ export function useFileActions({ id: bookingId, attachments }: Booking) {
 
   /** The user asked only to see the file, so a failure is not shown. The next unlocking tries again. */
   function scanUnlockedFile(attachment: Attachment, password: string) {
-    scanUnlockedPdf(services, { ...attachment, bookingId }, password).catch(() => {});
+    scanUnlockedPdf(services, { ...attachment, bookingId }, password).catch(services.reportError);
   }
 
   return { showFile, shareFile, renameFile, removeFile, scanUnlockedFile };

@@ -11,7 +11,6 @@ import { showToast } from '@/components/overlay/toast';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
-import { encodeImage } from '@/modules/attachments/image-encoder';
 import type { ArchivedTrip } from '@/modules/trip-file/archive';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
@@ -52,7 +51,7 @@ export function BackupPreview({ sources, createdAt, storedTrips }: BackupPreview
     if (!isConfirmed) return;
     await runTransfer('importFailed', async (options) => {
       const { restoreTrips } = await import('@/modules/trip-file/archive');
-      await restoreTrips(services, selectedSources, { ...options, encodeImage });
+      await restoreTrips(services, selectedSources, options);
       router.dismissTo(routes.home);
       showToast(t('sharing.restore.done', { count: selectedSources.length }));
     });

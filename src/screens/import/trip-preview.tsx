@@ -8,7 +8,6 @@ import { confirmAction } from '@/components/overlay/dialog';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
-import { encodeImage } from '@/modules/attachments/image-encoder';
 import type { ArchivedTrip } from '@/modules/trip-file/archive';
 import { findDuplicateTrip } from '@/modules/trip-file/import/find-duplicate-trip';
 import { listAttachments } from '@/modules/trip-file/sections/trip-contents';
@@ -34,9 +33,7 @@ export function TripPreview({ source, storedTrips }: { source: ArchivedTrip; sto
   const startImport = (replacedTripId?: string) =>
     runTransfer('importFailed', async (options) => {
       const { importTrip } = await import('@/modules/trip-file/archive');
-      const path = routes.tripPlan(
-        await importTrip(services, source, { ...options, encodeImage, replacedTripId }),
-      );
+      const path = routes.tripPlan(await importTrip(services, source, { ...options, replacedTripId }));
       // The user may have left while the transaction committed.
       if (!navigation.isFocused()) return;
       if (!replacedTripId) return router.replace(path);

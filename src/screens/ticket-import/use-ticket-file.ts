@@ -3,7 +3,6 @@ import { useTranslation } from 'react-i18next';
 import { promptForText } from '@/components/overlay/dialog';
 import { createId } from '@/lib/id';
 import { discardStagedFiles } from '@/modules/attachments/file-lifecycle';
-import { encodeImage } from '@/modules/attachments/image-encoder';
 import type { ExtractionContext } from '@/modules/ticket-import/extracted-booking';
 import type { Ticket, TicketFile } from '@/modules/ticket-import/ticket';
 import { useServices } from '@/services/services-context';
@@ -35,7 +34,6 @@ export function useTicketFile(file: TicketFile, context: ExtractionContext): Rea
       context,
       ownerId,
       signal,
-      encodeImage,
       fallbackName: t('ticketImport.fileName'),
       onProgress: (scannedPageCount, pageCount) => setState({ progress: { scannedPageCount, pageCount } }),
       requestPassword: async (isRetry) => (signal.aborted ? null : promptForPassword(isRetry)),

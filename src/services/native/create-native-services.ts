@@ -12,6 +12,7 @@ import { nativeAssetReader } from './asset-reader';
 import { NativeDateTimePicker } from './date-time-picker';
 import { nativeFileSharing } from './file-sharing';
 import { nativeFileStore } from './file-store';
+import { encodeNativeImage } from './image-encoder';
 import { createNativeIncomingFiles } from './incoming-files';
 import { createNativeLocationProvider } from './location-provider';
 import { NativeMapView } from './map-view';
@@ -38,6 +39,7 @@ export function createNativeServices(): PlatformServices {
     filePicker: systemFilePicker,
     fileSharing: nativeFileSharing,
     incomingFiles: createNativeIncomingFiles(),
+    encodeImage: encodeNativeImage,
     printer: createNativePrinter(),
     network: createNativeNetworkMonitor(),
     offlineMaps: createNativeOfflineMapManager(httpOptions),

@@ -47,7 +47,7 @@ async function convertToExternalFile({ fileStore }, outgoingFile) {
 async function attachFile(services, ownerId, file, commitAttachment) {
   const request = { ownerId, files: [file], attachmentCount: 0, getFallbackName: String, commitAttachment };
   const [rejection] = await trackCopy(ownerId, (options) =>
-    attachFiles(services, null, { ...request, ...options }),
+    attachFiles(services, { ...request, ...options }),
   );
   if (rejection) throw new Error(`the file was rejected with reason ${rejection.reason}`);
 }

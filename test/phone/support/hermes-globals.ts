@@ -7,3 +7,9 @@ for (const name of Object.getOwnPropertyNames(Intl)) {
 delete Intl.NumberFormat.prototype.formatToParts;
 delete Array.prototype.toSorted;
 require('@/services/native/polyfills');
+
+// On seeing Node's Buffer, @exodus/bytes would take Expo's UTF-8-only TextDecoder for Node's.
+const { Buffer: NodeBuffer } = globalThis;
+globalThis.Buffer = undefined;
+require('@exodus/bytes/encoding-lite.js');
+globalThis.Buffer = NodeBuffer;

@@ -2,6 +2,7 @@
 import 'expo-router/testing-library';
 import { TurboModuleRegistry } from 'react-native';
 import '../../native-modules/date-time-picker';
+import { linkingFunctions } from '../../native-modules/incoming-content';
 import '../../native-modules/pdf';
 import { createOfflineModule } from '../../offline-map/maplibre-offline-module';
 
@@ -15,9 +16,18 @@ jest.mock(
   'expo-notifications',
   () => require('../../native-modules/expo-notifications').notificationsLibrary,
 );
-jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => {}), getSharedPayloads: () => [] }));
+jest.mock('expo-sharing', () => require('../../native-modules/incoming-content').sharingLibrary);
+// Only Metro resolves these assets. The read is synchronous, since fake timers cannot wait for the disk.
+jest.mock('@/services/native/asset-reader', () => ({
+  nativeAssetReader: {
+    readAsset: async (name) => new Uint8Array(require('node:fs').readFileSync(`assets/data/${name}`)),
+  },
+}));
 jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
-jest.mock('expo-intent-launcher', () => ({ startActivityAsync: jest.fn() }));
+jest.mock('expo-intent-launcher', () => ({
+  ActivityAction: { REQUEST_SCHEDULE_EXACT_ALARM: 'android.settings.REQUEST_SCHEDULE_EXACT_ALARM' },
+  startActivityAsync: jest.fn(),
+}));
 jest.mock('@react-native-community/netinfo', () =>
   require('@react-native-community/netinfo/jest/netinfo-mock'),
 );
@@ -43,6 +53,8 @@ jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => {
 
 // expo-router's testing library installs a Reanimated mock, on which a bottom sheet can neither open nor close.
 jest.dontMock('react-native-reanimated');
+// It mocks expo-linking too, with no events.
+Object.assign(require('expo-linking'), linkingFunctions);
 
 const mapLibreModule = {
   ...createOfflineModule({ disk: { regions: new Map(), resources: new Map() } }),

@@ -4,7 +4,7 @@ import { createId } from '@/lib/id';
 import { TEMPORARY_DIRECTORY, writeFileBytes } from '@/services/file-store';
 import type { Services } from '@/services/services';
 import type { Attachment } from '../../attachments/attachment';
-import { stagePickedFile, type ImageEncoder } from '../../attachments/stage-picked-file';
+import { stagePickedFile } from '../../attachments/stage-picked-file';
 import { scanFile, type ScanOptions, type ScanResult } from '../../barcodes/scanner/ticket-scanner';
 import type { ExtractionContext } from '../extracted-booking';
 import { createExtractedBooking, isBlankBooking } from '../merge-bookings';
@@ -23,7 +23,6 @@ export interface ReadOptions extends Pick<ScanOptions, 'signal' | 'onProgress'> 
   ownerId: string;
   /** Names a file that has no name of its own. */
   fallbackName: string;
-  encodeImage: ImageEncoder;
   /** Resolves to null when the user has no password, and the PDF is then attached unread. */
   requestPassword(isRetry: boolean): Promise<string | null>;
 }
@@ -63,7 +62,7 @@ async function stageSource(
   services: Services,
   source: TicketSource,
   filePath: string | undefined,
-  { encodeImage, ownerId, fallbackName }: ReadOptions,
+  { ownerId, fallbackName }: ReadOptions,
 ): Promise<Attachment> {
   const { fileStore } = services;
   const { name, sizeBytes } = source;
@@ -71,7 +70,7 @@ async function stageSource(
   try {
     if (!filePath) await writeFileBytes(fileStore, path, await source.read(0, sizeBytes));
     const file = { uri: await fileStore.getUri(path), name, sizeBytes };
-    return await stagePickedFile(services, encodeImage, ownerId, file, fallbackName);
+    return await stagePickedFile(services, ownerId, file, fallbackName);
   } finally {
     if (!filePath) await fileStore.removeFile(path);
   }

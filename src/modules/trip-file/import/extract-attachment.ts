@@ -7,7 +7,7 @@ import {
   recordStagedFiles,
   type StorageServices,
 } from '../../attachments/file-lifecycle';
-import { stagePickedFile, type ImageEncoder } from '../../attachments/stage-picked-file';
+import { stagePickedFile, type AttachServices } from '../../attachments/stage-picked-file';
 import type { ReportProgress } from '@/lib/transfer-progress';
 import { createDamagedError, rethrowZipError } from '../format/trip-file-error';
 import { streamZipEntry, type ZipEntry } from '@/lib/zip/zip-archive';
@@ -57,15 +57,14 @@ export async function extractAttachment(
 
 /** Stages a JPEG in place of a HEIC or AVIF picture. One that this phone cannot convert is kept as it is. */
 export async function convertToPortableFormat(
-  services: StorageServices,
+  services: AttachServices,
   ownerId: string,
   attachment: Attachment,
-  encodeImage: ImageEncoder,
 ): Promise<Attachment> {
   if (!NON_PORTABLE_EXTENSIONS.includes(getStoredFileFormat(attachment).extension)) return attachment;
   const { id, fileName, localPath, sizeBytes } = attachment;
   const file = { uri: await services.fileStore.getUri(localPath), name: fileName, sizeBytes };
-  return stagePickedFile(services, encodeImage, ownerId, file, fileName).then(
+  return stagePickedFile(services, ownerId, file, fileName).then(
     (converted) => ({ ...converted, id }),
     () => attachment,
   );

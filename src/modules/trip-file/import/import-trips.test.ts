@@ -132,9 +132,9 @@ test.each([
 
 describe('a HEIC picture from another writer', () => {
   async function importHeicPicture(encodeImage) {
-    const services = await createTestServices();
+    const services = await createTestServices({ encodeImage });
     const bytes = await replaceFirstAttachment(Buffer.from('\0\0\0\x18ftypheic'), { fileName: 'IMG_1.HEIC' });
-    await importBytes(services, bytes, { encodeImage });
+    await importBytes(services, bytes);
     expect(services.fileStore.listFiles()).toHaveLength(3);
     return (await describeTrips(services))[0].bookings[0].attachments[0];
   }

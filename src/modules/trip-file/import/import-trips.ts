@@ -5,8 +5,8 @@ import { RECORD_KINDS } from '@/db/record-relations';
 import { bookingDrafts } from '@/db/schema/booking-drafts';
 import { createId } from '@/lib/id';
 import type { Attachment } from '../../attachments/attachment';
-import { discardStagedFiles, type StorageServices } from '../../attachments/file-lifecycle';
-import type { ImageEncoder } from '../../attachments/stage-picked-file';
+import { discardStagedFiles } from '../../attachments/file-lifecycle';
+import type { AttachServices } from '../../attachments/stage-picked-file';
 import { deleteTripRecords } from '../../records/record-writes';
 import { upsertTrip } from '../../trips/trip-repository';
 import { assignIds } from './assign-ids';
@@ -23,28 +23,16 @@ import { assertFreeSpace } from '../format/free-space';
 import type { ArchivedTrip } from './read-archive';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 
-export interface ImportOptions extends TransferOptions {
-  /** Converts HEIC and AVIF pictures. Without it they are stored as they are. */
-  encodeImage?: ImageEncoder;
-}
-
 async function stageTrip(
-  services: StorageServices,
+  services: AttachServices,
   source: ArchivedTrip,
-  {
-    ownerId,
-    reportProgress,
-    encodeImage,
-  }: ImportOptions & { ownerId: string; reportProgress: ReportProgress },
+  { ownerId, reportProgress }: { ownerId: string; reportProgress: ReportProgress },
 ): Promise<TripContents> {
   const stagedBySource = new Map<Attachment, Attachment>();
   for (const attachment of listAttachments(source)) {
     const entry = source.getAttachmentEntry(attachment);
     const staged = await extractAttachment(services, ownerId, { attachment, entry }, reportProgress);
-    stagedBySource.set(
-      attachment,
-      encodeImage ? await convertToPortableFormat(services, ownerId, staged, encodeImage) : staged,
-    );
+    stagedBySource.set(attachment, await convertToPortableFormat(services, ownerId, staged));
   }
   return mapSections(source, (records) =>
     records.map((record) => ({
@@ -68,9 +56,9 @@ async function writeTrip(transaction: Transaction, contents: TripContents, keeps
 
 /** All or nothing: every file is staged and verified first, and one transaction then commits every row. */
 async function storeTrips(
-  services: StorageServices,
+  services: AttachServices,
   sources: ArchivedTrip[],
-  { keepsIds, ...options }: ImportOptions & { keepsIds: boolean },
+  { keepsIds, ...options }: TransferOptions & { keepsIds: boolean },
 ): Promise<void> {
   const attachmentBytes = sumAttachmentBytes(sources);
   await assertFreeSpace(
@@ -82,7 +70,7 @@ async function storeTrips(
   try {
     const stagedTrips: TripContents[] = [];
     for (const source of sources) {
-      stagedTrips.push(await stageTrip(services, source, { ...options, ownerId, reportProgress }));
+      stagedTrips.push(await stageTrip(services, source, { ownerId, reportProgress }));
     }
     await services.database.write(async (transaction) => {
       for (const contents of stagedTrips) {
@@ -98,9 +86,9 @@ async function storeTrips(
 
 /** Stores an independent copy under new ids, in place of `replacedTripId` when given. Returns the trip's id. */
 export async function importTrip(
-  services: StorageServices,
+  services: AttachServices,
   source: ArchivedTrip,
-  { replacedTripId, ...options }: ImportOptions & { replacedTripId?: string } = {},
+  { replacedTripId, ...options }: TransferOptions & { replacedTripId?: string } = {},
 ): Promise<string> {
   const trip = { ...source.trip, id: replacedTripId ?? createId() };
   await storeTrips(services, [{ ...source, trip }], { ...options, keepsIds: false });
@@ -109,9 +97,9 @@ export async function importTrip(
 
 /** Stores trips from a backup under their own ids, replacing those that exist. */
 export function restoreTrips(
-  services: StorageServices,
+  services: AttachServices,
   sources: ArchivedTrip[],
-  options: ImportOptions = {},
+  options: TransferOptions = {},
 ): Promise<void> {
   const safeSources = sources.map((source) =>
     isSafeId(source.trip.id) ? source : { ...source, trip: { ...source.trip, id: createId() } },
