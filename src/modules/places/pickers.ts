@@ -1,8 +1,9 @@
 import { createPickerRoute } from '@/components/picker-route';
+import type { City } from '@/lib/city';
 import type { Coordinates } from '@/lib/geo';
 import type { PlainDate } from '@/lib/plain-date';
 import { routes } from '@/lib/routes';
-import type { PlaceInput } from './place';
+import type { PlaceInput, PlacePosition } from './place';
 
 export interface PlacePickerOptions {
   /** The label of the field being filled, as the screen's title. */
@@ -15,15 +16,19 @@ export interface PlacePickerOptions {
   /** This trip's saved places are suggested before any text is typed. */
   tripId?: string;
   prefersAirports?: boolean;
-  /** The place is a station. Typed as text, it gets the zone of its city if that is one of these or the phone's. */
-  stationTimeZones?: string[];
+  /** The place is an end of a flight, train or bus journey. */
+  isStation?: boolean;
+  /** The city of the booking's other place. With the trip's cities, it decides among namesakes. */
+  relatedCity?: City | null;
   /** Leaves out the free-text option and saved places with no point. */
   requiresCoordinates?: boolean;
 }
 
 export interface PickedPlace {
   place: PlaceInput;
-  /** Null for a place with no coordinates. */
+  /** The city that a place with no coordinates names, if any. */
+  city: City | null;
+  /** Null for a place with neither coordinates nor a city. */
   timeZone: string | null;
 }
 
@@ -32,8 +37,16 @@ export const { openPicker: pickPlace, usePickerRequest: usePlacePickerRequest } 
   PickedPlace
 >(routes.placePicker);
 
+export interface MapPointPickerOptions {
+  title: string;
+  /** A position that is only a city's opens on the whole city. */
+  center: Coordinates | PlacePosition | null;
+  /** Without `center`, the picker opens on this trip, else on the city of the phone's time zone. */
+  tripId?: string;
+}
+
 export const { openPicker: pickMapPoint, usePickerRequest: useMapPointPickerRequest } = createPickerRoute<
-  { title: string; center: Coordinates | null },
+  MapPointPickerOptions,
   Coordinates
 >(routes.mapPointPicker);
 

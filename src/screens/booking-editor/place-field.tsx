@@ -5,7 +5,6 @@ import { SelectControl } from '@/components/form/select-control';
 import { joinTextParts } from '@/lib/text';
 import { BOOKING_TYPE_DEFINITIONS } from '@/modules/bookings/booking-types';
 import { estimateStartLocation } from '@/modules/bookings/editor/form-changes';
-import { listTripTimeZones } from '@/modules/bookings/editor/form-context';
 import type { Endpoint } from '@/modules/bookings/editor/form-times';
 import { PLACE_FIELD_NAMES, buildPlaceChange } from '@/modules/bookings/editor/place-changes';
 import { pickPlace } from '@/modules/places/pickers';
@@ -30,7 +29,6 @@ export function PlaceField({ endpoint, values }: { endpoint: Endpoint; values: S
   const label = t(`bookingTypes.${values.type}.${name}`);
 
   async function choosePlace() {
-    const isTransport = BOOKING_TYPE_DEFINITIONS[values.type].category === 'transport';
     const picked = await pickPlace({
       title: label,
       current,
@@ -39,9 +37,12 @@ export function PlaceField({ endpoint, values }: { endpoint: Endpoint; values: S
         estimateStartLocation(form.getValues(), session.context).point,
       tripId: session.draft.tripId,
       prefersAirports: values.type === 'flight',
-      stationTimeZones: isTransport ? listTripTimeZones(session.context) : undefined,
+      isStation: BOOKING_TYPE_DEFINITIONS[values.type].category === 'transport',
+      relatedCity: (endpoint === 'start' ? values.toPlace : values.place)?.resolvedCity,
     });
-    if (picked) changeValues(buildPlaceChange(form.getValues(), endpoint, picked.place, picked.timeZone));
+    if (!picked) return;
+    const place = { ...picked.place, resolvedCity: picked.city };
+    changeValues(buildPlaceChange(form.getValues(), endpoint, place, picked.timeZone));
   }
 
   return (

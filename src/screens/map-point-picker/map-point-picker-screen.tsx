@@ -1,3 +1,4 @@
+import { skipToken, useQuery } from '@tanstack/react-query';
 import { round } from 'es-toolkit/math';
 import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -5,6 +6,7 @@ import { Button } from '@/components/button';
 import { Card } from '@/components/card';
 import { ContentColumn } from '@/components/layout/content-column';
 import { Screen, ScreenFooter } from '@/components/layout/screen';
+import { LoadingState } from '@/components/states';
 import { Text } from '@/components/text';
 import { BaseMap, type BaseMapHandle } from '@/modules/map/components/base-map';
 import { STREET_ZOOM, WORLD_FOCUS, type MapViewport } from '@/modules/map/view/camera';
@@ -14,7 +16,9 @@ import { useUserLocation } from '@/modules/map/view/use-user-location';
 import { useMapPointPickerRequest } from '@/modules/places/pickers';
 import { formatCoordinates } from '@/modules/places/place';
 import { useConnectionType } from '@/services/hooks/use-connection-type';
+import { useServices } from '@/services/services-context';
 import { CenterPin } from './center-pin';
+import { loadPickerFocus } from './load-picker-focus';
 
 /** About 10 cm. */
 const COORDINATE_DECIMALS = 6;
@@ -30,9 +34,22 @@ export function MapPointPickerScreen() {
   const { position, isLocating, locateUser } = useUserLocation(true, (center) =>
     mapRef.current?.moveTo({ center, zoom: STREET_ZOOM + 1 }),
   );
+  const services = useServices();
+  const focusQuery = useQuery({
+    queryKey: ['point-picker-focus', request?.options],
+    queryFn: request ? () => loadPickerFocus(services, request.options) : skipToken,
+  });
   if (!request) return null;
 
-  const { title, center } = request.options;
+  const { title } = request.options;
+  if (focusQuery.isPending) {
+    return (
+      <Screen title={title}>
+        <LoadingState />
+      </Screen>
+    );
+  }
+
   const zoom = viewport?.zoom ?? STREET_ZOOM;
   const zoomAfterPress = Math.max(zoom, Math.min(zoom + ZOOM_STEP_PER_PRESS, STREET_ZOOM));
   const point = viewport && {
@@ -44,7 +61,7 @@ export function MapPointPickerScreen() {
     <Screen title={title}>
       <BaseMap
         ref={mapRef}
-        initialFocus={center ? { center, zoom: STREET_ZOOM - 1 } : WORLD_FOCUS}
+        initialFocus={focusQuery.data ?? WORLD_FOCUS}
         userPosition={position}
         header={
           <ContentColumn className="px-4 pt-4" style={POINTER_STYLES.none}>

@@ -1,4 +1,5 @@
-import { Fragment, useCallback, useMemo, useState } from 'react';
+import { keepPreviousData, useQuery } from '@tanstack/react-query';
+import { Fragment, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
 import { useFormatter } from '@/i18n/locale-provider';
@@ -13,7 +14,6 @@ import { parsePlaceQuery } from '@/modules/places/search/parse-place-query';
 import { useServices } from '@/services/services-context';
 import { ResultFrame, ResultHeading, useResultListProps } from '../search/result-list';
 import { SearchLayout } from '../search/search-layout';
-import { useLatestResult } from '../search/use-latest-result';
 import { ManualOptions } from './manual-options';
 import { OnlineStatus } from './online-status';
 import { PlaceRow } from './place-row';
@@ -37,12 +37,11 @@ function PlacePicker(request: PlacePickerRequest) {
   const query = useMemo(() => parsePlaceQuery(input), [input]);
   const text = query.kind === 'text' ? query.text : '';
   const onlineSearch = useOnlineSearch(text, near, typedInput !== undefined);
-  const offlineSearch = useLatestResult(
-    useCallback(
-      () => searchPlacesOffline(services, text, language, options),
-      [services, text, language, options],
-    ),
-  );
+  const offlineSearch = useQuery({
+    queryKey: ['offline-places', text, language, options],
+    queryFn: () => searchPlacesOffline(services, text, language, options),
+    placeholderData: keepPreviousData,
+  });
   const offlinePlaces = (query.kind === 'text' && offlineSearch.data) || NO_PLACES;
   const sections = buildPlaceSections(offlinePlaces, onlineSearch.places, prefersAirports);
 
@@ -61,7 +60,7 @@ function PlacePicker(request: PlacePickerRequest) {
         <SearchNotices
           query={query}
           isOffline={onlineSearch.status === 'offline'}
-          hasOfflineSearchFailed={offlineSearch.hasFailed}
+          hasOfflineSearchFailed={offlineSearch.isError}
         />
         {text === '' && manualOptions}
         {sections.map(({ kind, places }) => (

@@ -1,3 +1,4 @@
+import { skipToken, useQuery } from '@tanstack/react-query';
 import { useIsFocused } from 'expo-router';
 import { useEffect, useMemo, useState } from 'react';
 import { useFormatter } from '@/i18n/locale-provider';
@@ -36,36 +37,36 @@ export function useOnlineSearch(query: string, near: Coordinates | null, isTyped
     [isOffline, serverUrl, query, language, near],
   );
 
-  // Each attempt is a new object, so that a retry of the same request runs again.
-  const [lastAttempt, setLastAttempt] = useState<{ request: PlaceSearchRequest }>();
-  const [outcome, setOutcome] = useState<{ attempt: object; places: PlaceInput[] | null }>();
-  const attempt = lastAttempt?.request === request ? lastAttempt : undefined;
-
+  const [submittedRequest, setSubmittedRequest] = useState<PlaceSearchRequest>();
+  const isSubmitted = request !== null && request === submittedRequest;
   useEffect(() => {
-    if (!request || !isAutomatic || attempt) return;
-    const timer = setTimeout(() => setLastAttempt({ request }), SEARCH_DEBOUNCE_MS);
+    if (!request || !isAutomatic) return;
+    const timer = setTimeout(() => setSubmittedRequest(request), SEARCH_DEBOUNCE_MS);
     return () => clearTimeout(timer);
-  }, [request, isAutomatic, attempt]);
+  }, [request, isAutomatic]);
 
-  useEffect(() => {
-    if (!attempt) return;
-    const controller = new AbortController();
-    void searchPlacesOnline(services, attempt.request, controller.signal)
-      .catch(() => null)
-      .then((places) => !controller.signal.aborted && setOutcome({ attempt, places }));
-    return () => controller.abort();
-  }, [services, attempt]);
-
-  const places = attempt && outcome?.attempt === attempt ? outcome.places : undefined;
+  const {
+    data: places,
+    isFetching,
+    refetch,
+  } = useQuery({
+    queryKey: ['online-places', request, isSubmitted],
+    // An unreachable server is an expected outcome, so it gives null in place of a reported error.
+    queryFn: isSubmitted
+      ? ({ signal }) => searchPlacesOnline(services, request, signal).catch(() => null)
+      : skipToken,
+  });
 
   function getStatus(): OnlineSearch['status'] {
     if (!request) return isOffline ? 'offline' : 'tooShort';
-    if (places === undefined) return attempt || isAutomatic ? 'loading' : 'awaitingSubmit';
+    if (!isSubmitted) return isAutomatic ? 'loading' : 'awaitingSubmit';
+    if (isFetching) return 'loading';
     return places ? 'done' : 'failed';
   }
 
   function submitQuery() {
-    if (request && (!attempt || places === null)) setLastAttempt({ request });
+    if (getStatus() === 'failed') void refetch();
+    else if (request) setSubmittedRequest(request);
   }
 
   return { status: getStatus(), places: places ?? null, submitQuery };

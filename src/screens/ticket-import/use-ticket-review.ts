@@ -5,16 +5,13 @@ import { showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
 import { routes } from '@/lib/routes';
 import { storeDrafts, type BookingDraft } from '@/modules/bookings/editor/booking-draft';
-import {
-  createBasicFormContext,
-  loadFormContext,
-  type FormContext,
-} from '@/modules/bookings/editor/form-context';
+import { createBasicFormContext } from '@/modules/bookings/editor/form-context';
 import { bookingFormSchema } from '@/modules/bookings/editor/form-schema';
 import { listSavedBookingIds, saveDraft } from '@/modules/bookings/editor/save-draft';
 import { spanBookingTimes } from '@/modules/bookings/editor/trip-extension';
 import type { ExtractedBooking } from '@/modules/ticket-import/extracted-booking';
 import type { Ticket } from '@/modules/ticket-import/ticket';
+import { loadTicketContext, type TicketContext } from '@/modules/ticket-import/review/ticket-context';
 import {
   commitProposal,
   listProposals,
@@ -25,13 +22,13 @@ import { useServices } from '@/services/services-context';
 import { useTripExtensionPrompt } from '../booking-editor/use-trip-extension-prompt';
 
 /** Is undefined while it loads. It loads again when `savedCount` changes, since each saved leg informs the next. */
-function useFormContext(trip: Trip | undefined, savedCount: number): FormContext | undefined {
+function useTicketContext(trip: Trip | undefined, savedCount: number): TicketContext | undefined {
   const services = useServices();
-  const [loaded, setLoaded] = useState<{ tripId?: string; context: FormContext }>();
+  const [loaded, setLoaded] = useState<{ tripId?: string; context: TicketContext }>();
   useEffect(() => {
     let isCurrent = true;
     const basicContext = createBasicFormContext(services, trip ?? { centerLat: null, centerLon: null });
-    void Promise.resolve(trip ? loadFormContext(services, trip) : basicContext)
+    void loadTicketContext(services, trip)
       .catch(() => basicContext)
       .then((context) => isCurrent && setLoaded({ tripId: trip?.id, context }));
     return () => {
@@ -51,7 +48,7 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
   // A ref too, since a second tap can arrive before the buttons render as busy.
   const isBusyRef = useRef(false);
   const [sourcesByBookingId] = useState(() => new Map<string, ExtractedBooking>());
-  const context = useFormContext(trip, savedBookings.length);
+  const context = useTicketContext(trip, savedBookings.length);
   const proposals = useMemo(() => context && listProposals(ticket, context), [ticket, context]);
 
   useEffect(

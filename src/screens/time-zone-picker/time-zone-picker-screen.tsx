@@ -1,5 +1,6 @@
 import { uniq } from 'es-toolkit/array';
-import { useCallback, useState } from 'react';
+import { keepPreviousData, useQuery } from '@tanstack/react-query';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Icon } from '@/components/icon';
@@ -20,7 +21,6 @@ import {
 import { useNow } from '@/services/hooks/use-now';
 import { ResultFrame, ResultHeading, ResultList } from '../search/result-list';
 import { SearchLayout } from '../search/search-layout';
-import { useLatestResult } from '../search/use-latest-result';
 
 type TimeZonePickerRequest = NonNullable<ReturnType<typeof useTimeZonePickerRequest>>;
 
@@ -59,15 +59,14 @@ function TimeZonePicker(request: TimeZonePickerRequest) {
   const { deviceTimeZone } = useNow();
   const [input, setInput] = useState('');
   const query = input.trim();
-  const { data: result, hasFailed } = useLatestResult(
-    useCallback(
-      async () => ({
-        query,
-        options: query ? await searchTimeZones(query, language, date) : listTimeZoneOptions(language),
-      }),
-      [query, language, date],
-    ),
-  );
+  const { data: result, isError: hasFailed } = useQuery({
+    queryKey: ['time-zones', query, language, date],
+    queryFn: async () => ({
+      query,
+      options: query ? await searchTimeZones(query, language, date) : listTimeZoneOptions(language),
+    }),
+    placeholderData: keepPreviousData,
+  });
   const options = result?.options ?? [];
 
   const suggestions = (

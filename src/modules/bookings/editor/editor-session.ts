@@ -13,7 +13,7 @@ import {
   type DraftServices,
 } from './booking-draft';
 import { createFormValues } from './form-changes';
-import { loadFormContext, type FormContext } from './form-context';
+import { loadFormContext, type ContextServices, type FormContext } from './form-context';
 import { rebaseDraft } from './rebase-draft';
 
 type NewBookingTarget = { tripId: string; type: BookingType; date?: PlainDate };
@@ -45,7 +45,7 @@ async function selectTargetDraft(orm: Orm, target: ExistingTarget) {
 
 /** Resolves to null when the trip, booking or draft no longer exists. */
 export async function loadEditorSession(
-  services: DraftServices,
+  services: DraftServices & ContextServices,
   target: EditorTarget,
 ): Promise<EditorSession | null> {
   const { database } = services;

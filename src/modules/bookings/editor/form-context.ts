@@ -1,8 +1,8 @@
 import type { Coordinates } from '@/lib/geo';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import type { Services } from '@/services/services';
+import { loadCityResolver, type ResolverServices } from '../../places/cities/city-resolver';
 import { findTimeZoneAt } from '../../places/time-zones/find-time-zone-at';
-import { findDestinationTimeZone } from '../../places/time-zones/time-zone-by-name';
 import { getTripCenter, type Trip } from '../../trips/trip';
 import type { Booking } from '../booking';
 import { selectTripBookings, tripBookingsQuery } from '../booking-queries';
@@ -20,7 +20,7 @@ export interface FormContext {
   now: number;
 }
 
-type ContextServices = Pick<Services, 'database' | 'clock'>;
+export type ContextServices = ResolverServices & Pick<Services, 'database' | 'clock' | 'reportError'>;
 
 /** Enough for a form whose zone is already set. It reads nothing. */
 export function createBasicFormContext(
@@ -46,19 +46,22 @@ export async function loadFormContext(
   const cachedBookings = tripBookingsQuery(database, trip.id).store.getState().data;
   const tripBookings = cachedBookings ?? (await database.read((orm) => selectTripBookings(orm, trip.id)));
   const bookings = editedBookingId ? tripBookings.filter(({ id }) => id !== editedBookingId) : tripBookings;
-  let timeZone = context.center && (await findTimeZoneAt(context.center));
-  // This loads the airport table. Once the trip has a booking, `estimateLocation` takes the zone from that.
-  if (bookings.length === 0)
-    timeZone ??= await findDestinationTimeZone(trip.destination, context.fallbackTimeZone);
-  return { ...context, bookings, fallbackTimeZone: timeZone ?? context.fallbackTimeZone };
-}
-
-/** Returns the zones that the trip is known to visit. */
-export function listTripTimeZones({ bookings, fallbackTimeZone }: FormContext): string[] {
-  return [
-    fallbackTimeZone,
-    ...bookings.flatMap(({ timeZone, endTimeZone }) => [timeZone, endTimeZone ?? timeZone]),
-  ];
+  // The first booking can be added before a new trip's destination has been resolved and stored.
+  const isNewTrip = tripBookings.length === 0 && trip.destination !== '';
+  const resolver = isNewTrip ? await loadCityResolver(services).catch(services.reportError) : undefined;
+  const { cities, regions } = resolver?.resolveDestination(trip.destination) ?? {
+    cities: trip.destinationCities,
+    regions: trip.destinationRegions,
+  };
+  const timeZone = context.center
+    ? await findTimeZoneAt(context.center)
+    : (cities[0] ?? regions[0])?.timeZone;
+  return {
+    ...context,
+    bookings,
+    center: context.center ?? cities[0] ?? null,
+    fallbackTimeZone: timeZone ?? context.fallbackTimeZone,
+  };
 }
 
 /** Estimates where the traveller is at a local time from the trip's timeline, else from its centre. */

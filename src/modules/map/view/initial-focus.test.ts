@@ -66,3 +66,24 @@ test('a trip with no places shows its centre, else the world', () => {
   });
   expect(findFocus({ bookings: [] })).toBe(WORLD_FOCUS);
 });
+
+test('with no pins, the first view is the first stay’s city, else the destination', () => {
+  const [rome, pienza] = [
+    { lat: 41.9, lon: 12.5 },
+    { lat: 43.1, lon: 11.7 },
+  ];
+  const italy = { bounds: [7.5, 37.5, 17.8, 46.5] };
+  const { trip, bookings } = buildTripFixture({
+    ...MAP_TRIP,
+    bookings: [
+      MAP_TRIP.bookings[0],
+      { type: 'hotel', title: 'Farm', start: '2027-06-12 15:00', place: { name: 'Farm' } },
+    ],
+  });
+  bookings[1].place.resolvedCity = pienza;
+  const findFocusWith = (fields, list) =>
+    findInitialFocus({ ...trip, ...fields }, list, { today: '2027-06-01', instant: 0 });
+  expect(findFocusWith({ destinationCities: [rome] }, bookings).center).toEqual(pienza);
+  expect(findFocusWith({ destinationCities: [rome] }, bookings.slice(0, 1)).center).toEqual(rome);
+  expect(findFocusWith({ destinationRegions: [italy] }, [])).toEqual(italy);
+});

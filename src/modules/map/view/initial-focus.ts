@@ -1,11 +1,11 @@
-import { minBy } from 'es-toolkit/array';
-import { computeBounds, measureDistanceMeters, wrapLongitude, type Coordinates } from '@/lib/geo';
+import { findValue } from '@/lib/find-value';
+import { computeBounds, wrapLongitude } from '@/lib/geo';
 import type { PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../../bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
 import { buildTravellerTimeline } from '../../bookings/timeline/traveller-timeline';
 import { findWhereabouts } from '../../bookings/timeline/whereabouts';
-import { hasCoordinates } from '../../places/place';
+import { getPlacePosition, type PlacePosition } from '../../places/place';
 import { getTripCenter, isDateInTrip, type Trip } from '../../trips/trip';
 import { WORLD_FOCUS, type MapFocus } from './camera';
 import { buildTripPins } from './pins';
@@ -20,21 +20,18 @@ const CITY_DEGREES = 0.09;
 const REGION_DEGREES = 0.3;
 /** Shows an airport together with the city that it serves. */
 const REGION_ZOOM = 9;
-const CITY_ZOOM = 11;
+export const CITY_ZOOM = 11;
 const MAX_INITIAL_ZOOM = 14;
 
 const getCategory = (booking: Booking) => BOOKING_TYPE_DEFINITIONS[booking.type].category;
 
 /** Returns where `booking` puts the traveller once it has started. */
-function getBookingPoint(booking: Booking | undefined): Coordinates | null {
-  if (!booking) return null;
-  const { place, toPlace } = booking;
-  if (hasCoordinates(toPlace) && getCategory(booking) === 'transport') return toPlace;
-  return hasCoordinates(place) ? place : null;
+function getBookingPoint(booking: Booking): PlacePosition | null {
+  return getPlacePosition(getCategory(booking) === 'transport' ? booking.toPlace : booking.place);
 }
 
 /** On a leg and after it, the stay that it leads to is of more use than its airport or station. */
-function findCurrentPoint(bookings: readonly Booking[], { instant }: TripMoment): Coordinates | null {
+function findCurrentPoint(bookings: readonly Booking[], { instant }: TripMoment): PlacePosition | null {
   const timeline = buildTravellerTimeline(bookings);
   const whereabouts = findWhereabouts(timeline, instant);
   if (!whereabouts || whereabouts.certainty === 'unknown') return null;
@@ -43,23 +40,22 @@ function findCurrentPoint(bookings: readonly Booking[], { instant }: TripMoment)
   return stay?.location.position ?? location.position;
 }
 
-/** Returns where the traveller is during the trip, and otherwise where they stay first. */
+/** Returns where the traveller is during the trip, and otherwise where they stay first. It can be a city's centre. */
 export function findBasePoint(
   trip: Trip,
   bookings: readonly Booking[],
   moment: TripMoment,
-): Coordinates | null {
+): PlacePosition | null {
   const findFirstPoint = (category: ReturnType<typeof getCategory>) =>
-    getBookingPoint(
-      bookings.find((booking) => getCategory(booking) === category && getBookingPoint(booking)),
-    );
+    findValue(bookings, (booking) => (getCategory(booking) === category ? getBookingPoint(booking) : null));
+  const center = getTripCenter(trip) ?? trip.destinationCities[0];
   return (
     (isDateInTrip(trip, moment.today) ? findCurrentPoint(bookings, moment) : null) ??
     findFirstPoint('stay') ??
     findFirstPoint('activity') ??
-    getTripCenter(trip) ??
+    (center && { lat: center.lat, lon: center.lon, precision: 'city' }) ??
     findFirstPoint('transport') ??
-    buildTripPins(bookings)[0] ??
+    findValue(bookings, ({ place, toPlace }) => getPlacePosition(place) ?? getPlacePosition(toPlace)) ??
     null
   );
 }
@@ -67,7 +63,8 @@ export function findBasePoint(
 /** Frames the places around the base point. Airports and stations count only when there is little else. */
 export function findInitialFocus(trip: Trip, bookings: readonly Booking[], moment: TripMoment): MapFocus {
   const base = findBasePoint(trip, bookings, moment);
-  if (!base) return WORLD_FOCUS;
+  const [region] = trip.destinationRegions;
+  if (!base) return region ? { bounds: region.bounds } : WORLD_FOCUS;
   const lonScale = Math.cos((base.lat * Math.PI) / 180);
   const pins = buildTripPins(bookings);
   const listPinsWithin = (degrees: number) =>
@@ -79,10 +76,10 @@ export function findInitialFocus(trip: Trip, bookings: readonly Booking[], momen
   const cityPins = listPinsWithin(CITY_DEGREES).filter(
     ({ visits }) => getCategory(visits[0].booking) !== 'transport',
   );
+  // Far pins, such as the home airport's, would take the view away from a city that has none yet.
+  if (base.precision === 'city' && cityPins.length === 0)
+    return { center: { lat: base.lat, lon: base.lon }, zoom: CITY_ZOOM };
   const nearbyPins = cityPins.length > 1 ? cityPins : listPinsWithin(REGION_DEGREES);
   const maxZoom = cityPins.length > 0 ? MAX_INITIAL_ZOOM : REGION_ZOOM;
-  if (nearbyPins.length > 0) return { bounds: computeBounds([base, ...nearbyPins]), maxZoom };
-
-  const nearestPin = minBy(pins, (pin) => measureDistanceMeters(base, pin));
-  return nearestPin ? { bounds: computeBounds([base, nearestPin]) } : { center: base, zoom: CITY_ZOOM };
+  return { bounds: computeBounds([base, ...nearbyPins]), maxZoom };
 }

@@ -19,6 +19,7 @@ import type { ExtractedBooking, ExtractedEndpoint } from '../extracted-booking';
 import { appendOwnCode, getEffectiveType } from '../merge-bookings';
 import { mergePassengers } from '../../bookings/passenger-names';
 import { UTC, convertEndpoint } from '../localize-booking';
+import { findCityTimeZones, type TicketContext } from './ticket-context';
 
 export interface PrefilledForm {
   values: BookingFormValues;
@@ -38,14 +39,18 @@ const flattenFields = ({ typeSpecificFields, ...fields }: FormChange) => ({
 });
 
 /** Fills the form of a new booking. A date or time that the ticket does not state stays blank. */
-export function prefillNewBooking(extracted: ExtractedBooking, context: FormContext): PrefilledForm {
+export function prefillNewBooking(extracted: ExtractedBooking, context: TicketContext): PrefilledForm {
   const { title, company, code, notes, isAllDay, typeSpecificFields } = extracted;
   const type = getEffectiveType(extracted);
   const { date, time = '12:00' } = extracted.start;
   const localTimeZone = date ? estimateLocation(context, date, time).timeZone : context.fallbackTimeZone;
-  const localize = (endpoint: ExtractedEndpoint) =>
-    endpoint.timeZone === UTC ? convertEndpoint(endpoint, localTimeZone) : endpoint;
-  const [start, end] = [localize(extracted.start), localize(extracted.end)];
+  const localize = (endpoint: ExtractedEndpoint, cityTimeZone: string | undefined) =>
+    endpoint.timeZone === UTC
+      ? convertEndpoint(endpoint, cityTimeZone ?? localTimeZone)
+      : { ...endpoint, timeZone: endpoint.timeZone ?? cityTimeZone };
+  const cityTimeZones = findCityTimeZones(extracted, context);
+  const start = localize(extracted.start, cityTimeZones.start);
+  const end = localize(extracted.end, cityTimeZones.end ?? (extracted.end.timeZone && start.timeZone));
   // An end date alone would oblige the user to enter its time, which only a stay or a rental is worth.
   const hasEndDate = end.time || BOOKING_TYPE_DEFINITIONS[type].defaultEndTime;
   const change: FormChange = {

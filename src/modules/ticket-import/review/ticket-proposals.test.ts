@@ -7,14 +7,15 @@ import { detectFileFormat } from '../../attachments/file-format';
 import { stageAttachment } from '../../attachments/file-lifecycle';
 import { updateBookingAttachments } from '../../bookings/booking-writes';
 import { selectTripBookings } from '../../bookings/booking-queries';
-import { loadFormContext } from '../../bookings/editor/form-context';
 import { saveDraft } from '../../bookings/editor/save-draft';
 import { rankBarcodes } from '../../bookings/presentation/barcode-ranking';
 import { storeScannedBarcodes } from '../../bookings/scan/scan-repository';
+import { createManualPlace } from '../../places/place';
 import { createExtractedBooking } from '../merge-bookings';
 import { readScannedPages } from '../readers/document/read-scanned-pages';
 import { localizeBooking } from '../localize-booking';
 import { createTicket } from '../ticket';
+import { loadTicketContext } from './ticket-context';
 import { commitProposal, listProposals } from './ticket-proposals';
 
 const FLIGHT = {
@@ -36,7 +37,7 @@ async function createTrip(bookings = []) {
   };
   const { trip } = await insertTripFixture(services, fixture);
   const propose = async (ticket) =>
-    listProposals(createTicket(ticket), await loadFormContext(services, trip));
+    listProposals(createTicket(ticket), await loadTicketContext(services, trip));
   return {
     services,
     trip,
@@ -205,3 +206,20 @@ test('a draft that cannot be stored leaves no copy of the file', async () => {
     { ownerId: 'import' },
   ]);
 });
+
+test.each([
+  ['London St Pancras', 'Paris Nord', ['Europe/London', 'Europe/Paris']],
+  ['Termini', 'Firenze S.M.N.', ['Europe/Rome', 'Europe/Rome']],
+])(
+  'a train from %s to %s gets the zones of its cities and keeps its printed times',
+  async (from, to, expectedTimeZones) => {
+    const { proposeBooking } = await createTrip();
+    const { values } = await proposeBooking({
+      type: 'train',
+      start: { date: '2027-06-11', time: '09:00', place: createManualPlace(from) },
+      end: { date: '2027-06-11', time: '12:20', place: createManualPlace(to) },
+    });
+    expect([values.startTimeZone, values.endTimeZone]).toEqual(expectedTimeZones);
+    expect(values).toMatchObject({ startTime: '09:00', endTime: '12:20', place: { lat: null } });
+  },
+);

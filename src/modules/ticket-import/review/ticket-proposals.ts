@@ -12,13 +12,13 @@ import {
   type DraftServices,
 } from '../../bookings/editor/booking-draft';
 import { copyBookingFiles } from '../../bookings/editor/derived-drafts';
-import type { FormContext } from '../../bookings/editor/form-context';
 import { bookingFormSchema } from '../../bookings/editor/form-schema';
 import { isSameBooking } from '../compare-bookings';
 import type { ExtractedBooking } from '../extracted-booking';
 import { isSamePerson } from '../../bookings/passenger-names';
 import { UTC, expressInstant } from '../localize-booking';
 import type { Ticket, TicketBooking } from '../ticket';
+import type { TicketContext } from './ticket-context';
 import { prefillNewBooking, prefillUpdate, type PrefilledForm } from './ticket-form-values';
 
 /** What one booking of a ticket would do to a trip. */
@@ -65,7 +65,7 @@ const containsPayload = (barcodes: Barcode[], barcode: Barcode) =>
 
 const isFormComplete = ({ values }: PrefilledForm) => bookingFormSchema.safeParse(values).success;
 
-function proposeNewBooking(extracted: TicketBooking, context: FormContext): Proposal {
+function proposeNewBooking(extracted: TicketBooking, context: TicketContext): Proposal {
   const form = prefillNewBooking(extracted, context);
   return {
     action: 'add',
@@ -76,7 +76,7 @@ function proposeNewBooking(extracted: TicketBooking, context: FormContext): Prop
 }
 
 /** Compares each booking of `ticket` with those of the trip that `context` describes. */
-export function listProposals(ticket: Ticket, context: FormContext): Proposal[] {
+export function listProposals(ticket: Ticket, context: TicketContext): Proposal[] {
   return ticket.bookings.map((extracted) => {
     const existing = findExistingBooking(extracted, context.bookings);
     if (!existing) return proposeNewBooking(extracted, context);

@@ -3,7 +3,7 @@ import { useLocalSearchParams, useNavigation } from 'expo-router';
 import { useCallback, useEffect, useMemo, useState } from 'react';
 import { computeBounds, type Coordinates } from '@/lib/geo';
 import type { PlainDate } from '@/lib/plain-date';
-import { STREET_ZOOM, type MapFocus } from '@/modules/map/view/camera';
+import { STREET_ZOOM, WORLD_FOCUS, type MapFocus } from '@/modules/map/view/camera';
 import { findInitialFocus } from '@/modules/map/view/initial-focus';
 import {
   buildDayRoute,
@@ -57,13 +57,19 @@ export function useMapState({ trip, bookings, today }: TripTabProps) {
   }
 
   const request = useRequestedSelection();
+  // Cities are resolved just after a commit, so the first view follows until the trip has something to show.
   const hasPins = tripPins.length > 0;
-  const [handled, setHandled] = useState({ request: null as PinSelection | null, hasPins });
-  if (handled.request !== request || handled.hasPins !== hasPins) {
-    setHandled({ request, hasPins });
+  const isWorldShown = focus === WORLD_FOCUS;
+  const [handled, setHandled] = useState({ request: null as PinSelection | null, hasPins, findBaseFocus });
+  if (
+    handled.request !== request ||
+    handled.hasPins !== hasPins ||
+    (isWorldShown && handled.findBaseFocus !== findBaseFocus)
+  ) {
+    setHandled({ request, hasPins, findBaseFocus });
     const requestedPin = request && resolveSelection(tripPins, request)?.pin;
     if (requestedPin) showPlace(request, requestedPin);
-    else if (hasPins && !handled.hasPins) setFocus(findBaseFocus());
+    else if (isWorldShown || (hasPins && !handled.hasPins)) setFocus(findBaseFocus());
   }
 
   return {

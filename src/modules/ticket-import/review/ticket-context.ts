@@ -1,0 +1,44 @@
+import { compact } from 'es-toolkit/array';
+import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
+import {
+  createBasicFormContext,
+  loadFormContext,
+  type ContextServices,
+  type FormContext,
+} from '../../bookings/editor/form-context';
+import { loadTripCityResolver, type ResolveCity } from '../../places/cities/trip-city-context';
+import type { Trip } from '../../trips/trip';
+import type { ExtractedBooking, ExtractedEndpoint } from '../extracted-booking';
+import { getEffectiveType } from '../merge-bookings';
+import type { City } from '@/lib/city';
+
+export interface TicketContext extends FormContext {
+  /** Absent when the city table could not be read. */
+  resolveCity?: ResolveCity;
+}
+
+/** `trip` is undefined for a ticket that starts a new trip. */
+export async function loadTicketContext(
+  services: ContextServices,
+  trip: Trip | undefined,
+): Promise<TicketContext> {
+  const [context, resolveCity] = await Promise.all([
+    trip
+      ? loadFormContext(services, trip)
+      : createBasicFormContext(services, { centerLat: null, centerLon: null }),
+    loadTripCityResolver(services, trip?.id),
+  ]);
+  return { ...context, resolveCity };
+}
+
+/** Returns the zones of the cities that the places of `extracted` name. */
+export function findCityTimeZones(extracted: ExtractedBooking, { resolveCity }: TicketContext) {
+  const type = getEffectiveType(extracted);
+  const isStation = BOOKING_TYPE_DEFINITIONS[type].category === 'transport';
+  const findCity = ({ place }: ExtractedEndpoint, otherCity?: City | null) =>
+    place && resolveCity?.({ ...place, isStation }, compact([otherCity]));
+  const endCity = findCity(extracted.end, findCity(extracted.start));
+  // Over land, an unknown start is far more often in the zone of the end than not.
+  const startCity = findCity(extracted.start, endCity) ?? (type === 'flight' ? null : endCity);
+  return { start: startCity?.timeZone, end: endCity?.timeZone };
+}
