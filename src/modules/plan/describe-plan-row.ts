@@ -50,6 +50,16 @@ export function describeTimePrefix(t: Translate, { category, kind }: PlanRow): s
   return category === 'stay' ? t(`plan.timePrefix.${kind}`) : null;
 }
 
+/** Returns "until 22 Feb, 11:00" for a check-in or check-out that happens on another day. */
+export function describeBookedTime(
+  t: Translate,
+  { formatDate, formatTime }: Formatter,
+  row: PlanRow,
+): string | null {
+  if (row.effectiveDate === row.date) return null;
+  return `${describeTimePrefix(t, row)} ${formatDate(row.date, 'short')}, ${formatTime(getLocalTime(row.dateTime))}`;
+}
+
 /** Returns "11:30" or "00:45 +1" for the start row of transport or an activity that has an end. */
 export function describeEndTime({ formatTime }: Formatter, row: PlanRow): string | null {
   const { endAt, isAllDay } = row.booking;

@@ -1,3 +1,4 @@
+import { sortBy } from 'es-toolkit/array';
 import { DAY_MS, HOUR_MS } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../bookings/booking';
@@ -89,11 +90,13 @@ export function listPinnedItems(
 }
 
 /** Fits `items` into `lineCount` lines: Next and the latest of Now as rows, and all other tickets in one line. */
-export function splitPinnedItems(items: PinnedItem[], lineCount: number) {
+export function splitPinnedItems(items: PinnedItem[], lineCount: number, instant: number) {
+  const hasEnded = ({ row }: PinnedItem) => (row.effectiveEndInstant ?? Infinity) <= instant;
+  const tickets = sortBy(items, [hasEnded]).filter(({ row }) => hasTicket(row));
   function splitItems(rowCount: number) {
     const rowItems = items.filter(isMainItem).slice(-rowCount);
     const isInRows = ({ booking }: PlanRow) => rowItems.some(({ row }) => row.booking === booking);
-    return { rowItems, ticketItems: items.filter(({ row }) => hasTicket(row) && !isInRows(row)) };
+    return { rowItems, ticketItems: tickets.filter(({ row }) => !isInRows(row)) };
   }
   const rowsOnly = splitItems(lineCount);
   return rowsOnly.ticketItems.length === 0 ? rowsOnly : splitItems(lineCount - 1);

@@ -84,14 +84,15 @@ function getDateAtStay({ booking }: Stay, instant: number): PlainDate {
 function createCheckInRow(stay: Stay): PlanRow {
   const { booking, checkInInstant, inboundLeg } = stay;
   const row = createRow('start', booking, booking.startAt, checkInInstant);
-  if (inboundLeg && isDisplacedRow(row)) {
-    const date = getDateAtStay(stay, checkInInstant);
-    // An arrival in the small hours still ends the day on which its leg left.
-    const hasLeftEarlier = getLocalDate(inboundLeg.booking.startAt) < date;
-    const arrivalDate = hasLeftEarlier ? getDateAtStay(stay, checkInInstant - NIGHT_END_MS) : date;
-    if (arrivalDate > row.date) row.effectiveDate = arrivalDate;
-  }
-  return row;
+  if (!inboundLeg || !isDisplacedRow(row)) return row;
+  const date = getDateAtStay(stay, checkInInstant);
+  if (date === row.date) return row;
+  // An arrival before `NIGHT_END_MS` still ends the day on which its leg left.
+  const hasLeftEarlier = getLocalDate(inboundLeg.booking.startAt) < date;
+  return {
+    ...row,
+    effectiveDate: hasLeftEarlier ? getDateAtStay(stay, checkInInstant - NIGHT_END_MS) : date,
+  };
 }
 
 function createCheckOutRow(stay: Stay): PlanRow | null {
@@ -103,9 +104,9 @@ function createCheckOutRow(stay: Stay): PlanRow | null {
   return row;
 }
 
-/** Returns the rows of `bookings`, which must be in start order, sorted by `effectiveInstant`. */
-export const listPlanRows = memoizeByReference((bookings: readonly Booking[]): readonly PlanRow[] => {
-  const { legs, stays } = buildTravellerTimeline(bookings);
+/** Returns the rows of `tripBookings`, which must be in start order, sorted by `effectiveInstant`. */
+export const listPlanRows = memoizeByReference((tripBookings: readonly Booking[]): readonly PlanRow[] => {
+  const { bookings, legs, stays } = buildTravellerTimeline(tripBookings);
   const rows: PlanRow[] = [];
   // `legs` and `stays` are subsequences of `bookings`.
   let legIndex = 0;

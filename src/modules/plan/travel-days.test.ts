@@ -81,15 +81,20 @@ describe('tickets at hand', () => {
   });
 
   test.each([
-    [[train, flight], 2, ['Train', 'Flight'], []],
-    [[train, lounge, flight], 2, ['Lounge'], ['Train', 'Flight']],
-    [[train, lounge, flight], 3, ['Train', 'Lounge'], ['Flight']],
-  ])('the compact card keeps every ticket (%#)', (bookings, lineCount, expectedRows, expectedTickets) => {
-    const { pinnedItems } = buildTrip(bookings).summarize('06-10T09:30+02:00');
-    const { rowItems, ticketItems } = splitPinnedItems(pinnedItems, lineCount);
-    expect(rowItems.map(({ row }) => row.booking.title)).toEqual(expectedRows);
-    expect(ticketItems.map(({ row }) => row.booking.title)).toEqual(expectedTickets);
-  });
+    [[train, flight], '09:30', 2, ['Train', 'Flight'], []],
+    [[train, lounge, flight], '09:30', 2, ['Lounge'], ['Train', 'Flight']],
+    [[train, lounge, flight], '10:30', 2, ['Lounge'], ['Flight', 'Train']],
+    [[train, lounge, flight], '09:30', 3, ['Train', 'Lounge'], ['Flight']],
+  ])(
+    'the compact card keeps every ticket (%#)',
+    (bookings, time, lineCount, expectedRows, expectedTickets) => {
+      const now = `06-10T${time}+02:00`;
+      const { pinnedItems } = buildTrip(bookings).summarize(now);
+      const { rowItems, ticketItems } = splitPinnedItems(pinnedItems, lineCount, Date.parse(`2027-${now}`));
+      expect(rowItems.map(({ row }) => row.booking.title)).toEqual(expectedRows);
+      expect(ticketItems.map(({ row }) => row.booking.title)).toEqual(expectedTickets);
+    },
+  );
 });
 
 describe.each(['pin', 'city', 'text', 'none'])('with places known as: %s', (precision) => {

@@ -1,5 +1,6 @@
 import { countItemsUpTo } from '@/lib/binary-search';
 import type { City } from '@/lib/city';
+import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { DAY_MS } from '@/lib/offset-date-time';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import { getWallClockMs } from '@/lib/time-zone';
@@ -127,19 +128,21 @@ export function listDayCities(timeline: TravellerTimeline, date: PlainDate): Cit
  * Returns the leg on which the traveller leaves home, or null when the way out is not booked. Its `origin` is
  * home. Only bookings of the day before, such as a lounge or an airport hotel, may precede it.
  */
-export function findHomeDeparture({ bookings, legs, stays }: TravellerTimeline): Leg | null {
-  const firstLeg = legs.find((leg) => !isTour(leg));
-  if (!firstLeg) return null;
-  const { departureInstant, origin } = firstLeg;
-  const laterStays = stays.filter(({ checkInInstant }) => checkInInstant > departureInstant);
-  const firstBooking = bookings.find((booking) => !laterStays.some((stay) => stay.booking === booking));
-  if (firstBooking && departureInstant - firstBooking.startInstant > DAY_MS) return null;
-  if (laterStays.length === stays.length) return firstLeg;
-  // A night at the home airport, as opposed to a first stop that was reached by car.
-  return laterStays.length > 0 && isSamePlace(origin.place, legs.at(-1)?.destination.place ?? null)
-    ? firstLeg
-    : null;
-}
+export const findHomeDeparture = memoizeByReference(
+  ({ bookings, legs, stays }: TravellerTimeline): Leg | null => {
+    const firstLeg = legs.find((leg) => !isTour(leg));
+    if (!firstLeg) return null;
+    const { departureInstant, origin } = firstLeg;
+    const laterStays = stays.filter(({ checkInInstant }) => checkInInstant > departureInstant);
+    const firstBooking = bookings.find((booking) => !laterStays.some((stay) => stay.booking === booking));
+    if (firstBooking && departureInstant - firstBooking.startInstant > DAY_MS) return null;
+    if (laterStays.length === stays.length) return firstLeg;
+    // A night at the home airport, as opposed to a first stop that was reached by car.
+    return laterStays.length > 0 && isSamePlace(origin.place, legs.at(-1)?.destination.place ?? null)
+      ? firstLeg
+      : null;
+  },
+);
 
 /** Whether `place` is where the traveller leaves from, or in the same region. */
 export function isHomePlace(timeline: TravellerTimeline, place: Place): boolean {

@@ -102,3 +102,38 @@ test('directions carry plain decimal coordinates, and the name stays text', () =
     'geo:51.477900,-0.000000?q=51.477900,-0.000000(Bar%20old%20%26q%3D1%23)',
   );
 });
+
+test('the route runs from a late arrival to the hotel, and from the hotel to an early drop-off and flight', () => {
+  const { frankfurtAirport, astanaAirport, baiterek } = places;
+  const fixture = buildTripFixture({
+    ...MAP_TRIP,
+    bookings: [
+      {
+        type: 'flight',
+        title: 'Out',
+        start: '2027-06-10 19:00',
+        end: '2027-06-11 00:45',
+        place: frankfurtAirport,
+        toPlace: astanaAirport,
+      },
+      { type: 'hotel', title: 'Hotel', start: '2027-06-10 15:00', end: '2027-06-13 11:00', place: baiterek },
+      {
+        type: 'car_rental',
+        title: 'Car',
+        start: '2027-06-12 10:00',
+        end: '2027-06-13 06:00',
+        place: astanaAirport,
+      },
+      {
+        type: 'flight',
+        title: 'Home',
+        start: '2027-06-13 08:00',
+        place: astanaAirport,
+        toPlace: frankfurtAirport,
+      },
+    ],
+  });
+  const { days } = buildDayPlan(trip, fixture.bookings);
+  expect(buildDayRoute(days[0]).stops).toMatchObject([frankfurtAirport, astanaAirport, baiterek]);
+  expect(buildDayRoute(days[3]).stops).toMatchObject([baiterek, astanaAirport, frankfurtAirport]);
+});

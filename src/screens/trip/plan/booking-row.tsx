@@ -14,7 +14,12 @@ import { getLocalTime } from '@/lib/offset-date-time';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { getTicketRoute } from '@/modules/bookings/presentation/ticket-route';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
-import { describeEndTime, describeRowDetails, describeTimePrefix } from '@/modules/plan/describe-plan-row';
+import {
+  describeBookedTime,
+  describeEndTime,
+  describeRowDetails,
+  describeTimePrefix,
+} from '@/modules/plan/describe-plan-row';
 import { getRowKey, type PlanRow } from '@/modules/plan/plan-rows';
 import { TimeColumn, TimeText } from './time-column';
 
@@ -22,6 +27,8 @@ function RowTime({ row }: { row: PlanRow }) {
   const { t } = useTranslation();
   const formatter = useFormatter();
   if (row.booking.isAllDay) return <TimeText variant="caption">{t('bookingTypes.anyTime')}</TimeText>;
+  if (row.effectiveDate !== row.date)
+    return <TimeText variant="caption">{t(`plan.displacedTime.${row.kind}`)}</TimeText>;
   const prefix = describeTimePrefix(t, row);
   const endTime = describeEndTime(formatter, row);
   return (
@@ -36,17 +43,23 @@ function RowTime({ row }: { row: PlanRow }) {
 /** The row's fields are separate props, so that `memo` holds when the plan is rebuilt. */
 interface BookingRowProps extends PlanRow {
   overlappingTitle: string | undefined;
-  /** For a row that is not under the heading of its own date. */
-  showsDate: boolean;
+  isOutsideTrip: boolean;
 }
 
-export const BookingRow = memo(function BookingRow({ overlappingTitle, showsDate, ...row }: BookingRowProps) {
+export const BookingRow = memo(function BookingRow({
+  overlappingTitle,
+  isOutsideTrip,
+  ...row
+}: BookingRowProps) {
   const { t } = useTranslation();
   const formatter = useFormatter();
   const isNarrow = useIsNarrowScreen();
   const { openBooking, editBooking, deleteBooking, openTicket } = useBookingActions();
   const { booking } = row;
   const details = describeRowDetails(t, formatter, row);
+  const dateLabel =
+    describeBookedTime(t, formatter, row) ??
+    (isOutsideTrip ? formatter.formatDate(row.date, 'shortWithYear') : null);
   const hasTicket = getTicketRoute(booking) !== null;
 
   return (
@@ -72,9 +85,7 @@ export const BookingRow = memo(function BookingRow({ overlappingTitle, showsDate
               >
                 <BookingTypeTile type={booking.type} size={isNarrow ? 28 : 40} />
                 <View className="flex-1">
-                  {showsDate && (
-                    <Text variant="overline">{formatter.formatDate(row.date, 'shortWithYear')}</Text>
-                  )}
+                  {dateLabel !== null && <Text variant="overline">{dateLabel}</Text>}
                   <Text variant="cardTitle" numberOfLines={3}>
                     {booking.title}
                   </Text>

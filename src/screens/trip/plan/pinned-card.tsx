@@ -17,9 +17,10 @@ export const PinnedCard = memo(function PinnedCard({
   bookings,
   today,
 }: Omit<TripTabProps, 'onAddBooking'>) {
-  const items = listPinnedItems(trip, bookings, { instant: useNow().instant, today });
+  const { instant } = useNow();
+  const items = listPinnedItems(trip, bookings, { instant, today });
   const lineCount = useWindowDimensions().height < MIN_THREE_LINE_HEIGHT ? 2 : 3;
-  const { rowItems, ticketItems } = splitPinnedItems(items, lineCount);
+  const { rowItems, ticketItems } = splitPinnedItems(items, lineCount, instant);
   if (rowItems.length + ticketItems.length === 0) return null;
   return (
     <ContentColumn className="px-4 pb-1.5 pt-1">

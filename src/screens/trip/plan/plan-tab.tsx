@@ -58,7 +58,7 @@ function PlanItem({ item, plan, trip, bookings, today, onAddBooking }: PlanItemP
         <BookingRow
           {...item}
           overlappingTitle={item.kind === 'start' ? plan.overlaps.get(item.booking)?.title : undefined}
-          showsDate={item.date !== item.effectiveDate || !isDateInTrip(trip, item.date)}
+          isOutsideTrip={!isDateInTrip(trip, item.date)}
         />
       );
   }
