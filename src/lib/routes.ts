@@ -27,6 +27,7 @@ export const routes = {
   /** `placeId` is the pin to centre and select, and `bookingId` the booking to show on its card. */
   tripMap: (tripId: string, selection: { placeId?: string; bookingId?: string } = {}) =>
     appendQuery(`/trips/${tripId}`, { tab: 'map', ...selection }),
+  findPins: (tripId: string) => `/trips/${tripId}/find-pins`,
   mapAreas: (tripId: string) => `/trips/${tripId}/map-areas`,
   readiness: (tripId: string) => `/trips/${tripId}/readiness`,
   newBooking: (tripId: string, type: BookingType, date?: PlainDate) =>

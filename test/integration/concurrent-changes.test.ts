@@ -6,7 +6,7 @@ import { createEditDraft, discardDraft, storeDrafts } from '@/modules/bookings/e
 import { copyBookingFiles } from '@/modules/bookings/editor/derived-drafts';
 import { loadEditorSession } from '@/modules/bookings/editor/editor-session';
 import { moveBooking } from '@/modules/bookings/editor/move-booking';
-import { updatePlaceCoordinates } from '@/modules/places/place-repository';
+import { setPlacePins } from '@/modules/pins/set-place-pins';
 import { deleteTrip } from '@/modules/trips/trip-repository';
 import { writeFileBytes } from '@/services/file-store';
 import { launchApp, stagePdf, storeDraftWithFile, submitDraft } from '../support/stored-state';
@@ -63,7 +63,7 @@ test('a resumed draft keeps the day and the pin that were set after it was store
   await storeDraftWithFile(services, createEditDraft(walk), { notes: 'Take water' });
   await moveBooking(services, walk.id, '2027-06-12', null);
   const point = { lat: 34, lon: -118 };
-  await services.database.write((transaction) => updatePlaceCoordinates(transaction, walk.place.id, point));
+  await setPlacePins(services, [{ placeId: walk.place.id, pin: point }]);
 
   await submitDraft(services, (await loadEditorSession(services, { bookingId: walk.id })).draft);
   expect(await readBooking(services, walk)).toMatchObject({

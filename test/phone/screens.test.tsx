@@ -7,9 +7,10 @@ import {
   settleScreen,
 } from './support/launch-app';
 import { readdirSync } from 'node:fs';
-import { fireEvent, screen } from 'expo-router/testing-library';
+import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { BOOKING_TYPES } from '@/lib/booking-kinds';
 import { routes } from '@/lib/routes';
+import { insertTripFixture } from '../../dev/seed/trip-fixture';
 
 async function typeText(label, text) {
   fireEvent.changeText(screen.getByLabelText(label), text);
@@ -90,6 +91,18 @@ const ROUTE_CHECKS = {
     expectTexts('All 13', 'X7K2QP');
     await pressControl('Map');
     expectTexts('Map not downloaded — pins shown on blank background');
+  },
+  async 'trips/[tripId]/find-pins'({ services }) {
+    const { trip } = await act(() =>
+      insertTripFixture(services, {
+        name: 'Tuscany',
+        startDate: '2026-05-01',
+        endDate: '2026-05-02',
+        bookings: [{ type: 'sight', title: 'Walk', start: '2026-05-01', place: { name: 'Il Poggio' } }],
+      }),
+    );
+    await openRoute(routes.findPins(trip.id));
+    expectTexts(/^Looking up places needs a connection/, 'Il Poggio', 'Set pin');
   },
   async 'trips/[tripId]/map-areas'({ trip }) {
     await openRoute(routes.mapAreas(trip.id));

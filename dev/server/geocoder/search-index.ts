@@ -13,7 +13,7 @@ export interface SearchEntry extends OsmPlace {
   countryCode: string;
   /** Normalised names. */
   searchNames: string[];
-  /** Normalised words that may qualify a name: place type, street, city and country. */
+  /** Normalised words that may qualify a name: place type, address, city and country. */
   searchContext: string;
 }
 
@@ -60,7 +60,14 @@ function createAstanaEntry(place: OsmPlace): UnnumberedEntry | undefined {
   if (!match) return undefined;
   const [category, importance] = match;
   const type = tags[category] ?? 'yes';
-  const context = [type, TYPE_SYNONYMS[type], tags['addr:street'], 'Astana', getCountryContext('KZ')];
+  const context = [
+    type,
+    TYPE_SYNONYMS[type],
+    tags['addr:street'],
+    tags['addr:housenumber'],
+    'Astana',
+    getCountryContext('KZ'),
+  ];
   return {
     ...place,
     category,

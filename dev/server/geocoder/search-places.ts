@@ -21,11 +21,17 @@ function matchesType({ category, type }: SearchEntry, term: string): boolean {
   return category !== 'place' && type.split('_').includes(term);
 }
 
-/** Every term must match a name or the context, and at least one must match a name or the type. */
+function matchesHouseNumber({ tags }: SearchEntry, term: string): boolean {
+  return tags['addr:housenumber'] === term;
+}
+
+/** Every term must match a name or the context, and at least one a name, the type or the house number. */
 function matchesTerms(entry: SearchEntry, terms: string[]): boolean {
   return (
     terms.every((term) => matchesName(entry, term) || hasWordPrefix(entry.searchContext, term)) &&
-    terms.some((term) => matchesName(entry, term) || matchesType(entry, term))
+    terms.some(
+      (term) => matchesName(entry, term) || matchesType(entry, term) || matchesHouseNumber(entry, term),
+    )
   );
 }
 

@@ -7,6 +7,7 @@ import home from './home';
 import plan from './plan';
 import bookings from './bookings';
 import bookingEditor from './booking-editor';
+import pins from './pins';
 import places from './places';
 import search from './search';
 import attachments from './attachments';
@@ -30,6 +31,7 @@ export const en = {
   plan,
   bookings,
   bookingEditor,
+  pins,
   places,
   search,
   attachments,

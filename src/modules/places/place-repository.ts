@@ -62,16 +62,23 @@ export async function recordPlaceChanges(
   }
 }
 
-/** Sets the point of a place for every record that uses it. */
-export async function updatePlaceCoordinates(
-  { orm, recordChange }: Transaction,
+/** Sets the point of a place for every record that uses it. The other fields of `pin` fill only those that are empty. */
+export async function updatePlacePin(
+  transaction: Transaction,
   placeId: string,
-  { lat, lon }: Coordinates,
-) {
-  const rows = await orm
-    .update(places)
-    .set({ lat, lon })
-    .where(eq(places.id, placeId))
-    .returning({ tripId: places.tripId });
-  for (const { tripId } of rows) await recordPlaceChanges({ orm, recordChange }, tripId, [placeId]);
+  pin: Coordinates & Partial<Pick<PlaceInput, 'address' | 'city' | 'iataCode'>>,
+): Promise<void> {
+  const { orm } = transaction;
+  const [row] = await orm.select().from(places).where(eq(places.id, placeId));
+  if (!row) return;
+  const place = {
+    ...row,
+    lat: pin.lat,
+    lon: pin.lon,
+    address: row.address ?? pin.address ?? null,
+    city: row.city ?? pin.city ?? null,
+    iataCode: row.iataCode ?? pin.iataCode ?? null,
+  };
+  await orm.update(places).set(buildPlaceRow(row.tripId, place)).where(eq(places.id, placeId));
+  await recordPlaceChanges(transaction, row.tripId, [placeId]);
 }

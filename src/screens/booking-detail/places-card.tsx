@@ -10,30 +10,17 @@ import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
 import { formatFullAddress, listBookingPlaces } from '@/modules/bookings/presentation/booking-places';
-import { pickMapPoint } from '@/modules/places/pickers';
+import { usePinActions } from '@/modules/pins/components/use-pin-actions';
 import { hasCoordinates, type Place } from '@/modules/places/place';
-import { updatePlaceCoordinates } from '@/modules/places/place-repository';
-import { getTripCenter } from '@/modules/trips/trip';
-import { tripQuery } from '@/modules/trips/trip-repository';
-import { useServices } from '@/services/services-context';
-import { useLiveQuery } from '@/services/hooks/use-live-query';
 
 const ACTION_PROPS = { variant: 'tonal', size: 'pill', className: 'max-w-full grow' } as const;
 
 /** Gives a free-text place its pin. */
 function SetPinButton({ tripId, place }: { tripId: string; place: Place }) {
   const { t } = useTranslation();
-  const { database } = useServices();
   const { runAction } = useFeedback();
-  const { data: trip } = useLiveQuery(tripQuery, tripId);
-
-  async function setPin() {
-    const point = await pickMapPoint({ title: place.name, center: trip ? getTripCenter(trip) : null });
-    if (!point) return;
-    await runAction(() =>
-      database.write((transaction) => updatePlaceCoordinates(transaction, place.id, point)),
-    );
-  }
+  const { pinPlace } = usePinActions();
+  const setPin = () => runAction(() => pinPlace(tripId, place));
   return <Button {...ACTION_PROPS} icon="pin-outline" label={t('bookings.setPin')} onPress={setPin} />;
 }
 

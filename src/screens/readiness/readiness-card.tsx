@@ -57,7 +57,7 @@ function GapRow({ topic, gap, count, onPress }: GapRowProps) {
   const hasLargeText = useHasLargeText();
   const fixText = (
     <Text variant="labelStrong" color="primary" className={hasLargeText ? undefined : 'max-w-[40%]'}>
-      {t(`readiness.fixes.${gap.kind}`)}
+      {t(gap.kind === 'placesUnpinned' ? 'pins.findAll' : `readiness.fixes.${gap.kind}`)}
     </Text>
   );
   return (
@@ -101,7 +101,7 @@ function GapListLink({ tripId, dismissedCount }: { tripId: string; dismissedCoun
 function ReadinessChecklist({ trip, bookings, className }: ReadinessCardProps) {
   const { t } = useTranslation();
   const readiness = useReadiness(trip, bookings);
-  const fixGap = useFixGap(trip, bookings);
+  const fixGap = useFixGap(trip);
   if (!readiness) return null;
   const checks = readiness.checks.filter(({ result }) => result !== 'skipped');
   const dismissedCount = sumBy(readiness.checks, ({ dismissedGaps }) => dismissedGaps.length);
@@ -148,7 +148,11 @@ function ReadinessChecklist({ trip, bookings, className }: ReadinessCardProps) {
               topic={topic}
               gap={gap}
               count={gaps.filter(({ kind }) => kind === gap.kind).length}
-              onPress={() => fixGap(gap, readiness.tripMap)}
+              onPress={() =>
+                gap.kind === 'placesUnpinned'
+                  ? router.navigate(routes.findPins(trip.id))
+                  : fixGap(gap, readiness.tripMap)
+              }
             />
             {gap.kind === 'mapDownloading' && <DownloadProgress tripId={trip.id} />}
           </View>

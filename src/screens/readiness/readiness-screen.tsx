@@ -78,7 +78,7 @@ function GapList({ trip, bookings }: { trip: Trip; bookings: Booking[] }) {
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
   const readiness = useReadiness(trip, bookings);
-  const fixGap = useFixGap(trip, bookings);
+  const fixGap = useFixGap(trip);
   const items = useMemo(() => listGapItems(readiness?.checks ?? []), [readiness]);
   if (!readiness) return <LoadingState />;
   if (!items[0])

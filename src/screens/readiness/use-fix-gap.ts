@@ -3,42 +3,26 @@ import { useTranslation } from 'react-i18next';
 import { showToast } from '@/components/overlay/toast';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
-import type { Booking } from '@/modules/bookings/booking';
 import { useStartMapDownload } from '@/modules/map/download/use-start-map-download';
 import type { TripMap } from '@/modules/map/download/use-trip-map';
-import { pickPlace } from '@/modules/places/pickers';
-import { hasCoordinates, type Place } from '@/modules/places/place';
-import { updatePlaceCoordinates } from '@/modules/places/place-repository';
+import { usePinActions } from '@/modules/pins/components/use-pin-actions';
 import type { ReadinessGap } from '@/modules/readiness/check-readiness';
 import { requestPermission } from '@/modules/reminders/notification-permission';
 import { changeTrip } from '@/modules/trips/trip-actions';
-import { getTripCenter, type Trip } from '@/modules/trips/trip';
+import type { Trip } from '@/modules/trips/trip';
 import { useServices } from '@/services/services-context';
 
 /** Returns a function that closes a gap, or opens the screen on which the user closes it. */
-export function useFixGap(trip: Trip, bookings: Booking[]) {
+export function useFixGap(trip: Trip) {
   const { t } = useTranslation();
   const services = useServices();
-  const { database, device } = services;
+  const { device } = services;
   const { runAction } = useFeedback();
   // A retry that fails for the same reason would otherwise change nothing on the screen.
   const startMapDownload = useStartMapDownload(trip, (reason) =>
     showToast(t(`mapDownload.failure.${reason}`)),
   );
-
-  async function pinPlace(place: Place) {
-    const near = getTripCenter(trip) ?? bookings.map((booking) => booking.place).find(hasCoordinates) ?? null;
-    const picked = await pickPlace({
-      title: place.name,
-      current: place,
-      near,
-      tripId: trip.id,
-      requiresCoordinates: true,
-    });
-    const point = picked?.place;
-    if (hasCoordinates(point))
-      await database.write((transaction) => updatePlaceCoordinates(transaction, place.id, point));
-  }
+  const { pinPlace } = usePinActions();
 
   async function fixGap(gap: ReadinessGap, tripMap: TripMap): Promise<unknown> {
     switch (gap.kind) {
@@ -50,7 +34,7 @@ export function useFixGap(trip: Trip, bookings: Booking[]) {
       case 'mapDownloading':
         return router.dismissTo(routes.tripMap(trip.id));
       case 'placesUnpinned':
-        return pinPlace(gap.place);
+        return pinPlace(trip.id, gap.place);
       case 'placesMissing':
       case 'ticketsMissing':
       case 'filesDamaged':

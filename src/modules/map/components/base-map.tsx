@@ -34,6 +34,8 @@ export interface BaseMapHandle {
 interface BaseMapProps extends MapShapes {
   ref?: Ref<BaseMapHandle>;
   initialFocus: MapFocus;
+  /** The accessible name, for a screen with several maps. */
+  label?: string;
   markers?: MapMarker[];
   /** These float over the map's top and bottom. A focus is centred in the area that they leave uncovered. */
   header?: ReactNode;
@@ -69,6 +71,7 @@ function useMapStyle() {
 export function BaseMap({
   ref,
   initialFocus,
+  label,
   markers = NO_MARKERS,
   line,
   boxes,
@@ -117,7 +120,7 @@ export function BaseMap({
         {camera && mapStyle && (
           <MapView
             ref={viewRef}
-            label={t('map.label')}
+            label={label ?? t('map.label')}
             mapStyle={mapStyle}
             initialCamera={camera}
             overlay={{ data, layers }}

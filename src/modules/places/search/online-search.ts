@@ -20,7 +20,7 @@ declare module '@/services/services' {
   }
 }
 
-type SearchServices = Pick<
+export type SearchServices = Pick<
   Services,
   'database' | 'clock' | 'placeSearch' | 'placeSearchMutex' | 'reportError'
 >;

@@ -12,7 +12,9 @@ export async function findTimeZoneAt({ lat, lon }: Coordinates): Promise<string 
 }
 
 /** An airport's zone comes from the airport table, which is exact near a border too. */
-export async function findPlaceTimeZone(place: PlaceInput): Promise<string | null> {
+export async function findPlaceTimeZone(
+  place: Pick<PlaceInput, 'lat' | 'lon'> & { iataCode?: string | null },
+): Promise<string | null> {
   if (!hasCoordinates(place)) return null;
   const airport = place.iataCode ? await findAirport(place.iataCode, 'en') : null;
   return airport?.timeZone ?? findTimeZoneAt(place);

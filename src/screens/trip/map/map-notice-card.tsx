@@ -10,6 +10,8 @@ interface MapNoticeCardProps {
   unmappedCount: number;
   onAddBooking(): void;
   onShowUnmapped(): void;
+  /** Absent when no booking has a place to look up. */
+  onFindPins?(): void;
 }
 
 /** Says what the map cannot show, and what to do about it. */
@@ -18,12 +20,14 @@ export function MapNoticeCard({
   unmappedCount,
   onAddBooking,
   onShowUnmapped,
+  onFindPins,
 }: MapNoticeCardProps) {
   const { t } = useTranslation();
   if (!emptyScope && unmappedCount === 0) return null;
+  const isEmptyStateShown = emptyScope === 'day' || (emptyScope === 'trip' && !onFindPins);
   return (
     <Card className="px-3.5">
-      {emptyScope && (
+      {isEmptyStateShown && (
         <ListRow
           className="py-3"
           leading={<IconTile icon="location" size={46} />}
@@ -33,12 +37,22 @@ export function MapNoticeCard({
       )}
       {unmappedCount > 0 ? (
         <>
-          {emptyScope && <Divider />}
+          {isEmptyStateShown && <Divider />}
           <ListRow
             icon="location-outline"
             title={t('map.unmapped.count', { count: unmappedCount })}
             onPress={onShowUnmapped}
           />
+          {onFindPins && (
+            <Button
+              variant="tonal"
+              size="medium"
+              icon="search"
+              className="mb-3"
+              label={t('pins.findAll')}
+              onPress={onFindPins}
+            />
+          )}
         </>
       ) : (
         <Button

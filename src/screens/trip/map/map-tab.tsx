@@ -1,9 +1,10 @@
-import { useIsFocused, useLocalSearchParams } from 'expo-router';
+import { router, useIsFocused, useLocalSearchParams } from 'expo-router';
 import { useEffect, useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions } from 'react-native';
 import { ContentColumn } from '@/components/layout/content-column';
 import { computeBounds } from '@/lib/geo';
+import { routes } from '@/lib/routes';
 import { MapDownloadCard } from '@/modules/map/components/map-download-card';
 import { BaseMap, type BaseMapHandle } from '@/modules/map/components/base-map';
 import { STREET_ZOOM, type MapViewport } from '@/modules/map/view/camera';
@@ -95,6 +96,11 @@ export function MapTab(props: TripTabProps) {
           emptyScope={pins.length === 0 ? scope : null}
           unmappedCount={new Set(unmappedEntries.map(({ booking }) => booking)).size}
           onAddBooking={() => onAddBooking(filterDate ?? undefined)}
+          onFindPins={
+            unmappedEntries.some(({ place }) => place)
+              ? () => router.navigate(routes.findPins(trip.id))
+              : undefined
+          }
           onShowUnmapped={() => setIsSheetOpen(true)}
         />
       )}
@@ -116,8 +122,6 @@ export function MapTab(props: TripTabProps) {
         onPress={closeCard}
       />
       <UnmappedBookingsSheet
-        trip={trip}
-        bookings={bookings}
         entries={unmappedEntries}
         isOpen={isSheetOpen}
         onClose={() => setIsSheetOpen(false)}

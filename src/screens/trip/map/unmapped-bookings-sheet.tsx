@@ -4,7 +4,6 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from '@/components/button';
 import { ListRow } from '@/components/list-row';
-import { chooseAction } from '@/components/overlay/dialog';
 import { Sheet } from '@/components/overlay/sheet';
 import { Pill } from '@/components/pill';
 import { useFeedback } from '@/components/overlay/use-feedback';
@@ -13,21 +12,13 @@ import type { Coordinates } from '@/lib/geo';
 import { getLocalDate } from '@/lib/offset-date-time';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
-import type { Booking } from '@/modules/bookings/booking';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
-import { findBasePoint } from '@/modules/map/view/initial-focus';
 import type { PinSelection, UnmappedBooking } from '@/modules/map/view/pins';
-import { pickMapPoint, pickPlace } from '@/modules/places/pickers';
-import { hasCoordinates, type Place } from '@/modules/places/place';
-import { updatePlaceCoordinates } from '@/modules/places/place-repository';
-import type { Trip } from '@/modules/trips/trip';
-import { useServices } from '@/services/services-context';
+import { usePinActions } from '@/modules/pins/components/use-pin-actions';
 
 const PAGE_SIZE = 25;
 
 interface UnmappedBookingsSheetProps {
-  trip: Trip;
-  bookings: Booking[];
   entries: UnmappedBooking[];
   isOpen: boolean;
   onClose(): void;
@@ -35,52 +26,18 @@ interface UnmappedBookingsSheetProps {
 }
 
 /** Lists the bookings that have no pin, and lets the user give each a point. */
-export function UnmappedBookingsSheet({
-  trip,
-  bookings,
-  entries,
-  isOpen,
-  onClose,
-  onPointSet,
-}: UnmappedBookingsSheetProps) {
+export function UnmappedBookingsSheet({ entries, isOpen, onClose, onPointSet }: UnmappedBookingsSheetProps) {
   const { t } = useTranslation();
   const { formatDate } = useFormatter();
-  const { database } = useServices();
+  const { pinPlace } = usePinActions();
   const { runAction } = useFeedback();
   const [rowLimit, setRowLimit] = useState(PAGE_SIZE);
-
-  async function pickPoint(booking: Booking, place: Place): Promise<Coordinates | null> {
-    const title = place.name;
-    const method = await chooseAction({
-      title,
-      actions: [
-        { label: t('map.unmapped.chooseOnMap'), value: 'map' },
-        { label: t('map.unmapped.search'), value: 'search', variant: 'tonal' },
-      ],
-    });
-    if (!method) return null;
-    const near = findBasePoint(trip, bookings, {
-      today: getLocalDate(booking.startAt),
-      instant: booking.startInstant,
-    });
-    if (method === 'map') return pickMapPoint({ title, center: near });
-    const picked = await pickPlace({
-      title,
-      current: place,
-      near,
-      tripId: trip.id,
-      requiresCoordinates: true,
-    });
-    return picked && hasCoordinates(picked.place) ? picked.place : null;
-  }
 
   async function setPoint({ booking, place }: UnmappedBooking) {
     onClose();
     if (!place) return router.navigate(routes.editBooking(booking));
-    const point = await pickPoint(booking, place);
-    if (!point) return;
-    await database.write((transaction) => updatePlaceCoordinates(transaction, place.id, point));
-    onPointSet({ placeId: place.id, bookingId: booking.id }, point);
+    const point = await pinPlace(booking.tripId, place);
+    if (point) onPointSet({ placeId: place.id, bookingId: booking.id }, point);
   }
 
   return (

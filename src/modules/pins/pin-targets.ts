@@ -1,0 +1,81 @@
+import type { BookingType } from '@/lib/booking-kinds';
+import { estimateCityRadiusMeters, type City } from '@/lib/city';
+import type { Coordinates } from '@/lib/geo';
+import { getLocalDate } from '@/lib/offset-date-time';
+import { createProgressReporter } from '@/lib/transfer-progress';
+import type { Booking } from '../bookings/booking';
+import { selectTripBookings } from '../bookings/booking-queries';
+import { findBasePoint } from '../map/view/initial-focus';
+import { listUnmappedBookings } from '../map/view/pins';
+import { resolveStoredCities, type CityResolutionServices } from '../places/cities/resolve-stored-cities';
+import { choosePickerCenter } from '../places/picker-center';
+import type { Place } from '../places/place';
+import { buildGapKey, selectDismissedGapKeys } from '../trips/dismissed-gaps';
+import type { Trip } from '../trips/trip';
+import { selectTrip } from '../trips/trip-repository';
+
+/** How far beyond its city's built-up area a place can lie. */
+const OUTSKIRTS_METERS = 25_000;
+const AIRPORT_OUTSKIRTS_METERS = 70_000;
+
+/** A place that needs a pin. */
+export interface PinTarget {
+  tripId: string;
+  place: Place;
+  /** That of its first booking. */
+  type: BookingType;
+  /** Where to look: in its city, else where the traveller is at the time. */
+  near: Coordinates | null;
+  /** The circles in which a match is plausible. Empty when nothing is known. */
+  expectedAreas: { center: Coordinates; radiusMeters: number }[];
+}
+
+export function buildPinTarget(
+  trip: Trip,
+  bookings: readonly Booking[],
+  booking: Booking,
+  place: Place,
+): PinTarget {
+  const { type, startAt, startInstant } = booking;
+  const basePoint = findBasePoint(trip, bookings, { today: getLocalDate(startAt), instant: startInstant });
+  const outskirtsMeters = type === 'flight' ? AIRPORT_OUTSKIRTS_METERS : OUTSKIRTS_METERS;
+  const buildArea = (center: Coordinates | City) => ({
+    center,
+    radiusMeters: outskirtsMeters + ('population' in center ? estimateCityRadiusMeters(center) : 0),
+  });
+  const centers = place.resolvedCity
+    ? [place.resolvedCity]
+    : [...(basePoint ? [basePoint] : []), ...trip.destinationCities];
+  return {
+    tripId: trip.id,
+    place,
+    type,
+    near: choosePickerCenter(place.resolvedCity, basePoint),
+    expectedAreas: centers.map(buildArea),
+  };
+}
+
+/** Returns the trip's places with no pin, in the order of their first use. Those marked "Not needed" are left out. */
+export async function loadPinTargets(
+  services: CityResolutionServices,
+  tripId: string,
+): Promise<PinTarget[] | null> {
+  await resolveStoredCities(services);
+  const [trip, bookings, dismissedKeys] = await services.database.read(
+    async (orm) =>
+      [
+        await selectTrip(orm, tripId),
+        await selectTripBookings(orm, tripId),
+        await selectDismissedGapKeys(orm, tripId),
+      ] as const,
+  );
+  if (!trip) return null;
+  const targetsByPlaceId = new Map<string, PinTarget>();
+  const yieldWhenDue = createProgressReporter({});
+  for (const { booking, place } of listUnmappedBookings(bookings)) {
+    if (!place || targetsByPlaceId.has(place.id) || dismissedKeys.has(buildGapKey('pin', place.id))) continue;
+    targetsByPlaceId.set(place.id, buildPinTarget(trip, bookings, booking, place));
+    await yieldWhenDue();
+  }
+  return [...targetsByPlaceId.values()];
+}
