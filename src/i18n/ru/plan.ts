@@ -9,7 +9,7 @@ export default {
   status: { now: 'Сейчас', next: 'Далее', then: 'Затем', later: 'Позже', today: 'Сегодня', earlier: 'Ранее' },
   startsIn: 'через {{duration}}',
   timePrefix: { start: 'с', end: 'до' },
-  displacedTime: { start: 'по прибытии', end: 'перед дорогой' },
+  displacedTime: { start: 'по приезде', end: 'перед дорогой' },
   movedRow: {
     start: '{{title}}: заезд с этого дня, но вы приедете позже',
     end: '{{title}}: выезд в этот день, но вы уедете раньше',

@@ -134,6 +134,8 @@ test('the route runs from a late arrival to the hotel, and from the hotel to an 
     ],
   });
   const { days } = buildDayPlan(trip, fixture.bookings);
-  expect(buildDayRoute(days[0]).stops).toMatchObject([frankfurtAirport, astanaAirport, baiterek]);
-  expect(buildDayRoute(days[3]).stops).toMatchObject([baiterek, astanaAirport, frankfurtAirport]);
+  const listNames = (stops) => stops.map(({ name }) => name);
+  const listStopNames = (dayIndex) => listNames(buildDayRoute(days[dayIndex]).stops);
+  expect(listStopNames(0)).toEqual(listNames([frankfurtAirport, astanaAirport, baiterek]));
+  expect(listStopNames(3)).toEqual(listNames([baiterek, astanaAirport, frankfurtAirport]));
 });
