@@ -8,6 +8,7 @@ const TICKET_MIME_TYPES = [
   'application/vnd.apple.pkpass',
   'application/vnd.apple.pkpasses',
   'text/calendar',
+  'message/rfc822',
 ];
 const VIEWABLE_MIME_TYPES = [...GENERIC_MIME_TYPES, ...TICKET_MIME_TYPES];
 const TICKET_UTIS = [
@@ -16,6 +17,8 @@ const TICKET_UTIS = [
   'com.apple.pkpass-data',
   'com.apple.pkpasses-data',
   'com.apple.ical.ics',
+  'public.email-message',
+  'com.apple.mail.email',
 ];
 
 // In a pathPattern, ".*" does not backtrack, so each further dot in the path needs its own pattern.
@@ -35,8 +38,14 @@ exports.ANDROID_INTENT_FILTERS = [
   ]),
 ];
 
-// Pictures and text arrive by sharing only, so that the app is not offered as a viewer for each of them.
-exports.ANDROID_SHARE_MIME_TYPES = [...VIEWABLE_MIME_TYPES, 'image/*', 'text/plain'];
+// Pictures, web pages and text arrive by sharing only, so that the app is not offered as a viewer for each of them.
+exports.ANDROID_SHARE_MIME_TYPES = [
+  ...VIEWABLE_MIME_TYPES,
+  'image/*',
+  'text/plain',
+  'text/html',
+  'multipart/related',
+];
 
 exports.IOS_DOCUMENT_TYPES = {
   // iOS then copies an opened file into the app's Inbox, and the original is never touched.

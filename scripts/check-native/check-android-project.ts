@@ -82,6 +82,7 @@ export async function checkAndroidProject(projectDirectory: string): Promise<voi
     'application/pdf',
     'application/vnd.apple.pkpass',
     'text/calendar',
+    'message/rfc822',
   ]) {
     assertIntentFilter('VIEW', 'mimeType', mimeType);
     assertIntentFilter('SEND', 'mimeType', mimeType);

@@ -41,8 +41,9 @@ export function parseIsoDateTime(text: string | undefined, timeZone?: string | n
 
 async function localizeEndpoint(endpoint: ExtractedEndpoint): Promise<ExtractedEndpoint> {
   const { place, timeZone } = endpoint;
-  // Only an airport's zone is exact enough to overrule the one that the ticket states.
-  if (!place || (timeZone && timeZone !== UTC && !place.iataCode)) return endpoint;
+  const hasNamedZone = timeZone && timeZone !== UTC && !timeZone.startsWith('Etc/');
+  // Only an airport's zone is exact enough to override the one that the ticket names.
+  if (!place || (hasNamedZone && !place.iataCode)) return endpoint;
   const placeTimeZone = await findPlaceTimeZone(place);
   return placeTimeZone ? convertEndpoint(endpoint, placeTimeZone) : endpoint;
 }

@@ -45,7 +45,7 @@ test.each(['onContentProcessDidTerminate', 'onRenderProcessGone'])(
       await props.onMessage({ nativeEvent: { data } });
       return mockInjectJavaScript.mock.lastCall[0];
     }
-    const page = { text: 'First page', barcodes: [] };
+    const page = { text: 'First page', cells: [], barcodes: [] };
     expect(await callAction('takeJob')).toContain('"result":{"kind":"pdf","sizeBytes":3}');
     expect(await callAction('readChunk', 0)).toContain('"result":"AQID"');
     await callAction('reportPage', page, 2);

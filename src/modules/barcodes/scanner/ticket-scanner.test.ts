@@ -8,7 +8,7 @@ import { scanFile } from './ticket-scanner';
 
 const FILE = { kind: 'pdf', localPath: 'attachments/ticket.pdf' };
 const CONTENT = '0123456789\x9e'.repeat(30_000);
-const PAGE = { text: 'First page', barcodes: [] };
+const PAGE = { text: 'First page', cells: [], barcodes: [] };
 
 beforeEach(() => jest.useFakeTimers({ doNotFake: ['nextTick', 'setImmediate'] }));
 afterEach(() => jest.useRealTimers());
@@ -28,7 +28,7 @@ async function startHungScan(options = {}) {
 async function expectRecovery(services) {
   expect(await scanFile(services, FILE)).toEqual({
     status: 'complete',
-    pages: [{ text: CONTENT, barcodes: [] }],
+    pages: [{ text: CONTENT, cells: [], barcodes: [] }],
     preview: { condition: 'intact', imageBase64: null },
   });
 }

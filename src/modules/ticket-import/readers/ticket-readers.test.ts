@@ -16,6 +16,7 @@ test.each([
   ['email', null, () => 'From ann@example.com Mon Jun  7 2027\nReceived: by example.com\n\nHello'],
   ['email', 'Booking.EML', () => 'Subject: Hello\n\nHello'],
   ['webPage', null, () => Buffer.from('\ufeff\n<!-- saved -->\n<!DOCTYPE html><p>Hello', 'utf16le')],
+  ['text', null, () => 'Бронь № 4471'],
   ['text', 'ticket.txt', () => 'From: Rome\nTo: Milan\nDate: 10 June 2027'],
   [null, 'notes.docx', () => 'Milk, eggs'],
   [null, null, () => '<svg xmlns="http://www.w3.org/2000/svg"/>'],

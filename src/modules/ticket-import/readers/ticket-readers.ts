@@ -9,7 +9,7 @@ import { BUNDLED_PASS_PATTERN, PASS_DOCUMENT_PATTERN } from './pass/pass-entries
 /** Reaches past the licence comment that opens some saved pages. */
 const PROBE_LENGTH = 4096;
 
-interface FileProbe {
+interface FileProbe extends Pick<TicketSource, 'name'> {
   headerBytes: Uint8Array;
   /** `headerBytes` as Latin-1 with no byte order mark and no zero bytes, so that UTF-16 reads as ASCII. */
   header: string;
@@ -92,8 +92,8 @@ const TICKET_READERS: TicketReader[] = [
   },
   {
     format: 'text',
-    // Plain text has no signature.
-    canReadFile: () => false,
+    // Plain text has no signature, so a file that has a name is judged by that.
+    canReadFile: ({ header, name }) => name === null && /^(?!PK|[<{[])[\t\n\r -\xff]+$/.test(header),
     namePattern: /\.txt$/i,
     async extractBookings(source, { context }) {
       const { readTextFile } = await import('./plain-text/read-plain-text');
@@ -108,10 +108,11 @@ async function probeFile(source: TicketSource): Promise<FileProbe> {
     /^[\xbb\xbf\xef\xfe\xff\s]+/,
     '',
   );
-  if (!header.startsWith('PK') || source.sizeBytes > TICKET_LIMITS.passBytes) return { headerBytes, header };
+  const probe = { name: source.name, headerBytes, header };
+  if (!header.startsWith('PK') || source.sizeBytes > TICKET_LIMITS.passBytes) return probe;
   const { listZipEntries } = await import('@/lib/zip/zip-archive');
   const entries = await listZipEntries(source).catch(() => null);
-  return { headerBytes, header, entryNames: entries ? [...entries.keys()] : undefined };
+  return { ...probe, entryNames: entries ? [...entries.keys()] : undefined };
 }
 
 /** Judges by content first, since messengers drop names and types. */

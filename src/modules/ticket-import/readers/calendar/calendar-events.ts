@@ -1,13 +1,12 @@
 import ICAL from 'ical.js';
-import { WINDOWS_TO_IANA_MAP } from 'windows-iana';
 import { getInstant } from '@/lib/offset-date-time';
 import { addDays } from '@/lib/plain-date';
-import { findTimeZoneName, resolveLocalTime } from '@/lib/time-zone';
+import { resolveLocalTime } from '@/lib/time-zone';
 import type { ExtractedEndpoint } from '../../extracted-booking';
-import { findValue } from '@/lib/find-value';
 import { TicketError, assertTicketLimit } from '../../ticket-error';
 import { UTC, expressInstant, parseIsoDateTime } from '../../localize-booking';
-import { removeWhiteSpace, repairJsonText, repairLines } from './repair-lines';
+import { createZoneResolver, readText, type ZoneResolver } from './calendar-zones';
+import { repairJsonText, repairLines } from './repair-lines';
 
 export interface CalendarEvent {
   summary: string;
@@ -22,55 +21,13 @@ export interface CalendarEvent {
   isCancelled: boolean;
 }
 
-const ZONE_REGIONS = ['Europe', 'America', 'Asia', 'Australia', 'Africa', 'Pacific'];
-/** The only kind of rule that a zone needs. Expanding any other could take without bound. */
-const YEARLY_RULE_PATTERN = /^FREQ=YEARLY(?!.*BY(?:HOUR|MINUTE|SECOND)=\d+,)(?=.*BYMONTH=\d+(?:;|$))/;
-
-/** Reads the value as written, since ical.js throws on decoding one that bends the format. */
-function readText(component: ICAL.Component | null | undefined, name: string): string {
-  return String(component?.getFirstProperty(name)?.jCal[3] ?? '').trim();
-}
-
-/** `repairLines` removes a space of the name when a fold follows it. */
-const isSameZoneId = (first: string, second: string) => removeWhiteSpace(first) === removeWhiteSpace(second);
-
-/** Recognises an IANA name, also after a vendor's prefix, a Windows name, and Outlook's list of cities. */
-function findIanaZone(zoneId: string): string | undefined {
-  const segments = zoneId.split('/');
-  const cities = /^\((?:UTC|GMT).*?\)(.*)/.exec(zoneId)?.[1]?.split(',') ?? [];
-  const candidates = [
-    ...[3, 2].map((count) => segments.slice(-count).join('/')),
-    ...(WINDOWS_TO_IANA_MAP.find(
-      ({ windowsName, territory }) => isSameZoneId(windowsName, zoneId) && territory === '001',
-    )?.iana ?? []),
-    ...cities.flatMap((city) =>
-      ZONE_REGIONS.map((region) => `${region}/${city.trim().replaceAll(' ', '_')}`),
-    ),
-  ];
-  const timeZone = findValue(candidates, (name) => findTimeZoneName(name) ?? undefined);
-  return /^(?:Etc\/)?(?:UTC|GMT)$/.test(timeZone ?? '') ? UTC : timeZone;
-}
-
-function isExpandable(definition: ICAL.Component): boolean {
-  const rules = definition
-    .getAllSubcomponents()
-    .flatMap((observance) => observance.getAllProperties('rrule'));
-  return rules.every((rule) => YEARLY_RULE_PATTERN.test(String(rule.getFirstValue())));
-}
-
-function readDateTime(event: ICAL.Component, name: string): ExtractedEndpoint {
+function readDateTime(event: ICAL.Component, name: string, resolveZone: ZoneResolver): ExtractedEndpoint {
   // A date that lacks VALUE=DATE is parsed as a date-time with empty parts.
   const stated = parseIsoDateTime(readText(event, name).replace(/T?[:\s]*$/, ''));
   const zoneId = event.getFirstProperty(name)?.getFirstParameter('tzid');
-  if (!stated.time || stated.timeZone || !zoneId) return stated;
-  const definition = event.parent
-    ?.getAllSubcomponents('vtimezone')
-    .find((zone) => isSameZoneId(readText(zone, 'tzid'), zoneId));
-  const timeZone = findValue([zoneId.trim(), readText(definition, 'x-lic-location')], findIanaZone);
-  if (timeZone || !definition || !isExpandable(definition)) return { ...stated, timeZone };
-  const time = ICAL.Time.fromDateTimeString(`${stated.date}T${stated.time}:00`);
-  time.zone = new ICAL.Timezone(definition);
-  return expressInstant(time.toUnixTime() * 1000, UTC);
+  return stated.date && stated.time && !stated.timeZone && zoneId
+    ? resolveZone(zoneId, stated.date, stated.time)
+    : stated;
 }
 
 /** Days count by the calendar and hours by the clock, which differs when the clocks change. */
@@ -86,8 +43,8 @@ function addDuration({ date, time, timeZone }: ExtractedEndpoint, text: string):
   };
 }
 
-function readEvent(event: ICAL.Component): CalendarEvent {
-  const start = readDateTime(event, 'dtstart');
+function readEvent(event: ICAL.Component, resolveZone: ZoneResolver): CalendarEvent {
+  const start = readDateTime(event, 'dtstart', resolveZone);
   const position =
     readText(event, 'geo') || readText(event, 'x-apple-structured-location').replace('geo:', '');
   const [lat, lon] = position.split(',').map(parseFloat);
@@ -98,7 +55,7 @@ function readEvent(event: ICAL.Component): CalendarEvent {
     point: { lat, lon },
     start,
     end: event.hasProperty('dtend')
-      ? readDateTime(event, 'dtend')
+      ? readDateTime(event, 'dtend', resolveZone)
       : addDuration(start, readText(event, 'duration')),
     embeddedTexts: event
       .getAllProperties()
@@ -119,13 +76,21 @@ function listCurrentEvents(text: string): CalendarEvent[] {
   const parsed = ICAL.parse(repairLines(text));
   const calendars: unknown[][] = typeof parsed[0] === 'string' ? [parsed] : parsed;
   if (calendars.length === 0) throw new SyntaxError('the text has no complete VCALENDAR');
-  const events = calendars.flatMap((calendar) => new ICAL.Component(calendar).getAllSubcomponents('vevent'));
-  const getKey = (event: ICAL.Component) => readText(event, 'uid') + readText(event, 'recurrence-id');
-  const getSequence = (event: ICAL.Component) => Number(readText(event, 'sequence'));
-  const isRevised = (event: ICAL.Component) =>
-    getKey(event) !== '' &&
-    events.some((other) => getKey(other) === getKey(event) && getSequence(other) > getSequence(event));
-  return events.filter((event) => !isRevised(event)).map(readEvent);
+  const revisions = calendars.flatMap((jCal) => {
+    const calendar = new ICAL.Component(jCal);
+    const resolveZone = createZoneResolver(calendar);
+    return calendar.getAllSubcomponents('vevent').map((event) => ({
+      event: readEvent(event, resolveZone),
+      key: readText(event, 'uid') + readText(event, 'recurrence-id'),
+      sequence: Number(readText(event, 'sequence')),
+    }));
+  });
+  return revisions
+    .filter(
+      ({ key, sequence }) =>
+        !key || !revisions.some((other) => other.key === key && other.sequence > sequence),
+    )
+    .map(({ event }) => event);
 }
 
 /** Parses iCalendar (RFC 5545). Of an event's revisions the latest counts, and of its recurrences the first. */

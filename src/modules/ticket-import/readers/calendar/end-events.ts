@@ -1,8 +1,9 @@
 import { compareIdentity } from '../../compare-bookings';
 import type { ExtractedBooking } from '../../extracted-booking';
+import { createPlace } from '../common/ticket-places';
 
-const START_PREFIX_PATTERN = /^(?:check.?in|pick.?up|заезд|получение)[:\s–-]+/i;
-const END_PREFIX_PATTERN = /^(?:check.?out|drop.?off|выезд|возврат)[:\s–-]+/i;
+const START_PREFIX_PATTERN = /^(?:check.?in|pick.?up|заезд|получение)(?:[^:]{0,16}(?=: ))?[:\s–-]+/i;
+const END_PREFIX_PATTERN = /^(?:check.?out|drop.?off|выезд|возврат)(?:[^:]{0,16}(?=: ))?[:\s–-]+/i;
 
 /** Calendars often give a stay or rental two events. The second is then its end, and never a start. */
 export function joinEndEvents(bookings: ExtractedBooking[]): ExtractedBooking[] {
@@ -22,9 +23,13 @@ export function joinEndEvents(bookings: ExtractedBooking[]): ExtractedBooking[] 
       else joined.push(ending);
     } else {
       const isOpening = START_PREFIX_PATTERN.test(title) && (booking.end.date ?? start.date) === start.date;
+      const name = title.replace(START_PREFIX_PATTERN, '');
+      const { place } = start;
+      const isUnnamedHotel = type === 'hotel' && name !== title && place?.address?.startsWith(place.name);
       joined.push({
         ...booking,
-        title: title.replace(START_PREFIX_PATTERN, ''),
+        title: name,
+        start: isUnnamedHotel ? { ...start, place: createPlace({ ...place, name }) } : start,
         end: isOpening ? {} : booking.end,
       });
     }

@@ -57,6 +57,15 @@ function splitSummaryRoute(summary: string): (string | undefined)[] | undefined 
       );
 }
 
+/** A dash is part of a station's name when the event's location has it too, or when it follows "to". */
+function findSummaryRoute(summary: string, location: PlaceInput | undefined) {
+  const stationName = location?.name ?? '';
+  const protectedName = stationName.replace(/ [-–—] /g, '-');
+  const names = splitSummaryRoute(summary.replace(stationName, () => protectedName));
+  if (names?.[0] && DESTINATION_PATTERN.exec(summary)?.[1]?.startsWith(names[0])) return undefined;
+  return names?.map((name) => (name === protectedName ? stationName : name));
+}
+
 /** Reads what an event's summary and location say, with the type and code from anywhere in its text. */
 export async function readEventSummary(
   event: CalendarEvent,
@@ -67,7 +76,7 @@ export async function readEventSummary(
   const textFacts = readShortText(`${summary}\n\n${event.description}`);
   const code = textFacts.code ?? /(?:^|\s)#([A-Z\d]{5,30})\b/.exec(summary)?.[1];
   const location = readLocation(event);
-  const routeNames = splitSummaryRoute(summary);
+  const routeNames = findSummaryRoute(summary, location);
   const serviceNumber = summaryFacts.flightNumber;
   const groundService = findGroundService(summary);
   const airportCodes = compact(AIRPORT_PAIR_PATTERN.exec(summary)?.slice(1) ?? []);

@@ -1,3 +1,4 @@
+import { readFileSync } from 'node:fs';
 import {
   CONTEXT,
   TWO_LEG_CALENDAR,
@@ -25,7 +26,7 @@ test.each([
   [';TZID="(UTC+03:00) Moscow, St. Petersburg":20270610T090000', '09:00 Europe/Moscow'],
   [';TZID=W. Europe \r\n Standard Ti \r\n me:20270610T090000', '09:00 Europe/Berlin'],
   [';TZ \r\n ID=Asia/To \r\n kyo:202706 \r\n 10T090000', '09:00 Asia/Tokyo'],
-  [';TZID=Custom:20270610T090000', '04:00 UTC'],
+  [';TZID=Custom:20270610T090000', '09:00 Etc/GMT-5'],
   [';TZID=Unknown:20270610T090000', '09:00'],
   [':20270610T090000Z', '09:00 UTC'],
   [':20270610T090000', '09:00'],
@@ -233,4 +234,89 @@ test.each([
   ['overLimit', createCalendar(Array(51).fill(TOUR))],
 ])('refuses a file as %s', async (reason, text) => {
   await expect(readContent(text)).rejects.toMatchObject({ reason });
+});
+
+test('keeps the local times of a custom zone, on both sides of its clock changes', async () => {
+  const text = readFileSync('test/fixtures/confirmations/custom-zone.ics', 'utf8');
+  const listStarts = async (content) =>
+    (await readContent(content)).bookings.map(({ start }) => `${start.time} ${start.timeZone}`);
+  expect(await listStarts(text)).toEqual(Array(10).fill('10:00 Etc/GMT-2'));
+
+  const dates = {
+    20270610: '20270327',
+    20270611: '20270328',
+    20270612: '20271030',
+    20270613: '20271031',
+    20270614: '20280101',
+  };
+  const starts = await listStarts(text.replace(/2027061[0-4]/g, (date) => dates[date]));
+  expect(starts.slice(0, 5).map((start) => start.at(-1))).toEqual(['1', '2', '2', '1', '1']);
+  expect((await listStarts(text.replace('TZOFFSETTO:+0200', 'TZOFFSETTO:+0530')))[0]).toBe(
+    '10:00 Asia/Kolkata',
+  );
+});
+
+test('leaves out a trip’s header and directions, and keeps a festival and a stay that span the trip', async () => {
+  const days = ['DTSTART;VALUE=DATE:20270610', 'DTEND;VALUE=DATE:20270613'];
+  const { bookings, notices } = await readContent(
+    createCalendar([
+      ['SUMMARY:Astana\\, June 2027', 'LOCATION:Astana', ...days],
+      ['SUMMARY:Поездка в Астану', ...days],
+      ['SUMMARY:Directions from NQZ to Esil Garden Hotel', 'DTSTART:20270610T180000'],
+      ['SUMMARY:New Directions in Jazz', 'LOCATION:Astana', ...days],
+      ['SUMMARY:Esil Garden Hotel', 'LOCATION:Esil Garden Hotel', ...days],
+    ]),
+  );
+  expect(bookings.map(({ title }) => title)).toEqual(['New Directions in Jazz', 'Esil Garden Hotel']);
+  expect(notices).toEqual([{ reason: 'eventsSkipped' }]);
+});
+
+test.each([
+  ['Return 14 June 2027', '20270610T100500', '2027-06-14 '],
+  ['Rückfahrt', '20270612T190000', '2027-06-12 '],
+  ['Обратно:', '20270610T100500', ''],
+])('reads a timetable under the heading “%s” as a second journey', async (heading, end, expectedDate) => {
+  const description = `Booking reference: Q4TR8Z\\n08:00 Bern (IC 61)\\n10:05 Lugano\\n\\n${heading}\\n17:00 Lugano (IC 68)\\n19:00 Bern`;
+  expect(
+    await describeEvents([
+      'SUMMARY:Bern → Lugano',
+      'DTSTART:20270610T080000',
+      `DTEND:${end}`,
+      `DESCRIPTION:${description}`,
+    ]),
+  ).toEqual([
+    'train | Q4TR8Z | Bern 2027-06-10 08:00 | Lugano 2027-06-10 10:05',
+    `train | Q4TR8Z | Lugano ${expectedDate}17:00 | Bern ${expectedDate}19:00`,
+  ]);
+});
+
+test.each([
+  [['SUMMARY:Paris - Gare de Lyon → Lyon - Part-Dieu'], 'Paris - Gare de Lyon', 'Lyon - Part-Dieu'],
+  [['SUMMARY:Train from Basel SBB to Paris - Est'], 'Basel SBB', 'Paris - Est'],
+  [['SUMMARY:Train to Berlin - Spandau', 'LOCATION:Hamburg Hbf'], 'Hamburg Hbf', 'Berlin - Spandau'],
+  [
+    ['SUMMARY:Bus: Milano - Lampugnano - Torino', 'LOCATION:Milano - Lampugnano'],
+    'Milano - Lampugnano',
+    'Torino',
+  ],
+  [
+    [
+      'SUMMARY:Paris → Lyon',
+      'DTEND:20270610T110000',
+      'DESCRIPTION:09:00 Paris - Gare de Lyon - Voie 5 (TGV 6605)\\n11:00 Lyon - Part-Dieu',
+    ],
+    'Paris - Gare de Lyon',
+    'Lyon - Part-Dieu',
+  ],
+])('keeps the dash in a station’s name: %j', async (lines, ...expectedNames) => {
+  const [{ start, end }] = await readBookings([[...lines, TOUR[1]]]);
+  expect([start.place?.name, end.place?.name]).toEqual(expectedNames);
+});
+
+test('keeps a journey’s description with each of its legs', async () => {
+  const { bookings } = await readContent(TWO_LEG_CALENDAR);
+  const expected = [
+    { kind: 'calendar', subject: 'München Hbf -> Zürich HB', text: expect.stringContaining('Gleis 2') },
+  ];
+  expect(bookings.map(({ confirmations }) => confirmations)).toEqual([expected, expected]);
 });

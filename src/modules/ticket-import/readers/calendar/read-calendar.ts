@@ -7,12 +7,13 @@ import { listNotices, type Ticket } from '../../ticket';
 import { TicketError } from '../../ticket-error';
 import { REPLACEMENT_CHARACTER } from '../common/clean-value';
 import { assembleTicket, type PartReading } from '../common/confirmations';
-import { parseCalendarEvents } from './calendar-events';
+import { parseCalendarEvents, type CalendarEvent } from './calendar-events';
 import { joinEndEvents } from './end-events';
+import { isTripHeaderOrDirections } from './non-bookings';
 import { readEvent } from './read-event';
 
 const MAX_DESCRIPTION_LENGTH = 10_000;
-const MAX_LOCATION_LENGTH = 1_000;
+const MAX_LINE_LENGTH = 1_000;
 
 /** RFC 5545 lets a writer fold a line in the middle of a UTF-8 sequence, which must be undone before decoding. */
 function unfoldSplitCharacters(bytes: Uint8Array): Uint8Array {
@@ -43,38 +44,42 @@ function cleanDescription(description: string): string {
     .normalize('NFC');
 }
 
+const cleanEvent = (event: CalendarEvent): CalendarEvent => ({
+  ...event,
+  summary: event.summary.slice(0, MAX_LINE_LENGTH),
+  description: cleanDescription(event.description),
+  location: event.location.slice(0, MAX_LINE_LENGTH),
+});
+
 /** Reads an `.ics` file. In order of trust: embedded schema.org data, the event's properties, then its text. */
 export async function readCalendar(bytes: Uint8Array, context: ExtractionContext): Promise<Ticket> {
   const text = legacyHookDecode(unfoldSplitCharacters(bytes));
   const events = parseCalendarEvents(text);
   if (events.length === 0) throw new TicketError('noEvents', 'the calendar has no VEVENT');
-  const activeEvents = events.filter(({ isCancelled }) => !isCancelled);
+  const activeEvents = events.filter(({ isCancelled }) => !isCancelled).map(cleanEvent);
   if (activeEvents.length === 0) throw new TicketError('cancelled', 'every VEVENT is cancelled');
 
   const parts: PartReading[] = [];
   for (const event of activeEvents) {
+    // Yields to the event loop, so that Cancel responds.
+    await delay(0);
+    if (isTripHeaderOrDirections(event, activeEvents)) continue;
+    const { summary, description } = event;
     const isSharedDescription = activeEvents.some(
-      (other) => other.description === event.description && other.summary !== event.summary,
+      (other) => other.description === description && other.summary !== summary,
     );
-    const cleanEvent = {
-      ...event,
-      description: cleanDescription(event.description),
-      location: event.location.slice(0, MAX_LOCATION_LENGTH),
-    };
-    const bookings = await readEvent(cleanEvent, context, isSharedDescription);
-    const { summary: subject, description: text } = cleanEvent;
-    const isKeptInNotes = bookings.some(({ notes }) => notes === text);
+    const bookings = await readEvent(event, context, isSharedDescription);
+    const isKept = !description || bookings.some(({ notes }) => notes === description);
     parts.push({
       bookings,
-      confirmation: text && !isKeptInNotes ? { kind: 'calendar', subject, text } : undefined,
+      confirmation: isKept ? undefined : { kind: 'calendar', subject: summary, text: description },
     });
-    // Lets a press on Cancel through.
-    await delay(0);
   }
   const bookings = joinEndEvents(parts.flatMap((part) => part.bookings)).map(createExtractedBooking);
   const notices = listNotices({
     wrongEncoding: text.includes(REPLACEMENT_CHARACTER),
     cancelledSkipped: activeEvents.length < events.length,
+    eventsSkipped: parts.length < activeEvents.length,
   });
   return assembleTicket(combineTravellers(bookings), parts, notices);
 }

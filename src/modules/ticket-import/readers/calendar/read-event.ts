@@ -10,12 +10,13 @@ import {
   findCounterpart,
 } from '../../merge-bookings';
 import { extractFromText } from '../../text/extract-from-text';
+import { findDatesAndTimes } from '../../text/short-text';
 import { UTC } from '../../localize-booking';
-import { createPlace } from '../common/ticket-places';
+import { createPlace, resolveStop } from '../common/ticket-places';
 import type { CalendarEvent } from './calendar-events';
 import { EXPLICIT_ROUTE_PATTERN, isTransport, readEventPoint, readEventSummary } from './event-summary';
 import { parseJsonLd, readReservations } from '../schema-org/read-reservations';
-import { readTimetable } from './timetable';
+import { readTimetable, splitReturnJourney } from './timetable';
 
 const CHECK_IN_PATTERN = /check.?in|регистраци/i;
 
@@ -82,7 +83,7 @@ function buildSingleBooking(
   };
 }
 
-/** The text rules want a date before they accept a booking, and an event's text often leaves it out. */
+/** The text engine requires a date to accept a booking, and an event's text often leaves it out. */
 async function extractFromEventText(text: string, { type }: ExtractedBooking, context: ExtractionContext) {
   const bookings = await extractFromText(text, context);
   if (bookings.length > 0 || !type) return bookings;
@@ -120,7 +121,7 @@ async function readEventText(event: CalendarEvent, context: ExtractionContext, i
   const spansEvent = (legs: ExtractedBooking[]) =>
     !isSharedDescription &&
     isSameMoment(legs[0]?.start, event.start) &&
-    isSameMoment(legs.at(-1)?.end, event.end);
+    (!event.end.date || isSameMoment(legs.at(-1)?.end, event.end));
   const isGroundJourney =
     summary.type !== 'flight' && (isTransport(summary) || EXPLICIT_ROUTE_PATTERN.test(summary.title ?? ''));
   const timetable = readTimetable(event.description, isTransport(summary) ? summary.type : undefined);
@@ -128,7 +129,7 @@ async function readEventText(event: CalendarEvent, context: ExtractionContext, i
     spansEvent(timetable) && (isGroundJourney || (summary.type !== 'flight' && timetable.some(isTransport)));
   const legs = isTimetable ? timetable.map((leg) => completeTimetableLeg(leg, textBookings)) : textBookings;
 
-  if (legs.length > 1 && spansEvent(legs))
+  if ((legs.length > 1 || (isTimetable && !event.end.date)) && spansEvent(legs))
     return scheduleLegs(legs, event).map((leg) => ({ code: summary.code, ...leg }));
   // Each event of a journey may repeat the whole itinerary.
   const timedLegs = legs.filter(({ start }) => isSameMoment(start, event.start));
@@ -144,8 +145,7 @@ async function readEventText(event: CalendarEvent, context: ExtractionContext, i
   ];
 }
 
-/** `isSharedDescription` says that other events have the same description, so this one is a single leg of it. */
-export async function readEvent(
+async function readJourney(
   event: CalendarEvent,
   baseContext: ExtractionContext,
   isSharedDescription: boolean,
@@ -171,4 +171,47 @@ export async function readEvent(
   return reservations[0]
     ? [fillMissingFields(reservations[0], { ...omit(first, ['title', 'isAllDay']), start })]
     : [{ ...first, start }, ...others];
+}
+
+/** `isSharedDescription` says that other events have the same description, so this one is a single leg of it. */
+export async function readEvent(
+  event: CalendarEvent,
+  context: ExtractionContext,
+  isSharedDescription: boolean,
+): Promise<ExtractedBooking[]> {
+  const [description, returnText] = splitReturnJourney(event.description);
+  if (!returnText || isSharedDescription || event.embeddedTexts.length > 0)
+    return readJourney(event, context, isSharedDescription);
+
+  const includesReturn = isSameMoment(readTimetable(returnText, undefined).at(-1)?.end, event.end);
+  const outboundLegs = await readJourney(
+    { ...event, description, end: includesReturn ? { timeZone: event.start.timeZone } : event.end },
+    context,
+    false,
+  );
+  const [{ type, code, start, end } = createExtractedBooking()] = outboundLegs;
+  if (!end.place) return readJourney(event, context, false);
+
+  const { dates } = findDatesAndTimes(returnText, start.date ?? context.referenceDate);
+  const timetable = readTimetable(returnText, type);
+  const isOvernight = (timetable.at(-1)?.end.time ?? '') < (timetable[0]?.start.time ?? '');
+  const endDate = includesReturn && event.end.timeZone !== UTC ? event.end.date : undefined;
+  const date = dates[0] ?? (endDate && addDays(endDate, isOvernight ? -1 : 0));
+  const returnEvent = {
+    ...event,
+    start: { date, timeZone: outboundLegs.at(-1)?.end.timeZone },
+    end: event.start,
+  };
+  const resolveEndpoint = async (endpoint: ExtractedEndpoint) => ({
+    ...endpoint,
+    place: await resolveStop(endpoint.place?.name, type, context.language),
+  });
+  const returnLegs = scheduleLegs(timetable, returnEvent).map(async (leg) => ({
+    ...leg,
+    code,
+    start: await resolveEndpoint(leg.start),
+    end: await resolveEndpoint(leg.end),
+    needsDetails: !date,
+  }));
+  return [...outboundLegs, ...(await Promise.all(returnLegs))];
 }

@@ -9,7 +9,8 @@ import { createPlace } from '../common/ticket-places';
 /** An optional word for "departs" or "arrives" in any language, a time, then the stop and its details. */
 const STOP_LINE_PATTERN =
   /^ *(?:[^\s\d]{1,12} *)?((?:[01]?\d|2[0-3]):[0-5]\d)[ |\t]+(?![ap]\.?m\b)([^\d\s].{1,200})$/gim;
-const DETAILS_PATTERN = /\s[-–]\s|[|\t]|\s\([^()]*\d[^()]*\)|, \S+ \d/;
+/** After a dash, only a number or a platform is a detail: `Paris - Gare de Lyon` is one name. */
+const DETAILS_PATTERN = /\s[-–]\s(?=[^-–(,]*\d|\S+ [A-Z]\b)|[|\t]|\s\([^()]*\d[^()]*\)|, \S+ \d/;
 const PLATFORM_PATTERN = /(?:\s[-–]|,) [^\s\d]+ (\d[^()|,]{0,8})(?=[(|,]|$)/;
 /** Train categories as European timetables abbreviate them. */
 const TRAIN_PATTERN =
@@ -27,6 +28,18 @@ export function findGroundService(text: string): Pick<ExtractedBooking, 'type' |
 function findStopService(text: string): ReturnType<typeof findGroundService> {
   const trainNumber = BRACKETED_TRAIN_PATTERN.exec(text)?.slice(1).join(' ');
   return trainNumber ? { type: 'train', typeSpecificFields: { trainNumber } } : findGroundService(text);
+}
+
+const RETURN_HEADING_PATTERN =
+  /^\W*(?:return|inbound|rück(?:fahrt|reise|flug)|retour|vuelta|regreso|ritorno|volta|dönüş|terugreis|hemresa|powrót|(?:cesta )?zpět|обратн).{0,60}$/im;
+
+/** Splits `description` before the heading of a return journey that has a timetable of its own. */
+export function splitReturnJourney(description: string): [outbound: string, inbound?: string] {
+  const index = description.search(RETURN_HEADING_PATTERN);
+  const parts: [string, string] = [description.slice(0, index), description.slice(index)];
+  return index > 0 && parts.every((part) => readTimetable(part, undefined).length > 0)
+    ? parts
+    : [description];
 }
 
 /** Reads a journey planner's list of stops, two for each leg. It relies on layout alone, so any language reads. */

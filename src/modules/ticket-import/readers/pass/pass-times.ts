@@ -1,4 +1,3 @@
-import { capitalize } from 'es-toolkit/string';
 import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../../../bookings/booking-types';
 import { findPlaceTimeZone } from '../../../places/time-zones/find-time-zone-at';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
@@ -37,11 +36,11 @@ async function findEndpointTimeZone({ place, timeZone }: ExtractedEndpoint): Pro
   return timeZone ?? (place && (await findPlaceTimeZone(place))) ?? undefined;
 }
 
-/** Reads when `booking` starts and ends, and notes its boarding time, which is never taken for the departure. */
+/** Reads when `booking` starts and ends, and its boarding time, which is never taken for the departure. */
 export async function readPassTimes(
   booking: ExtractedBooking,
   { fields, tags, relevantDate, ...hints }: PassTimeSources,
-): Promise<Pick<ExtractedBooking, 'start' | 'end' | 'notes'>> {
+): Promise<Pick<ExtractedBooking, 'start' | 'end' | 'boardingTime'>> {
   const startZone = await findEndpointTimeZone(booking.start);
   const endZone = booking.end.place ? await findEndpointTimeZone(booking.end) : startZone;
   const isFlight = booking.type === 'flight';
@@ -86,9 +85,6 @@ export async function readPassTimes(
   return {
     start: combineEndpoints([start, isStartTime ? relevant : { date: relevant.date }]),
     end,
-    notes:
-      boardingField?.label && boarding?.timeZone !== UTC
-        ? `${capitalize(boardingField.label.replace(/[:\s]+$/, ''))}: ${boarding?.time}`
-        : undefined,
+    boardingTime: boarding?.timeZone === UTC ? undefined : boarding?.time,
   };
 }

@@ -25,7 +25,7 @@ const CONCERT = {
   },
 };
 
-test('notes the boarding time and leaves the departure time blank', async () => {
+test('reads the boarding time and leaves the departure time blank', async () => {
   const booking = await readBooking(
     createFlightPass({
       fields: [
@@ -35,7 +35,7 @@ test('notes the boarding time and leaves the departure time blank', async () => 
     }),
   );
   expect(describeBooking(booking)).toBe('flight | X7K2QP | FRA 2027-06-10 | NQZ');
-  expect(booking).toMatchObject({ company: 'Steppe Air', notes: 'Boarding: 07:15' });
+  expect(booking).toMatchObject({ company: 'Steppe Air', boardingTime: '07:15' });
   expect(booking.typeSpecificFields).toEqual({ flightNumber: 'KC922', gate: 'B24' });
 });
 
@@ -62,7 +62,7 @@ test('makes one booking of a bundle’s travellers, and leaves out a voided pass
   expect(bookings).toMatchObject([
     {
       code: 'X7K2QP',
-      notes: 'Boarding: 07:15\nJonas Weber: M3N8RT',
+      notes: 'Jonas Weber: M3N8RT',
       passengers: [{ seat: '14A' }, { seat: '14B' }],
       barcodes: [{ passengerName: 'Anna Weber' }, { passengerName: 'Jonas Weber' }],
     },
@@ -174,4 +174,58 @@ test.each([
   ['overLimit', () => createZip({ 'pass.json': ' '.repeat(1_000_000) })],
 ])('refuses a file as %s', async (reason, createFile) => {
   await expect(readFile(createFile())).rejects.toMatchObject({ reason });
+});
+
+test.each([
+  ['destinationHeading', ''],
+  ['To', 'destinationHeading'],
+  ['arrivalStation', '10:05'],
+  ['LABEL_TO', '10:05'],
+  ['pass.destination', '--'],
+])('takes no place from the untranslated label %j and value %j', async (label, value) => {
+  const primaryFields = createPassFields(['from', 'originHeading', 'Zürich'], ['to', label, value]);
+  const { start, end } = await readBooking({
+    boardingPass: { transitType: 'PKTransitTypeTrain', primaryFields },
+  });
+  expect([start.place?.name, end.place?.name]).toEqual(['Zürich', undefined]);
+});
+
+test('does not split a station’s name at its dash', async () => {
+  const primaryFields = createPassFields(['from', 'From', 'Paris - Gare de Lyon']);
+  const auxiliaryFields = createPassFields(
+    ['train', 'Train', 'TGV 6605'],
+    ['departure', 'Departure', '10 June 2027 09:00'],
+  );
+  const { start, end } = await readBooking({
+    boardingPass: { transitType: 'PKTransitTypeTrain', primaryFields, auxiliaryFields },
+  });
+  expect([start.place?.name, end.place?.name]).toEqual(['Paris - Gare de Lyon', undefined]);
+});
+
+test.each(['constructor', '__proto__', 'toString'])(
+  'reads a pass that has %s in place of any name',
+  async (name) => {
+    const primaryFields = createPassFields(
+      [name, name, 'Bern', { semantics: { [name]: name } }],
+      ['to', 'To', 'Thun'],
+    );
+    const booking = await readBooking({
+      barcode: { format: name, message: name, messageEncoding: name },
+      semantics: { departureLocationTimeZone: name, destinationAirportCode: name },
+      boardingPass: { transitType: name, primaryFields },
+    });
+    expect(booking).toMatchObject({ start: { place: { name: 'Bern' } }, barcodes: [] });
+  },
+);
+
+test('completes a name that the barcode truncates, and keeps the back of the pass', async () => {
+  const pass = createFlightPass({
+    name: 'RICHARDSON/CHRISTOPH',
+    fields: [['passenger', 'PASSENGER', 'Christopher Richardson']],
+  });
+  pass.boardingPass.backFields = createPassFields(['lounge', 'Lounge', 'Level 2, door code 5521']);
+  expect(await readBooking(pass)).toMatchObject({
+    passengers: [{ name: 'Christopher Richardson' }],
+    confirmations: [{ kind: 'pass', text: expect.stringContaining('Lounge: Level 2, door code 5521') }],
+  });
 });

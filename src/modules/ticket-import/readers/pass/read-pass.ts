@@ -175,7 +175,14 @@ async function readBookings(
   }
 
   const textBookings = type === 'flight' ? [] : await extractFromText(printFields(content, fields), context);
-  const completed = restrictToType(fillMissingFields(booking, findCounterpart(booking, textBookings)));
+  // In running text, `Paris - Est` reads as a route.
+  const isSplitName = ({ end }: ExtractedBooking) =>
+    end.place && booking.start.place?.name.endsWith(end.place.name);
+  const counterpart = findCounterpart(
+    booking,
+    textBookings.filter((textBooking) => !isSplitName(textBooking)),
+  );
+  const completed = restrictToType(fillMissingFields(booking, counterpart));
   const passengerName = booking.passengers[0]?.name ?? null;
   const title = booking.title ?? (completed.start.place ? undefined : content.description);
   return [
