@@ -1,13 +1,14 @@
 import * as MapLibre from '@maplibre/maplibre-react-native';
 import { sumBy } from 'es-toolkit/math';
 import { Platform } from 'react-native';
+import { buildTileUrl, findTile } from '@/lib/map-tiles';
 import { describeCoverageScenarios } from '../../../test/offline-map/coverage-scenarios';
 import { createDownloadDriver } from '../../../test/offline-map/download-driver';
 import { describeDownloadScenarios } from '../../../test/offline-map/download-scenarios';
-import { createFakeTileProvider } from '../../../test/offline-map/fake-tile-provider';
+import { createFakeTileProvider, HTML_REPLY } from '../../../test/offline-map/fake-tile-provider';
 import { describeManagerContract } from '../../../test/offline-map/manager-contract';
 import { createOfflineModule } from '../../../test/offline-map/maplibre-offline-module';
-import { BERLIN_STAY } from '../../../test/offline-map/route-fixtures';
+import { BERLIN_STAY, POTSDAM_STOP } from '../../../test/offline-map/route-fixtures';
 import { createNativeOfflineMapManager } from './offline-map-manager';
 
 jest.mock('@maplibre/maplibre-react-native', () => {
@@ -33,6 +34,7 @@ jest.mock('@maplibre/maplibre-react-native', () => {
 function createMapDevice(provider) {
   const disk = { regions: new Map(), resources: new Map() };
   return {
+    disk,
     launchManager() {
       MapLibre.restartProcess(createOfflineModule({ disk, fetch: provider.fetch, platform: Platform.OS }));
       return createNativeOfflineMapManager(provider);
@@ -53,6 +55,16 @@ test('MapLibre reports a pack of 404 tiles as complete, which is why the app ver
   const options = { signal: new AbortController().signal, onProgress: () => {} };
   const progress = await createMapDevice(provider).launchManager().downloadRegion(region, options);
   expect(progress).toMatchObject({ tileCount: 1, tileBytes: 0 });
+});
+
+test('a sign-in page that the map view cached as a tile does not enter a pack', async () => {
+  const app = await createDownloadDriver(createMapDevice);
+  const trip = await app.insertTrip([BERLIN_STAY]);
+  const { tiles } = (await app.downloadMap(trip)).resourceUrls;
+  const { lat, lon } = (await app.addStop(trip, POTSDAM_STOP)).place;
+  app.device.disk.resources.set(buildTileUrl(tiles, findTile(lon, lat, 14)), HTML_REPLY);
+  await app.downloadMap(trip);
+  await app.expectMapOffline(trip);
 });
 
 test('a first download fails when MapLibre reads a newer tile path than the app, and its retry succeeds', async () => {

@@ -3,6 +3,7 @@ import { visitDraft } from './drafts';
 import { visitFailures } from './failures';
 import { visitLongestValues } from './longest-values';
 import { visitMap, visitPickers } from './places';
+import { visitReadiness } from './readiness';
 import { visitSettings, visitSharing } from './settings';
 import { visitTicketImport } from './ticket-import';
 import { visitTravelDay } from './travel-day';
@@ -27,6 +28,7 @@ export const SCENE_GROUPS = {
   settings: visitSettings,
   draft: visitDraft,
   'travel-day': visitTravelDay,
+  readiness: visitReadiness,
   longest: visitLongestValues,
   empty: visitEmptyStates,
   failure: visitFailures,

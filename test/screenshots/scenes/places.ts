@@ -1,6 +1,6 @@
 import { routes } from '../../../src/lib/routes';
 
-const STREET_PACK_TILE_URL = /\/planet\/\d\w+\/14\//;
+const STREET_PACK_TILE_URL = /\/planet\/\d\w+\/13\//;
 
 export async function visitPickers({ app, t, tripId, pressRow, captureScene, captureDialog }) {
   await app.navigate(routes.newBooking(tripId, 'flight'));

@@ -7,7 +7,7 @@ import { mapAreas, mapPacks } from '@/db/schema/map-packs';
 import type { Bounds } from '@/lib/geo';
 import type { MapResourceUrls } from '@/lib/map-tiles';
 import type { Services } from '@/services/services';
-import { computePackProgress, type MapPack, type StoredMapArea } from './map-pack';
+import { computePackProgress, hasStoredTiles, type MapPack, type StoredMapArea } from './map-pack';
 
 function convertAreaRow(row: typeof mapAreas.$inferSelect): StoredMapArea {
   const { id, west, south, east, north, isComplete, completedFraction, tileBytes, regions, anchorKeys } = row;
@@ -55,12 +55,17 @@ export async function selectPinnedResourceUrls(orm: Orm): Promise<MapResourceUrl
   return row?.resourceUrls ?? null;
 }
 
+/** Returns the pinned URLs once a tile is stored under them. A map that failed to load then loads again. */
+async function selectStoredResourceUrls(orm: Orm): Promise<MapResourceUrls | null> {
+  return (await selectMapPacks(orm)).find(hasStoredTiles)?.resourceUrls ?? null;
+}
+
 /** The result keeps its identity while the URLs are equal, so that the map does not reload its style. */
 export const pinnedResourceUrlsQuery = defineLiveQuery<void, MapResourceUrls | null>({
-  load: selectPinnedResourceUrls,
+  load: selectStoredResourceUrls,
   isAffectedBy: (change) => change.kind === 'map-pack',
   async update(orm, _parameter, previous) {
-    const current = await selectPinnedResourceUrls(orm);
+    const current = await selectStoredResourceUrls(orm);
     return isEqual(current, previous) ? previous : current;
   },
 });

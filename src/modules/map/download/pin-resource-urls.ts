@@ -22,6 +22,8 @@ export async function pinResourceUrls(
   const resourceUrls = isPinKept ? pinnedUrls : currentUrls;
   // A stored TileJSON with an older path would send the new tiles to URLs that the map never reads.
   if (!isPinKept) await offlineMaps.clearStorage();
+  // A download reuses what the map view cached, which may be a sign-in page.
+  else await offlineMaps.deleteRegions([]);
   await database.write(async (transaction) => {
     if (!isPinKept) for (const pack of packs) await resetPackProgress(transaction, pack.tripId);
     await updateMapPack(transaction, tripId, { resourceUrls });
