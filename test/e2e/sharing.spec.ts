@@ -58,15 +58,14 @@ function cancelNextDirectoryPicker(page) {
   });
 }
 
-/** Returns the only trip with its bookings, without ids and paths. */
+/** Local ids, paths, and what a background task derives at some time after a commit. */
+const LOCAL_KEYS = ['id', 'tripId', 'localPath', 'resolvedCity', 'destinationCities', 'destinationRegions'];
+
+/** Returns the only trip with its bookings, without `LOCAL_KEYS`. */
 async function readTripContents(app) {
   const [trip] = await app.listTrips();
   const contents = { trip, bookings: await app.listBookings(trip.id) };
-  return JSON.parse(
-    JSON.stringify(contents, (key, value) =>
-      ['id', 'tripId', 'localPath'].includes(key) ? undefined : value,
-    ),
-  );
+  return JSON.parse(JSON.stringify(contents, (key, value) => (LOCAL_KEYS.includes(key) ? undefined : value)));
 }
 
 function countMissingChecksums(page) {

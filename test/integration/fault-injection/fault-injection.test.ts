@@ -18,7 +18,7 @@ async function describeState(services) {
   });
   return JSON.stringify(
     [await describeTrips(services), await Promise.all(drafts.map(describeDraft))],
-    null,
+    (key, value) => (key === 'originId' ? undefined : value),
     1,
   );
 }

@@ -12,6 +12,7 @@ import { loadFormContext } from '@/modules/bookings/editor/form-context';
 import { convertToFormValues } from '@/modules/bookings/editor/form-values';
 import { createExtractedBooking } from '@/modules/ticket-import/merge-bookings';
 import { commitProposal, listProposals } from '@/modules/ticket-import/review/ticket-proposals';
+import { createTicket } from '@/modules/ticket-import/ticket';
 import {
   exportBackup,
   exportTrip,
@@ -139,8 +140,9 @@ export const SCENARIOS = [
   {
     name: 'saving a booking from a ticket',
     async prepare(phone, { trip }) {
-      const ticket = {
-        attachment: await stagePdf(phone, 'ticket-import', 'Ticket.pdf'),
+      const attachment = await stagePdf(phone, 'ticket-import', 'Ticket.pdf');
+      const ticket = createTicket({
+        attachments: [{ attachment, isScanComplete: true }],
         bookings: [
           createExtractedBooking({
             type: 'event',
@@ -148,7 +150,7 @@ export const SCENARIOS = [
             start: { date: '2027-06-11', time: '19:00' },
           }),
         ],
-      };
+      });
       const [proposal] = listProposals(ticket, await loadFormContext(phone, trip));
       return (services) =>
         commitProposal(services, { tripId: trip.id, ticket, proposal }, (draft) =>
