@@ -2,6 +2,7 @@ import { visitBookingDetails, visitBookingEditor, visitTicketViewers } from './b
 import { visitDraft } from './drafts';
 import { visitFailures } from './failures';
 import { visitLongestValues } from './longest-values';
+import { visitPinLookup } from './pins';
 import { visitMap, visitPickers } from './places';
 import { visitReadiness } from './readiness';
 import { visitSettings, visitSharing } from './settings';
@@ -29,6 +30,7 @@ export const SCENE_GROUPS = {
   draft: visitDraft,
   'travel-day': visitTravelDay,
   readiness: visitReadiness,
+  pins: visitPinLookup,
   longest: visitLongestValues,
   empty: visitEmptyStates,
   failure: visitFailures,
