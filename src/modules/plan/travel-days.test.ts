@@ -277,6 +277,15 @@ describe.each(['pin', 'city', 'text', 'none'])('with places known as: %s', (prec
     expect(order).toEqual(['Hotel', 'Day trip', 'Away', 'Back', 'Last outing', 'Hotel end']);
   });
 
+  test('a short night lies between the way there and the way back', () => {
+    const { order } = buildTrip([
+      createBooking('hotel', 'Hotel', '06-10 15:00', '06-11 11:00', locate('Rome Hotel')),
+      createBooking('flight', 'There', '06-11 00:10', '06-11 02:10', locate('Paris Airport', 'Rome Airport')),
+      createBooking('flight', 'Back', '06-11 18:00', '06-11 20:00', locate('Rome Airport', 'Paris Airport')),
+    ]);
+    expect(order).toEqual(['There', 'Hotel', 'Hotel end', 'Back']);
+  });
+
   test('a night at the airport lies between its two flights', () => {
     const { order } = buildTrip([
       createBooking('flight', 'In', '06-10 17:00', '06-10 19:00', locate('Paris Airport', 'Rome Airport')),

@@ -85,12 +85,14 @@ function classifyLeg(leg: Leg, approach: Approach): 'inbound' | 'after-check-in'
   return nightAfterMs > 0 && nightAfterMs >= nightBeforeMs ? 'inbound' : 'undecided';
 }
 
-/** Returns the index of the leg that returns to the origin of `legs[index]` before a night has passed, or -1. */
+/** Returns the index of the leg that returns to the origin of `legs[index]` in time for the night, or -1. */
 function findReturnIndex(legs: readonly Leg[], index: number, room: RoomWindow): number {
   const outward = legs[index];
   const back = legs[index + 1];
   if (!outward || !back || !isSamePlace(outward.origin.place, back.destination.place)) return -1;
-  return measureNightMs(room, outward.arrivalInstant, back.departureInstant) < MIN_SLEEP_MS ? index + 1 : -1;
+  const nightAwayMs = measureNightMs(room, outward.arrivalInstant, back.departureInstant);
+  const nightAfterMs = measureNightMs(room, back.arrivalInstant, room.endInstant);
+  return nightAwayMs < Math.min(MIN_SLEEP_MS, nightAfterMs) ? index + 1 : -1;
 }
 
 /**
