@@ -1,6 +1,7 @@
 import { clamp } from 'es-toolkit/math';
 import type { PagePicture, ScannedPage } from '../scanner/reader-protocol';
 import { capturePixels, drawRegion, fitScale, rotateSize, type Box } from './canvas';
+import { removeDoubledGlyph } from './correct-word';
 import { expandBox, type Pixels } from './dense-regions';
 import { estimateSkew } from './estimate-skew';
 import { isolateInk } from './isolate-ink';
@@ -42,7 +43,7 @@ async function captureInk(
 async function readWords(ink: Pixels, recognizeWords: WordRecognizer) {
   const recognizeIn = async (language: RecognitionLanguage) =>
     (await recognizeWords(ink, language))?.flatMap(alignLine);
-  const englishWords = (await recognizeIn('eng')) ?? [];
+  const englishWords = (await recognizeIn('eng'))?.map((word) => removeDoubledGlyph(word, ink)) ?? [];
   const russianWords = mayBeRussian(englishWords) ? await recognizeIn('rus') : [];
   return { words: mergeLanguages(englishWords, russianWords ?? []), lacksRussianModel: !russianWords };
 }

@@ -1,4 +1,4 @@
-import { correctWord } from './correct-word';
+import { correctWord, removeDoubledGlyph } from './correct-word';
 import { isolateInk } from './isolate-ink';
 import { mergeLanguages } from './recognized-words';
 
@@ -40,4 +40,17 @@ test('makes dark marks on white of both white ink on a dark band and dark ink on
   );
   isolateInk({ width, height, data });
   expect(pixelIndexes.map((index) => data[index * 4])).toEqual(mapPixels((x, y) => (isInk(x, y) ? 0 : 255)));
+});
+
+test.each([
+  [6, 'PXK7R5'],
+  [7, 'PXK7RS5'],
+])('reads a code of %i glyphs as %s', (glyphCount, expectedText) => {
+  const [width, height] = [2 * glyphCount, 4];
+  const data = Uint8ClampedArray.from({ length: width * height * 4 }, (_, index) =>
+    index % 8 < 4 ? 0 : 255,
+  );
+  expect(
+    removeDoubledGlyph({ text: 'PXK7RS5', left: 0, top: 0, width, height }, { width, height, data }).text,
+  ).toBe(expectedText);
 });

@@ -80,7 +80,7 @@ export function mergeLanguages(
 function isText({ text, confidence }: RecognizedWord): boolean {
   return (
     !/^[|_©®@¢«»~=*[\]{}\\]+$/.test(text) &&
-    (confidence >= MIN_CONFIDENCE || CODE_PATTERN.test(text) || /[a-zа-яé]{4}|\d\d|^[-–—→]$/i.test(text))
+    (confidence >= MIN_CONFIDENCE || CODE_PATTERN.test(text) || /[a-zа-я].[a-zа-я]|\d\d|^[-–—→]$/i.test(text))
   );
 }
 

@@ -1,6 +1,7 @@
 import { isTag, isText, type ChildNode, type Document, type Element } from 'domhandler';
 import { groupBy, sortBy } from 'es-toolkit/array';
 import { memoize } from 'es-toolkit/function';
+import { delay } from 'es-toolkit/promise';
 import type { TextCell } from '../../text/text-document';
 import { createDisplayResolver } from './element-display';
 import { buildTableGrid, computeColumnOffsets } from './table-grid';
@@ -8,22 +9,24 @@ import { buildTableGrid, computeColumnOffsets } from './table-grid';
 // In CSS pixels. E-mails are designed for this width.
 const PAGE_WIDTH = 640;
 const LINE_HEIGHT = 16;
+const CHARACTER_WIDTH = 8;
+/** The layout yields to the event loop after this many nodes. */
+const SLICE_NODE_COUNT = 300;
 
 /** A column of lines: the page, or one table cell. */
-interface Flow {
+interface Flow extends InheritedStyle {
   left: number;
   width: number;
   startTop: number;
   /** The line index at which `text` goes. */
   top: number;
   text: string;
-  isHeading?: boolean;
   isAfterMargin?: boolean;
 }
 
 interface InheritedStyle {
   isHeading?: boolean;
-  keepsLineBreaks?: boolean;
+  isPreformatted?: boolean;
 }
 
 /** Soft hyphens, joiners and direction marks. E-mails put them inside dates and codes to prevent automatic links. */
@@ -37,9 +40,20 @@ const createFlow = (left: number, width: number, top: number): Flow => ({
   text: '',
 });
 
+/** In fixed-width text, a tab or a run of spaces separates columns. */
+function splitColumns(line: string, { left, width, isPreformatted }: Flow) {
+  if (!isPreformatted) return [{ text: line.replace(/ +/g, ' ').trim(), left, width }];
+  return Array.from(line.matchAll(/\S+(?:[ \u00a0]\S+)*/g), ({ 0: text, index }) => ({
+    text,
+    left: left + index * CHARACTER_WIDTH,
+    width: text.length * CHARACTER_WIDTH,
+  }));
+}
+
 /** Returns the visible text of `root` as the cells of a `grid` page. */
-export function listHtmlCells(root: Document): TextCell[] {
+export async function listHtmlCells(root: Document): Promise<TextCell[]> {
   const cells: TextCell[] = [];
+  let nodeCount = 0;
   const getDisplay = memoize(createDisplayResolver(root));
   const containsText: (node: ChildNode) => boolean = memoize((node: ChildNode) =>
     isText(node)
@@ -50,14 +64,16 @@ export function listHtmlCells(root: Document): TextCell[] {
   /** Returns whether the line had text. */
   function endLine(flow: Flow): boolean {
     if (!flow.text) return false;
-    const text = flow.text.replace(INVISIBLE_CHARACTER_PATTERN, '').replace(/\s+/g, ' ').trim();
-    const { left, width, isHeading } = flow;
+    const line = flow.text.replace(INVISIBLE_CHARACTER_PATTERN, '');
+    const { isHeading } = flow;
     flow.text = '';
     flow.isHeading = false;
-    if (!text) return false;
+    if (!line.trim()) return false;
     const top = flow.top + (flow.isAfterMargin && flow.top > flow.startTop ? 1 : 0);
-    const box = { left: left / LINE_HEIGHT, top, width: width / LINE_HEIGHT, height: 1 };
-    cells.push({ text, ...box, ...(isHeading && { isHeading }) });
+    for (const { text, left, width } of splitColumns(line, flow)) {
+      const box = { left: left / LINE_HEIGHT, top, width: width / LINE_HEIGHT, height: 1 };
+      cells.push({ text, ...box, ...(isHeading && { isHeading }) });
+    }
     flow.top = top + 1;
     flow.isAfterMargin = false;
     return true;
@@ -67,7 +83,7 @@ export function listHtmlCells(root: Document): TextCell[] {
     if (!endLine(flow)) flow.isAfterMargin = true;
   }
 
-  function layOutTable(table: Element, flow: Flow, style: InheritedStyle) {
+  function* layOutTable(table: Element, flow: Flow, style: InheritedStyle): Generator<void> {
     const grid = buildTableGrid(table, getDisplay);
     const offsets = computeColumnOffsets(grid.flat(), flow.width, containsText);
     if (flow.isAfterMargin && flow.top > flow.startTop) flow.top += 1;
@@ -77,7 +93,7 @@ export function listHtmlCells(root: Document): TextCell[] {
       for (const { element, columnIndex, columnSpan, rowSpan } of row) {
         const [start = 0, end = 0] = [offsets[columnIndex], offsets[columnIndex + columnSpan]];
         const cellFlow = createFlow(flow.left + start, end - start, flow.top);
-        layOutNode(element, cellFlow, style);
+        yield* layOutNode(element, cellFlow, style);
         endLine(cellFlow);
         const lastRowIndex = Math.min(rowIndex + rowSpan, grid.length) - 1;
         rowBottoms[lastRowIndex] = Math.max(rowBottoms[lastRowIndex] ?? 0, cellFlow.top);
@@ -86,14 +102,14 @@ export function listHtmlCells(root: Document): TextCell[] {
     }
   }
 
-  function layOutElement(element: Element, flow: Flow, inherited: InheritedStyle) {
+  function* layOutElement(element: Element, flow: Flow, inherited: InheritedStyle): Generator<void> {
     const display = getDisplay(element);
     if (display === 'none') return;
     const { name, attribs, children } = element;
     const style = {
       isHeading: inherited.isHeading || /^h[1-3]$/.test(name),
-      keepsLineBreaks:
-        inherited.keepsLineBreaks || name === 'pre' || /white-space\s*:\s*pre/i.test(attribs.style ?? ''),
+      isPreformatted:
+        inherited.isPreformatted || name === 'pre' || /white-space\s*:\s*pre/i.test(attribs.style ?? ''),
     };
     function markBoundary() {
       if (display !== 'inline') endLine(flow);
@@ -102,23 +118,29 @@ export function listHtmlCells(root: Document): TextCell[] {
     }
     markBoundary();
     if (display !== 'table' && display !== 'row')
-      for (const child of children) layOutNode(child, flow, style);
-    else if (containsText(element)) layOutTable(element, flow, style);
+      for (const child of children) yield* layOutNode(child, flow, style);
+    else if (containsText(element)) yield* layOutTable(element, flow, style);
     markBoundary();
   }
 
-  function layOutNode(node: ChildNode, flow: Flow, style: InheritedStyle) {
-    if (isTag(node)) return node.name === 'br' ? breakLine(flow) : layOutElement(node, flow, style);
+  function* layOutNode(node: ChildNode, flow: Flow, style: InheritedStyle): Generator<void> {
+    nodeCount += 1;
+    if (nodeCount % SLICE_NODE_COUNT === 0) yield;
+    if (isTag(node)) return node.name === 'br' ? breakLine(flow) : yield* layOutElement(node, flow, style);
     if (!isText(node)) return;
-    for (const [index, text] of (style.keepsLineBreaks ? node.data.split('\n') : [node.data]).entries()) {
+    for (const [index, text] of (style.isPreformatted ? node.data.split('\n') : [node.data]).entries()) {
       if (index > 0) breakLine(flow);
-      flow.text += text;
+      flow.text += style.isPreformatted ? text : text.replace(/\s+/g, ' ');
       flow.isHeading ||= style.isHeading;
+      flow.isPreformatted = style.isPreformatted;
     }
   }
 
   const pageFlow = createFlow(0, PAGE_WIDTH, 0);
-  for (const child of root.children) layOutNode(child, pageFlow, {});
+  for (const child of root.children) {
+    const slices = layOutNode(child, pageFlow, {});
+    while (!slices.next().done) await delay(0);
+  }
   endLine(pageFlow);
   return cells;
 }

@@ -13,6 +13,7 @@ test.each([
     '<table><tr><td>In<br>10 June<td width=9><td>Out<br>12 June</table>',
     'In\tOut\n10 June\t12 June',
   ],
+  ['fixed-width columns', '<pre>FLIGHT  DATE\nKC 922  10JUN</pre>', 'FLIGHT\tDATE\nKC 922\t10JUN'],
   ['a flex row', '<div style="display:flex"><div>FRA</div> <div>NQZ</div></div>', 'FRA\tNQZ'],
   ['text outside any cell', '<table>a<tbody><div>b</div><tr>c<td>d</td></tr></tbody></table>', 'a\nb\nc\td'],
   ['scripts and frames', '<script>document.write("a")</script><iframe src="x">b</iframe>c<!-- d -->', 'c'],

@@ -40,7 +40,7 @@ export async function readHtml(
 ): Promise<HtmlReading> {
   const root = await parseHtml(html);
   await delay(0);
-  const cells = listHtmlCells(root);
+  const cells = await listHtmlCells(root);
   await delay(0);
   const textBookings = await extractFromDocument({ ...headers, pages: [{ kind: 'grid', cells }] }, context);
   const printedTimes = textBookings.flatMap(({ start, end }) => [start.time ?? [], end.time ?? []].flat());
