@@ -92,7 +92,7 @@ function DayNote({ icon, text, booking }: DayNoteProps) {
   const content = (
     <>
       <Icon name={icon} color={booking?.type ?? 'warning'} size={14} />
-      <Text variant="secondary" color={booking ? undefined : 'warning'} numberOfLines={3} className="shrink">
+      <Text variant="secondary" color={booking ? undefined : 'warning'} numberOfLines={4} className="shrink">
         {text}
       </Text>
     </>
@@ -126,11 +126,13 @@ export function NightRow({ night }: { night: PlanNight }) {
 export function MovedRowNote({ row: { kind, booking } }: { row: PlanRow }) {
   const { t } = useTranslation();
   return (
-    <DayNote
-      icon="bed-outline"
-      text={t(`plan.movedRow.${kind}`, { title: booking.title })}
-      booking={booking}
-    />
+    <View className="pb-2.5">
+      <DayNote
+        icon="bed-outline"
+        text={t(`plan.movedRow.${kind}`, { title: booking.title })}
+        booking={booking}
+      />
+    </View>
   );
 }
 
