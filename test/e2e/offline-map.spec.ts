@@ -256,7 +256,10 @@ test('two taps download every destination, an unpinned stay and the airports, wi
   });
   expect(missingPoints).toEqual([]);
 
-  await page.getByTestId('map-view').locator('canvas').press('-');
+  // The whole trip needs a zoom below that of any stored tile.
+  await app.pressButton('Show all places');
+  await expect(app.getButton('Almaty Airport')).toBeInViewport();
+  await expect(page.getByTestId('map-view')).toHaveAttribute('aria-busy', 'false');
   await expect
     .poll(async () => measureColorFraction(await page.screenshot(), MAP_PALETTES.light.water))
     .toBeGreaterThan(0.1);

@@ -16,8 +16,11 @@ async function describeState(services) {
       values.attachments.map(({ localPath }) => services.fileStore.computeSha256(localPath)),
     ),
   });
+  const dismissedGapKeys = await services.database.read((orm) =>
+    orm.values('select key from dismissed_gaps'),
+  );
   return JSON.stringify(
-    [await describeTrips(services), await Promise.all(drafts.map(describeDraft))],
+    [await describeTrips(services), await Promise.all(drafts.map(describeDraft)), dismissedGapKeys],
     (key, value) => (key === 'originId' ? undefined : value),
     1,
   );

@@ -22,6 +22,7 @@ import {
 } from '@/modules/trip-file/archive';
 import { getReceivedFilePath, receiveFile } from '@/modules/incoming-files/received-file';
 import { deleteTrip } from '@/modules/trips/trip-repository';
+import { buildGapKey, setGapDismissed } from '@/modules/trips/dismissed-gaps';
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import {
   launchApp,
@@ -184,6 +185,12 @@ export const SCENARIOS = [
       await storeDraftWithFile(phone, createEditDraft(flight));
       await writeDeletedAt(phone, flight, phone.clock.getNow());
       return (services) => writeDeletedAt(services, flight, null);
+    },
+  },
+  {
+    name: 'dismissing a readiness gap',
+    async prepare(_template, { trip }) {
+      return (services) => setGapDismissed(services, { tripId: trip.id, key: buildGapKey('map') }, true);
     },
   },
   {

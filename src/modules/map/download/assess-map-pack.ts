@@ -3,7 +3,7 @@ import { once } from 'es-toolkit/function';
 import type { Bounds } from '@/lib/geo';
 import { buildGapKey } from '@/modules/trips/dismissed-gaps';
 import { containsBounds, containsPoint } from './area-bounds';
-import { computeAnchorBounds, type MapAnchor, type MapNeeds } from './map-anchors';
+import { computeAnchorBounds, STAY_MARGIN_DEGREES, type MapAnchor, type MapNeeds } from './map-anchors';
 import { listCompleteBounds, type MapPack } from './map-pack';
 
 /**
@@ -33,6 +33,24 @@ export interface MapAssessment {
   obsoleteAreaIds: string[];
 }
 
+function listUncoveredAnchors(anchors: MapAnchor[], boxes: Bounds[], reviewedKeys: Set<string>): MapAnchor[] {
+  const inset = STAY_MARGIN_DEGREES * REQUIRED_MARGIN_SCALE;
+  return anchors.filter((anchor) => {
+    const { lat, lon } = anchor;
+    // Most anchors are further inside one box than any margin reaches.
+    for (const box of boxes) {
+      if (lon > box[0] + inset && lon < box[2] - inset && lat > box[1] + inset && lat < box[3] - inset)
+        return false;
+    }
+    if (!boxes.some((box) => containsPoint(box, anchor))) return true;
+    // A frame that the user drew around an anchor needs no margin.
+    return (
+      !reviewedKeys.has(anchor.key) &&
+      !containsBounds(boxes, computeAnchorBounds(anchor, REQUIRED_MARGIN_SCALE))
+    );
+  });
+}
+
 export function assessMapPack(
   pack: MapPack,
   { anchors, unlocatedStayKeys }: MapNeeds,
@@ -40,14 +58,9 @@ export function assessMapPack(
 ): MapAssessment {
   const reviewedKeys = new Set(pack.reviewedAnchorKeys);
   const isNeeded = (anchor: MapAnchor) => !dismissedGapKeys.has(buildGapKey('map', anchor.key));
-  // A frame that the user drew around an anchor needs no margin.
-  const isCovered = (anchor: MapAnchor, boxes: Bounds[]) =>
-    boxes.some((bounds) => containsPoint(bounds, anchor)) &&
-    (reviewedKeys.has(anchor.key) ||
-      containsBounds(boxes, computeAnchorBounds(anchor, REQUIRED_MARGIN_SCALE)));
 
   const storedBoxes = listCompleteBounds(pack);
-  const uncoveredAnchors = anchors.filter((anchor) => !isCovered(anchor, storedBoxes));
+  const uncoveredAnchors = listUncoveredAnchors(anchors, storedBoxes, reviewedKeys);
   const missingAnchors = uncoveredAnchors.filter(isNeeded);
   const getNeededKeys = once(() => new Set(anchors.filter(isNeeded).map(({ key }) => key)));
   const [pendingAreas, obsoleteAreas] = partition(
@@ -57,7 +70,7 @@ export function assessMapPack(
       missingAnchors.some((anchor) => containsPoint(bounds, anchor)),
   );
   const plannedBoxes = [...storedBoxes, ...pendingAreas.map(({ bounds }) => bounds)];
-  const unplannedAnchors = uncoveredAnchors.filter((anchor) => !isCovered(anchor, plannedBoxes));
+  const unplannedAnchors = listUncoveredAnchors(uncoveredAnchors, plannedBoxes, reviewedKeys);
   const isFinished = storedBoxes.length > 0 && pendingAreas.length === 0;
   const unlocatedStayCount = unlocatedStayKeys.filter((key) => !dismissedGapKeys.has(key)).length;
   const storedCoverage = isFinished && missingAnchors.length + unlocatedStayCount === 0 ? 'full' : 'partial';

@@ -8,7 +8,7 @@ import { buildGapKey } from '@/modules/trips/dismissed-gaps';
 import { getTripCenter, type Trip } from '@/modules/trips/trip';
 import { expandBounds, getLongitudeScale } from './area-bounds';
 
-const STAY_MARGIN_DEGREES = 0.1;
+export const STAY_MARGIN_DEGREES = 0.1;
 /** 2 km, in degrees of latitude. */
 const STOP_MARGIN_DEGREES = 2 / 110.5;
 
