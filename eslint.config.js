@@ -12,6 +12,7 @@ const LAYERS = [
   ['modules/settings', 'modules/trips', 'modules/places', 'modules/attachments', 'modules/crash-reports'],
   ['modules/barcodes'],
   ['modules/records'],
+  ['modules/confirmations'],
   ['modules/bookings'],
   ['modules/plan', 'modules/map', 'modules/reminders'],
   ['modules/readiness', 'modules/storage'],

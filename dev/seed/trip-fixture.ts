@@ -7,6 +7,12 @@ import { stageAttachment, type StorageServices } from '@/modules/attachments/fil
 import { barcodeSchema } from '@/modules/barcodes/barcode';
 import { bookingInputSchema, compareBookings, type Booking } from '@/modules/bookings/booking';
 import { insertTripBookings } from '@/modules/bookings/booking-writes';
+import {
+  confirmationSchema,
+  type ConfirmationContent,
+  type StoredConfirmation,
+} from '@/modules/confirmations/confirmation';
+import { confirmationRepository } from '@/modules/confirmations/confirmation-repository';
 import type { Place, PlaceInput } from '@/modules/places/place';
 import { createEmptySections, type StoredTripContents } from '@/modules/trip-file/sections/trip-contents';
 import { tripInputSchema } from '@/modules/trips/trip';
@@ -28,6 +34,7 @@ export interface BookingFixture extends Omit<
   /** Defaults to the trip fixture's `timeZone`. */
   timeZone?: string;
   files?: FileFixture[];
+  confirmations?: ConfirmationContent[];
   barcodes?: z.input<typeof barcodeSchema>[];
 }
 
@@ -65,6 +72,7 @@ export function buildTripFixture(fixture: TripFixture): StoredTripContents {
     return place;
   }
 
+  const confirmations: StoredConfirmation[] = [];
   const bookings = (fixture.bookings ?? []).map((booking): Booking => {
     const timeZone = booking.timeZone ?? fixture.timeZone ?? 'UTC';
     const input = bookingInputSchema.parse({
@@ -75,6 +83,14 @@ export function buildTripFixture(fixture: TripFixture): StoredTripContents {
       endAt: booking.end && resolveFixtureTime(booking.end, booking.endTimeZone ?? timeZone),
     });
     const id = booking.id ?? createId();
+    for (const content of booking.confirmations ?? []) {
+      const addedAt = new Date(Date.parse(createdAt) + confirmations.length).toISOString();
+      const identity = { id: createId(), originId: createId(), tripId };
+      confirmations.push({
+        ...confirmationSchema.parse({ ...content, bookingId: id, addedAt }),
+        ...identity,
+      });
+    }
     return {
       ...input,
       id,
@@ -88,7 +104,7 @@ export function buildTripFixture(fixture: TripFixture): StoredTripContents {
       barcodes: (booking.barcodes ?? []).map((barcode) => barcodeSchema.parse(barcode)),
     };
   });
-  return { ...createEmptySections(), trip, bookings: bookings.sort(compareBookings) };
+  return { ...createEmptySections(), trip, confirmations, bookings: bookings.sort(compareBookings) };
 }
 
 /** Stores the trip and its files through the app's own repositories. */
@@ -110,6 +126,7 @@ export async function insertTripFixture(
   await services.database.write(async (transaction) => {
     await upsertTrip(transaction, trip.id, trip, Date.parse(trip.createdAt));
     await insertTripBookings(transaction, trip.id, bookings);
+    await confirmationRepository.insertRecords(transaction, trip.id, contents.confirmations);
   });
   return contents;
 }

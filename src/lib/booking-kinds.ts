@@ -41,3 +41,6 @@ export type BarcodeSymbology = (typeof BARCODE_SYMBOLOGIES)[number];
 export function isLinearSymbology(symbology: BarcodeSymbology): boolean {
   return LINEAR_SYMBOLOGIES.some((linear) => linear === symbology);
 }
+
+export const CONFIRMATION_KINDS = ['text', 'email', 'webPage', 'calendar', 'pass'] as const;
+export type ConfirmationKind = (typeof CONFIRMATION_KINDS)[number];

@@ -2,6 +2,9 @@ import { uniq } from 'es-toolkit/array';
 import { deburr } from 'es-toolkit/string';
 
 const MAX_SEARCH_TERM_COUNT = 12;
+const SEARCH_TERM_PATTERN = /[^ ,;]+/g;
+/** A code or number that is printed in groups: "bt-5512", "tk 351", "4821.993.107". */
+const GROUPED_CODE_PATTERN = /\b[a-z\d]{1,8}(?:[ .-]\d[a-z\d]{0,11}){1,8}/g;
 
 /**
  * Folds case, accents, typographic punctuation and whitespace for searching. SQLite's LIKE folds only ASCII.
@@ -20,7 +23,17 @@ export function foldSearchText(text: string): string {
 
 /** Returns the distinct folded words of `query`. Words past `MAX_SEARCH_TERM_COUNT` are ignored. */
 export function splitSearchTerms(query: string): string[] {
-  return uniq(foldSearchText(query).match(/[^ ,;]+/g) ?? []).slice(0, MAX_SEARCH_TERM_COUNT);
+  return uniq(foldSearchText(query).match(SEARCH_TERM_PATTERN) ?? []).slice(0, MAX_SEARCH_TERM_COUNT);
+}
+
+/**
+ * Returns the distinct folded words of a long `text`, and each grouped code without its separators. A search then
+ * needs one substring test on a fraction of the text.
+ */
+export function buildDocumentSearchText(text: string): string {
+  const foldedText = foldSearchText(text);
+  const codes = (foldedText.match(GROUPED_CODE_PATTERN) ?? []).join(';').replace(/[ .-]/g, '');
+  return uniq(`${foldedText} ${codes}`.match(SEARCH_TERM_PATTERN) ?? []).join(' ');
 }
 
 /** `terms` come from `splitSearchTerms`. */

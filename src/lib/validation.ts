@@ -47,5 +47,6 @@ export function isSupportedDate(dateOrDateTime: string): boolean {
 }
 
 export const plainDateSchema = z.iso.date('invalidDate').refine(isSupportedDate, 'invalidDate');
+export const plainTimeSchema = z.iso.time({ precision: -1, error: 'invalid' });
 export const latitudeSchema = z.number().min(-90).max(90);
 export const longitudeSchema = z.number().min(-180).max(180);

@@ -15,6 +15,7 @@ const BACKUP_TABLE_NAMES = [
 
 /** Computed again from other data, or pending cleanup. */
 const DERIVED_TABLE_NAMES = [
+  'file_texts',
   'file_tombstones',
   'map_area_tombstones',
   'pdf_previews',

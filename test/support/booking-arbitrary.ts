@@ -13,6 +13,7 @@ const text = fc.oneof(
 );
 const requiredText = text.map((value) => `A${value}`);
 const optionalText = fc.option(text, { freq: 2 });
+const optionalTime = fc.constantFrom(null, '00:00', '02:30', '23:59');
 const timeZone = fc.constantFrom(...TIME_ZONES);
 const buildTextRecord = (names) => fc.record(Object.fromEntries(names.map((name) => [name, optionalText])));
 const point = fc.record({ lat: fc.integer({ min: -90, max: 90 }), lon: fc.integer({ min: -180, max: 180 }) });
@@ -37,6 +38,12 @@ export const FIELD_ARBITRARIES = {
   place: fc.option(place),
   toPlace: fc.option(place),
   notes: optionalText,
+  boardingTime: optionalTime,
+  pin: optionalText,
+  accessDetails: optionalText,
+  cancellationDeadline: fc.option(
+    fc.record({ date: fc.constantFrom('2027-03-27', '2027-10-31'), time: optionalTime }),
+  ),
   typeSpecificFields: buildTextRecord(BOOKING_FIELD_NAMES),
   passengers: fc.array(buildTextRecord(passengerSchema.keyof().options), { maxLength: 3 }),
 };

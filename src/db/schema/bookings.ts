@@ -25,6 +25,13 @@ export const bookings = sqliteTable(
     placeId: text('place_id').references(() => places.id),
     toPlaceId: text('to_place_id').references(() => places.id),
     notes: text('notes'),
+    boardingTime: text('boarding_time'),
+    pin: text('pin'),
+    accessDetails: text('access_details'),
+    cancellationDeadline: text('cancellation_deadline', { mode: 'json' }).$type<{
+      date: string;
+      time: string | null;
+    }>(),
     typeSpecificFields: text('type_specific_fields', { mode: 'json' })
       .$type<Partial<Record<BookingFieldName, string>>>()
       .notNull(),

@@ -1,4 +1,5 @@
 import { bookings } from './bookings';
+import { confirmations } from './confirmations';
 
 /** The table of each kind of trip data. Each has `createRecordColumns`, and follows the tables that it references. */
-export const RECORD_TABLES = { bookings };
+export const RECORD_TABLES = { bookings, confirmations };

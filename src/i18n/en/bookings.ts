@@ -38,6 +38,8 @@ export default {
   setPin: 'Set pin',
   showToDriver: 'Show to driver',
   address: 'Address',
+  copyValue: 'Copy: {{label}}',
+  cancellationEnded: 'Free cancellation ended',
   copyAddress: 'Copy address',
   call: 'Call',
   callNumber: 'Call {{phoneNumber}}',

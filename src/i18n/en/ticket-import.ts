@@ -77,6 +77,7 @@ export default {
       'This PDF cannot be read without its password. It is attached, so you can fill in the details yourself.',
     wrongEncoding: 'This file is not saved as UTF-8, so text with unreadable letters was left out.',
     cancelledSkipped: 'Cancelled bookings in this file were left out.',
+    needsDetails: 'Part of this booking could not be read for certain. Check it against your ticket.',
     unknownType: 'The ticket does not say what kind of booking this is. Check the type at the top.',
     tooManyFiles: 'This booking cannot hold more files, so the ticket’s file was not attached.',
   },

@@ -38,6 +38,8 @@ export default {
   setPin: 'Поставить метку',
   showToDriver: 'Показать водителю',
   address: 'Адрес',
+  copyValue: 'Скопировать: {{label}}',
+  cancellationEnded: 'Срок бесплатной отмены истёк',
   copyAddress: 'Скопировать адрес',
   call: 'Позвонить',
   callNumber: 'Позвонить: {{phoneNumber}}',

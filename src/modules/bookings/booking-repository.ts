@@ -8,12 +8,15 @@ export type BookingToInsert = Omit<Booking, 'startInstant' | 'endInstant'>;
 export const bookingRepository = defineRecordRepository<'bookings', BookingToInsert>({
   kind: 'bookings',
   orderBy: 'startInstant',
-  deriveColumns({ startAt, endAt, title, code, company, notes, typeSpecificFields, passengers }) {
+  deriveColumns(booking) {
+    const { startAt, endAt, typeSpecificFields, passengers } = booking;
     const searchableTexts = [
-      title,
-      code,
-      company,
-      notes,
+      booking.title,
+      booking.code,
+      booking.company,
+      booking.notes,
+      booking.pin,
+      booking.accessDetails,
       ...Object.values(typeSpecificFields),
       ...passengers.map(({ name }) => name),
     ];

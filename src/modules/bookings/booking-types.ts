@@ -4,6 +4,9 @@ import type { PlainTime } from '@/lib/plain-date';
 
 export type DetailFieldName = BookingFieldName | 'company' | 'code';
 
+export const EXTRA_FIELD_NAMES = ['boardingTime', 'pin', 'accessDetails', 'cancellationDeadline'] as const;
+export type ExtraFieldName = (typeof EXTRA_FIELD_NAMES)[number];
+
 /** A type's colour is the palette entry of the same name, and its labels are `bookingTypes.<type>`. */
 export interface BookingTypeDefinition {
   icon: IconName;
@@ -14,12 +17,14 @@ export interface BookingTypeDefinition {
   /** When set, a new booking ends at this time on the next day. */
   defaultEndTime?: PlainTime;
   allowsAllDay?: boolean;
-  /** Whether the booking lists travellers, each with a name and a seat. */
+  /** Whether each traveller has a seat. */
   hasSeats?: boolean;
   /** The field that identifies the service beside the company, such as the flight number. */
   numberField?: BookingFieldName;
   /** All `typeSpecificFields` of the type, in display order. */
   fields: BookingFieldName[];
+  /** The optional fields of `Booking` that the editor offers for the type. */
+  extraFields?: ExtraFieldName[];
   /** The rows of text fields that the editor shows at first. The others are collapsed. */
   primaryRows: DetailFieldName[][];
 }
@@ -33,6 +38,7 @@ export const BOOKING_TYPE_DEFINITIONS: Record<BookingType, BookingTypeDefinition
     hasSeats: true,
     numberField: 'flightNumber',
     fields: ['flightNumber', 'terminal', 'gate'],
+    extraFields: ['boardingTime'],
     primaryRows: [['company', 'flightNumber'], ['code']],
   },
   train: {
@@ -62,6 +68,7 @@ export const BOOKING_TYPE_DEFINITIONS: Record<BookingType, BookingTypeDefinition
     defaultStartTime: '10:00',
     defaultEndTime: '10:00',
     fields: ['vehicle', 'phone'],
+    extraFields: ['cancellationDeadline'],
     primaryRows: [['company'], ['code']],
   },
   hotel: {
@@ -71,6 +78,7 @@ export const BOOKING_TYPE_DEFINITIONS: Record<BookingType, BookingTypeDefinition
     defaultStartTime: '15:00',
     defaultEndTime: '11:00',
     fields: ['room', 'phone'],
+    extraFields: ['pin', 'accessDetails', 'cancellationDeadline'],
     primaryRows: [['code'], ['phone']],
   },
   event: {

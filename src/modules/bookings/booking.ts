@@ -9,6 +9,8 @@ import {
   createRequiredTextSchema,
   encodeIssueMessage,
   isSupportedDate,
+  plainDateSchema,
+  plainTimeSchema,
 } from '@/lib/validation';
 import type { Barcode } from '../barcodes/barcode';
 import { placeInputSchema, type Place } from '../places/place';
@@ -18,6 +20,7 @@ export const MAX_TITLE_LENGTH = 120;
 const MAX_CODE_LENGTH = 64;
 export const MAX_FIELD_LENGTH = 120;
 const MAX_NOTES_LENGTH = 20_000;
+const MAX_ACCESS_DETAILS_LENGTH = 4_000;
 export const MAX_PASSENGER_COUNT = 50;
 
 export type TypeSpecificFields = Partial<Record<BookingFieldName, string>>;
@@ -57,6 +60,16 @@ export const bookingInputSchema = z
     place: createNullableSchema(placeInputSchema),
     toPlace: createNullableSchema(placeInputSchema),
     notes: createOptionalTextSchema(MAX_NOTES_LENGTH),
+    /** In `timeZone`. */
+    boardingTime: createNullableSchema(plainTimeSchema),
+    /** What a booking site asks for together with `code`. */
+    pin: createOptionalTextSchema(MAX_CODE_LENGTH),
+    /** "Getting in": door codes and Wi-Fi, one on each line. */
+    accessDetails: createOptionalTextSchema(MAX_ACCESS_DETAILS_LENGTH),
+    /** The end of free cancellation, in `timeZone`. */
+    cancellationDeadline: createNullableSchema(
+      z.object({ date: plainDateSchema, time: createNullableSchema(plainTimeSchema) }),
+    ),
     typeSpecificFields: z
       .object(
         Object.fromEntries(
@@ -78,6 +91,7 @@ export const bookingInputSchema = z
   });
 
 export type BookingInput = z.output<typeof bookingInputSchema>;
+export type CancellationDeadline = NonNullable<BookingInput['cancellationDeadline']>;
 export type Passenger = z.output<typeof passengerSchema>;
 
 /** A stored booking with everything that belongs to it. */

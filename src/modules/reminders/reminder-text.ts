@@ -49,12 +49,13 @@ export function buildBookingContent(
   deviceTimeZone: string,
 ): ReminderContent {
   const t = getTranslate(locale.language);
-  const { type, title, code, place, startAt, isAllDay, typeSpecificFields } = booking;
+  const { type, title, code, pin, place, startAt, isAllDay, typeSpecificFields } = booking;
+  const maskSecrets = (text: string) => maskCode(maskCode(text, code), pin);
   const { category, numberField, fields } = BOOKING_TYPE_DEFINITIONS[type];
   const lead = t(
     `reminders.lead.${kind === 'three_hours' ? 'threeHours' : isAllDay ? 'tomorrow' : 'oneDay'}`,
   );
-  const serviceNumber = maskCode((numberField && typeSpecificFields[numberField]) ?? '', code);
+  const serviceNumber = maskSecrets((numberField && typeSpecificFields[numberField]) ?? '');
   const zoneSuffix = isInOtherTimeZone(booking, deviceTimeZone) ? ` ${t('reminders.localTime')}` : '';
   const start = isAllDay
     ? formatDate(getLocalDate(startAt), 'weekdayShort')
@@ -67,8 +68,8 @@ export function buildBookingContent(
   );
   const label = t(`bookingTypes.${type}.${category === 'stay' ? 'start' : 'name'}`);
   return {
-    title: `${lead}: ${maskCode(title, code)}`,
-    body: `${joinTextParts(`${label} ${serviceNumber}`.trim(), start)}\n${maskCode(location, code)}`.trim(),
+    title: `${lead}: ${maskSecrets(title)}`,
+    body: `${joinTextParts(`${label} ${serviceNumber}`.trim(), start)}\n${maskSecrets(location)}`.trim(),
     route: routes.booking(booking),
   };
 }

@@ -9,13 +9,14 @@ import { BookingMenuSheet } from '../booking-menu/booking-menu-sheet';
 import { AttachmentsSection } from './attachments-section';
 import { NotesCard, PassengersCard, PhoneCard } from './detail-cards';
 import { PlacesCard } from './places-card';
+import { AccessCard, ReservationCard } from './stay-cards';
 import { TicketCard } from './ticket-card';
 
 export function BookingDetailScreen({ booking }: { booking: Booking }) {
   const { t } = useTranslation();
   const { editBooking } = useBookingActions();
   const [isMenuOpen, setIsMenuOpen] = useState(false);
-  const { passengers, notes, typeSpecificFields } = booking;
+  const { passengers, notes, accessDetails, typeSpecificFields } = booking;
 
   return (
     <Screen
@@ -33,10 +34,12 @@ export function BookingDetailScreen({ booking }: { booking: Booking }) {
     >
       <ScreenBody>
         <TicketCard booking={booking} />
+        {accessDetails ? <AccessCard accessDetails={accessDetails} /> : null}
         <AttachmentsSection booking={booking} />
         {passengers.some(({ name }) => name) && <PassengersCard passengers={passengers} />}
         <PlacesCard booking={booking} />
         {typeSpecificFields.phone ? <PhoneCard phone={typeSpecificFields.phone} /> : null}
+        <ReservationCard booking={booking} />
         {notes ? <NotesCard notes={notes} /> : null}
         <BookingRemindersCard booking={booking} />
       </ScreenBody>

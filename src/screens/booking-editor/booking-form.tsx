@@ -75,7 +75,7 @@ export function BookingForm({ session }: { session: EditorSession }) {
         )}
         <ScheduleCard />
         <DetailsCard key={type} type={type} />
-        <PassengersCard type={type} />
+        <PassengersCard key={`${type}-passengers`} type={type} />
         <Card className="gap-3 p-3.5">
           <EditorTextField name="notes" label={t('bookingTypes.fields.notes')} multiline />
           {attachments.length > 0 && (

@@ -8,12 +8,21 @@ import { useHasLargeText } from '@/components/use-font-scale';
 import { ListRow } from '@/components/list-row';
 import type { BookingType } from '@/lib/booking-kinds';
 import { joinTextParts } from '@/lib/text';
-import { BOOKING_TYPE_DEFINITIONS, type DetailFieldName } from '@/modules/bookings/booking-types';
-import { getDetailFieldPath, listSecondaryRows } from '@/modules/bookings/editor/form-layout';
+import {
+  BOOKING_TYPE_DEFINITIONS,
+  type DetailFieldName,
+  type ExtraFieldName,
+} from '@/modules/bookings/booking-types';
+import {
+  getDetailFieldPath,
+  listExtraFields,
+  listSecondaryRows,
+} from '@/modules/bookings/editor/form-layout';
 import type { BookingFormValues } from '@/modules/bookings/editor/form-values';
 import { suggestTitle } from '@/modules/bookings/editor/suggest-title';
 import { useEditor } from './editor-context';
 import { EditorTextField } from './editor-text-field';
+import { ExtraField } from './extra-field';
 
 /**
  * Its rows are fixed on mount, so that a field does not vanish as the user clears it: key it by `type`.
@@ -25,14 +34,17 @@ export function DetailsCard({ type }: { type: BookingType }) {
   const { control, getValues } = useEditor().form;
   const suggestedTitle = useWatch({ control, compute: (values: BookingFormValues) => suggestTitle(values) });
   const [secondaryRows] = useState(() => listSecondaryRows(type, getValues('typeSpecificFields')));
-  const [isExpanded, setIsExpanded] = useState(() =>
-    secondaryRows.flat().some((name) => getValues(getDetailFieldPath(name))),
+  const [extraFields] = useState(() => listExtraFields(getValues()));
+  const [isExpanded, setIsExpanded] = useState(
+    () =>
+      secondaryRows.flat().some((name) => getValues(getDetailFieldPath(name))) ||
+      extraFields.some((name) => getValues(name)),
   );
   const rows = [...BOOKING_TYPE_DEFINITIONS[type].primaryRows, ...(isExpanded ? secondaryRows : [])];
-  const getLabel = (name: DetailFieldName) =>
+  const getLabel = (name: DetailFieldName | ExtraFieldName) =>
     name === 'company' || name === 'code'
       ? t(`bookingTypes.${type}.${name}`)
-      : t(`bookingTypes.fields.${name}`);
+      : t(name === 'cancellationDeadline' ? 'bookingEditor.cancellation' : `bookingTypes.fields.${name}`);
 
   return (
     <Card className="gap-3 p-3.5">
@@ -44,10 +56,11 @@ export function DetailsCard({ type }: { type: BookingType }) {
           ))}
         </View>
       ))}
+      {isExpanded && extraFields.map((name) => <ExtraField key={name} name={name} />)}
       {!isExpanded && (
         <ListRow
           title={t('bookingEditor.moreDetails')}
-          subtitle={joinTextParts(...secondaryRows.flat().map(getLabel))}
+          subtitle={joinTextParts(...[...secondaryRows.flat(), ...extraFields].map(getLabel))}
           color="primary"
           aria-expanded={false}
           trailing={<Icon name="chevron-down" color="primary" size={18} />}

@@ -1,4 +1,5 @@
 import { clsx } from 'clsx';
+import { useState } from 'react';
 import { useFieldArray } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -16,14 +17,29 @@ import { useEditor } from './editor-context';
 import { IDENTIFIER_INPUT_PROPS, NAME_INPUT_PROPS } from './editor-text-field';
 import { PrefilledMark } from './prefilled-mark';
 
-/** Shown for a type with seats, and for any other while it holds travellers from before a change of type. */
+/** For a type with no seats, it is collapsed while empty, and shows seats only if it has some: key it by `type`. */
 export function PassengersCard({ type }: { type: BookingType }) {
   const { t } = useTranslation();
   const hasLargeText = useHasLargeText();
   const { control, getValues } = useEditor().form;
   const { fields, append, remove } = useFieldArray({ control, name: 'passengers' });
-  const hasPassengers = getValues('passengers').some(({ name, seat }) => name || seat);
-  if (!BOOKING_TYPE_DEFINITIONS[type].hasSeats && !hasPassengers) return null;
+  const [hasSeats] = useState(
+    () => BOOKING_TYPE_DEFINITIONS[type].hasSeats ?? getValues('passengers').some(({ seat }) => seat),
+  );
+  const [isExpanded, setIsExpanded] = useState(
+    () => hasSeats || getValues('passengers').some(({ name }) => name),
+  );
+  if (!isExpanded) {
+    return (
+      <Button
+        label={t('bookingEditor.addNames')}
+        icon="person-add-outline"
+        variant="secondary"
+        size="medium"
+        onPress={() => setIsExpanded(true)}
+      />
+    );
+  }
 
   return (
     <Card className="px-3.5 pb-1 pt-3.5">
@@ -42,15 +58,17 @@ export function PassengersCard({ type }: { type: BookingType }) {
               className={hasLargeText ? 'w-full' : 'flex-[2]'}
               {...NAME_INPUT_PROPS}
             />
-            <ControlledTextField
-              control={control}
-              name={`passengers.${index}.seat`}
-              label={t('bookingEditor.passengerSeatLabel', { number: index + 1 })}
-              isLabelHidden
-              placeholder={t('bookingTypes.fields.seat')}
-              className="flex-1"
-              {...IDENTIFIER_INPUT_PROPS}
-            />
+            {hasSeats && (
+              <ControlledTextField
+                control={control}
+                name={`passengers.${index}.seat`}
+                label={t('bookingEditor.passengerSeatLabel', { number: index + 1 })}
+                isLabelHidden
+                placeholder={t('bookingTypes.fields.seat')}
+                className="flex-1"
+                {...IDENTIFIER_INPUT_PROPS}
+              />
+            )}
             {fields.length > 1 && (
               <IconButton
                 icon="close"

@@ -4,19 +4,15 @@ import { useTranslation } from 'react-i18next';
 import { showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
 import { routes } from '@/lib/routes';
-import { storeDrafts, type BookingDraft } from '@/modules/bookings/editor/booking-draft';
 import { createBasicFormContext } from '@/modules/bookings/editor/form-context';
 import { bookingFormSchema } from '@/modules/bookings/editor/form-schema';
-import { listSavedBookingIds, saveDraft } from '@/modules/bookings/editor/save-draft';
+import { listSavedBookingIds } from '@/modules/bookings/editor/save-draft';
 import { spanBookingTimes } from '@/modules/bookings/editor/trip-extension';
 import type { ExtractedBooking } from '@/modules/ticket-import/extracted-booking';
 import type { Ticket } from '@/modules/ticket-import/ticket';
 import { loadTicketContext, type TicketContext } from '@/modules/ticket-import/review/ticket-context';
-import {
-  commitProposal,
-  listProposals,
-  type Proposal,
-} from '@/modules/ticket-import/review/ticket-proposals';
+import { saveProposals, storeProposalDraft } from '@/modules/ticket-import/review/save-proposals';
+import { listProposals, type Proposal } from '@/modules/ticket-import/review/ticket-proposals';
 import type { Trip } from '@/modules/trips/trip';
 import { useServices } from '@/services/services-context';
 import { useTripExtensionPrompt } from '../booking-editor/use-trip-extension-prompt';
@@ -60,17 +56,6 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
     [services, sourcesByBookingId],
   );
 
-  function commit(
-    tripId: string,
-    proposal: Proposal,
-    commitDraft: (draft: BookingDraft) => Promise<unknown>,
-  ) {
-    return commitProposal(services, { tripId, ticket, proposal }, (draft) => {
-      sourcesByBookingId.set(draft.bookingId ?? draft.id, proposal.extracted);
-      return commitDraft(draft);
-    });
-  }
-
   /** Resolves to whether `action` ran and succeeded. */
   async function runExclusively(action: (tripId: string) => Promise<void>): Promise<boolean> {
     if (!trip || isBusyRef.current) return false;
@@ -90,19 +75,18 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
 
   const openEditor = (proposal: Proposal, method: 'push' | 'replace' = 'push') =>
     runExclusively(async (tripId) => {
-      const draft = await commit(tripId, proposal, (created) => storeDrafts(services, [created]));
+      const draft = await storeProposalDraft(services, tripId, proposal);
+      sourcesByBookingId.set(draft.bookingId ?? draft.id, proposal.extracted);
       router[method](routes.bookingDraft(draft));
     });
 
-  /** Each of `completeProposals` is saved in its own transaction, so a failure keeps the earlier ones. */
   const saveAll = (completeProposals: Proposal[]) =>
     runExclusively(async (tripId) => {
       const inputs = completeProposals.map(({ values }) => bookingFormSchema.parse(values));
       const decision = await askToExtendTrip(tripId, null, spanBookingTimes(inputs));
       if (!decision) return;
-      for (const proposal of completeProposals) {
-        await commit(tripId, proposal, (draft) => saveDraft(services, draft, decision.tripDates));
-      }
+      await saveProposals(services, tripId, completeProposals, decision.tripDates);
+      setSavedBookings((previous) => [...previous, ...completeProposals.map(({ extracted }) => extracted)]);
       showToast(t('ticketImport.review.savedAll', { count: inputs.length }));
     });
 

@@ -10,8 +10,10 @@ import { storeDuplicateDraft } from '@/modules/bookings/editor/derived-drafts';
 import { createDraftAutosaver } from '@/modules/bookings/editor/draft-autosaver';
 import { loadFormContext } from '@/modules/bookings/editor/form-context';
 import { convertToFormValues } from '@/modules/bookings/editor/form-values';
+import { deleteConfirmation } from '@/modules/confirmations/confirmation-repository';
 import { createExtractedBooking } from '@/modules/ticket-import/merge-bookings';
-import { commitProposal, listProposals } from '@/modules/ticket-import/review/ticket-proposals';
+import { saveProposals } from '@/modules/ticket-import/review/save-proposals';
+import { listProposals } from '@/modules/ticket-import/review/ticket-proposals';
 import { createTicket } from '@/modules/ticket-import/ticket';
 import {
   exportBackup,
@@ -139,24 +141,28 @@ export const SCENARIOS = [
     },
   },
   {
-    name: 'saving a booking from a ticket',
+    name: 'saving two bookings from a ticket',
     async prepare(phone, { trip }) {
       const attachment = await stagePdf(phone, 'ticket-import', 'Ticket.pdf');
       const ticket = createTicket({
         attachments: [{ attachment, isScanComplete: true }],
-        bookings: [
+        confirmations: [{ kind: 'email', text: 'Your tickets' }],
+        bookings: ['Opera', 'Ballet'].map((title, index) =>
           createExtractedBooking({
             type: 'event',
-            title: 'Opera',
-            start: { date: '2027-06-11', time: '19:00' },
+            title,
+            start: { date: `2027-06-1${index + 1}`, time: '19:00' },
           }),
-        ],
+        ),
       });
-      const [proposal] = listProposals(ticket, await loadFormContext(phone, trip));
-      return (services) =>
-        commitProposal(services, { tripId: trip.id, ticket, proposal }, (draft) =>
-          submitDraft(services, draft),
-        );
+      const proposals = listProposals(ticket, await loadFormContext(phone, trip));
+      return (services) => saveProposals(services, trip.id, proposals);
+    },
+  },
+  {
+    name: 'removing a confirmation',
+    async prepare(_template, { confirmations: [confirmation] }) {
+      return (services) => deleteConfirmation(services, confirmation);
     },
   },
   {

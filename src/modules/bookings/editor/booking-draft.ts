@@ -8,6 +8,7 @@ import { createId } from '@/lib/id';
 import type { Services } from '@/services/services';
 import { discardStagedFiles, type StorageServices } from '../../attachments/file-lifecycle';
 import type { Barcode } from '../../barcodes/barcode';
+import type { ConfirmationContent } from '../../confirmations/confirmation';
 import type { Booking, TypeSpecificFields } from '../booking';
 import {
   completeFormValues,
@@ -30,6 +31,8 @@ interface DraftContent {
   supersededPayloads: string[];
   /** The attachments whose barcodes are in `barcodes` already, so that no later scan adds those of other legs. */
   scannedAttachmentIds: string[];
+  /** Added to the booking on save. */
+  confirmations: ConfirmationContent[];
   /** The fields that the editor marks as read from a ticket. */
   prefilledFields: FormFieldName[];
   /** Shown above the form. */
@@ -55,6 +58,7 @@ export function createDraft(
     barcodes: [],
     supersededPayloads: [],
     scannedAttachmentIds: [],
+    confirmations: [],
     prefilledFields: [],
     noticeKey: null,
     ...fields,

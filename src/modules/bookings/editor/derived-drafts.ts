@@ -6,6 +6,7 @@ import type { Attachment } from '../../attachments/attachment';
 import { getStoredFileFormat } from '../../attachments/file-format';
 import { stageAttachment, type StorageServices } from '../../attachments/file-lifecycle';
 import type { CopyOptions } from '../../attachments/pending-copies';
+import { selectBookingConfirmations } from '../../confirmations/confirmation-repository';
 import type { TripDates } from '../../trips/trip';
 import type { Booking } from '../booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../booking-types';
@@ -58,8 +59,9 @@ export async function storeDuplicateDraft(
   try {
     const { attachments, barcodes } = await copyBookingFiles(services, id, booking, options);
     const values = { ...convertToFormValues(booking), attachments };
+    const confirmations = await services.database.read((orm) => selectBookingConfirmations(orm, booking.id));
     const noticeKey = 'bookingEditor.draft.duplicated';
-    const draft = createDraft({ id, tripId: booking.tripId, values, barcodes, noticeKey });
+    const draft = createDraft({ id, tripId: booking.tripId, values, barcodes, confirmations, noticeKey });
     await storeDrafts(services, [draft]);
     return draft;
   } catch (error) {

@@ -1,6 +1,11 @@
 import { chunk } from 'es-toolkit/array';
 import { BOOKING_FIELD_NAMES, type BookingType } from '@/lib/booking-kinds';
-import { BOOKING_TYPE_DEFINITIONS, type DetailFieldName } from '../booking-types';
+import {
+  BOOKING_TYPE_DEFINITIONS,
+  EXTRA_FIELD_NAMES,
+  type DetailFieldName,
+  type ExtraFieldName,
+} from '../booking-types';
 import type { BookingFormValues } from './form-values';
 
 export function getDetailFieldPath(name: DetailFieldName) {
@@ -19,4 +24,10 @@ export function listSecondaryRows(
     ...chunk((['company', 'code'] as const).filter(isSecondary), 1),
     ...chunk([...fields.filter(isSecondary), ...retainedFields], 2),
   ];
+}
+
+/** Returns the fields that follow `listSecondaryRows`: those of the type, and any other that holds a value. */
+export function listExtraFields(values: BookingFormValues): ExtraFieldName[] {
+  const { extraFields } = BOOKING_TYPE_DEFINITIONS[values.type];
+  return EXTRA_FIELD_NAMES.filter((name) => values[name] || extraFields?.includes(name));
 }

@@ -6,7 +6,7 @@ import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import { listLocalTimeOccurrences } from '@/lib/time-zone';
 import type { Attachment } from '../../attachments/attachment';
 import { getPlacePosition, type PlaceInput } from '../../places/place';
-import type { Booking, Passenger } from '../booking';
+import type { Booking, CancellationDeadline, Passenger } from '../booking';
 
 const AUTOMATIC_FIELD_NAMES = ['startDate', 'startTime', 'startTimeZone', 'endDate', 'endTime'] as const;
 export type AutomaticFieldName = (typeof AUTOMATIC_FIELD_NAMES)[number];
@@ -22,6 +22,10 @@ export interface BookingFormValues {
   company: string;
   code: string;
   notes: string;
+  boardingTime: PlainTime | null;
+  pin: string;
+  accessDetails: string;
+  cancellationDeadline: CancellationDeadline | null;
   place: FormPlace | null;
   toPlace: FormPlace | null;
   isAllDay: boolean;
@@ -70,6 +74,10 @@ export function createBlankFormValues(type: BookingType, startTimeZone: string):
     company: '',
     code: '',
     notes: '',
+    boardingTime: null,
+    pin: '',
+    accessDetails: '',
+    cancellationDeadline: null,
     place: null,
     toPlace: null,
     isAllDay: false,
@@ -121,6 +129,10 @@ export function convertToFormValues(booking: Booking): BookingFormValues {
     company: booking.company ?? '',
     code: booking.code ?? '',
     notes: booking.notes ?? '',
+    boardingTime: booking.boardingTime,
+    pin: booking.pin ?? '',
+    accessDetails: booking.accessDetails ?? '',
+    cancellationDeadline: booking.cancellationDeadline,
     place: booking.place,
     toPlace,
     isAllDay,

@@ -8,6 +8,7 @@ import { bookings } from '@/db/schema/bookings';
 import type { BookingReference } from '@/lib/routes';
 import type { Attachment } from '../../attachments/attachment';
 import { discardStagedFiles, filterLiveAttachments } from '../../attachments/file-lifecycle';
+import { addConfirmations } from '../../confirmations/confirmation-repository';
 import type { TripDates } from '../../trips/trip';
 import { selectTrip, updateTrip } from '../../trips/trip-repository';
 import { getBarcodeKey } from '../../barcodes/barcode';
@@ -70,37 +71,53 @@ async function saveBarcodes(
 }
 
 /**
- * Turns `draft` into its booking, and gives the trip `tripDates` when set, in one transaction.
- * `draft.values` must pass `bookingFormSchema`. A booking that was deleted under its editor is restored.
+ * Turns `draft` into its booking. `draft.values` must pass `bookingFormSchema`. A booking that was deleted under its
+ * editor is restored.
  */
+async function writeDraft(transaction: Transaction, draft: BookingDraft, now: number): Promise<SavedBooking> {
+  const { orm } = transaction;
+  const reference = { id: draft.bookingId ?? draft.id, tripId: draft.tripId };
+  if (!(await selectTrip(orm, draft.tripId))) throw new DeletedTripError(draft.tripId);
+  const liveBooking = draft.bookingId ? await selectBooking(orm, draft.bookingId) : null;
+  const isDeleted = draft.bookingId !== null && !liveBooking;
+  const editedBooking = isDeleted ? await restoreBookingRow(orm, reference.id) : liveBooking;
+  const { values } = editedBooking ? rebaseDraft(draft, editedBooking) : draft;
+  // A second editor of the same draft may have discarded its files.
+  const attachments = await filterLiveAttachments(orm, values.attachments);
+  const input = editedBooking ? applyFormValues(editedBooking, values) : bookingFormSchema.parse(values);
+  await upsertBooking(transaction, { ...input, ...reference, attachments });
+  await saveBarcodes(transaction, reference, draft, attachments);
+  await addConfirmations(transaction, reference, draft.confirmations, now);
+  await deleteDraft(transaction, draft.id);
+  return { ...reference, isRestored: isDeleted };
+}
+
+/** Saves all of `drafts`, which are of one trip, or none. The same transaction gives the trip `tripDates` when set. */
+export async function saveDrafts(
+  services: DraftServices,
+  drafts: BookingDraft[],
+  tripDates: TripDates | null = null,
+): Promise<SavedBooking[]> {
+  const now = services.clock.getNow();
+  const savedBookings: SavedBooking[] = [];
+  await services.database.write(async (transaction) => {
+    for (const draft of drafts) savedBookings.push(await writeDraft(transaction, draft, now));
+    if (tripDates && drafts[0]) await updateTrip(transaction, drafts[0].tripId, tripDates, now);
+  });
+  // These files were attached and then removed. The save does not wait, and the next launch retries.
+  for (const { id } of drafts) void discardStagedFiles(services, id);
+  return savedBookings;
+}
+
 export async function saveDraft(
   services: DraftServices,
   draft: BookingDraft,
   tripDates: TripDates | null = null,
 ): Promise<SavedBooking> {
-  const reference = { id: draft.bookingId ?? draft.id, tripId: draft.tripId };
-  const isRestored = await services.database.write(async (transaction) => {
-    const { orm } = transaction;
-    if (!(await selectTrip(orm, draft.tripId))) throw new DeletedTripError(draft.tripId);
-    const liveBooking = draft.bookingId ? await selectBooking(orm, draft.bookingId) : null;
-    const isDeleted = draft.bookingId !== null && !liveBooking;
-    const editedBooking = isDeleted ? await restoreBookingRow(orm, reference.id) : liveBooking;
-    const { values } = editedBooking ? rebaseDraft(draft, editedBooking) : draft;
-    // A second editor of the same draft may have discarded its files.
-    const attachments = await filterLiveAttachments(orm, values.attachments);
-    const input = editedBooking ? applyFormValues(editedBooking, values) : bookingFormSchema.parse(values);
-    await upsertBooking(transaction, { ...input, ...reference, attachments });
-    await saveBarcodes(transaction, reference, draft, attachments);
-    if (tripDates) await updateTrip(transaction, draft.tripId, tripDates, services.clock.getNow());
-    await deleteDraft(transaction, draft.id);
-    return isDeleted;
-  });
-  // These files were attached and then removed. The save does not wait, and the next launch retries.
-  void discardStagedFiles(services, draft.id);
-  return { ...reference, isRestored };
+  return (await saveDrafts(services, [draft], tripDates))[0] as SavedBooking;
 }
 
-/** Returns the booking that `saveDraft` wrote, if `changes` are those of its transaction. */
+/** Returns the bookings that `saveDrafts` wrote, if `changes` are those of its transaction. */
 export function listSavedBookingIds(changes: Change[]): string[] {
   if (!changes.some(({ kind }) => kind === 'drafts')) return [];
   return changes.flatMap((change) => (change.kind === 'bookings' && change.recordIds) || []);

@@ -6,12 +6,14 @@ import { getLocalDate, type OffsetDateTime } from '@/lib/offset-date-time';
 import { joinTextParts } from '@/lib/text';
 import { formatUtcOffset } from '../../places/time-zones/time-zone-label';
 import type { Booking } from '../booking';
-import { BOOKING_TYPE_DEFINITIONS } from '../booking-types';
+import { BOOKING_TYPE_DEFINITIONS, type ExtraFieldName } from '../booking-types';
 import { formatFullAddress, listBookingPlaces } from './booking-places';
 import { describeDuration, describeEndpoints } from './booking-times';
+import { formatDeadline } from './stay-details';
 
 export type FactKey =
   | BookingFieldName
+  | ExtraFieldName
   | 'start'
   | 'end'
   | 'duration'
@@ -67,7 +69,13 @@ function readFact(
       return [t('bookingTypes.fields.passengers'), lines.join('\n')];
     }
     case 'notes':
-      return [t('bookingTypes.fields.notes'), booking.notes];
+    case 'pin':
+    case 'accessDetails':
+      return [t(`bookingTypes.fields.${key}`), booking[key]];
+    case 'boardingTime':
+      return [t(`bookingTypes.fields.${key}`), booking[key] && formatter.formatTime(booking[key])];
+    case 'cancellationDeadline':
+      return [t(`bookingTypes.fields.${key}`), booking[key] && formatDeadline(booking[key], formatter)];
     case 'distanceKm': {
       const value = typeSpecificFields.distanceKm ?? '';
       // The user may have typed a unit of their own.
@@ -111,7 +119,12 @@ export function listBookingFacts(booking: Booking, formatter: Formatter): Bookin
     ...buildTimeFacts('end', booking.endAt),
     ...selectBookingFacts(booking, ['duration'], formatter),
     ...placeFacts,
-    ...selectBookingFacts(booking, ['company', 'code', ...fields, passengerKey, 'notes'], formatter),
+    ...selectBookingFacts(
+      booking,
+      ['company', 'code', 'pin', ...fields, 'boardingTime', passengerKey],
+      formatter,
+    ),
+    ...selectBookingFacts(booking, ['accessDetails', 'cancellationDeadline', 'notes'], formatter),
   ];
 }
 
@@ -119,7 +132,7 @@ export function listBookingFacts(booking: Booking, formatter: Formatter): Bookin
 export function listTicketFacts(booking: Booking, formatter: Formatter): BookingFact[] {
   const { numberField } = BOOKING_TYPE_DEFINITIONS[booking.type];
   const keys = listFieldNames(booking).filter((field) => field !== numberField && field !== 'phone');
-  return selectBookingFacts(booking, [...keys, 'seats'], formatter);
+  return selectBookingFacts(booking, ['boardingTime', ...keys, 'seats'], formatter);
 }
 
 /** Returns the ticket's facts after its time and number, for a code that is shown without the ticket's heading. */

@@ -1,3 +1,4 @@
+import { compact, uniq } from 'es-toolkit/array';
 import { pickBy } from 'es-toolkit/object';
 import { isEqual } from 'es-toolkit/predicate';
 import { getInstant, getLocalDate, getLocalTime } from '@/lib/offset-date-time';
@@ -38,19 +39,33 @@ const flattenFields = ({ typeSpecificFields, ...fields }: FormChange) => ({
   ...typeSpecificFields,
 });
 
+function convertExtraFields(extracted: ExtractedBooking): FormChange {
+  const { boardingTime, pin, accessDetails, cancellationDeadline: deadline } = extracted;
+  const cancellationDeadline = deadline && { date: deadline.date, time: deadline.time ?? null };
+  return { boardingTime, pin, accessDetails, cancellationDeadline };
+}
+
+/** A later message often adds the door code to the Wi-Fi password of the first, so no line is dropped. */
+function mergeLines(...texts: (string | null | undefined)[]): string {
+  return uniq(compact(texts).flatMap((text) => text.split('\n'))).join('\n');
+}
+
 /** Fills the form of a new booking. A date or time that the ticket does not state stays blank. */
 export function prefillNewBooking(extracted: ExtractedBooking, context: TicketContext): PrefilledForm {
   const { title, company, code, notes, isAllDay, typeSpecificFields } = extracted;
   const type = getEffectiveType(extracted);
   const { date, time = '12:00' } = extracted.start;
   const localTimeZone = date ? estimateLocation(context, date, time).timeZone : context.fallbackTimeZone;
-  const localize = (endpoint: ExtractedEndpoint, cityTimeZone: string | undefined) =>
+  const localizeEndpoint = (endpoint: ExtractedEndpoint, cityTimeZone: string | undefined) =>
     endpoint.timeZone === UTC
       ? convertEndpoint(endpoint, cityTimeZone ?? localTimeZone)
       : { ...endpoint, timeZone: endpoint.timeZone ?? cityTimeZone };
   const cityTimeZones = findCityTimeZones(extracted, context);
-  const start = localize(extracted.start, cityTimeZones.start);
-  const end = localize(extracted.end, cityTimeZones.end ?? (extracted.end.timeZone && start.timeZone));
+  const start = localizeEndpoint(extracted.start, cityTimeZones.start);
+  const end = localizeEndpoint(
+    extracted.end,
+    cityTimeZones.end ?? (extracted.end.timeZone && start.timeZone),
+  );
   // An end date alone would oblige the user to enter its time, which only a stay or a rental is worth.
   const hasEndDate = end.time || BOOKING_TYPE_DEFINITIONS[type].defaultEndTime;
   const change: FormChange = {
@@ -58,6 +73,7 @@ export function prefillNewBooking(extracted: ExtractedBooking, context: TicketCo
     company,
     code,
     notes,
+    ...convertExtraFields(extracted),
     isAllDay,
     typeSpecificFields,
     passengers: convertPassengers(extracted.passengers),
@@ -131,6 +147,8 @@ export function prefillUpdate(
       company: booking.company ?? extracted.company,
       code: booking.code ?? extracted.code,
       notes: appendOwnCode(booking.notes ?? extracted.notes, booking.code, extracted),
+      ...convertExtraFields(extracted),
+      accessDetails: extracted.accessDetails && mergeLines(booking.accessDetails, extracted.accessDetails),
       typeSpecificFields: pickBy(
         extracted.typeSpecificFields,
         (_, name) => name !== numberField || !booking.typeSpecificFields[name],

@@ -7,7 +7,6 @@ import { detectFileFormat } from '../../attachments/file-format';
 import { stageAttachment } from '../../attachments/file-lifecycle';
 import { updateBookingAttachments } from '../../bookings/booking-writes';
 import { selectTripBookings } from '../../bookings/booking-queries';
-import { saveDraft } from '../../bookings/editor/save-draft';
 import { rankBarcodes } from '../../bookings/presentation/barcode-ranking';
 import { storeScannedBarcodes } from '../../bookings/scan/scan-repository';
 import { createManualPlace } from '../../places/place';
@@ -15,8 +14,9 @@ import { createExtractedBooking } from '../merge-bookings';
 import { readScannedPages } from '../readers/document/read-scanned-pages';
 import { localizeBooking } from '../localize-booking';
 import { createTicket } from '../ticket';
+import { saveProposals } from './save-proposals';
 import { loadTicketContext } from './ticket-context';
-import { commitProposal, listProposals } from './ticket-proposals';
+import { listProposals } from './ticket-proposals';
 
 const FLIGHT = {
   type: 'flight',
@@ -65,9 +65,7 @@ async function createTrip(bookings = []) {
 
     async applyTicket(ticket) {
       const [proposal] = await propose(ticket);
-      await commitProposal(services, { tripId: trip.id, ticket: createTicket(ticket), proposal }, (draft) =>
-        saveDraft(services, draft),
-      );
+      await saveProposals(services, trip.id, [proposal]);
       return {
         action: proposal.action,
         bookings: await services.database.read((orm) => selectTripBookings(orm, trip.id)),
@@ -192,16 +190,14 @@ test('a boarding pass with another name adds a traveller', async () => {
   ]);
 });
 
-test('a draft that cannot be stored leaves no copy of the file', async () => {
+test('when the second of two bookings cannot be saved, neither is, and no copy of the file remains', async () => {
   const { services, trip, readPass, propose } = await createTrip();
-  const ticket = await readPass('14A');
-  const [proposal] = await propose(ticket);
-  const committing = commitProposal(
-    services,
-    { tripId: trip.id, ticket: createTicket(ticket), proposal },
-    () => Promise.reject(new Error('disk full')),
-  );
-  await expect(committing).rejects.toThrow('disk full');
+  const [proposal] = await propose(await readPass('14A'));
+  const validProposal = { ...proposal, values: { ...proposal.values, startTime: '09:00' } };
+  const invalidProposal = { ...proposal, values: { ...proposal.values, startDate: null } };
+  const tripsBefore = await readTrips(services);
+  await expect(saveProposals(services, trip.id, [validProposal, invalidProposal])).rejects.toThrow('startAt');
+  expect(await readTrips(services)).toEqual(tripsBefore);
   expect(await services.database.read((orm) => orm.select().from(stagedFiles))).toMatchObject([
     { ownerId: 'import' },
   ]);

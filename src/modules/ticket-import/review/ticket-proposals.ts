@@ -1,17 +1,8 @@
-import { createId } from '@/lib/id';
 import { getLocalDate, getLocalTime } from '@/lib/offset-date-time';
-import { MAX_ATTACHMENT_COUNT, type Attachment } from '../../attachments/attachment';
+import type { Attachment } from '../../attachments/attachment';
 import { decodeBoardingPass } from '../../barcodes/boarding-pass';
 import type { Barcode } from '../../barcodes/barcode';
 import { listCurrentBarcodes, type Booking } from '../../bookings/booking';
-import {
-  createDraft,
-  createEditDraft,
-  discardFailedDraft,
-  type BookingDraft,
-  type DraftServices,
-} from '../../bookings/editor/booking-draft';
-import { copyBookingFiles } from '../../bookings/editor/derived-drafts';
 import { bookingFormSchema } from '../../bookings/editor/form-schema';
 import { isSameBooking } from '../compare-bookings';
 import type { ExtractedBooking } from '../extracted-booking';
@@ -29,7 +20,7 @@ export interface Proposal extends PrefilledForm {
   existing?: Booking;
   /** Adds a booking beside `existing` instead. */
   alternative?: Proposal;
-  /** Whether `values` are valid and hold no guessed type, and so can be saved without the editor. */
+  /** Whether `values` are valid and hold no guessed type or doubtful leg, and so can be saved without the editor. */
   isComplete: boolean;
 }
 
@@ -57,7 +48,7 @@ function findExistingBooking(extracted: ExtractedBooking, bookings: Booking[]): 
   });
 }
 
-const findStoredCopy = (attachment: Attachment | undefined, booking?: Booking) =>
+export const findStoredCopy = (attachment: Attachment | undefined, booking?: Booking) =>
   booking?.attachments.find(({ sha256 }) => sha256 === attachment?.sha256);
 
 const containsPayload = (barcodes: Barcode[], barcode: Barcode) =>
@@ -70,7 +61,7 @@ function proposeNewBooking(extracted: TicketBooking, context: TicketContext): Pr
   return {
     action: 'add',
     extracted,
-    isComplete: extracted.type !== undefined && isFormComplete(form),
+    isComplete: extracted.type !== undefined && !extracted.needsDetails && isFormComplete(form),
     ...form,
   };
 }
@@ -94,7 +85,7 @@ export function listProposals(ticket: Ticket, context: TicketContext): Proposal[
 }
 
 /** A gate refuses a traveller's earlier boarding pass once the airline has issued another. */
-function listSupersededPayloads({ extracted, existing }: Proposal): string[] {
+export function listSupersededPayloads({ extracted, existing }: Proposal): string[] {
   const readName = ({ payloadBase64 }: Barcode) => decodeBoardingPass(payloadBase64)?.passengerName;
   const names = extracted.barcodes.flatMap((barcode) => readName(barcode) ?? []);
   return (existing?.barcodes ?? [])
@@ -107,66 +98,4 @@ function listSupersededPayloads({ extracted, existing }: Proposal): string[] {
       );
     })
     .map(({ payloadBase64 }) => payloadBase64);
-}
-
-function chooseNoticeKey(
-  { notices: [notice] }: Ticket,
-  { action, extracted }: Proposal,
-): BookingDraft['noticeKey'] {
-  if (notice) return `ticketImport.notices.${notice.reason}`;
-  return action === 'add' && !extracted.type ? 'ticketImport.notices.unknownType' : null;
-}
-
-async function buildDraft(
-  services: DraftServices,
-  id: string,
-  tripId: string,
-  ticket: Ticket,
-  proposal: Proposal,
-): Promise<BookingDraft> {
-  const { values, prefilledFields, extracted, existing } = proposal;
-  const ticketAttachments = extracted.attachments.map(({ attachment }) => attachment);
-  const newAttachments = ticketAttachments.filter((attachment) => !findStoredCopy(attachment, existing));
-  const hasRoom = values.attachments.length + newAttachments.length <= MAX_ATTACHMENT_COUNT;
-  const { attachments, barcodes } = await copyBookingFiles(services, id, {
-    attachments: hasRoom ? newAttachments : [],
-    barcodes: extracted.barcodes,
-  });
-  return {
-    ...(existing ? createEditDraft(existing) : createDraft({ tripId, values })),
-    id,
-    values: { ...values, attachments: [...values.attachments, ...attachments] },
-    barcodes: barcodes.map((barcode, index) => {
-      const source = ticketAttachments.find(
-        (attachment) => attachment.id === extracted.barcodes[index]?.attachmentId,
-      );
-      return { ...barcode, attachmentId: findStoredCopy(source, existing)?.id ?? barcode.attachmentId };
-    }),
-    supersededPayloads: listSupersededPayloads(proposal),
-    scannedAttachmentIds: extracted.attachments.every(({ isScanComplete }) => isScanComplete)
-      ? attachments.map((attachment) => attachment.id)
-      : [],
-    prefilledFields,
-    noticeKey: hasRoom ? chooseNoticeKey(ticket, proposal) : 'ticketImport.notices.tooManyFiles',
-  };
-}
-
-/**
- * Builds the draft of `proposal`, with its own copies of the ticket's files, and passes it to `commitDraft`, which
- * stores or saves it. A failure leaves no copied file behind.
- */
-export async function commitProposal(
-  services: DraftServices,
-  { tripId, ticket, proposal }: { tripId: string; ticket: Ticket; proposal: Proposal },
-  commitDraft: (draft: BookingDraft) => Promise<unknown>,
-): Promise<BookingDraft> {
-  const id = createId();
-  try {
-    const draft = await buildDraft(services, id, tripId, ticket, proposal);
-    await commitDraft(draft);
-    return draft;
-  } catch (error) {
-    await discardFailedDraft(services, id);
-    throw error;
-  }
 }

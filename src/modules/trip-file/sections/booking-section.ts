@@ -3,6 +3,7 @@ import { z } from 'zod';
 import type { Barcode } from '../../barcodes/barcode';
 import { MAX_TITLE_LENGTH, bookingInputSchema, type Booking } from '../../bookings/booking';
 import { bookingRepository } from '../../bookings/booking-repository';
+import { maskCode } from '../../reminders/reminder-text';
 import { normalizeDateTime, parseRecord, type JsonRecord } from '../format/document-fields';
 import { LIMITS } from '../format/format';
 import { defineTripSection, type Redactor } from './trip-section';
@@ -64,14 +65,19 @@ function decodeFields(source: JsonRecord, location: string): JsonRecord {
 function redactBooking(booking: Booking, { redactPlace, maskTitle }: Redactor): Booking {
   const place = redactPlace(booking.place);
   const toPlace = redactPlace(booking.toPlace);
+  const title = maskCode(maskTitle(booking.title, [place, toPlace], booking.code), booking.pin);
   return {
     ...pick(booking, PLAN_FIELD_NAMES),
-    title: maskTitle(booking.title, [place, toPlace], booking.code).slice(0, MAX_TITLE_LENGTH),
+    title: title.slice(0, MAX_TITLE_LENGTH),
     place,
     toPlace,
     company: null,
     code: null,
     notes: null,
+    boardingTime: null,
+    pin: null,
+    accessDetails: null,
+    cancellationDeadline: null,
     typeSpecificFields: {},
     passengers: [],
     attachments: [],

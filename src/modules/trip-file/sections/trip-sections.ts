@@ -1,9 +1,11 @@
 import type { RecordKind } from '@/db/record-relations';
 import type { TripRecord } from '../../records/record';
 import { bookingSection } from './booking-section';
+import { confirmationSection } from './confirmation-section';
 import type { TripSection } from './trip-section';
 
 /** One entry for each of `RECORD_TABLES`. Export, import, backup, restore and "Plan only" iterate over it. */
 export const TRIP_SECTIONS = {
   bookings: bookingSection,
+  confirmations: confirmationSection,
 } satisfies Record<RecordKind, TripSection<TripRecord>>;

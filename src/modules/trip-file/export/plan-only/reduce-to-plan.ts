@@ -45,8 +45,8 @@ function listBarcodeCodes({ payloadBase64 }: Barcode): string[] {
   return decodeBoardingPass(payloadBase64)?.legs.map(({ code }) => code) ?? [];
 }
 
-function listCodes({ code, barcodes }: Booking): string[] {
-  return compact([code, ...barcodes.flatMap(listBarcodeCodes)]);
+function listCodes({ code, pin, barcodes }: Booking): string[] {
+  return compact([code, pin, ...barcodes.flatMap(listBarcodeCodes)]);
 }
 
 /** Indexes `codes` by their first characters, since trying each code on each text would be quadratic. */
@@ -69,7 +69,7 @@ function createCodeMasker(codes: string[]): (text: string) => string {
 
 /** The mask is longer than a very short code, so the result is truncated to `maxLength`. */
 function maskOwnCodes(text: string, owners: Booking[], maxLength: number): string {
-  return uniq(owners.map(({ code }) => code))
+  return uniq(owners.flatMap(({ code, pin }) => [code, pin]))
     .reduce(maskCode, text)
     .slice(0, maxLength);
 }
