@@ -1,11 +1,12 @@
-import { memoize } from 'es-toolkit/function';
+import { once } from 'es-toolkit/function';
 import type { Language } from '@/i18n/locale';
 import { foldSearchText } from '@/lib/text';
-import { listCountryNames } from '../country-name';
 import { buildWordKey, createNameIndex } from '../name-index';
+import { getCountryKey } from './airport-matcher';
 import { AIRPORT_RECORDS, buildAirport, type Airport, type AirportRecord } from './airport-table';
 
 // Every import() names this module: a browser loads at launch whatever two asynchronous chunks share.
+export { loadAirportMatcher } from './airport-matcher';
 export { getAirport, getAirportCity, getTimeZoneRank } from './airport-table';
 
 /** These words fit any airport, so they neither select nor exclude one. */
@@ -16,11 +17,13 @@ const GENERIC_WORDS = ['airport', 'international', 'terminal', 'аэропорт
 const MAX_CANDIDATE_COUNT = 100;
 const MAX_COUNTRY_WORD_COUNT = 3;
 
-const findIndexes = createNameIndex(
-  AIRPORT_RECORDS.map(({ iataCode, name, city, russianName, russianCity, searchTerms }) =>
-    `${iataCode} ${name} ${city} ${russianName} ${russianCity} ${searchTerms}`.replace(
-      /Airport|International|Аэропорт/g,
-      '',
+const getNameIndex = once(() =>
+  createNameIndex(
+    AIRPORT_RECORDS.map(({ iataCode, name, city, russianName, russianCity, searchTerms }) =>
+      `${iataCode} ${name} ${city} ${russianName} ${russianCity} ${searchTerms}`.replace(
+        /Airport|International|Аэропорт/g,
+        '',
+      ),
     ),
   ),
 );
@@ -38,8 +41,6 @@ function removeGenericWords(query: string): string {
     .join(' ');
 }
 
-const getCountryKey = memoize((countryCode: string) => buildWordKey(listCountryNames(countryCode).join(' ')));
-
 /** Returns the matching records in table order. The query may end with a country, as in "Paris, France". */
 export function filterAirportRecords(query: string): AirportRecord[] {
   const words = removeGenericWords(query).split(' ');
@@ -49,7 +50,7 @@ export function filterAirportRecords(query: string): AirportRecord[] {
     wordCount--
   ) {
     const countryPrefix = ` ${words.slice(wordCount).join(' ')}`;
-    const records = findIndexes(words.slice(0, wordCount).join(' '))
+    const records = getNameIndex()(words.slice(0, wordCount).join(' '))
       .flatMap((index) => AIRPORT_RECORDS[index] ?? [])
       .filter(({ countryCode }) => getCountryKey(countryCode).includes(countryPrefix));
     if (records.length > 0) return records;
@@ -80,40 +81,4 @@ export function rankAirports(
     .sort((first, second) => second.score - first.score || first.index - second.index)
     .slice(0, limit)
     .map(({ record }) => buildAirport(record, language));
-}
-
-/** A country or state code, as in "Paris, FR" or "Portland, ME". */
-const REGION_CODE_PATTERN = /, ?([A-Z]{2})(?![^ ,)])/;
-const COUNTRIES_WITH_STATE_CODES = ['US', 'CA'];
-/** Each of these names has a second busy airport in another city, which the table does not rank as major. */
-const AMBIGUOUS_CITIES = ['birmingham', 'cordoba', 'portland', 'san jose', 'santiago'];
-
-/** The search also matches prefixes and sounds, which suits typing but is no proof of identity. */
-function hasWholeWord(record: AirportRecord, words: string[]): boolean {
-  const { iataCode, name, city, russianName, russianCity, searchTerms } = record;
-  const key = `${buildWordKey([iataCode, name, city, russianName, russianCity, searchTerms].join(' '))} `;
-  return words.some((word) => !/^(?:airport|аэропорт)$/.test(word) && key.includes(` ${word} `));
-}
-
-/** Accepts the only airport that matches `printedName`, or the only major one. */
-export function matchAirport(printedName: string, language: Language): Airport | null {
-  const regionCode = REGION_CODE_PATTERN.exec(printedName)?.[1];
-  const query = printedName.replace(REGION_CODE_PATTERN, ' ').replace(/\b(?:int'?l|apt)\b|, [A-F]$/gi, '');
-  const words = buildWordKey(query).trim().split(' ');
-  if (!regionCode && AMBIGUOUS_CITIES.includes(words.join(' '))) return null;
-  const records = filterAirportRecords(query).filter(
-    (record) =>
-      (!regionCode || [regionCode, ...COUNTRIES_WITH_STATE_CODES].includes(record.countryCode)) &&
-      hasWholeWord(record, words),
-  );
-  // The table has no states, so it cannot tell Portland, OR from Portland, ME.
-  const isOneCity = records.every(({ lon }) => Math.abs(lon - (records[0]?.lon ?? lon)) < 1);
-  const majorRecords = records.filter(
-    ({ isMajor, countryCode }) => isMajor && (!regionCode || regionCode === countryCode || isOneCity),
-  );
-  const namedRecords = records.filter(({ name, city }) =>
-    [name, city].map(buildWordKey).includes(buildWordKey(query)),
-  );
-  const [record] = [records, majorRecords, namedRecords].find(({ length }) => length === 1) ?? [];
-  return record ? buildAirport(record, language) : null;
 }

@@ -1,4 +1,5 @@
 import type { Language } from '@/i18n/locale';
+import type { AirportMatcher } from './airport-matcher';
 import type { Airport } from './airport-table';
 
 export type { Airport };
@@ -18,7 +19,14 @@ export async function searchAirports(
   return (await import('./airport-search')).rankAirports(query, language, limit, skipsWeakMatches);
 }
 
+/** Loads the index that matches many printed names and codes synchronously. */
+export async function loadAirportMatcher(): Promise<AirportMatcher> {
+  return (await import('./airport-search')).loadAirportMatcher();
+}
+
 /** Returns the airport that a name on a ticket stands for, or null when it could be several or none. */
 export async function identifyAirport(printedName: string, language: Language): Promise<Airport | null> {
-  return (await import('./airport-search')).matchAirport(printedName, language);
+  const matcher = await loadAirportMatcher();
+  const { record } = matcher.matchName(printedName);
+  return record ? matcher.buildAirport(record, language) : null;
 }

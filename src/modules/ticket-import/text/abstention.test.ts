@@ -11,9 +11,9 @@ const TRAIN = `Train ticket\n${FLIGHT_CODE}\n\n12 June 2027, train 94\n09:03 Lee
 const TRAIN_SUMMARY = 'train QX4T7B 2027-06-12 09:03 Leeds York';
 
 async function summarizeBookings(text) {
-  return (await extractFromText(text, CONTEXT)).map(({ type, code, start, end }) => {
+  return (await extractFromText(text, CONTEXT)).map(({ type, code, start, end, needsDetails }) => {
     const places = [start, end].map(({ place }) => place?.iataCode ?? place?.name);
-    return compact([type, code, start.date, start.time, ...places]).join(' ');
+    return compact([type, code, start.date, start.time, ...places, needsDetails && '?']).join(' ');
   });
 }
 
@@ -22,7 +22,7 @@ test.each([
   ['an advertisement', `Summer sale\n${FLIGHT}`],
   ['a parking voucher', `Airport parking\n${FLIGHT_CODE}\n${FLIGHT}`],
   [
-    'labels in an unknown language',
+    'a receipt with only the times of purchase and boarding',
     'Biglietto autobus per un adulto\nAcquistato il 24/05/2027 alle 21:37\nNapoli - Matera\nPresentarsi alla fermata entro le 08:00',
   ],
 ])('finds no booking in %s', async (_name, text) => {
@@ -31,12 +31,12 @@ test.each([
 
 test.each([
   [
-    'a lone time in an unknown language',
+    'a boarding time with no departure time',
     'Gracias por volar con nosotros\nVuelo NW1166  Barcelona (BCN) - Palma (PMI)\nHora de embarque\n23/08/2027  19:05',
-    ['flight BCN PMI'],
+    ['flight 2027-08-23 BCN PMI ?'],
   ],
   [
-    'unknown labels with short numbers',
+    'labels in a second language',
     `Train ticket\n${FLIGHT_CODE}\nRoma Termini  Firenze\n10:10 22/07/2027  11:46 22/07/2027\nCarrozza 6  Posto 11A`,
     ['train QX4T7B 2027-07-22 10:10 Roma Termini Firenze'],
   ],
@@ -63,17 +63,17 @@ test.each([
   [
     'two times for one route',
     `${FLIGHT_CODE}\n\n${FLIGHT}\n\n${LATER_FLIGHT}`,
-    ['flight QX4T7B 2027-06-12 FRA LIS'],
+    [`${FLIGHT_SUMMARY} ?`, 'flight QX4T7B 2027-06-12 14:10 FRA LIS ?'],
   ],
   [
     'an impossible flight duration',
     `${FLIGHT_CODE}\n${FLIGHT.replace('11:35', '23:35')}`,
-    ['flight QX4T7B 2027-06-12 FRA LIS'],
+    ['flight QX4T7B 2027-06-12 FRA LIS ?'],
   ],
   [
     'a journey with less evidence than the booked one',
     `${TRAIN}\nOnward travel\nYork - Whitby 10:00 - 11:40`,
-    [TRAIN_SUMMARY],
+    [TRAIN_SUMMARY, 'train QX4T7B 10:00 York Whitby ?'],
   ],
   ['two venues with equal support', `Hotel Avenida\n\nHotel Miramar\n\n${STAY}`, ['hotel 551204 2027-06-12']],
   ['a customer reference', `Customer reference: 900112\n${STAY}`, ['hotel 551204 2027-06-12']],

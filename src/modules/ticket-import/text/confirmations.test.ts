@@ -4,26 +4,32 @@ import { CONFIRMATIONS, CONTEXT } from '../../../../test/fixtures/confirmations'
 import { extractFromText } from './extract-from-text';
 
 /** These must be blank unless a fixture expects them. Other fields are compared where it lists them. */
-const CORE_FIELDS = ['type', 'code', 'start', 'origin', 'end', 'destination'];
+const CORE_FIELDS = ['type', 'code', 'start', 'origin', 'end', 'destination', 'needsDetails'];
 
 const joinWords = (...words) => compact(words).join(' ');
 
 async function summarizeBookings(text, expected) {
   const bookings = await extractFromText(text, CONTEXT);
-  return bookings.map(({ start, end, typeSpecificFields, passengers, ...fields }, index) =>
-    pickBy(
-      {
-        ...fields,
-        ...typeSpecificFields,
-        start: joinWords(start.date, start.time),
-        origin: start.place?.iataCode ?? start.place?.name,
-        address: start.place?.address,
-        end: joinWords(end.date, end.time),
-        destination: end.place?.iataCode ?? end.place?.name,
-        travellers: passengers.map(({ name, seat }) => joinWords(name, seat)).join(', '),
-      },
-      (value, field) => value && (CORE_FIELDS.includes(field) || expected[index]?.[field]),
-    ),
+  return bookings.map(
+    ({ start, end, typeSpecificFields, passengers, price, cancellationDeadline, ...fields }, index) =>
+      pickBy(
+        {
+          ...fields,
+          ...typeSpecificFields,
+          start: joinWords(start.date, start.time),
+          origin: start.place?.iataCode ?? start.place?.name,
+          address: start.place?.address,
+          end: joinWords(end.date, end.time),
+          destination: end.place?.iataCode ?? end.place?.name,
+          price:
+            price &&
+            joinWords(price.amountText, price.currency, { true: 'paid', false: 'unpaid' }[price.isPaid]),
+          cancellationDeadline: joinWords(cancellationDeadline?.date, cancellationDeadline?.time),
+          needsDetails: fields.needsDetails && 'yes',
+          travellers: passengers.map(({ name, seat }) => joinWords(name, seat)).join(', '),
+        },
+        (value, field) => value && (CORE_FIELDS.includes(field) || expected[index]?.[field]),
+      ),
   );
 }
 

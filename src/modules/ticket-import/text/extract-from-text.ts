@@ -1,63 +1,130 @@
-import { groupBy, sortBy } from 'es-toolkit/array';
-import { omit, pickBy } from 'es-toolkit/object';
-import type { Language } from '@/i18n/locale';
+// The stages: lay out and tokenize, remove asides, split into sections, then read each as legs or as a reservation.
+import { pickBy } from 'es-toolkit/object';
+import { createTimeSlicer, type YieldIfDue } from '@/lib/time-slices';
 import type { ExtractedBooking, ExtractionContext } from '../extracted-booking';
-import { hasPromotion, isVoidBookingNotice } from './document-kind';
-import { extractReservation } from './extract-reservations';
+import { findBookingCode } from './fields/booking-code';
+import { findPrice } from './fields/price';
+import type { Topic } from './languages/language-table';
+import { includesConcept } from './languages/vocabulary';
 import { extractLegs } from './legs/extract-legs';
+import { extractReservation } from './reservations/extract-reservations';
 import { splitSections, type Section } from './sections';
-import type { TextDocument } from './text-document';
-import { isUnknownLanguage } from './tokens/language';
-import { tokenizeText } from './tokens/tokenize';
+import type { TextDocument, TextPage } from './text-document';
+import type { Passage } from './tokens/token';
+import { tokenizeDocument } from './tokens/tokenize';
+import { hasPromotion, isVoidNotice, rankTopics, removeAsides, TYPES_BY_TOPIC } from './topics';
 
 /** Text past this length is not read. */
 export const MAX_TEXT_LENGTH = 100_000;
 const MIN_FACT_COUNT = 3;
+const MAX_TOPIC_COUNT = 3;
+
+interface Options extends ExtractionContext {
+  senderName?: string;
+  yieldIfDue: YieldIfDue;
+}
 
 /** A keyword and a date also occur in ordinary messages, so a booking needs several facts that agree. */
-function isBooking({ type, code, start, end, typeSpecificFields }: ExtractedBooking): boolean {
+function isBooking({ code, start, end, typeSpecificFields }: ExtractedBooking): boolean {
   const details = [code, start.place, Object.values(typeSpecificFields).some(Boolean)];
   const facts = [...details, code, start.date, start.time, end.date, end.place];
-  if (!type) return Boolean(start.date && start.time && start.place && end.place && code);
   return details.some(Boolean) && facts.filter(Boolean).length >= MIN_FACT_COUNT;
 }
 
-/** A timetable can be read from its layout alone, but only a complete leg shows that the reading is right. */
-function isCompleteLeg({ start, end }: ExtractedBooking): boolean {
-  return Boolean(start.date && start.time && start.place && end.time && end.place);
+/** Whether a booking has what only its own type has, so that it was read as the right one. */
+function isTypeConfirmed({ type, start, end, code, typeSpecificFields }: ExtractedBooking): boolean {
+  if (type === 'hotel' || type === 'car_rental') return Boolean(start.date && end.date);
+  if (type === 'event' || type === 'restaurant') return Boolean(start.date && start.time);
+  if (type === 'flight')
+    return Boolean(
+      start.place && end.place && (typeSpecificFields.flightNumber ?? (start.timeZone && end.timeZone)),
+    );
+  return Boolean(start.time && start.place && end.place && (type ?? (start.date && code)));
 }
 
-/**
- * Returns what can be read without knowing the language: flight numbers, airport codes, "check-in" and timetables.
- * A lone time may as well be the boarding time, and its date the date of purchase.
- */
-function keepLanguageIndependentFacts(booking: ExtractedBooking): ExtractedBooking[] {
-  const { type, start, end, typeSpecificFields } = booking;
-  if (type === 'hotel') return start.date && end.date ? [booking] : [];
-  if (isCompleteLeg(booking)) return [booking];
-  if (!typeSpecificFields.flightNumber || !start.timeZone || !end.timeZone) return [];
-  return [end.time ? booking : { ...booking, start: omit(start, ['date', 'time']) }];
+async function extractTopic(passage: Passage, topic: Topic, { language, senderName, yieldIfDue }: Options) {
+  await yieldIfDue();
+  const type = TYPES_BY_TOPIC[topic];
+  const hasLegs = !type || type === 'flight' || type === 'train' || type === 'bus';
+  const bookings = hasLegs
+    ? await extractLegs(passage, type, language, yieldIfDue)
+    : [extractReservation(passage, type, senderName)];
+  return bookings.some(isBooking) ? bookings : [];
 }
 
-/** An advertised journey has neither a code nor a traveller. */
-function isPersonal({ code, passengers }: ExtractedBooking): boolean {
-  return Boolean(code) || passengers.length > 0;
-}
-
-async function extractSection({ subject, tokens }: Section, language: Language): Promise<ExtractedBooking[]> {
-  switch (subject) {
-    case 'ancillary':
-      return [];
-    case 'hotel':
-    case 'car_rental':
-    case 'event':
-    case 'restaurant':
-      return [extractReservation(tokens, subject)];
-    case undefined:
-      return (await extractLegs(tokens, subject, language)).filter((leg) => leg.type ?? isCompleteLeg(leg));
-    default:
-      return extractLegs(tokens, subject, language);
+/** Reads a section as each of its likeliest topics, until its content confirms one. */
+async function extractSection({ passage, topic }: Section, options: Options): Promise<ExtractedBooking[]> {
+  const rankedTopics = rankTopics(passage).slice(0, MAX_TOPIC_COUNT);
+  // A bus ticket also has a pick-up and a drop-off.
+  const topics =
+    topic && !(topic === 'rentalTopic' && rankedTopics[0] === 'busTopic') ? [topic] : rankedTopics;
+  if (topics[0] === 'unrelatedTopic') return [];
+  let likeliestBookings: ExtractedBooking[] | undefined;
+  for (const candidate of topics.filter((other) => other !== 'unrelatedTopic')) {
+    const bookings = await extractTopic(passage, candidate, options);
+    // Any booking has a date and a time, so those confirm an event or a table only if nothing likelier was read.
+    const isWeak =
+      (candidate === 'eventTopic' || candidate === 'restaurantTopic') &&
+      likeliestBookings?.some(({ start }) => start.place);
+    if (bookings.some(isTypeConfirmed) && !isWeak) return bookings;
+    likeliestBookings ??= bookings.filter(({ type }) => type);
   }
+  if (likeliestBookings?.length) return likeliestBookings;
+  // A timetable can be read without a word for what travels.
+  const flights = topics.includes('flightTopic') ? [] : await extractTopic(passage, 'flightTopic', options);
+  if (
+    flights.some(
+      ({ start, end, typeSpecificFields }) =>
+        typeSpecificFields.flightNumber && start.timeZone && end.timeZone,
+    )
+  )
+    return flights;
+  const legs = await extractTopic(passage, 'ferryTopic', options);
+  if (legs.some(isTypeConfirmed)) return legs;
+  // A ticket with a time and no route admits to an event.
+  const hasTickets = !topic && passage.cells.some(({ words }) => includesConcept(words, 'ticketCode'));
+  return hasTickets ? (await extractTopic(passage, 'eventTopic', options)).filter(isTypeConfirmed) : [];
+}
+
+async function extractSections(passage: Passage, options: Options): Promise<ExtractedBooking[]> {
+  const results: (Section & { bookings: ExtractedBooking[] })[] = [];
+  const sections = splitSections(passage);
+  for (const section of sections) {
+    const bookings = await extractSection(section, options);
+    // Beside a stay or rental, times and a word for a journey are more often directions than a ticket.
+    const isTicket =
+      section.topic ??
+      (sections.length === 1 ||
+        bookings.some((booking) => booking.end.place && booking.start.date && isTypeConfirmed(booking)));
+    if (isTicket && bookings.length > 0) results.push({ ...section, bookings });
+  }
+  const [onlyResult] =
+    sections.length > 1 && results.length <= 1 ? sections.filter(({ topic }) => topic) : [];
+  if (onlyResult && results.every(({ topic }) => topic))
+    results[0] = { passage, bookings: await extractSection({ ...onlyResult, passage }, options) };
+  await options.yieldIfDue();
+  const commonCode = results.length > 1 ? findBookingCode(passage) : undefined;
+  return results.flatMap((result) =>
+    result.bookings.map((booking, index) => ({
+      ...booking,
+      code: booking.code ?? commonCode,
+      price: index === 0 ? findPrice(result.passage, booking.passengers.length) : undefined,
+    })),
+  );
+}
+
+function truncatePages(pages: TextPage[]): TextPage[] {
+  let remainingLength = MAX_TEXT_LENGTH;
+  function takeText(text: string): string {
+    const takenText = text.slice(0, remainingLength);
+    remainingLength -= takenText.length;
+    return takenText;
+  }
+  return pages.map((page) =>
+    page.kind === 'plain'
+      ? { ...page, text: takeText(page.text) }
+      : { ...page, cells: page.cells.filter(({ text }) => takeText(text) === text) },
+  );
 }
 
 /** An `undefined` property would overwrite a known value when a caller merges two results. */
@@ -65,44 +132,32 @@ function omitBlanks<Fields extends object>(fields: Fields): Fields {
   return pickBy(fields, (value) => value !== undefined) as Fields;
 }
 
-/** Returns one entry for each booking or leg that `text` describes, in document order. */
-export async function extractFromText(
-  text: string,
-  { referenceDate, language }: ExtractionContext,
-): Promise<ExtractedBooking[]> {
-  const content = text.slice(0, MAX_TEXT_LENGTH);
-  if (isVoidBookingNotice(content)) return [];
-  const sections = splitSections(tokenizeText(content, referenceDate));
-  const bookings = await Promise.all(sections.map((section) => extractSection(section, language)));
-  const requirements = [isBooking];
-  const isUnderstood = !isUnknownLanguage(content);
-  if (hasPromotion(content)) requirements.push(isPersonal);
-  return bookings
-    .flat()
-    .flatMap((booking) => (isUnderstood ? booking : keepLanguageIndependentFacts(booking)))
-    .filter((booking) => requirements.every((isMet) => isMet(booking)))
-    .map((booking) => ({
-      ...omitBlanks(booking),
-      start: omitBlanks(booking.start),
-      end: omitBlanks(booking.end),
-      typeSpecificFields: omitBlanks(booking.typeSpecificFields),
-    }));
-}
-
 /** Returns one entry for each booking or leg that `document` describes, in document order. */
-export function extractFromDocument(
-  { pages, sentDate }: TextDocument,
+export async function extractFromDocument(
+  document: TextDocument,
   context: ExtractionContext,
 ): Promise<ExtractedBooking[]> {
-  const texts = pages.map((page) => {
-    if (page.kind === 'plain') return page.text;
-    const rows = Object.values(
-      groupBy(sortBy(page.cells, ['top', 'left']), ({ top }) => `y${Math.round(top)}`),
-    );
-    return rows.map((row) => row.map(({ text }) => text).join('\t')).join('\n');
-  });
-  return extractFromText(texts.join('\n\n'), {
-    ...context,
-    referenceDate: sentDate ?? context.referenceDate,
-  });
+  const { pages, senderName, sentDate } = document;
+  const yieldIfDue = createTimeSlicer();
+  const passage = await tokenizeDocument(
+    { ...document, pages: truncatePages(pages) },
+    { ...context, sentDate },
+    yieldIfDue,
+  );
+  await yieldIfDue();
+  if (isVoidNotice(passage)) return [];
+  const bookings = await extractSections(removeAsides(passage), { ...context, senderName, yieldIfDue });
+  // An advertised journey has neither a code nor a traveller.
+  if (hasPromotion(passage) && !bookings.some(({ code, passengers }) => code ?? passengers.length > 0))
+    return [];
+  return bookings.map((booking) => ({
+    ...omitBlanks({ ...booking, needsDetails: booking.needsDetails ?? (!booking.start.date || undefined) }),
+    start: omitBlanks(booking.start),
+    end: omitBlanks(booking.end),
+    typeSpecificFields: omitBlanks(booking.typeSpecificFields),
+  }));
+}
+
+export function extractFromText(text: string, context: ExtractionContext): Promise<ExtractedBooking[]> {
+  return extractFromDocument({ pages: [{ kind: 'plain', text }] }, context);
 }

@@ -1,130 +1,90 @@
-import { uniqBy, windowed } from 'es-toolkit/array';
-import { detectSubject, type Subject } from './booking-type';
-import { hasVenueWord } from './fields/venue';
-import { CODE_LABELS, START_LABELS } from './tokens/labels';
-import { filterByKind, filterByLabel, hasLabel, type Token } from './tokens/token';
+// An agency's itinerary holds several bookings. Each stay or rental shows itself by a pair of labelled dates.
+import { uniqBy } from 'es-toolkit/array';
+import type { LabelRole, Topic } from './languages/language-table';
+import { includesConcept } from './languages/vocabulary';
+import { createPassage, type Cell, type Passage, type Token } from './tokens/token';
 
 export interface Section {
-  subject: Subject | undefined;
-  tokens: Token[];
+  passage: Passage;
+  /** Absent when the section's own words must tell. */
+  topic?: Topic;
 }
 
-const MAX_SECTION_COUNT = 20;
-const MAX_TRAILING_LINE_COUNT = 4;
-const HEADING_PATTERN =
-  /^(?:\d[.)] )?(?:your |return |outbound )?(?:flights?|air|train|rail|bus|ferry|hotel|accommodation|car|rental car|перел[её]т|рейс|поезд|автобус|отель|гостиница|проживание|аренда)(?:$|[ :])/i;
+interface Anchor {
+  topic?: Topic;
+  first: Token;
+  last: Token;
+}
 
-function splitBefore(tokens: Token[], isStart: (token: Token, previous: Token) => boolean): Token[][] {
-  const blocks: Token[][] = [];
-  tokens.forEach((token, index) => {
-    const previous = tokens[index - 1];
-    if (!previous || isStart(token, previous)) blocks.push([]);
-    blocks.at(-1)?.push(token);
+const PERIOD_KINDS: { topic: Topic; start: LabelRole; ends: LabelRole[] }[] = [
+  { topic: 'stayTopic', start: 'checkIn', ends: ['checkOut'] },
+  { topic: 'rentalTopic', start: 'pickUp', ends: ['dropOff', 'return'] },
+];
+const JOURNEY_TOPICS: Topic[] = ['flightTopic', 'trainTopic', 'busTopic'];
+
+function listPeriodAnchors({ tokens }: Passage): Anchor[] {
+  const dates = tokens.filter(({ kind, phase }) => kind === 'date' && phase);
+  const anchors = dates.flatMap((first, index) => {
+    const last = dates[index + 1];
+    const kind = PERIOD_KINDS.find(
+      ({ start, ends }) => first.phase?.role === start && last?.phase && ends.includes(last.phase.role),
+    );
+    return kind && last ? { topic: kind.topic, first, last } : [];
   });
-  return blocks;
+  return uniqBy(anchors, ({ topic, first, last }) => [topic, first.value, last.value].join());
 }
 
-/** Tells from its labelled values alone what kind of schedule a passage has. */
-function classifySchedule(tokens: Token[]): 'stay' | 'rental' | 'journey' | undefined {
-  const dates = filterByKind(tokens, 'date');
-  if (filterByLabel(dates, 'checkOut').length > 0) return 'stay';
-  if (filterByLabel(dates, 'pickUp').length > 0) return 'rental';
-  const times = filterByKind(tokens, 'time');
-  const hasService = times.length > 1 && filterByKind(tokens, 'serviceNumber').length > 0;
-  const departsFirst = times[0]?.label === 'departure' && times[1]?.label === 'arrival';
-  return (hasService || departsFirst) && dates.length > 0 ? 'journey' : undefined;
+/** Finds a timetable between two cell indexes: two times that belong to no stay or rental, near a word for a journey. */
+function findJourneyAnchor({ cells }: Passage, startIndex: number, endIndex: number): Anchor | undefined {
+  const gapCells = cells.filter(({ index, isProse }) => index > startIndex && index < endIndex && !isProse);
+  const times = gapCells
+    .flatMap(({ tokens }) => tokens)
+    .filter(
+      ({ kind, phase }) =>
+        kind === 'time' && (!phase || phase.role === 'departure' || phase.role === 'arrival'),
+    );
+  const [first, last] = [times[0], times.at(-1)];
+  const isJourney = gapCells.some(({ words }) => includesConcept(words, ...JOURNEY_TOPICS));
+  return first && last && first !== last && isJourney ? { first, last } : undefined;
 }
 
-/** A block starts at a heading, which may follow a date, or where the kind of schedule changes. */
-function splitBlocks(tokens: Token[]): Token[][] {
-  const paragraphs = splitBefore(
-    tokens,
-    ({ paragraphIndex, lineIndex, cellText }, previous) =>
-      paragraphIndex !== previous.paragraphIndex ||
-      (lineIndex !== previous.lineIndex &&
-        /^(?:[A-ZА-Я]+|(?:Your|YOUR) \w+)$/.test(cellText) &&
-        HEADING_PATTERN.test(cellText)),
+/** A section starts at the first row after the previous one's dates that names its topic, or else with its own block. */
+function findStartRow(cells: Cell[], previous: Anchor, { topic, first }: Anchor): number {
+  const gapCells = cells.filter(
+    ({ rowIndex }) => rowIndex > previous.last.cell.rowIndex && rowIndex <= first.cell.rowIndex,
   );
-  const blocks: { schedule?: string; paragraphs: Token[][] }[] = [];
-  for (const paragraph of paragraphs) {
-    const schedule = classifySchedule(paragraph);
-    const hasHeading = HEADING_PATTERN.test(paragraph.find(({ kind }) => kind !== 'date')?.cellText ?? '');
-    const block = blocks.at(-1);
-    if (!block || hasHeading || (schedule && block.schedule && schedule !== block.schedule)) {
-      blocks.push({ schedule, paragraphs: [paragraph] });
-    } else {
-      block.schedule ??= schedule;
-      block.paragraphs.push(paragraph);
-    }
-  }
-  return blocks.map((block) => block.paragraphs.flat());
-}
-
-/** An advertisement has a heading too, but no schedule. */
-function hasSchedule(tokens: Token[]): boolean {
-  const dates = filterByKind(tokens, 'date');
-  const startValues = filterByLabel([...dates, ...filterByKind(tokens, 'time')], ...START_LABELS);
-  return dates.length > 0 && (startValues.length > 0 || classifySchedule(tokens) === 'journey');
-}
-
-function classifyPart(token: Token): 'code' | 'venue' | undefined {
-  if (hasLabel(token, CODE_LABELS)) return 'code';
-  return token.label === 'venue' ||
-    (!token.label && hasVenueWord(token.text.replace(/^\d[.)] /, ''), 'hotel'))
-    ? 'venue'
-    : undefined;
-}
-
-/**
- * Gives each of several stays or rentals its lines. They share a layout, so a part that follows the last one's
- * dates also follows the others' dates, and the first other part opens the next one.
- */
-function splitReservations({ subject, tokens }: Section): Section[] {
-  if (subject !== 'hotel' && subject !== 'car_rental') return [{ subject, tokens }];
-  const startDates = uniqBy(
-    filterByLabel(filterByKind(tokens, 'date'), subject === 'hotel' ? 'checkIn' : 'pickUp'),
-    ({ value }) => value,
-  ).slice(0, MAX_SECTION_COUNT);
-  const endDates = filterByLabel(filterByKind(tokens, 'date'), 'checkOut', 'dropOff', 'return');
-  if (endDates.length < startDates.length) return [{ subject, tokens }];
-  const sliceLines = (start: number, end: number) =>
-    tokens.filter(({ lineIndex }) => lineIndex > start && lineIndex <= end);
-  const lastLineIndex = startDates.at(-1)?.lineIndex ?? 0;
-  const trailingParts = sliceLines(lastLineIndex, lastLineIndex + MAX_TRAILING_LINE_COUNT).map(classifyPart);
-  const startLineIndexes = windowed(startDates, 2).map(
-    ([previous, date]) =>
-      previous &&
-      date &&
-      sliceLines(previous.lineIndex, date.lineIndex).find(
-        (token) =>
-          token === date ||
-          (token.paragraphIndex === date.paragraphIndex &&
-            token.paragraphIndex !== previous.paragraphIndex) ||
-          (classifyPart(token) && !trailingParts.includes(classifyPart(token))),
-      )?.lineIndex,
+  const heading = gapCells.find(
+    ({ words, isProse }) => !isProse && includesConcept(words, ...(topic ? [topic] : JOURNEY_TOPICS)),
   );
-  return splitBefore(
-    tokens,
-    ({ lineIndex }, previous) => lineIndex !== previous.lineIndex && startLineIndexes.includes(lineIndex),
-  ).map((block) => ({ subject, tokens: block }));
+  return (heading ?? gapCells.find(({ blockIndex }) => blockIndex === first.cell.blockIndex) ?? first.cell)
+    .rowIndex;
 }
 
-/** Splits an itinerary that combines bookings, such as a flight and two hotels. Any other text is one section. */
-export function splitSections(tokens: Token[]): Section[] {
-  const groups: { subject: Section['subject']; blocks: Token[][] }[] = [];
-  for (const block of splitBlocks(tokens)) {
-    const subject = hasSchedule(block) ? detectSubject(block) : undefined;
-    const group = groups.at(-1);
-    if (!group || (subject && group.subject && subject !== group.subject)) {
-      groups.push({ subject, blocks: [block] });
-    } else {
-      group.subject ??= subject;
-      group.blocks.push(block);
-    }
-  }
-  const sections =
-    groups.length < 2
-      ? [{ subject: detectSubject(tokens), tokens }]
-      : groups.map(({ subject, blocks }) => ({ subject, tokens: blocks.flat() }));
-  return sections.flatMap(splitReservations).slice(0, MAX_SECTION_COUNT);
+export function splitSections(passage: Passage): Section[] {
+  const periods = listPeriodAnchors(passage);
+  if (periods.length === 0) return [{ passage }];
+  const anchors = [...periods, undefined].flatMap((period, index) =>
+    [
+      findJourneyAnchor(
+        passage,
+        periods[index - 1]?.last.cell.index ?? -1,
+        period?.first.cell.index ?? Infinity,
+      ) ?? [],
+      period ?? [],
+    ].flat(),
+  );
+  const startRows = anchors.map((anchor, index) => {
+    const previous = anchors[index - 1];
+    return previous ? findStartRow(passage.cells, previous, anchor) : 0;
+  });
+  return anchors.map(({ topic }, index) => {
+    const [startRow = 0, endRow = Infinity] = startRows.slice(index, index + 2);
+    return {
+      topic,
+      passage: createPassage(
+        passage.cells.filter(({ rowIndex }) => rowIndex >= startRow && rowIndex < endRow),
+        passage.vocabulary,
+      ),
+    };
+  });
 }

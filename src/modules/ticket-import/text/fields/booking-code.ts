@@ -1,48 +1,45 @@
-import { orderBy } from 'es-toolkit/array';
-import { isExplicitCodeLabel } from '../tokens/apply-label';
-import { CODE_LABELS, findConcept, type Label } from '../tokens/labels';
-import { filterByLabel, findValue, type Token } from '../tokens/token';
-import { readLeadingName } from './names';
+import { sortBy, uniq } from 'es-toolkit/array';
+import { hasConcept } from '../languages/vocabulary';
+import { CODE_ROLES, listValues, type LabelledValue, type Passage } from '../tokens/token';
 
-/** An airline's prefix, as in "DL/ABC123", is not part of the code. */
+/** A reservation system prints its own name or the airline's before the code: `LH/X4HT9B`. */
 const CODE_PATTERN =
-  /^[-–:#№«"( ]*(?:[A-Z\d]{2}\/)?(\d{2,4}(?: \d{3,4}){1,4}(?: \d\d)?|[A-ZА-Я\d][A-ZА-Яa-z\d]*(?:[-./_][A-ZА-Я\d]+)*)(?=$|[\s,.;:!»")])/;
-/** These words turn "reference" or "number" into the label of something else. */
-const OTHER_REFERENCE_PATTERN =
-  /member|loyalty|customer|account|payment|invoice|tax|cost cent|purchase order|gift|discount/i;
-const PNR_LENGTH = 6;
-const MIN_LENGTH = 4;
-const MAX_LENGTH = 30;
+  /^[[(]?(?:[A-Za-z]+: |[A-Z\d]{2}\/(?=[A-Z\d]{6}\b))?(\d{2,4}(?: \d{3,4}){1,5}(?!\S*\w)|[A-ZА-Яa-z\d][A-ZА-Яa-z\d./_-]{2,38}[A-ZА-Яa-z\d])(?![^\s,.;:!)\]])/;
+const RECORD_LOCATOR_PATTERN = /^(?!\d+$)[A-ZА-Я\d]{5,8}$/;
+const UNLABELLED_LOCATOR_PATTERN = /^(?=.*\d)(?=.*[A-Z].*[A-Z])(?![A-Z\d]{2,3}\d{3,4}$)[A-Z\d]{6}$/;
+const PHONE_PATTERN = /^0\d{2,4} \d/;
 
-function readCode({ kind, label, cellText, fieldText, labelText = '' }: Token): string | undefined {
-  if (kind !== 'text' && kind !== 'serviceNumber') return undefined;
-  const precedingWords = (cellText.split(fieldText)[0] ?? '').split(' ').slice(-4);
-  if (OTHER_REFERENCE_PATTERN.test(`${precedingWords.join(' ')} ${labelText}`)) return undefined;
-  const code = CODE_PATTERN.exec(fieldText)?.[1];
-  if (!code || code.length < MIN_LENGTH || code.length > MAX_LENGTH) return undefined;
-  // In "Билет на автобус № 90817263" the number is too long to be the route's.
-  if (label === 'service') return /^\d{7,}$/.test(code) ? code : undefined;
-  if (/\d/.test(code)) return /^\d+\.\d\d$/.test(code) ? undefined : code;
-  // A code of letters alone must differ from the next word of a heading in capitals.
+function readCode({ text, label, token }: LabelledValue, { vocabulary }: Passage): string | undefined {
+  const code = token.kind === 'text' && !PHONE_PATTERN.test(text) ? CODE_PATTERN.exec(text)?.[1] : undefined;
+  if (!code) return undefined;
+  if (/\d/.test(code)) return /^\d+-?[a-z]+$/.test(code) ? undefined : code;
+  // In a heading such as "BOOKING OVERVIEW", capitals do not make a code.
   const isAnnounced =
-    isExplicitCodeLabel(labelText) || (code.length === PNR_LENGTH && /[a-zа-я]/.test(labelText));
-  const isWord = findConcept(code) !== undefined || !readLeadingName(code);
-  return /^[A-Z]{5,8}$/.test(code) && !isWord && isAnnounced ? code : undefined;
+    label.hasColon || hasConcept(label, 'identifier') || label.text !== label.text.toUpperCase();
+  const isKeyword = vocabulary.splitWords(code).some(({ concepts }) => concepts.length > 0);
+  return isAnnounced &&
+    !isKeyword &&
+    RECORD_LOCATOR_PATTERN.test(code) &&
+    !/^ [A-Z]{2}/.test(token.text.slice(code.length))
+    ? code
+    : undefined;
 }
 
-/** "Booking number" says more than "Reference", which says more than "Your booking". */
-function rankLabel({ cellText, labelText = '' }: Token): number {
-  if (!isExplicitCodeLabel(labelText)) return 0;
-  if (/book|reserv|confirm|pnr|locator|airline|брон|подтв/i.test(labelText)) return 2;
-  return cellText.startsWith(labelText) ? 1 : 0;
-}
-
-/** Finds the booking code. An order or ticket number stands in only where there is none. */
-export function findBookingCode(
-  tokens: Token[],
-  labels: Label[] = [...CODE_LABELS, 'service'],
-): string | undefined {
-  return findValue(labels, (label) =>
-    findValue(orderBy(filterByLabel(tokens, label), [rankLabel], ['desc']), readCode),
+/** A flight's code is the airline's record locator, whatever other numbers an agency prints. */
+export function findBookingCode(passage: Passage, isFlight = false): string | undefined {
+  const candidates = listValues(passage, ...CODE_ROLES).flatMap((value) => {
+    const code = readCode(value, passage);
+    return code ? { code, label: value.label } : [];
+  });
+  const [best] = sortBy(candidates, [
+    ({ code }) => Number(isFlight && !RECORD_LOCATOR_PATTERN.test(code)),
+    ({ label }) => CODE_ROLES.indexOf(label.role),
+    ({ label }) => Number(isFlight && !hasConcept(label, 'company')),
+    ({ label }) => Number(!label.hasColon && !hasConcept(label, 'identifier')),
+  ]);
+  if (!isFlight || (best && best.label.role !== 'ticketCode')) return best?.code;
+  const locators = uniq(
+    passage.cells.map(({ text }) => text).filter((text) => UNLABELLED_LOCATOR_PATTERN.test(text)),
   );
+  return locators.length === 1 ? locators[0] : undefined;
 }

@@ -1,61 +1,132 @@
-import type { Label } from '../tokens/labels';
-import { filterByKind, filterByLabel, findValue, listCells, type Token } from '../tokens/token';
-import { isCarrierName, readLeadingName, trimPunctuation } from './names';
+import { uniq } from 'es-toolkit/array';
+import { findValue } from '@/lib/find-value';
+import type { ExtractedBooking } from '../../extracted-booking';
+import type { Concept, LabelRole } from '../languages/language-table';
+import { hasConcept, includesConcept } from '../languages/vocabulary';
+import { listColumnCells, listValues, type Cell, type Passage } from '../tokens/token';
+import { listTextsAfter, readLeadingName, readWholeName } from './names';
 
-const MAX_DETAIL_LENGTH = 100;
-const SHORT_VALUE_PATTERN = /^[№# ]*([A-ZА-Я]?\d{1,3}[A-Za-zА-Я]?|[A-ZА-Я]{1,2}|North|South)(?=$|[\s,.;)/])/;
-const PHONE_PATTERN = /\+?\(?\d[\d ()./-]{6,22}\d/;
-const COMPANY_PHRASE_PATTERN =
-  /(?:for (?:choosing|flying(?: with)?|(?:booking|travell?ing|renting|riding) with)|что выбрали) (.+)/i;
+const SHORT_VALUE_PATTERN = /^(?:[A-ZА-Я]{0,2}\d{1,4}[A-ZА-Яa-z]?|[A-ZА-Я])(?![^\s,.;)])/;
+const PHONE_PATTERN = /^\+?\(?\d[\d ()./-]{5,22}\d/;
+const INTERNATIONAL_PHONE_PATTERN = /\+\d[\d ()./-]{6,22}\d/;
+const MAX_ACCESS_LINE_COUNT = 12;
 
-/** Finds a gate, coach, row or similar value of a few characters. */
-export function findShortValue(tokens: Token[], ...labels: Label[]): string | undefined {
-  return findValue(filterByLabel(tokens, ...labels), ({ kind, fieldText }) =>
-    kind === 'date' ? undefined : SHORT_VALUE_PATTERN.exec(fieldText)?.[1],
-  );
+export function readShortValue(text: string): string | undefined {
+  return SHORT_VALUE_PATTERN.exec(text)?.[0];
 }
 
-export function readFreeText(text: string): string | undefined {
-  return text.length > MAX_DETAIL_LENGTH ? undefined : trimPunctuation(text) || undefined;
+/** Returns a value such as a gate or a coach. */
+export function findShortValue(passage: Passage, ...roles: LabelRole[]): string | undefined {
+  return findValue(listValues(passage, ...roles), ({ text }) => readShortValue(text));
 }
 
-export function findFreeText(tokens: Token[], label: Label): string | undefined {
-  return findValue(filterByKind(filterByLabel(tokens, label), 'text'), ({ fieldText }) =>
-    readFreeText(fieldText),
-  );
+/** Reads both "Nights: 3" and "3 nights". */
+export function findCount(passage: Passage, role: LabelRole): number | undefined {
+  const count =
+    findValue(listValues(passage, role), ({ text, label, token }) =>
+      /\d ?$/.test(token.cell.text.split(label.text)[0] ?? '') && token.start > 0
+        ? undefined
+        : /^\d\d?(?!\d)/.exec(text)?.[0],
+    ) ??
+    findValue(
+      passage.cells,
+      ({ words }) =>
+        words.find(
+          (word, index) =>
+            word.isNumber &&
+            word.text.length <= 2 &&
+            words[index + 1]?.start === word.end + 1 &&
+            hasConcept(words[index + 1], role),
+        )?.text,
+    );
+  return Number(count) || undefined;
 }
 
-/** Returns the first group of the first match of `pattern` in a cell, as read by `readValue`. */
-export function findPhrase(
-  tokens: Token[],
-  pattern: RegExp,
-  readValue: (text: string) => string | undefined = readLeadingName,
-): string | undefined {
-  return findValue(listCells(tokens), ({ cellText }) => {
-    const text = pattern.exec(cellText)?.[1];
-    return text && readValue(text);
-  });
+/** A number under the traveller's name, or labelled as theirs, is not the venue's. */
+function isTravellerContact(cell: Cell): boolean {
+  const owner = [cell, ...listColumnCells(cell, 'above', 4)]
+    .filter(({ blockIndex }) => blockIndex === cell.blockIndex)
+    .flatMap(({ row }) => row.flatMap(({ tokens }) => tokens))
+    .find(
+      ({ kind, label }) =>
+        kind === 'label' &&
+        hasConcept(label, 'passenger', 'venue', 'address', 'company', 'pickUp', 'code', 'host'),
+    );
+  return hasConcept(owner?.label, 'passenger');
 }
 
-export function findPhone(tokens: Token[]): string | undefined {
-  const candidates = [
-    ...filterByLabel(tokens, 'phone'),
-    ...filterByLabel(tokens, undefined).filter(({ fieldText }) => /^(?:\w[.:] )?\+/.test(fieldText)),
-  ];
-  return findValue(candidates, ({ fieldText }) => PHONE_PATTERN.exec(fieldText)?.[0]);
-}
-
-export function findCompany(tokens: Token[]): string | undefined {
+export function findPhone(passage: Passage): string | undefined {
+  const values = listValues(passage, 'phone').filter(({ token }) => !isTravellerContact(token.cell));
+  const venueValues = values.filter(({ label }) => hasConcept(label, 'venue'));
   return (
-    findValue(filterByLabel(tokens, 'company'), ({ text }) => readLeadingName(text.split(',')[0] ?? '')) ??
-    findPhrase(tokens, COMPANY_PHRASE_PATTERN)
+    findValue([...venueValues, ...values], ({ text }) => PHONE_PATTERN.exec(text)?.[0]) ??
+    findValue(passage.tokens, ({ text, label, cell }) => {
+      const phone = label ? undefined : INTERNATIONAL_PHONE_PATTERN.exec(text)?.[0];
+      return phone && !isTravellerContact(cell) ? phone : undefined;
+    })
   );
 }
 
-/** Finds a name such as "Northwind Airways" that has no label. */
-export function findCarrierName(tokens: Token[]): string | undefined {
-  return findValue(filterByLabel(tokens, undefined, 'service'), ({ text }) => {
-    const name = isCarrierName(text) ? readLeadingName(trimPunctuation(text).split(/ [-–] |,/)[0] ?? '') : '';
-    return name && isCarrierName(name) ? name : undefined;
+/** Returns the first name that has a word with `concept`, such as "Airlines". */
+function findNameWithConcept({ tokens, vocabulary }: Passage, concept: Concept): string | undefined {
+  return findValue(tokens, ({ kind, text, cell }) => {
+    const name =
+      kind === 'text' && includesConcept(cell.words, concept)
+        ? readWholeName(text.replace(/^.*\d:? (?:- )?/, ''), vocabulary)
+        : undefined;
+    const words = vocabulary.splitWords(name ?? '');
+    return words.length > 1 &&
+      words.length < 5 &&
+      includesConcept(words, concept) &&
+      !includesConcept(words, 'other', 'ticketCode', 'stationName')
+      ? name
+      : undefined;
   });
+}
+
+export function findCompany(passage: Passage): string | undefined {
+  const readName = (text: string) => readLeadingName(text.split(/,| [-–] /)[0] ?? '', passage.vocabulary);
+  return (
+    findValue(listValues(passage, 'company'), ({ text }) =>
+      /\d{3}/.test(text.split(',')[0] ?? '') ? undefined : readName(text),
+    ) ??
+    findValue(listTextsAfter(passage, 'beforeCompany'), readName) ??
+    findNameWithConcept(passage, 'carrierName')
+  );
+}
+
+export function findPin(passage: Passage): string | undefined {
+  return findValue(listValues(passage, 'pin'), ({ text }) => /^(?=\D{0,7}\d)\w{4,8}\b/.exec(text)?.[0]);
+}
+
+/** Returns the lines about door codes and Wi-Fi that give a value, unlike the amenity "Free Wi-Fi". */
+export function findAccessDetails(passage: Passage): string | undefined {
+  const values = listValues(passage, 'access');
+  const lines = passage.cells.flatMap((cell) => {
+    const value = values.find(({ token }) => token.cell === cell);
+    if (!includesConcept(cell.words, 'access'))
+      return value && (value.label.hasColon || /\d/.test(value.text))
+        ? `${value.label.text}: ${value.text}`
+        : [];
+    const hasCode = cell.tokens.some(({ kind, text }) => kind === 'text' && /\d{3}/.test(text));
+    return hasCode ||
+      (value?.label.hasColon && !includesConcept(passage.vocabulary.splitWords(value.text), 'prose'))
+      ? cell.text
+      : [];
+  });
+  return uniq(lines).slice(0, MAX_ACCESS_LINE_COUNT).join('\n') || undefined;
+}
+
+export function findCancellationDeadline({ tokens }: Passage): ExtractedBooking['cancellationDeadline'] {
+  const date = tokens.find(
+    ({ kind, value, phase, cell }) =>
+      kind === 'date' &&
+      value &&
+      (phase?.role === 'cancellation' ||
+        (phase?.role === 'policy' && includesConcept(cell.words, 'cancellation'))),
+  );
+  const time = date?.cell.tokens.find(
+    ({ kind, phase }) => kind === 'time' && phase?.role === date.phase?.role,
+  )?.value;
+  return date?.value ? { date: date.value, ...(time && { time }) } : undefined;
 }

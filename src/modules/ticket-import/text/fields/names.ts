@@ -1,100 +1,113 @@
-import { isSubset } from 'es-toolkit/array';
-import { findConcept } from '../tokens/labels';
-import { buildKeywordPattern, joinKeywords, LETTER, WORD_PATTERN } from '../tokens/word-pattern';
+import { findValue } from '@/lib/find-value';
+import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
+import { listFoldedWords } from '../languages/fold-letters';
+import { isLabelWord } from '../languages/label-roles';
+import { NAME_CONCEPTS, type Concept } from '../languages/language-table';
+import { hasConcept, type Vocabulary, type Word } from '../languages/vocabulary';
+import type { Passage } from '../tokens/token';
 
-const MAX_NAME_LENGTH = 100;
 const MAX_NAME_WORD_COUNT = 10;
+const QUOTED_NAME_PATTERN = /^[«"“„]([^»"”“]+)/;
 
-const PREPOSITIONS = 'from to at in on for by with из в во на до со? от по';
-const LEADING_NOISE_PATTERN = new RegExp(
-  `^(?:[-–→,.:;)/ ]|(?:${joinKeywords(`${PREPOSITIONS} (?:train|bus)(?!_(?:st|term)) ab an nach von um местное\\)?,? станци[июя] аэропорта ст\\.`)}) )+`,
-  'i',
-);
-/** Words of the surrounding sentence or of the fare, which no name of a place or a person contains. */
-const STOP_WORD_PATTERN = new RegExp(
-  `(?:^|[ (])(?:${joinKeywords(`${PREPOSITIONS} and is are was has have will be you your our we this that it
-    please thanks? dear hello hi welcome confirm* booking* reserv* tickets? e-ticket receipt itinerary trip
-    journey flights? direct non-?stop non_stop stops economy business standard first_class second_class class
-    adults? local time operated duration layover stopover nach via until after before ihre? details instructions summary polic(?:y|ies) rules fees? amenities facilities voucher invoice total only enjoy
-    outbound inbound one-way boeing airbus minutes? mins? changes? monday tuesday wednesday thursday friday
-    saturday sunday ваш* вы мы для уважаем* здравствуйте спасибо подтвержд* брон* забронир* билет* заказ* рейс*
-    поезд поездк* перел[её]т прямой эконом* бизнес класс купе плацкарт* местн* время времени московское мск
-    через электронн* маршрут*`)})(?![-${LETTER}])|(?<=[^\\s.]{4})\\.(?: |$)|[!?;:→]`,
-  'i',
-);
-const CARRIER_PATTERN = buildKeywordPattern(
-  'air airlines? airways rail railways trains coaches lines express авиалинии авиакомпания',
-);
+const isFunctionWord = (word: Word | undefined) =>
+  hasConcept(word, 'filler', 'origin', 'destination', 'limit', 'clock');
 
-/** The words that a place name may have in lower case. */
-const PLACE_WORD_PATTERN =
-  buildKeywordPattern(`station stop coach central main cent(?:re|er) city airport terminal
-  international railway train street park dell[ae] *вокзал* *станция аэропорт *(?:ый|ий|ой|ая|ое) театр зал площадь
-  метро имени музей`);
-
+/** Removes the punctuation around `text`, and a parenthesis that has no partner. */
 export function trimPunctuation(text: string): string {
-  const trimmedText = text.replace(/^[-–→,.:;)/ ]+|[-–→,.:;!(/ ]+$/g, '');
-  const balancedText = trimmedText.includes('(') ? trimmedText : trimmedText.replace(/\)$/, '');
-  return balancedText.replace(/ ?\([^)]*$/, '').replace(/^[«"“]([^«»"“”]*)[»"”]$/, '$1');
+  return text
+    .replace(text.includes('(') ? /\([^)]*$/ : /\).*/, '')
+    .replace(/^[\s,;:.!)→–-]+|[\s,;:.!→–-]+$/g, '');
 }
 
-/** Several other words in lower case make a phrase, whatever its language. So does one as in "Gates close". */
-function isPhrase(words: string[]): boolean {
-  const isOrdinary = (word: string) =>
-    /^\D{4}/.test(word) && word === word.toLowerCase() && !PLACE_WORD_PATTERN.test(word);
-  const ordinaryWords = words.filter(isOrdinary);
-  return ordinaryWords.length > 1 || ordinaryWords.some((word) => findConcept(word) === 'ignored');
+/** Returns `text` if it fits a booking's field. */
+export function readFreeText(text: string | undefined): string | undefined {
+  const trimmedText = trimPunctuation(text ?? '');
+  return trimmedText && trimmedText.length <= MAX_FIELD_LENGTH ? trimmedText : undefined;
 }
 
-function isName(text: string): boolean {
-  const words = text.match(WORD_PATTERN) ?? [];
-  const initial = words[0]?.[0] ?? '';
+function splitName(text: string, { splitWords }: Vocabulary) {
+  const words = splitWords(text);
+  const isUpperCase = text === text.toUpperCase();
+  const isLeading = (word: Word) =>
+    isUpperCase
+      ? isFunctionWord(word) && !hasConcept(word, 'nameConnector')
+      : !word.isCapitalized && isLabelWord(word);
+  const startIndex = words.findIndex((word) => !isLeading(word));
+  const endsName = (word: Word, index: number) => {
+    const isAttached = /[^ (]/.test(text.charAt(word.start - 1)) || text[word.end] === '-';
+    if (index < startIndex || word.isNumber || isAttached) return false;
+    if (index === startIndex && hasConcept(word, 'action')) return true;
+    if (hasConcept(word, ...NAME_CONCEPTS)) return index === startIndex && !word.isCapitalized;
+    return (
+      !word.isCapitalized ||
+      (hasConcept(word, 'prose') && !(word.text.length === 2 && text[word.start - 2] === ','))
+    );
+  };
+  const endIndex = words.findIndex(endsName);
+  const nameWords = startIndex < 0 ? [] : words.slice(startIndex, endIndex < 0 ? undefined : endIndex);
+  const isTrailing = (word: Word | undefined) =>
+    word !== undefined &&
+    (isUpperCase || !word.isCapitalized || /^[A-Z]{2}/.test(text.slice(word.start))) &&
+    text[word.start - 1] === ' ' &&
+    text[word.start - 2] !== ',' &&
+    (isFunctionWord(word) || hasConcept(word, 'nameConnector'));
+  while (isTrailing(nameWords.at(-1))) nameWords.pop();
+  const wordsAfter = words.slice(startIndex + nameWords.length);
+  const isName =
+    nameWords.length <= MAX_NAME_WORD_COUNT &&
+    nameWords.some((word) => word.text.length > 1 && !word.isNumber && !isLabelWord(word));
+  const start = startIndex === 0 ? 0 : nameWords[0]?.start;
+  return { name: isName ? readFreeText(text.slice(start, wordsAfter[0]?.start)) : undefined, wordsAfter };
+}
+
+/** Returns the proper name that `text` starts with, after any prepositions. */
+export function readLeadingName(text: string, vocabulary: Vocabulary): string | undefined {
+  return readFreeText(QUOTED_NAME_PATTERN.exec(text)?.[1]) ?? splitName(text, vocabulary).name;
+}
+
+/** Returns `text` if it is a proper name and nothing else. */
+export function readWholeName(text: string, vocabulary: Vocabulary): string | undefined {
+  const { name, wordsAfter } = splitName(text, vocabulary);
+  return wordsAfter.every(isFunctionWord) ? name : undefined;
+}
+
+/** Returns the proper name that `text` ends with. */
+export function readTrailingName(text: string, vocabulary: Vocabulary): string | undefined {
+  const words = vocabulary.splitWords(text).slice(-MAX_NAME_WORD_COUNT);
+  const starts = words.filter(
+    (word) => word.isCapitalized && !isLabelWord(word) && text[word.start - 1] === ' ',
+  );
   return (
-    initial !== initial.toLowerCase() &&
-    text.length > 2 &&
-    text.length <= MAX_NAME_LENGTH &&
-    words.length <= MAX_NAME_WORD_COUNT &&
-    !isPhrase(words) &&
-    words.some((word) => !findConcept(word) && !/\d/.test(word))
+    readWholeName(text, vocabulary) ??
+    findValue(starts, ({ start }) => readWholeName(text.slice(start), vocabulary))
   );
 }
 
-function splitAtStopWord(text: string): [name: string, remainder: string] {
-  const strippedText = text.replace(LEADING_NOISE_PATTERN, '');
-  const end = STOP_WORD_PATTERN.exec(strippedText)?.index ?? strippedText.length;
-  return [trimPunctuation(strippedText.slice(0, end)), strippedText.slice(end)];
-}
-
-/** Reads the proper name that `text` starts with, after any preposition. */
-export function readLeadingName(text: string): string | undefined {
-  const [name] = splitAtStopWord(text);
-  return isName(name) ? name : undefined;
-}
-
-/** Reads the proper name that `text` ends with. */
-export function readTrailingName(text: string): string | undefined {
-  return readLeadingName((text.split(STOP_WORD_PATTERN).at(-1) ?? '').replace(/^[ №]*\d\S* /, ''));
-}
-
-/** Reads `text` as a proper name when it holds nothing else but prepositions. */
-export function readWholeName(text: string): string | undefined {
-  const [name, remainder] = splitAtStopWord(text);
-  return isName(name) && !`${remainder} `.replace(LEADING_NOISE_PATTERN, '') ? name : undefined;
-}
-
-/** As `readWholeName`, but accepts a preposition inside the name, as in "Inn at the Market". */
-export function readVenueName(text: string): string | undefined {
-  return readWholeName(text.replace(/ (at|on|by|на) /gi, ' _$1 '))?.replaceAll(' _', ' ');
-}
-
-/** Whether the words of one name are all part of the other, as with "Leeds" and "Leeds Coach Station". */
+/** Whether one name has all the words of the other. */
 export function isSameName(first: string, second: string): boolean {
-  const [firstWords = [], secondWords = []] = [first, second].map(
-    (name): string[] => name.toLowerCase().match(WORD_PATTERN) ?? [],
+  const [firstWords, secondWords] = [listFoldedWords(first), listFoldedWords(second)];
+  return (
+    firstWords.every((word) => secondWords.includes(word)) ||
+    secondWords.every((word) => firstWords.includes(word))
   );
-  return isSubset(firstWords, secondWords) || isSubset(secondWords, firstWords);
 }
 
-export function isCarrierName(name: string): boolean {
-  return CARRIER_PATTERN.test(name) && !/station/i.test(name);
+/** Returns the text from each phrase with `concept` to the next value or the end of its sentence. */
+export function listTextsAfter({ cells }: Passage, concept: Concept): string[] {
+  return cells.flatMap(({ text, words, tokens }) =>
+    words.flatMap(({ end, endingConcepts }, index) => {
+      if (!endingConcepts.includes(concept) || hasConcept(words[index + 1], concept)) return [];
+      const token = tokens.find((other) => other.end > end + 1 && other.kind !== 'label');
+      return token?.kind === 'text' ? text.slice(end + 1, token.end).trim() : [];
+    }),
+  );
+}
+
+/** Returns the text that leads up to each phrase with `concept`. */
+export function listTextsBefore({ cells }: Passage, concept: Concept): string[] {
+  return cells.flatMap(({ text, words, tokens }) => {
+    const word = words.find(({ concepts }) => concepts.includes(concept));
+    const token = word && tokens.findLast(({ start }) => start < word.start);
+    return token?.kind === 'text' ? trimPunctuation(text.slice(token.start, word?.start)) : [];
+  });
 }

@@ -1,95 +1,148 @@
-import { uniqBy } from 'es-toolkit/array';
-import { toMerged } from 'es-toolkit/object';
-import { getServiceNumber } from '../../compare-bookings';
-import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
-import { isSameName } from '../fields/names';
+import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import type { Leg, LegEnd } from './read-mention';
+import { isSameNumber } from './service-numbers';
+import { isSameStop, mergeStops } from './stops';
 
-const isCompatible = (first?: string, second?: string) => !first || !second || first === second;
+const MAX_CONNECTION_COUNT = 6;
 
-export function isSamePlace(first: ExtractedEndpoint = {}, second: ExtractedEndpoint = {}): boolean {
-  return Boolean(first.place && second.place && isSameName(first.place.name, second.place.name));
+const hasRoute = ({ start, end }: Leg) => Boolean(start.stop && end.stop);
+const hasHeading = ({ mentions }: Leg) => mentions.flat().some(({ kind }) => kind === 'heading');
+/** A route, a time or a number alone also occurs in baggage lists and advertisements. */
+const isIdentified = (leg: Leg) => [hasRoute(leg), leg.start.time, leg.number].filter(Boolean).length > 1;
+const getPosition = ({ mentions }: Leg) => mentions[0]?.[0]?.token.cell.index ?? 0;
+
+/** Undefined when either side has no value. */
+function compareValues<Value>(
+  first: Value | undefined,
+  second: Value | undefined,
+  isSame: (first: Value, second: Value) => boolean = Object.is,
+) {
+  return first && second ? isSame(first, second) : undefined;
 }
 
-function isRepetition(first: ExtractedBooking, second: ExtractedBooking): boolean {
-  return (
-    first.start.time === second.start.time &&
-    isCompatible(first.start.date, second.start.date) &&
-    isCompatible(getServiceNumber(first), getServiceNumber(second))
-  );
-}
-
-/** A summary of a journey with a change leaves with its first leg, but arrives later and has no number. */
-function mergeRepetition(first: ExtractedBooking, second: ExtractedBooking): ExtractedBooking {
-  const passengers = uniqBy([...first.passengers, ...second.passengers], ({ seat }) => seat);
-  const merged = { ...(first.end.time ? toMerged(second, first) : toMerged(first, second)), passengers };
-  if (isCompatible(first.end.time, second.end.time)) return merged;
-  return { ...merged, end: getServiceNumber(first) && !getServiceNumber(second) ? first.end : second.end };
-}
-
-/** Nobody travels one route, or takes one service on one day, twice in a row. */
-function isAlternative(previous: ExtractedBooking, leg: ExtractedBooking): boolean {
-  if (isSamePlace(previous.start, leg.start) && isSamePlace(previous.end, leg.end)) return true;
-  return (
-    getServiceNumber(leg) !== undefined &&
-    getServiceNumber(leg) === getServiceNumber(previous) &&
-    isCompatible(previous.start.date, leg.start.date) &&
-    isCompatible(previous.start.place?.name, leg.start.place?.name)
-  );
-}
-
-/** Keeps what two alternatives have in common, since either may be the booked one. */
-function mergeAlternatives(first: ExtractedBooking, second: ExtractedBooking): ExtractedBooking {
-  const date = isCompatible(first.start.date, second.start.date) ? first.start.date : undefined;
+export function compareLegs(first: Leg, second: Leg) {
   return {
-    ...first,
-    start: { ...first.start, date, time: undefined },
-    end: { ...first.end, date: undefined, time: undefined },
-    typeSpecificFields: getServiceNumber(first) === getServiceNumber(second) ? first.typeSpecificFields : {},
-    passengers: [],
+    number: compareValues(first.number, second.number, isSameNumber),
+    origin: compareValues(first.start.stop, second.start.stop, isSameStop),
+    destination: compareValues(first.end.stop, second.end.stop, isSameStop),
+    date: compareValues(first.start.date, second.start.date),
+    time: compareValues(first.start.time, second.start.time),
   };
 }
 
-function isConnection(first: ExtractedBooking | undefined, second: ExtractedBooking | undefined): boolean {
+export function isConnection(previous: Leg, leg: Leg): boolean {
+  return Boolean(compareValues(previous.end.stop, leg.start.stop, isSameStop));
+}
+
+function isSameLeg(first: Leg, second: Leg): boolean {
+  if (compareValues(first.start.time, second.start.time) === false) return false;
+  const { number, origin, destination, date, time } = compareLegs(first, second);
+  // A codeshare has two numbers for one departure.
+  const isCodeshare = origin && destination && time;
   return (
-    isSamePlace(first?.end, second?.start) &&
-    isCompatible(first?.end.date ?? first?.start.date, second?.start.date)
+    ![isCodeshare || number, origin, destination, date].includes(false) &&
+    Boolean(number || time || (origin && destination))
   );
 }
 
-function countEvidence(leg: ExtractedBooking): number {
-  return [getServiceNumber(leg), leg.start.place && leg.end.place, leg.start.date, leg.end.time].filter(
-    Boolean,
-  ).length;
+function mergeEnds(first: LegEnd, second: LegEnd): LegEnd {
+  const stop = first.stop && second.stop ? mergeStops(first.stop, second.stop) : (first.stop ?? second.stop);
+  return { stop, date: first.date ?? second.date, time: first.time ?? second.time };
 }
 
-/** The legs of one booking are printed alike, so one with less evidence may come from the small print. */
-function dropWeakLegs(legs: ExtractedBooking[]): ExtractedBooking[] {
-  const identifiedLegs = legs.filter((leg) => getServiceNumber(leg) ?? (leg.start.place && leg.end.place));
-  if (identifiedLegs.length === 0) return legs.length === 1 ? legs : [];
-  const maxCount = Math.max(...identifiedLegs.map(countEvidence));
-  return identifiedLegs.filter((leg, index) => {
-    const isNumberedAlike = Boolean(getServiceNumber(leg)) || !identifiedLegs.some(getServiceNumber);
-    const isCorroborated =
-      Boolean(getServiceNumber(leg) && leg.start.date) ||
-      (isConnection(identifiedLegs[index - 1], leg) && isNumberedAlike) ||
-      isConnection(leg, identifiedLegs[index + 1]);
-    return countEvidence(leg) + Number(isCorroborated) >= maxCount;
+function absorbLeg(leg: Leg, other: Leg): void {
+  leg.start = mergeEnds(leg.start, other.start);
+  leg.end = mergeEnds(leg.end, other.end);
+  leg.number ??= other.number;
+  leg.dayOffset ??= other.dayOffset;
+  leg.mentions.push(...other.mentions);
+}
+
+/** Returns the connecting legs that `summary` spans, if it is the overview of a journey. */
+function findConnections(summary: Leg, legs: Leg[]): Leg[] | undefined {
+  const others = legs.filter((leg) => leg !== summary);
+  const firstIndex = others.findIndex((leg) => {
+    const { origin, destination, date, time } = compareLegs(summary, leg);
+    return origin && destination === false && date !== false && time !== false;
   });
+  const chain = firstIndex < 0 ? [] : others.slice(firstIndex, firstIndex + MAX_CONNECTION_COUNT);
+  const connections = chain.slice(0, chain.findIndex((leg) => compareLegs(summary, leg).destination) + 1);
+  const isConnected = connections
+    .slice(1)
+    .every((leg, index) => connections[index] && isConnection(connections[index], leg));
+  return connections.length > 1 && isConnected ? connections : undefined;
 }
 
-/** Reduces the printed legs, which summaries and each traveller's page repeat, to one consistent itinerary. */
-export function reconcileLegs(legs: ExtractedBooking[]): ExtractedBooking[] {
-  const distinctLegs: ExtractedBooking[] = [];
-  for (const leg of legs) {
-    const original = distinctLegs.find((candidate) => isRepetition(candidate, leg));
-    if (original) Object.assign(original, mergeRepetition(original, leg));
-    else distinctLegs.push(leg);
+/** Hands the departure and arrival of each overview to its first and last leg. */
+function removeSummaries(legs: Leg[]): Leg[] {
+  return legs.reduce((remainingLegs, summary) => {
+    const connections = findConnections(summary, remainingLegs);
+    const [first, last] = [connections?.[0], connections?.at(-1)];
+    if (!first || !last) return remainingLegs;
+    first.start = mergeEnds(first.start, summary.start);
+    last.end = mergeEnds(last.end, summary.end);
+    return remainingLegs.filter((leg) => leg !== summary);
+  }, legs);
+}
+
+/** Whether a mention that identifies no leg still describes one which `legs` lack. */
+function isFurtherLeg(fragment: Leg, legs: Leg[]): boolean {
+  const { start, end, number, mentions } = fragment;
+  const isKnown = (leg: Leg) => {
+    const comparison = compareLegs(leg, fragment);
+    return comparison.number || (comparison.origin && comparison.destination);
+  };
+  if (
+    !start.date ||
+    (mentions[0]?.[0]?.token.cell.pageIndex ?? 0) < 0 ||
+    legs.some(isKnown) ||
+    findConnections(fragment, legs)
+  )
+    return false;
+  const continuesJourney =
+    hasRoute(fragment) && legs.some((leg) => isConnection(leg, fragment) || isConnection(fragment, leg));
+  return Boolean(number) || continuesJourney || Boolean(start.time && (end.time || hasHeading(fragment)));
+}
+
+/** A second timetable under its own heading that names no stops is the way back. */
+function inferReturnRoute([outbound, inbound, third]: Leg[]): void {
+  if (!outbound || !inbound || third || inbound.start.stop || inbound.end.stop || !hasHeading(inbound))
+    return;
+  [inbound.start.stop, inbound.end.stop] = [outbound.end.stop, outbound.start.stop];
+  inbound.isDoubtful = true;
+}
+
+/** Turns mentions into distinct legs, in document order. */
+export async function mergeLegs(mentions: Leg[], yieldIfDue: YieldIfDue): Promise<Leg[]> {
+  const distinctLegs: Leg[] = [];
+  function addMention(mention: Leg) {
+    const leg = distinctLegs.find((other) => isSameLeg(other, mention));
+    if (leg) absorbLeg(leg, mention);
+    else distinctLegs.push(mention);
   }
-  const itinerary: ExtractedBooking[] = [];
-  for (const leg of distinctLegs) {
-    const previous = itinerary.at(-1);
-    if (previous && isAlternative(previous, leg)) Object.assign(previous, mergeAlternatives(previous, leg));
-    else itinerary.push(leg);
+  await mapInSlices(mentions.filter(isIdentified), addMention, yieldIfDue, 1);
+  const legs = removeSummaries(distinctLegs);
+
+  function addFragment(fragment: Leg) {
+    const sameLegs = legs.filter((leg) => isSameLeg(leg, fragment));
+    const [onlyLeg] = legs.length === 1 ? legs : [];
+    if (sameLegs[0]) {
+      if (sameLegs.length === 1) absorbLeg(sameLegs[0], fragment);
+    } else if (onlyLeg && !Object.values(compareLegs(onlyLeg, fragment)).includes(false))
+      absorbLeg(onlyLeg, fragment);
+    else if (legs.length === 0 || isFurtherLeg(fragment, legs)) legs.push(fragment);
+    else {
+      const [firstLeg] = findConnections(fragment, legs) ?? [];
+      if (firstLeg) firstLeg.start.date ??= fragment.start.date;
+    }
   }
-  return dropWeakLegs(itinerary);
+  await mapInSlices(
+    mentions.filter((mention) => !isIdentified(mention)),
+    addFragment,
+    yieldIfDue,
+    1,
+  );
+  legs.sort((first, second) => getPosition(first) - getPosition(second));
+  inferReturnRoute(legs);
+  return legs;
 }

@@ -1,72 +1,84 @@
+import { compact, uniq } from 'es-toolkit/array';
 import { addDays, type PlainDate } from '@/lib/plain-date';
 import { isSupportedDate } from '@/lib/validation';
 import { MAX_PAST_DAY_COUNT } from '../../extracted-booking';
-import type { PrintedDate, Token } from './token';
+import { isScheduleValue, type Passage, type PrintedDate, type Token } from './token';
 
-function formatDate({ day, month, weekday }: PrintedDate, year: number): PlainDate | undefined {
+export interface DateContext {
+  referenceDate: PlainDate;
+  sentDate?: PlainDate;
+}
+
+type DateOrder = 'dayFirst' | 'monthFirst';
+
+const DATE_ORDERS: DateOrder[] = ['dayFirst', 'monthFirst'];
+/** English documents with these currencies come from countries that put the day first. */
+const DAY_FIRST_CURRENCIES = ['GBP', 'INR', 'AUD', 'NZD', 'ZAR'];
+
+/** Returns undefined when the date does not exist, or falls on another weekday than the printed one. */
+function buildDate(printed: PrintedDate, year: number, order: DateOrder): PlainDate | undefined {
+  const [day, month] = order === 'dayFirst' ? [printed.day, printed.month] : [printed.month, printed.day];
   const date = new Date(Date.UTC(year, month - 1, day));
-  if (date.getUTCMonth() !== month - 1 || date.getUTCDate() !== day) return undefined;
-  if (weekday !== undefined && date.getUTCDay() !== weekday) return undefined;
   const plainDate = date.toISOString().slice(0, 10);
-  return isSupportedDate(plainDate) ? plainDate : undefined;
+  const isValid = date.getUTCMonth() === month - 1 && (printed.weekdays?.includes(date.getUTCDay()) ?? true);
+  return isValid && isSupportedDate(plainDate) ? plainDate : undefined;
 }
 
-/** Takes the first occurrence from `earliestDate` on. A printed weekday may select a neighbouring year. */
-function completeYear(date: PrintedDate, earliestDate: PlainDate): PlainDate | undefined {
-  if (date.year) return formatDate(date, date.year);
+/** A date with no year is the first from `earliestDate`, unless its weekday says that it is the one before. */
+function completeDate(
+  printed: PrintedDate,
+  order: DateOrder,
+  earliestDate: PlainDate,
+): PlainDate | undefined {
+  if (printed.year) return buildDate(printed, printed.year, order);
   const year = Number(earliestDate.slice(0, 4));
-  const candidates = [year - 1, year, year + 1].flatMap((candidate) => formatDate(date, candidate) ?? []);
-  const upcomingDate = candidates.find((candidate) => candidate >= earliestDate);
-  return upcomingDate ?? (date.weekday === undefined ? undefined : candidates.at(-1));
+  const dates = compact([year, year + 1].map((candidate) => buildDate(printed, candidate, order)));
+  return dates.find((date) => date >= earliestDate) ?? dates[0];
 }
 
-/** Returns the day-first and the month-first reading. */
-function listReadings(date: PrintedDate, earliestDate: PlainDate): (PlainDate | undefined)[] {
-  const swappedDate = { ...date, day: date.month, month: date.day };
-  return [
-    completeYear(date, earliestDate),
-    date.isOrderUnknown ? completeYear(swappedDate, earliestDate) : undefined,
-  ];
-}
-
-/** Returns the index of the reading that the document's dates agree on, if they settle it. */
-function inferReadingIndex(dates: PrintedDate[], earliestDate: PlainDate): number | undefined {
-  const certainDates = new Set(
-    dates.filter((date) => !date.isOrderUnknown).map((date) => completeYear(date, earliestDate)),
+function detectDateOrders(
+  { tokens, vocabulary }: Passage,
+  earliestDate: PlainDate,
+  sentDate?: PlainDate,
+): DateOrder[] {
+  const numericTokens = tokens.filter(({ printedDate }) => printedDate?.isOrderUnknown);
+  const readDate = ({ printedDate }: Token, order: DateOrder) =>
+    printedDate && completeDate(printedDate, order, earliestDate);
+  const provenOrders = numericTokens
+    .map((token) => DATE_ORDERS.filter((order) => readDate(token, order)))
+    .filter(({ length }) => length === 1);
+  if (provenOrders.length > 0) return uniq(provenOrders.flat());
+  const hasDayFirstCurrency = tokens.some(
+    ({ kind, value = '' }) => kind === 'price' && DAY_FIRST_CURRENCIES.includes(value),
   );
-  const votes = new Set<number>();
-  for (const date of dates.filter(({ isOrderUnknown }) => isOrderUnknown)) {
-    const readings = listReadings(date, earliestDate);
-    const validReadings = readings.filter(Boolean);
-    const matches =
-      validReadings.length > 1 ? validReadings.filter((reading) => certainDates.has(reading)) : validReadings;
-    if (matches.length === 1) votes.add(readings.indexOf(matches[0]));
-  }
-  return votes.size === 1 ? [...votes][0] : undefined;
+  if (vocabulary.languages.length > 0 || hasDayFirstCurrency) return ['dayFirst'];
+  // Nothing is booked for a day before the confirmation was sent.
+  return DATE_ORDERS.filter((order) =>
+    numericTokens
+      .filter(isScheduleValue)
+      .every((token) => (readDate(token, order) ?? '') >= (sentDate ?? '')),
+  );
 }
 
-/** Sets `value` on each date token that has exactly one reading. */
-export function resolveDates(tokens: Token[], referenceDate: PlainDate, isDayFirstLanguage: boolean): void {
-  const entries = tokens.flatMap((token) => (token.printedDate ? { token, date: token.printedDate } : []));
-  const defaultEarliestDate = addDays(referenceDate, -MAX_PAST_DAY_COUNT);
-  const dates = entries.map(({ date }) => date);
-  const readingIndex = inferReadingIndex(dates, defaultEarliestDate) ?? (isDayFirstLanguage ? 0 : undefined);
-
-  function resolveDate(date: PrintedDate, earliestDate: PlainDate): PlainDate | undefined {
-    const readings = listReadings(date, earliestDate);
-    if (!readings[0] || !readings[1] || readings[0] === readings[1]) return readings[0] ?? readings[1];
-    return readingIndex === undefined ? undefined : readings[readingIndex];
+/** Sets the `value` of each date that has only one reading. */
+export function resolveDates(passage: Passage, { referenceDate, sentDate }: DateContext): void {
+  const dateTokens = passage.tokens.filter(({ kind }) => kind === 'date');
+  let earliestDate = sentDate ? addDays(sentDate, -1) : addDays(referenceDate, -MAX_PAST_DAY_COUNT);
+  const orders = detectDateOrders(passage, earliestDate, sentDate);
+  function resolveDate({ printedDate }: Token): PlainDate | undefined {
+    if (!printedDate) return undefined;
+    const listReadings = (candidates: DateOrder[]) =>
+      uniq(compact(candidates.map((order) => completeDate(printedDate, order, earliestDate))));
+    const readings = printedDate.isOrderUnknown
+      ? [listReadings(DATE_ORDERS), listReadings(orders)]
+      : [listReadings(['dayFirst'])];
+    return readings.find(({ length }) => length === 1)?.[0];
   }
 
-  // The dates that have a year, a purchase date included, tell the year of the others.
-  const earliestDates = entries.map(({ token, date }) => {
-    if (date.year) token.value = resolveDate(date, defaultEarliestDate);
-    if (!token.value || token.label === 'other' || token.label === 'ignored') return undefined;
-    return token.label === 'purchase' ? token.value : addDays(token.value, -MAX_PAST_DAY_COUNT);
-  });
-  let earliestDate = earliestDates.find(Boolean) ?? defaultEarliestDate;
-  entries.forEach(({ token, date }, index) => {
-    earliestDate = earliestDates[index] ?? earliestDate;
-    if (!date.year) token.value = resolveDate(date, earliestDate) ?? resolveDate(date, defaultEarliestDate);
-  });
+  const fullDates = dateTokens.filter(({ printedDate }) => printedDate?.year);
+  for (const token of fullDates) token.value = resolveDate(token);
+  const scheduleDate = fullDates.find((token) => token.value && isScheduleValue(token))?.value;
+  const purchaseDate = fullDates.find(({ value, phase }) => value && phase?.role === 'purchase')?.value;
+  earliestDate = purchaseDate ?? (scheduleDate ? addDays(scheduleDate, -MAX_PAST_DAY_COUNT) : earliestDate);
+  for (const token of dateTokens) token.value ??= resolveDate(token);
 }

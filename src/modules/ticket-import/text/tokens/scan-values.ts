@@ -1,126 +1,118 @@
-import { DATE_FORMATS } from './date-patterns';
-import type { Lexeme } from './token';
-import { buildKeywordPattern, buildWordPattern } from './word-pattern';
+import { foldLetters } from '../languages/fold-letters';
+import { hasConcept, type Vocabulary, type Word } from '../languages/vocabulary';
+import { scanDates } from './scan-dates';
+import { scanPrices } from './scan-prices';
+import { SCHEDULE_ROLES, type Span } from './token';
 
-type ValueFields = Pick<Lexeme, 'kind' | 'value' | 'printedDate'>;
-
-interface ValueRule {
-  pattern: RegExp;
-  /** Returns no values to reject the match. `line` is the whole line around the cell. */
-  readValues(match: RegExpMatchArray, line: string): ValueFields[];
+export interface ScanOptions {
+  vocabulary: Vocabulary;
+  referenceYear: number;
+  /** Whether the row has a date such as `12JUN`, after which four digits are a time. */
+  hasCompactDate: boolean;
+  /** Whether the document prints no time with a colon, so that `14.30` is one. */
+  hasDottedTimes: boolean;
 }
 
-const MASK = '\0';
-const CURRENCY = '(?:[€$£₽]|EUR|USD|GBP|RUB|CHF|CZK|PLN|руб\\.?)';
-const AMOUNT = '\\d{1,6}(?:[.,]\\d{2,3}){0,2}';
-const TIME_SUFFIX = '(?: ?(?:uhr|hrs|hours|h|мск|z))?';
-/** Reservation systems print times with no colon beside dates such as "12JUN". */
-const COMPACT_TIME_LINE_PATTERN =
-  /\d\d ?(?:JAN|FEB|MAR|APR|MAY|JUN|JUL|AUG|SEP|OCT|NOV|DEC)(?:\d\d)?\b|^ *(?:DEP|ARR|LV|AR\b|Dep|Arr)/;
-const NUMBERED_LINE_PATTERN = /(?:flight|leg|journey|day|terminal|рейс|[A-Z]{2}|№) $/i;
-const NON_CARRIER_PATTERN = buildKeywordPattern(
-  'no nr of to on in is or at by up for the and row car bay bus pin vat tel ref pnr seq box age max fax id',
+const MERIDIEM = String.raw` ?([ap])(?:\.? ?m\b\.?|(?<=\d[ap])\b)`;
+const TIME_PATTERN = new RegExp(
+  String.raw`(?<!\d[:.,]?|[a-su-z])(\d\d?)(?:([:.]| ?h ?)(\d\d)(?::\d\d(?:z|[+-]\d\d:\d\d(?!:))?)?)?(?![\d]|[:.,]\d)(?:${MERIDIEM}| ?(h(?:rs?|s)?)\b)?`,
+  'g',
 );
-const AIRCRAFT_OR_STATUS_PATTERN = /^(?:A[23]\d\d|B7\d\d|E[12]\d\d|(?:CRJ|ATR).*|HK\d|CO2)$/;
+const DURATION_PATTERN =
+  /(?<![\d:.])\d\d? ?(?:h|hrs?|hr\(s\)|hours?|std|ч|sa|tim|godz|hod|u)\.?,? ?\d\d? ?(?:m|min[a-z]*|мин[а-я]*|м|dk)(?![a-zа-я])(?:\(s\))?/g;
+const UTC_OFFSET_PATTERN = /\(?(?:utc|gmt) ?[+-]\d\d?(?::?\d\d)?\)?/g;
+/** Russian railways print Moscow time with the local time after it. */
+const MOSCOW_TIME_PATTERN = /\d\d:\d\d \(?мск\)? \((?=\d\d:\d\d)/g;
+const DAY_OFFSET_PATTERN =
+  /\(?\+ ?([12])(?![\d:.,]|[- (]+\d{3})(?: ?(?:days?|tag|jour|dia|день|дн[а-я]*))?\)?/g;
+const MAX_RANGE_GAP = 5;
 
-function readTime(hourText = '', minuteText = '00', meridiem = ''): ValueFields[] {
-  const printedHour = Number(hourText);
-  if (printedHour > 23) return [];
-  const isTwelveHour = meridiem !== '' && printedHour <= 12;
-  const hour = isTwelveHour ? (printedHour % 12) + (/p/i.test(meridiem) ? 12 : 0) : printedHour;
-  return [{ kind: 'time', value: `${String(hour).padStart(2, '0')}:${minuteText}` }];
+function scanPattern(text: string, pattern: RegExp, kind: Span['kind']): Span[] {
+  return [...text.matchAll(pattern)].map(({ 0: match, 1: value, index }) => ({
+    kind,
+    start: index,
+    end: index + match.length,
+    value,
+  }));
 }
 
-function defineRule(source: string, readValues: ValueRule['readValues'], flags = 'gi'): ValueRule {
-  return { pattern: buildWordPattern(source, flags), readValues };
+function formatTime(hour: number, minute = '00'): string | undefined {
+  return hour < 24 && minute < '60' ? `${String(hour).padStart(2, '0')}:${minute}` : undefined;
 }
 
-const readNoise = (): ValueFields[] => [{ kind: 'noise' }];
-const readTimeMatch = (match: RegExpMatchArray) => readTime(match[1], match[2], match[3]);
-
-/** In order of precedence: a later rule does not see what an earlier one matched. */
-const VALUE_RULES: ValueRule[] = [
-  defineRule('(?:utc|gmt|мск) ?[-+]\\d\\d?(?::?\\d\\d)?', readNoise),
-  defineRule('(?:\\+\\d{1,3}|8)[ -]?\\(?\\d{3,4}\\)?[ -]\\d{2,3}-\\d\\d-\\d\\d', readNoise),
-  ...DATE_FORMATS.map(({ pattern, parseMatch }) => ({
-    pattern,
-    readValues(match: RegExpMatchArray): ValueFields[] {
-      // "Flight 1 – 12 June" is not a range of days.
-      const isNumbered = NUMBERED_LINE_PATTERN.test(match.input?.slice(0, match.index) ?? '');
-      return parseMatch(match)
-        .slice(isNumbered && /^\d [-–] /.test(match[0]) ? -1 : 0)
-        .map((printedDate) => ({ kind: 'date', printedDate }));
+function scanTimes(text: string, words: Word[], dates: Span[], options: ScanOptions): Span[] {
+  const usesHourLetter = options.vocabulary.languages.some(
+    (language) => language === 'fr' || language === 'pt',
+  );
+  const matches = [...text.matchAll(TIME_PATTERN)];
+  return matches.flatMap(
+    (
+      { 0: match, 1: hourText, 2: separator, 3: minute, 4: ownMeridiem, 5: hourLetter, index },
+      matchIndex,
+    ): Span | [] => {
+      const end = index + match.length;
+      const wordAfter = words.find(({ start }) => start >= end && start <= end + 1);
+      const wordBefore = words.findLast((word) => word.end <= index);
+      const hasClockWord = hasConcept(wordAfter, 'clock') || hasConcept(wordBefore, 'clock');
+      const followsDateOrLabel =
+        dates.some((date) => date.end <= index && index - date.end <= MAX_RANGE_GAP) ||
+        hasConcept(wordBefore, ...SCHEDULE_ROLES, 'date', 'boarding');
+      const isTime =
+        separator === ':' ||
+        (ownMeridiem && match.includes('m')) ||
+        (separator === '.' && (hasClockWord || hourLetter || followsDateOrLabel || options.hasDottedTimes)) ||
+        (separator?.includes('h') && (usesHourLetter || followsDateOrLabel)) ||
+        (!separator &&
+          hourLetter &&
+          usesHourLetter &&
+          hasConcept(wordBefore, 'filler', 'limit', 'origin', 'destination')) ||
+        (!separator && wordAfter?.text === 'uhr');
+      if (!isTime) return [];
+      let hour = Number(hourText);
+      // In "7:00 - 9:30 pm" both times are in the evening.
+      const next = matches[matchIndex + 1];
+      const sharesMeridiem = next && next.index - end <= MAX_RANGE_GAP && hour % 12 <= Number(next[1]) % 12;
+      const meridiem = ownMeridiem ?? (sharesMeridiem ? next[4] : undefined);
+      if (meridiem && hour <= 12) hour = (hour % 12) + (meridiem === 'p' ? 12 : 0);
+      const value = formatTime(hour, minute);
+      return {
+        kind: value ? 'time' : 'noise',
+        start: index,
+        end: wordAfter && hasConcept(wordAfter, 'clock') ? wordAfter.end : end,
+        value,
+      };
     },
-  })),
-  defineRule('^(\\d\\d)\\.(0\\d|1[0-2])\\.?$', (match, line) =>
-    /\d:\d/.test(line)
-      ? [{ kind: 'date', printedDate: { day: Number(match[1]), month: Number(match[2]) } }]
-      : [],
-  ),
-  // In "7:00 - 9:30 pm" the suffix applies to both times.
-  defineRule('(\\d\\d?):([0-5]\\d)(?= ?[-–] ?([1-9]|1[01]):\\d\\d ?pm)', (match) =>
-    readTime(match[1], match[2], Number(match[1]) <= Number(match[3]) ? 'p' : ''),
-  ),
-  defineRule('(\\d\\d?)(?:[:.]([0-5]\\d))?(?::00)? ?([ap])(?:\\. ?m\\.?|m)', readTimeMatch),
-  defineRule(
-    `(\\d\\d?):([0-5]\\d)(?::\\d\\d(?:[-+]\\d\\d:\\d\\d)?|\\+\\d\\d:\\d\\d)?([ap])?${TIME_SUFFIX}`,
-    readTimeMatch,
-  ),
-  defineRule(`${CURRENCY} ?${AMOUNT}|${AMOUNT} ?${CURRENCY}`, readNoise),
-  defineRule('(\\d\\d?)\\.?([0-5]\\d) ?(?:uhr|hrs)', readTimeMatch),
-  defineRule(
-    '(?=\\d)(?<=(?:\\bat|from|until|time|dep[a-z]{0,6}|arr[a-z]{0,5}):? )(\\d\\d)\\.([0-5]\\d)',
-    readTimeMatch,
-  ),
-  defineRule('(\\d\\d)h([0-5]\\d)(?! ?m)', (match, line) => (/\d:\d/.test(line) ? [] : readTimeMatch(match))),
-  defineRule('(?:12 )?noon', () => readTime('12')),
-  defineRule('\\d\\d? ?(?:h|hrs?|hours?|ч)\\.?(?: ?\\d\\d? ?(?:m|mins?|minutes|мин|м)?)?', readNoise),
-  {
-    pattern:
-      /\(?\+ ?([12])(?: ?(?:days?|день|дня|д|tag))?(?![ -]?[\d(])\)?|\(?(?:next day|на следующий день)\)?/gi,
-    readValues: (match) => [{ kind: 'dayOffset', value: match[1] ?? '1' }],
-  },
-  defineRule(
-    '(?<![-/])([A-Z]{2,3}|[A-Z]\\d(?=[ -]|\\d{3})|\\d[A-Z])[ -]?(\\d{1,5})(?![-/]\\w)',
-    (match, line) => {
-      const prefix = match[1] ?? '';
-      const isAirportAndTime = /^[A-Z]{3} [0-2]\d[0-5]\d$/.test(match[0]) && isCompactTimeLine(line);
-      if (isAirportAndTime || NON_CARRIER_PATTERN.test(prefix) || AIRCRAFT_OR_STATUS_PATTERN.test(match[0]))
-        return [];
-      return [{ kind: 'serviceNumber', value: `${prefix} ${match[2]}` }];
-    },
-    'g',
-  ),
-  defineRule(
-    '([01]\\d|2[0-3]|\\d(?=\\d\\d[AP]))([0-5]\\d)([AP])?',
-    (match, line) => (isCompactTimeLine(line) ? readTimeMatch(match) : []),
-    'g',
-  ),
-];
-
-function isCompactTimeLine(line: string): boolean {
-  return COMPACT_TIME_LINE_PATTERN.test(line) && !/\d:\d/.test(line);
+  );
 }
 
-/** Splits a cell into values and the text between them. `column` is relative to `cellText`. */
-export function scanValues(cellText: string, line: string): Lexeme[] {
-  const lexemes: Lexeme[] = [];
-  let remainder = cellText.replace(/(-\d\d)T(?=\d\d:)/, '$1 ');
-  for (const { pattern, readValues } of VALUE_RULES) {
-    if (!/\d|noon|next day|следующий/i.test(remainder)) break;
-    // `matchAll` would copy the pattern for each cell, and Hermes compiles every copy.
-    for (let match = pattern.exec(remainder); match; match = pattern.exec(remainder)) {
-      const values = readValues(match, line);
-      if (values.length === 0) continue;
-      const { 0: text, index: column } = match;
-      lexemes.push(...values.map((fields) => ({ ...fields, text, column })));
-      remainder = remainder.slice(0, column) + MASK.repeat(text.length) + remainder.slice(pattern.lastIndex);
-    }
-  }
-  let column = 0;
-  for (const text of remainder.split(MASK)) {
-    if (text) lexemes.push({ kind: 'text', text, column });
-    column += text.length + 1;
-  }
-  return lexemes.sort((first, second) => first.column - second.column);
+function scanCompactTimes(text: string): Span[] {
+  return scanPattern(
+    text,
+    /(?<=^|[ :])(?<!(?:^| )(?:[a-z][a-z\d]|\d[a-z]) )([0-2]\d[0-5]\d)(?=$|[ +])/g,
+    'time',
+  ).flatMap((span) => {
+    const value = formatTime(Number(span.value?.slice(0, 2)), span.value?.slice(2));
+    return value ? { ...span, value } : [];
+  });
+}
+
+/** Returns the dates, times, prices and durations of a cell, in order. */
+export function scanValues(cellText: string, words: Word[], options: ScanOptions): Span[] {
+  if (!/\d/.test(cellText)) return [];
+  const text = foldLetters(cellText);
+  const dates = scanDates(text, words, options.referenceYear);
+  const candidates = [
+    ...dates,
+    ...scanPrices(text),
+    ...[DURATION_PATTERN, UTC_OFFSET_PATTERN, MOSCOW_TIME_PATTERN].flatMap((pattern) =>
+      scanPattern(text, pattern, 'noise'),
+    ),
+    ...scanTimes(text, words, dates, options),
+    ...(options.hasCompactDate ? scanCompactTimes(text) : []),
+    ...scanPattern(text, DAY_OFFSET_PATTERN, 'dayOffset'),
+  ];
+  const spans: Span[] = [];
+  for (const span of candidates)
+    if (spans.every(({ start, end }) => span.end <= start || span.start >= end)) spans.push(span);
+  return spans.sort((first, second) => first.start - second.start);
 }

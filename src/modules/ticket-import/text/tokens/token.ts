@@ -1,101 +1,145 @@
-import type { Label } from './labels';
+import type { Concept, LabelRole } from '../languages/language-table';
+import type { Vocabulary, Word } from '../languages/vocabulary';
+import type { Box } from '../layout/row';
 
 /** A date as printed. Its year may be missing, and its day and month may be interchangeable. */
 export interface PrintedDate {
   day: number;
   month: number;
   year?: number;
-  /** 0 is Sunday. */
-  weekday?: number;
+  /** The readings of the weekday beside it. 0 is Sunday. */
+  weekdays?: number[];
   isOrderUnknown?: boolean;
 }
 
-export interface Lexeme {
-  kind: 'text' | 'label' | 'date' | 'time' | 'dayOffset' | 'serviceNumber' | 'noise';
-  text: string;
-  /** The offset in the line. */
-  column: number;
-  /** The normalised date, time, day count or service number. A date that stays ambiguous has none. */
+/** A range of a cell's text. */
+export interface Span {
+  kind: 'text' | 'label' | 'date' | 'time' | 'dayOffset' | 'price' | 'noise';
+  start: number;
+  end: number;
+  /** The normalised date, time or day count, or a price's currency. A date that stays ambiguous has none. */
   value?: string;
   printedDate?: PrintedDate;
-  /** What a label means, or for any other lexeme the label that applies to it. */
+  /** What a label says, or for any other token the label that it is the value of. */
   label?: Label;
 }
 
-export interface Token extends Lexeme {
-  /** The position in the document's tokens. */
+export interface Label {
+  role: LabelRole;
+  concepts: Concept[];
+  text: string;
+  hasColon: boolean;
+}
+
+export interface Token extends Span {
+  text: string;
+  cell: Cell;
+  /** The label, heading or keyword that says which moment the token belongs to: departure, check-out, purchase. */
+  phase?: Label;
+}
+
+export interface Cell extends Box {
+  /** The position in the document's cells. */
   index: number;
-  /** Blank lines are not counted. */
-  lineIndex: number;
-  paragraphIndex: number;
-  cellIndex: number;
-  cellText: string;
-  /** The text from this token to the next label or the end of the cell. */
-  fieldText: string;
-  labelText?: string;
+  rowIndex: number;
+  blockIndex: number;
+  /** -1 for an e-mail's subject. */
+  pageIndex: number;
+  isPositioned: boolean;
+  isProse: boolean;
+  words: Word[];
+  tokens: Token[];
+  /** All cells of its row. */
+  row: Cell[];
+  above?: Cell;
+  below?: Cell;
 }
 
-const LINE_DISTANCE = 100;
-
-export const isLabel = ({ kind }: Token) => kind === 'label';
-export const isDateOrTime = ({ kind }: Token) => kind === 'date' || kind === 'time';
-
-export const startsCell = ({ cellText, text }: Token) => cellText.startsWith(text);
-
-export function hasLabel({ label }: Pick<Token, 'label'>, labels: readonly (Label | undefined)[]): boolean {
-  return labels.includes(label);
+/** A document, or the part of it that describes one booking. */
+export interface Passage {
+  cells: Cell[];
+  tokens: Token[];
+  vocabulary: Vocabulary;
 }
 
-/** Whether the label says more than "Date", which a document also prints above its own date. */
-export function hasTellingLabel({ labelText = '' }: Token): boolean {
-  return !/^(?:date|дата|datum|[ /:])*$/i.test(labelText);
+export interface LabelledValue {
+  /** Runs to the next label that has a colon. */
+  text: string;
+  label: Label;
+  token: Token;
+}
+
+/** The phases of dates and times that do not say when a booking takes place. */
+export const INCIDENTAL_ROLES: LabelRole[] = [
+  'cancellation',
+  'purchase',
+  'ignored',
+  'policy',
+  'total',
+  'phone',
+];
+/** "From" and "to" give way to any other phase: "Check-out from 07:00". */
+export const WEAK_PHASE_ROLES: LabelRole[] = ['origin', 'destination', 'limit'];
+// prettier-ignore
+export const SCHEDULE_ROLES: LabelRole[] = [
+  'checkIn', 'checkOut', 'pickUp', 'dropOff', 'departure', 'arrival', 'return', 'start', 'end',
+];
+export const PHASE_ROLES: LabelRole[] = [
+  ...INCIDENTAL_ROLES,
+  ...SCHEDULE_ROLES,
+  ...WEAK_PHASE_ROLES,
+  'boarding',
+];
+/** In order of preference. */
+export const CODE_ROLES: LabelRole[] = ['code', 'orderCode', 'ticketCode'];
+
+export const isDateOrTime = ({ kind }: Span) => kind === 'date' || kind === 'time';
+
+export function hasRole(label: Label | undefined, roles: readonly LabelRole[]): boolean {
+  return label !== undefined && roles.includes(label.role);
+}
+
+/** Whether the token's label may be a mere heading above it, such as "Itinerary" or "Economy class". */
+export function hasLooseLabel({ label, cell }: Token): boolean {
+  if (
+    !label ||
+    label.hasColon ||
+    label.concepts.includes('identifier') ||
+    hasRole(label, ['gate', 'seat', 'pin'])
+  )
+    return false;
+  return !cell.row.some(({ tokens }) =>
+    tokens.some((other) => other.kind === 'label' && other.label === label),
+  );
 }
 
 /** Whether `token` is a date or time that may say when the booking takes place. */
 export function isScheduleValue(token: Token): boolean {
-  return isDateOrTime(token) && !hasLabel(token, ['purchase', 'ignored', 'other', 'phone']);
+  return isDateOrTime(token) && !hasRole(token.phase, INCIDENTAL_ROLES);
 }
 
-/** Orders by lines first, then by cells, then by tokens. Of two equally distant lines, the earlier is nearer. */
-function measureDistance(token: Token, anchor: Token): number {
-  const lineCount = token.lineIndex - anchor.lineIndex;
-  const cellCount = Math.abs(token.cellIndex - anchor.cellIndex);
-  if (lineCount === 0) return cellCount + Math.abs(token.index - anchor.index);
-  const paragraphPenalty = token.paragraphIndex === anchor.paragraphIndex ? 0 : 2;
-  return (Math.abs(lineCount) + paragraphPenalty + (lineCount > 0 ? 0.5 : 0)) * LINE_DISTANCE + cellCount;
+export function createPassage(cells: Cell[], vocabulary: Vocabulary): Passage {
+  return { cells, tokens: cells.flatMap(({ tokens }) => tokens), vocabulary };
 }
 
-export function sortByDistance(tokens: Token[], anchor: Token): Token[] {
-  return [...tokens].sort(
-    (first, second) => measureDistance(first, anchor) - measureDistance(second, anchor),
-  );
+/** Returns up to `count` cells that follow `cell` in its column, or precede it, nearest first. */
+export function listColumnCells(cell: Cell, direction: 'above' | 'below', count: number): Cell[] {
+  const neighbor = count > 0 ? cell[direction] : undefined;
+  return neighbor ? [neighbor, ...listColumnCells(neighbor, direction, count - 1)] : [];
 }
 
-/** Returns the values that have one of `labels`. `undefined` selects the values that have no label. */
-export function filterByLabel(tokens: Token[], ...labels: (Label | undefined)[]): Token[] {
-  return tokens.filter((token) => token.kind !== 'label' && labels.includes(token.label));
-}
-
-export function filterByKind(tokens: Token[], kind: Token['kind']): Token[] {
-  return tokens.filter((token) => token.kind === kind);
-}
-
-/** Returns the first non-empty result of `readValue`. */
-export function findValue<Item, Value>(
-  items: Item[],
-  readValue: (item: Item) => Value | undefined,
-): Value | undefined {
-  for (const item of items) {
-    const value = readValue(item);
-    if (value) return value;
-  }
-  return undefined;
-}
-
-/** Returns the first token of each cell. */
-export function listCells(tokens: Token[]): Token[] {
-  return tokens.filter(({ lineIndex, cellIndex }, index) => {
-    const previous = tokens[index - 1];
-    return previous?.lineIndex !== lineIndex || previous.cellIndex !== cellIndex;
+/** Returns the values whose label has one of `roles`, in the order of `roles`. */
+export function listValues({ tokens }: Passage, ...roles: LabelRole[]): LabelledValue[] {
+  const values: LabelledValue[] = [];
+  tokens.forEach((token) => {
+    const { cell, label, kind, start } = token;
+    if (!label || kind === 'label' || !roles.includes(label.role)) return;
+    const previous = values.at(-1);
+    if (previous?.label === label && previous.token.cell === cell) return;
+    const nextLabel = cell.tokens.find(
+      (other) => other.start > start && other.kind === 'label' && other.label?.hasColon,
+    );
+    values.push({ text: cell.text.slice(start, nextLabel?.start).trim(), label, token });
   });
+  return roles.flatMap((role) => values.filter(({ label }) => label.role === role));
 }

@@ -1,83 +1,138 @@
-import type { PlainDate } from '@/lib/plain-date';
+import { maxBy, uniq } from 'es-toolkit/array';
+import { findValue } from '@/lib/find-value';
+import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import { listFoldedWords } from '../languages/fold-letters';
+import { prepareKeywordIndex } from '../languages/keyword-index';
+import {
+  createVocabulary,
+  detectLanguages,
+  listWordLanguages,
+  type Vocabulary,
+} from '../languages/vocabulary';
+import { eraseDecoration, normalizeCharacters } from '../layout/clean-text';
+import { layOutPage } from '../layout/lay-out-page';
+import { splitLongLine } from '../layout/plain-rows';
+import { measureOverlap, type Row } from '../layout/row';
+import type { TextDocument, TextPage } from '../text-document';
 import { bindLabels } from './bind-labels';
-import { ignoreValuesAfterWords, labelIncidentalValues } from './incidental-values';
-import { classifyLabel, type Label } from './labels';
-import { isUnknownLanguage } from './language';
-import { splitLines, type Line } from './lines';
-import { resolveDates } from './resolve-dates';
-import { scanLabels } from './scan-labels';
-import { scanValues } from './scan-values';
-import type { Token } from './token';
-import { buildKeywordPattern, LETTER } from './word-pattern';
+import { resolveDates, type DateContext } from './resolve-dates';
+import { scanCell } from './scan-cell';
+import { createPassage, type Cell, type Passage } from './token';
 
-const NUMBER_LABELS: (Label | undefined)[] = [
-  'service',
-  'date',
-  'ignored',
-  'departure',
-  'arrival',
-  'gate',
-  'coach',
-  'row',
-  'seat',
-];
-const CONTENT_PATTERN = new RegExp(`[${LETTER}\\d]|^[.;!] `);
-const DAY_FIRST_LANGUAGE_PATTERN = buildKeywordPattern(
-  'дата заказ* брон* билет* рейс поезд заезд datum abfahrt abflug buchung* anreise',
-);
+/** The start of a document shows its language, and its end is often small print in several. */
+const LANGUAGE_SAMPLE_LENGTH = 5000;
+const MAX_COLUMN_GAP_ROW_COUNT = 3;
+/** Work within a row is quadratic, and no table has more columns. */
+const MAX_ROW_CELL_COUNT = 40;
 
-/** Spells "check in" as one word and turns "11 вагон, 33 место" around. The length does not change. */
-function normalizeLabels(text: string): string {
-  const joinedText = text.replace(/\b(check|pick|drop|kick) (in|out|up|off)\b/gi, '$1-$2');
-  const isLabelLast = /\d (?:вагон|место|ряд)(?:$|[,.])/i.test(text);
-  return isLabelLast ? joinedText.replace(/\b(\d{1,3}) (вагон|место|ряд)/gi, '$2 $1') : joinedText;
-}
+const printPage = (page: TextPage) =>
+  page.kind === 'plain' ? page.text : page.cells.map(({ text }) => text).join(' ');
+const listSampleWords = (text: string) =>
+  uniq(listFoldedWords(normalizeCharacters(text.slice(0, LANGUAGE_SAMPLE_LENGTH))));
 
-function scanLine({ cells, paragraphIndex }: Line): Token[] {
-  const lineText = cells.map(({ text }) => text).join('  ');
-  return cells.flatMap((cell, cellIndex) => {
-    const cellText = normalizeLabels(cell.text);
-    const lexemes = scanValues(cellText, lineText)
-      .flatMap((lexeme) => (lexeme.kind === 'text' ? scanLabels(lexeme, cellText) : lexeme))
-      .filter(({ kind, text }) => kind !== 'text' || CONTENT_PATTERN.test(text));
-    const labelColumns = lexemes.filter(({ kind }) => kind === 'label').map(({ column }) => column);
-    return lexemes.map((lexeme) => {
-      const fieldEnd = labelColumns.find((column) => column > lexeme.column);
-      const fieldText = cellText.slice(lexeme.column, fieldEnd).trim();
-      const column = cell.column + lexeme.column;
-      return { ...lexeme, column, index: 0, lineIndex: 0, paragraphIndex, cellIndex, cellText, fieldText };
-    });
+function createLineRows(text: string): Row[] {
+  const lines = normalizeCharacters(text).split('\n').flatMap(splitLongLine);
+  return lines.flatMap((line, index) => {
+    const boxes = eraseDecoration(line)
+      .split(/\||\s{2,}|\t/)
+      .filter((part) => part.trim());
+    if (boxes.length === 0) return [];
+    return {
+      boxes: boxes.map((part, left) => ({ text: part.trim(), left, right: left + 1 })),
+      startsBlock: !lines[index - 1],
+      isPositioned: false,
+    };
   });
 }
 
-/** Copying from a PDF reduces the gaps of a table to single spaces, as in "Gate Seat" above "B12 14A". */
-function restoreColumns(lines: Line[]): Line[] {
-  const listWords = (line?: Line) => (line?.cells.length === 1 && line.cells[0]?.text.split(' ')) || [];
-  function isHeader(index: number): boolean {
-    const labels = listWords(lines[index]);
-    const values = listWords(lines[index + 1]);
-    if (labels.length < 2 || labels.length !== values.length || !values.every((word) => /\d/.test(word)))
-      return false;
-    return labels.every((word) => NUMBER_LABELS.includes(classifyLabel(word)));
-  }
-  return lines.map((line, index) =>
-    isHeader(index) || isHeader(index - 1)
-      ? { ...line, cells: listWords(line).map((text, column) => ({ text, column })) }
-      : line,
-  );
+/** Returns the cell of the nearest of `rows` that continues the column of `cell`. */
+function findColumnNeighbor(cell: Cell, rows: Cell[][]): Cell | undefined {
+  const [nearestRow = []] = rows;
+  const findOverlapping = (row: Cell[]) => {
+    const nearest = maxBy(row, (other) => measureOverlap(cell, other));
+    const isAlone = cell.row.length === 1 && row[0] && measureOverlap(cell, row[0]) > 0;
+    return isAlone ? row[0] : nearest && measureOverlap(cell, nearest) > 0 ? nearest : undefined;
+  };
+  if (cell.isPositioned && nearestRow[0]?.isPositioned && (cell.row.length > 1 || nearestRow.length > 1))
+    return findValue(rows, findOverlapping);
+  if (nearestRow.length === cell.row.length) return nearestRow[cell.row.indexOf(cell)];
+  return findOverlapping(nearestRow) ?? nearestRow.find(({ index }) => Math.abs(index - cell.index) === 1);
 }
 
-/** Turns `text` into tokens in reading order, with labels bound to their values and dates resolved. */
-export function tokenizeText(text: string, referenceDate: PlainDate): Token[] {
-  const lines = restoreColumns(splitLines(text))
-    .map(scanLine)
-    .filter((line) => line.length > 0);
-  lines.forEach((line, lineIndex) => line.forEach((token) => (token.lineIndex = lineIndex)));
-  bindLabels(lines);
-  if (isUnknownLanguage(text)) ignoreValuesAfterWords(lines);
-  const tokens = lines.flat();
-  tokens.forEach((token, index) => (token.index = index));
-  resolveDates(tokens, referenceDate, DAY_FIRST_LANGUAGE_PATTERN.test(text));
-  labelIncidentalValues(lines, referenceDate);
-  return tokens;
+/** The first of `pages` holds the subject. */
+function createCells(pages: Row[][]): Cell[][] {
+  const rows: Cell[][] = [];
+  let [index, blockIndex] = [0, 0];
+  pages.forEach((pageRows, pageIndex) =>
+    pageRows.forEach(({ boxes, startsBlock, isPositioned }) => {
+      const row: Cell[] = [];
+      if (startsBlock) blockIndex++;
+      const position = { rowIndex: rows.length, blockIndex, pageIndex: pageIndex - 1, isPositioned, row };
+      for (const box of boxes.slice(0, MAX_ROW_CELL_COUNT))
+        row.push({ ...box, ...position, index: index++, isProse: false, words: [], tokens: [] });
+      rows.push(row);
+    }),
+  );
+  return rows;
+}
+
+/** Returns a function that scans the cells of one of `rows` and links them to their column. */
+function createRowScanner(rows: Cell[][], vocabulary: Vocabulary, { referenceDate, sentDate }: DateContext) {
+  const referenceYear = Number((sentDate ?? referenceDate).slice(0, 4));
+  const hasDottedTimes =
+    vocabulary.languages.length > 0 && !rows.some((row) => row.some(({ text }) => /\d:\d\d/.test(text)));
+  return (row: Cell[], rowIndex: number) => {
+    const rowsBelow = rows.slice(rowIndex + 1, rowIndex + 1 + MAX_COLUMN_GAP_ROW_COUNT);
+    const rowsAbove = rows.slice(Math.max(0, rowIndex - MAX_COLUMN_GAP_ROW_COUNT), rowIndex).reverse();
+    let hasCompactDate = false;
+    for (const cell of row) {
+      hasCompactDate ||= /\b\d\d[A-Z]{3}(?:\d\d)?\b/.test(cell.text);
+      cell.words = vocabulary.splitWords(cell.text);
+      cell.above = findColumnNeighbor(cell, rowsAbove);
+      cell.below = cell.pageIndex < 0 ? undefined : findColumnNeighbor(cell, rowsBelow);
+      scanCell(cell, { vocabulary, referenceYear, hasCompactDate, hasDottedTimes });
+    }
+  };
+}
+
+/** Lays out `document` and finds its labels and values. Its subject becomes the first row. */
+export async function tokenizeDocument(
+  document: TextDocument,
+  context: DateContext,
+  yieldIfDue: YieldIfDue,
+): Promise<Passage> {
+  await prepareKeywordIndex(yieldIfDue);
+  const sampleWords = listSampleWords(
+    document.pages
+      .map(printPage)
+      .join(' ')
+      .replace(/\s+|http\S+/g, ' '),
+  );
+  const vocabulary = createVocabulary(
+    detectLanguages(await mapInSlices(sampleWords, listWordLanguages, yieldIfDue, 50)),
+  );
+  const pages = [];
+  for (const page of document.pages) pages.push(await layOutPage(page, vocabulary, yieldIfDue));
+  const subject = findValue(pages, (page) => page.subject) ?? document.subject ?? '';
+  const rows = createCells([
+    createLineRows(subject.replace(/^(?:\w{2,3}: )+/, '')),
+    ...pages.map((page) => page.rows),
+  ]);
+  await mapInSlices(rows, createRowScanner(rows, vocabulary, context), yieldIfDue, 2);
+  bindLabels(rows);
+  await yieldIfDue();
+  const passage = createPassage(rows.flat(), vocabulary);
+  resolveDates(passage, context);
+  return passage;
+}
+
+/** Tokenizes a field or a summary, which has no layout and is too short to need time slices. */
+export function tokenizeShortText(text: string, context: DateContext): Passage {
+  const vocabulary = createVocabulary(detectLanguages(listSampleWords(text).map(listWordLanguages)));
+  const rows = createCells([[], createLineRows(text)]);
+  rows.forEach(createRowScanner(rows, vocabulary, context));
+  bindLabels(rows);
+  const passage = createPassage(rows.flat(), vocabulary);
+  resolveDates(passage, context);
+  return passage;
 }

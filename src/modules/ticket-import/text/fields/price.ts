@@ -1,0 +1,65 @@
+import { findValue } from '@/lib/find-value';
+import type { ExtractedPrice } from '../../extracted-booking';
+import { foldLetters } from '../languages/fold-letters';
+import { hasConcept, includesConcept } from '../languages/vocabulary';
+import { AMOUNT_PATTERN, scanPrices } from '../tokens/scan-prices';
+import { listColumnCells, type Cell, type Passage } from '../tokens/token';
+
+const MAX_LABEL_WORD_COUNT = 14;
+const PAYMENT_NOTE_ROW_COUNT = 2;
+
+/** The currency and the amount may be cells of their own, beside the label or below it. */
+function readPriceAfter(cell: Cell, offset: number) {
+  const textAfter = cell.text.slice(offset);
+  const cellLists = [cell.row.slice(cell.row.indexOf(cell) + 1), listColumnCells(cell, 'below', 2)];
+  return findValue(cellLists, (cells) => {
+    const text = foldLetters([textAfter, cells.map((other) => other.text).join(' ')].join(' | '));
+    const [span] = scanPrices(text);
+    const amountText = span && AMOUNT_PATTERN.exec(text.slice(span.start, span.end))?.[0];
+    return amountText ? { amountText, ...(span.value && { currency: span.value }) } : undefined;
+  });
+}
+
+function findPaymentStatus(cells: Cell[]): boolean | undefined {
+  const words = cells.flatMap((cell) => cell.words);
+  return includesConcept(words, 'unpaid') ? false : includesConcept(words, 'paid') || undefined;
+}
+
+/** Compares amounts of one document, whose decimals are either printed with two digits or left out. */
+const estimateAmount = ({ amountText }: ExtractedPrice) => Number(amountText.replace(/[.,]\d\d?$|\D/g, ''));
+
+/** Adds amounts that are printed with the same number of decimals. */
+function addAmounts(amountTexts: string[]): string | undefined {
+  const decimals = amountTexts.map((text) => /[.,](?=\d\d$)/.exec(text)?.[0]);
+  const [separator] = decimals;
+  if (decimals.some((other) => other !== separator)) return undefined;
+  const total = amountTexts.reduce((sum, text) => sum + Number(text.replace(/\D/g, '')), 0);
+  return separator ? (total / 100).toFixed(2).replace('.', separator) : String(total);
+}
+
+/** Returns the largest of the printed totals. `travellerCount` pages that each have a total are added up. */
+export function findPrice({ cells }: Passage, travellerCount: number): ExtractedPrice | undefined {
+  const totals = cells.flatMap((cell) => {
+    const word = cell.words.slice(0, MAX_LABEL_WORD_COUNT).find((other) => hasConcept(other, 'total'));
+    const price = word && readPriceAfter(cell, word.end);
+    return price ? { price, cell } : [];
+  });
+  const comparableTotals = totals.filter(({ price }) => price.currency === totals[0]?.price.currency);
+  const maxAmount = Math.max(...comparableTotals.map(({ price }) => estimateAmount(price)));
+  const total = comparableTotals.find(({ price }) => estimateAmount(price) === maxAmount);
+  if (!total) return undefined;
+  const pageCount = new Set(comparableTotals.map(({ cell }) => cell.pageIndex)).size;
+  const isPerTraveller = pageCount > 1 && pageCount === travellerCount && pageCount === totals.length;
+  // Equal amounts may as well be the order's total, repeated on each ticket.
+  if (isPerTraveller && totals.every(({ price }) => price.amountText === total.price.amountText))
+    return undefined;
+  const amountText = isPerTraveller
+    ? addAmounts(totals.map(({ price }) => price.amountText))
+    : total.price.amountText;
+  const isPaid =
+    findPaymentStatus(total.cell.row) ??
+    findPaymentStatus(
+      cells.filter(({ rowIndex }) => Math.abs(rowIndex - total.cell.rowIndex) <= PAYMENT_NOTE_ROW_COUNT),
+    );
+  return amountText ? { ...total.price, amountText, ...(isPaid !== undefined && { isPaid }) } : undefined;
+}

@@ -1,0 +1,31 @@
+import { takeWhile } from 'es-toolkit/array';
+
+const HEADER_PATTERN = /^ *\*?([^\s:\d][^:\d]{0,15}):\*? (.*)/;
+const SUBJECT_NAME_PATTERN =
+  /^(?:subject|тема|betreff|objet|asunto|oggetto|assunto|konu|onderwerp|ämne|temat|předmět) ?$/i;
+/** As in "On 3 May 2027 at 09:12, Sam <sam@mail.example> wrote:". */
+const ATTRIBUTION_PATTERN = /\d:\d\d.{0,99}@.{0,99}:$/;
+const MAX_HEADER_COUNT = 7;
+
+/** Removes the headers of forwarded and quoted messages, whose "From", "To" and "Date" describe no journey. */
+export function removeMailHeaders(lines: string[]): { lines: string[]; subject?: string } {
+  const contentLines = lines.map((line) =>
+    line.includes('@') && ATTRIBUTION_PATTERN.test(line) ? '' : line,
+  );
+  const entries = lines.flatMap((line, lineIndex) =>
+    line ? { line, lineIndex, header: HEADER_PATTERN.exec(line) } : [],
+  );
+  let subject: string | undefined;
+  entries.forEach(({ line, header }, index) => {
+    if (!header || entries[index - 1]?.header) return;
+    const block = takeWhile(entries.slice(index, index + MAX_HEADER_COUNT), (entry) => entry.header !== null);
+    const subjectIndex = block.findIndex((entry) => SUBJECT_NAME_PATTERN.test(entry.header?.[1] ?? ''));
+    if (subjectIndex < 0 && !/^ *from: .*@/i.test(line)) return;
+    subject = block[subjectIndex]?.header?.[2] ?? subject;
+    block.forEach((entry, offset) => {
+      if (offset <= subjectIndex || /@|^ *(?:date|sent|to):/i.test(entry.line))
+        contentLines[entry.lineIndex] = '';
+    });
+  });
+  return { lines: contentLines, subject };
+}

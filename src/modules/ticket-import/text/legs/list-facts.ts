@@ -1,0 +1,250 @@
+import { compact } from 'es-toolkit/array';
+import { findValue } from '@/lib/find-value';
+import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import { readLeadingName, readWholeName, trimPunctuation } from '../fields/names';
+import { hasConcept, type Vocabulary } from '../languages/vocabulary';
+import {
+  hasLooseLabel,
+  hasRole,
+  isScheduleValue,
+  SCHEDULE_ROLES,
+  type Cell,
+  type Label,
+  type Passage,
+  type Token,
+} from '../tokens/token';
+import { countMinutes, countMinutesBetween, filterFacts, type Fact, type Side } from './fact';
+import { listRoutes } from './route';
+import { readFlightNumber, readGroundNumber } from './service-numbers';
+import { isSameStop, splitTerminal, type ReadStop, type Stop } from './stops';
+
+export interface FactOptions {
+  isFlight: boolean;
+  readStop: ReadStop;
+}
+
+interface Context extends FactOptions {
+  vocabulary: Vocabulary;
+  /** The number of departure and arrival times in each row. */
+  timeCounts: Map<number, number>;
+}
+
+/** An unlabelled stop or number stands at most this many rows from a time. */
+const MAX_TIME_DISTANCE = 5;
+const MAX_CHECK_IN_MINUTE_COUNT = 180;
+
+function getSide(label: Label | undefined): Side | undefined {
+  if (hasRole(label, ['departure', 'origin', 'pickUp'])) return 'start';
+  return hasRole(label, ['arrival', 'destination', 'dropOff']) ? 'end' : undefined;
+}
+
+function isLegValue(token: Token): boolean {
+  const { kind, phase, label, cell } = token;
+  if (!isScheduleValue(token) || hasConcept(phase, 'limit')) return false;
+  if (phase?.role === 'boarding') return kind === 'date';
+  // "Check in" is also a button above a timetable.
+  const isCheckIn =
+    phase?.role === 'checkIn' &&
+    (cell.text.includes(phase.text) ||
+      (label === phase &&
+        (phase.hasColon || cell.row.length > 1 || (kind === 'time' && cell.tokens.length === 1))));
+  return !isCheckIn;
+}
+
+function isNearTime({ rowIndex }: Cell, { timeCounts }: Context, distance = MAX_TIME_DISTANCE): boolean {
+  for (let index = rowIndex - distance; index <= rowIndex + distance; index++)
+    if (timeCounts.has(index)) return true;
+  return false;
+}
+
+function readRoute(text: string, token: Token, context: Context): Stop[] | undefined {
+  const { cell, label } = token;
+  return findValue(listRoutes(text, context.vocabulary), (route) => {
+    const [origin, destination] = route.stops.map(({ name, terminal }) => {
+      const stop = context.readStop(name);
+      return stop && { ...stop, terminal };
+    });
+    if (!origin || !destination || isSameStop(origin, destination)) return undefined;
+    const stops = [origin, destination];
+    const isLabelled = hasRole(label, ['route', 'service', 'direction', 'return']);
+    if (context.isFlight) {
+      const isKnown = (stop: Stop) => stop.isRecognized || stop.airport !== undefined;
+      const isRoute =
+        stops.every(isKnown) ||
+        (stops.some(isKnown) &&
+          !cell.isProse &&
+          (isLabelled || (!route.isDashed && isNearTime(cell, context))));
+      return isRoute ? stops : undefined;
+    }
+    // Beside one of a timetable's times, or after "From:", a dash is part of the station's name.
+    const isStopRow =
+      context.timeCounts.get(cell.rowIndex) === 1 &&
+      [-3, -2, -1, 1, 2, 3].some((offset) => context.timeCounts.get(cell.rowIndex + offset) === 1);
+    if (route.isDashed && !isLabelled && (isStopRow || getSide(token.phase))) return undefined;
+    return isLabelled ||
+      stops.every(({ isRecognized }) => isRecognized) ||
+      text.includes('→') ||
+      (!cell.isProse && isNearTime(cell, context))
+      ? stops
+      : undefined;
+  });
+}
+
+function readStopFact(text: string, token: Token, context: Context): Fact | undefined {
+  const { cell, label } = token;
+  const isLabelled = getSide(label) !== undefined || (label?.role === 'stop' && !cell.isProse);
+  if (!isLabelled && (cell.isProse || !(isNearTime(cell, context) || context.timeCounts.size === 0)))
+    return undefined;
+  const { text: nameText, terminal } = context.isFlight ? splitTerminal(text) : { text };
+  const name = (isLabelled || /\([A-Z]{3}\)/.test(text) ? readLeadingName : readWholeName)(
+    nameText,
+    context.vocabulary,
+  );
+  const stop =
+    (context.isFlight && /\([A-Z]{3}\)|^[A-Z]{3}$|[a-zа-я] [A-Z]{3}$/.test(nameText)
+      ? context.readStop(trimPunctuation(nameText))
+      : undefined) ??
+    (name && context.readStop(name));
+  if (!stop || (!name && !stop.isRecognized)) return undefined;
+  const isBesideTime = context.timeCounts.has(cell.rowIndex);
+  // The second line of a cell describes the stop in its first line.
+  const continuesCell =
+    !isBesideTime &&
+    cell.above?.tokens.some((other) => other.kind === 'text' && label && other.label === label);
+  const isCertain = context.isFlight
+    ? stop.isRecognized ||
+      (isLabelled &&
+        !continuesCell &&
+        (stop.airport || hasRole(label, ['origin', 'destination'])) &&
+        !cell.isProse)
+    : (isLabelled && !continuesCell && (!cell.isProse || isBesideTime || label?.hasColon)) ||
+      (isBesideTime && stop.isRecognized);
+  return {
+    kind: 'stop',
+    token,
+    side: getSide(token.phase),
+    stops: [{ ...stop, terminal }],
+    isTentative: !isCertain,
+  };
+}
+
+function listTextFacts(token: Token, context: Context): Fact[] {
+  const { cell, label } = token;
+  const number = (context.isFlight ? readFlightNumber : readGroundNumber)(token);
+  const hasNumber =
+    number &&
+    (number.isConfirmed ||
+      (!cell.isProse && (isNearTime(cell, context) || context.timeCounts.size === 0)) ||
+      context.timeCounts.has(cell.rowIndex));
+  const numberFact: Fact | undefined = hasNumber ? { kind: 'number', token, value: number.value } : undefined;
+  const isHeading = label?.role === 'service' && /^\d(?:$|:| \D+ \d$)/.test(token.text) && context.isFlight;
+  if (isHeading)
+    return [
+      { kind: 'heading', token },
+      ...listTextFacts({ ...token, text: token.text.slice(2).trim() }, context),
+    ];
+  const mayBePlace =
+    !label ||
+    hasRole(label, [
+      ...SCHEDULE_ROLES,
+      'origin',
+      'destination',
+      'stop',
+      'route',
+      'service',
+      'direction',
+      'date',
+      'venue',
+    ]) ||
+    (hasLooseLabel(token) && !hasRole(label, ['passenger', 'name', 'address']));
+  if (!mayBePlace || (cell.isProse && !label && !context.timeCounts.has(cell.rowIndex)))
+    return compact([numberFact]);
+  const [before, after] = (number ? token.text.split(number.printedText) : [token.text]).map(
+    (part): Fact | undefined => {
+      const text = part.replace(/^[\s,:)→–-]+|[\s,:(→–-]+$/g, '');
+      const stops = text ? readRoute(text, token, context) : undefined;
+      return stops ? { kind: 'route', token, stops } : readStopFact(text, token, context);
+    },
+  );
+  return compact([before, numberFact, after]);
+}
+
+function listTokenFacts(token: Token, context: Context): Fact[] {
+  const { kind, value, cell, label, phase } = token;
+  if (kind === 'text') return listTextFacts(token, context);
+  if (kind === 'dayOffset') return [{ kind, token, value }];
+  if (kind === 'label')
+    return hasRole(label, ['direction', 'return']) && (!cell.isProse || label?.hasColon)
+      ? [{ kind: 'heading', token }]
+      : [];
+  if ((kind !== 'date' && kind !== 'time') || !isLegValue(token)) return [];
+  // "to Lisbon on 12 June at 09:30" gives the departure, and "Departure 09:30 – 11:35" both times.
+  const isPreposition =
+    hasRole(phase, ['origin', 'destination']) &&
+    cell.tokens[0] !== token &&
+    !(phase?.hasColon && cell.tokens[0]?.label === phase);
+  const isRepeated = cell.row.some(({ tokens }) =>
+    tokens.some(
+      (other) =>
+        other.kind === kind &&
+        other.phase === phase &&
+        (other.cell.index - cell.index || other.start - token.start) < 0,
+    ),
+  );
+  return [{ kind, token, value, side: isPreposition || isRepeated ? undefined : getSide(phase) }];
+}
+
+/** Finds the unlabelled times that are a duration between two others, or a check-in time after them. */
+function listExtraTimes(facts: Fact[]): Fact[] {
+  const times = filterFacts(facts, 'time');
+  const countFields = ({ token }: Fact) => token.text.split(':').length;
+  return times.flatMap((first, index) => {
+    const [second, third, fourth] = times.slice(index + 1, index + 4);
+    if (!second || !third || third.token.cell.rowIndex - first.token.cell.rowIndex > 2 * MAX_TIME_DISTANCE)
+      return [];
+    const isDuration = (duration: Fact, end: Fact) => {
+      const shift = countMinutesBetween(first.value, end.value) - countMinutes(duration.value);
+      return (
+        !duration.side &&
+        duration.token.cell.tokens.length === 1 &&
+        (shift === 0 || (shift % 60 === 0 && countFields(duration) > countFields(first)))
+      );
+    };
+    if (isDuration(second, third)) return second;
+    const endsRow =
+      third.token.cell.rowIndex - first.token.cell.rowIndex <= 2 &&
+      third.token.cell.row.length > 1 &&
+      third.token.cell.row.at(-1)?.text === third.token.text &&
+      (fourth?.token.cell.rowIndex ?? Infinity) > third.token.cell.rowIndex + 1;
+    const isCheckIn =
+      !third.side &&
+      endsRow &&
+      third.value !== first.value &&
+      countMinutesBetween(third.value, first.value) <= MAX_CHECK_IN_MINUTE_COUNT;
+    return isCheckIn || isDuration(third, second) ? third : [];
+  });
+}
+
+/** Lists what `passage` says about legs, in reading order. */
+export async function listFacts(
+  { tokens, vocabulary }: Passage,
+  options: FactOptions,
+  yieldIfDue: YieldIfDue,
+): Promise<Fact[]> {
+  const timeCounts = new Map<number, number>();
+  for (const { cell } of tokens.filter((token) => token.kind === 'time' && isLegValue(token)))
+    timeCounts.set(cell.rowIndex, (timeCounts.get(cell.rowIndex) ?? 0) + 1);
+  const context = { ...options, vocabulary, timeCounts };
+  const facts = (await mapInSlices(tokens, (token) => listTokenFacts(token, context), yieldIfDue)).flat();
+  const extraTimes = new Set(listExtraTimes(facts));
+  // A heading's reach is a guess. If no departure heading has reached a date or a time, no arrival heading has.
+  const startKinds = new Set(facts.filter(({ side }) => side === 'start').map(({ kind }) => kind));
+  const isOverreached = ({ kind, side, token }: Fact) =>
+    side === 'end' &&
+    !startKinds.has(kind) &&
+    !token.label &&
+    !token.cell.text.includes(token.phase?.text ?? '');
+  return facts
+    .filter((fact) => !extraTimes.has(fact))
+    .map((fact) => (isOverreached(fact) ? { ...fact, side: undefined } : fact));
+}

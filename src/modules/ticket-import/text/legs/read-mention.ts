@@ -1,0 +1,172 @@
+// A mention is a run of facts about one leg. A document may mention a leg several times.
+import { minBy, uniqWith } from 'es-toolkit/array';
+import { findValue } from '@/lib/find-value';
+import type { PlainDate, PlainTime } from '@/lib/plain-date';
+import { measureOverlap } from '../layout/row';
+import { filterFacts, getRow, type Fact, type Side } from './fact';
+import { isSameStop, mergeStops, type Stop } from './stops';
+
+export interface LegEnd {
+  stop?: Stop;
+  date?: PlainDate;
+  time?: PlainTime;
+}
+
+export interface Leg extends Record<Side, LegEnd> {
+  number?: string;
+  dayOffset?: number;
+  mentions: Fact[][];
+  isDoubtful?: boolean;
+}
+
+type FactPair = [start: Fact | undefined, end: Fact | undefined];
+
+/** The rows at which a stop may stand from its time, the likeliest first. */
+const STOP_ROW_OFFSETS = [0, 1, -1, 2, -2, 3, -3];
+
+const getStop = (fact: Fact | undefined) => fact?.stops?.[0];
+
+export function hasSameStop(first: Fact, second: Fact): boolean {
+  const [firstStop, secondStop] = [getStop(first), getStop(second)];
+  return Boolean(firstStop && secondStop && isSameStop(firstStop, secondStop));
+}
+
+/** Labels decide. Without them the start comes first or, in two columns, stands on the left. */
+function assignSides(facts: Fact[]): FactPair {
+  const [first, second] = facts.filter(({ side }) => !side);
+  const [start, end] = (['start', 'end'] as const).map((side) => facts.find((fact) => fact.side === side));
+  if (start ?? end) return [start ?? first, end ?? first];
+  const [firstCell, secondCell] = [first?.token.cell, second?.token.cell];
+  const isReversed =
+    firstCell?.isPositioned &&
+    secondCell?.isPositioned &&
+    secondCell.right <= firstCell.left &&
+    secondCell.rowIndex - firstCell.rowIndex === 1 &&
+    firstCell.row.length === secondCell.row.length;
+  return isReversed ? [second, first] : [first, second];
+}
+
+/** A departure time may be printed twice, but a westbound flight may also land at the time at which it left. */
+export function listDistinctTimes(facts: Fact[]): Fact[] {
+  const findRowStop = (time: Fact) =>
+    facts.find((fact) => fact.kind === 'stop' && fact.token.cell === time.token.cell);
+  const times = filterFacts(facts, 'time');
+  return times.filter((time, index) => {
+    const next = times[index + 1];
+    if (index > 0 || !next || next.value !== time.value || next.side === 'end') return true;
+    const [stop, nextStop] = [findRowStop(time), findRowStop(next)];
+    return getRow(time) === getRow(next) || Boolean(stop && nextStop && !hasSameStop(stop, nextStop));
+  });
+}
+
+/** Merges the certain stops that are one place under several names. */
+export function listDistinctStops(facts: Fact[]): Fact[] {
+  const stops: Fact[] = [];
+  for (const fact of filterFacts(facts, 'stop').filter(({ isTentative }) => !isTentative)) {
+    const index = stops.findIndex(
+      (other) => hasSameStop(other, fact) && !(other.side && fact.side && other.side !== fact.side),
+    );
+    const [known, knownStop, stop] = [stops[index], getStop(stops[index]), getStop(fact)];
+    if (known && knownStop && stop)
+      stops[index] = { ...known, side: known.side ?? fact.side, stops: [mergeStops(knownStop, stop)] };
+    else stops.push(fact);
+  }
+  return stops;
+}
+
+/** Finds two names that stand in the same position to the departure time and to the arrival time. */
+function listAlignedStops(facts: Fact[], [departure, arrival]: FactPair): Stop[][] {
+  if (!departure) return [];
+  const stops = filterFacts(facts, 'stop');
+  return STOP_ROW_OFFSETS.flatMap((offset) => {
+    const listRowStops = (time: Fact) => stops.filter((stop) => getRow(stop) === getRow(time) + offset);
+    const findNearest = (time: Fact) =>
+      minBy(listRowStops(time), ({ token: { cell }, isTentative }) =>
+        offset === 0 ? Number(isTentative) : -Math.sign(measureOverlap(cell, time.token.cell)),
+      );
+    const isOneRow = !arrival || getRow(arrival) === getRow(departure);
+    const rowStops = listRowStops(departure);
+    const [origin, destination] = (
+      isOneRow
+        ? [rowStops[0], offset === 0 ? rowStops[1] : rowStops.at(-1)]
+        : [findNearest(departure), findNearest(arrival)]
+    ).map(getStop);
+    return origin && destination && origin.name !== destination.name ? [[origin, destination]] : [];
+  });
+}
+
+function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
+  const certainStops = assignSides(listDistinctStops(facts)).map(getStop);
+  const routes = filterFacts(facts, 'route').map(({ stops = [] }) => stops);
+  const alignedStops = listAlignedStops(facts, times);
+  const isKnown = (stop: Stop | undefined) => stop?.isRecognized || stop?.airport;
+  const knownStops = uniqWith(
+    filterFacts(facts, 'stop').filter((fact) => isKnown(getStop(fact))),
+    hasSameStop,
+  );
+  const stops =
+    (certainStops.every(Boolean) ? certainStops : undefined) ??
+    alignedStops.find(
+      (pair) =>
+        pair.every(isKnown) || routes.some(([origin]) => origin && pair[0] && isSameStop(origin, pair[0])),
+    ) ??
+    routes[0] ??
+    (knownStops.length === 2 ? assignSides(knownStops).map(getStop) : undefined) ??
+    alignedStops.find((pair) => pair.some(isKnown)) ??
+    (certainStops.some(Boolean) ? undefined : alignedStops[0]) ??
+    certainStops;
+  const allStops = facts.flatMap((fact) =>
+    fact.isTentative && !getStop(fact)?.code ? [] : (fact.stops ?? []),
+  );
+  return stops.map(
+    (stop) =>
+      stop &&
+      allStops.reduce(
+        (merged, other) => (isSameStop(merged, other) ? mergeStops(merged, other) : merged),
+        stop,
+      ),
+  );
+}
+
+function chooseDates(facts: Fact[], [departure, arrival]: FactPair): FactPair {
+  const dates = filterFacts(facts, 'date');
+  const isBefore = (first: Fact, second: Fact | undefined) =>
+    !second || facts.indexOf(first) < facts.indexOf(second);
+  const startDates = dates.filter(({ side }) => side !== 'end');
+  const lastEarlierDate = startDates.findLast((date) => departure && isBefore(date, departure));
+  const start =
+    startDates.find(({ side }) => side) ??
+    startDates.find((date) => departure && getRow(date) === getRow(departure)) ??
+    startDates.find((date) => lastEarlierDate && getRow(lastEarlierDate) - getRow(date) <= 1) ??
+    startDates[0];
+  const laterDates = dates.filter((date) => start && isBefore(start, date) && date.side !== 'start');
+  // The arrival's date stands to its time as the departure's does.
+  const followsTime = start && departure && isBefore(departure, start);
+  const end = laterDates.findLast(
+    (date) =>
+      arrival &&
+      Math.abs(getRow(date) - getRow(arrival)) <= 3 &&
+      (getRow(date) === getRow(arrival) || isBefore(arrival, date) === followsTime),
+  );
+  return [start, dates.find(({ side }) => side === 'end') ?? end];
+}
+
+export function readMention(facts: Fact[]): Leg {
+  const times = assignSides(listDistinctTimes(facts));
+  const [stops, dates] = [chooseStops(facts, times), chooseDates(facts, times)];
+  const readEnd = (index: number) => ({
+    stop: stops[index],
+    date: dates[index]?.value,
+    time: times[index]?.value,
+  });
+  const dayOffset = filterFacts(facts, 'dayOffset').find(
+    (fact) => times[1] && Math.abs(getRow(fact) - getRow(times[1])) <= 1,
+  );
+  return {
+    start: readEnd(0),
+    end: readEnd(1),
+    number: findValue(filterFacts(facts, 'number'), ({ value }) => value),
+    dayOffset: dayOffset && Number(dayOffset.value),
+    mentions: [facts],
+  };
+}

@@ -1,0 +1,141 @@
+import { memoize } from 'es-toolkit/function';
+import { measureDistanceMeters } from '@/lib/geo';
+import { isPassengerTitle } from '@/lib/passenger-titles';
+import type { AirportMatcher } from '../../../places/airports/airport-matcher';
+import type { AirportRecord } from '../../../places/airports/airport-table';
+import { isSameName, trimPunctuation } from '../fields/names';
+import { translateCityNames } from '../languages/city-names';
+import { hasConcept, includesConcept } from '../languages/vocabulary';
+import { isCurrencyCode } from '../tokens/scan-prices';
+import type { Passage } from '../tokens/token';
+
+/** A name or code that may be where a leg starts or ends. */
+export interface Stop {
+  name: string;
+  /** Whether its own words show that it is a place. Otherwise only its position can. */
+  isRecognized: boolean;
+  /** The airports that it may be. */
+  candidates: AirportRecord[];
+  airport?: AirportRecord;
+  code?: string;
+  terminal?: string;
+}
+
+export type ReadStop = (name: string) => Stop | undefined;
+
+const CODE_PATTERN = /\(([A-Z]{3})\)|^([A-Z]{3})(?![^ ,:])|[ ,]([A-Z]{3})$/g;
+const TERMINAL_PATTERN =
+  /[ ,(-]*(?:(?:terminal|терминал|aérogare):? (\d\d?[A-Z]?|[A-ZА-Я]{1,2}\d?)(?![^ ,.)])|(north|south) terminal|\bT(\d[A-Z]?)\b)/i;
+/** The airports of one city. */
+const MAX_CITY_DISTANCE_METERS = 80_000;
+
+/** Returns the code in "FRA" or "Frankfurt (FRA)". */
+export function readAirportCode(name: string): string | undefined {
+  return /(?:^(?=...$)|\((?=...\)))([A-Z]{3})/.exec(name)?.[1];
+}
+
+/** Splits "Lisbon (Terminal 1)" into the name and the terminal. */
+export function splitTerminal(text: string): { text: string; terminal?: string } {
+  const match = TERMINAL_PATTERN.exec(text);
+  if (!match) return { text };
+  const textAfter = text.slice(match.index + match[0].length);
+  return {
+    text: text.slice(0, match.index) + (match[0].includes('(') ? textAfter.replace(/^\)/, '') : textAfter),
+    terminal: match[1] ?? match[2] ?? match[3],
+  };
+}
+
+export function isSameStop(first: Stop, second: Stop): boolean {
+  if (first.code && second.code) return first.code === second.code;
+  const listLikely = ({ candidates }: Stop) =>
+    candidates.filter(({ isMajor }) => isMajor || !candidates.some((other) => other.isMajor));
+  const isSameCity = (record: AirportRecord) =>
+    listLikely(second).some(
+      (other) =>
+        other.city === record.city && measureDistanceMeters(record, other) < MAX_CITY_DISTANCE_METERS,
+    );
+  return (
+    first.name === second.name ||
+    first.candidates.some((record) => second.candidates.includes(record)) ||
+    listLikely(first).some(isSameCity) ||
+    isSameName(first.name, second.name)
+  );
+}
+
+/** Combines two mentions of one stop, such as a city and an airport's code. */
+export function mergeStops(first: Stop, second: Stop): Stop {
+  const isMoreExact =
+    second.code ?? (second.airport && (!first.airport || second.candidates.length < first.candidates.length));
+  return { ...(!first.code && isMoreExact ? second : first), terminal: first.terminal ?? second.terminal };
+}
+
+export function createStopReaders(
+  { cells, vocabulary }: Passage,
+  matcher: AirportMatcher,
+): Record<'readAirport' | 'readStation', ReadStop> {
+  const documentWords = new Set<string>();
+  cells.forEach(({ words }) => words.forEach(({ text }) => documentWords.add(text)));
+  const matchName = (name: string) => matcher.matchName(translateCityNames(name));
+
+  function isPlaceName(name: string): boolean {
+    const words = vocabulary.splitWords(name);
+    return (
+      !words[0]?.isNumber &&
+      !isPassengerTitle(words[0]?.text ?? '') &&
+      !words.every(
+        ({ weekdays, month, concepts }) => weekdays.length > 0 || month || concepts.includes('trainCategory'),
+      ) &&
+      (includesConcept(words, 'stationName') ||
+        !includesConcept(words, 'carrierName', 'legalForm', 'other', 'ticketCode', 'code'))
+    );
+  }
+
+  /** Three capitals are also a word, a currency or a company, so something must confirm that they are a code. */
+  function readCodedAirport(name: string): Stop | undefined {
+    for (const { 0: printedCode, 1: bracketedCode, 2: leadingCode, 3: trailingCode } of name.matchAll(
+      CODE_PATTERN,
+    )) {
+      const code = bracketedCode ?? leadingCode ?? trailingCode ?? '';
+      const airport = matcher.findRecord(code);
+      const otherText = trimPunctuation(name.replace(printedCode, ' '));
+      if (!airport || (!bracketedCode && /\([A-Z]{3}\)/.test(name))) continue;
+      const isNamed = matcher
+        .listRecordWords(airport)
+        .some((word) => word.length > 3 && documentWords.has(word));
+      const isWord =
+        isCurrencyCode(code) || vocabulary.splitWords(code).some(({ concepts }) => concepts.length > 0);
+      const isPartOfName =
+        otherText &&
+        otherText === otherText.toUpperCase() &&
+        !matchName(otherText).candidates.includes(airport);
+      if (!bracketedCode && (isPartOfName || (otherText && !airport.isMajor && !isNamed))) continue;
+      const isRecognized = Boolean(bracketedCode && !isWord && code !== 'ADT') || isNamed || airport.isMajor;
+      return { name, code, airport, candidates: [airport], isRecognized };
+    }
+    return undefined;
+  }
+
+  function readAirport(name: string): Stop | undefined {
+    const codedAirport = readCodedAirport(name);
+    if (codedAirport?.isRecognized && !includesConcept(vocabulary.splitWords(name), 'carrierName'))
+      return codedAirport;
+    if (!isPlaceName(name) || /\d/.test(name)) return undefined;
+    const { candidates, isReliable, record } = matchName(name);
+    const isRecognized = isReliable && (candidates.some(({ isMajor }) => isMajor) || /[ ,-]/.test(name));
+    return codedAirport ?? { name, candidates, airport: record, isRecognized };
+  }
+
+  function readStation(name: string): Stop | undefined {
+    if (!isPlaceName(name) || /^[A-Z]{3}$|\d{3}/.test(name.split(',')[0] ?? '')) return undefined;
+    const words = vocabulary.splitWords(name);
+    const isCity = (text: string) =>
+      matchName(text).candidates.some(
+        ({ city, russianCity, isMajor }) => isMajor || [city, russianCity].includes(text),
+      );
+    const isRecognized =
+      words.some((word) => hasConcept(word, 'stationName')) || isCity(name.split(/[ ,-]/)[0] ?? '');
+    return { name, candidates: [], isRecognized };
+  }
+
+  return { readAirport: memoize(readAirport), readStation: memoize(readStation) };
+}

@@ -1,0 +1,54 @@
+import { takeWhile } from 'es-toolkit/array';
+import { MAX_PLACE_ADDRESS_LENGTH } from '../../../places/place';
+import { trimPunctuation } from '../fields/names';
+import { includesConcept, type Vocabulary } from '../languages/vocabulary';
+import { hasRole, listColumnCells, type Cell } from '../tokens/token';
+
+const POSTCODE_PATTERN =
+  /(?:^|, )(?:\d{4,6}|\d{2,4}[- ]\d{2,3})(?: ?[A-Z]{2})?,? [A-ZА-ЯÀ-Þ]\D\D|, [A-Z]{2},? \d{5}|\b[A-Z]{1,2}\d[A-Z\d]? \d[A-Z]{2}\b|, \D+,? \d{5,6}$/;
+const MAX_LINE_LENGTH = 160;
+const MAX_CONTINUATION_LINE_COUNT = 3;
+
+export function isAddressText(text: string, { splitWords }: Vocabulary): boolean {
+  if (!/\d/.test(text) || text.length > MAX_LINE_LENGTH || /^[+©]|\d:\d/.test(text)) return false;
+  const words = splitWords(text);
+  if (includesConcept(words, 'legalForm', 'row', 'nights', 'guestCount')) return false;
+  return (
+    includesConcept(words, 'streetName') ||
+    POSTCODE_PATTERN.test(text) ||
+    /^[^\d,]+,? \d{1,4}[a-z]?, [^\d,]+, [^\d,]+$/i.test(text)
+  );
+}
+
+export function isAddressCell({ text, tokens }: Cell, vocabulary: Vocabulary): boolean {
+  const isPlain = tokens.every(
+    ({ kind, label }) =>
+      (kind === 'text' || kind === 'label') && !hasRole(label, ['other', 'phone', 'code', 'passenger']),
+  );
+  return (
+    isPlain &&
+    !(tokens[0]?.kind === 'label' && tokens[0].label?.hasColon) &&
+    isAddressText(text, vocabulary) &&
+    vocabulary.splitWords(text).filter((word) => word.concepts.includes('prose') && word.text.length > 2)
+      .length === 0
+  );
+}
+
+/** Joins `firstLine`, which is printed in `cell`, with the lines of the address below it. */
+export function readAddress(firstLine: string, cell: Cell, vocabulary: Vocabulary): string {
+  const lines = takeWhile(
+    listColumnCells(cell, 'below', MAX_CONTINUATION_LINE_COUNT),
+    (other) =>
+      isAddressCell(other, vocabulary) ||
+      (other.blockIndex === cell.blockIndex &&
+        other.tokens.length === 1 &&
+        other.tokens[0]?.kind === 'text' &&
+        !other.isProse &&
+        /^[^\d+].*, /.test(other.text) &&
+        !includesConcept(other.words, 'prose', 'row', 'seat')),
+  );
+  return [firstLine, ...lines.map(({ text }) => text)]
+    .map(trimPunctuation)
+    .join(', ')
+    .slice(0, MAX_PLACE_ADDRESS_LENGTH);
+}

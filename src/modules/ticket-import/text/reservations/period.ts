@@ -1,0 +1,125 @@
+import { minBy, uniqBy } from 'es-toolkit/array';
+import type { ExtractedEndpoint } from '../../extracted-booking';
+import type { LabelRole } from '../languages/language-table';
+import { hasConcept } from '../languages/vocabulary';
+import {
+  hasRole,
+  isScheduleValue,
+  listColumnCells,
+  WEAK_PHASE_ROLES,
+  type Passage,
+  type Token,
+} from '../tokens/token';
+
+export type Period = Record<'start' | 'end', ExtractedEndpoint> & { startToken?: Token; endToken?: Token };
+
+/** The phases at which a stay or rental starts and ends, each in order of preference. */
+export type PeriodRoles = Record<'start' | 'end', LabelRole[]>;
+
+const MAX_TIME_ROW_DISTANCE = 4;
+
+const listScheduleValues = ({ tokens }: Passage, kind: Token['kind']) =>
+  tokens.filter((token) => token.kind === kind && isScheduleValue(token));
+const filterByPhase = (tokens: Token[], roles: LabelRole[]) =>
+  roles.flatMap((role) => tokens.filter(({ phase }) => phase?.role === role));
+const hasNoPhase = ({ phase }: Token) => !phase || hasRole(phase, WEAK_PHASE_ROLES);
+
+/** A card may print each caption below its date. Then the last caption has no date after it. */
+function findDatesAboveLabels({ tokens }: Passage, roles: PeriodRoles): (Token | undefined)[] {
+  return [roles.start, roles.end].map((sideRoles) => {
+    const label = tokens.find(
+      (token) => token.kind === 'label' && token.cell.tokens.length === 1 && hasRole(token.label, sideRoles),
+    );
+    return (
+      label &&
+      listColumnCells(label.cell, 'above', 3)
+        .flatMap((cell) => cell.tokens)
+        .find(({ kind }) => kind === 'date')
+    );
+  });
+}
+
+function findPeriodDates(passage: Passage, roles: PeriodRoles): (Token | undefined)[] {
+  const dates = listScheduleValues(passage, 'date');
+  const labelledDates = [filterByPhase(dates, roles.start)[0], filterByPhase(dates, roles.end)[0]];
+  const otherDates = dates.filter((date) => hasNoPhase(date) || hasRole(date.phase, roles.start));
+  const distinctDates = uniqBy(otherDates, ({ value }) => value);
+  const isPeriod = ([start, end]: (Token | undefined)[]) =>
+    Boolean(start?.value && end?.value && start.value < end.value);
+  if (labelledDates.every(Boolean)) return labelledDates;
+  const ranges = otherDates.flatMap((date, index) =>
+    otherDates[index + 1]?.cell.row === date.cell.row ? [otherDates.slice(index, index + 2)] : [],
+  );
+  return (
+    [findDatesAboveLabels(passage, roles), ...ranges, distinctDates.length === 2 ? distinctDates : []].find(
+      isPeriod,
+    ) ?? [labelledDates[0] ?? (distinctDates.length === 1 ? distinctDates[0] : undefined), labelledDates[1]]
+  );
+}
+
+/** Reads when a stay or rental starts and ends. Of a window such as "07:00 – 11:00", a start takes the first time and an end the last. */
+export function findPeriod(passage: Passage, roles: PeriodRoles): Period {
+  const [startToken, endToken] = findPeriodDates(passage, roles);
+  const times = listScheduleValues(passage, 'time');
+  function listWindow(date: Token | undefined, sideRoles: LabelRole[]): Token[] {
+    const isCaptioned = !date || hasNoPhase(date) || hasRole(date.phase, sideRoles);
+    const otherDate = date === startToken ? endToken : startToken;
+    const isBesideDate = (time: Token) =>
+      date &&
+      (otherDate?.cell === date.cell
+        ? time.cell === date.cell &&
+          time.start > date.start &&
+          (date === endToken || time.start < otherDate.start)
+        : time.cell === date.cell ||
+          time.cell === date.cell.below ||
+          (time.cell.row === date.cell.row && time.cell.index === date.cell.index + 1));
+    const nearTimes = times.filter(
+      (time) => isBesideDate(time) && (hasNoPhase(time) || time.phase?.role === date?.phase?.role),
+    );
+    const [first] = [...nearTimes, ...(isCaptioned ? filterByPhase(times, sideRoles) : [])];
+    const window = nearTimes.length > 0 ? nearTimes : times;
+    return window
+      .filter(
+        (time) =>
+          time.cell === first?.cell &&
+          time.start >= first.start &&
+          (hasNoPhase(time) || time.phase?.role === first.phase?.role),
+      )
+      .slice(0, 2);
+  }
+  const isReversed = startToken?.value && endToken?.value && endToken.value < startToken.value;
+  return {
+    start: { date: startToken?.value, time: listWindow(startToken, roles.start)[0]?.value },
+    end: isReversed ? {} : { date: endToken?.value, time: listWindow(endToken, roles.end).at(-1)?.value },
+    startToken,
+    endToken,
+  };
+}
+
+/** Reads the date and time of an event or a table. */
+export function findAppointment(passage: Passage): Period {
+  const isStart = ({ phase }: Token) => !hasRole(phase, ['end', 'limit', 'boarding']);
+  const times = listScheduleValues(passage, 'time');
+  const dates = listScheduleValues(passage, 'date').filter(isStart);
+  const measureRowDistance = (first: Token, second: Token) =>
+    Math.abs(first.cell.rowIndex - second.cell.rowIndex);
+  const bodyDates = dates.filter(({ cell }) => cell.pageIndex >= 0);
+  const date =
+    dates.find(({ label }) => hasConcept(label, 'travel', 'event', 'start')) ??
+    bodyDates.find((other) => times.some((time) => isStart(time) && measureRowDistance(time, other) <= 1)) ??
+    dates.find(({ label }) => label?.role === 'date') ??
+    (uniqBy(dates, ({ value }) => value).length === 1 ? (bodyDates[0] ?? dates[0]) : undefined);
+  const nearestTime = date && minBy(times.filter(isStart), (time) => measureRowDistance(time, date));
+  const time =
+    filterByPhase(times, ['start'])[0] ??
+    (nearestTime && measureRowDistance(nearestTime, date) <= MAX_TIME_ROW_DISTANCE
+      ? nearestTime
+      : times.find(({ label }) => label?.role === 'date'));
+  const nextTime = time && times[times.indexOf(time) + 1];
+  const endTime =
+    filterByPhase(times, ['end'])[0] ??
+    (nextTime?.cell === time?.cell && time && nextTime && nextTime.start - time.end < 8
+      ? nextTime
+      : undefined);
+  return { start: { date: date?.value, time: time?.value }, end: { time: endTime?.value }, startToken: date };
+}

@@ -1,0 +1,193 @@
+import { compact, uniqWith } from 'es-toolkit/array';
+import { findValue } from '@/lib/find-value';
+import { isPassengerTitle } from '@/lib/passenger-titles';
+import { MAX_PLACE_NAME_LENGTH, placeInputSchema, type PlaceInput } from '../../../places/place';
+import {
+  isSameName,
+  listTextsAfter,
+  listTextsBefore,
+  readFreeText,
+  readLeadingName,
+  readTrailingName,
+  readWholeName,
+} from '../fields/names';
+import { isLabelWord } from '../languages/label-roles';
+import { hasConcept, includesConcept, type Vocabulary } from '../languages/vocabulary';
+import { isScheduleValue, listColumnCells, listValues, type Cell, type Passage } from '../tokens/token';
+import { isAddressCell, isAddressText, readAddress } from './address';
+
+export interface VenueOptions {
+  nameConcept: 'lodgingName' | 'restaurantName' | 'hallName';
+  /** Guests and titles, which also stand above addresses. */
+  excludedNames: string[];
+  senderName?: string;
+  /** Used when nothing else names the venue. */
+  fallbackName?: string;
+}
+
+const MAX_BRAND_WORD_COUNT = 9;
+
+/** A brand may start with a lower-case letter or a digit. */
+export function readBrandName(text: string, { splitWords }: Vocabulary): string | undefined {
+  const words = splitWords(text);
+  // "My Story Hotel" has a word of prose, and "Your Hotel" nothing else.
+  const isTitled =
+    text !== text.toUpperCase() &&
+    words.every((word) => word.isCapitalized || word.isNumber) &&
+    includesConcept(words, 'lodgingName', 'restaurantName', 'hallName') &&
+    words.some(({ concepts }) => concepts.length === 0) &&
+    !hasConcept(words[0], 'filler');
+  const isBrand =
+    words.length <= MAX_BRAND_WORD_COUNT &&
+    text !== text.toLowerCase() &&
+    !isPassengerTitle(words[0]?.text ?? '') &&
+    !includesConcept(words, 'legalForm', 'code', 'policy') &&
+    !hasConcept(words[0], 'action') &&
+    !/[_{}]/.test(text) &&
+    (isTitled || !includesConcept(words, 'prose')) &&
+    words.some((word) => !word.isNumber && !isLabelWord(word));
+  return isBrand ? readFreeText(text) : undefined;
+}
+
+/** Reads a cell that holds a name and no label or value. */
+export function readNameCell(cell: Cell | undefined, vocabulary: Vocabulary): string | undefined {
+  const isPlain = cell?.tokens.every(
+    ({ kind, label }) =>
+      kind === 'text' && (!label || hasConcept(label, 'venue', 'event', 'name', 'code', 'orderCode')),
+  );
+  return cell && isPlain && !isAddressCell(cell, vocabulary)
+    ? readBrandName(cell.text, vocabulary)
+    : undefined;
+}
+
+/** Lists the names that have a word such as "Hotel", as a cell or a part of one. */
+function listKeywordNames(
+  { cells, tokens, vocabulary }: Passage,
+  concept: VenueOptions['nameConcept'],
+): string[] {
+  const lastDateRow =
+    tokens.findLast((token) => token.kind === 'date' && isScheduleValue(token))?.cell.rowIndex ?? Infinity;
+  return cells.flatMap((cell) => {
+    if (!includesConcept(cell.words, concept) || cell.tokens.some(({ kind }) => kind === 'price')) return [];
+    // Below the dates, an advertised hotel is as likely, unless an address follows.
+    const hasAddress = [cell, ...listColumnCells(cell, 'below', 2)].some((other) =>
+      isAddressCell(other, vocabulary),
+    );
+    if (cell.rowIndex > lastDateRow + 2 && !hasAddress) return [];
+    const parts = cell.tokens.flatMap(({ kind, text, label }) =>
+      kind === 'text' && label?.role !== 'room' ? text.split(/ [-–] |, /) : [],
+    );
+    return compact(
+      parts.map(
+        (part) =>
+          readWholeName(part, vocabulary) ??
+          (hasConcept(vocabulary.splitWords(part)[0], concept) && concept === 'hallName' && !cell.isProse
+            ? part
+            : undefined) ??
+          (cell.pageIndex < 0 ? readTrailingName(part, vocabulary) : undefined),
+      ),
+    ).filter((name) => {
+      const words = vocabulary.splitWords(name);
+      return (
+        includesConcept(words, concept) &&
+        readBrandName(name, vocabulary) &&
+        (words.length > 1 || concept === 'hallName') &&
+        !words[0]?.isNumber
+      );
+    });
+  });
+}
+
+/** A hotel's "Location" is its address, unless it starts with a name. An event's meeting point is its name either way. */
+function findLabelledAddress(passage: Passage, { nameConcept }: VenueOptions) {
+  const { tokens, vocabulary } = passage;
+  const value = listValues(passage, 'address', 'venue').find(({ text, label, token }) => {
+    const [firstPart = ''] = text.split(',');
+    if (label.role === 'venue')
+      return (
+        nameConcept !== 'hallName' &&
+        isAddressText(text, vocabulary) &&
+        (/\d/.test(firstPart) || includesConcept(vocabulary.splitWords(firstPart), 'streetName'))
+      );
+    const previousLabel = tokens
+      .slice(0, tokens.indexOf(token))
+      .findLast((other) => other.label !== label)?.label;
+    const isGuestAddress =
+      hasConcept(label, 'passenger') ||
+      (previousLabel?.role === 'name' && hasConcept(previousLabel, 'filler'));
+    return !isGuestAddress && /[\d,]/.test(text);
+  });
+  return value && { ...value, address: readAddress(value.text, value.token.cell, vocabulary) };
+}
+
+function findNameAboveAddress({ cells, vocabulary }: Passage, addressCell: Cell | undefined): string[] {
+  return cells.flatMap((cell) => {
+    if (cell !== addressCell && !isAddressCell(cell, vocabulary)) return [];
+    const [above, secondAbove] = listColumnCells(
+      cell === addressCell ? (cell.row[0] ?? cell) : cell,
+      'above',
+      2,
+    );
+    return (
+      readNameCell(
+        above?.tokens[0]?.label?.role === 'address' && above.tokens[0].kind === 'label' ? secondAbove : above,
+        vocabulary,
+      ) ?? []
+    );
+  });
+}
+
+/** Finds the hotel, restaurant or hall: by its label, a sentence, the address below it, or a word in its name. */
+export function findVenue(passage: Passage, options: VenueOptions): PlaceInput | undefined {
+  const { nameConcept, excludedNames, senderName = '' } = options;
+  const { cells, vocabulary } = passage;
+  const labelledAddress = findLabelledAddress(passage, options);
+  const isAllowed = (name: string) => !excludedNames.some((other) => isSameName(other, name));
+  const labelledValue = listValues(passage, 'venue').find(
+    ({ text, token }) =>
+      token !== labelledAddress?.token && readBrandName(text.split(', ')[0] ?? '', vocabulary),
+  );
+  const [labelledName, ...addressParts] = labelledValue?.text.split(', ') ?? [];
+  const keywordNames = uniqWith(listKeywordNames(passage, nameConcept).filter(isAllowed), isSameName);
+  const subjectNames = compact(
+    listTextsBefore(passage, 'afterVenue').map((text) => readTrailingName(text, vocabulary)),
+  );
+  const phraseNames = compact(
+    listTextsAfter(passage, 'beforeVenue').map((text) =>
+      readLeadingName(text.split(/, | [-–] /)[0] ?? '', vocabulary),
+    ),
+  );
+  const namesAboveAddress = findNameAboveAddress(passage, labelledAddress?.token.cell).filter(isAllowed);
+  const clues = [phraseNames, namesAboveAddress, keywordNames, [senderName].filter(Boolean)];
+  const isConfirmed = (name: string) =>
+    clues.filter((names) => names.some((other) => isSameName(name, other))).length > 1;
+  const name =
+    readFreeText(labelledName) ??
+    subjectNames[0] ??
+    // "Your booking in Porto" and "Hotel Porto Mar" confirm each other, and the second is the name.
+    [...namesAboveAddress, ...keywordNames, ...phraseNames].find(isConfirmed) ??
+    phraseNames[0] ??
+    (keywordNames.length === 1 ? keywordNames[0] : undefined) ??
+    namesAboveAddress[0] ??
+    options.fallbackName ??
+    (includesConcept(vocabulary.splitWords(senderName), nameConcept)
+      ? readBrandName(senderName, vocabulary)
+      : undefined);
+
+  const nameCells = name ? cells.filter(({ text }) => text.includes(name)) : [];
+  const address =
+    labelledAddress?.address ??
+    (addressParts.join(', ') || undefined) ??
+    findValue(nameCells, ({ text }) =>
+      [text.split(`${name}, `)[1]]
+        .find((rest) => rest && isAddressText(rest, vocabulary))
+        ?.replace(/\.$/, ''),
+    ) ??
+    findValue(nameCells, (cell) => {
+      const addressCell = listColumnCells(cell, 'below', nameConcept === 'lodgingName' ? 2 : 6).find(
+        (other) => isAddressCell(other, vocabulary),
+      );
+      return addressCell && readAddress(addressCell.text, addressCell, vocabulary);
+    });
+  return placeInputSchema.safeParse({ name: name ?? address?.slice(0, MAX_PLACE_NAME_LENGTH), address }).data;
+}
