@@ -49,7 +49,7 @@ test('in Astana, three imported places get their pins in three taps', async ({ a
   await app.navigate(routes.tripPlan(trip.id));
   await openTicketImport(app);
   await chooseTicketFile(app, 'plans.ics', CALENDAR);
-  await page.getByRole('button', { name: /^Add (all )?3/ }).click();
+  await app.pressButton('Save 3 bookings');
   await app.expectText('3 places have no pin');
   expect(queries).toEqual([]);
 
