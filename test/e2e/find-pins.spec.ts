@@ -92,7 +92,7 @@ test('a lookup from the readiness card survives a failure and Cancel, and leaves
   await app.navigate(routes.tripPlan(trip.id));
   await page.getByRole('button', { name: /Find all pins$/ }).click();
   await app.expectText('The search did not go through.');
-  await app.pressButton('Retry');
+  await app.pressButton('Try again');
   await app.expectText('Looking up 2 of 3');
   await app.pressButton('Cancel');
   await app.expectText('2 places are still to be looked up.');
@@ -136,4 +136,19 @@ test('offline, nothing is sent, and the point picker opens on the place’s town
   await app.pressButton('Choose on map');
   await app.expectText(/^41\.89\d+, 12\.5\d+$/);
   expect(queries).toEqual([]);
+});
+
+test('a map that opens before the city table has loaded then moves to the destination', async ({
+  app,
+  page,
+}) => {
+  let releaseTable;
+  const tableRelease = new Promise((resolve) => (releaseTable = resolve));
+  await page.route(/cities.*\.bin/, (route) => tableRelease.then(() => route.continue()));
+  await app.launch();
+  await app.navigate(routes.tripMap((await insertTrip(app, [], 'Rome')).id));
+  await expect(page.getByTestId('map-view')).toHaveAttribute('aria-busy', 'false');
+  const romeTileResponse = page.waitForResponse(/\/11\/1095\/760\b/);
+  releaseTable();
+  expect((await romeTileResponse).ok()).toBe(true);
 });

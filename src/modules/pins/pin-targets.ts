@@ -2,7 +2,7 @@ import type { BookingType } from '@/lib/booking-kinds';
 import { estimateCityRadiusMeters, type City } from '@/lib/city';
 import type { Coordinates } from '@/lib/geo';
 import { getLocalDate } from '@/lib/offset-date-time';
-import { createProgressReporter } from '@/lib/transfer-progress';
+import { createTimeSlicer } from '@/lib/time-slices';
 import type { Booking } from '../bookings/booking';
 import { selectTripBookings } from '../bookings/booking-queries';
 import { findBasePoint } from '../map/view/initial-focus';
@@ -71,11 +71,11 @@ export async function loadPinTargets(
   );
   if (!trip) return null;
   const targetsByPlaceId = new Map<string, PinTarget>();
-  const yieldWhenDue = createProgressReporter({});
+  const yieldIfDue = createTimeSlicer();
   for (const { booking, place } of listUnmappedBookings(bookings)) {
     if (!place || targetsByPlaceId.has(place.id) || dismissedKeys.has(buildGapKey('pin', place.id))) continue;
     targetsByPlaceId.set(place.id, buildPinTarget(trip, bookings, booking, place));
-    await yieldWhenDue();
+    await yieldIfDue();
   }
   return [...targetsByPlaceId.values()];
 }

@@ -1,3 +1,4 @@
+import { expect } from '@playwright/test';
 import { routes } from '../../../src/lib/routes';
 
 const BOOKINGS = [
@@ -17,6 +18,7 @@ export async function visitPinLookup({ app, page, t, captureScene }) {
     bookings: BOOKINGS,
   });
   await app.setDeviceState({ connectionType: 'wifi' });
+  await expect.poll(async () => (await app.listBookings(trip.id))[0].place.resolvedCity).not.toBeNull();
   await app.navigate(routes.tripMap(trip.id));
   await app.expectText(t('pins.findAll'));
   await captureScene('no-pins');

@@ -1,6 +1,6 @@
 import { compact, countBy, uniqBy } from 'es-toolkit/array';
 import type { City, Region } from '@/lib/city';
-import { createProgressReporter } from '@/lib/transfer-progress';
+import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import type { Services } from '@/services/services';
 import { openCityTable, type CityCandidate, type CityTable } from './city-table';
 import { matchDestination } from './match-destination';
@@ -36,26 +36,20 @@ function createCityResolver(table: CityTable): CityResolver {
     },
     resolvePlace: (place, context = EMPTY_CONTEXT) => readCity(createPlaceMatcher(table, place)(context)),
     async resolvePlaces(places, context = EMPTY_CONTEXT) {
-      const yieldWhenDue = createProgressReporter({});
-      const firstMatches = [];
-      for (const place of places) {
-        const matchCity = createPlaceMatcher(table, place);
-        firstMatches.push({ matchCity, city: matchCity(context) });
-        await yieldWhenDue();
-      }
-      const firstCities = compact(firstMatches.map(({ city }) => city));
+      const yieldIfDue = createTimeSlicer();
+      const matchers = await mapInSlices(places, (place) => createPlaceMatcher(table, place), yieldIfDue);
+      const firstMatches = await mapInSlices(matchers, (matchCity) => matchCity(context), yieldIfDue);
+      const firstCities = compact(firstMatches);
       const placeCountByCityId = countBy(firstCities, ({ id }) => id);
       const distinctCities = uniqBy(firstCities, ({ id }) => id);
-      const cities: (City | null)[] = [];
-      for (const { matchCity, city } of firstMatches) {
+      function matchAgain(matchCity: (typeof matchers)[number], index: number) {
         // A place's own first match is no evidence for it.
         const otherCities = distinctCities.filter(
-          ({ id }) => id !== city?.id || placeCountByCityId[id] !== 1,
+          ({ id }) => id !== firstMatches[index]?.id || placeCountByCityId[id] !== 1,
         );
-        cities.push(readCity(matchCity({ ...context, cities: context.cities.concat(otherCities) })));
-        await yieldWhenDue();
+        return readCity(matchCity({ ...context, cities: context.cities.concat(otherCities) }));
       }
-      return cities;
+      return mapInSlices(matchers, matchAgain, yieldIfDue);
     },
   };
 }
