@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { BOOKING_FIELD_NAMES, BOOKING_TYPES } from '@/lib/booking-kinds';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
-import { bookingInputSchema, passengerSchema } from '@/modules/bookings/booking';
+import { PASSENGER_FIELD_NAMES, bookingInputSchema } from '@/modules/bookings/booking';
 
 const TIME_ZONES = ['Europe/Berlin', 'America/Santiago', 'Asia/Kathmandu', 'Australia/Lord_Howe', 'UTC'];
 /** Instants at which clocks change in one of `TIME_ZONES`. */
@@ -45,7 +45,21 @@ export const FIELD_ARBITRARIES = {
     fc.record({ date: fc.constantFrom('2027-03-27', '2027-10-31'), time: optionalTime }),
   ),
   typeSpecificFields: buildTextRecord(BOOKING_FIELD_NAMES),
-  passengers: fc.array(buildTextRecord(passengerSchema.keyof().options), { maxLength: 3 }),
+  passengers: fc.array(buildTextRecord(PASSENGER_FIELD_NAMES), { maxLength: 3 }),
+  delayMinutes: fc.option(fc.integer({ min: 1, max: 600 })),
+  isCancelled: fc.boolean(),
+  ticketKey: fc.constantFrom(null, 'code', 'pass:1f'),
+  history: fc.constantFrom(
+    [],
+    [
+      {
+        id: 'entry',
+        kind: 'updated',
+        createdAt: '2027-01-02T10:00:00.000Z',
+        changes: [{ field: 'gate', oldValue: 'A12' }],
+      },
+    ],
+  ),
 };
 
 /** Any valid booking, including those that only a file can hold, such as an all-day one with an end. */

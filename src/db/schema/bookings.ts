@@ -38,6 +38,10 @@ export const bookings = sqliteTable(
     passengers: text('passengers', { mode: 'json' })
       .$type<{ name: string | null; seat: string | null }[]>()
       .notNull(),
+    delayMinutes: integer('delay_minutes'),
+    isCancelled: integer('is_cancelled', { mode: 'boolean' }).notNull().default(false),
+    ticketKey: text('ticket_key'),
+    history: text('history', { mode: 'json' }).$type<object[]>().notNull().default([]),
     /** The booking's own text, folded. Its places have their own `searchText`. */
     searchText: text('search_text').notNull(),
   },

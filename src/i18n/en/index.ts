@@ -20,6 +20,7 @@ import readiness from './readiness';
 import settings from './settings';
 import ticketImport from './ticket-import';
 import barcodes from './barcodes';
+import changes from './changes';
 
 export const en = {
   common,
@@ -44,4 +45,5 @@ export const en = {
   settings,
   ticketImport,
   barcodes,
+  changes,
 };

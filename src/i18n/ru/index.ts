@@ -20,6 +20,7 @@ import readiness from './readiness';
 import settings from './settings';
 import ticketImport from './ticket-import';
 import barcodes from './barcodes';
+import changes from './changes';
 
 export const ru = {
   common,
@@ -44,4 +45,5 @@ export const ru = {
   settings,
   ticketImport,
   barcodes,
+  changes,
 };

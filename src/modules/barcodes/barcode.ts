@@ -11,7 +11,7 @@ export const barcodeSchema = z.object({
   attachmentId: createNullableSchema(z.string()),
   pageIndex: createNullableSchema(z.int().min(0)),
   passengerName: createOptionalTextSchema(MAX_PASSENGER_NAME_LENGTH),
-  /** A boarding pass that a reissued one replaced. It is never shown, and is kept so that no scan adds it again. */
+  /** A pass that a newer one replaced. It is shown only under "Earlier passes". */
   isSuperseded: z.boolean().nullish().transform(Boolean),
 });
 

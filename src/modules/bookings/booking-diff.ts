@@ -5,7 +5,8 @@ import { placeInputSchema, type PlaceInput } from '../places/place';
 import { bookingInputSchema, type BookingInput } from './booking';
 
 /** The fields of a booking, with each type-specific field under its own name. */
-type DiffFields = Omit<BookingInput, 'typeSpecificFields'> & Record<BookingFieldName, string | null>;
+type DiffFields = Omit<BookingInput, 'typeSpecificFields' | 'history'> &
+  Record<BookingFieldName, string | null>;
 export type DiffFieldName = keyof DiffFields;
 
 /** Serialisable as JSON. An empty value is null. */
@@ -22,6 +23,7 @@ const SCHEDULE_FIELD_NAMES = [
   'isTimeZoneChosen',
   'isEndTimeZoneChosen',
   'isAllDay',
+  'delayMinutes',
 ] as const satisfies DiffFieldName[];
 type ScheduleFieldName = (typeof SCHEDULE_FIELD_NAMES)[number];
 
@@ -45,14 +47,14 @@ const convertToPlaceInput = (place: PlaceInput | null) => place && pick(place, P
 const arePlacesEqual = (first: PlaceInput | null, second: PlaceInput | null) =>
   first === second || PLACE_FIELD_NAMES.every((name) => first?.[name] === second?.[name]);
 
-/** Lists the fields of `bookingInputSchema` that differ, in its order. Ids, files and barcodes are not compared. */
+/** Lists the fields of `bookingInputSchema` that differ, in its order. Ids, files, barcodes and history are not compared. */
 export function diffBooking(oldBooking: BookingInput, newBooking: BookingInput): BookingChange[] {
   const changes: BookingChange[] = [];
   const addChange = (field: DiffFieldName, oldValue: unknown = null, newValue: unknown = null) =>
     changes.push({ field, oldValue, newValue } as BookingChange);
 
   for (const name of INPUT_FIELD_NAMES) {
-    if (oldBooking[name] === newBooking[name]) continue;
+    if (name === 'history' || oldBooking[name] === newBooking[name]) continue;
     if (name === 'typeSpecificFields') {
       const oldFields = oldBooking[name];
       const newFields = newBooking[name];

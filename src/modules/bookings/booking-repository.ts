@@ -18,7 +18,7 @@ export const bookingRepository = defineRecordRepository<'bookings', BookingToIns
       booking.pin,
       booking.accessDetails,
       ...Object.values(typeSpecificFields),
-      ...passengers.map(({ name }) => name),
+      ...passengers.flatMap(({ name, code, ticketNumber }) => [name, code, ticketNumber]),
     ];
     return {
       startInstant: getInstant(startAt),

@@ -15,6 +15,7 @@ import {
 import type { Barcode } from '../barcodes/barcode';
 import { placeInputSchema, type Place } from '../places/place';
 import type { RecordFiles, RecordIdentity } from '../records/record';
+import { historySchema } from './booking-history';
 
 export const MAX_TITLE_LENGTH = 120;
 const MAX_CODE_LENGTH = 64;
@@ -22,6 +23,8 @@ export const MAX_FIELD_LENGTH = 120;
 const MAX_NOTES_LENGTH = 20_000;
 const MAX_ACCESS_DETAILS_LENGTH = 4_000;
 export const MAX_PASSENGER_COUNT = 50;
+/** A later start is a new schedule. */
+export const MAX_DELAY_MINUTES = 48 * 60;
 
 export type TypeSpecificFields = Partial<Record<BookingFieldName, string>>;
 
@@ -35,10 +38,31 @@ const timeZoneSchema = z
   .overwrite((timeZone) => findTimeZoneName(timeZone) ?? '')
   .min(1, 'unknownTimeZone');
 
-export const passengerSchema = z.object({
+const passengerSchema = z.object({
+  /** In full, as printed on the ticket. */
   name: createOptionalTextSchema(MAX_FIELD_LENGTH),
   seat: createOptionalTextSchema(32),
+  coach: createOptionalTextSchema(MAX_FIELD_LENGTH),
+  code: createOptionalTextSchema(MAX_CODE_LENGTH),
+  ticketNumber: createOptionalTextSchema(MAX_CODE_LENGTH),
 });
+
+export const PASSENGER_FIELD_NAMES = passengerSchema.keyof().options;
+
+export interface Passenger {
+  name: string | null;
+  seat: string | null;
+  /** `coach` and `code` override those of the booking. */
+  coach?: string;
+  code?: string;
+  ticketNumber?: string;
+}
+
+/** Leaves out empty optional fields, and returns no item for a traveller with no value. */
+function compactPassenger({ name, seat, ...fields }: z.output<typeof passengerSchema>): Passenger[] {
+  const details = pickBy(fields, Boolean) as Partial<Passenger>;
+  return name || seat || Object.keys(details).length > 0 ? [{ name, seat, ...details }] : [];
+}
 
 /** Validates a booking from the editor or from a file. */
 export const bookingInputSchema = z
@@ -57,6 +81,8 @@ export const bookingInputSchema = z
     isTimeZoneChosen: z.boolean().default(false),
     isEndTimeZoneChosen: z.boolean().default(false),
     isAllDay: z.boolean().default(false),
+    /** How much later than scheduled `startAt` is. All stored times include the delay. */
+    delayMinutes: createNullableSchema(z.int().min(1).max(MAX_DELAY_MINUTES)),
     place: createNullableSchema(placeInputSchema),
     toPlace: createNullableSchema(placeInputSchema),
     notes: createOptionalTextSchema(MAX_NOTES_LENGTH),
@@ -81,8 +107,14 @@ export const bookingInputSchema = z
     passengers: z
       .array(passengerSchema)
       .max(MAX_PASSENGER_COUNT, encodeIssueMessage('tooMany', MAX_PASSENGER_COUNT))
-      .transform((passengers) => passengers.filter(({ name, seat }) => name || seat))
+      .transform((passengers) => passengers.flatMap(compactPassenger))
       .default([]),
+    /** A cancelled booking keeps its files, and takes no part in the timeline, reminders or map. */
+    isCancelled: z.boolean().default(false),
+    /** What the user chose for the ticket button to open, as in `ticket-keys.ts`. */
+    ticketKey: createOptionalTextSchema(MAX_FIELD_LENGTH),
+    /** Oldest first. `diffBooking` ignores it: two versions combine through `mergeHistories`. */
+    history: historySchema,
   })
   // An unreadable time gives NaN and passes here, since it has an issue of its own.
   .refine(({ startAt, endAt }) => !(endAt && getInstant(endAt) <= getInstant(startAt)), {
@@ -92,7 +124,6 @@ export const bookingInputSchema = z
 
 export type BookingInput = z.output<typeof bookingInputSchema>;
 export type CancellationDeadline = NonNullable<BookingInput['cancellationDeadline']>;
-export type Passenger = z.output<typeof passengerSchema>;
 
 /** A stored booking with everything that belongs to it. */
 export interface Booking extends BookingInput, RecordIdentity, RecordFiles {

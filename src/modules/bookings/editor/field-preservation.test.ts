@@ -64,7 +64,9 @@ test('duplicating and moving keep every field but the times', () =>
     const booking = await storeBooking(input);
     const duplicate = await saveStoredDraft(await storeDuplicateDraft(services, booking));
     await moveBooking(services, booking.id, '2027-06-10', null);
-    for (const result of [duplicate, await readBooking(booking)]) {
+    expect(duplicate).toMatchObject({ isCancelled: false, ticketKey: null, history: [] });
+    const status = pick(booking, ['isCancelled', 'ticketKey']);
+    for (const result of [{ ...duplicate, ...status }, await readBooking(booking)]) {
       expect(diffBooking(booking, result).filter((change) => getChangeGroup(change) !== 'schedule')).toEqual(
         [],
       );

@@ -8,6 +8,9 @@ import { suggestTitle } from './suggest-title';
 /** Fails `bookingInputSchema`, so that one pass reports the times together with every other field. */
 const UNRESOLVED_DATE_TIME = 'unresolved';
 
+/** The fields that have no control in the editor. `applyFormValues` keeps their stored values. */
+const DEFAULT_STATUS = { delayMinutes: null, isCancelled: false, ticketKey: null, history: [] };
+
 const COUNT_PATTERN = /^0*[1-9]\d{0,2}$/;
 const NUMERIC_FIELD_RULES: { name: BookingFieldName; pattern: RegExp; error: string }[] = [
   { name: 'guestCount', pattern: COUNT_PATTERN, error: 'invalidCount' },
@@ -22,6 +25,7 @@ const NUMERIC_FIELD_RULES: { name: BookingFieldName; pattern: RegExp; error: str
 export function convertToBookingInput(values: BookingFormValues): BookingInput {
   return {
     ...values,
+    ...DEFAULT_STATUS,
     title: values.title.trim() || suggestTitle(values),
     startAt: resolveEndpoint(values, 'start') ?? UNRESOLVED_DATE_TIME,
     endAt: hasEnd(values) ? (resolveEndpoint(values, 'end') ?? UNRESOLVED_DATE_TIME) : null,

@@ -61,7 +61,7 @@ export type FormChange = Partial<
 /** Names a control of the editor. A type-specific field goes by its own name. */
 export type FormFieldName = keyof BookingFormValues | BookingFieldName;
 
-export const BLANK_PASSENGER: FormPassenger = { name: '', seat: '' };
+export const BLANK_PASSENGER: FormPassenger = { name: '', seat: '', coach: '', code: '', ticketNumber: '' };
 
 export function convertToFormPassenger(passenger: Passenger): FormPassenger {
   return { ...BLANK_PASSENGER, ...mapValues(passenger, (value) => value ?? '') };

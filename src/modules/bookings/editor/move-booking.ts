@@ -33,7 +33,7 @@ export function shiftBookingToDate(booking: Booking, date: PlainDate): BookingIn
 
   const endAt =
     booking.endAt && endInstant !== null ? shiftEnd(booking.endAt, endInstant - startInstant) : null;
-  return bookingInputSchema.parse({ ...booking, startAt, endAt });
+  return bookingInputSchema.parse({ ...booking, startAt, endAt, delayMinutes: null });
 }
 
 /** Moves the booking, and gives the trip `tripDates` when set, in one transaction. */

@@ -9,6 +9,7 @@ import {
   type BookingChange,
   type ChangeGroup,
 } from '../booking-diff';
+import { measureDelay } from '../booking-status';
 import type { BookingDraft } from './booking-draft';
 import { bookingFormSchema, convertToBookingInput } from './form-schema';
 import { convertToFormValues, type BookingFormValues } from './form-values';
@@ -94,5 +95,10 @@ export function rebaseDraft(draft: BookingDraft, booking: Booking): BookingDraft
 export function applyFormValues(booking: Booking, values: BookingFormValues): BookingInput {
   const input = bookingFormSchema.parse(values);
   const userChanges = diffFormValues(convertToFormValues(booking), values);
-  return applyBookingChanges(input, omitConflictingChanges(diffBooking(input, booking), userChanges));
+  const result = applyBookingChanges(input, omitConflictingChanges(diffBooking(input, booking), userChanges));
+  // A new start revises a delay, and a new zone corrects the scheduled time too.
+  const isRetimed = result.startAt.slice(0, 16) !== booking.startAt.slice(0, 16);
+  const delayMinutes =
+    isRetimed && booking.delayMinutes ? measureDelay(booking, result.startAt) : booking.delayMinutes;
+  return { ...result, delayMinutes, history: booking.history };
 }

@@ -12,8 +12,12 @@ import { addConfirmations } from '../../confirmations/confirmation-repository';
 import type { TripDates } from '../../trips/trip';
 import { selectTrip, updateTrip } from '../../trips/trip-repository';
 import { getBarcodeKey } from '../../barcodes/barcode';
+import type { Booking, BookingInput } from '../booking';
+import { diffBooking } from '../booking-diff';
 import { selectBooking } from '../booking-queries';
+import { BOOKING_TYPE_DEFINITIONS } from '../booking-types';
 import { insertBarcodes, upsertBooking } from '../booking-writes';
+import { applyChangeSet } from '../changes/commit-change';
 import { deleteDraft, type BookingDraft, type DraftServices } from './booking-draft';
 import { bookingFormSchema } from './form-schema';
 import { applyFormValues, rebaseDraft } from './rebase-draft';
@@ -35,6 +39,13 @@ export class DeletedTripError extends Error {
 async function restoreBookingRow(orm: Orm, bookingId: string) {
   await orm.update(bookings).set({ deletedAt: null }).where(eq(bookings.id, bookingId));
   return selectBooking(orm, bookingId);
+}
+
+/** A departure's history keeps what the user replaced, so that an older ticket does not bring it back. */
+function applyEdit(booking: Booking, values: BookingDraft['values'], now: number): BookingInput {
+  const input = applyFormValues(booking, values);
+  if (BOOKING_TYPE_DEFINITIONS[booking.type].category !== 'transport') return input;
+  return applyChangeSet(booking, { kind: 'edited', changes: diffBooking(booking, input) }, now);
 }
 
 async function markScanned(orm: Orm, attachmentIds: string[]): Promise<void> {
@@ -84,7 +95,7 @@ async function writeDraft(transaction: Transaction, draft: BookingDraft, now: nu
   const { values } = editedBooking ? rebaseDraft(draft, editedBooking) : draft;
   // A second editor of the same draft may have discarded its files.
   const attachments = await filterLiveAttachments(orm, values.attachments);
-  const input = editedBooking ? applyFormValues(editedBooking, values) : bookingFormSchema.parse(values);
+  const input = editedBooking ? applyEdit(editedBooking, values, now) : bookingFormSchema.parse(values);
   await upsertBooking(transaction, { ...input, ...reference, attachments });
   await saveBarcodes(transaction, reference, draft, attachments);
   await addConfirmations(transaction, reference, draft.confirmations, now);

@@ -1,3 +1,4 @@
+import { partition } from 'es-toolkit/array';
 import { pick } from 'es-toolkit/object';
 import { z } from 'zod';
 import type { Barcode } from '../../barcodes/barcode';
@@ -26,6 +27,8 @@ const PLAN_FIELD_NAMES = [
   'isTimeZoneChosen',
   'isEndTimeZoneChosen',
   'isAllDay',
+  'delayMinutes',
+  'isCancelled',
 ] as const;
 
 /** The zones come first: a datetime cannot be read without its zone, and the error should name the cause. */
@@ -80,12 +83,14 @@ function redactBooking(booking: Booking, { redactPlace, maskTitle }: Redactor): 
     cancellationDeadline: null,
     typeSpecificFields: {},
     passengers: [],
+    ticketKey: null,
+    history: [],
     attachments: [],
     barcodes: [],
   };
 }
 
-export const bookingSection = defineTripSection(bookingRepository, {
+const baseSection = defineTripSection(bookingRepository, {
   schema: bookingInputSchema,
   maxCount: LIMITS.bookingCount,
   encodeFields: encodeBarcodes,
@@ -93,3 +98,36 @@ export const bookingSection = defineTripSection(bookingRepository, {
   redactRecords: (bookings, redactor) => bookings.map((booking) => redactBooking(booking, redactor)),
   getTitle: ({ title }) => title,
 });
+
+const listSchema = z.array(z.unknown()).default([]);
+const bookingListsSchema = z.object({
+  bookings: listSchema,
+  attachments: listSchema,
+  cancelledBookings: z.array(z.looseObject({})).default([]),
+  cancelledBookingAttachments: listSchema,
+});
+
+/** Release 1.0 would show a cancelled booking as live, so those and their files go under keys that it ignores. */
+export const bookingSection: typeof baseSection = {
+  ...baseSection,
+  encodeRecords(bookings) {
+    const [cancelled, live] = partition(bookings, ({ isCancelled }) => isCancelled);
+    const { bookings: cancelledBookings = [], attachments: cancelledBookingAttachments = [] } =
+      baseSection.encodeRecords(cancelled);
+    return {
+      ...baseSection.encodeRecords(live),
+      ...(cancelled.length > 0 && { cancelledBookings, cancelledBookingAttachments }),
+    };
+  },
+  parseRecords(context) {
+    if (!context.document.cancelledBookings) return baseSection.parseRecords(context);
+    const lists = parseRecord(bookingListsSchema, context.document);
+    const document = {
+      bookings: lists.bookings.concat(
+        lists.cancelledBookings.map((booking) => ({ ...booking, isCancelled: true })),
+      ),
+      attachments: lists.attachments.concat(lists.cancelledBookingAttachments),
+    };
+    return baseSection.parseRecords({ ...context, document });
+  },
+};

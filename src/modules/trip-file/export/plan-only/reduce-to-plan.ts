@@ -45,8 +45,9 @@ function listBarcodeCodes({ payloadBase64 }: Barcode): string[] {
   return decodeBoardingPass(payloadBase64)?.legs.map(({ code }) => code) ?? [];
 }
 
-function listCodes({ code, pin, barcodes }: Booking): string[] {
-  return compact([code, pin, ...barcodes.flatMap(listBarcodeCodes)]);
+function listCodes({ code, pin, passengers, barcodes }: Booking): string[] {
+  const passengerCodes = passengers.flatMap((passenger) => [passenger.code, passenger.ticketNumber]);
+  return compact([code, ...passengerCodes, pin, ...barcodes.flatMap(listBarcodeCodes)]);
 }
 
 /** Indexes `codes` by their first characters, since trying each code on each text would be quadratic. */
