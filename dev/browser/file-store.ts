@@ -45,6 +45,17 @@ async function openForWriting(path: string) {
   };
 }
 
+/** As on the phone, a file keeps its URI. A view would load the file again for a new one. */
+const urisByVersion = new Map<string, string>();
+
+async function getUri(path: string): Promise<string> {
+  const file = await getFile(path);
+  const version = `${path} ${file.lastModified} ${file.size}`;
+  const uri = urisByVersion.get(version) ?? URL.createObjectURL(file);
+  urisByVersion.set(version, uri);
+  return uri;
+}
+
 /** Keeps files in the origin private file system, so they survive a reload. */
 export const browserFileStore: FileStore = {
   async copyFromUri(sourceUri, path) {
@@ -52,7 +63,9 @@ export const browserFileStore: FileStore = {
     const handle = await openForWriting(path);
     await handle.write(blob).finally(handle.close);
   },
-  releaseUri: async (sourceUri) => URL.revokeObjectURL(sourceUri),
+  async releaseUri(sourceUri) {
+    if (![...urisByVersion.values()].includes(sourceUri)) URL.revokeObjectURL(sourceUri);
+  },
   readBytes: async (path) => new Uint8Array(await (await getFile(path)).arrayBuffer()),
   async openForReading(path) {
     const file = await getFile(path);
@@ -66,7 +79,7 @@ export const browserFileStore: FileStore = {
   getSizeBytes: (path) => getFile(path).then(({ size }) => size, ignoreNotFound),
   computeSha256: async (path) =>
     formatDigest(await crypto.subtle.digest('SHA-256', await (await getFile(path)).arrayBuffer())),
-  getUri: async (path) => URL.createObjectURL(await getFile(path)),
+  getUri,
   removeFile: removeEntry,
   removeDirectory: removeEntry,
   async getFreeBytes() {

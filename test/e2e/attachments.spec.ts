@@ -1,4 +1,5 @@
 import { readFileSync } from 'node:fs';
+import { toBuffer } from 'bwip-js/node';
 import { createBagTagPhoto } from '../../dev/server/sample-files/bag-tag-photo';
 import { createTicketPdf } from '../../dev/server/sample-files/ticket-pdf';
 import { routes } from '../../src/lib/routes';
@@ -173,6 +174,81 @@ test('the viewer asks for a password, and explains a damaged or missing file', a
   );
   await app.pressButton('Next file');
   await app.expectText('This file is missing');
+});
+
+test('only an intact, unprotected PDF gets an image of its first page, in the editor too', async ({
+  app,
+  page,
+}) => {
+  const pdf = await createPdf('TICKET');
+  await openBooking(app, {
+    'Ticket.pdf': pdf,
+    'Padded.pdf': Buffer.concat([pdf, Buffer.from('<html>Thank you</html>'), Buffer.alloc(5000)]),
+    'Protected.pdf': await protectPdf(await createPdf('UNLOCKED'), 'Lindqvist'),
+    'Truncated.pdf': readFileSync('test/fixtures/confirmations/truncated.pdf'),
+    'Truncated update.pdf': Buffer.concat([pdf, Buffer.from('\n90 0 obj\n<< /Length 900 >>\nstream\nBT')]),
+  });
+  const listPreviews = () =>
+    page.evaluate(() =>
+      window.holdallDev.services.database.read((orm) =>
+        orm.values(`select condition, image_base64 is not null from pdf_previews
+          join attachments using (local_path) order by position`),
+      ),
+    );
+  const expectedPreviews = [
+    ['intact', 1],
+    ['intact', 1],
+    ['locked', 0],
+    ['damaged', 0],
+    ['damaged', 0],
+  ];
+  const thumbnails = page.locator('img[src^="data:image/jpeg"]:visible');
+  await expect.poll(listPreviews, { timeout: 40_000 }).toEqual(expectedPreviews);
+  await expect(thumbnails).toHaveCount(2);
+
+  await app.pressButton('Open Protected.pdf');
+  await app.getField('Password').fill('Lindqvist');
+  await app.pressButton('Open');
+  await expectRenderedPage(page, 'UNLOCKED');
+  await page.evaluate(() => window.holdallDev.services.scanQueue.waitUntilIdle());
+  expect(await listPreviews()).toEqual(expectedPreviews);
+
+  await page.goBack();
+  await app.pressButton('Edit');
+  await attachFiles(app, 'PDF from files', buildPdfUpload('Unsaved.pdf', pdf));
+  await expect(thumbnails).toHaveCount(3);
+});
+
+test('a 48-megapixel photo is stored at 16 megapixels, and its small barcode still reads', async ({
+  app,
+  page,
+}) => {
+  const { tripId } = await openBooking(app);
+  const barcode = await toBuffer({ bcid: 'azteccode', text: 'GATE 14', scale: 3 });
+  const photoUrl = await page.evaluate(async (bytes) => {
+    const canvas = Object.assign(document.createElement('canvas'), { width: 8000, height: 6000 });
+    const context = canvas.getContext('2d', { willReadFrequently: true });
+    context.fillStyle = '#e8e2d4';
+    context.fillRect(0, 0, canvas.width, canvas.height);
+    context.drawImage(await createImageBitmap(new Blob([bytes])), 5001, 2003);
+    return canvas.toDataURL('image/jpeg');
+  }, new Uint8Array(barcode));
+  const buffer = Buffer.from(photoUrl.split(',')[1], 'base64');
+  await attachFiles(app, 'Photo from library', { name: 'Pass.jpg', mimeType: 'image/jpeg', buffer });
+
+  const readBooking = async () => (await app.listBookings(tripId))[0];
+  await expect
+    .poll(async () => (await readBooking()).barcodes, { timeout: 40_000 })
+    .toMatchObject([{ payloadBase64: btoa('GATE 14') }]);
+  const size = await page.evaluate(
+    async ({ localPath }) => {
+      const bytes = await window.holdallDev.services.fileStore.readBytes(localPath);
+      const { width, height } = await createImageBitmap(new Blob([bytes]));
+      return [width, height];
+    },
+    (await readBooking()).attachments[0],
+  );
+  expect(size).toEqual([4618, 3464]);
 });
 
 test('each reason for refusing a file has its own message', async ({ app, page }) => {
