@@ -84,9 +84,13 @@ module.exports = {
         ios: {
           enabled: true,
           appGroupId: `group.${APPLICATION_ID}`,
-          activationRule: { supportsFileWithMaxCount: 1, supportsImageWithMaxCount: 1, supportsText: true },
+          activationRule: { supportsFileWithMaxCount: 20, supportsImageWithMaxCount: 20, supportsText: true },
         },
-        android: { enabled: true, singleShareMimeTypes: ANDROID_SHARE_MIME_TYPES },
+        android: {
+          enabled: true,
+          singleShareMimeTypes: ANDROID_SHARE_MIME_TYPES,
+          multipleShareMimeTypes: ANDROID_SHARE_MIME_TYPES,
+        },
       },
     ],
     [

@@ -2,11 +2,17 @@ import type { IncomingFileListener, IncomingFiles } from '@/services/incoming-fi
 
 const listeners = new Set<IncomingFileListener>();
 
-/** Hands `file` to the app as a messenger on Android does: under a URI that reveals no name. */
-export function deliverIncomingFile(file: File): void {
+/** Hands `files` to the app as a messenger on Android does: under URIs that reveal no name. */
+export function deliverIncomingFiles(files: File[]): void {
   for (const listener of listeners) {
-    void listener({ uri: URL.createObjectURL(file), name: null, sizeBytes: file.size });
+    void listener(
+      files.map((file) => ({ uri: URL.createObjectURL(file), name: null, sizeBytes: file.size })),
+    );
   }
+}
+
+export function deliverSharedText(text: string): void {
+  for (const listener of listeners) void listener({ text });
 }
 
 export function createBrowserIncomingFiles(): IncomingFiles {

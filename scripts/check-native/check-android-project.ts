@@ -86,5 +86,6 @@ export async function checkAndroidProject(projectDirectory: string): Promise<voi
   ]) {
     assertIntentFilter('VIEW', 'mimeType', mimeType);
     assertIntentFilter('SEND', 'mimeType', mimeType);
+    assertIntentFilter('SEND_MULTIPLE', 'mimeType', mimeType);
   }
 }

@@ -42,6 +42,8 @@ export const routes = {
     appendQuery(`${routes.booking(booking)}/codes`, { index: index?.toString() }),
   bookingAddress: (booking: BookingReference, placeId: string): string =>
     appendQuery(`${routes.booking(booking)}/address`, { placeId }),
+  confirmation: (booking: BookingReference, confirmationId: string): string =>
+    appendQuery(`${routes.booking(booking)}/confirmation`, { confirmationId }),
   attachmentViewer: (booking: BookingReference, attachmentId: string, pageIndex?: number): string =>
     appendQuery(`${routes.booking(booking)}/files`, { attachmentId, pageIndex: pageIndex?.toString() }),
 };
@@ -54,8 +56,8 @@ export interface BookingReference {
 export type TicketImportParameters = {
   /** Without it, a trip is suggested by the ticket's dates. */
   tripId?: string;
-  /** A received file to read at once. */
-  fileId?: string;
-  fileName?: string;
+  /** The received files to read at once. Both lists are separated by slashes. */
+  fileIds?: string;
+  fileNames?: string;
   mode?: 'paste';
 };

@@ -5,7 +5,7 @@ export interface SharedText {
 }
 
 /** A file's `uri` stays readable until the returned promise settles. */
-export type IncomingFileListener = (content: ExternalFile | SharedText) => Promise<void>;
+export type IncomingFileListener = (content: ExternalFile[] | SharedText) => Promise<void>;
 
 /** Files and text that other apps open in, or send to, this one. */
 export interface IncomingFiles {

@@ -58,5 +58,5 @@ export function useDiscardGuard(hasUnsavedChanges: boolean, onLeave?: () => void
   });
   useEffect(() => navigation.addListener('beforeRemove', () => handleRemove()), [navigation]);
 
-  return { runExclusively, disableGuard };
+  return { isBusy, runExclusively, disableGuard };
 }

@@ -19,6 +19,7 @@ import reminders from './reminders';
 import readiness from './readiness';
 import settings from './settings';
 import ticketImport from './ticket-import';
+import confirmations from './confirmations';
 import barcodes from './barcodes';
 import changes from './changes';
 
@@ -44,6 +45,7 @@ export const en = {
   readiness,
   settings,
   ticketImport,
+  confirmations,
   barcodes,
   changes,
 };

@@ -10,20 +10,27 @@ export default {
     library: { title: 'Choose a photo', description: 'A screenshot or photo of a confirmation' },
     camera: { title: 'Take a photo', description: 'A paper ticket or voucher' },
     limits:
-      'A file can be up to {{maxSize}}.\nReading stops after {{maxPageCount}} pages or {{maxSeconds}} seconds.',
+      'You can choose several files, each up to {{maxSize}}.\nReading stops after {{maxPageCount}} pages or {{maxSeconds}} seconds.',
   },
-  reading: { title: 'Reading your ticket', status: 'Looking for barcodes and details…' },
+  reading: {
+    title: 'Reading your ticket',
+    status: 'Looking for barcodes and details…',
+    titleForSeveral: 'Reading your tickets',
+    file: 'File {{position}} of {{total}}',
+    severalFailed: 'Could not read these files',
+  },
   password: { read: 'Read ticket', skip: 'Attach without reading' },
   paste: {
     label: 'Confirmation text',
     placeholder: 'Copy the whole email or message and paste it here',
     fromClipboard: 'Paste from clipboard',
-    hint: 'The text is read on this phone and is not sent anywhere. It can be in English or Russian.',
+    hint: 'The text is read on this phone and is not sent anywhere. It is kept with the booking.',
+    keepAnyway: 'Keep the text anyway',
     required: 'Paste the text of a confirmation first',
     emptyClipboard: 'There is nothing to paste. Copy the text first, and allow pasting if the phone asks.',
     tooLong: 'The text can be up to {{maxLength}} characters. Paste only the confirmation.',
     nothingFound:
-      'No booking was found in this text. Include the part with the dates, places and booking code.',
+      'No booking was found in this text. Include the part with the dates and places, or keep it with a booking that you fill in.',
   },
   trip: {
     label: 'Add to trip',
@@ -32,6 +39,8 @@ export default {
     sheetTitle: 'Choose a trip',
     newMessage: '{{dates}}\nYou can change the dates later.',
     create: 'Create',
+    showMore: 'Show more trips',
+    redirected: 'The dates fit this trip, not “{{name}}”.',
   },
   review: {
     found_one: '{{count}} booking found',
@@ -50,17 +59,26 @@ export default {
       needsType: 'Check the booking type',
       needsDetails: 'Needs details',
     },
-    actions: { add: 'Continue', update: 'Update booking', addTraveller: 'Add traveller', none: 'Done' },
+    actions: { add: 'Add details', update: 'Update booking', addTraveller: 'Add traveller', none: 'Done' },
     addSeparately: 'Add as a separate booking',
+    sources: 'Also saved',
+    skippedFile: '{{fileName}} was left out. {{message}}',
+    save: 'Save booking',
     saveAll_one: 'Save {{count}} booking',
     saveAll_other: 'Save {{count}} bookings',
     savedAll_one: 'Saved {{count}} booking',
     savedAll_other: 'Saved {{count}} bookings',
-    saveFailed: 'Check that the phone has free space, then try again.',
+    saveFailed: 'Nothing was saved. Try again.',
+  },
+  recognized: {
+    title: 'Check against the picture',
+    hint: 'Look-alikes such as 0 and O can be misread. Correct anything that differs before you save.',
+    crop: '{{label}} in the picture',
+    ticketNumber: 'Ticket number',
   },
   notices: {
     nothingFound:
-      'No booking details could be read from this file. It is attached, so you can fill them in yourself.',
+      'No booking details could be read. Fill them in yourself, and the original is kept with the booking.',
     onlyBarcodes:
       'The barcode was read, but no booking details. The file is attached, so you can fill them in yourself.',
     truncated: 'This file is long, so only its first pages were read. It is attached in full.',
@@ -108,6 +126,7 @@ export default {
       title: 'This booking is cancelled',
       message: 'The file says that it is no longer valid. Nothing was changed.',
     },
+    tooManyFiles: { title: 'Too many files', message: 'Choose up to {{maxFileCount}} at a time.' },
     overLimit: {
       title: 'This file is too large',
       message:

@@ -9,6 +9,8 @@ export const TICKET_LIMITS = {
   emailBytes: 35 * MEBIBYTE,
   /** A saved page, or the HTML body of an e-mail. */
   webPageBytes: 5 * MEBIBYTE,
+  /** In one review. */
+  fileCount: 20,
   /** In one e-mail. */
   attachmentCount: 20,
   /** E-mails inside one another. */
@@ -27,6 +29,7 @@ export type TicketErrorReason =
   | 'unreadableEmail'
   | 'noEvents'
   | 'cancelled'
+  | 'tooManyFiles'
   | 'overLimit';
 
 export class TicketError extends Error {

@@ -7,6 +7,7 @@ import { useBookingActions } from '@/modules/bookings/components/use-booking-act
 import { BookingRemindersCard } from '@/modules/reminders/components/booking-reminders-card';
 import { BookingMenuSheet } from '../booking-menu/booking-menu-sheet';
 import { AttachmentsSection } from './attachments-section';
+import { ConfirmationsCard } from './confirmations-card';
 import { NotesCard, PassengersCard, PhoneCard } from './detail-cards';
 import { PlacesCard } from './places-card';
 import { AccessCard, ReservationCard } from './stay-cards';
@@ -41,6 +42,7 @@ export function BookingDetailScreen({ booking }: { booking: Booking }) {
         {typeSpecificFields.phone ? <PhoneCard phone={typeSpecificFields.phone} /> : null}
         <ReservationCard booking={booking} />
         {notes ? <NotesCard notes={notes} /> : null}
+        <ConfirmationsCard booking={booking} />
         <BookingRemindersCard booking={booking} />
       </ScreenBody>
       <BookingMenuSheet booking={booking} isOpen={isMenuOpen} onClose={() => setIsMenuOpen(false)} />

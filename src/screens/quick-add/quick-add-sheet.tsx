@@ -33,12 +33,10 @@ export function QuickAddSheet({ trip, date, isOpen, onClose }: QuickAddSheetProp
 
   return (
     <Sheet title={t('bookingEditor.quickAddTitle')} {...{ subtitle, isOpen, onClose }}>
-      <BookingTypeGrid onSelect={(type) => openScreen(routes.newBooking(trip.id, type, date))} />
       <View className="flex-row gap-2.5">
         <Button
           label={t('ticketImport.fromTicket')}
           icon="document-attach-outline"
-          variant="secondary"
           size="medium"
           className="flex-1"
           onPress={() => openScreen(routes.ticketImport({ tripId: trip.id }))}
@@ -46,12 +44,13 @@ export function QuickAddSheet({ trip, date, isOpen, onClose }: QuickAddSheetProp
         <Button
           label={t('ticketImport.pasteText')}
           icon="clipboard-outline"
-          variant="secondary"
+          variant="tonal"
           size="medium"
           className="flex-1"
           onPress={() => openScreen(routes.ticketImport({ tripId: trip.id, mode: 'paste' }))}
         />
       </View>
+      <BookingTypeGrid onSelect={(type) => openScreen(routes.newBooking(trip.id, type, date))} />
     </Sheet>
   );
 }

@@ -6,24 +6,28 @@ import { ProgressBar } from '@/components/progress-bar';
 import { EmptyState } from '@/components/states';
 import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
+import { joinTextParts } from '@/lib/text';
 import { isMeaningfulName } from '@/modules/attachments/attachment-name';
-import { describeTicketError } from '@/modules/ticket-import/review/describe-ticket-error';
 import type { ExtractionContext } from '@/modules/ticket-import/extracted-booking';
-import type { Ticket, TicketFile } from '@/modules/ticket-import/ticket';
+import { describeFileFailures } from '@/modules/ticket-import/review/describe-ticket-error';
+import type { TicketReading } from '@/modules/ticket-import/review/read-ticket-files';
+import type { TicketFile } from '@/modules/ticket-import/ticket';
 import { TicketIllustration } from './ticket-illustration';
-import { useTicketFile } from './use-ticket-file';
+import { useTicketFiles } from './use-ticket-files';
+
+const MIN_VISIBLE_PERCENT = 2;
 
 interface FileReadingViewProps {
-  file: TicketFile;
+  files: TicketFile[];
   context: ExtractionContext;
-  /** Renders inside this view, which keeps the ticket's file staged. */
-  renderReview(ticket: Ticket): ReactNode;
+  /** Renders inside this view, which keeps the ticket's files staged. */
+  renderReview(reading: TicketReading): ReactNode;
   onCancel(): void;
   onChooseAnother(): void;
 }
 
 export function FileReadingView({
-  file,
+  files,
   context,
   renderReview,
   onCancel,
@@ -31,35 +35,41 @@ export function FileReadingView({
 }: FileReadingViewProps) {
   const { t } = useTranslation();
   const formatter = useFormatter();
-  const { progress, ticket, error } = useTicketFile(file, context);
-  if (ticket) return renderReview(ticket);
+  const { progress, reading, error } = useTicketFiles(files, context);
+  if (reading?.ticket.bookings.length) return renderReview(reading);
 
-  const { scannedPageCount = 0, pageCount = 0 } = progress ?? {};
-  const title = t('ticketImport.reading.title');
+  const failures = error ? [{ error }] : reading?.failures;
+  const { fileIndex, scannedPageCount, pageCount } = progress;
+  const fileName = files[fileIndex]?.name ?? null;
+  // Opening a file counts as one of its steps.
+  const fileRatio = pageCount > 0 ? (scannedPageCount + 1) / (pageCount + 1) : 0;
+  const status = joinTextParts(
+    files.length > 1 && t('ticketImport.reading.file', { position: fileIndex + 1, total: files.length }),
+    pageCount > 1 &&
+      t('attachments.viewer.pagePosition', {
+        position: Math.min(scannedPageCount + 1, pageCount),
+        total: pageCount,
+      }),
+  );
+  const title = t(files.length > 1 ? 'ticketImport.reading.titleForSeveral' : 'ticketImport.reading.title');
   return (
     <Screen title={t('ticketImport.fromTicket')} dismissal="close">
-      {error ? (
-        <EmptyState icon="alert-circle-outline" {...describeTicketError(error, formatter)}>
+      {failures ? (
+        <EmptyState icon="alert-circle-outline" {...describeFileFailures(failures, formatter)}>
           <Button label={t('sharing.import.chooseAnother')} onPress={onChooseAnother} />
         </EmptyState>
       ) : (
         <EmptyState
           title={title}
-          message={isMeaningfulName(file.name) ? file.name : undefined}
+          message={isMeaningfulName(fileName) ? fileName : undefined}
           illustration={<TicketIllustration />}
         >
-          {/* Opening the file counts as one step. */}
           <ProgressBar
             label={title}
-            percent={progress ? ((scannedPageCount + 1) / (pageCount + 1)) * 100 : 2}
+            percent={Math.max(((fileIndex + fileRatio) / files.length) * 100, MIN_VISIBLE_PERCENT)}
           />
           <Text role="status" variant="secondary" className="pb-3 text-center">
-            {pageCount > 1
-              ? t('attachments.viewer.pagePosition', {
-                  position: Math.min(scannedPageCount + 1, pageCount),
-                  total: pageCount,
-                })
-              : t('ticketImport.reading.status')}
+            {status || t('ticketImport.reading.status')}
           </Text>
           <Button variant="secondary" label={t('common.cancel')} onPress={onCancel} />
         </EmptyState>

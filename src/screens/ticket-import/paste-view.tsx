@@ -1,4 +1,3 @@
-import { skipToken, useQuery } from '@tanstack/react-query';
 import { getStringAsync } from 'expo-clipboard';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -11,32 +10,25 @@ import { TextField } from '@/components/field/text-field';
 import { useDiscardGuard } from '@/components/form/use-discard-guard';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { useFormatter } from '@/i18n/locale-provider';
-import { readReceivedText } from '@/modules/incoming-files/received-file';
 import type { ExtractionContext } from '@/modules/ticket-import/extracted-booking';
 import type { Ticket } from '@/modules/ticket-import/ticket';
-import { useServices } from '@/services/services-context';
 
 /** The field scrolls within this share of the window, so that it and its error fit above the keyboard. */
 const FIELD_HEIGHT_RATIO = 0.3;
 
 interface PasteViewProps {
   context: ExtractionContext;
-  /** The received text that fills the field. */
-  fileId?: string;
   onRead(ticket: Ticket): void;
 }
 
-export function PasteView({ context, fileId, onRead }: PasteViewProps) {
+export function PasteView({ context, onRead }: PasteViewProps) {
   const { t } = useTranslation();
   const { formatNumber } = useFormatter();
   const { runAction } = useFeedback();
   const { height } = useWindowDimensions();
-  const { fileStore } = useServices();
-  const { data: sharedText = '' } = useQuery({
-    queryKey: ['receivedText', fileId],
-    queryFn: fileId ? () => readReceivedText(fileStore, fileId) : skipToken,
-  });
-  const [text = sharedText, setText] = useState<string>();
+  const [text, setText] = useState('');
+  // Holds a text in which no booking was found, which the user can still keep.
+  const [blankTicket, setBlankTicket] = useState<Ticket>();
   const [error, setError] = useState<string>();
   const [isReading, setIsReading] = useState(false);
   const hasText = text.trim() !== '';
@@ -45,22 +37,26 @@ export function PasteView({ context, fileId, onRead }: PasteViewProps) {
   function changeText(value: string) {
     setText(value);
     setError(undefined);
+    setBlankTicket(undefined);
   }
 
   async function pasteText() {
+    // It rejects when the user denies pasting, which the message covers.
     const clipboardText = await getStringAsync().catch(() => '');
     if (clipboardText.trim()) changeText(clipboardText);
     else setError(t('ticketImport.paste.emptyClipboard'));
   }
 
   async function readText() {
-    const { MAX_TEXT_LENGTH, readTicketText } = await import('@/modules/ticket-import/readers/read-ticket');
+    const { MAX_TEXT_LENGTH, ensureBooking, readTicketText } =
+      await import('@/modules/ticket-import/readers/read-ticket');
     if (text.length > MAX_TEXT_LENGTH) {
       return setError(t('ticketImport.paste.tooLong', { maxLength: formatNumber(MAX_TEXT_LENGTH) }));
     }
     const ticket = await readTicketText(text, context);
-    if (ticket.bookings.length > 0) onRead(ticket);
-    else setError(t('ticketImport.paste.nothingFound'));
+    if (ticket.bookings.length > 0) return onRead(ticket);
+    setBlankTicket(ensureBooking(ticket));
+    setError(t('ticketImport.paste.nothingFound'));
   }
 
   async function submitText() {
@@ -77,10 +73,10 @@ export function PasteView({ context, fileId, onRead }: PasteViewProps) {
       dismissal="close"
       footer={
         <Button
-          label={t('ticketImport.continue')}
+          label={t(blankTicket ? 'ticketImport.paste.keepAnyway' : 'ticketImport.continue')}
           isBusy={isReading}
           className="flex-1"
-          onPress={submitText}
+          onPress={blankTicket ? () => onRead(blankTicket) : submitText}
         />
       }
     >

@@ -1,8 +1,8 @@
-import { compact } from 'es-toolkit/array';
+import { compact, uniq } from 'es-toolkit/array';
+import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Button } from '@/components/button';
-import { Card, Divider } from '@/components/card';
+import { Card } from '@/components/card';
 import { Icon } from '@/components/icon';
 import { Pill } from '@/components/pill';
 import { Text } from '@/components/text';
@@ -12,6 +12,7 @@ import { joinTextParts } from '@/lib/text';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { BOOKING_TYPE_DEFINITIONS } from '@/modules/bookings/booking-types';
 import type { Endpoint } from '@/modules/bookings/editor/form-times';
+import { formatDeadline } from '@/modules/bookings/presentation/stay-details';
 import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
 import { useNow } from '@/services/hooks/use-now';
 
@@ -29,6 +30,7 @@ const STATUS_PILLS = {
 function getStatus({ action, isComplete, values, extracted }: Proposal): keyof typeof STATUS_PILLS | null {
   if (action !== 'add') return action;
   if (isComplete) return null;
+  if (extracted.needsDetails) return 'needsDetails';
   if (!values.startDate) return values.title ? 'needsDate' : 'needsDetails';
   if (!values.startTime && !values.isAllDay) return 'needsTime';
   return extracted.type ? 'needsDetails' : 'needsType';
@@ -36,14 +38,17 @@ function getStatus({ action, isComplete, values, extracted }: Proposal): keyof t
 
 function ProposalFacts({ values }: Pick<Proposal, 'values'>) {
   const { t } = useTranslation();
-  const { formatDate, formatTime } = useFormatter();
+  const formatter = useFormatter();
+  const { formatDate, formatTime } = formatter;
+  const { type, title, place, boardingTime, cancellationDeadline, typeSpecificFields } = values;
+  const { category, fields, numberField } = BOOKING_TYPE_DEFINITIONS[type];
   const currentYear = useNow().deviceDate.slice(0, 4);
 
   function describeEndpoint(endpoint: Endpoint) {
     const [date, time] = [values[`${endpoint}Date`], values[`${endpoint}Time`]];
     const dateText = date && formatDate(date, date.startsWith(currentYear) ? 'short' : 'shortWithYear');
     return {
-      label: t(`bookingTypes.${values.type}.${endpoint}`),
+      label: t(`bookingTypes.${type}.${endpoint}`),
       value: compact([dateText, time && formatTime(time)]).join(', '),
     };
   }
@@ -51,9 +56,25 @@ function ProposalFacts({ values }: Pick<Proposal, 'values'>) {
   const facts = [
     describeEndpoint('start'),
     describeEndpoint('end'),
+    { label: t('bookingTypes.fields.boardingTime'), value: boardingTime && formatTime(boardingTime) },
+    {
+      label: t('bookings.address'),
+      value:
+        category !== 'transport' &&
+        uniq(compact([place?.name !== title && place?.name, place?.address])).join(', '),
+    },
+    ...fields
+      .filter((name) => name !== numberField)
+      .map((name) => ({ label: t(`bookingTypes.fields.${name}`), value: typeSpecificFields[name] })),
     {
       label: t(`bookingTypes.fields.${values.passengers.length > 1 ? 'passengers' : 'passengerName'}`),
       value: values.passengers.map(({ name, seat }) => joinTextParts(name, seat)).join('\n'),
+    },
+    { label: t('bookingTypes.fields.pin'), value: values.pin },
+    { label: t('bookingTypes.fields.accessDetails'), value: values.accessDetails },
+    {
+      label: t('bookingTypes.fields.cancellationDeadline'),
+      value: cancellationDeadline && formatDeadline(cancellationDeadline, formatter),
     },
   ].filter(({ value }) => value);
   if (facts.length === 0) return null;
@@ -73,11 +94,12 @@ interface ProposalCardProps {
   proposal: Proposal;
   isSaved: boolean;
   onOpen(proposal: Proposal): void;
+  children?: ReactNode;
 }
 
-export function ProposalCard({ proposal, isSaved, onOpen }: ProposalCardProps) {
+export function ProposalCard({ proposal, isSaved, onOpen, children }: ProposalCardProps) {
   const { t } = useTranslation();
-  const { values, extracted, alternative } = proposal;
+  const { values, extracted } = proposal;
   const { type, title, company, code, typeSpecificFields } = values;
   const { numberField } = BOOKING_TYPE_DEFINITIONS[type];
   const subtitle = joinTextParts(company, numberField && typeSpecificFields[numberField], code);
@@ -130,17 +152,7 @@ export function ProposalCard({ proposal, isSaved, onOpen }: ProposalCardProps) {
       ) : (
         <View accessible>{content}</View>
       )}
-      {alternative && !isSaved && (
-        <>
-          <Divider />
-          <Button
-            variant="plain"
-            size="medium"
-            label={t('ticketImport.review.addSeparately')}
-            onPress={() => onOpen(alternative)}
-          />
-        </>
-      )}
+      {children}
     </Card>
   );
 }

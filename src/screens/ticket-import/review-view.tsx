@@ -1,113 +1,123 @@
 import { router, useFocusEffect } from 'expo-router';
-import { useCallback, useEffect, useEffectEvent, useState } from 'react';
+import { Fragment, useCallback, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { Keyboard, View } from 'react-native';
 import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
-import { Card } from '@/components/card';
-import { Screen, ScreenBody, ScreenFooter } from '@/components/layout/screen';
+import { FormScreen } from '@/components/form/form-screen';
+import { useDiscardGuard } from '@/components/form/use-discard-guard';
 import { navigateBack } from '@/components/navigation';
 import { LoadingState } from '@/components/states';
 import { Text } from '@/components/text';
 import { routes } from '@/lib/routes';
-import { joinTextParts } from '@/lib/text';
-import { AttachmentSummary } from '@/modules/attachments/components/attachment-summary';
-import type { Ticket } from '@/modules/ticket-import/ticket';
+import { correctTicket, type Corrections } from '@/modules/ticket-import/review/correct-ticket';
+import type { TicketReading } from '@/modules/ticket-import/review/read-ticket-files';
 import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
 import type { Trip } from '@/modules/trips/trip';
 import { ProposalCard } from './proposal-card';
+import { RecognizedValuesCard } from './recognized-values-card';
+import { SourcesCard, TicketNotices } from './ticket-sources';
 import { TripChooser } from './trip-chooser';
+import { UpdateCard } from './update-card';
 import { useTicketReview } from './use-ticket-review';
 import { useTripChoice } from './use-trip-choice';
 
 interface ReviewViewProps {
   title: string;
-  ticket: Ticket;
+  reading: TicketReading;
+  /** Closing would lose text that the user entered. */
+  isPasted: boolean;
   trips: Trip[];
   /** The trip from whose screen the import began. */
   openedTrip?: Trip;
 }
 
-/** Lists what a ticket holds. One new booking for `openedTrip` needs no list, and goes straight to the editor. */
-export function ReviewView({ title, ticket, trips, openedTrip }: ReviewViewProps) {
+/** Lists what was read. Complete bookings save from here, and the others go through the editor. */
+export function ReviewView({ title, reading, isPasted, trips, openedTrip }: ReviewViewProps) {
   const { t } = useTranslation();
+  const [corrections, setCorrections] = useState<Corrections>(new Map());
+  const ticket = useMemo(() => correctTicket(reading.ticket, corrections), [reading.ticket, corrections]);
   const choice = useTripChoice(ticket, trips, openedTrip);
   const tripId = choice.trip?.id;
-  const { proposals, savedBookings, isBusy, openEditor, saveAll } = useTicketReview(ticket, choice.trip);
-  const [isListShown, setIsListShown] = useState(false);
-  const isSaved = ({ extracted }: Proposal) => savedBookings.includes(extracted);
+  const review = useTicketReview(ticket, choice.trip);
+  const { proposals, contextQuery, hasSavedBookings, isSaved, isBusy } = review;
   const pending = proposals?.filter((proposal) => proposal.action !== 'none' && !isSaved(proposal)) ?? [];
-  const next = pending.find(({ isComplete }) => !isComplete) ?? pending[0];
-
-  const isDirect = Boolean(openedTrip) && !isListShown && proposals?.length === 1 && next?.action === 'add';
-  if (proposals && !isDirect && !isListShown) setIsListShown(true);
-  const skipList = useEffectEvent(
-    () => next && openEditor(next, 'replace').then((isOpen) => setIsListShown(!isOpen)),
+  const complete = pending.filter(({ isComplete }) => isComplete);
+  const { runExclusively, isBusy: isLeavingBlocked } = useDiscardGuard(
+    pending.length > 0 && (isPasted || hasSavedBookings || corrections.size > 0),
   );
-  useEffect(() => void (isDirect && skipList()), [isDirect]);
 
   const isOtherTrip = tripId !== openedTrip?.id;
   const showTrip = useCallback(
     () => (tripId && isOtherTrip ? router.replace(routes.tripPlan(tripId)) : navigateBack()),
     [tripId, isOtherTrip],
   );
-  const isFinished = savedBookings.length > 0 && !next && !isBusy;
+  const isFinished = hasSavedBookings && proposals !== undefined && pending.length === 0 && !isLeavingBlocked;
   useFocusEffect(useCallback(() => void (isFinished && showTrip()), [isFinished, showTrip]));
 
-  function renderButtons() {
-    if (!next) return <Button label={t('common.done')} className="flex-1" onPress={showTrip} />;
-    if (!tripId)
-      return (
-        <Button label={t('home.createTrip')} icon="add" className="flex-1" onPress={choice.createTrip} />
-      );
-    if (pending.length > 1 && next.isComplete) {
-      const label = t('ticketImport.review.saveAll', { count: pending.length });
-      return <Button {...{ label, isBusy }} className="flex-1" onPress={() => saveAll(pending)} />;
+  function runForTrip(action: (tripId: string) => Promise<unknown>) {
+    Keyboard.dismiss();
+    return tripId ? runExclusively(() => action(tripId)) : choice.createTrip();
+  }
+  const openEditor = (proposal: Proposal) => runForTrip((id) => review.openEditor(id, proposal));
+
+  function getMainAction() {
+    const next = complete[0] ?? pending[0];
+    if (contextQuery.isError) return { label: t('common.retry'), onPress: () => contextQuery.refetch() };
+    if (!proposals) return { label: t('common.save'), disabled: true };
+    if (!next) return { label: t('common.done'), onPress: showTrip };
+    if (!tripId) return { label: t('home.createTrip'), icon: 'add' as const, onPress: choice.createTrip };
+    if (!next.isComplete || (complete.length === 1 && next.existing)) {
+      return { label: t(`ticketImport.review.actions.${next.action}`), onPress: () => openEditor(next) };
     }
-    const label = t(`ticketImport.review.actions.${next.action}`);
-    return <Button {...{ label, isBusy }} className="flex-1" onPress={() => openEditor(next)} />;
+    return {
+      label:
+        pending.length > 1
+          ? t('ticketImport.review.saveAll', { count: complete.length })
+          : t('ticketImport.review.save'),
+      onPress: () => runForTrip((id) => review.saveBookings(id, complete)),
+    };
   }
 
   return (
-    <Screen title={title} dismissal="close">
-      {isListShown ? (
-        <>
-          <ScreenBody>
-            <TripChooser {...choice} trips={trips} isLocked={savedBookings.length > 0 || isBusy} />
-            {ticket.notices.map(({ reason, fileName }, index) => (
-              <Banner
-                key={index}
-                variant="warning"
-                message={joinTextParts(fileName, t(`ticketImport.notices.${reason}`))}
-              />
-            ))}
-            {ticket.bookings.length > 1 && (
-              <View className="px-0.5 pt-1">
-                <Text role="heading" variant="cardTitle">
-                  {t('ticketImport.review.found', { count: ticket.bookings.length })}
-                </Text>
-                <Text variant="secondary">{t('ticketImport.review.hint')}</Text>
-              </View>
-            )}
-            {proposals?.map((proposal, index) => (
-              <ProposalCard
-                key={index}
-                proposal={proposal}
-                isSaved={isSaved(proposal)}
-                onOpen={tripId ? openEditor : choice.createTrip}
-              />
-            ))}
-            {ticket.attachments.map(({ attachment }) => (
-              <Card key={attachment.id} className="flex-row items-center gap-3 p-3">
-                <AttachmentSummary attachment={attachment} />
-              </Card>
-            ))}
-          </ScreenBody>
-          {proposals && <ScreenFooter>{renderButtons()}</ScreenFooter>}
-        </>
-      ) : (
-        <LoadingState />
+    <FormScreen
+      title={title}
+      dismissal="close"
+      isSubmitting={isBusy}
+      footer={<Button {...getMainAction()} isBusy={isBusy} className="flex-1" />}
+    >
+      <TripChooser {...choice} trips={trips} isLocked={hasSavedBookings} />
+      {choice.isRedirected && (
+        <Banner message={t('ticketImport.trip.redirected', { name: openedTrip?.name })} />
       )}
-    </Screen>
+      <TicketNotices {...reading} />
+      {ticket.bookings.length > 1 && (
+        <View className="px-0.5 pt-1">
+          <Text role="heading" variant="cardTitle">
+            {t('ticketImport.review.found', { count: ticket.bookings.length })}
+          </Text>
+          <Text variant="secondary">{t('ticketImport.review.hint')}</Text>
+        </View>
+      )}
+      {contextQuery.isPending && <LoadingState />}
+      {contextQuery.isError && <Banner variant="error" message={t('common.loadFailed.title')} />}
+      {proposals?.map((proposal, index) => (
+        <Fragment key={index}>
+          {proposal.existing && !isSaved(proposal) ? (
+            <UpdateCard proposal={proposal} onOpen={openEditor} />
+          ) : (
+            <ProposalCard proposal={proposal} isSaved={isSaved(proposal)} onOpen={openEditor} />
+          )}
+          {!isSaved(proposal) && (
+            <RecognizedValuesCard
+              proposal={proposal}
+              corrections={corrections}
+              onCorrect={(value, text) => setCorrections((previous) => new Map(previous).set(value, text))}
+            />
+          )}
+        </Fragment>
+      ))}
+      <SourcesCard {...ticket} />
+    </FormScreen>
   );
 }

@@ -15,7 +15,7 @@ import type { TicketFile } from '@/modules/ticket-import/ticket';
 import { TicketIllustration } from './ticket-illustration';
 import { useTicketPicker } from './use-ticket-picker';
 
-export function SourceView({ onPick }: { onPick(file: TicketFile): void }) {
+export function SourceView({ onPick }: { onPick(files: TicketFile[]): void }) {
   const { t } = useTranslation();
   const { formatSize } = useFormatter();
   const { isCopying, pickTicket } = useTicketPicker(onPick);

@@ -5,9 +5,10 @@ import { navigateBack } from '@/components/navigation';
 import { QueryFallback } from '@/components/states';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { TicketImportParameters } from '@/lib/routes';
+import type { TicketReading } from '@/modules/ticket-import/review/read-ticket-files';
 import { getReferenceDate } from '@/modules/ticket-import/review/suggest-trip';
 import type { Ticket, TicketFile } from '@/modules/ticket-import/ticket';
-import { getReceivedFilePath } from '@/modules/incoming-files/received-file';
+import { decodeReceivedFiles } from '@/modules/incoming-files/received-file';
 import { tripListQuery } from '@/modules/trips/trip-repository';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useNow } from '@/services/hooks/use-now';
@@ -16,16 +17,14 @@ import { PasteView } from './paste-view';
 import { ReviewView } from './review-view';
 import { SourceView } from './source-view';
 
-/** Leads from a file or pasted text to drafts. Each step is a view of this screen, so leaving it ends them all. */
-export function TicketImportScreen({ tripId, fileId, fileName, mode }: TicketImportParameters) {
+/** Leads from files or pasted text to bookings. Each step is a view of this screen, so leaving it ends them all. */
+export function TicketImportScreen({ tripId, fileIds, fileNames, mode }: TicketImportParameters) {
   const { t } = useTranslation();
   const { language } = useFormatter().locale;
   const { deviceDate } = useNow();
   const query = useLiveQuery(tripListQuery, undefined);
   const [pastedTicket, setPastedTicket] = useState<Ticket>();
-  const [file, setFile] = useState<TicketFile | null>(
-    fileId ? { path: getReceivedFilePath(fileId), name: fileName ?? null } : null,
-  );
+  const [files, setFiles] = useState<TicketFile[]>(() => decodeReceivedFiles({ fileIds, fileNames }));
   const title = t(mode === 'paste' ? 'ticketImport.pasteText' : 'ticketImport.fromTicket');
   const trips = query.data;
   if (!trips) {
@@ -38,21 +37,23 @@ export function TicketImportScreen({ tripId, fileId, fileName, mode }: TicketImp
 
   const openedTrip = trips.find(({ id }) => id === tripId);
   const context = { language, referenceDate: getReferenceDate(openedTrip, deviceDate) };
-  const renderReview = (ticket: Ticket) => <ReviewView {...{ title, ticket, trips, openedTrip }} />;
+  const renderReview = (reading: TicketReading) => (
+    <ReviewView {...{ title, reading, trips, openedTrip }} isPasted={mode === 'paste'} />
+  );
   if (mode === 'paste') {
     return pastedTicket ? (
-      renderReview(pastedTicket)
+      renderReview({ ticket: pastedTicket, failures: [] })
     ) : (
-      <PasteView context={context} fileId={fileId} onRead={setPastedTicket} />
+      <PasteView context={context} onRead={setPastedTicket} />
     );
   }
-  if (!file) return <SourceView onPick={setFile} />;
+  if (!files[0]) return <SourceView onPick={setFiles} />;
   return (
     <FileReadingView
-      key={file.path}
-      {...{ file, context, renderReview }}
-      onCancel={fileId ? navigateBack : () => setFile(null)}
-      onChooseAnother={() => setFile(null)}
+      key={files[0].path}
+      {...{ files, context, renderReview }}
+      onCancel={fileIds ? navigateBack : () => setFiles([])}
+      onChooseAnother={() => setFiles([])}
     />
   );
 }

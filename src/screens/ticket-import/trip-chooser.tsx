@@ -1,5 +1,5 @@
 import { clsx } from 'clsx';
-import { partition } from 'es-toolkit/array';
+import { uniq } from 'es-toolkit/array';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -12,10 +12,11 @@ import { ListRow } from '@/components/list-row';
 import { Sheet } from '@/components/overlay/sheet';
 import { Text } from '@/components/text';
 import type { Trip } from '@/modules/trips/trip';
-import { useNow } from '@/services/hooks/use-now';
 import { getCoverColor } from '@/theme/color';
 import { useTheme } from '@/theme/theme-provider';
 import type { TripChoice } from './use-trip-choice';
+
+const PAGE_TRIP_COUNT = 10;
 
 function TripTile({ color }: Pick<Trip, 'color'>) {
   const backgroundColor = getCoverColor(color, useTheme().scheme);
@@ -26,25 +27,50 @@ function TripTile({ color }: Pick<Trip, 'color'>) {
   );
 }
 
+/** Lists the chosen trip, then those nearest to the ticket's dates, a page at a time. */
+function TripOptions({ trip, listOptions, selectTrip, formatDates }: TripChoice) {
+  const { t } = useTranslation();
+  const [options] = useState(() => uniq([...(trip ? [trip] : []), ...listOptions()]));
+  const [shownCount, setShownCount] = useState(PAGE_TRIP_COUNT);
+  return (
+    <>
+      {options.slice(0, shownCount).map((option) => (
+        <ListRow
+          key={option.id}
+          role="radio"
+          aria-checked={option.id === trip?.id}
+          title={option.name}
+          subtitle={formatDates(option)}
+          leading={<TripTile color={option.color} />}
+          trailing={
+            option.id === trip?.id ? <Icon name="checkmark-circle" color="primary" size={24} /> : null
+          }
+          onPress={() => selectTrip(option.id)}
+        />
+      ))}
+      {options.length > shownCount && (
+        <Button
+          variant="plain"
+          size="medium"
+          label={t('ticketImport.trip.showMore')}
+          onPress={() => setShownCount(shownCount + 2 * PAGE_TRIP_COUNT)}
+        />
+      )}
+    </>
+  );
+}
+
 interface TripChooserProps extends TripChoice {
   trips: Trip[];
   /** Once a leg is saved, the others go to the same trip. */
   isLocked: boolean;
 }
 
-export function TripChooser({
-  trip,
-  trips,
-  isLocked,
-  selectTrip,
-  createTrip,
-  formatDates,
-}: TripChooserProps) {
+export function TripChooser({ trips, isLocked, ...choice }: TripChooserProps) {
+  const { trip, selectTrip, createTrip, formatDates } = choice;
   const { t } = useTranslation();
-  const { deviceDate } = useNow();
   const hasLargeText = useHasLargeText();
   const [isOpen, setIsOpen] = useState(false);
-  const [upcomingTrips, pastTrips] = partition(trips, ({ endDate }) => endDate >= deviceDate);
 
   function closeSheetAnd(action: () => void) {
     setIsOpen(false);
@@ -80,18 +106,7 @@ export function TripChooser({
             trailing={null}
             onPress={() => closeSheetAnd(createTrip)}
           />
-          {[...upcomingTrips, ...pastTrips.reverse()].map((option) => (
-            <ListRow
-              key={option.id}
-              role="radio"
-              aria-checked={option === trip}
-              title={option.name}
-              subtitle={formatDates(option)}
-              leading={<TripTile color={option.color} />}
-              trailing={option === trip ? <Icon name="checkmark-circle" color="primary" size={24} /> : null}
-              onPress={() => closeSheetAnd(() => selectTrip(option.id))}
-            />
-          ))}
+          <TripOptions {...choice} selectTrip={(id) => closeSheetAnd(() => selectTrip(id))} />
         </View>
       </Sheet>
     </Card>

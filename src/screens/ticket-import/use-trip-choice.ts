@@ -5,23 +5,24 @@ import { useFeedback } from '@/components/overlay/use-feedback';
 import { useFormatter } from '@/i18n/locale-provider';
 import { translateIssue } from '@/i18n/translate-issue';
 import { createId } from '@/lib/id';
-import { proposeTrip, suggestTrip } from '@/modules/ticket-import/review/suggest-trip';
+import { proposeTrip, sortTripsByDistance, suggestTrip } from '@/modules/ticket-import/review/suggest-trip';
 import type { Ticket } from '@/modules/ticket-import/ticket';
 import { tripInputSchema, type Trip, type TripDates } from '@/modules/trips/trip';
-import { upsertTrip } from '@/modules/trips/trip-repository';
+import { saveTrip } from '@/modules/trips/trip-actions';
 import { useServices } from '@/services/services-context';
 import { useNow } from '@/services/hooks/use-now';
 
 export type TripChoice = ReturnType<typeof useTripChoice>;
 
-/** Holds the trip that receives `ticket`: `openedTrip`, else the one that its dates suggest, until the user picks another. */
+/** Holds the trip that receives `ticket`. It starts as `openedTrip`, unless only another trip fits the ticket's dates. */
 export function useTripChoice({ bookings }: Ticket, trips: Trip[], openedTrip?: Trip) {
   const { t } = useTranslation();
   const { formatDateRange } = useFormatter();
-  const { database, clock } = useServices();
+  const services = useServices();
   const { runAction } = useFeedback();
   const { deviceDate } = useNow();
-  const [tripId, selectTrip] = useState(() => (openedTrip ?? suggestTrip(trips, bookings, deviceDate))?.id);
+  const [initialTripId] = useState(() => suggestTrip(trips, bookings, deviceDate, openedTrip)?.id);
+  const [tripId, selectTrip] = useState(initialTripId);
   const formatDates = ({ startDate, endDate }: TripDates) => formatDateRange(startDate, endDate, deviceDate);
 
   async function createTrip() {
@@ -42,10 +43,17 @@ export function useTripChoice({ bookings }: Ticket, trips: Trip[], openedTrip?: 
     await runAction(async () => {
       const id = createId();
       const input = tripInputSchema.parse({ ...proposed, name });
-      await database.write((transaction) => upsertTrip(transaction, id, input, clock.getNow()));
+      await saveTrip(services, id, input);
       selectTrip(id);
     });
   }
 
-  return { trip: trips.find(({ id }) => id === tripId), selectTrip, createTrip, formatDates };
+  return {
+    trip: trips.find(({ id }) => id === tripId),
+    isRedirected: openedTrip !== undefined && tripId === initialTripId && tripId !== openedTrip.id,
+    listOptions: () => sortTripsByDistance(trips, bookings, deviceDate),
+    selectTrip,
+    createTrip,
+    formatDates,
+  };
 }

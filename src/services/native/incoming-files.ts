@@ -22,7 +22,7 @@ function describeFile(uri: string): ExternalFile {
 async function deliverContent(url: string | null, listener: IncomingFileListener): Promise<void> {
   if (url && isFileUrl(url)) {
     clearInitialURL();
-    return listener(describeFile(url));
+    return listener([describeFile(url)]);
   }
   // A share that launches the app on Android may leave no URL, so the payloads are read whatever it is.
   const values = getSharedPayloads().map(({ value }) => value);
@@ -30,9 +30,8 @@ async function deliverContent(url: string | null, listener: IncomingFileListener
   // `shareType` is no guide: Android reports a shared calendar file as text.
   const [fileUris, texts] = partition(values, isFileUrl);
   try {
-    for (const uri of fileUris) await listener(describeFile(uri));
     // Text beside a file is its caption.
-    if (fileUris.length === 0) await listener({ text: texts.join('\n') });
+    await listener(fileUris.length > 0 ? fileUris.map(describeFile) : { text: texts.join('\n') });
   } finally {
     // This also deletes the share extension's copies, so it has to wait for the listener.
     clearSharedPayloads();
