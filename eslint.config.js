@@ -15,7 +15,7 @@ const LAYERS = [
   ['modules/confirmations'],
   ['modules/bookings'],
   ['modules/plan', 'modules/map', 'modules/reminders'],
-  ['modules/readiness', 'modules/storage'],
+  ['modules/pins', 'modules/readiness', 'modules/storage'],
   ['modules/trip-file'],
   ['modules/ticket-import'],
   ['modules/incoming-files'],

@@ -48,6 +48,7 @@ export default {
     landOutline: 'Coastlines, in the public domain',
     mapLibre: 'Map engine, under the BSD 2-Clause licence',
     nominatim: 'Place search',
+    cities: 'Cities and towns, abridged, under CC BY 4.0',
     airports: 'Airport data, abridged, under CC BY',
     timeZoneRules: 'Time zone rules, in the public domain',
     timeZoneBoundaries: 'Time zone boundaries, under the ODbL',

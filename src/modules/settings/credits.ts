@@ -18,6 +18,7 @@ export const CREDIT_SECTIONS = [
   {
     key: 'data',
     credits: [
+      { name: 'GeoNames', key: 'cities', url: 'https://www.geonames.org' },
       { name: 'OpenTravelData', key: 'airports', url: 'https://github.com/opentraveldata/opentraveldata' },
       { name: 'IANA Time Zone Database', key: 'timeZoneRules', url: 'https://www.iana.org/time-zones' },
       {

@@ -25,6 +25,8 @@ import {
 import { getReceivedFilePath, receiveFile } from '@/modules/incoming-files/received-file';
 import { deleteTrip } from '@/modules/trips/trip-repository';
 import { buildGapKey, setGapDismissed } from '@/modules/trips/dismissed-gaps';
+import { setPlacePins } from '@/modules/pins/set-place-pins';
+import { resolveStoredCities } from '@/modules/places/cities/resolve-stored-cities';
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import {
   launchApp,
@@ -243,6 +245,19 @@ export const SCENARIOS = [
       await phone.connection.execute('update attachments set crc32 = null');
       return (services) => exportBackup(services, 'Backup');
     },
+  },
+  {
+    name: 'setting the pins of several places',
+    async prepare(_phone, { bookings }) {
+      const pins = bookings.flatMap(({ place }) =>
+        place ? { placeId: place.id, pin: { lat: 41.9, lon: 12.5 } } : [],
+      );
+      return (services) => setPlacePins(services, pins);
+    },
+  },
+  {
+    name: 'resolving the cities of stored places',
+    prepare: async () => resolveStoredCities,
   },
   {
     name: 'cleaning up at launch',

@@ -60,6 +60,7 @@ test.each([
   ['221B Baker Street London NW1 6XE', 'London GB'],
   ['1 State St, Albany, New York', 'Albany US'],
   ['5 Main St, Springfield, IL 62701', 'Springfield US'],
+  ['london, on', 'London CA'],
   ['Lebanon, NH', 'Lebanon US'],
   ['Václavské náměstí 5, Praha 1', 'Prague CZ'],
   ['3-7-1 Nishi-Shinjuku, Shinjuku City, Tokyo 163-1055, Japan', 'Tokyo JP'],

@@ -122,5 +122,6 @@ export function findMentions(table: CityTable, text: string): Mention[] {
 
 /** Returns what may be state or country codes, as in "Portland, ME 04101". */
 export function findRegionCodes(text: string): string[] {
-  return (text.match(/[ ,(][A-Z]{2,3}(?= *(?:$|[,;)\n]|[A-Z]?\d))/g) ?? []).map((code) => code.slice(1));
+  const matches = text.toUpperCase().match(/[ ,(][A-Z]{2,3}(?=[ .]*(?:$|[,;)\r\n]|\d{4}|[A-Z]\d))/g) ?? [];
+  return matches.map((match) => match.slice(1));
 }
