@@ -13,6 +13,7 @@ export default {
   previousChoice: 'previous choice',
   newChoice: 'new choice',
   rowLabel: '{{label}}: was {{oldText}}, now {{newText}}',
+  scheduled: 'Scheduled',
   scheduledTime: 'Scheduled for {{time}}',
   cancelledTitle: 'Cancelled: {{title}}',
   fields: {

@@ -13,6 +13,7 @@ export default {
   previousChoice: 'прежний выбор',
   newChoice: 'новый выбор',
   rowLabel: '{{label}}: было {{oldText}}, стало {{newText}}',
+  scheduled: 'По расписанию',
   scheduledTime: 'По расписанию — {{time}}',
   cancelledTitle: 'Отменено: {{title}}',
   fields: {

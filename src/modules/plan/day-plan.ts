@@ -3,7 +3,7 @@ import type { Booking } from '../bookings/booking';
 import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
 import type { TripDates } from '../trips/trip';
 import { listNights, type PlanNight } from './plan-nights';
-import { isTimedRow, listPlanRows, type PlanRow } from './plan-rows';
+import { createCancelledRow, isTimedRow, listPlanRows, type PlanRow } from './plan-rows';
 
 export interface PlanDay {
   date: PlainDate;
@@ -13,6 +13,8 @@ export interface PlanDay {
   rows: PlanRow[];
   /** Check-ins and check-outs that are booked for this date and listed on the day when they happen. */
   movedRows: PlanRow[];
+  /** Listed after `rows`. They do not happen, so no rule reads them. */
+  cancelledRows: PlanRow[];
   night: PlanNight | null;
 }
 
@@ -53,6 +55,7 @@ export function buildDayPlan(trip: TripDates, bookings: readonly Booking[]): Day
       dayNumber: index + 1,
       rows: [],
       movedRows: [],
+      cancelledRows: [],
       night: nights[index] ?? null,
     };
     dayByDate.set(date, day);
@@ -67,6 +70,9 @@ export function buildDayPlan(trip: TripDates, bookings: readonly Booking[]): Day
     if (!dayRows) outsideRows.push(row);
     else if (isTimedRow(row) || !dayRows.some(isTimedRow)) dayRows.push(row);
     else dayRows.splice(dayRows.findIndex(isTimedRow), 0, row);
+  }
+  for (const row of bookings.filter(({ isCancelled }) => isCancelled).map(createCancelledRow)) {
+    (dayByDate.get(row.date)?.cancelledRows ?? outsideRows).push(row);
   }
   return { days, outsideRows, overlaps: findOverlaps(rows) };
 }

@@ -5,7 +5,7 @@ import { countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import { joinTextParts } from '@/lib/text';
 import type { Booking } from '../bookings/booking';
 import { describeService } from '../bookings/presentation/booking-summary';
-import { describeDayOffset } from '../bookings/presentation/booking-times';
+import { describeDayOffset, describeMissingTime } from '../bookings/presentation/booking-times';
 import type { PinnedItem } from './pinned-items';
 import { isDepartureRow, isDisplacedRow, isEarlyCheckOutRow, isTimedRow, type PlanRow } from './plan-rows';
 
@@ -75,7 +75,7 @@ export function describePinnedTime(
   { status, row }: PinnedItem,
   today: PlainDate,
 ): string {
-  if (!isTimedRow(row)) return t('bookingTypes.anyTime');
+  if (!isTimedRow(row)) return describeMissingTime(row.booking, t);
   // The booked time would mislead here, and the real one is only estimated.
   if (row.kind === 'start' && row.effectiveDate !== row.date) return t('plan.displacedTime.start');
   const dayOffset = countDaysBetween(today, row.effectiveDate);

@@ -30,11 +30,12 @@ export function selectNearbyBookings(orm: Orm, utcDayStart: number): Promise<Boo
   const windowEnd = utcDayStart + 2 * DAY_MS + NEXT_LEAD_TIME_MS;
   const endInstant = sql`coalesce(end_instant, start_instant + ${MAX_ESTIMATE_MS})`;
   const selectStart = (condition: SQL, direction = sql`asc`) => sql`(
-    select start_instant from bookings where trip_id = nearby_trips.id and deleted_at is null and ${condition}
+    select start_instant from bookings where trip_id = nearby_trips.id and deleted_at is null
+      and not is_cancelled and ${condition}
     order by start_instant ${direction} limit 1)`;
   return selectBookings(
     orm,
-    sql`${bookings.id} in (
+    sql`not ${bookings.isCancelled} and ${bookings.id} in (
       with nearby_trips as (
         select trip_id as id from bookings where start_instant <= ${windowEnd} and ${endInstant} >= ${windowStart}
         union

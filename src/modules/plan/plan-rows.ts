@@ -45,6 +45,11 @@ function createRow(
   };
 }
 
+/** A cancelled booking has only its start row, at the booked time. */
+export function createCancelledRow(booking: Booking): PlanRow {
+  return createRow('start', booking, booking.startAt, booking.startInstant);
+}
+
 export function getRowKey({ kind, booking }: PlanRow): string {
   return `${kind}:${booking.id}`;
 }
@@ -104,7 +109,7 @@ function createCheckOutRow(stay: Stay): PlanRow | null {
   return row;
 }
 
-/** Returns the rows of `tripBookings`, which must be in start order, sorted by `effectiveInstant`. */
+/** Returns the rows of the live `tripBookings`, which must be in start order, sorted by `effectiveInstant`. */
 export const listPlanRows = memoizeByReference((tripBookings: readonly Booking[]): readonly PlanRow[] => {
   const { bookings, legs, stays } = buildTravellerTimeline(tripBookings);
   const rows: PlanRow[] = [];

@@ -2,6 +2,7 @@ import { partition } from 'es-toolkit/array';
 import type { PermissionStatus } from '@/services/device';
 import type { Attachment } from '../attachments/attachment';
 import type { Booking } from '../bookings/booking';
+import { listLiveBookings } from '../bookings/booking-status';
 import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
 import type { MapAssessment } from '../map/download/assess-map-pack';
 import type { MapAnchor } from '../map/download/map-anchors';
@@ -146,8 +147,9 @@ export interface ReadinessCheck {
 }
 
 export function checkReadiness(input: ReadinessInput): ReadinessCheck[] {
+  const liveInput = { ...input, bookings: listLiveBookings(input.bookings) };
   return TOPIC_CHECKS.map(([topic, checkTopic]) => {
-    const findings = checkTopic(input);
+    const findings = checkTopic(liveInput);
     const [dismissedGaps, gaps] = partition(
       findings.filter((finding) => finding !== null),
       ({ key }) => input.dismissedGapKeys.has(key),

@@ -51,7 +51,12 @@ async function computeScopeReminders(orm: Orm, scope: ReminderScope, options: Re
       : or(matchAny(bookings.tripId, [...scope.tripIds]), matchAny(bookings.id, [...scope.bookingIds]));
   const futureBookings = await selectJsonRows<ReminderBooking>(orm, BOOKING_JSON, {
     from: bookings,
-    where: and(isInScope, isNull(bookings.deletedAt), gt(bookings.startInstant, options.now)),
+    where: and(
+      isInScope,
+      isNull(bookings.deletedAt),
+      not(bookings.isCancelled),
+      gt(bookings.startInstant, options.now),
+    ),
     orderBy: [bookings.startInstant],
   });
   const bookingsByTripId = groupBy(futureBookings, ({ tripId }) => tripId);

@@ -53,7 +53,7 @@ export function ScheduleCard() {
       {(allowsAllDay || values.isAllDay) && (
         <View className="-my-2">
           <SwitchRow
-            title={t('bookingEditor.allDay')}
+            title={t(category === 'transport' ? 'changes.timeUnknown' : 'bookingEditor.allDay')}
             isOn={values.isAllDay}
             onChange={(isAllDay) => changeValues({ isAllDay })}
           />

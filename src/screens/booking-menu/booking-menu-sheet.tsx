@@ -10,6 +10,7 @@ import { BOOKING_TYPE_DEFINITIONS } from '@/modules/bookings/booking-types';
 import { storeDrafts } from '@/modules/bookings/editor/booking-draft';
 import { createReturnDraft } from '@/modules/bookings/editor/derived-drafts';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
+import { useStatusActions } from '@/modules/bookings/components/use-status-actions';
 import type { TripDates } from '@/modules/trips/trip';
 import { tripQuery } from '@/modules/trips/trip-repository';
 import { useServices } from '@/services/services-context';
@@ -23,12 +24,13 @@ interface BookingMenuSheetProps {
   onClose(): void;
 }
 
-/** Offers Duplicate, Move to another day, Add return and Delete. Delete leaves the current screen. */
+/** The less frequent actions on a booking. Delete leaves the current screen. */
 export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetProps) {
   const { t } = useTranslation();
   const services = useServices();
   const { runAction } = useFeedback();
   const { deleteBooking } = useBookingActions();
+  const { setCancelled } = useStatusActions(booking);
   const { data: trip } = useLiveQuery(tripQuery, booking.tripId);
   const [isMoveSheetOpen, setIsMoveSheetOpen] = useState(false);
   const { openDuplicate, progressSheet } = useDuplicateBooking(booking);
@@ -57,6 +59,18 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
       onPress: () => setIsMoveSheetOpen(true),
     },
     ...(BOOKING_TYPE_DEFINITIONS[booking.type].category === 'transport' ? [returnAction] : []),
+    booking.isCancelled
+      ? {
+          icon: 'arrow-undo-outline',
+          label: t('changes.cancellation.restore'),
+          onPress: () => setCancelled(false),
+        }
+      : {
+          icon: 'close-circle-outline',
+          label: t('changes.cancellation.action'),
+          description: t('changes.cancellation.description'),
+          onPress: () => setCancelled(true),
+        },
     {
       icon: 'trash-outline',
       label: t('common.delete'),

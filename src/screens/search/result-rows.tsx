@@ -14,6 +14,7 @@ import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
 import type { Booking } from '@/modules/bookings/booking';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
+import { StatusPill } from '@/modules/bookings/components/status-pill';
 import { getTicketRoute } from '@/modules/bookings/presentation/ticket-route';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
 import type { Trip } from '@/modules/trips/trip';
@@ -84,6 +85,7 @@ export const BookingResult = memo(function BookingResult({
               {code && details ? ` · ${details}` : details}
             </Text>
           ) : null}
+          <StatusPill booking={booking} className="mt-1 self-start" />
         </View>
       </Touchable>
       {getTicketRoute(booking) !== null && (

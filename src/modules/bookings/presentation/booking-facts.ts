@@ -1,20 +1,22 @@
-import { union } from 'es-toolkit/array';
+import { compact, union, uniq } from 'es-toolkit/array';
 import type { Formatter } from '@/i18n/formatter';
-import { getTranslate } from '@/i18n/i18n';
+import { getTranslate, type Translate } from '@/i18n/i18n';
 import { BOOKING_FIELD_NAMES, type BookingFieldName } from '@/lib/booking-kinds';
 import { getLocalDate, type OffsetDateTime } from '@/lib/offset-date-time';
 import { joinTextParts } from '@/lib/text';
 import { formatUtcOffset } from '../../places/time-zones/time-zone-label';
-import type { Booking } from '../booking';
+import type { Booking, Passenger } from '../booking';
+import { getPassengerCoach, getScheduledStartAt } from '../booking-status';
 import { BOOKING_TYPE_DEFINITIONS, type ExtraFieldName } from '../booking-types';
 import { formatFullAddress, listBookingPlaces } from './booking-places';
-import { describeDuration, describeEndpoints } from './booking-times';
+import { describeDuration, describeEndpoints, describeMissingTime } from './booking-times';
 import { formatDeadline } from './stay-details';
 
 export type FactKey =
   | BookingFieldName
   | ExtraFieldName
   | 'start'
+  | 'scheduledStart'
   | 'end'
   | 'duration'
   | 'place'
@@ -36,6 +38,14 @@ function listFieldNames({ type }: Booking): BookingFieldName[] {
   return union(BOOKING_TYPE_DEFINITIONS[type].fields, BOOKING_FIELD_NAMES);
 }
 
+/** "Coach 5 · Seat 71". It names only a coach that is the traveller's own. */
+export function describeSeat({ coach, seat }: Passenger, t: Translate): string {
+  return joinTextParts(
+    coach && t('bookings.inlineFields.coach', { value: coach }),
+    seat && t('bookings.seatNumber', { seat }),
+  );
+}
+
 function readFact(
   booking: Booking,
   key: FactKey,
@@ -46,7 +56,7 @@ function readFact(
   switch (key) {
     case 'start':
       return booking.isAllDay
-        ? [t('bookingTypes.anyTime'), formatter.formatDate(getLocalDate(startAt), 'short')]
+        ? [describeMissingTime(booking, t), formatter.formatDate(getLocalDate(startAt), 'short')]
         : [t(`bookingTypes.${type}.start`), formatter.formatDateTime(startAt)];
     case 'end':
       return [t(`bookingTypes.${type}.end`), endAt && formatter.formatDateTime(endAt)];
@@ -58,13 +68,22 @@ function readFact(
     case 'company':
     case 'code':
       return [t(`bookingTypes.${type}.${key}`), booking[key]];
+    case 'coach': {
+      const coaches = uniq(compact(passengers.map((passenger) => getPassengerCoach(booking, passenger))));
+      return [t('bookingTypes.fields.coach'), coaches.join(', ') || typeSpecificFields.coach];
+    }
+    case 'scheduledStart':
+      return [
+        t('changes.scheduled'),
+        booking.delayMinutes ? formatter.formatDateTime(getScheduledStartAt(booking)) : null,
+      ];
     case 'seats': {
       const seats = passengers.flatMap(({ seat }) => seat ?? []);
       return [t(seats.length > 1 ? 'bookings.seats' : 'bookingTypes.fields.seat'), seats.join(', ')];
     }
     case 'passengers': {
-      const lines = passengers.map(({ name, seat }) =>
-        joinTextParts(name, seat && t('bookings.seatNumber', { seat })),
+      const lines = passengers.map((passenger) =>
+        joinTextParts(passenger.name, describeSeat(passenger, t), passenger.code, passenger.ticketNumber),
       );
       return [t('bookingTypes.fields.passengers'), lines.join('\n')];
     }
@@ -116,6 +135,7 @@ export function listBookingFacts(booking: Booking, formatter: Formatter): Bookin
   const passengerKey = booking.passengers.some(({ name }) => name) ? 'passengers' : 'seats';
   return [
     ...buildTimeFacts('start', booking.startAt),
+    ...selectBookingFacts(booking, ['scheduledStart'], formatter),
     ...buildTimeFacts('end', booking.endAt),
     ...selectBookingFacts(booking, ['duration'], formatter),
     ...placeFacts,

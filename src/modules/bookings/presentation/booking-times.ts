@@ -1,10 +1,11 @@
 import type { Formatter } from '@/i18n/formatter';
-import { getTranslate } from '@/i18n/i18n';
+import { getTranslate, type Translate } from '@/i18n/i18n';
 import { getLocalDate, getLocalTime, type OffsetDateTime } from '@/lib/offset-date-time';
 import { countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import type { Place } from '../../places/place';
 import { formatUtcOffset, getTimeZoneCity } from '../../places/time-zones/time-zone-label';
 import type { Booking } from '../booking';
+import { isTimeUnknown } from '../booking-status';
 import { BOOKING_TYPE_DEFINITIONS } from '../booking-types';
 
 /** The start or the end of a booking, as printed on its ticket. */
@@ -24,6 +25,11 @@ type BookingSpan = Pick<Booking, 'type' | 'isAllDay' | 'startAt' | 'endAt' | 'st
 
 function countDateChanges({ startAt, endAt }: BookingSpan): number {
   return endAt ? countDaysBetween(getLocalDate(startAt), getLocalDate(endAt)) : 0;
+}
+
+/** What an all-day booking shows in place of a time. */
+export function describeMissingTime(booking: Pick<Booking, 'type' | 'isAllDay'>, t: Translate): string {
+  return t(isTimeUnknown(booking) ? 'changes.timeUnknown' : 'bookingTypes.anyTime');
 }
 
 /** "+1" for an end on the next local date, "−1" across the date line, and null on the same date. */
@@ -64,7 +70,7 @@ export function describeEndpoints(
     endTimeZone === timeZone ? startCity : (zoneCities.end ?? getTimeZoneCity(endTimeZone, language));
 
   function describeTime(side: 'start' | 'end', dateTime: OffsetDateTime): string {
-    if (isAllDay && side === 'start') return t('bookingTypes.anyTime');
+    if (isAllDay && side === 'start') return describeMissingTime(booking, t);
     const time = formatter.formatTime(getLocalTime(dateTime));
     if (BOOKING_TYPE_DEFINITIONS[type].category !== 'stay') return time;
     return t(side === 'start' ? 'bookings.fromTime' : 'bookings.untilTime', { time });

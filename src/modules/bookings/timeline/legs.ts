@@ -97,8 +97,13 @@ function inferDestinationTimeZone(flight: Booking, nextLeg: Booking | undefined,
 /** `transport` and `stays` must be in start order. */
 export function buildLegs(transport: readonly Booking[], stays: readonly Booking[]): Leg[] {
   return transport.map((booking, index) => {
-    const { type, place, toPlace, timeZone, startInstant, endInstant } = booking;
+    const { type, place, toPlace, timeZone, endInstant } = booking;
     const nextLeg = transport[index + 1];
+    // A departure whose time is not known is stored at midnight, which would take the previous night from its stay.
+    const startInstant =
+      booking.isAllDay && endInstant === null
+        ? Math.min(booking.startInstant + DAY_MS / 2, nextLeg?.startInstant ?? Infinity)
+        : booking.startInstant;
     const destinationTimeZone =
       booking.endTimeZone ??
       (endInstant === null ? toPlace?.resolvedCity?.timeZone : timeZone) ??

@@ -2,6 +2,7 @@ import { once } from 'es-toolkit/function';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { HOUR_MS } from '@/lib/offset-date-time';
 import type { Booking } from '../booking';
+import { listLiveBookings } from '../booking-status';
 import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../booking-types';
 import { buildLegs, type Leg } from './legs';
 import { buildStays, type Stay } from './stays';
@@ -25,9 +26,10 @@ export interface TravellerTimeline {
   listWaypoints(): readonly Waypoint[];
 }
 
-/** `bookings` must be those of one trip, in start order. The result is cached by the array's identity. */
+/** `tripBookings` must be those of one trip, in start order. The result is cached by the array's identity. */
 export const buildTravellerTimeline = memoizeByReference(
-  (bookings: readonly Booking[]): TravellerTimeline => {
+  (tripBookings: readonly Booking[]): TravellerTimeline => {
+    const bookings = listLiveBookings(tripBookings);
     const groups: Record<BookingTypeDefinition['category'], Booking[]> = {
       transport: [],
       stay: [],

@@ -3,6 +3,7 @@ import type { City } from '@/lib/city';
 import type { Bounds, Coordinates } from '@/lib/geo';
 import { clampLatitude } from '@/lib/map-tiles';
 import type { Booking } from '@/modules/bookings/booking';
+import { listLiveBookings } from '@/modules/bookings/booking-status';
 import { getPlacePosition, hasCoordinates, type Place } from '@/modules/places/place';
 import { buildGapKey } from '@/modules/trips/dismissed-gaps';
 import { getTripCenter, type Trip } from '@/modules/trips/trip';
@@ -104,10 +105,10 @@ export function buildMapNeeds(
 /** `bookings` are in start order. */
 export function findMapNeeds(trip: Trip, bookings: Booking[], language?: Language): MapNeeds {
   const places: Place[] = [];
-  for (const { place, toPlace } of bookings) {
+  for (const { place, toPlace } of listLiveBookings(bookings)) {
     if (place) places.push(place);
     if (toPlace) places.push(toPlace);
   }
-  const stays = bookings.filter(({ type }) => type === 'hotel');
+  const stays = listLiveBookings(bookings).filter(({ type }) => type === 'hotel');
   return buildMapNeeds(trip, stays, places, language);
 }

@@ -21,7 +21,11 @@ const ANCHOR_STAY_JSON = buildJsonObject({
 });
 
 async function selectMapNeeds(orm: Orm, trip: Trip): Promise<MapNeeds> {
-  const isLive = and(eq(bookings.tripId, trip.id), isNull(bookings.deletedAt));
+  const isLive = and(
+    eq(bookings.tripId, trip.id),
+    isNull(bookings.deletedAt),
+    eq(bookings.isCancelled, false),
+  );
   const stays = await selectJsonRows<AnchorStay>(orm, ANCHOR_STAY_JSON, {
     from: bookings,
     where: and(isLive, eq(bookings.type, 'hotel')),

@@ -2,6 +2,7 @@ import { findValue } from '@/lib/find-value';
 import { computeBounds, wrapLongitude } from '@/lib/geo';
 import type { PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../../bookings/booking';
+import { listLiveBookings } from '../../bookings/booking-status';
 import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
 import { buildTravellerTimeline } from '../../bookings/timeline/traveller-timeline';
 import { findWhereabouts } from '../../bookings/timeline/whereabouts';
@@ -43,14 +44,15 @@ function findCurrentPoint(bookings: readonly Booking[], { instant }: TripMoment)
 /** Returns where the traveller is during the trip, and otherwise where they stay first. It can be a city's centre. */
 export function findBasePoint(
   trip: Trip,
-  bookings: readonly Booking[],
+  tripBookings: readonly Booking[],
   moment: TripMoment,
 ): PlacePosition | null {
+  const bookings = listLiveBookings(tripBookings);
   const findFirstPoint = (category: ReturnType<typeof getCategory>) =>
     findValue(bookings, (booking) => (getCategory(booking) === category ? getBookingPoint(booking) : null));
   const center = getTripCenter(trip) ?? trip.destinationCities[0];
   return (
-    (isDateInTrip(trip, moment.today) ? findCurrentPoint(bookings, moment) : null) ??
+    (isDateInTrip(trip, moment.today) ? findCurrentPoint(tripBookings, moment) : null) ??
     findFirstPoint('stay') ??
     findFirstPoint('activity') ??
     (center && { lat: center.lat, lon: center.lon, precision: 'city' }) ??

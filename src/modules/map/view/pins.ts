@@ -3,6 +3,7 @@ import type { Coordinates } from '@/lib/geo';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
 import type { PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../../bookings/booking';
+import { listLiveBookings } from '../../bookings/booking-status';
 import { hasCoordinates, type Place } from '../../places/place';
 import type { PlanDay } from '../../plan/day-plan';
 
@@ -65,7 +66,7 @@ function groupVisits(visits: Visit[]): Pin[] {
 
 export const buildTripPins = memoizeByReference((bookings: readonly Booking[]): Pin[] => {
   const visits: Visit[] = [];
-  for (const booking of bookings) {
+  for (const booking of listLiveBookings(bookings)) {
     appendVisit(visits, booking, booking.place, 'start');
     appendVisit(visits, booking, booking.toPlace, 'end');
   }
@@ -135,7 +136,7 @@ export interface UnmappedBooking {
 
 export function listUnmappedBookings(bookings: readonly Booking[]): UnmappedBooking[] {
   const entries: UnmappedBooking[] = [];
-  for (const booking of bookings) {
+  for (const booking of listLiveBookings(bookings)) {
     const { place, toPlace } = booking;
     if (place ? place.lat === null : !toPlace) entries.push({ booking, place });
     if (toPlace?.lat === null && toPlace.id !== place?.id) entries.push({ booking, place: toPlace });

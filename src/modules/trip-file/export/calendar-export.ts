@@ -72,15 +72,21 @@ function listEvents(booking: Booking, { locale }: Formatter): CalendarEvent[] {
 }
 
 function buildEventComponents(booking: Booking, formatter: Formatter, now: number) {
+  const t = getTranslate(formatter.locale.language);
   const factLines = listBookingFacts(booking, formatter).map(({ label, value }) => `${label}: ${value}`);
   return listEvents(booking, formatter).map(({ uid, summary, place, timeProperties }) => {
     const properties = [
       buildTextProperty('uid', `${uid}@holdall`),
       buildUtcProperty('dtstamp', now),
       ...timeProperties,
-      buildTextProperty('summary', summary),
+      // Some calendars ignore `status`.
+      buildTextProperty(
+        'summary',
+        booking.isCancelled ? t('changes.cancelledTitle', { title: summary }) : summary,
+      ),
       buildTextProperty('description', factLines.join('\n')),
     ];
+    if (booking.isCancelled) properties.push(buildTextProperty('status', 'CANCELLED'));
     if (place) properties.push(buildTextProperty('location', formatFullAddress(place)));
     if (hasCoordinates(place))
       properties.push(['geo', {}, 'float', [place.lat.toFixed(6), place.lon.toFixed(6)]]);

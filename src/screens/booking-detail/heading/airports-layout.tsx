@@ -2,6 +2,7 @@ import { clsx } from 'clsx';
 import { View } from 'react-native';
 import { MAX_BAR_FONT_SCALE } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
+import { ScheduledTime } from '@/modules/bookings/components/scheduled-time';
 import type { Endpoint } from '@/modules/bookings/presentation/booking-times';
 import { CoverText } from './cover-text';
 import { DurationLine } from './duration-line';
@@ -28,7 +29,7 @@ function AirportTime({ endpoint: { date, time, zone }, dayOffset, isArrival }: A
 }
 
 /** A boarding pass: two airport codes with the flight between them. */
-export function AirportsLayout({ start, end, duration, dayOffset }: LayoutProps) {
+export function AirportsLayout({ booking, start, end, duration, dayOffset }: LayoutProps) {
   const renderCode = ({ place }: Endpoint) => (
     <CoverText variant="display" maxFontSizeMultiplier={MAX_BAR_FONT_SCALE}>
       {place?.iataCode}
@@ -41,6 +42,7 @@ export function AirportsLayout({ start, end, duration, dayOffset }: LayoutProps)
         <DurationLine type="flight" duration={duration} />
         {renderCode(end)}
       </View>
+      <ScheduledTime booking={booking} color="coverForeground" />
       <View className="flex-row gap-3">
         <AirportTime endpoint={start} />
         <AirportTime endpoint={end} dayOffset={dayOffset} isArrival />

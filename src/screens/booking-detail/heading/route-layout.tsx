@@ -5,6 +5,7 @@ import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
 import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
 import { BOOKING_TYPE_DEFINITIONS } from '@/modules/bookings/booking-types';
+import { ScheduledTime } from '@/modules/bookings/components/scheduled-time';
 import type { Endpoint } from '@/modules/bookings/presentation/booking-times';
 import { CoverText } from './cover-text';
 import type { LayoutProps } from './layout-props';
@@ -34,6 +35,9 @@ export function RouteLayout({ booking, start, end, duration, dayOffset }: Layout
   const hasEnd = Boolean(end.time ?? end.place);
   return (
     <View>
+      <View className="pl-6">
+        <ScheduledTime booking={booking} color="coverForeground" />
+      </View>
       <View className="flex-row gap-3">
         <View className="items-center pt-2">
           <View className="h-3 w-3 rounded-full border-2 border-cover-foreground" />

@@ -13,6 +13,7 @@ import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { Booking } from '@/modules/bookings/booking';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
+import { StatusPill } from '@/modules/bookings/components/status-pill';
 import { summarizeBooking } from '@/modules/bookings/presentation/booking-summary';
 import { getTicketRoute } from '@/modules/bookings/presentation/ticket-route';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
@@ -33,6 +34,7 @@ function BookingSummary({ booking }: { booking: Booking }) {
           <Text variant="secondary" numberOfLines={hasLargeText ? 3 : 1}>
             {subtitle}
           </Text>
+          <StatusPill booking={booking} className="mt-1 self-start" />
         </View>
       </View>
       <View className="flex-row flex-wrap gap-y-1.5 rounded-input bg-input py-2">

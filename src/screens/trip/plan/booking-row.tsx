@@ -7,11 +7,14 @@ import { Icon } from '@/components/icon';
 import { IconButton } from '@/components/icon-button';
 import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
 import { SwipeRow } from '@/components/swipe-row';
-import { Text } from '@/components/text';
+import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import { getLocalTime } from '@/lib/offset-date-time';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
+import { ScheduledTime } from '@/modules/bookings/components/scheduled-time';
+import { StatusPill } from '@/modules/bookings/components/status-pill';
+import { describeMissingTime } from '@/modules/bookings/presentation/booking-times';
 import { getTicketRoute } from '@/modules/bookings/presentation/ticket-route';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
 import {
@@ -26,15 +29,26 @@ import { TimeColumn, TimeText } from './time-column';
 function RowTime({ row }: { row: PlanRow }) {
   const { t } = useTranslation();
   const formatter = useFormatter();
-  if (row.booking.isAllDay) return <TimeText variant="caption">{t('bookingTypes.anyTime')}</TimeText>;
+  if (row.booking.isAllDay)
+    return <TimeText variant="caption">{describeMissingTime(row.booking, t)}</TimeText>;
   if (row.effectiveDate !== row.date)
     return <TimeText variant="caption">{t(`plan.displacedTime.${row.kind}`)}</TimeText>;
+  const time = formatter.formatTime(getLocalTime(row.dateTime));
+  if (row.booking.isCancelled)
+    return (
+      <TimeText color="mutedForeground" className="line-through">
+        {time}
+      </TimeText>
+    );
   const prefix = describeTimePrefix(t, row);
   const endTime = describeEndTime(formatter, row);
   return (
     <>
       {prefix !== null && <TimeText variant="caption">{prefix}</TimeText>}
-      <TimeText variant="bodyStrong">{formatter.formatTime(getLocalTime(row.dateTime))}</TimeText>
+      {row.kind === 'start' && row.booking.delayMinutes !== null && (
+        <ScheduledTime booking={row.booking} variant="caption" maxFontSizeMultiplier={MAX_BAR_FONT_SCALE} />
+      )}
+      <TimeText variant="bodyStrong">{time}</TimeText>
       {endTime !== null && <TimeText variant="secondary">{endTime}</TimeText>}
     </>
   );
@@ -60,7 +74,7 @@ export const BookingRow = memo(function BookingRow({
   const dateLabel =
     describeBookedTime(t, formatter, row) ??
     (isOutsideTrip ? formatter.formatDate(row.date, 'shortWithYear') : null);
-  const hasTicket = getTicketRoute(booking) !== null;
+  const hasTicket = !booking.isCancelled && getTicketRoute(booking) !== null;
 
   return (
     <View className="pb-2.5">
@@ -94,6 +108,7 @@ export const BookingRow = memo(function BookingRow({
                       {details}
                     </Text>
                   )}
+                  <StatusPill booking={booking} className="mt-1 self-start" />
                   {overlappingTitle !== undefined && (
                     <View className="flex-row items-center gap-1 pt-0.5">
                       <Icon name="alert-circle-outline" color="warning" size={14} />

@@ -42,6 +42,7 @@ export function buildPlanList(plan: DayPlan, today: PlainDate, pastRowCount: num
     items.push({ kind: 'day-heading', date, dayNumber }, ...rows);
     if (rows.length === 0) items.push({ kind: 'free-day', date });
     if (date === today) items.splice(itemIndex + 1 + pastRowCount, 0, { kind: 'current-time' });
+    items.push(...day.cancelledRows);
     for (const row of movedRows) items.push({ kind: 'moved-row', row });
     if (night) items.push({ kind: 'night', date, night });
   }

@@ -18,6 +18,7 @@ export function buildItineraryStyles(tripColor: string): string {
     time { flex: none; width: 64pt; font-size: 11.5pt; font-weight: bold; }
     .details { flex: 1; min-width: 0; }
     .muted, dt, footer { color: ${mutedForeground}; }
+    .cancelled time { text-decoration: line-through; }
     .free-day { padding-top: 6pt; }
     dl { display: grid; grid-template-columns: 104pt 1fr; gap: 1pt 8pt; margin-top: 3pt; }
     dd { white-space: pre-wrap; }

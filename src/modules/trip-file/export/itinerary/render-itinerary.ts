@@ -35,6 +35,11 @@ async function renderRow(row: PlanRow, formatter: Formatter): Promise<string> {
   const t = getTranslate(formatter.locale.language);
   const bookedDate = row.date === row.effectiveDate ? '' : `${formatter.formatDate(row.date, 'short')}, `;
   const time = renderText('time', bookedDate + (describeEndpoints(booking, formatter)[kind].time ?? ''));
+  if (booking.isCancelled) {
+    const title = renderText('h3', t('changes.cancelledTitle', { title: booking.title }));
+    const summary = renderText('p', joinTextParts(describeRowDetails(t, formatter, row), booking.code));
+    return `<article class="muted cancelled">${time}<div class="details">${title}${summary}</div></article>`;
+  }
   const details =
     kind === 'start'
       ? renderFacts(booking, formatter)
@@ -47,10 +52,10 @@ async function renderRow(row: PlanRow, formatter: Formatter): Promise<string> {
 function listSections(trip: Trip, bookings: Booking[], { locale, formatDate }: Formatter) {
   const t = getTranslate(locale.language);
   const { days, outsideRows } = buildDayPlan(trip, bookings);
-  const tripSections = days.map(({ date, dayNumber, rows }) => ({
+  const tripSections = days.map(({ date, dayNumber, rows, cancelledRows }) => ({
     date,
     heading: t('plan.dayHeading', { dayNumber, date: formatDate(date, 'full') }),
-    rows,
+    rows: [...rows, ...cancelledRows],
   }));
   const outsideSections = Object.entries(groupBy(outsideRows, (row) => row.effectiveDate)).map(
     ([date, rows]) => ({
