@@ -1,3 +1,4 @@
+/* eslint-disable @typescript-eslint/no-require-imports -- Metro registers an asset through require(). */
 /** Metro's asset id of each file in assets/data/, by file name. */
 export const DATA_ASSETS = {
   'cities.bin': require('../../assets/data/cities.bin'),

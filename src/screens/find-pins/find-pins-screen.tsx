@@ -3,6 +3,7 @@ import { useQuery } from '@tanstack/react-query';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '@/components/button';
+import { useDiscardGuard } from '@/components/form/use-discard-guard';
 import { playConfirmationHaptic } from '@/components/haptics';
 import { ContentColumn } from '@/components/layout/content-column';
 import { Screen, ScreenFooter } from '@/components/layout/screen';
@@ -31,16 +32,22 @@ function PinReviewList({ targets }: { targets: PinTarget[] }) {
   const [visibleTargets, setVisibleTargets] = useState<PinTarget[]>([]);
   const { results, selectedPins, setResult } = review;
   const count = selectedPins.length;
+  // A lookup is quick to repeat from the cache, whereas a pin that was chosen by hand is not.
+  const [hasChosenPin, setHasChosenPin] = useState(false);
+  const { disableGuard } = useDiscardGuard(hasChosenPin);
 
   async function replacePin(target: PinTarget) {
     const pin = await choosePin(target);
-    if (pin) setResult(target, { match: { pin, doubt: null }, isSelected: true });
+    if (!pin) return;
+    setHasChosenPin(true);
+    setResult(target, { match: { pin, doubt: null }, isSelected: true });
   }
 
   async function savePins() {
     await setPlacePins(services, selectedPins);
     playConfirmationHaptic();
     showToast(t('pins.saved', { count }));
+    disableGuard();
     navigateBack();
   }
 

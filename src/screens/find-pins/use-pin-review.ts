@@ -23,6 +23,8 @@ export function usePinReview(targets: PinTarget[]) {
     doneCount: 0,
     totalCount: Math.min(targets.length, MAX_REQUESTS_PER_RUN),
   });
+  // Not the query's result, which Cancel reverts to that of the previous run.
+  const [hasFailed, setHasFailed] = useState(false);
   const pendingTargets = targets.filter((target) => !results.has(target));
 
   function addResult(target: PinTarget, match: PinMatch | null) {
@@ -36,14 +38,15 @@ export function usePinReview(targets: PinTarget[]) {
   const lookup = useQuery({
     queryKey,
     async queryFn({ signal }) {
-      if (services.network.getConnectionType() === 'none') return 'skipped';
+      if (services.network.getConnectionType() === 'none') return null;
+      setHasFailed(false);
       setProgress({ doneCount: 0, totalCount: Math.min(pendingTargets.length, MAX_REQUESTS_PER_RUN) });
       const sources = [createServerPinSource(services, serverUrl, language)];
       // An unreachable server is an expected outcome, so it is not reported.
-      return lookUpPins(sources, pendingTargets, { signal, onResult: addResult }).then(
-        () => 'done',
-        () => 'failed',
+      await lookUpPins(sources, pendingTargets, { signal, onResult: addResult }).catch(() =>
+        setHasFailed(true),
       );
+      return null;
     },
   });
 
@@ -51,7 +54,7 @@ export function usePinReview(targets: PinTarget[]) {
     results,
     pendingCount: pendingTargets.length,
     progress: lookup.isFetching ? progress : null,
-    hasFailed: lookup.data === 'failed',
+    hasFailed,
     selectedPins: [...results].flatMap(([{ place }, { match, isSelected }]) =>
       match && isSelected ? { placeId: place.id, pin: match.pin } : [],
     ),
