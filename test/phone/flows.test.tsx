@@ -113,6 +113,7 @@ test('a boarding pass that the WebView reads fills the editor, and its barcode i
   await callNativeAction('reportPage', { text: '', barcodes: [{ symbology: 'aztec', payloadBase64 }] }, 1);
   await callNativeAction('finishJob', 'complete');
   await settleScreen();
+  await pressControl('Add details');
   expect(screen.getByLabelText('Booking code')).toHaveDisplayValue('Q4W8ZT');
 
   await operatePicker('Departs: time', '2001-01-01T09:00Z');

@@ -139,6 +139,20 @@ const ROUTE_CHECKS = {
     await openRoute(routes.bookingAddress(flight, flight.toPlace.id));
     expectTexts(flight.toPlace.name, 'Copy address');
   },
+  async 'trips/[tripId]/bookings/[bookingId]/confirmation'({ services }) {
+    const confirmations = [{ kind: 'email', subject: 'Your stay', text: 'Key box\t9034' }];
+    const { bookings } = await act(() =>
+      insertTripFixture(services, {
+        name: 'Rome',
+        startDate: '2026-05-01',
+        endDate: '2026-05-02',
+        bookings: [{ type: 'hotel', title: 'Flat', start: '2026-05-01 15:00', confirmations }],
+      }),
+    );
+    await openRoute(routes.booking(bookings[0]));
+    await pressControl('Your stay');
+    expectTexts('Key box', '9034');
+  },
   async 'trips/[tripId]/bookings/[bookingId]/files'({ flight }) {
     const [ticket, photo] = flight.attachments;
     await openRoute(routes.attachmentViewer(flight, ticket.id));

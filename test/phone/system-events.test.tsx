@@ -42,14 +42,15 @@ test('a file that launches the app is read, and leaves no copy in the Inbox', as
   expect(new File(Paths.document, 'Inbox/Circus.ics').exists).toBe(false);
 });
 
-test.each(['closed', 'running'])('text that is shared to the %s app fills the paste view', async (state) => {
-  const text = 'Бронь на 100% оплачена & подтверждена\nКод: Q4W8ZT #2';
+test.each(['closed', 'running'])('text that is shared to the %s app opens the review', async (state) => {
+  const text =
+    'Бронь на 100% оплачена & подтверждена\nОтель: Ёлочка\nЗаезд: 12 июня 2027, 14:00\nВыезд: 13 июня 2027, 12:00';
   await launchApp({ beforeRender: () => state === 'closed' && shareTextToApp(text) });
   if (state === 'running') await act(async () => shareTextToApp(text));
   await settleScreen();
-  expect(screen.getByLabelText('Confirmation text')).toHaveDisplayValue(text);
-  await pressControl('Clear');
-  expect(screen.getByLabelText('Confirmation text')).toHaveDisplayValue('');
+  expectTexts('Ёлочка', 'Бронь на 100% оплачена & подтверждена');
+  await pressControl('Save booking');
+  expect(screen.getSegments()).toEqual(['trips', '[tripId]']);
 });
 
 test('a draft is stored on going to the background, before any timer fires', async () => {

@@ -6,6 +6,7 @@ import type { Orm } from '@/db/database';
 import { insertRows, matchAny } from '@/db/json-sql';
 import { attachments, fileTombstones, stagedFiles } from '@/db/schema/attachments';
 import { bookingDrafts } from '@/db/schema/booking-drafts';
+import { fileTexts } from '@/db/schema/file-texts';
 import { pdfPreviews } from '@/db/schema/pdf-previews';
 import { createId } from '@/lib/id';
 import { writeFileBytes } from '@/services/file-store';
@@ -107,6 +108,7 @@ async function purgeRecordedFiles(
   await database
     .write(async ({ orm }) => {
       await orm.delete(table).where(matchAny(table.localPath, removedPaths));
+      await orm.delete(fileTexts).where(matchAny(fileTexts.localPath, removedPaths));
       await orm.delete(pdfPreviews).where(matchAny(pdfPreviews.localPath, removedPaths));
     })
     .catch(reportError);

@@ -1,4 +1,4 @@
-import type { BookingFieldName } from '@/lib/booking-kinds';
+import type { BookingFieldName, ConfirmationKind } from '@/lib/booking-kinds';
 import type { PlainDate } from '@/lib/plain-date';
 import type { Attachment } from '../attachments/attachment';
 import type { PageBox, PagePicture } from '../barcodes/scanner/reader-protocol';
@@ -35,13 +35,11 @@ export interface TicketAttachment {
   attachment: Attachment;
   /** Whether the ticket's bookings hold every barcode of the file. */
   isScanComplete: boolean;
-  /** The file's own or recognised text, for search. */
-  text: string;
 }
 
 /** The readable text of a source that is not attached as a file, to keep with its bookings. */
 export interface Confirmation {
-  kind: 'text' | 'email' | 'webPage' | 'calendar' | 'pass';
+  kind: ConfirmationKind;
   /** Plain text with a tab between table columns. Never empty. */
   text: string;
   /** An e-mail's subject, a page's title, an event's summary or a pass's description. */

@@ -12,11 +12,11 @@ import { getLocalDate } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
-import type { Booking } from '@/modules/bookings/booking';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { StatusPill } from '@/modules/bookings/components/status-pill';
 import { getTicketRoute } from '@/modules/bookings/presentation/ticket-route';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
+import type { BookingMatch } from '@/modules/bookings/search/search-bookings';
 import type { Trip } from '@/modules/trips/trip';
 import { getCoverColor } from '@/theme/color';
 import { useTheme } from '@/theme/theme-provider';
@@ -54,7 +54,8 @@ export const BookingResult = memo(function BookingResult({
   booking,
   trip,
   today,
-}: TripResultProps & { booking: Booking }) {
+  isDocumentMatch,
+}: TripResultProps & BookingMatch) {
   const { t } = useTranslation();
   const { formatDate, formatDateTime } = useFormatter();
   const { openBooking, openTicket } = useBookingActions();
@@ -86,6 +87,11 @@ export const BookingResult = memo(function BookingResult({
             </Text>
           ) : null}
           <StatusPill booking={booking} className="mt-1 self-start" />
+          {isDocumentMatch && (
+            <Text variant="caption" color="primary">
+              {t('search.documentMatch')}
+            </Text>
+          )}
         </View>
       </Touchable>
       {getTicketRoute(booking) !== null && (

@@ -15,7 +15,13 @@ const Matches = memo(function Matches({ results, today }: { results: SearchResul
   const { t } = useTranslation();
   const { query, trips, bookings, totalBookingCount } = results;
   const rows = [
-    ...trips.map((trip, index) => ({ trip, booking: null, index, rowCount: trips.length })),
+    ...trips.map((trip, index) => ({
+      trip,
+      booking: null,
+      isDocumentMatch: false,
+      index,
+      rowCount: trips.length,
+    })),
     ...bookings.map((match, index) => ({ ...match, index, rowCount: bookings.length })),
   ];
   if (rows.length === 0) {
@@ -28,7 +34,7 @@ const Matches = memo(function Matches({ results, today }: { results: SearchResul
       data={rows}
       keyExtractor={({ booking, trip }) => (booking ?? trip).id}
       getItemType={({ booking }) => (booking ? 'booking' : 'trip')}
-      renderItem={({ item: { booking, trip, index, rowCount } }) => (
+      renderItem={({ item: { booking, isDocumentMatch, trip, index, rowCount } }) => (
         <>
           {index === 0 && (
             <ResultHeading
@@ -37,7 +43,7 @@ const Matches = memo(function Matches({ results, today }: { results: SearchResul
           )}
           <ResultFrame index={index} rowCount={rowCount}>
             {booking ? (
-              <BookingResult booking={booking} trip={trip} today={today} />
+              <BookingResult {...{ booking, trip, today, isDocumentMatch }} />
             ) : (
               <TripResult trip={trip} today={today} />
             )}

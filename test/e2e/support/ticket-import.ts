@@ -1,3 +1,5 @@
+import { readFileSync } from 'node:fs';
+import path from 'node:path';
 import { createTicketPdf } from '../../../dev/server/sample-files/ticket-pdf';
 import { encodeBoardingPass } from '../../support/structured-tickets';
 
@@ -53,11 +55,14 @@ export async function openTicketImport(app) {
   await app.pressButton('From a ticket');
 }
 
-export const chooseTicketFile = (app, name, content) =>
-  app.chooseFiles(
-    () => app.page.getByRole('button', { name: /^Choose a file/ }).click(),
-    buildUpload(name, content),
-  );
+/** `fixturePath` is relative to test/fixtures. */
+export const loadUpload = (fixturePath) =>
+  buildUpload(path.basename(fixturePath), readFileSync(`test/fixtures/${fixturePath}`));
+
+export const chooseTicketFiles = (app, uploads) =>
+  app.chooseFiles(() => app.page.getByRole('button', { name: /^Choose a file/ }).click(), uploads);
+
+export const chooseTicketFile = (app, name, content) => chooseTicketFiles(app, [buildUpload(name, content)]);
 
 export async function pasteConfirmation(app, text) {
   await app.pressButton('Add booking');

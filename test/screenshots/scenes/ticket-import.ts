@@ -1,5 +1,6 @@
 import { createTicketPdf } from '../../../dev/server/sample-files/ticket-pdf';
 import { routes } from '../../../src/lib/routes';
+import { buildUpload, loadUpload } from '../../e2e/support/ticket-import';
 import { protectPdf } from '../../support/sample-attachments';
 import { pauseServiceMethod } from '../scene-runner';
 
@@ -7,7 +8,15 @@ const HOTEL_CONFIRMATION = `Your booking is confirmed
 Hotel: Harbour House Annex
 Confirmation number: 90417733
 Check-in: 28 June 2027 from 15:00
-Check-out: 30 June 2027 until 11:00`;
+Check-out: 30 June 2027 until 11:00
+PIN: 7731
+Guest name: Mara Lindqvist
+Door code: 4471#
+Wi-Fi password: harbour2027
+Free cancellation until 25 June 2027 18:00
+
+Breakfast\tIncluded, from 07:00
+Total price\tEUR 284.00`;
 
 const FLIGHT_PAGES = [
   [
@@ -45,10 +54,34 @@ export async function visitTicketImport({
   await captureScene('paste');
   await app.getField(t('ticketImport.paste.label')).fill(HOTEL_CONFIRMATION);
   await app.pressButton(t('ticketImport.continue'));
+  await app.expectText(t('ticketImport.review.save'));
+  await captureScene('review-text');
+  await pressRow('Your booking is confirmed');
+  await captureScene('text-preview');
+  await app.page
+    .getByRole('dialog')
+    .getByRole('button', { name: t('common.close') })
+    .click();
+  await app.page.getByRole('dialog').waitFor({ state: 'detached' });
+  await pressRow('Harbour House Annex');
   await app.expectText(t('bookingEditor.prefilledHint'));
   await captureScene('prefilled');
+  await app.pressButton(t('common.save'));
+  await app.pressButton(t('bookingEditor.open'));
+  await app.expectText(t('confirmations.title'));
+  await captureScene('saved-stay');
+  await pressRow('Your booking is confirmed');
+  await app.getButton(t('confirmations.delete')).waitFor();
+  await captureScene('confirmation');
+
+  await app.navigate(routes.ticketImport({ tripId }));
+  await app.chooseFiles(
+    () => pressRow(t('ticketImport.source.documents.title')),
+    [loadUpload('family-trip/Airbnb-screenshot.png'), buildUpload('Pass.pkpass', 'PK')],
+  );
+  await app.getText(t('ticketImport.recognized.title')).waitFor({ timeout: 60_000 });
+  await captureScene('recognized');
   await app.pressButton(t('common.close'));
-  await app.pressButton(t('common.discard.confirm'));
 
   await app.navigate(routes.ticketImport({ tripId }));
   await captureScene('source');
@@ -73,5 +106,4 @@ export async function visitTicketImport({
   await captureDialog('password');
   await app.expectText(t('ticketImport.notices.locked'));
   await app.pressButton(t('common.close'));
-  await app.pressButton(t('common.discard.confirm'));
 }

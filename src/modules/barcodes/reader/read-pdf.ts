@@ -92,15 +92,16 @@ export async function readPdf(
         ? { condition: 'locked', imageBase64: null }
         : await previewPdf(pdf, { pageCount, isTruncated }),
     );
-    if (isPreviewOnly) return 'complete';
     for (let pageNumber = 1; pageNumber <= pageCount; pageNumber += 1) {
       // Damage to one page, or to its text alone, must not hide the rest.
       const page = pdf.getPage(pageNumber);
       const cells = await page.then(readCells).catch(() => []);
       const text = joinCellTexts(cells);
-      const pixelContent = await page
-        .then((loadedPage) => readPagePixels(loadedPage, hasOwnText(text) ? undefined : recognizeWords))
-        .catch(() => ({}));
+      const pixelContent = isPreviewOnly
+        ? { cells: [] }
+        : await page
+            .then((loadedPage) => readPagePixels(loadedPage, hasOwnText(text) ? undefined : recognizeWords))
+            .catch(() => ({}));
       await reportPage({ text, cells, barcodes: [], ...pixelContent }, pageCount);
     }
     return pageCount < pdf.numPages ? 'truncated' : 'complete';

@@ -2,7 +2,7 @@ import type { Services } from '@/services/services';
 import { selectNextPdfWithoutPreview, storePdfPreview } from '../../attachments/pdf-preview';
 
 /**
- * Previews the PDFs that no scan will reach: those in an open editor, copies of a scanned file, and those that an
+ * Previews and indexes the PDFs that no scan will reach: those in an open editor, copies of a scanned file, and those that an
  * earlier release scanned. It stops early when `shouldYield` returns true or the reader cannot start.
  */
 export async function storeMissingPreviews(

@@ -48,7 +48,7 @@ export interface ReaderJob {
   kind: Attachment['kind'];
   sizeBytes: number;
   password?: string;
-  /** Reports the preview of a PDF, and no page. */
+  /** Reports the preview of a PDF and its own text, with no cells or barcodes. */
   isPreviewOnly?: boolean;
   /** Recognises the text of a picture, and of each PDF page that has none of its own. */
   shouldRecognizeText?: boolean;

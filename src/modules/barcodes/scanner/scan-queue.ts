@@ -3,6 +3,7 @@ import { debounce } from 'es-toolkit/function';
 import { createStore } from 'zustand/vanilla';
 import { findValue } from '@/lib/find-value';
 import type { Services } from '@/services/services';
+import { storeFileText } from '../../attachments/file-text';
 import { storePdfPreview } from '../../attachments/pdf-preview';
 import {
   createReaderSession,
@@ -23,7 +24,7 @@ declare module '@/services/services' {
   }
 }
 
-/** Runs one scan at a time, and stores each PDF's preview. `TicketReaderHost` mounts a reader for `sessionStore`. */
+/** Runs one scan at a time, and stores each file's preview and words. `TicketReaderHost` mounts a reader for `sessionStore`. */
 export function createScanQueue({
   fileStore,
   assets,
@@ -55,6 +56,9 @@ export function createScanQueue({
       if (sessionStore.getState()) scheduleIdleClose();
       if (outcome.preview)
         await storePdfPreview(database, file.localPath, outcome.preview).catch(reportError);
+      // The words of a locked file would reveal what its password protects.
+      const text = options.password ? '' : outcome.pages.map((page) => page.text).join('\n');
+      await storeFileText(database, file.localPath, text).catch(reportError);
       const recognitionError = findValue(outcome.pages, (page) => page.recognitionError);
       if (recognitionError) reportError(new Error(`text recognition failed: ${recognitionError}`));
       return outcome;

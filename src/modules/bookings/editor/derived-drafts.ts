@@ -5,6 +5,7 @@ import { resolveLocalTime } from '@/lib/time-zone';
 import type { Attachment } from '../../attachments/attachment';
 import { getStoredFileFormat } from '../../attachments/file-format';
 import { stageAttachment, type StorageServices } from '../../attachments/file-lifecycle';
+import { copyFileText } from '../../attachments/file-text';
 import type { CopyOptions } from '../../attachments/pending-copies';
 import { selectBookingConfirmations } from '../../confirmations/confirmation-repository';
 import type { TripDates } from '../../trips/trip';
@@ -37,6 +38,7 @@ export async function copyBookingFiles(
       fileName: attachment.fileName,
       format: getStoredFileFormat(attachment),
     });
+    await copyFileText(services.database, attachment.localPath, copy.localPath);
     if (options?.signal.aborted) throw new AbortError();
     copiesBySourceId.set(attachment.id, copy);
   }

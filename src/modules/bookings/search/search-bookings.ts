@@ -1,10 +1,13 @@
-import { and, desc, inArray, isNull, or, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
+import { and, desc, eq, inArray, isNull, or, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
 import { keyBy, partition } from 'es-toolkit/array';
 import { once } from 'es-toolkit/function';
 import type { Orm } from '@/db/database';
 import { matchAny } from '@/db/json-sql';
 import { defineLiveQuery } from '@/db/live-query';
+import { attachments } from '@/db/schema/attachments';
 import { bookings } from '@/db/schema/bookings';
+import { confirmations } from '@/db/schema/confirmations';
+import { fileTexts } from '@/db/schema/file-texts';
 import { places } from '@/db/schema/places';
 import { getTranslate } from '@/i18n/i18n';
 import { LANGUAGES } from '@/i18n/locale';
@@ -26,11 +29,18 @@ export interface SearchParameters {
   today: PlainDate;
 }
 
+export interface BookingMatch {
+  booking: Booking;
+  trip: Trip;
+  /** Whether a word was found only in the booking's confirmations or files. */
+  isDocumentMatch: boolean;
+}
+
 export interface SearchResults {
   query: string;
   trips: Trip[];
   /** The best `MAX_BOOKING_RESULT_COUNT` of `totalBookingCount` matches. */
-  bookings: { booking: Booking; trip: Trip }[];
+  bookings: BookingMatch[];
   totalBookingCount: number;
 }
 
@@ -63,9 +73,28 @@ function matchBooking(term: string) {
   );
 }
 
+/** Reads the long texts once for `term`, however often the returned condition is used. */
+async function matchDocuments(orm: Orm, term: string): Promise<SQL> {
+  const confirmationOwners = orm
+    .select({ bookingId: confirmations.bookingId })
+    .from(confirmations)
+    .where(and(isNull(confirmations.deletedAt), matchSubstring(confirmations.searchText, term)));
+  const owners = orm
+    .select({ bookingId: attachments.bookingId })
+    .from(fileTexts)
+    .innerJoin(attachments, eq(attachments.localPath, fileTexts.localPath))
+    .where(matchSubstring(fileTexts.searchText, term))
+    .unionAll(confirmationOwners);
+  const [idsJson] = await orm.get<[string]>(
+    sql`select json_group_array(booking_id) from ${owners} where booking_id is not null`,
+  );
+  return sql`${bookings.id} in (select value from json_each(${idsJson}))`;
+}
+
 /**
  * Finds the trips and bookings that contain every word of `query`. A trip's name or destination can narrow
- * a booking search ("lisbon hotel"), but does not alone select the trip's bookings.
+ * a booking search ("lisbon hotel"), but does not alone select the trip's bookings. Bookings that match only through
+ * a confirmation or a file come last.
  */
 export async function searchTripsAndBookings(
   orm: Orm,
@@ -84,19 +113,31 @@ export async function searchTripsAndBookings(
       filterTrips([term]).map(({ id }) => id),
     );
 
+  const termMatches = await Promise.all(
+    terms.map(async (term) => ({
+      trip: matchTrip(term),
+      booking: matchBooking(term),
+      documents: await matchDocuments(orm, term),
+    })),
+  );
+  function matchAllTerms(includesDocuments: boolean) {
+    const matchOwner = ({ booking, documents }: (typeof termMatches)[number]) =>
+      includesDocuments ? or(documents, booking) : booking;
+    return and(
+      or(...termMatches.map(matchOwner)),
+      ...(terms.length > 1 ? termMatches.map((match) => or(match.trip, matchOwner(match))) : []),
+    );
+  }
+
+  const isDocumentMatch = sql`(${matchAllTerms(false)}) is not true`.mapWith(Boolean).as('is_document_match');
   const isPast = sql`coalesce(${bookings.endAt}, ${bookings.startAt}) < ${today}`;
   const matches = await orm
-    .select({ id: bookings.id, totalCount: sql<number>`count(*) over ()` })
+    .select({ id: bookings.id, isDocumentMatch, totalCount: sql<number>`count(*) over ()` })
     .from(bookings)
-    .where(
-      and(
-        isNull(bookings.deletedAt),
-        or(...terms.map(matchBooking)),
-        ...(terms.length > 1 ? terms.map((term) => or(matchTrip(term), matchBooking(term))) : []),
-      ),
-    )
+    .where(and(isNull(bookings.deletedAt), matchAllTerms(true)))
     .orderBy(
       desc(sql`${bookings.code} is ${query.trim()} collate nocase`),
+      sql`is_document_match`,
       isPast,
       sql`iif(${isPast}, -1, 1) * ${bookings.startInstant}`,
       bookings.id,
@@ -110,10 +151,10 @@ export async function searchTripsAndBookings(
   return {
     query,
     trips: [...otherTrips, ...pastTrips.reverse()],
-    bookings: bookingIds.flatMap((id) => {
+    bookings: matches.flatMap(({ id, isDocumentMatch }) => {
       const booking = bookingsById[id];
       const trip = booking && tripsById[booking.tripId];
-      return booking && trip ? { booking, trip } : [];
+      return booking && trip ? { booking, trip, isDocumentMatch } : [];
     }),
     totalBookingCount: matches[0]?.totalCount ?? 0,
   };
@@ -121,5 +162,5 @@ export async function searchTripsAndBookings(
 
 export const searchQuery = defineLiveQuery({
   load: searchTripsAndBookings,
-  isAffectedBy: ({ kind }) => kind === 'trip' || kind === 'bookings',
+  isAffectedBy: ({ kind }) => ['trip', 'bookings', 'confirmations', 'file'].includes(kind),
 });

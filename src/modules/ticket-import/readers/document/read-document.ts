@@ -1,3 +1,4 @@
+import { sumBy } from 'es-toolkit/math';
 import type { ScanResult } from '../../../barcodes/scanner/reader-protocol';
 import { MAX_TEXT_LENGTH } from '../../text/extract-from-text';
 import { createTicket, listNotices, type Ticket, type TicketNotice } from '../../ticket';
@@ -5,14 +6,14 @@ import type { ReaderEnvironment, TicketSource } from '../common/ticket-source';
 import { readScannedPages } from './read-scanned-pages';
 import { correctFromBarcodes, locateRecognizedValues } from './recognized-text';
 
-function listScanNotices({ status, preview, pages }: ScanResult, textLength: number): TicketNotice[] {
+function listScanNotices({ status, preview, pages }: ScanResult): TicketNotice[] {
   const isDamaged = status === 'damaged' || preview?.condition === 'damaged';
   return listNotices({
     damaged: isDamaged,
     unreadable:
       !isDamaged && (status === 'unreadable' || pages.some(({ recognitionError }) => recognitionError)),
     locked: status === 'locked',
-    truncated: status === 'truncated' || textLength > MAX_TEXT_LENGTH,
+    truncated: status === 'truncated' || sumBy(pages, ({ text }) => text.length) > MAX_TEXT_LENGTH,
     russianUnavailable: pages.some(({ lacksRussianModel }) => lacksRussianModel),
   });
 }
@@ -22,18 +23,12 @@ export async function readDocument(source: TicketSource, environment: ReaderEnvi
   const { attachment, scan } = await environment.scanDocument(source, environment.shouldRecognizeText);
   const pages = correctFromBarcodes(scan.pages);
   const bookings = await readScannedPages(pages, attachment.id, environment.context);
-  const text = pages
-    .map((page) => page.text)
-    .join('\n\n')
-    .trim();
   return createTicket({
     bookings: bookings.map((booking) => ({
       ...booking,
       recognizedValues: locateRecognizedValues(booking, pages),
     })),
-    attachments: [
-      { attachment, isScanComplete: scan.status === 'complete', text: text.slice(0, MAX_TEXT_LENGTH) },
-    ],
-    notices: listScanNotices(scan, text.length),
+    attachments: [{ attachment, isScanComplete: scan.status === 'complete' }],
+    notices: listScanNotices(scan),
   });
 }
