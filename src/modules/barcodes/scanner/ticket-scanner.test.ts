@@ -3,7 +3,7 @@ import { writeFileBytes } from '@/services/file-store';
 import { attachFakeReader } from '../../../../test/fakes/ticket-reader';
 import { createTestServices } from '../../../../test/support/test-services';
 import { MAX_SCAN_SECONDS, STALL_TIMEOUT_SECONDS } from './scan-limits';
-import { READER_IDLE_TIMEOUT_MS, getScanQueue } from './scan-queue';
+import { READER_IDLE_TIMEOUT_MS } from './scan-queue';
 import { scanFile } from './ticket-scanner';
 
 const FILE = { kind: 'pdf', localPath: 'attachments/ticket.pdf' };
