@@ -32,6 +32,8 @@ const DEVICE_TABLE_NAMES = [
   'map_areas',
   'map_packs',
   'settings',
+  // Its versions are in the backup. Its replica id and hashes are not.
+  'trip_histories',
 ];
 
 /** The columns of the backup's tables that a restore assigns or leaves to a background task. */

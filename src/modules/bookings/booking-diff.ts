@@ -15,7 +15,7 @@ export type BookingChange = {
 }[DiffFieldName];
 
 /** A start from one version and an end or a zone from another may not fit, so these merge as one. */
-const SCHEDULE_FIELD_NAMES = [
+export const SCHEDULE_FIELD_NAMES = [
   'startAt',
   'endAt',
   'timeZone',

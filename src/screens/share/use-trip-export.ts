@@ -38,6 +38,7 @@ export function useTripExport(
         const { exportTrip } = await import('@/modules/trip-file/archive');
         return exportTrip(services, await loadContents(), {
           ...options,
+          scope: isPlanOnly ? 'plan' : 'trip',
           confirmLostFiles: (files) => confirmLostFiles(t, files),
         });
       }),

@@ -18,4 +18,5 @@ export const sampleSection = defineTripSection(sampleRepository, {
   maxCount: 5,
   redactRecords: () => [],
   getTitle: ({ title }) => title,
+  presentation: { describeRecord: () => ({ icon: 'flask' }), getFieldLabel: (name) => name },
 });

@@ -1,9 +1,11 @@
 import { uniqBy } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
 import { pick } from 'es-toolkit/object';
 import { RECORD_KINDS } from '@/db/record-relations';
 import { placeInputSchema } from '../../places/place';
 import { tripInputSchema } from '../../trips/trip';
 import { FORMAT_VERSION, TRIP_FORMAT } from '../format/format';
+import type { TripDocument } from '../history/file-history';
 import {
   getSection,
   listAttachments,
@@ -15,6 +17,8 @@ import {
 
 /** An entry's local header, data descriptor and central directory record, with its name in two of them. */
 const ZIP_ENTRY_OVERHEAD_BYTES = 190;
+/** A typical entry of `changeHistory`. */
+const RECORD_HISTORY_BYTES = 130;
 
 // The fields that the reader parses. The others are derived.
 const TRIP_FIELD_NAMES = [
@@ -41,20 +45,23 @@ function encodeSections(sections: SectionRecords, tripId: string | null): Record
 }
 
 /** Returns the bytes of `trip.json`. */
-export function encodeTripDocument(contents: TripContents): Uint8Array<ArrayBuffer> {
+export function encodeTripDocument(contents: TripDocument): Uint8Array<ArrayBuffer> {
   return encodeJson({
     format: TRIP_FORMAT,
     version: FORMAT_VERSION,
     trip: pick(contents.trip, TRIP_FIELD_NAMES),
     ...encodeSections(contents, contents.trip.id),
+    changeHistory: contents.changeHistory,
   });
 }
 
 export function estimateTripFileBytes(contents: TripContents): number {
   const entryCount = listAttachments(contents).length + 1;
+  const recordCount = sumBy(RECORD_KINDS, (kind) => contents[kind].length);
   return (
     encodeTripDocument(contents).length +
     sumAttachmentBytes([contents]) +
+    recordCount * RECORD_HISTORY_BYTES +
     entryCount * ZIP_ENTRY_OVERHEAD_BYTES
   );
 }

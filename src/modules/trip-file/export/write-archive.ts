@@ -25,6 +25,7 @@ import {
   type TripContents,
 } from '../sections/trip-contents';
 import { assertFreeSpace } from '../format/free-space';
+import { buildFileHistory, type ExportScope } from '../history/file-history';
 import { omitLostFiles, type ExportOptions } from './lost-files';
 import { parseTripDocument } from '../import/parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
@@ -57,10 +58,11 @@ function planDocumentEntry(name: string, bytes: Uint8Array<ArrayBuffer>): Planne
 async function planTripEntries(
   services: ExportServices,
   contents: TripContents,
-  directory: string,
+  { directory, scope }: { directory: string; scope: ExportScope },
   reportProgress: ReportProgress,
 ): Promise<PlannedEntry[]> {
-  const documentBytes = encodeTripDocument(contents);
+  const changeHistory = await buildFileHistory(services.database, contents, { scope, reportProgress });
+  const documentBytes = encodeTripDocument({ ...contents, changeHistory });
   // The reader's own checks guarantee that the app never writes a file that it would refuse.
   await parseTripDocument(documentBytes, services.clock.getNow(), reportProgress);
   const attachments = listAttachments(contents);
@@ -108,10 +110,15 @@ async function writeArchive(
 export async function exportTrip(
   services: ExportServices,
   contents: TripContents,
-  options: ExportOptions = {},
+  { scope = 'trip', ...options }: ExportOptions & { scope?: ExportScope } = {},
 ): Promise<OutgoingFile> {
   const [intactContents] = await omitLostFiles(services.fileStore, [contents], options);
-  const entries = await planTripEntries(services, intactContents, '', createProgressReporter(options));
+  const entries = await planTripEntries(
+    services,
+    intactContents,
+    { directory: '', scope },
+    createProgressReporter(options),
+  );
   return writeArchive(services, contents.trip.name, entries, options);
 }
 
@@ -134,7 +141,8 @@ export async function exportBackup(
   const reportProgress = createProgressReporter(options);
   const entryLists: PlannedEntry[][] = [];
   for (const contents of trips) {
-    entryLists.push(await planTripEntries(services, contents, `${getDirectory(contents)}/`, reportProgress));
+    const directory = `${getDirectory(contents)}/`;
+    entryLists.push(await planTripEntries(services, contents, { directory, scope: 'trip' }, reportProgress));
   }
   const entries = entryLists.flat();
   const totalDocumentBytes = sumBy(entries, ({ sizeBytes }) => sizeBytes) - sumAttachmentBytes(trips);

@@ -11,6 +11,8 @@ import { deleteTripRecords } from '../../records/record-writes';
 import { upsertTrip } from '../../trips/trip-repository';
 import { assignIds } from './assign-ids';
 import { convertToPortableFormat, extractAttachment } from './extract-attachment';
+import { adoptFileHistory } from '../history/file-history';
+import { upsertTripHistory } from '../history/trip-history';
 import { isSafeId } from '../format/ids';
 import {
   getSection,
@@ -52,6 +54,8 @@ async function writeTrip(transaction: Transaction, contents: TripContents, keeps
   await upsertTrip(transaction, trip.id, trip, Date.parse(trip.updatedAt));
   const sections = await assignIds(orm, contents, { tripId: trip.id, keepsIds });
   for (const kind of RECORD_KINDS) await getSection(kind).writeRecords(transaction, trip.id, sections[kind]);
+  const history = await adoptFileHistory(contents, { ...sections, trip }, createProgressReporter({}));
+  await upsertTripHistory(orm, trip.id, history);
 }
 
 /** All or nothing: every file is staged and verified first, and one transaction then commits every row. */

@@ -17,13 +17,13 @@ import {
 import { LIMITS, TRIP_ENTRY_NAME, TRIP_FORMAT, assertWithinLimit } from '../format/format';
 import { parseOriginId } from '../format/ids';
 import { createDamagedError } from '../format/trip-file-error';
+import { parseFileHistory, type TripDocument } from '../history/file-history';
 import {
   createEmptySections,
   getSection,
   listAttachments,
   mapSections,
   type SectionRecords,
-  type TripContents,
 } from '../sections/trip-contents';
 import type { ParseContext } from '../sections/trip-section';
 
@@ -77,9 +77,10 @@ export async function parseTripDocument(
   bytes: Uint8Array,
   now: number,
   reportProgress: ReportProgress,
-): Promise<TripContents> {
+): Promise<TripDocument> {
   assertWithinLimit('documentBytes', bytes.length, LIMITS.documentBytes);
   const document = decodeDocument(bytes, TRIP_ENTRY_NAME, TRIP_FORMAT);
   const trip = parseTrip(parseRecord(requiredKeysSchema, document).trip, now);
-  return { trip, ...(await parseSections({ document, reportProgress }, trip.id)) };
+  const sections = await parseSections({ document, reportProgress }, trip.id);
+  return { trip, ...sections, changeHistory: parseFileHistory(document.changeHistory) };
 }

@@ -11,7 +11,8 @@ import {
   TRIP_ENTRY_NAME,
   assertWithinLimit,
 } from '../format/format';
-import { listAttachments, type TripContents } from '../sections/trip-contents';
+import type { TripDocument } from '../history/file-history';
+import { listAttachments } from '../sections/trip-contents';
 import { parseTripDocument } from './parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { TripFileError, createDamagedError, rethrowZipError } from '../format/trip-file-error';
@@ -32,7 +33,7 @@ const manifestSchema = z.object({
   trips: z.array(z.object({ directory: z.string() })),
 });
 
-export interface ArchivedTrip extends TripContents {
+export interface ArchivedTrip extends TripDocument {
   documentBytes: number;
   getAttachmentEntry(attachment: Attachment): ZipEntry;
 }

@@ -7,6 +7,7 @@ import { bookingRepository } from '../../bookings/booking-repository';
 import { maskCode } from '../../reminders/reminder-text';
 import { normalizeDateTime, parseRecord, type JsonRecord } from '../format/document-fields';
 import { LIMITS } from '../format/format';
+import { BOOKING_MERGE_RULES, BOOKING_PRESENTATION } from './booking-merge-rules';
 import { defineTripSection, type Redactor } from './trip-section';
 
 /** Release 1.0 refuses a trip with any other symbology in `barcodes`. Never extend this list. */
@@ -97,6 +98,8 @@ const baseSection = defineTripSection(bookingRepository, {
   decodeFields,
   redactRecords: (bookings, redactor) => bookings.map((booking) => redactBooking(booking, redactor)),
   getTitle: ({ title }) => title,
+  mergeRules: BOOKING_MERGE_RULES,
+  presentation: BOOKING_PRESENTATION,
 });
 
 const listSchema = z.array(z.unknown()).default([]);

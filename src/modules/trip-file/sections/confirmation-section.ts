@@ -34,5 +34,15 @@ export const confirmationSection = defineTripSection(
     maxCount: 5 * LIMITS.bookingCount,
     redactRecords: () => [],
     getTitle: getConfirmationTitle,
+    mergeRules: {
+      personalFieldNames: ['addedAt'],
+      getIdentityKey: ({ bookingId, text }) => `${bookingId} ${text}`,
+      // Two messages with one subject are still two messages.
+      getSimilarityKey: () => null,
+    },
+    presentation: {
+      describeRecord: (_, { t }) => ({ icon: 'mail', summary: t('confirmations.title') }),
+      getFieldLabel: (name, { t }) => t(name === 'text' ? 'confirmations.kinds.text' : 'confirmations.title'),
+    },
   },
 );

@@ -31,7 +31,7 @@ export interface StoredTripContents extends StoredSectionRecords {
 
 /** Returns the section without its record type, for code that treats every kind alike. */
 export function getSection(kind: RecordKind): TripSection<TripRecord> {
-  return TRIP_SECTIONS[kind];
+  return TRIP_SECTIONS[kind] as TripSection<TripRecord>;
 }
 
 export function createEmptySections(): StoredSectionRecords {

@@ -19,6 +19,7 @@ import {
   type ListSource,
 } from '../format/document-fields';
 import { parseOriginId } from '../format/ids';
+import type { MergeRules, RecordPresentation } from './merge-rules';
 import { encodeAttachments, parseAttachments } from './section-attachments';
 
 export interface ParseContext extends ListSource {
@@ -35,8 +36,17 @@ export interface Redactor {
   maskTitle(title: string, places: (Place | null)[], ownCode?: string | null): string;
 }
 
+/** What a merge needs to know about a kind of record, or about the trip's own fields. */
+export interface Mergeable<Item> {
+  schema: z.ZodType;
+  mergeRules: MergeRules<Item>;
+  presentation: RecordPresentation<Item>;
+  /** Names the record in messages. */
+  getTitle(record: Item): string;
+}
+
 /** How one kind of record is transferred. `Stored` is `Item` with its derived columns. */
-export interface TripSection<Item extends TripRecord, Stored extends Item = Item> {
+export interface TripSection<Item extends TripRecord, Stored extends Item = Item> extends Mergeable<Item> {
   /** A null `tripId` selects the records that belong to no trip. */
   selectRecords(orm: Orm, tripId: string | null): Promise<Stored[]>;
   /** Returns the section's lists in `trip.json`, by key. */
@@ -47,8 +57,9 @@ export interface TripSection<Item extends TripRecord, Stored extends Item = Item
   writeRecords(transaction: Transaction, tripId: string | null, records: Item[]): Promise<void>;
   /** Returns what "Plan only" sends. */
   redactRecords(records: Stored[], redactor: Redactor): Stored[];
-  /** Names the record in messages. */
-  getTitle(record: Item): string;
+  /** Updates a stored record and its attachments, and restores it if it is soft-deleted. */
+  upsertRecord(transaction: Transaction, record: Item): Promise<void>;
+  listDerivedNames(record: Item): string[];
 }
 
 /** The fields of `Item` other than its identity, places and files. */
@@ -58,13 +69,15 @@ interface SectionRepository<Item, Stored> {
   kind: RecordKind;
   deriveColumns(record: NoInfer<Item>): object;
   selectTripRecords(orm: Orm, tripId: string | null): Promise<Stored[]>;
+  upsertRecord(transaction: Transaction, record: never): Promise<void>;
   insertRecords(transaction: Transaction, tripId: string | null, records: Item[]): Promise<void>;
 }
 
 interface SectionDefinition<Item extends TripRecord, Stored extends Item> extends Pick<
   TripSection<Item, Stored>,
-  'redactRecords' | 'getTitle'
+  'redactRecords' | 'getTitle' | 'presentation'
 > {
+  mergeRules?: MergeRules<Item>;
   /** Must output every field, so a field that import would drop is a type error. It receives no places. */
   schema: z.ZodType<OwnFields<Item>>;
   /** In one trip. */
@@ -77,10 +90,11 @@ interface SectionDefinition<Item extends TripRecord, Stored extends Item> extend
 
 /** Creates the section of `repository`. Its records go under the key `kind` in `trip.json`. */
 export function defineTripSection<Item extends TripRecord, Stored extends Item>(
-  { kind, deriveColumns, selectTripRecords, insertRecords }: SectionRepository<Item, Stored>,
+  { kind, deriveColumns, selectTripRecords, insertRecords, upsertRecord }: SectionRepository<Item, Stored>,
   definition: NoInfer<SectionDefinition<Item, Stored>>,
 ): TripSection<Item, Stored> {
-  const { schema, maxCount, encodeFields, decodeFields, redactRecords, getTitle } = definition;
+  const { schema, maxCount, encodeFields, decodeFields, redactRecords, getTitle, presentation } = definition;
+  const listDerivedNames = (record: Item) => Object.keys(deriveColumns(record));
   const placeReferences = listPlaceReferences(kind);
   const ownerKey = findOwnerColumnName(kind);
   const placeIdNames = placeReferences.map(({ columnName }) => columnName);
@@ -91,7 +105,7 @@ export function defineTripSection<Item extends TripRecord, Stored extends Item>(
   const absentPlaces = buildUndefinedFields(placeReferences.map(({ fieldName }) => fieldName));
 
   function encodeRecords(records: Item[]): Record<string, object[]> {
-    const derivedNames = records[0] ? Object.keys(deriveColumns(records[0])) : [];
+    const derivedNames = records[0] ? listDerivedNames(records[0]) : [];
     const omittedFields = { ...absentPlaces, ...buildUndefinedFields([...derivedNames, 'attachments']) };
     const encodedRecords = records.map((record) => ({
       ...record,
@@ -145,7 +159,12 @@ export function defineTripSection<Item extends TripRecord, Stored extends Item>(
     encodeRecords,
     parseRecords,
     writeRecords: insertRecords,
+    upsertRecord,
+    listDerivedNames,
     redactRecords,
+    schema,
+    mergeRules: definition.mergeRules ?? {},
+    presentation,
     getTitle,
   };
 }

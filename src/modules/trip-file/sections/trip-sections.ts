@@ -4,8 +4,8 @@ import { bookingSection } from './booking-section';
 import { confirmationSection } from './confirmation-section';
 import type { TripSection } from './trip-section';
 
-/** One entry for each of `RECORD_TABLES`. Export, import, backup, restore and "Plan only" iterate over it. */
+/** One entry for each of `RECORD_TABLES`. Export, import, merge, backup, restore and "Plan only" iterate over it. */
 export const TRIP_SECTIONS = {
   bookings: bookingSection,
   confirmations: confirmationSection,
-} satisfies Record<RecordKind, TripSection<TripRecord>>;
+} satisfies Record<RecordKind, Omit<TripSection<TripRecord>, 'mergeRules'>>;
