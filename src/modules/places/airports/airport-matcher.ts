@@ -1,7 +1,7 @@
 // The search also matches prefixes and sounds, which suits typing but is no proof of identity. This matches whole words.
 import { uniq } from 'es-toolkit/array';
-import { memoize, once } from 'es-toolkit/function';
-import { delay } from 'es-toolkit/promise';
+import { memoize } from 'es-toolkit/function';
+
 import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import { listCountryNames } from '../country-name';
 import { buildWordKey } from '../name-index';
@@ -16,7 +16,7 @@ export interface AirportMatch {
   record?: AirportRecord;
 }
 
-export type AirportMatcher = Awaited<ReturnType<typeof loadAirportMatcher>>;
+export type AirportMatcher = Awaited<ReturnType<typeof buildAirportMatcher>>;
 
 const listWords = (text: string): string[] => buildWordKey(text).match(/[^ ]{3,}/g) ?? [];
 
@@ -56,7 +56,7 @@ function chooseRecord(
   return [records, majorRecords, namedRecords].find(({ length }) => length === 1)?.[0];
 }
 
-export const loadAirportMatcher = once(async () => {
+export async function buildAirportMatcher() {
   const recordsByCode = new Map<string, AirportRecord>();
   const recordsByWord = new Map<string, AirportRecord[]>();
   const wordsByRecord = new Map<AirportRecord, string[]>();
@@ -73,8 +73,7 @@ export const loadAirportMatcher = once(async () => {
       else if (records.at(-1) !== record) records.push(record);
     });
   }
-  // Loading the table has used up the current time slice.
-  await delay(0);
+
   await mapInSlices(AIRPORT_RECORDS, indexRecord, createTimeSlicer(), 200);
 
   function matchName(printedName: string): AirportMatch {
@@ -117,4 +116,4 @@ export const loadAirportMatcher = once(async () => {
     /** Returns the folded words of the airport's names and city. */
     listRecordWords: (record: AirportRecord) => wordsByRecord.get(record) ?? [],
   };
-});
+}

@@ -6,7 +6,7 @@ import { getCountryKey } from './airport-matcher';
 import { AIRPORT_RECORDS, buildAirport, type Airport, type AirportRecord } from './airport-table';
 
 // Every import() names this module: a browser loads at launch whatever two asynchronous chunks share.
-export { loadAirportMatcher } from './airport-matcher';
+export { buildAirportMatcher } from './airport-matcher';
 export { getAirport, getAirportCity, getTimeZoneRank } from './airport-table';
 
 /** These words fit any airport, so they neither select nor exclude one. */

@@ -1,3 +1,5 @@
+import { once } from 'es-toolkit/function';
+import { delay } from 'es-toolkit/promise';
 import type { Language } from '@/i18n/locale';
 import type { AirportMatcher } from './airport-matcher';
 import type { Airport } from './airport-table';
@@ -20,9 +22,13 @@ export async function searchAirports(
 }
 
 /** Loads the index that matches many printed names and codes synchronously. */
-export async function loadAirportMatcher(): Promise<AirportMatcher> {
-  return (await import('./airport-search')).loadAirportMatcher();
-}
+export const loadAirportMatcher = once(async (): Promise<AirportMatcher> => {
+  // Parsing the table takes a time slice of its own.
+  await delay(0);
+  const { buildAirportMatcher } = await import('./airport-search');
+  await delay(0);
+  return buildAirportMatcher();
+});
 
 /** Returns the airport that a name on a ticket stands for, or null when it could be several or none. */
 export async function identifyAirport(printedName: string, language: Language): Promise<Airport | null> {

@@ -1,10 +1,11 @@
 // The stages: lay out and tokenize, remove asides, split into sections, then read each as legs or as a reservation.
 import { pickBy } from 'es-toolkit/object';
 import { createTimeSlicer, type YieldIfDue } from '@/lib/time-slices';
+import { getServiceNumber } from '../compare-bookings';
 import type { ExtractedBooking, ExtractionContext } from '../extracted-booking';
 import { findBookingCode } from './fields/booking-code';
 import { findPrice } from './fields/price';
-import type { Topic } from './languages/language-table';
+import type { Concept, Topic } from './languages/language-table';
 import { includesConcept } from './languages/vocabulary';
 import { extractLegs } from './legs/extract-legs';
 import { extractReservation } from './reservations/extract-reservations';
@@ -52,6 +53,24 @@ async function extractTopic(passage: Passage, topic: Topic, { language, senderNa
   return bookings.some(isBooking) ? bookings : [];
 }
 
+/** Reads a passage whose words do not say what was booked. */
+async function extractByStructure(passage: Passage, options: Options): Promise<ExtractedBooking[]> {
+  const flights = await extractTopic(passage, 'flightTopic', options);
+  if (
+    flights.some(
+      ({ start, end, typeSpecificFields }) =>
+        typeSpecificFields.flightNumber && start.timeZone && end.timeZone,
+    )
+  )
+    return flights;
+  const legs = await extractTopic(passage, 'ferryTopic', options);
+  if (legs.some(isTypeConfirmed)) return legs;
+  // With a time and no route, tickets are for an event and a number of people is for a table.
+  const mentions = (concept: Concept) => passage.cells.some(({ words }) => includesConcept(words, concept));
+  const topic = mentions('ticketCode') ? 'eventTopic' : mentions('guestCount') && 'restaurantTopic';
+  return topic ? (await extractTopic(passage, topic, options)).filter(isTypeConfirmed) : [];
+}
+
 /** Reads a section as each of its likeliest topics, until its content confirms one. */
 async function extractSection({ passage, topic }: Section, options: Options): Promise<ExtractedBooking[]> {
   const rankedTopics = rankTopics(passage).slice(0, MAX_TOPIC_COUNT);
@@ -65,25 +84,16 @@ async function extractSection({ passage, topic }: Section, options: Options): Pr
     // Any booking has a date and a time, so those confirm an event or a table only if nothing likelier was read.
     const isWeak =
       (candidate === 'eventTopic' || candidate === 'restaurantTopic') &&
-      likeliestBookings?.some(({ start }) => start.place);
-    if (bookings.some(isTypeConfirmed) && !isWeak) return bookings;
+      likeliestBookings?.some((booking) => booking.start.place ?? getServiceNumber(booking));
+    const isFlight =
+      likeliestBookings?.some(({ typeSpecificFields }) => typeSpecificFields.flightNumber) &&
+      bookings.some(({ type }) => type !== 'hotel' && type !== 'car_rental');
+    if (bookings.some(isTypeConfirmed) && !isWeak && !isFlight) return bookings;
     likeliestBookings ??= bookings.filter(({ type }) => type);
   }
-  if (likeliestBookings?.length) return likeliestBookings;
-  // A timetable can be read without a word for what travels.
-  const flights = topics.includes('flightTopic') ? [] : await extractTopic(passage, 'flightTopic', options);
-  if (
-    flights.some(
-      ({ start, end, typeSpecificFields }) =>
-        typeSpecificFields.flightNumber && start.timeZone && end.timeZone,
-    )
-  )
-    return flights;
-  const legs = await extractTopic(passage, 'ferryTopic', options);
-  if (legs.some(isTypeConfirmed)) return legs;
-  // A ticket with a time and no route admits to an event.
-  const hasTickets = !topic && passage.cells.some(({ words }) => includesConcept(words, 'ticketCode'));
-  return hasTickets ? (await extractTopic(passage, 'eventTopic', options)).filter(isTypeConfirmed) : [];
+  return likeliestBookings?.length || topic
+    ? (likeliestBookings ?? [])
+    : extractByStructure(passage, options);
 }
 
 async function extractSections(passage: Passage, options: Options): Promise<ExtractedBooking[]> {

@@ -36,7 +36,12 @@ function splitName(text: string, { splitWords }: Vocabulary) {
   const endsName = (word: Word, index: number) => {
     const isAttached = /[^ (]/.test(text.charAt(word.start - 1)) || text[word.end] === '-';
     if (index < startIndex || word.isNumber || isAttached) return false;
-    if (index === startIndex && hasConcept(word, 'action')) return true;
+    if (
+      index === startIndex
+        ? hasConcept(word, 'action')
+        : word.text.length > 1 && isFunctionWord(word) && words[index + 1]?.isNumber
+    )
+      return true;
     if (hasConcept(word, ...NAME_CONCEPTS)) return index === startIndex && !word.isCapitalized;
     return (
       !word.isCapitalized ||

@@ -42,6 +42,7 @@ export type Concept =
   | 'action'
   /** Marks the number beside it as a time: `Uhr`. */
   | 'clock'
+  | 'noon'
   | 'beforeVenue'
   | 'afterVenue'
   | 'beforeTitle'

@@ -10,6 +10,7 @@ import { measureOverlap, type Box, type Row } from './row';
 
 /** A phone's screen wraps a sentence after about this many characters. */
 const MIN_SCREEN_LINE_LENGTH = 25;
+const MAX_WRAPPED_CELL_LENGTH = 100;
 /** The roles of two headings that each start a journey. */
 const PARALLEL_HEADINGS = [
   'direction direction',
@@ -33,16 +34,39 @@ function joinWrappedSentences(rows: Row[], vocabulary: Vocabulary): Row[] {
   return joinedRows;
 }
 
-/** A narrow column wraps "TK 351" or "10 Jun 2027" before the number. */
-function joinWrappedNumbers(rows: Row[], { splitWords }: Vocabulary): void {
+/** Whether a narrow column has wrapped a date, a flight number, a hyphenated name or a parenthesis before `text`. */
+function continuesCell(above: string, text: string, isInTable: boolean, { splitWords }: Vocabulary): boolean {
+  const [aboveWords, [firstWord]] = [splitWords(above), splitWords(text)];
+  const lastWord = aboveWords.at(-1);
+  if (/^\d{1,5}$/.test(text) && isInTable) return /[a-zа-я]$/i.test(above) && !findWholeLabelRole(aboveWords);
+  const splitsDate =
+    (/(?:^|[ ,])\d\d?\.?$/.test(above) && Boolean(firstWord?.month) && !/^\S+ \d\d?\b(?!:)/.test(text)) ||
+    (Boolean(lastWord?.month) && (aboveWords.at(-2)?.isNumber ? /^20\d\d\b/ : /^\d\d?,/).test(text));
+  return splitsDate || /[a-zа-я]-$/i.test(above) || (/\([^)]*$/.test(above) && /^[^(]*\)/.test(text));
+}
+
+function joinWrappedCells(rows: Row[], vocabulary: Vocabulary): void {
   rows.forEach((row, index) => {
-    const boxesAbove = rows[index - 1]?.boxes ?? [];
-    if (row.startsBlock || boxesAbove.length < 3 || !boxesAbove.some(({ text }) => /\d|: /.test(text)))
-      return;
+    if (row.startsBlock) return;
+    // The lines of neighbouring columns may alternate.
+    const rowsAbove = rows
+      .slice(Math.max(0, index - (rows[index - 1]?.startsBlock ? 1 : 2)), index)
+      .reverse();
     row.boxes = row.boxes.filter((box) => {
-      const above = /^\d{1,5}$/.test(box.text) && boxesAbove.find((other) => measureOverlap(box, other) > 0);
-      if (!above || !/[a-zа-я]$/i.test(above.text) || findWholeLabelRole(splitWords(above.text))) return true;
-      above.text += ` ${box.text}`;
+      const overlaps = (other: Box) => measureOverlap(box, other) > 0;
+      const boxesAbove = rowsAbove.find(({ boxes }) => boxes.some(overlaps))?.boxes ?? [];
+      const above = boxesAbove.find(overlaps);
+      const isInTable =
+        boxesAbove === rowsAbove[0]?.boxes &&
+        boxesAbove.length > 2 &&
+        boxesAbove.some(({ text }) => /\d|: /.test(text));
+      if (
+        !above ||
+        above.text.length > MAX_WRAPPED_CELL_LENGTH ||
+        !continuesCell(above.text, box.text, isInTable, vocabulary)
+      )
+        return true;
+      above.text += above.text.endsWith('-') ? box.text : ` ${box.text}`;
       return false;
     });
   });
@@ -105,7 +129,7 @@ async function buildRows(page: TextPage, vocabulary: Vocabulary, yieldIfDue: Yie
 /** `subject` is that of a message which the page quotes. */
 export async function layOutPage(page: TextPage, vocabulary: Vocabulary, yieldIfDue: YieldIfDue) {
   const { rows, subject } = await buildRows(page, vocabulary, yieldIfDue);
-  joinWrappedNumbers(rows, vocabulary);
+  joinWrappedCells(rows, vocabulary);
   await yieldIfDue();
   const splitRows = await mapInSlices(
     stackParallelJourneys(rows, vocabulary),

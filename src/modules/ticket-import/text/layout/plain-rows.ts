@@ -45,7 +45,11 @@ export function continuesSentence(
   if (endsOpen) return isProse || !lastWord.isCapitalized;
   const startsSentence = hasConcept(firstWord, 'prose', 'filler', 'action') && line !== line.toUpperCase();
   return (
-    isProse && !startsSentence && /[^\s.]{3}[.!](?: |$)/.test(line) && previousLine.length + 12 >= line.length
+    isProse &&
+    !startsSentence &&
+    !/\d:\d.*\d:\d/.test(previousLine) &&
+    /[^\s.]{3}[.!](?: |$)/.test(line) &&
+    previousLine.length + 12 >= line.length
   );
 }
 

@@ -63,7 +63,7 @@ function readRow(fields: Field[], startIndex: number, columnCount: number): Tabl
   return row.length === columnCount && endsLine ? row : undefined;
 }
 
-const describeShape = (row: TableRow) => row.map((cell) => cell.some(({ text }) => /\d/.test(text))).join();
+const describeShape = (row: TableRow) => row.map(([field]) => /\d/.test(field?.text ?? '')).join();
 
 function readTable(fields: Field[], startIndex: number, findRole: FindRole): TableRow[] {
   const header = readHeader(fields, startIndex, findRole);

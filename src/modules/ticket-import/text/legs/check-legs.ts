@@ -1,7 +1,7 @@
 import { measureDistanceMeters } from '@/lib/geo';
 import { addDays, countDaysBetween } from '@/lib/plain-date';
 import { getUtcOffsetMinutes } from '@/lib/time-zone';
-import { countMinutes, countMinutesBetween, DAY_MINUTE_COUNT } from './fact';
+import { countMinutes, countMinutesBetween, DAY_MINUTE_COUNT, type Side } from './fact';
 import { compareLegs, isConnection } from './merge-legs';
 import type { Leg } from './read-mention';
 
@@ -55,17 +55,31 @@ function completeDates(leg: Leg, previous: Leg | undefined): void {
   if (dayCount < -1 || dayCount > MAX_LEG_DAY_COUNT) end.date = undefined;
 }
 
-/** Blanks the times of a flight that its distance rules out, except a departure that is labelled as one. */
-function checkDuration(leg: Leg): void {
+/** Returns whether a flight's duration suits its distance, or undefined when either is unknown. */
+function fitsDistance(leg: Leg): boolean | undefined {
   const [origin, destination] = [leg.start.stop?.airport, leg.end.stop?.airport];
   const minuteCount = origin && destination && measureDurationMinutes(leg);
-  if (!origin || !destination || minuteCount === undefined) return;
+  if (!origin || !destination || minuteCount === undefined) return undefined;
   const meters = measureDistanceMeters(origin, destination);
-  if (
+  return (
     minuteCount >= meters / MAX_METERS_PER_MINUTE &&
     minuteCount <= meters / MIN_METERS_PER_MINUTE + MAX_GROUND_MINUTE_COUNT
-  )
-    return;
+  );
+}
+
+/** Of several airports with one name, as in Birmingham, takes the only one that the flight's duration allows. */
+function resolveNamesakes(leg: Leg, side: Side): void {
+  const { stop } = leg[side];
+  if (!stop?.isNameExact || stop.airport) return;
+  const stops = stop.candidates
+    .map((airport) => ({ ...stop, airport }))
+    .filter((other) => fitsDistance({ ...leg, [side]: { ...leg[side], stop: other } }));
+  if (stops.length === 1) leg[side].stop = stops[0];
+}
+
+/** Blanks the times of a flight that its distance rules out, except a departure that is labelled as one. */
+function checkDuration(leg: Leg): void {
+  if (fitsDistance(leg) !== false) return;
   if (!leg.mentions.flat().some(({ kind, side }) => kind === 'time' && side === 'start'))
     leg.start.time = undefined;
   leg.end.time = undefined;
@@ -75,6 +89,8 @@ function checkDuration(leg: Leg): void {
 /** Completes the dates of `leg`, and marks it if it contradicts its distance or an earlier one of `legs`. */
 export function checkLeg(leg: Leg, index: number, legs: Leg[]): void {
   completeDates(leg, legs[index - 1]);
+  resolveNamesakes(leg, 'start');
+  resolveNamesakes(leg, 'end');
   checkDuration(leg);
   // Nobody takes one route twice in a day, so one of the two is an alternative.
   const alternative = legs.slice(0, index).find((other) => {

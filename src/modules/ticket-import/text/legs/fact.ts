@@ -17,6 +17,9 @@ export interface Fact {
   isTentative?: boolean;
 }
 
+/** With one table cell on each line, an airport may stand this many rows above its time. */
+export const MAX_AIRPORT_ROW_OFFSET = 10;
+
 export const getRow = ({ token }: Fact) => token.cell.rowIndex;
 
 export const filterFacts = (facts: Fact[], kind: Fact['kind']) => facts.filter((fact) => fact.kind === kind);

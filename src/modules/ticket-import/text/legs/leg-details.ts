@@ -6,6 +6,7 @@ import { listNumbersBefore } from '../fields/travellers';
 import type { LabelRole } from '../languages/language-table';
 import { hasConcept } from '../languages/vocabulary';
 import {
+  compareTokens,
   createPassage,
   hasRole,
   listColumnCells,
@@ -69,15 +70,15 @@ function findDepartureValue({ start, mentions }: Leg, passage: Passage, role: La
   const facts = mentions.flat();
   const values = listValues(passage, role).filter(({ text }) => readShortValue(text));
   const isOrigin = ({ stops }: Fact) => Boolean(stops?.[0] && start.stop && isSameStop(stops[0], start.stop));
-  const departureValue = values.find(({ token: { cell, phase, start: offset }, label }, index) => {
+  const departureValue = values.find(({ token: value, label }, index) => {
+    const { cell, phase } = value;
     if (hasConcept(label, 'departure', 'arrival')) return hasConcept(label, 'departure');
     if (hasRole(phase, ['departure', 'origin', 'arrival', 'destination']))
       return hasRole(phase, ['departure', 'origin']);
     // A boarding pass prints only what is needed to leave.
     if (values.length === 1 && listValues(passage, 'gate', 'boarding').length > 0) return true;
     const stops = facts.filter(
-      ({ kind, token, isTentative }) =>
-        kind === 'stop' && !isTentative && (token.cell.index - cell.index || token.start - offset) < 0,
+      ({ kind, token, isTentative }) => kind === 'stop' && !isTentative && compareTokens(token, value) < 0,
     );
     const column =
       cell.row.length > 1 || (cell.isPositioned && (cell.above?.row.length ?? 0) > 1)

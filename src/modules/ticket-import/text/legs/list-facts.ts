@@ -4,6 +4,7 @@ import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { readLeadingName, readWholeName, trimPunctuation } from '../fields/names';
 import { hasConcept, type Vocabulary } from '../languages/vocabulary';
 import {
+  compareTokens,
   hasLooseLabel,
   hasRole,
   isScheduleValue,
@@ -13,10 +14,18 @@ import {
   type Passage,
   type Token,
 } from '../tokens/token';
-import { countMinutes, countMinutesBetween, filterFacts, type Fact, type Side } from './fact';
+import {
+  countMinutes,
+  countMinutesBetween,
+  filterFacts,
+  getRow,
+  MAX_AIRPORT_ROW_OFFSET,
+  type Fact,
+  type Side,
+} from './fact';
 import { listRoutes } from './route';
 import { readFlightNumber, readGroundNumber } from './service-numbers';
-import { isSameStop, splitTerminal, type ReadStop, type Stop } from './stops';
+import { isSameStop, readAirportCode, splitTerminal, type ReadStop, type Stop } from './stops';
 
 export interface FactOptions {
   isFlight: boolean;
@@ -31,6 +40,7 @@ interface Context extends FactOptions {
 
 /** An unlabelled stop or number stands at most this many rows from a time. */
 const MAX_TIME_DISTANCE = 5;
+
 const MAX_CHECK_IN_MINUTE_COUNT = 180;
 
 function getSide(label: Label | undefined): Side | undefined {
@@ -93,7 +103,9 @@ function readRoute(text: string, token: Token, context: Context): Stop[] | undef
 function readStopFact(text: string, token: Token, context: Context): Fact | undefined {
   const { cell, label } = token;
   const isLabelled = getSide(label) !== undefined || (label?.role === 'stop' && !cell.isProse);
-  if (!isLabelled && (cell.isProse || !(isNearTime(cell, context) || context.timeCounts.size === 0)))
+  const isPlaced =
+    isLabelled || (readAirportCode(text) ?? (isNearTime(cell, context) || context.timeCounts.size === 0));
+  if (!isLabelled && (cell.isProse || !(isPlaced || isNearTime(cell, context, MAX_AIRPORT_ROW_OFFSET))))
     return undefined;
   const { text: nameText, terminal } = context.isFlight ? splitTerminal(text) : { text };
   const name = (isLabelled || /\([A-Z]{3}\)/.test(text) ? readLeadingName : readWholeName)(
@@ -124,7 +136,7 @@ function readStopFact(text: string, token: Token, context: Context): Fact | unde
     token,
     side: getSide(token.phase),
     stops: [{ ...stop, terminal }],
-    isTentative: !isCertain,
+    isTentative: !isCertain || !isPlaced,
   };
 }
 
@@ -161,7 +173,7 @@ function listTextFacts(token: Token, context: Context): Fact[] {
     return compact([numberFact]);
   const [before, after] = (number ? token.text.split(number.printedText) : [token.text]).map(
     (part): Fact | undefined => {
-      const text = part.replace(/^[\s,:)→–-]+|[\s,:(→–-]+$/g, '');
+      const text = part.replace(/^[\s,:)→>–-]+|[\s,:(→>–-]+$/g, '');
       const stops = text ? readRoute(text, token, context) : undefined;
       return stops ? { kind: 'route', token, stops } : readStopFact(text, token, context);
     },
@@ -184,12 +196,7 @@ function listTokenFacts(token: Token, context: Context): Fact[] {
     cell.tokens[0] !== token &&
     !(phase?.hasColon && cell.tokens[0]?.label === phase);
   const isRepeated = cell.row.some(({ tokens }) =>
-    tokens.some(
-      (other) =>
-        other.kind === kind &&
-        other.phase === phase &&
-        (other.cell.index - cell.index || other.start - token.start) < 0,
-    ),
+    tokens.some((other) => other.kind === kind && other.phase === phase && compareTokens(other, token) < 0),
   );
   return [{ kind, token, value, side: isPreposition || isRepeated ? undefined : getSide(phase) }];
 }
@@ -197,32 +204,29 @@ function listTokenFacts(token: Token, context: Context): Fact[] {
 /** Finds the unlabelled times that are a duration between two others, or a check-in time after them. */
 function listExtraTimes(facts: Fact[]): Fact[] {
   const times = filterFacts(facts, 'time');
-  const countFields = ({ token }: Fact) => token.text.split(':').length;
-  return times.flatMap((first, index) => {
-    const [second, third, fourth] = times.slice(index + 1, index + 4);
-    if (!second || !third || third.token.cell.rowIndex - first.token.cell.rowIndex > 2 * MAX_TIME_DISTANCE)
-      return [];
-    const isDuration = (duration: Fact, end: Fact) => {
-      const shift = countMinutesBetween(first.value, end.value) - countMinutes(duration.value);
-      return (
-        !duration.side &&
-        duration.token.cell.tokens.length === 1 &&
-        (shift === 0 || (shift % 60 === 0 && countFields(duration) > countFields(first)))
-      );
+  const extraTimes: Fact[] = [];
+  for (let index = 0; index < times.length - 2;) {
+    const [first, second, third, fourth] = times.slice(index, index + 4) as [Fact, Fact, Fact, Fact?];
+    const isPair = getRow(second) - getRow(first) <= 2 * MAX_TIME_DISTANCE;
+    const isDuration = ({ side, token, value }: Fact, end: Fact) => {
+      const shift = countMinutesBetween(first.value, end.value) - countMinutes(value);
+      const hasOwnFormat = token.text.split(':').length > first.token.text.split(':').length;
+      return !side && token.cell.tokens.length === 1 && (shift === 0 || (shift % 60 === 0 && hasOwnFormat));
     };
-    if (isDuration(second, third)) return second;
-    const endsRow =
-      third.token.cell.rowIndex - first.token.cell.rowIndex <= 2 &&
-      third.token.cell.row.length > 1 &&
-      third.token.cell.row.at(-1)?.text === third.token.text &&
-      (fourth?.token.cell.rowIndex ?? Infinity) > third.token.cell.rowIndex + 1;
+    const isTrailing =
+      getRow(third) - getRow(second) <= 2 &&
+      (!fourth || getRow(fourth) - getRow(third) > getRow(third) - getRow(first));
     const isCheckIn =
       !third.side &&
-      endsRow &&
       third.value !== first.value &&
       countMinutesBetween(third.value, first.value) <= MAX_CHECK_IN_MINUTE_COUNT;
-    return isCheckIn || isDuration(third, second) ? third : [];
-  });
+    const extraTime = isDuration(second, third)
+      ? second
+      : isTrailing && (isCheckIn || isDuration(third, second)) && third;
+    if (isPair && extraTime) extraTimes.push(extraTime);
+    index += isPair ? 2 + Number(Boolean(extraTime)) : 1;
+  }
+  return extraTimes;
 }
 
 /** Lists what `passage` says about legs, in reading order. */

@@ -23,6 +23,7 @@ type FactPair = [start: Fact | undefined, end: Fact | undefined];
 
 /** The rows at which a stop may stand from its time, the likeliest first. */
 const STOP_ROW_OFFSETS = [0, 1, -1, 2, -2, 3, -3];
+export const MAX_STOP_ROW_OFFSET = 3;
 
 const getStop = (fact: Fact | undefined) => fact?.stops?.[0];
 
@@ -91,30 +92,49 @@ function listAlignedStops(facts: Fact[], [departure, arrival]: FactPair): Stop[]
         ? [rowStops[0], offset === 0 ? rowStops[1] : rowStops.at(-1)]
         : [findNearest(departure), findNearest(arrival)]
     ).map(getStop);
-    return origin && destination && origin.name !== destination.name ? [[origin, destination]] : [];
+    return origin && destination && !isSameStop(origin, destination) ? [[origin, destination]] : [];
   });
 }
 
+/** One stop with no label is the origin only if it stands with the departure time. */
+function placeLoneStop(stop: Fact, times: FactPair): (Stop | undefined)[] {
+  const [departureDistance = 0, arrivalDistance = Infinity] = times.map(
+    (time) => time && Math.abs(getRow(time) - getRow(stop)),
+  );
+  const side =
+    stop.side ??
+    (departureDistance < arrivalDistance && departureDistance <= 1
+      ? 'start'
+      : arrivalDistance === 0 && departureDistance > 0 && 'end');
+  return ['start', 'end'].map((other) => (other === side ? getStop(stop) : undefined));
+}
+
 function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
-  const certainStops = assignSides(listDistinctStops(facts)).map(getStop);
+  const certainFacts = listDistinctStops(facts);
+  const certainStops = assignSides(certainFacts).map(getStop);
   const routes = filterFacts(facts, 'route').map(({ stops = [] }) => stops);
   const alignedStops = listAlignedStops(facts, times);
   const isKnown = (stop: Stop | undefined) => stop?.isRecognized || stop?.airport;
+  const isAmong = (stops: (Stop | undefined)[]) => (stop: Stop | undefined) =>
+    stops.some((other) => stop && other && isSameStop(stop, other));
   const knownStops = uniqWith(
     filterFacts(facts, 'stop').filter((fact) => isKnown(getStop(fact))),
     hasSameStop,
   );
+  // A heading may name the destination first, so the position beside the times says more than the order.
+  const orderedStops = certainFacts.some(({ side }) => side)
+    ? undefined
+    : alignedStops.find((pair) => pair.every(isAmong(certainStops)));
   const stops =
-    (certainStops.every(Boolean) ? certainStops : undefined) ??
-    alignedStops.find(
-      (pair) =>
-        pair.every(isKnown) || routes.some(([origin]) => origin && pair[0] && isSameStop(origin, pair[0])),
+    (certainStops.every(Boolean) ? (orderedStops ?? certainStops) : undefined) ??
+    alignedStops.find((pair) =>
+      routes[0] ? isAmong(routes[0].slice(0, 1))(pair[0]) : pair.every(isKnown),
     ) ??
     routes[0] ??
     (knownStops.length === 2 ? assignSides(knownStops).map(getStop) : undefined) ??
     alignedStops.find((pair) => pair.some(isKnown)) ??
-    (certainStops.some(Boolean) ? undefined : alignedStops[0]) ??
-    certainStops;
+    (certainFacts[0] ? placeLoneStop(certainFacts[0], times) : alignedStops[0]) ??
+    [];
   const allStops = facts.flatMap((fact) =>
     fact.isTentative && !getStop(fact)?.code ? [] : (fact.stops ?? []),
   );

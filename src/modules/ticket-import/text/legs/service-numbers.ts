@@ -44,7 +44,7 @@ export function readFlightNumber(token: Token): ServiceNumber | undefined {
         (printedText === cell.text && !printedText.includes(' '));
       if (LOOKALIKE_PATTERN.test(printedText) || !(isKnown || (isPossible && !isKeyword))) return undefined;
       const isUnderHeading = hasLooseLabel(token) && (isKnown || label?.role !== 'code');
-      return mayHoldNumber(token) || isUnderHeading
+      return mayHoldNumber(token) || isUnderHeading || (isKnown && index > 0 && label?.role === 'code')
         ? { value: `${designator} ${digits}`, printedText, isConfirmed: isKnown || isLabelled }
         : undefined;
     },

@@ -1,10 +1,11 @@
 // A leg has one number, two stops, two times and two dates. The next leg starts where one of them is exceeded.
-import { uniq } from 'es-toolkit/array';
+import { partition, uniq } from 'es-toolkit/array';
 import { DAY_MS } from '@/lib/offset-date-time';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { hasConcept } from '../languages/vocabulary';
-import { countMinutesBetween, filterFacts, getRow, type Fact } from './fact';
-import { listDistinctStops, listDistinctTimes } from './read-mention';
+import { compareTokens } from '../tokens/token';
+import { countMinutesBetween, filterFacts, getRow, MAX_AIRPORT_ROW_OFFSET, type Fact } from './fact';
+import { listDistinctStops, listDistinctTimes, MAX_STOP_ROW_OFFSET } from './read-mention';
 import { isSameNumber } from './service-numbers';
 import { isSameStop, type Stop } from './stops';
 
@@ -86,30 +87,48 @@ function listUnits(facts: Fact[]): Unit[] {
 function summarizeContent(units: Unit[], conflict: Fact['kind']): string {
   const facts = units.flat();
   const hasKind = (kind: Fact['kind']) => facts.some((fact) => fact.kind === kind);
-  const stopCount = hasKind('route')
-    ? 2
-    : listDistinctStops(facts).length || Math.min(2, filterFacts(facts, 'stop').length);
+  const stopCount = hasKind('route') ? 2 : listDistinctStops(facts).length;
   const timeCount = conflict === 'number' ? hasKind('time') : filterFacts(facts, 'time').length;
   return [hasKind('number'), hasKind('date'), stopCount, timeCount].join();
 }
 
 /** Returns the index in `units` from which they belong to the leg that has just shown itself by `conflict`. */
 function findBoundary(units: Unit[], unit: Unit, conflict: Fact['kind']): number {
-  const hasKind = (kind: Fact['kind']) => (other: Unit) =>
-    other.some((fact) => fact.kind === kind && !fact.isTentative);
+  const hasKind = (kind: Fact['kind']) => (other: Unit) => other.some((fact) => fact.kind === kind);
   const keepsContent = (index: number) =>
     index > 0 && summarizeContent(units.slice(0, index), conflict) === summarizeContent(units, conflict);
   if (conflict === 'heading') return units.length;
 
   // A leg that is only a route has taken the first facts of a timetable with other stops.
-  const routeIndex = units.findLastIndex(hasKind('route'));
-  const startsWithRoute = routeIndex >= 0 && !units.slice(0, routeIndex + 1).some(hasKind('time'));
+  const routeIndex = units.findLastIndex((other) =>
+    other.some(
+      ({ kind, token }) => kind === 'route' || (kind === 'stop' && token.label?.role === 'destination'),
+    ),
+  );
+  const startsWithRoute =
+    routeIndex >= 0 &&
+    (units.some(hasKind('route')) ||
+      units.findIndex(hasKind('time')) < units.findLastIndex(hasKind('stop'))) &&
+    !units.slice(0, routeIndex + 1).some(hasKind('time'));
   if (
     conflict === 'stop' &&
     startsWithRoute &&
     units.findIndex(hasKind('stop')) <= [...units, unit].findLastIndex(hasKind('time'))
   )
     return routeIndex + 1;
+
+  // A third stop before the arrival time shows that the first, if it stands apart, was a town in the letterhead.
+  const [firstStop, secondStop] = listDistinctStops(units.flat());
+  const firstTime = filterFacts(units.flat(), 'time')[0];
+  const isLetterhead =
+    firstStop &&
+    secondStop &&
+    firstTime &&
+    !firstStop.side &&
+    getRow(secondStop) - getRow(firstStop) > 2 &&
+    Math.abs(getRow(firstTime) - getRow(secondStop)) <= 1;
+  if (conflict === 'stop' && isLetterhead && filterFacts(units.flat(), 'time').length === 1)
+    return units.findIndex(hasKind('stop')) + 1;
 
   // Legs are printed alike, so what precedes the conflicting fact in this leg precedes it in the next one too.
   const firstIndex = units.findIndex(hasKind(conflict));
@@ -130,6 +149,14 @@ function findBoundary(units: Unit[], unit: Unit, conflict: Fact['kind']): number
   )
     boundary--;
 
+  const precedingFacts = units.slice(0, boundary - 1).flat();
+  if (
+    conflict === 'stop' &&
+    describeUnit(units[boundary - 1]) === 'number,stop' &&
+    listDistinctStops(precedingFacts).length === 2
+  )
+    boundary--;
+
   // Where dates stand above times, a date below the last time heads the next leg.
   const lastDateIndex = units.findLastIndex(hasKind('date'));
   const isDateHeading =
@@ -139,9 +166,19 @@ function findBoundary(units: Unit[], unit: Unit, conflict: Fact['kind']): number
   return isDateHeading && keepsContent(lastDateIndex) ? Math.min(boundary, lastDateIndex) : boundary;
 }
 
-/** A date that opens the document is its own, if the first leg has another beside its time or labelled "Travel date". */
+/** A date above the first leg is the document's own, if the leg has another beside its time or labelled "Travel date". */
 function removeDocumentDate(facts: Fact[]): Fact[] {
-  const [first, second] = facts.filter(({ isTentative, token }) => !isTentative && token.cell.pageIndex >= 0);
+  const bodyFacts = facts.filter(({ token }) => token.cell.pageIndex >= 0);
+  const openingFacts = bodyFacts.slice(
+    0,
+    bodyFacts.findIndex(({ kind }) => kind === 'time'),
+  );
+  const [first, second] = bodyFacts.slice(
+    Math.max(
+      0,
+      openingFacts.findLastIndex(({ kind }) => kind === 'date'),
+    ),
+  );
   if (first?.kind !== 'date' || first.side || !second || hasConcept(first.token.label, 'travel'))
     return facts;
   const laterFacts = facts.slice(facts.indexOf(second));
@@ -156,13 +193,28 @@ function removeDocumentDate(facts: Fact[]): Fact[] {
     (date.side === 'start' ||
       (nextTime && getRow(date) <= getRow(nextTime)) ||
       (nextDate && getRow(nextDate) === getRow(date)));
-  const isApart = getRow(second) - getRow(first) > 2;
+  const isApart =
+    getRow(second) - getRow(first) > 2 &&
+    !openingFacts.some((fact) => fact !== first && getRow(fact) === getRow(first));
   return hasConcept(date?.token.label, 'travel') || (isApart && isBesideTime)
     ? facts.filter((fact) => fact !== first)
     : facts;
 }
 
+/** A name between two legs is offered to both. */
+function addTentativeStops(mention: Fact[], stops: Fact[]): Fact[] {
+  const rows = filterFacts(mention, 'time').map(getRow);
+  const [firstRow, lastRow] = [Math.min(...rows), Math.max(...rows)];
+  const isNear = (stop: Fact) =>
+    getRow(stop) <= lastRow + MAX_STOP_ROW_OFFSET &&
+    getRow(stop) >= firstRow - (stop.stops?.[0]?.airport ? MAX_AIRPORT_ROW_OFFSET : MAX_STOP_ROW_OFFSET);
+  return [...mention, ...(rows.length > 0 ? stops.filter(isNear) : [])].sort((first, second) =>
+    compareTokens(first.token, second.token),
+  );
+}
+
 export async function splitMentions(facts: Fact[], yieldIfDue: YieldIfDue): Promise<Fact[][]> {
+  const [tentativeStops, certainFacts] = partition(facts, ({ isTentative }) => Boolean(isTentative));
   const mentions: Fact[][] = [];
   let units: Unit[] = [];
   function appendUnit(unit: Unit) {
@@ -174,9 +226,7 @@ export async function splitMentions(facts: Fact[], yieldIfDue: YieldIfDue): Prom
         units.length >= MAX_UNIT_COUNT ||
         (cell.pageIndex !== previousCell.pageIndex &&
           (previousCell.pageIndex < 0 || units.flat().some(({ kind }) => kind === 'time'))));
-    const conflict = isDistant
-      ? 'heading'
-      : !unit.every(({ isTentative }) => isTentative) && findConflict([...units.flat(), ...unit]);
+    const conflict = isDistant ? 'heading' : findConflict([...units.flat(), ...unit]);
     if (conflict) {
       const boundary = findBoundary(units, unit, conflict);
       const isValid = !findConflict([...units.slice(boundary).flat(), ...unit]);
@@ -185,6 +235,7 @@ export async function splitMentions(facts: Fact[], yieldIfDue: YieldIfDue): Prom
     }
     units.push(unit);
   }
-  await mapInSlices(listUnits(removeDocumentDate(facts)), appendUnit, yieldIfDue);
-  return [...mentions, units.flat()].filter(({ length }) => length > 0);
+  await mapInSlices(listUnits(removeDocumentDate(certainFacts)), appendUnit, yieldIfDue);
+  const allMentions = [...mentions, units.flat()].filter(({ length }) => length > 0);
+  return mapInSlices(allMentions, (mention) => addTentativeStops(mention, tentativeStops), yieldIfDue);
 }

@@ -16,6 +16,8 @@ export interface Stop {
   isRecognized: boolean;
   /** The airports that it may be. */
   candidates: AirportRecord[];
+  /** Whether `candidates` have every word of `name`. */
+  isNameExact?: boolean;
   airport?: AirportRecord;
   code?: string;
   terminal?: string;
@@ -122,7 +124,7 @@ export function createStopReaders(
     if (!isPlaceName(name) || /\d/.test(name)) return undefined;
     const { candidates, isReliable, record } = matchName(name);
     const isRecognized = isReliable && (candidates.some(({ isMajor }) => isMajor) || /[ ,-]/.test(name));
-    return codedAirport ?? { name, candidates, airport: record, isRecognized };
+    return codedAirport ?? { name, candidates, airport: record, isRecognized, isNameExact: isReliable };
   }
 
   function readStation(name: string): Stop | undefined {

@@ -1,7 +1,13 @@
 import { findValue } from '@/lib/find-value';
-import { placeInputSchema, type PlaceInput } from '../../../places/place';
+import { createManualPlace, placeInputSchema, type PlaceInput } from '../../../places/place';
 import { findCompany, findPhone } from '../fields/details';
-import { listTextsBefore, readFreeText, readLeadingName, readWholeName } from '../fields/names';
+import {
+  listTextsBefore,
+  readFreeText,
+  readLeadingName,
+  readTrailingName,
+  readWholeName,
+} from '../fields/names';
 import type { LabelRole } from '../languages/language-table';
 import { hasRole, listColumnCells, listValues, type Passage, type Token } from '../tokens/token';
 import { isAddressCell, isAddressText, readAddress } from './address';
@@ -22,6 +28,9 @@ function findBranch(
   const labelledTokens = tokens.filter(
     ({ phase, cell }) => hasRole(phase, roles) && (!cell.isProse || cell === date?.cell),
   );
+  const phrase = date?.cell.isProse ? date.cell.tokens[date.cell.tokens.indexOf(date) - 1] : undefined;
+  const phraseName = phrase?.kind === 'text' ? readTrailingName(phrase.text, vocabulary) : undefined;
+  if (phraseName) return createManualPlace(phraseName);
   const tokensBelow = date
     ? listColumnCells(date.cell, 'below', 1).flatMap((cell) => cell.tokens.filter(({ label }) => !label))
     : [];

@@ -75,7 +75,7 @@ function listKeywordNames(
     );
     if (cell.rowIndex > lastDateRow + 2 && !hasAddress) return [];
     const parts = cell.tokens.flatMap(({ kind, text, label }) =>
-      kind === 'text' && label?.role !== 'room' ? text.split(/ [-–] |, /) : [],
+      kind === 'text' && label?.role !== 'room' ? text.split(/ [-–@] |, | at /i) : [],
     );
     return compact(
       parts.map(
@@ -123,6 +123,9 @@ function findLabelledAddress(passage: Passage, { nameConcept }: VenueOptions) {
 function findNameAboveAddress({ cells, vocabulary }: Passage, addressCell: Cell | undefined): string[] {
   return cells.flatMap((cell) => {
     if (cell !== addressCell && !isAddressCell(cell, vocabulary)) return [];
+    const nameBefore =
+      cell === addressCell ? undefined : readNameCell(cell.row[cell.row.indexOf(cell) - 1], vocabulary);
+    if (nameBefore) return nameBefore;
     const [above, secondAbove] = listColumnCells(
       cell === addressCell ? (cell.row[0] ?? cell) : cell,
       'above',
@@ -158,7 +161,12 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
     ),
   );
   const namesAboveAddress = findNameAboveAddress(passage, labelledAddress?.token.cell).filter(isAllowed);
-  const clues = [phraseNames, namesAboveAddress, keywordNames, [senderName].filter(Boolean)];
+  // The sender may be the venue or a booking site.
+  const senderNames = compact([
+    senderName,
+    ...listTextsAfter(passage, 'beforeCompany').map((text) => readLeadingName(text, vocabulary)),
+  ]).filter(isAllowed);
+  const clues = [phraseNames, namesAboveAddress, keywordNames, senderNames];
   const isConfirmed = (name: string) =>
     clues.filter((names) => names.some((other) => isSameName(name, other))).length > 1;
   const name =
@@ -170,9 +178,13 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
     (keywordNames.length === 1 ? keywordNames[0] : undefined) ??
     namesAboveAddress[0] ??
     options.fallbackName ??
-    (includesConcept(vocabulary.splitWords(senderName), nameConcept)
-      ? readBrandName(senderName, vocabulary)
-      : undefined);
+    senderNames.find(
+      (other) =>
+        readBrandName(other, vocabulary) &&
+        (includesConcept(vocabulary.splitWords(other), nameConcept) ||
+          (nameConcept === 'restaurantName' &&
+            cells.some(({ pageIndex, text }) => pageIndex < 0 && text.includes(other)))),
+    );
 
   const nameCells = name ? cells.filter(({ text }) => text.includes(name)) : [];
   const address =

@@ -77,7 +77,7 @@ function acceptsCell(label: Label, cell: Cell): boolean {
   if (first.kind === 'label')
     return hasDateOrTime
       ? hasRole(first.label, PART_ROLES) && (hasRole(label, PHASE_ROLES) || role === 'date')
-      : hasRole(label, CODE_ROLES) && label.hasColon && isUnknownLabel(first);
+      : hasRole(label, CODE_ROLES) && hasConcept(label, 'identifier') && isUnknownLabel(first);
   // "Cancel" and "Paid" are also a button and a status.
   if (role === 'policy' && !label.hasColon && !hasConcept(label, 'date', 'limit', 'destination'))
     return false;
@@ -265,6 +265,14 @@ function bindLabel(label: Label, cell: Cell): Cell[] {
     applyLabel(label, below);
     if (row.length === 1 && below.row.length === 2 && below.tokens[0]?.kind === 'date')
       extendPhase(label, below);
+  }
+  // A hint or a logo's caption may stand between "Booking code" and the code.
+  if (label.role === 'code' && hasConcept(label, 'identifier') && below?.tokens[0]?.label !== label) {
+    const codeCell = takeWhile(
+      listColumnCells(cell, 'below', 3),
+      ({ tokens }) => tokens[0]?.kind !== 'label',
+    ).find(({ text }) => /^[A-Z\d]{6,20}$/.test(text));
+    if (codeCell) applyLabel(label, codeCell);
   }
   return listColumnCells(cell, 'below', MAX_HEADING_ROW_COUNT);
 }

@@ -1,7 +1,8 @@
 import { compact, uniq } from 'es-toolkit/array';
-import { addDays, type PlainDate } from '@/lib/plain-date';
+import { addDays, countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import { isSupportedDate } from '@/lib/validation';
 import { MAX_PAST_DAY_COUNT } from '../../extracted-booking';
+import { hasConcept } from '../languages/vocabulary';
 import { isScheduleValue, type Passage, type PrintedDate, type Token } from './token';
 
 export interface DateContext {
@@ -37,17 +38,27 @@ function completeDate(
 }
 
 function detectDateOrders(
-  { tokens, vocabulary }: Passage,
+  { cells, tokens, vocabulary }: Passage,
   earliestDate: PlainDate,
   sentDate?: PlainDate,
 ): DateOrder[] {
   const numericTokens = tokens.filter(({ printedDate }) => printedDate?.isOrderUnknown);
+  if (numericTokens.length === 0) return [];
   const readDate = ({ printedDate }: Token, order: DateOrder) =>
     printedDate && completeDate(printedDate, order, earliestDate);
   const provenOrders = numericTokens
     .map((token) => DATE_ORDERS.filter((order) => readDate(token, order)))
     .filter(({ length }) => length === 1);
   if (provenOrders.length > 0) return uniq(provenOrders.flat());
+  const nightCounts = cells.flatMap(({ words }) =>
+    words.filter((word, index) => word.isNumber && hasConcept(words[index + 1], 'nights')),
+  );
+  const [first, second] = numericTokens.filter(isScheduleValue);
+  const stayOrders = DATE_ORDERS.filter((order) => {
+    const [start, end] = [first, second].map((token) => token && readDate(token, order));
+    return start && end && nightCounts.some(({ text }) => Number(text) === countDaysBetween(start, end));
+  });
+  if (stayOrders.length === 1) return stayOrders;
   const hasDayFirstCurrency = tokens.some(
     ({ kind, value = '' }) => kind === 'price' && DAY_FIRST_CURRENCIES.includes(value),
   );

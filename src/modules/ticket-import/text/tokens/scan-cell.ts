@@ -86,7 +86,12 @@ function applyKeywords(cell: Cell, tokens: Token[], words: Word[]): void {
         phase = createLabel(cell.text, [], isOrderDate ? 'purchase' : 'ignored');
       offset = token.end;
     }
-    Object.assign(token, { label, phase });
+    // A code is one value, and what follows it is something else.
+    const followsOwnLabel = tokens[tokens.indexOf(token) - 1]?.kind === 'label';
+    Object.assign(token, {
+      label: hasRole(label, CODE_ROLES) && !followsOwnLabel ? undefined : label,
+      phase,
+    });
   }
 }
 

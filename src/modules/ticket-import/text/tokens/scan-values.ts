@@ -85,10 +85,25 @@ function scanTimes(text: string, words: Word[], dates: Span[], options: ScanOpti
   );
 }
 
+function scanNoon(words: Word[]): Span[] {
+  const index = words.findIndex(({ concepts }) => concepts.includes('noon'));
+  const [previous, word] = [words[index - 1], words[index]];
+  return word
+    ? [
+        {
+          kind: 'time',
+          start: previous?.isNumber && previous.text.length === 2 ? previous.start : word.start,
+          end: word.end,
+          value: '12:00',
+        },
+      ]
+    : [];
+}
+
 function scanCompactTimes(text: string): Span[] {
   return scanPattern(
     text,
-    /(?<=^|[ :])(?<!(?:^| )(?:[a-z][a-z\d]|\d[a-z]) )([0-2]\d[0-5]\d)(?=$|[ +])/g,
+    /(?<=^|[ :]|\d{4}-)(?<!(?:^| )(?:[a-z][a-z\d]|\d[a-z]) )([0-2]\d[0-5]\d)(?=$|[ +h]|-\d{4})/g,
     'time',
   ).flatMap((span) => {
     const value = formatTime(Number(span.value?.slice(0, 2)), span.value?.slice(2));
@@ -98,7 +113,7 @@ function scanCompactTimes(text: string): Span[] {
 
 /** Returns the dates, times, prices and durations of a cell, in order. */
 export function scanValues(cellText: string, words: Word[], options: ScanOptions): Span[] {
-  if (!/\d/.test(cellText)) return [];
+  if (!/\d/.test(cellText)) return scanNoon(words);
   const text = foldLetters(cellText);
   const dates = scanDates(text, words, options.referenceYear);
   const candidates = [
@@ -108,7 +123,8 @@ export function scanValues(cellText: string, words: Word[], options: ScanOptions
       scanPattern(text, pattern, 'noise'),
     ),
     ...scanTimes(text, words, dates, options),
-    ...(options.hasCompactDate ? scanCompactTimes(text) : []),
+    ...scanNoon(words),
+    ...(options.hasCompactDate || /\d{4} ?hrs/.test(text) ? scanCompactTimes(text) : []),
     ...scanPattern(text, DAY_OFFSET_PATTERN, 'dayOffset'),
   ];
   const spans: Span[] = [];

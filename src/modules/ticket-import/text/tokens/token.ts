@@ -95,6 +95,10 @@ export const CODE_ROLES: LabelRole[] = ['code', 'orderCode', 'ticketCode'];
 
 export const isDateOrTime = ({ kind }: Span) => kind === 'date' || kind === 'time';
 
+/** Orders by position in the document. */
+export const compareTokens = (first: Token, second: Token) =>
+  first.cell.index - second.cell.index || first.start - second.start;
+
 export function hasRole(label: Label | undefined, roles: readonly LabelRole[]): boolean {
   return label !== undefined && roles.includes(label.role);
 }
