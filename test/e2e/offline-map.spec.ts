@@ -258,7 +258,7 @@ test('two taps download every destination, an unpinned stay and the airports, wi
 
   // The whole trip needs a zoom below that of any stored tile.
   await app.pressButton('Show all places');
-  await expect(app.getButton('Almaty Airport')).toBeInViewport();
+  await expect(app.getButton('Out, Almaty Airport')).toBeInViewport();
   await expect(page.getByTestId('map-view')).toHaveAttribute('aria-busy', 'false');
   await expect
     .poll(async () => measureColorFraction(await page.screenshot(), MAP_PALETTES.light.water))

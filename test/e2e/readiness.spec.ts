@@ -39,12 +39,17 @@ test('each gap of the readiness card leads to its fix, and the card stays until 
   await pressGap(page, '1 booking has no code or ticket');
   await app.getField('Booking code').fill('RTM4LA');
   await app.pressButton('Save');
-  await pressGap(page, '1 place has no pin');
+  await app.expectText('1 place has no pin');
+  await app.pressButton('Mark what is not needed');
+  await pressGap(page, 'Set pin: Airport station');
+  await app.pressButton('Search by name');
   await app.getField('Search places').fill('FRA');
   await page
     .getByRole('button', { name: /^Frankfurt Airport/ })
     .first()
     .click();
+  await expect(page.getByRole('button', { name: /^Not needed/ })).toHaveCount(1);
+  await app.pressButton('Back');
   await app.expectText('3 of 4');
 
   await page.route('**/tile-server/**', (route) => route.fulfill({ status: 503 }));

@@ -18,7 +18,7 @@ export default {
     lowStorage: 'Not enough space for the map',
     unreachable: 'The map server is not responding',
     noTiles: 'The map server sent an empty map',
-    webPage: 'A web page came instead of the map. You may need to sign in to this Wi-Fi.',
+    webPage: 'You may need to sign in to this Wi-Fi',
     interrupted: 'Download interrupted',
   },
   placesOutside_one: '{{count}} place is outside the offline map',

@@ -6,7 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useStore } from 'zustand';
 import { Card, Divider } from '@/components/card';
-import { Icon, type IconName } from '@/components/icon';
+import { Icon } from '@/components/icon';
 import { useHasLargeText } from '@/components/use-font-scale';
 import { Pill } from '@/components/pill';
 import { ProgressBar } from '@/components/progress-bar';

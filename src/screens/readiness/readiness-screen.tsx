@@ -13,6 +13,7 @@ import { ListRow } from '@/components/list-row';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { EmptyState, LoadingState, QueryFallback } from '@/components/states';
 import { Text } from '@/components/text';
+import { useHasLargeText } from '@/components/use-font-scale';
 import { joinTextParts } from '@/lib/text';
 import type { Booking } from '@/modules/bookings/booking';
 import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
@@ -45,13 +46,14 @@ function GapCard({ tripId, topic, gap, isDismissed, onFix }: GapItem & { tripId:
   const { t } = useTranslation();
   const services = useServices();
   const { runAction } = useFeedback();
+  const hasLargeText = useHasLargeText();
   const { title, detail } = describeGap(t, gap);
   const getButtonProps = (label: string) =>
     ({
       label,
       'aria-label': `${label}: ${joinTextParts(title, detail)}`,
       size: 'medium',
-      className: 'grow',
+      className: hasLargeText ? 'w-full' : 'grow basis-1/3',
     }) as const;
   return (
     <Card className="px-3.5 pb-3 pt-1">

@@ -1,14 +1,18 @@
 import { act, render } from '@testing-library/react-native';
-import ExpoKeepAwake from 'expo-keep-awake/src/ExpoKeepAwake';
 import { ServicesContext } from '@/services/services-context';
 import { insertTripFixture } from '../../../../dev/seed/trip-fixture';
 import { buildRouteFixture } from '../../../../test/offline-map/route-fixtures';
 import { createTestServices } from '../../../../test/support/test-services';
 import { MapDownloadWakeLock } from './map-download-wake-lock';
 
-jest.mock('expo-keep-awake/src/ExpoKeepAwake', () => ({
-  activate: jest.fn(async () => {}),
-  deactivate: jest.fn(async () => {}),
+let mockLockCount = 0;
+// The library's hook holds one lock while its component is mounted.
+jest.mock('expo-keep-awake', () => ({
+  useKeepAwake: () =>
+    require('react').useEffect(() => {
+      mockLockCount += 1;
+      return () => void (mockLockCount -= 1);
+    }, []),
 }));
 
 test('the screen stays awake from the start of a download to its end', async () => {
@@ -31,7 +35,7 @@ test('the screen stays awake from the start of a download to its end', async () 
       <MapDownloadWakeLock />
     </ServicesContext>,
   );
-  expect(ExpoKeepAwake.activate).not.toHaveBeenCalled();
+  expect(mockLockCount).toBe(0);
 
   await act(() => {
     services.mapDownloads.runDownload(trip.id, {
@@ -39,9 +43,8 @@ test('the screen stays awake from the start of a download to its end', async () 
     });
     return stall;
   });
-  expect(ExpoKeepAwake.activate).toHaveBeenCalledTimes(1);
-  expect(ExpoKeepAwake.deactivate).not.toHaveBeenCalled();
+  expect(mockLockCount).toBe(1);
 
   await act(() => services.mapDownloads.cancelDownload(trip.id));
-  expect(ExpoKeepAwake.deactivate.mock.calls).toEqual(ExpoKeepAwake.activate.mock.calls);
+  expect(mockLockCount).toBe(0);
 });
