@@ -31,7 +31,7 @@ export interface Vocabulary {
 
 /** An English e-mail has a few foreign words too, in names and addresses. */
 const MIN_LANGUAGE_SHARE = 0.3;
-const MIN_EVIDENCE_WORD_LENGTH = 4;
+const MIN_EVIDENCE_WORD_LENGTH = 3;
 
 const isNameKeyword = ({ concept }: Keyword) => NAME_CONCEPTS.some((other) => other === concept);
 
@@ -45,7 +45,17 @@ export const includesConcept = (words: Word[], ...concepts: Concept[]): boolean 
 export function listWordLanguages(word: string): DocumentLanguage[] {
   if (word.length < MIN_EVIDENCE_WORD_LENGTH) return [];
   const keywords = findKeywords(word).filter(({ words }) => words.length === 1);
-  if (keywords.some(isNameKeyword)) return [];
+  // So short a word of prose also occurs in names: "Paris Est".
+  if (
+    keywords.some(
+      (keyword) =>
+        isNameKeyword(keyword) ||
+        (keyword.concept === 'prose' &&
+          keyword.language !== 'en' &&
+          word.length === MIN_EVIDENCE_WORD_LENGTH),
+    )
+  )
+    return [];
   const languages = uniq(keywords.map(({ language }) => language));
   return languages.includes('en') ? ['en'] : languages;
 }

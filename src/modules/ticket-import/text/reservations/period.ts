@@ -114,9 +114,7 @@ export function findAppointment(passage: Passage): Period {
     filterByPhase(times, ['start'])[0] ??
     (nearestTime && measureRowDistance(nearestTime, date) <= MAX_TIME_ROW_DISTANCE
       ? nearestTime
-      : times.find((other) => isStart(other) && other.label?.role === 'date')) ??
-    // A club's ticket may give only the time at which the doors open.
-    filterByPhase(times, ['boarding'])[0];
+      : times.find((other) => isStart(other) && other.label?.role === 'date'));
   const nextTime = time && times[times.indexOf(time) + 1];
   const endTime =
     filterByPhase(times, ['end'])[0] ??
