@@ -17,7 +17,7 @@ const UNSHIPPED_PACKAGE_PATTERNS = [
 ];
 /** Directories of third-party files that the app ships, with licences of their own. */
 const ASSET_DIRECTORIES: Record<string, string[]> = { 'pdfjs-dist': ['standard_fonts', 'wasm'] };
-/** Libraries that the platform builds download, so no npm package holds their notice. */
+/** Libraries and models that the platform builds add, so no npm package holds their notice. */
 const NATIVE_LIBRARIES = [
   {
     name: 'maplibre-native',
@@ -25,6 +25,12 @@ const NATIVE_LIBRARIES = [
     copyright: ['2021 MapLibre contributors', '2018-2021 MapTiler.com', '2014-2020 Mapbox']
       .map((holder) => `Copyright (c) ${holder}`)
       .join('\n'),
+    terms: '',
+  },
+  {
+    name: 'tessdata',
+    license: 'Apache-2.0',
+    copyright: 'Copyright (c) 1988-1995 Hewlett Packard Company\nCopyright (c) 2006-2022 Google Inc.',
     terms: '',
   },
 ];

@@ -28,6 +28,7 @@ export const MISSING_METHODS = ['toSorted', 'getOrInsert', 'getOrInsertComputed'
 
 /** Missing names that a package tests for before use, or uses only in code that the app never calls. */
 export const REVIEWED_USES: Record<string, string> = {
+  '@exodus/bytes': 'SharedArrayBuffer Uint8Array.fromBase64',
   '@formatjs/intl-pluralrules': 'Intl.ListFormat',
   '@zip.js/zip.js':
     'CompressionStream DecompressionStream FileSystemFileHandle Worker crypto.randomUUID crypto.subtle document location',

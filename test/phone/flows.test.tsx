@@ -107,10 +107,14 @@ test('a boarding pass that the WebView reads fills the editor, and its barcode i
   offerPickedFile('Pass.pdf', '%PDF-1.4');
   await pressControl('Choose a file');
 
-  expect(await callNativeAction('takeJob')).toEqual({ kind: 'pdf', sizeBytes: 8 });
+  expect(await callNativeAction('takeJob')).toEqual({ kind: 'pdf', sizeBytes: 8, shouldRecognizeText: true });
   expect(await callNativeAction('readChunk', 0)).toBe(btoa('%PDF-1.4'));
   const payloadBase64 = btoa('M1LINDQVIST/MARA      EQ4W8ZT NQZALAKC 0854 163Y003C0042 100');
-  await callNativeAction('reportPage', { text: '', barcodes: [{ symbology: 'aztec', payloadBase64 }] }, 1);
+  await callNativeAction(
+    'reportPage',
+    { text: '', cells: [], barcodes: [{ symbology: 'aztec', payloadBase64 }] },
+    1,
+  );
   await callNativeAction('finishJob', 'complete');
   await settleScreen();
   await pressControl('Add details');

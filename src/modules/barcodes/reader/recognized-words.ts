@@ -8,6 +8,8 @@ import type { RecognizedWord } from './recognition-engine';
 const HIGH_CONFIDENCE = 80;
 /** Below this, a word is an icon, a part of a photo or a barcode. */
 const MIN_CONFIDENCE = 30;
+/** With fewer letters in words that are certainly Russian, a page is in a Latin language. */
+const MIN_RUSSIAN_LETTER_COUNT = 10;
 const CYRILLIC_PATTERN = /[а-яё]/i;
 /** The Cyrillic capitals that look like a Latin letter or a digit. */
 const LATIN_LOOKALIKES = zipObject([...'АВЕЗКМНОРСТУХ'], [...'ABE3KMHOPCTYX']);
@@ -62,7 +64,8 @@ export function mergeLanguages(
     });
   const isCertain = ({ word, margin }: (typeof candidates)[number]) =>
     word.text.length >= 5 && word.confidence >= 90 && margin >= 20;
-  if (candidates.filter(isCertain).length < 2) return englishWords;
+  if (countCharacters(candidates.filter(isCertain).map(({ word }) => word)) < MIN_RUSSIAN_LETTER_COUNT)
+    return englishWords;
   const chosen = candidates.filter(({ word, overlappedWords, margin }) => {
     const hasLatinShape = ![...word.text].some(
       (letter) => (CYRILLIC_PATTERN.test(letter) || letter === '№') && !LATIN_LOOKALIKES[letter],

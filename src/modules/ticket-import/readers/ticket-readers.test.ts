@@ -8,6 +8,7 @@ test.each([
   ['document', null, () => '%PDF-1.7'],
   ['calendar', 'trip.tripfolder', () => TWO_LEG_CALENDAR],
   ['calendar', null, () => Buffer.from(`\ufeff${TWO_LEG_CALENDAR}`, 'utf16le')],
+  ['calendar', null, () => TWO_LEG_CALENDAR.replace('VERSION', 'X-WR-CALNAME:Trips\r\nVERSION')],
   ['pass', null, () => createPassFile({})],
   ['pass', null, () => createZip({ 'a.pkpass': createPassFile({}) })],
   ['pass', 'Damaged.PKPASS', () => 'PK\x03\x04'],

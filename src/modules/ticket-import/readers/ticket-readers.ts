@@ -31,11 +31,11 @@ function readAllBytes(source: TicketSource, limitName: keyof typeof TICKET_LIMIT
   return source.read(0, source.sizeBytes);
 }
 
-/** A ticket's text may start with `From:`, `To:` and `Date:` too, so those fields prove nothing. */
+/** A ticket's text may start with `From:`, `To:` and `Date:` too, and a calendar has `X-` properties. */
 function isEmailHeader(header: string): boolean {
   const [fields = ''] = header.split(/\r?\n\r?\n/);
   return (
-    /^(?:From .*\r?\n)?[\w-]+:/.test(fields) &&
+    /^(?:From .*\r?\n)?(?!BEGIN:)[\w-]+:/i.test(fields) &&
     /^(?:Received|Return-Path|Delivered-To|Message-ID|MIME-Version|Content-Type|DKIM-Signature|X-[\w-]+):/im.test(
       fields,
     )

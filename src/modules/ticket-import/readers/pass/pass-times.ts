@@ -85,6 +85,6 @@ export async function readPassTimes(
   return {
     start: combineEndpoints([start, isStartTime ? relevant : { date: relevant.date }]),
     end,
-    boardingTime: boarding?.timeZone === UTC ? undefined : boarding?.time,
+    boardingTime: boarding?.timeZone === UTC || booking.type === 'event' ? undefined : boarding?.time,
   };
 }

@@ -174,7 +174,9 @@ async function readBookings(
     return legs.map((leg) => (leg === shownLeg ? restrictToType(fillMissingFields(leg, booking)) : leg));
   }
 
-  const textBookings = type === 'flight' ? [] : await extractFromText(printFields(content, fields), context);
+  const textFields = fields.filter(({ role }) => role !== 'boarding' && role !== 'ignored');
+  const textBookings =
+    type === 'flight' ? [] : await extractFromText(printFields(content, textFields), context);
   // In running text, `Paris - Est` reads as a route.
   const isSplitName = ({ end }: ExtractedBooking) =>
     end.place && booking.start.place?.name.endsWith(end.place.name);
