@@ -36,8 +36,10 @@ export function buildPinTarget(
   booking: Booking,
   place: Place,
 ): PinTarget {
-  const { type, startAt, startInstant } = booking;
-  const basePoint = findBasePoint(trip, bookings, { today: getLocalDate(startAt), instant: startInstant });
+  const { type, startAt, startInstant, endInstant } = booking;
+  // A start is looked for near the previous stop, and an end near where the booking leads.
+  const instant = place.id === booking.place?.id ? startInstant - 1 : (endInstant ?? startInstant);
+  const basePoint = findBasePoint(trip, bookings, { today: getLocalDate(startAt), instant });
   const outskirtsMeters = type === 'flight' ? AIRPORT_OUTSKIRTS_METERS : OUTSKIRTS_METERS;
   const buildArea = (center: Coordinates | City) => ({
     center,

@@ -81,6 +81,12 @@ test('a shared place is looked up once, and one that is pinned or not needed nev
   expect((await loadPinTargets(services, trip.id)).map(({ place }) => place.name)).toEqual(['Cafe']);
 });
 
+test('a place with no city is looked for near the previous stop', async () => {
+  const hotel = { type: 'hotel', start: '2027-06-10 15:00', end: '2027-06-14 11:00', place: PARIOLI };
+  const { targets } = await createTrip([hotel, { place: TRASTEVERE }, { place: { name: 'Cafe' } }]);
+  expect(targets[0].near).toMatchObject({ lat: TRASTEVERE.lat, lon: TRASTEVERE.lon });
+});
+
 describe('a lookup', () => {
   afterEach(() => jest.useRealTimers());
 
