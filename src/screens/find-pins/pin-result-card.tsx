@@ -6,6 +6,7 @@ import { Icon } from '@/components/icon';
 import { ListRow } from '@/components/list-row';
 import { Pill } from '@/components/pill';
 import { Text } from '@/components/text';
+import { useHasLargeText } from '@/components/use-font-scale';
 import { useFormatter } from '@/i18n/locale-provider';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import type { MatchDoubt } from '@/modules/pins/pin-match';
@@ -39,6 +40,7 @@ interface PinResultCardProps {
 
 export function PinResultCard({ target, result, isVisible, onChange, onChoosePin }: PinResultCardProps) {
   const { t } = useTranslation();
+  const hasLargeText = useHasLargeText();
   const { place, type } = target;
   const rowProps = { title: place.name, leading: <BookingTypeTile type={type} />, className: 'px-3 py-3' };
 
@@ -48,7 +50,9 @@ export function PinResultCard({ target, result, isVisible, onChange, onChoosePin
         <ListRow
           {...rowProps}
           subtitle={result ? t('pins.notFound') : place.address}
-          trailing={<Pill label={t('map.unmapped.setPoint')} className="max-w-[40%]" />}
+          trailing={
+            hasLargeText ? undefined : <Pill label={t('map.unmapped.setPoint')} className="max-w-[40%]" />
+          }
           onPress={onChoosePin}
         />
       </Card>
@@ -82,7 +86,7 @@ export function PinResultCard({ target, result, isVisible, onChange, onChoosePin
         isVisible={isVisible}
       />
       <View className="flex-row flex-wrap items-center gap-2 px-3 py-2.5">
-        <View className="shrink grow basis-32">
+        <View className={hasLargeText ? 'w-full' : 'shrink grow basis-32'}>
           <Text variant="labelStrong" numberOfLines={2}>
             {pin.name ?? t('pins.chosenPoint')}
           </Text>
