@@ -16,6 +16,8 @@ export const EXPLICIT_ROUTE_PATTERN = /[→➔➞➡⟶>]|\bfrom .+ to |\bvon .+
 const AIRPORT_PAIR_PATTERN =
   /\b([A-Z]{3})(?:[ /–—→>-]{1,4}| (?:to|nach|[aàв]) )([A-Z]{3})\b|\(([A-Z]{3})\).+\(([A-Z]{3})\)/;
 const FLIGHT_WORD_PATTERN = /flight|flug\b|рейс/i;
+const AIRPORT_NAME_PATTERN =
+  /^(?:(?:[A-Z]\S+ ){1,5}Airport|(?:A[eé]rop(?:orto?|uerto)|Flughafen|Аэропорт)(?: \S+){1,5})$/;
 const DESTINATION_PATTERN = / to ([A-Z][^(,\d]*?)(?: \(|,|$)/;
 const COORDINATES_PATTERN = /^(-?\d+\.\d+), ?(-?\d+\.\d+)$/;
 
@@ -66,6 +68,12 @@ function findSummaryRoute(summary: string, location: PlaceInput | undefined) {
   return names?.map((name) => (name === protectedName ? stationName : name));
 }
 
+/** Returns the airport whose name is a whole line or list item of `description`. */
+function findNamedAirport(description: string, language: ExtractionContext['language']) {
+  const name = description.split(/[\n;,]/).find((item) => AIRPORT_NAME_PATTERN.test(item.trim()));
+  return resolveStop(name?.trim(), 'flight', language);
+}
+
 /** Reads what an event's summary and location say, with the type and code from anywhere in its text. */
 export async function readEventSummary(
   event: CalendarEvent,
@@ -88,14 +96,22 @@ export async function readEventSummary(
   const isJourney = EXPLICIT_ROUTE_PATTERN.test(summary) || Boolean(routeNames && code);
   const textType = textFacts.type;
   // "EC 51" could be a flight number too.
-  const isGroundJourney = routeNames && !FLIGHT_WORD_PATTERN.test(`${summary} ${event.description}`);
+  const isGroundJourney =
+    (routeNames || isJourney) && !FLIGHT_WORD_PATTERN.test(`${summary} ${event.description}`);
   const type =
     (airports.length === 2 && textFacts.flightNumber ? 'flight' : undefined) ??
     (isGroundJourney ? groundService.type : undefined) ??
+    (isGroundJourney && isJourney && !summaryFacts.type
+      ? findGroundService(event.description).type
+      : undefined) ??
     (routeNames || !serviceNumber || FLIGHT_WORD_PATTERN.test(summary) ? summaryFacts.type : undefined) ??
     (isJourney || !isTransport({ type: textType }) ? textType : undefined);
   if (type ? !isTransport({ type }) : !ARROW_PATTERN.test(summary)) {
-    return createExtractedBooking({ type, title: summary, code, start: { place: location } });
+    const isUnnamed = !location || location.address?.startsWith(location.name);
+    const airport =
+      type === 'car_rental' && isUnnamed ? await findNamedAirport(event.description, language) : undefined;
+    const place = airport ? { ...airport, address: location?.address ?? airport.address } : location;
+    return createExtractedBooking({ type, title: summary, code, start: { place } });
   }
 
   const [origin = location?.name, destination = DESTINATION_PATTERN.exec(summary)?.[1]] = routeNames ?? [];

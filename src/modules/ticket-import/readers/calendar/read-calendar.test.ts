@@ -172,7 +172,7 @@ test('takes neither a check-in reminder for a departure nor a check-out for a ne
   );
   expect(descriptions).toEqual([
     'flight | - | FRA Europe/Berlin | NQZ Asia/Almaty',
-    'hotel | - | 2027-06-10 15:00 | 2027-06-12 11:00',
+    'hotel | - | Esil Hotel 2027-06-10 15:00 | 2027-06-12 11:00',
   ]);
 });
 
@@ -319,4 +319,32 @@ test('keeps a journey’s description with each of its legs', async () => {
     { kind: 'calendar', subject: 'München Hbf -> Zürich HB', text: expect.stringContaining('Gleis 2') },
   ];
   expect(bookings.map(({ confirmations }) => confirmations)).toEqual([expected, expected]);
+});
+
+test('reads a planner’s paired events, whose facts are a list in the description', async () => {
+  const descriptions = await describeEvents(
+    [
+      'SUMMARY:Pick-up rental car: Steppe Cars',
+      'DTSTART:20270610T203000Z',
+      'DESCRIPTION:Steppe Cars\\; Almaty International Airport\\; pickup 1:30am',
+    ],
+    ['SUMMARY:Check-in: Kranich Hof', 'DTSTART:20270611T150000', 'LOCATION:Turan 5\\, Astana'],
+    ['SUMMARY:Check-out: Kranich Hof', 'DTSTART:20270612T110000'],
+  );
+  expect(descriptions).toEqual([
+    'car_rental | - | ALA 2027-06-11 01:30 Asia/Almaty | -',
+    'hotel | - | Kranich Hof 2027-06-11 15:00 | 2027-06-12 11:00',
+  ]);
+});
+
+test('does not take a train’s number in the description for a flight', async () => {
+  const description = 'DESCRIPTION:Dep:09:00|Graz\\, Hbf|Graz → Prague (RJ 72)\\nArr:11:30|Vienna\\, Hbf';
+  expect(
+    await describeEvents([
+      'SUMMARY:From Graz\\, Hbf\\, to Vienna\\, Hbf',
+      TOUR[1],
+      'DTEND:20270610T113000',
+      description,
+    ]),
+  ).toEqual(['train | - | Graz, Hbf 2027-06-10 09:00 | Vienna, Hbf 2027-06-10 11:30']);
 });

@@ -1,3 +1,4 @@
+import { inRange } from 'es-toolkit/math';
 import { omit } from 'es-toolkit/object';
 import { addDays, countDaysBetween } from '@/lib/plain-date';
 import { BOOKING_TYPE_DEFINITIONS } from '../../../bookings/booking-types';
@@ -43,12 +44,19 @@ function scheduleLegs(legs: ExtractedBooking[], event: CalendarEvent): Extracted
   }));
 }
 
+/** Returns the day on which the local time is the given instant. Around the date line, two days are possible. */
+function inferLocalDate(local: ExtractedEndpoint, { date = '', time = '' }: ExtractedEndpoint) {
+  const hourDifference = parseInt(local.time ?? '', 10) - parseInt(time, 10);
+  const [dayCount, ...others] = [-1, 0, 1].filter((count) => inRange(hourDifference + 24 * count, -11, 15));
+  return dayCount === undefined || others.length > 0 ? undefined : addDays(date, dayCount);
+}
+
 /** The event's own time wins, unless it is in UTC and only the text can tell the local time. */
 function applyEventTime(printed: ExtractedEndpoint, stated: ExtractedEndpoint): ExtractedEndpoint {
   if (!stated.time) return { ...printed, date: printed.date ?? stated.date };
-  const isPrintedLocal =
-    stated.timeZone === UTC && !printed.timeZone && printed.date && isSameMoment(printed, stated);
-  return isPrintedLocal ? printed : { place: printed.place, ...stated };
+  const isPrintedLocal = stated.timeZone === UTC && !printed.timeZone && isSameMoment(printed, stated);
+  const date = isPrintedLocal && (printed.date ?? inferLocalDate(printed, stated));
+  return date ? { ...printed, date } : { place: printed.place, ...stated };
 }
 
 function buildSingleBooking(
@@ -57,7 +65,8 @@ function buildSingleBooking(
   detailed?: ExtractedBooking,
 ): ExtractedBooking {
   // A summary names cities where the description names stations.
-  const isJourney = detailed?.start.place && detailed.end.place;
+  const hasAirports = summary.start.place?.iataCode && summary.end.place?.iataCode;
+  const isJourney = !hasAirports && detailed?.start.place && detailed.end.place;
   const booking = isJourney ? fillMissingFields(detailed, summary) : fillMissingFields(summary, detailed);
   const hasRoute = booking.start.place && booking.end.place;
   const type = booking.type ?? (hasRoute ? undefined : 'event');
@@ -108,7 +117,7 @@ function completeTimetableLeg(leg: ExtractedBooking, textBookings: ExtractedBook
 async function readEventText(event: CalendarEvent, context: ExtractionContext, isSharedDescription: boolean) {
   const summary = await readEventSummary(event, context);
   const textBookings = await extractFromEventText(
-    `${summary.title ?? ''}\n\n${event.description}`,
+    `${summary.title ?? ''}\n\n${event.description.replaceAll('; ', '\n')}`,
     summary,
     context,
   );
