@@ -15,6 +15,8 @@ const LAYERS = [
   ['modules/confirmations'],
   ['modules/bookings'],
   ['modules/plan', 'modules/map', 'modules/reminders'],
+  ['modules/map-index'],
+  ['modules/routing'],
   ['modules/pins', 'modules/readiness', 'modules/storage'],
   ['modules/trip-file'],
   ['modules/ticket-import'],

@@ -17,6 +17,7 @@ const TRANSFORMED_PACKAGES = [
   'uuid',
   'supercluster',
   'kdbush',
+  'flat(bush|queue)',
   'geojson-vt',
   'pbf',
   'bcbp',

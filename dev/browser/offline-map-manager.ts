@@ -87,6 +87,14 @@ export function createBrowserOfflineMapManager(
       return progress;
     },
 
+    openTileReader: async ({ tiles }) => ({
+      async readTile(tile) {
+        const body = await resources.get(new URL(buildTileUrl(tiles, tile)).href);
+        return body ? new Uint8Array(body) : null;
+      },
+      close: async () => {},
+    }),
+
     listRegionIds: regions.listKeys,
     deleteRegions,
     clearStorage: async () => deleteRegions(await regions.listKeys()),

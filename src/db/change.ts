@@ -13,6 +13,8 @@ export type Change =
   /** A file was staged, or got its preview. */
   | { kind: 'file'; localPath: string }
   | { kind: 'map-pack'; tripId: string }
+  /** Tiles were added to the map index, or removed from it. */
+  | { kind: 'map-index' }
   | { kind: 'reminders' }
   | { kind: 'drafts' }
   | { kind: 'settings' };

@@ -4,8 +4,11 @@ import type { SqlConnection } from './sql-connection';
 const DATABASE_NAME = 'holdall.db';
 
 /** Uses the asynchronous API only, which keeps queries off the JavaScript thread. */
-export async function openExpoSqliteConnection(): Promise<SqlConnection> {
-  const database = await openDatabaseAsync(DATABASE_NAME);
+export async function openExpoSqliteConnection(
+  fileName = DATABASE_NAME,
+  directory?: string,
+): Promise<SqlConnection> {
+  const database = await openDatabaseAsync(fileName, undefined, directory);
   return {
     async execute(sql, parameters = []) {
       const statement = await database.prepareAsync(sql);

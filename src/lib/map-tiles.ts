@@ -41,7 +41,7 @@ export function findTile(lon: number, lat: number, zoom: number): Tile {
   return { zoom, x: getIndex(lon / 360 + 0.5), y: getIndex(0.5 - mercatorY / (2 * Math.PI)) };
 }
 
-function findTileRange([west, south, east, north]: Bounds, zoom: number): TileRange {
+export function findTileRange([west, south, east, north]: Bounds, zoom: number): TileRange {
   const first = findTile(west, north, zoom);
   const last = findTile(east, south, zoom);
   return [first.x, first.y, last.x + 1, last.y + 1];

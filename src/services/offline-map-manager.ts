@@ -1,4 +1,4 @@
-import type { MapResourceUrls, TilePyramid } from '@/lib/map-tiles';
+import type { MapResourceUrls, Tile, TilePyramid } from '@/lib/map-tiles';
 
 export interface MapRegion extends TilePyramid {
   id: string;
@@ -17,6 +17,12 @@ export interface RegionDownloadOptions {
   resourceUrls: MapResourceUrls;
   signal: AbortSignal;
   onProgress(progress: RegionProgress): void;
+}
+
+export interface StoredTileReader {
+  /** Resolves to the uncompressed vector tile, which may be empty, or to null when it is not stored. */
+  readTile(tile: Tile): Promise<Uint8Array | null>;
+  close(): Promise<void>;
 }
 
 /** An expected failure of the provider or of the network that leads to it. */
@@ -51,6 +57,8 @@ export interface OfflineMapManager {
    */
   downloadRegion(region: MapRegion, options: RegionDownloadOptions): Promise<RegionProgress>;
   listRegionIds(): Promise<string[]>;
+  /** Reads the tiles that are stored now. Opening must not overlap a download or a deletion, but reading may. */
+  openTileReader(resourceUrls: MapResourceUrls): Promise<StoredTileReader>;
   /** Frees the resources that no other region needs. Ignores unknown ids. Must not overlap a download. */
   deleteRegions(regionIds: string[]): Promise<void>;
   /** Removes every region and cached resource. Must not overlap a download. */

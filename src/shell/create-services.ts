@@ -3,6 +3,8 @@ import { once } from 'es-toolkit/function';
 import { createStore } from 'zustand/vanilla';
 import { createCrashQueueState, createErrorReporter } from '@/modules/crash-reports/crash-report-queue';
 import { createScanQueue } from '@/modules/barcodes/scanner/scan-queue';
+import { createMapIndexer } from '@/modules/map-index/pipeline/map-indexer';
+import { placeIndexBuilder } from '@/modules/map-index/places/place-index-builder';
 import { createDownloadController } from '@/modules/map/download/download-controller';
 import { createReminderSyncState } from '@/modules/reminders/sync-reminders';
 import type { PermissionStatus } from '@/services/device';
@@ -38,6 +40,7 @@ export function createServices(platform: PlatformServices): Services {
   return {
     ...services,
     mapDownloads: createDownloadController(services),
+    mapIndexer: createMapIndexer(services, [placeIndexBuilder]),
     recoverStorageOnce: once(() => recoverStorage(services)),
   };
 }

@@ -8,6 +8,7 @@ import { DialogHost } from '@/components/overlay/dialog';
 import { useHasOverlay } from '@/components/overlay/overlay-store';
 import { ToastHost } from '@/components/overlay/toast';
 import { useCrashReporting } from '@/modules/crash-reports/use-crash-reporting';
+import { startMapIndexing } from '@/modules/map-index/pipeline/map-indexer';
 import { MapDownloadWakeLock } from '@/modules/map/components/map-download-wake-lock';
 import { useMapMaintenance } from '@/modules/map/download/use-map-maintenance';
 import { startCityResolution } from '@/modules/places/cities/resolve-stored-cities';
@@ -35,6 +36,7 @@ function BackgroundTasks() {
   useEffect(() => startCityResolution(services), [services]);
   useCrashReporting();
   useMapMaintenance();
+  useEffect(() => startMapIndexing(services), [services]);
   useReminderLifecycle();
   useIncomingFiles();
   return null;

@@ -1,8 +1,9 @@
-// The part of expo-sqlite's API that the app uses, on real SQLite. Each open starts an empty database.
+// The part of expo-sqlite's API that the app uses, on real SQLite. With no `directory`, the database starts empty.
+import { readFileSync } from 'node:fs';
 import { openSqliteConnection } from '../support/sqlite-connection';
 
-export async function openDatabaseAsync() {
-  const connection = await openSqliteConnection();
+export async function openDatabaseAsync(fileName, _options, directory) {
+  const connection = await openSqliteConnection(directory && readFileSync(`${directory}/${fileName}`));
   return {
     prepareAsync: async (sql) => ({
       async executeForRawResultAsync(parameters) {

@@ -11,6 +11,7 @@ import { createOfflineModule } from '../../../test/offline-map/maplibre-offline-
 import { BERLIN_STAY, POTSDAM_STOP } from '../../../test/offline-map/route-fixtures';
 import { createNativeOfflineMapManager } from './offline-map-manager';
 
+jest.mock('./maplibre-tile-reader', () => ({}));
 jest.mock('@maplibre/maplibre-react-native', () => {
   const { TurboModuleRegistry } = require('react-native');
   const { getEnforcing } = TurboModuleRegistry;

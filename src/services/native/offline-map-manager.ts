@@ -8,6 +8,7 @@ import { noop } from 'es-toolkit/function';
 import type { HttpClientOptions } from '../app-config';
 import { createMapProviderClient } from '../http/map-provider-client';
 import type { OfflineMapManager, RegionProgress } from '../offline-map-manager';
+import { openMapLibreTileReader } from './maplibre-tile-reader';
 
 /** MapLibre Native writes and reports fetched resources in batches of this size. */
 const RESOURCE_BATCH_SIZE = 64;
@@ -83,6 +84,7 @@ export function createNativeOfflineMapManager(httpOptions: HttpClientOptions): O
       }
     },
 
+    openTileReader: openMapLibreTileReader,
     listRegionIds: async () => (await OfflineManager.getPacks()).map(getRegionId),
     deleteRegions: async (regionIds) => deletePacks(await findPacks(regionIds)),
     clearStorage: async () => deletePacks(await OfflineManager.getPacks()),
