@@ -38,8 +38,8 @@ export const routes = {
   booking: ({ tripId, id }: BookingReference) => `/trips/${tripId}/bookings/${id}`,
   editBooking: (booking: BookingReference): string => `${routes.booking(booking)}/edit`,
   /** Full-screen barcodes and QR code. */
-  bookingCodes: (booking: BookingReference, index?: number): string =>
-    appendQuery(`${routes.booking(booking)}/codes`, { index: index?.toString() }),
+  bookingCodes: (booking: BookingReference, codeKey?: string): string =>
+    appendQuery(`${routes.booking(booking)}/codes`, { codeKey }),
   bookingAddress: (booking: BookingReference, placeId: string): string =>
     appendQuery(`${routes.booking(booking)}/address`, { placeId }),
   confirmation: (booking: BookingReference, confirmationId: string): string =>

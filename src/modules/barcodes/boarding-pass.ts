@@ -12,10 +12,15 @@ export interface BoardingPassLeg {
   /** 1 for 1 January. The barcode holds neither the flight's year nor its time. */
   dayOfYear: number | null;
   seat: string | null;
+  /** The position among the flight's check-ins. */
+  sequenceNumber: number | null;
+  ticketNumber: string | null;
 }
 
 export interface BoardingPass {
   passengerName: string | null;
+  /** The name fills its field, so its end may be missing. */
+  isNameTruncated: boolean;
   issueDate: { lastYearDigit: number; dayOfYear: number } | null;
   legs: BoardingPassLeg[];
 }
@@ -23,9 +28,12 @@ export interface BoardingPass {
 const HEADER_LENGTH = 23;
 const LEG_LENGTH = 37;
 const HEADER_PATTERN = /^M([1-9])(.{20})/;
-const LEG_PATTERN = /^(.{7})([A-Z]{3})([A-Z]{3})([A-Z\d]{2}[A-Z\d ])([\d ]{4}[A-Z\d ])([\d ]{3}).?(.{0,4})/;
+const LEG_PATTERN =
+  /^(.{7})([A-Z]{3})([A-Z]{3})([A-Z\d]{2}[A-Z\d ])([\d ]{4}[A-Z\d ])([\d ]{3}).?(.{0,4})(.{0,4})/;
 const ISSUE_DATE_PATTERN = /^>.([\dA-F]{2}).{3}(\d)(\d{3})/i;
 const ISSUE_DATE_END_OFFSET = 7;
+const UNIQUE_SECTION_PATTERN = /^>.([\dA-F]{2})/i;
+const TICKET_NUMBER_PATTERN = /^[\dA-F]{2}(\d{3}(?!0{10})\d{10})/i;
 
 function parseDayOfYear(text = ''): number | null {
   const dayOfYear = Number(text);
@@ -42,9 +50,27 @@ export function formatAirlineName(text: string): string {
     .replace(/[^\s'-]+/g, (word) => capitalize(word));
 }
 
+/** The ticket number opens a leg's own section, which on the first leg follows the section for the whole pass. */
+function parseTicketNumber(conditionalText: string): string | null {
+  const [header = '', sectionLength = '0'] = UNIQUE_SECTION_PATTERN.exec(conditionalText) ?? [];
+  return (
+    TICKET_NUMBER_PATTERN.exec(conditionalText.slice(header.length + parseInt(sectionLength, 16)))?.[1] ??
+    null
+  );
+}
+
 function parseLeg(text: string): BoardingPassLeg | null {
-  const [, code = '', originCode, destinationCode, carrier = '', number = '', day, seat = ''] =
-    LEG_PATTERN.exec(text) ?? [];
+  const [
+    ,
+    code = '',
+    originCode,
+    destinationCode,
+    carrier = '',
+    number = '',
+    day,
+    seat = '',
+    sequenceNumber,
+  ] = LEG_PATTERN.exec(text) ?? [];
   if (!originCode || !destinationCode || !/\d/.test(number)) return null;
   return {
     code: code.trim(),
@@ -54,6 +80,8 @@ function parseLeg(text: string): BoardingPassLeg | null {
     dayOfYear: parseDayOfYear(day),
     // Without a seat the field holds a word such as GATE or INF, or zeros.
     seat: /^[1-9]\d*[A-Z]$/.exec(removePadding(seat))?.[0] ?? null,
+    sequenceNumber: Number(sequenceNumber) || null,
+    ticketNumber: parseTicketNumber(text.slice(LEG_LENGTH)),
   };
 }
 
@@ -69,12 +97,17 @@ function parseIssueDate(conditionalText: string): BoardingPass['issueDate'] {
 export function decodeBoardingPass(payloadBase64: string): BoardingPass | null {
   const text = decodeBarcodePayload(payloadBase64);
   const [, legCount, name = ''] = HEADER_PATTERN.exec(text) ?? [];
-  const pass: BoardingPass = { passengerName: formatAirlineName(name) || null, issueDate: null, legs: [] };
+  const pass: BoardingPass = {
+    passengerName: formatAirlineName(name) || null,
+    isNameTruncated: !name.endsWith(' ') && removeTrailingTitle(name) === name,
+    issueDate: null,
+    legs: [],
+  };
   let remainingText = text.slice(HEADER_LENGTH);
   while (pass.legs.length < Number(legCount)) {
-    const leg = parseLeg(remainingText);
-    if (!leg) break;
     const legLength = LEG_LENGTH + (parseInt(remainingText.slice(LEG_LENGTH - 2, LEG_LENGTH), 16) || 0);
+    const leg = parseLeg(remainingText.slice(0, legLength));
+    if (!leg) break;
     pass.issueDate ??= parseIssueDate(remainingText.slice(LEG_LENGTH, legLength));
     pass.legs.push(leg);
     remainingText = remainingText.slice(legLength);

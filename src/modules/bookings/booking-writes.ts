@@ -1,9 +1,9 @@
 import { and, eq } from 'drizzle-orm';
 import { createRecordChange } from '@/db/change';
 import type { Transaction } from '@/db/database';
-import { matchAny } from '@/db/json-sql';
 import { barcodes } from '@/db/schema/attachments';
 import type { BookingReference } from '@/lib/routes';
+import type { Barcode } from '../barcodes/barcode';
 import { bookingRepository } from './booking-repository';
 
 export const {
@@ -17,14 +17,15 @@ export const {
   updateAttachments: updateBookingAttachments,
 } = bookingRepository;
 
-export async function setBarcodesSuperseded(
+/** Gives each stored barcode the state and the name of the one in `list` that has its payload. */
+export async function updateBarcodes(
   { orm, recordChange }: Transaction,
   { id, tripId }: BookingReference,
-  payloads: string[],
-  isSuperseded: boolean,
+  list: Barcode[],
 ): Promise<void> {
-  if (payloads.length === 0) return;
-  const isListed = and(eq(barcodes.bookingId, id), matchAny(barcodes.payloadBase64, payloads));
-  await orm.update(barcodes).set({ isSuperseded }).where(isListed);
-  recordChange(createRecordChange('bookings', tripId, [id]));
+  for (const { payloadBase64, isSuperseded, passengerName } of list) {
+    const isEqual = and(eq(barcodes.bookingId, id), eq(barcodes.payloadBase64, payloadBase64));
+    await orm.update(barcodes).set({ isSuperseded, passengerName }).where(isEqual);
+  }
+  if (list.length > 0) recordChange(createRecordChange('bookings', tripId, [id]));
 }

@@ -15,6 +15,8 @@ export function listNameWords(name: string): string[] {
   return latinName.split(/[ ,./-]+/).filter((word) => word && !isPassengerTitle(word));
 }
 
+const countLetters = (name: string) => listNameWords(name).join('').length;
+
 /** Whether each word of `name` is a word of `fullName`, or several of its words run together. */
 function isContainedName(name: string, fullName: string): boolean {
   const [words, fullWords] = [listNameWords(name), listNameWords(fullName)];
@@ -29,17 +31,39 @@ function isContainedName(name: string, fullName: string): boolean {
   );
 }
 
-/** Ignores word order, letter case, script, titles and middle names. */
-export function isSamePerson(firstName: string, secondName: string): boolean {
-  return isContainedName(firstName, secondName) || isContainedName(secondName, firstName);
+/** Ignores word order, letter case, script and titles. `contained` is a name that lacks words or letters of the other. */
+export function compareNames(firstName: string, secondName: string): 'equal' | 'contained' | 'different' {
+  if (firstName === secondName) return 'equal';
+  if (!isContainedName(firstName, secondName) && !isContainedName(secondName, firstName)) return 'different';
+  return countLetters(firstName) === countLetters(secondName) ? 'equal' : 'contained';
 }
 
+/** Whether both can name one person, with or without middle names. */
+export function isSamePerson(firstName: string, secondName: string): boolean {
+  return compareNames(firstName, secondName) !== 'different';
+}
+
+/** Keeps `name`, unless `printedName` completes it in the same script. */
+export function chooseFullerName(name: string | null, printedName: string | null): string | null {
+  if (!name || !printedName) return name ?? printedName;
+  const isCyrillic = (text: string) => /[а-я]/i.test(text);
+  return isCyrillic(name) === isCyrillic(printedName) && countLetters(printedName) > countLetters(name)
+    ? printedName
+    : name;
+}
+
+/** A name that is missing or only contained in another is that of a second traveller if the seats differ. */
 function findPassengerIndex(passengers: Passenger[], { name, seat }: Passenger): number {
-  const index = passengers.findIndex((other) => name && other.name && isSamePerson(name, other.name));
-  if (index >= 0) return index;
-  return passengers.findIndex(
-    (other) => !(name && other.name) && (!seat || !other.seat || seat === other.seat),
+  const relations = passengers.map((other) =>
+    name && other.name ? compareNames(name, other.name) : undefined,
   );
+  const findIndex = (relation: (typeof relations)[number]) =>
+    passengers.findIndex(
+      (other, index) =>
+        relations[index] === relation &&
+        (relation === 'equal' || !seat || !other.seat || seat === other.seat),
+    );
+  return (['equal', 'contained', undefined] as const).map(findIndex).find((index) => index >= 0) ?? -1;
 }
 
 /** A known traveller keeps their name and takes the seat in `additions`. Any other is appended. */

@@ -1,7 +1,7 @@
 // A key names what a booking can show by its content, so it is the same in every copy of the booking.
 import type { Attachment } from '../attachments/attachment';
 import { updateCrc32 } from '../attachments/crc32';
-import type { Barcode } from '../barcodes/barcode';
+import { getBarcodeKey, type Barcode } from '../barcodes/barcode';
 
 export const BOOKING_CODE_KEY = 'code';
 
@@ -9,6 +9,6 @@ export function getFileKey({ sha256 }: Pick<Attachment, 'sha256'>): string {
   return `file:${sha256}`;
 }
 
-export function getPassKey({ payloadBase64 }: Pick<Barcode, 'payloadBase64'>): string {
-  return `pass:${updateCrc32(0, new TextEncoder().encode(payloadBase64)).toString(16)}`;
+export function getPassKey(barcode: Barcode): string {
+  return `pass:${updateCrc32(0, new TextEncoder().encode(getBarcodeKey(barcode))).toString(16)}`;
 }

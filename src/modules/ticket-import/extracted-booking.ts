@@ -39,6 +39,18 @@ export interface ExtractedPrice {
   isPaid?: boolean;
 }
 
+/** What a carrier's message announces. The new values are those of the booking that holds it. */
+export interface AnnouncedChange {
+  kind: 'cancelled' | 'delayed' | 'rebooked' | 'updated';
+  /** The service's number and date before the change. */
+  number?: string;
+  date?: PlainDate;
+  /** Counted from the scheduled start. */
+  delayMinutes?: number;
+  /** The start of the message, which may name the route or the place. */
+  text: string;
+}
+
 /** What a ticket says about one booking or leg. Whatever is uncertain is absent. */
 export interface ExtractedBooking {
   type?: BookingType;
@@ -65,4 +77,6 @@ export interface ExtractedBooking {
   price?: ExtractedPrice;
   /** The ticket mentions this booking, but its date, time or a place could not be read with confidence. */
   needsDetails?: boolean;
+  /** Set when this is a message about a booking, and not a ticket for one. */
+  change?: AnnouncedChange;
 }

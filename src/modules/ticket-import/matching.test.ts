@@ -63,9 +63,9 @@ test.each([
   ['-', 'June'],
 ])('suggests the trip for a ticket on %s', (date, expectedName) => {
   const trips = [
-    { name: 'May', startDate: '2027-05-01', endDate: '2027-05-03' },
-    { name: 'June', startDate: '2027-06-10', endDate: '2027-06-12' },
-    { name: 'July', startDate: '2027-07-01', endDate: '2027-07-09' },
+    { id: 'May', name: 'May', startDate: '2027-05-01', endDate: '2027-05-03' },
+    { id: 'June', name: 'June', startDate: '2027-06-10', endDate: '2027-06-12' },
+    { id: 'July', name: 'July', startDate: '2027-07-01', endDate: '2027-07-09' },
   ];
   expect(suggestTrip(trips, [createFlight(`KC922 FRA NQZ ${date}`)], '2027-06-01')?.name).toBe(expectedName);
 });

@@ -1,11 +1,15 @@
-import { compact, maxBy, uniqBy } from 'es-toolkit/array';
+import { maxBy, uniqBy } from 'es-toolkit/array';
 import { pick, pickBy } from 'es-toolkit/object';
 import type { BookingType } from '@/lib/booking-kinds';
 import { countDaysBetween } from '@/lib/plain-date';
-import { foldSearchText } from '@/lib/text';
+import { MIN_DATE } from '@/lib/validation';
+import type { Barcode } from '../barcodes/barcode';
+import { compareIdentifiers } from '../bookings/compare-identifiers';
+import { compareIssueOrder, decodePass } from '../bookings/passes/pass';
+import { supersedeReissuedPasses } from '../bookings/passes/supersede-passes';
 import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
 import { hasCoordinates, type PlaceInput } from '../places/place';
-import { compareIdentity, getServiceNumber, isSameBooking } from './compare-bookings';
+import { compareIdentity, convertToPassHolder, getServiceNumber, isSameBooking } from './compare-bookings';
 import type { ExtractedBooking, ExtractedEndpoint, ExtractedPassenger } from './extracted-booking';
 import { isSamePerson, mergePassengers } from '../bookings/passenger-names';
 import { UTC } from './localize-booking';
@@ -18,7 +22,7 @@ export function createExtractedBooking(fields: Partial<ExtractedBooking> = {}): 
     start: pickBy(start, Boolean),
     end: pickBy(end, Boolean),
     typeSpecificFields: pickBy(typeSpecificFields, Boolean),
-    passengers: passengers.filter(({ name, seat }) => name || seat),
+    passengers: passengers.filter(({ name, seat, code }) => name || seat || code),
     barcodes: uniqBy(barcodes, ({ payloadBase64 }) => payloadBase64),
   };
 }
@@ -29,8 +33,8 @@ export function getEffectiveType({ type, end }: ExtractedBooking): BookingType {
 }
 
 /** Whether `booking` holds nothing, or only barcodes. */
-export function isBlankBooking({ type, title, code, start, end }: ExtractedBooking): boolean {
-  return ![type, title, code, start.date, start.place, end.place].some(Boolean);
+export function isBlankBooking({ type, title, code, start, end, change }: ExtractedBooking): boolean {
+  return ![type, title, code, change, start.date, start.place, end.place].some(Boolean);
 }
 
 /** Drops the fields that the booking's type does not have. */
@@ -173,27 +177,58 @@ export function completeFromText(
   return [...fillFromCounterparts(exactBookings, textBookings), ...furtherBookings];
 }
 
-/** A booking has one `code`, so a different one on another traveller's ticket is added to its `notes`. */
-export function appendOwnCode(
-  notes: string | undefined,
-  code: string | null | undefined,
-  ticket: ExtractedBooking,
-): string | undefined {
-  const isKnown =
-    !code || !ticket.code || foldSearchText(`${code} ${notes}`).includes(foldSearchText(ticket.code));
-  if (isKnown) return notes;
-  return compact([notes, compact([ticket.passengers[0]?.name, ticket.code]).join(': ')]).join('\n');
+/** Gives the travellers of `booking` its coach and its code, where those differ from the ones in `shared`. */
+function assignOwnValues(
+  booking: ExtractedBooking,
+  shared: { coach?: string; code?: string },
+): ExtractedPassenger[] {
+  const ownValues = { coach: booking.typeSpecificFields.coach, code: booking.code };
+  const differences = pickBy(ownValues, (value, name) => compareIdentifiers(value, shared[name]) === false);
+  const isCodeUnowned = booking.passengers.length === 0 && differences.code;
+  return (isCodeUnowned ? [{ name: null, seat: null }] : booking.passengers).map((passenger) => ({
+    ...differences,
+    ...passenger,
+  }));
 }
 
-/** Joins two readings of one booking, which may be for different travellers. A local time beats one in UTC. */
+const getPassHolder = (booking: ExtractedBooking) =>
+  convertToPassHolder(booking, { type: getEffectiveType(booking), startAt: MIN_DATE });
+
+/** Whether `booking` has a boarding pass that was issued after each of those of `other`. */
+function isIssuedLater(booking: ExtractedBooking, other: ExtractedBooking): boolean {
+  const [passes = [], otherPasses = []] = [booking, other].map((source) =>
+    source.barcodes.map((barcode) => decodePass(barcode, getPassHolder(source))).filter(({ leg }) => leg),
+  );
+  return (
+    otherPasses.length > 0 &&
+    passes.some((pass) => otherPasses.every((otherPass) => compareIssueOrder(pass, otherPass) > 0))
+  );
+}
+
+/**
+ * Joins two readings of one booking, which may be for different travellers. A local time beats one in UTC, and a later
+ * boarding pass an earlier one.
+ */
 export function mergeBookings(booking: ExtractedBooking, other: ExtractedBooking): ExtractedBooking {
   if (booking.start.timeZone === UTC && other.start.time && other.start.timeZone !== UTC)
     return mergeBookings(other, booking);
-  return createExtractedBooking({
-    ...fillMissingFields(booking, other),
-    passengers: mergePassengers(booking.passengers, other.passengers),
-    notes: appendOwnCode(booking.notes ?? other.notes, booking.code, other),
+  const code = booking.code ?? other.code;
+  const merged = createExtractedBooking({
+    ...(isIssuedLater(other, booking)
+      ? fillMissingFields(other, booking)
+      : fillMissingFields(booking, other)),
+    code,
+    barcodes: [...booking.barcodes, ...other.barcodes],
   });
+  const barcodes = supersedeReissuedPasses(getPassHolder(merged));
+  const isCurrent = ({ payloadBase64 }: Barcode) =>
+    barcodes.some((barcode) => barcode.payloadBase64 === payloadBase64 && !barcode.isSuperseded);
+  const isOtherReplaced = other.barcodes.length > 0 && !other.barcodes.some(isCurrent);
+  const passengers = mergePassengers(
+    assignOwnValues(booking, { code, coach: other.typeSpecificFields.coach }),
+    isOtherReplaced ? [] : assignOwnValues(other, { code, coach: booking.typeSpecificFields.coach }),
+  );
+  return { ...merged, passengers, barcodes };
 }
 
 /** Makes one booking of the tickets of several travellers on one leg. */

@@ -1,71 +1,94 @@
-import { clamp } from 'es-toolkit/math';
 import { router } from 'expo-router';
+import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, View, useWindowDimensions } from 'react-native';
+import { ScrollView, useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Button } from '@/components/button';
-import { FactGrid } from '@/components/fact-grid';
 import { IconButton } from '@/components/icon-button';
 import { ContentColumn } from '@/components/layout/content-column';
-import { Screen, ScreenFooter } from '@/components/layout/screen';
+import { Screen } from '@/components/layout/screen';
+import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
 import { EmptyState } from '@/components/states';
-import { Pager } from '@/components/ticket/pager';
-import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
-import { AttachmentGrid } from '@/modules/attachments/components/attachment-grid';
 import type { Booking } from '@/modules/bookings/booking';
-import { listBookingCodes } from '@/modules/bookings/presentation/booking-codes';
-import { listGateFacts } from '@/modules/bookings/presentation/booking-facts';
+import {
+  listBookingCodes,
+  listEarlierPasses,
+  type BookingCode,
+} from '@/modules/bookings/presentation/booking-codes';
 import { useScreenAwake } from '@/services/hooks/use-screen-awake';
-import { CodeView } from './code-view';
+import { EarlierPasses, OtherCodes, PassActions } from './code-lists';
+import { PassCard } from './pass-card';
+import { TravellerChips } from './traveller-chips';
 
-/** A larger code no longer fits a gate scanner's window. */
-const MAX_CODE_SIZE = 440;
-const CODE_HEIGHT_RANGE = { min: 300, max: 600 };
-/** The header, the caption and the pager, which stay in view with the code. */
-const SURROUNDING_HEIGHT = 240;
+/** The header, the facts and the caption, which stay in view with the code. */
+const SURROUNDING_HEIGHT = { compact: 222, regular: 280 };
+const CHIPS_HEIGHT = 48;
+const MIN_CODE_HEIGHT = 200;
 
 /** One code at a time, as large as the screen allows. The brightness is left as the user set it. */
-export function BookingCodesScreen({ booking, codeIndex }: { booking: Booking; codeIndex: number }) {
+export function BookingCodesScreen({ booking, codeKey }: { booking: Booking; codeKey?: string }) {
   const { t } = useTranslation();
-  const formatter = useFormatter();
   const { top, bottom } = useSafeAreaInsets();
-  const freeHeight = useWindowDimensions().height - top - bottom - SURROUNDING_HEIGHT;
+  const { height } = useWindowDimensions();
+  const isCompact = useIsNarrowScreen();
+  const scrollRef = useRef<ScrollView>(null);
   useScreenAwake();
   const codes = listBookingCodes(booking, t);
-  const index = Math.min(codeIndex, codes.length - 1);
-  const code = codes[index];
+  const earlierPasses = listEarlierPasses(booking, t);
+  const allCodes = [...codes, ...earlierPasses];
+  const code = allCodes.find(({ key }) => key === codeKey) ?? allCodes[0];
+  const tickets = codes.flatMap((other) => (other.kind === 'barcode' && other.isTicket ? other : []));
+  const chipCodes = tickets.length > 1 ? tickets : [];
+  const originalRoute = code?.kind === 'barcode' && code.originalRoute;
+  const usedHeight =
+    top +
+    bottom +
+    SURROUNDING_HEIGHT[isCompact ? 'compact' : 'regular'] +
+    (chipCodes.length > 0 ? CHIPS_HEIGHT : 0);
+
+  function selectCode({ key }: BookingCode) {
+    router.setParams({ codeKey: key });
+    scrollRef.current?.scrollTo({ y: 0, animated: false });
+  }
 
   return (
     <Screen
       title={booking.title}
       actions={
-        <IconButton
-          icon="information-circle-outline"
-          label={t('bookings.openBooking')}
-          onPress={() => router.dismissTo(routes.booking(booking))}
-        />
+        <>
+          {originalRoute && (
+            <IconButton
+              icon="document-text-outline"
+              label={t('barcodes.openOriginal')}
+              onPress={() => router.navigate(originalRoute)}
+            />
+          )}
+          <IconButton
+            icon="information-circle-outline"
+            label={t('bookings.openBooking')}
+            onPress={() => router.dismissTo(routes.booking(booking))}
+          />
+        </>
       }
     >
       {code ? (
-        <ScrollView className="bg-card" contentContainerStyle={{ paddingBottom: bottom }}>
-          <ContentColumn className="gap-4 p-2 pb-4">
-            <CodeView
-              code={code}
-              maxSize={MAX_CODE_SIZE}
-              maxHeight={clamp(freeHeight, CODE_HEIGHT_RANGE.min, CODE_HEIGHT_RANGE.max)}
+        <ScrollView ref={scrollRef} contentContainerStyle={{ paddingBottom: bottom }}>
+          <ContentColumn className={isCompact ? 'gap-2 p-2' : 'gap-3 p-4'}>
+            {chipCodes.length > 0 && (
+              <TravellerChips codes={chipCodes} selectedCode={code} onSelect={selectCode} />
+            )}
+            <PassCard
+              {...{ booking, code, isCompact }}
+              maxHeight={Math.max(height - usedHeight, MIN_CODE_HEIGHT)}
             />
-            <View className="gap-3 px-2">
-              <FactGrid
-                facts={listGateFacts(booking, formatter)}
-                isLarge
-                className="rounded-card bg-input p-4"
-              />
-              <AttachmentGrid
-                attachments={booking.attachments}
-                onOpen={({ id }) => router.navigate(routes.attachmentViewer(booking, id))}
-              />
-            </View>
+            {code.kind === 'barcode' && <PassActions {...{ booking, code, tickets }} />}
+            <OtherCodes
+              booking={booking}
+              codes={codes.slice(chipCodes.length).filter((other) => other !== code)}
+              onSelect={selectCode}
+            />
+            <EarlierPasses booking={booking} onSelect={selectCode} />
           </ContentColumn>
         </ScrollView>
       ) : (
@@ -76,21 +99,6 @@ export function BookingCodesScreen({ booking, codeIndex }: { booking: Booking; c
         >
           <Button label={t('common.edit')} onPress={() => router.navigate(routes.editBooking(booking))} />
         </EmptyState>
-      )}
-      {codes.length > 1 && (
-        <ScreenFooter>
-          <Pager
-            index={index}
-            count={codes.length}
-            labels={{
-              position: t('bookings.code.position', { position: index + 1, total: codes.length }),
-              previous: t('bookings.code.previous'),
-              next: t('bookings.code.next'),
-            }}
-            onChange={(nextIndex) => router.setParams({ index: String(nextIndex) })}
-            className="flex-1"
-          />
-        </ScreenFooter>
       )}
     </Screen>
   );

@@ -21,7 +21,7 @@ export function CodeView({ code, maxSize, maxHeight }: CodeViewProps) {
   const { t } = useTranslation();
   if (code.kind === 'text') return <TextCodeView code={code} maxSize={maxSize} />;
   const { label, barcode, details, warning, originalRoute } = code;
-  const { passengerName } = barcode;
+  const passengerName = code.traveller.name;
   return (
     <View className="w-full items-center gap-2">
       {warning !== null && <Pill variant="warning" icon="alert-circle" label={warning} />}

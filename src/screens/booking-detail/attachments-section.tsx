@@ -10,7 +10,9 @@ import { PendingFilesRow } from '@/modules/attachments/components/pending-files-
 import { usePendingFileCount } from '@/modules/attachments/pending-copies';
 import type { Booking } from '@/modules/bookings/booking';
 import { updateBookingAttachments } from '@/modules/bookings/booking-writes';
+import { isFileReplaced } from '@/modules/bookings/presentation/ticket-route';
 import { useServices } from '@/services/services-context';
+import { EarlierPasses } from '../booking-codes/code-lists';
 
 export function AttachmentsSection({ booking }: { booking: Booking }) {
   const { t } = useTranslation();
@@ -26,8 +28,12 @@ export function AttachmentsSection({ booking }: { booking: Booking }) {
       {/* Above the grid, so that Cancel stays in place while the grid grows. */}
       <PendingFilesRow ownerId={ownerId} />
       <AttachmentGrid
-        attachments={attachments}
+        attachments={attachments.filter((attachment) => !isFileReplaced(booking, attachment))}
         onOpen={(attachment) => router.navigate(routes.attachmentViewer(booking, attachment.id))}
+      />
+      <EarlierPasses
+        booking={booking}
+        onSelect={({ key }) => router.navigate(routes.bookingCodes(booking, key))}
       />
       <Button
         variant="secondary"

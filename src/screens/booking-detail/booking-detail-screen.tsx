@@ -10,6 +10,7 @@ import { AttachmentsSection } from './attachments-section';
 import { ConfirmationsCard } from './confirmations-card';
 import { NotesCard, PassengersCard, PhoneCard } from './detail-cards';
 import { PlacesCard } from './places-card';
+import { HistoryCard, StatusBanner } from './status-cards';
 import { AccessCard, ReservationCard } from './stay-cards';
 import { TicketCard } from './ticket-card';
 
@@ -34,16 +35,20 @@ export function BookingDetailScreen({ booking }: { booking: Booking }) {
       }
     >
       <ScreenBody>
+        <StatusBanner booking={booking} />
         <TicketCard booking={booking} />
         {accessDetails ? <AccessCard accessDetails={accessDetails} /> : null}
         <AttachmentsSection booking={booking} />
-        {passengers.some(({ name }) => name) && <PassengersCard passengers={passengers} />}
+        {passengers.some(({ name, coach, code, ticketNumber }) => name ?? coach ?? code ?? ticketNumber) && (
+          <PassengersCard passengers={passengers} />
+        )}
         <PlacesCard booking={booking} />
         {typeSpecificFields.phone ? <PhoneCard phone={typeSpecificFields.phone} /> : null}
         <ReservationCard booking={booking} />
         {notes ? <NotesCard notes={notes} /> : null}
         <ConfirmationsCard booking={booking} />
-        <BookingRemindersCard booking={booking} />
+        <HistoryCard booking={booking} />
+        {!booking.isCancelled && <BookingRemindersCard booking={booking} />}
       </ScreenBody>
       <BookingMenuSheet booking={booking} isOpen={isMenuOpen} onClose={() => setIsMenuOpen(false)} />
     </Screen>

@@ -6,7 +6,9 @@ import { Icon } from '@/components/icon';
 import { Pill } from '@/components/pill';
 import { Text } from '@/components/text';
 import { useFeedback } from '@/components/overlay/use-feedback';
+import { joinTextParts } from '@/lib/text';
 import type { Passenger } from '@/modules/bookings/booking';
+import { describeSeat } from '@/modules/bookings/presentation/booking-facts';
 import { listPhoneNumbers } from '@/modules/bookings/presentation/phone-numbers';
 import { useServices } from '@/services/services-context';
 
@@ -15,15 +17,26 @@ export function PassengersCard({ passengers }: { passengers: Passenger[] }) {
   return (
     <Card className="gap-2.5 p-4">
       <Text variant="overline">{t('bookingTypes.fields.passengers')}</Text>
-      {passengers.map(({ name, seat }, index) => (
-        <View key={index} accessible className="flex-row items-center gap-3">
-          <Icon name="person-circle-outline" color="mutedForeground" size={22} />
-          <Text selectable variant="bodyStrong" className="min-w-0 flex-1">
-            {name ?? t('bookings.unnamedPassenger', { position: index + 1 })}
-          </Text>
-          {seat ? <Pill label={t('bookings.seatNumber', { seat })} className="max-w-[45%]" /> : null}
-        </View>
-      ))}
+      {passengers.map((passenger, index) => {
+        const { name, code, ticketNumber } = passenger;
+        const seat = describeSeat(passenger, t);
+        return (
+          <View key={index} accessible className="flex-row items-center gap-3">
+            <Icon name="person-circle-outline" color="mutedForeground" size={22} />
+            <View className="min-w-0 flex-1">
+              <Text selectable variant="bodyStrong">
+                {name ?? t('bookings.unnamedPassenger', { position: index + 1 })}
+              </Text>
+              {code || ticketNumber ? (
+                <Text selectable variant="code" color="mutedForeground">
+                  {joinTextParts(code, ticketNumber)}
+                </Text>
+              ) : null}
+            </View>
+            {seat ? <Pill label={seat} className="max-w-[45%]" /> : null}
+          </View>
+        );
+      })}
     </Card>
   );
 }

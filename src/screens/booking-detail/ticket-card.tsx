@@ -10,10 +10,12 @@ import { Perforation } from '@/components/ticket/perforation';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
+import { canDelay } from '@/modules/bookings/components/delay-sheet';
 import { listBookingCodes } from '@/modules/bookings/presentation/booking-codes';
 import { listTicketFacts } from '@/modules/bookings/presentation/booking-facts';
 import { CodeStub } from './code-stub';
 import { TicketHeading } from './heading/ticket-heading';
+import { DelayRow } from './status-cards';
 
 export function TicketCard({ booking }: { booking: Booking }) {
   const { t } = useTranslation();
@@ -21,7 +23,11 @@ export function TicketCard({ booking }: { booking: Booking }) {
   const codes = listBookingCodes(booking, t);
   return (
     <Card>
-      <TicketHeading booking={booking} fillsCard={facts.length + codes.length === 0} />
+      <TicketHeading
+        booking={booking}
+        fillsCard={facts.length + codes.length === 0}
+        action={canDelay(booking) && <DelayRow booking={booking} />}
+      />
       {facts.length > 0 && (
         <FactGrid facts={facts} className={clsx('px-4 pt-3', codes.length > 0 ? 'pb-1' : 'pb-3')} />
       )}
@@ -30,7 +36,7 @@ export function TicketCard({ booking }: { booking: Booking }) {
           {facts.length + index > 0 ? <Perforation orientation="horizontal" /> : <View className="h-2" />}
           <CodeStub
             codes={codes.filter((code) => code.kind === kind)}
-            onExpand={(code) => router.navigate(routes.bookingCodes(booking, codes.indexOf(code)))}
+            onExpand={(code) => router.navigate(routes.bookingCodes(booking, code.key))}
           />
         </Fragment>
       ))}

@@ -15,6 +15,7 @@ import type { TripDates } from '@/modules/trips/trip';
 import { tripQuery } from '@/modules/trips/trip-repository';
 import { useServices } from '@/services/services-context';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
+import { TicketChoiceSheet, listTicketOptions } from '../booking-codes/ticket-choice-sheet';
 import { MoveBookingSheet } from './move-booking-sheet';
 import { useDuplicateBooking } from './use-duplicate-booking';
 
@@ -33,6 +34,7 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
   const { setCancelled } = useStatusActions(booking);
   const { data: trip } = useLiveQuery(tripQuery, booking.tripId);
   const [isMoveSheetOpen, setIsMoveSheetOpen] = useState(false);
+  const [isTicketSheetOpen, setIsTicketSheetOpen] = useState(false);
   const { openDuplicate, progressSheet } = useDuplicateBooking(booking);
   if (!trip) return null;
 
@@ -47,6 +49,11 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
     label: t('bookingEditor.menu.addReturn'),
     onPress: () => runAction(() => openReturn(trip)),
   };
+  const ticketAction: SheetAction = {
+    icon: 'qr-code-outline',
+    label: t('barcodes.choice.title'),
+    onPress: () => setIsTicketSheetOpen(true),
+  };
   const actions: SheetAction[] = [
     {
       icon: 'copy-outline',
@@ -59,6 +66,7 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
       onPress: () => setIsMoveSheetOpen(true),
     },
     ...(BOOKING_TYPE_DEFINITIONS[booking.type].category === 'transport' ? [returnAction] : []),
+    ...(listTicketOptions(booking, t).length > 1 ? [ticketAction] : []),
     booking.isCancelled
       ? {
           icon: 'arrow-undo-outline',
@@ -91,6 +99,11 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
         booking={booking}
         isOpen={isMoveSheetOpen}
         onClose={() => setIsMoveSheetOpen(false)}
+      />
+      <TicketChoiceSheet
+        booking={booking}
+        isOpen={isTicketSheetOpen}
+        onClose={() => setIsTicketSheetOpen(false)}
       />
       {progressSheet}
     </>

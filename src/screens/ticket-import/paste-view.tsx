@@ -15,6 +15,8 @@ import type { Ticket } from '@/modules/ticket-import/ticket';
 
 /** The field scrolls within this share of the window, so that it and its error fit above the keyboard. */
 const FIELD_HEIGHT_RATIO = 0.3;
+/** A longer text is read only on Continue. */
+const MAX_MESSAGE_LENGTH = 10_000;
 
 interface PasteViewProps {
   context: ExtractionContext;
@@ -43,8 +45,13 @@ export function PasteView({ context, onRead }: PasteViewProps) {
   async function pasteText() {
     // It rejects when the user denies pasting, which the message covers.
     const clipboardText = await getStringAsync().catch(() => '');
-    if (clipboardText.trim()) changeText(clipboardText);
-    else setError(t('ticketImport.paste.emptyClipboard'));
+    if (!clipboardText.trim()) return setError(t('ticketImport.paste.emptyClipboard'));
+    changeText(clipboardText);
+    if (clipboardText.length > MAX_MESSAGE_LENGTH) return;
+    // A carrier's message is pasted in a hurry, and the review shows all that it changes.
+    const { readTicketText } = await import('@/modules/ticket-import/readers/read-ticket');
+    const ticket = await readTicketText(clipboardText, context);
+    if (ticket.bookings.some(({ change }) => change)) onRead(ticket);
   }
 
   async function readText() {
@@ -97,7 +104,7 @@ export function PasteView({ context, onRead }: PasteViewProps) {
           size="medium"
           icon={hasText ? 'close' : 'clipboard-outline'}
           label={t(hasText ? 'common.clear' : 'ticketImport.paste.fromClipboard')}
-          onPress={hasText ? () => changeText('') : pasteText}
+          onPress={hasText ? () => changeText('') : () => runAction(pasteText)}
         />
       </Card>
       <Banner icon="lock-closed" message={t('ticketImport.paste.hint')} />

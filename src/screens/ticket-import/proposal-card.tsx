@@ -1,5 +1,4 @@
 import { compact, uniq } from 'es-toolkit/array';
-import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Card } from '@/components/card';
@@ -18,17 +17,13 @@ import { useNow } from '@/services/hooks/use-now';
 
 const STATUS_PILLS = {
   saved: { icon: 'checkmark', variant: 'primary' },
-  none: { icon: 'checkmark', variant: 'tonal' },
-  update: { icon: 'sync', variant: 'tonal' },
-  addTraveller: { icon: 'person-add', variant: 'tonal' },
   needsDate: { icon: 'calendar-outline', variant: 'warning' },
   needsTime: { icon: 'time-outline', variant: 'warning' },
   needsType: { icon: 'help-circle-outline', variant: 'warning' },
   needsDetails: { icon: 'create-outline', variant: 'warning' },
 } as const;
 
-function getStatus({ action, isComplete, values, extracted }: Proposal): keyof typeof STATUS_PILLS | null {
-  if (action !== 'add') return action;
+function getStatus({ isComplete, values, extracted }: Proposal): keyof typeof STATUS_PILLS | null {
   if (isComplete) return null;
   if (extracted.needsDetails) return 'needsDetails';
   if (!values.startDate) return values.title ? 'needsDate' : 'needsDetails';
@@ -94,10 +89,9 @@ interface ProposalCardProps {
   proposal: Proposal;
   isSaved: boolean;
   onOpen(proposal: Proposal): void;
-  children?: ReactNode;
 }
 
-export function ProposalCard({ proposal, isSaved, onOpen, children }: ProposalCardProps) {
+export function ProposalCard({ proposal, isSaved, onOpen }: ProposalCardProps) {
   const { t } = useTranslation();
   const { values, extracted } = proposal;
   const { type, title, company, code, typeSpecificFields } = values;
@@ -105,7 +99,7 @@ export function ProposalCard({ proposal, isSaved, onOpen, children }: ProposalCa
   const subtitle = joinTextParts(company, numberField && typeSpecificFields[numberField], code);
   const status = isSaved ? 'saved' : getStatus(proposal);
   const barcodeCount = extracted.barcodes.length;
-  const isPending = status !== 'saved' && status !== 'none';
+  const isPending = !isSaved;
 
   const content = (
     <View className="gap-2 p-3">
@@ -152,7 +146,6 @@ export function ProposalCard({ proposal, isSaved, onOpen, children }: ProposalCa
       ) : (
         <View accessible>{content}</View>
       )}
-      {children}
     </Card>
   );
 }

@@ -9,16 +9,19 @@ import { useDiscardGuard } from '@/components/form/use-discard-guard';
 import { navigateBack } from '@/components/navigation';
 import { LoadingState } from '@/components/states';
 import { Text } from '@/components/text';
+import type { Translate } from '@/i18n/i18n';
 import { routes } from '@/lib/routes';
 import { correctTicket, type Corrections } from '@/modules/ticket-import/review/correct-ticket';
 import type { TicketReading } from '@/modules/ticket-import/review/read-ticket-files';
 import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
+import type { UpdateChoice } from '@/modules/ticket-import/review/update/plan-update';
 import type { Trip } from '@/modules/trips/trip';
 import { ProposalCard } from './proposal-card';
 import { RecognizedValuesCard } from './recognized-values-card';
 import { SourcesCard, TicketNotices } from './ticket-sources';
 import { TripChooser } from './trip-chooser';
 import { UpdateCard } from './update-card';
+import { BookingChooser } from './update-questions';
 import { useTicketReview } from './use-ticket-review';
 import { useTripChoice } from './use-trip-choice';
 
@@ -30,6 +33,13 @@ interface ReviewViewProps {
   trips: Trip[];
   /** The trip from whose screen the import began. */
   openedTrip?: Trip;
+}
+
+/** "Your flight has changed". Undefined unless the carrier has changed the plan. */
+function describeUpdate({ update }: Proposal, t: Translate): string | undefined {
+  if (!update || update.kind === 'updated') return undefined;
+  const { type } = update.result;
+  return t(`changes.headings.${type === 'flight' || type === 'train' ? type : 'booking'}.${update.kind}`);
 }
 
 /** Lists what was read. Complete bookings save from here, and the others go through the editor. */
@@ -61,14 +71,35 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
   }
   const openEditor = (proposal: Proposal) => runForTrip((id) => review.openEditor(id, proposal));
 
+  const acceptProposal = (proposal: Proposal) =>
+    proposal.isComplete ? runForTrip((id) => review.saveBookings(id, [proposal])) : openEditor(proposal);
+  const [loneProposal] = proposals?.length === 1 && !hasSavedBookings ? proposals : [];
+  const loneAlternative = loneProposal?.alternative;
+
+  function renderProposal(proposal: Proposal, index: number) {
+    const { existing, update, candidates, alternative } = proposal;
+    const onChoose = (updateChoice: UpdateChoice) => review.setChoice(index, updateChoice);
+    if (candidates && !isSaved(proposal)) return <BookingChooser {...{ candidates, onChoose }} />;
+    if (!existing || !update || isSaved(proposal))
+      return <ProposalCard proposal={proposal} isSaved={isSaved(proposal)} onOpen={openEditor} />;
+    return (
+      <UpdateCard
+        {...{ proposal, existing, update, onChoose }}
+        choice={review.choices[index] ?? {}}
+        onAddSeparately={alternative && !loneProposal ? () => acceptProposal(alternative) : undefined}
+      />
+    );
+  }
+
   function getMainAction() {
     const next = complete[0] ?? pending[0];
     if (contextQuery.isError) return { label: t('common.retry'), onPress: () => contextQuery.refetch() };
     if (!proposals) return { label: t('common.save'), disabled: true };
     if (!next) return { label: t('common.done'), onPress: showTrip };
     if (!tripId) return { label: t('home.createTrip'), icon: 'add' as const, onPress: choice.createTrip };
+    if (next.action === 'choose') return { label: t('ticketImport.review.actions.update'), disabled: true };
     if (!next.isComplete || (complete.length === 1 && next.existing)) {
-      return { label: t(`ticketImport.review.actions.${next.action}`), onPress: () => openEditor(next) };
+      return { label: t(`ticketImport.review.actions.${next.action}`), onPress: () => acceptProposal(next) };
     }
     return {
       label:
@@ -81,12 +112,25 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
 
   return (
     <FormScreen
-      title={title}
+      title={(loneProposal && describeUpdate(loneProposal, t)) ?? title}
       dismissal="close"
       isSubmitting={isBusy}
-      footer={<Button {...getMainAction()} isBusy={isBusy} className="flex-1" />}
+      footer={
+        <View className="flex-1 gap-2">
+          <Button {...getMainAction()} isBusy={isBusy} />
+          {loneAlternative && (
+            <Button
+              variant="secondary"
+              size="medium"
+              label={t('ticketImport.review.addSeparately')}
+              disabled={isBusy}
+              onPress={() => acceptProposal(loneAlternative)}
+            />
+          )}
+        </View>
+      }
     >
-      <TripChooser {...choice} trips={trips} isLocked={hasSavedBookings} />
+      {!loneProposal?.existing && <TripChooser {...choice} trips={trips} isLocked={hasSavedBookings} />}
       {choice.isRedirected && (
         <Banner message={t('ticketImport.trip.redirected', { name: openedTrip?.name })} />
       )}
@@ -103,11 +147,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
       {contextQuery.isError && <Banner variant="error" message={t('common.loadFailed.title')} />}
       {proposals?.map((proposal, index) => (
         <Fragment key={index}>
-          {proposal.existing && !isSaved(proposal) ? (
-            <UpdateCard proposal={proposal} onOpen={openEditor} />
-          ) : (
-            <ProposalCard proposal={proposal} isSaved={isSaved(proposal)} onOpen={openEditor} />
-          )}
+          {renderProposal(proposal, index)}
           {!isSaved(proposal) && (
             <RecognizedValuesCard
               proposal={proposal}

@@ -1,31 +1,170 @@
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
-import { Divider } from '@/components/card';
+import { Card, Divider } from '@/components/card';
+import { Icon } from '@/components/icon';
+import { Pill } from '@/components/pill';
+import { SwitchRow } from '@/components/switch-row';
+import { Text } from '@/components/text';
+import { useFormatter } from '@/i18n/locale-provider';
+import { getLocalDate, getLocalTime } from '@/lib/offset-date-time';
+import { joinTextParts } from '@/lib/text';
+import type { Booking } from '@/modules/bookings/booking';
+import { BOOKING_TYPE_DEFINITIONS } from '@/modules/bookings/booking-types';
+import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
+import { ChangeList } from '@/modules/bookings/components/change-list';
+import { describeChanges, shortenName } from '@/modules/bookings/presentation/describe-changes';
+import { listValueChanges } from '@/modules/bookings/value-changes';
+import { hasFileCapacity } from '@/modules/ticket-import/review/save-proposals';
 import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
-import { ProposalCard } from './proposal-card';
+import type { UpdateChoice } from '@/modules/ticket-import/review/update/plan-update';
+import { IdentityQuestionCard } from './update-questions';
+
+const MAX_COLLISION_COUNT = 4;
+/** The pill and the new times say these already. */
+const IMPLIED_FIELD_NAMES = ['delayMinutes'];
+
+type Update = NonNullable<Proposal['update']>;
+
+function PassNotes({ passNotes, result }: Update) {
+  const { t } = useTranslation();
+  if (passNotes.length === 0) return null;
+  return (
+    <>
+      <Divider />
+      {passNotes.map(({ kind, name }, index) => (
+        <View key={index} className="flex-row gap-2">
+          <Icon
+            name="qr-code-outline"
+            color={kind === 'outdated' ? 'warning' : 'mutedForeground'}
+            size={18}
+          />
+          <Text variant="secondary" color={kind === 'outdated' ? 'warning' : undefined} className="flex-1">
+            {name
+              ? t(`changes.namedPasses.${kind}`, { name: shortenName(name, result.passengers) })
+              : t(`changes.passes.${kind}`)}
+          </Text>
+        </View>
+      ))}
+    </>
+  );
+}
+
+function Collisions({ collisions, result: { type } }: Update) {
+  const { t } = useTranslation();
+  const { formatTime } = useFormatter();
+  const lines = collisions.slice(0, MAX_COLLISION_COUNT).map(({ kind, booking: { title, startAt } }) => {
+    const isDeparture = BOOKING_TYPE_DEFINITIONS[type].category === 'transport';
+    const key = kind === 'endsAfter' && type === 'flight' ? 'landsAfter' : isDeparture ? kind : 'overlaps';
+    return t(`changes.collisions.${key}`, { title, time: formatTime(getLocalTime(startAt)) });
+  });
+  if (collisions.length > lines.length)
+    lines.push(t('changes.collisions.more', { total: collisions.length - lines.length }));
+  return lines.length > 0 && <Banner variant="warning" message={lines.join('\n')} />;
+}
+
+/** Says what was left as it is because the ticket is older, and lets the user overrule that. */
+function OlderTicketCard({
+  update,
+  choice,
+  onChoose,
+}: Pick<UpdateCardProps, 'update' | 'choice' | 'onChoose'>) {
+  const { t } = useTranslation();
+  const rows = describeChanges(update.result, update.outdatedChanges, useFormatter());
+  const { isTicketTrusted = false } = choice;
+  const isOlder =
+    update.isOutdated || rows.length > 0 || update.passNotes.some(({ kind }) => kind === 'earlier');
+  if (!isOlder && !isTicketTrusted) return null;
+  return (
+    <Card className="px-3.5 py-1">
+      {isOlder && (
+        <View className="gap-1 pt-2.5">
+          <Text variant="bodyStrong">{t(`changes.older.${update.isOutdated ? 'departure' : 'values'}`)}</Text>
+          {rows.map((row, index) => (
+            <Text key={index} variant="secondary">
+              {t('changes.older.row', { ...row })}
+            </Text>
+          ))}
+        </View>
+      )}
+      <SwitchRow
+        title={t('changes.older.trust')}
+        isOn={isTicketTrusted}
+        onChange={(isOn) => onChoose({ isTicketTrusted: isOn })}
+      />
+    </Card>
+  );
+}
 
 interface UpdateCardProps {
   proposal: Proposal;
-  onOpen(proposal: Proposal): void;
+  existing: Booking;
+  update: Update;
+  choice: UpdateChoice;
+  onChoose(choice: UpdateChoice): void;
+  /** Absent when the screen's footer offers it, or nothing can be added. */
+  onAddSeparately?(): void;
 }
 
-/** A proposal that concerns a booking of the trip. */
-export function UpdateCard({ proposal, onOpen }: UpdateCardProps) {
+/** What a ticket or a message changes in a booking of the trip, before it does. */
+export function UpdateCard({
+  proposal,
+  existing,
+  update,
+  choice,
+  onChoose,
+  onAddSeparately,
+}: UpdateCardProps) {
   const { t } = useTranslation();
-  const { alternative } = proposal;
+  const { formatDate } = useFormatter();
+  const { action } = proposal;
+  const { kind, result } = update;
+  const changes = listValueChanges(existing, update.changes).filter(
+    ({ field }) => !IMPLIED_FIELD_NAMES.includes(field),
+  );
+  const status = action === 'none' || action === 'addTraveller' ? action : 'update';
+
   return (
-    <ProposalCard proposal={proposal} isSaved={false} onOpen={onOpen}>
-      {alternative && (
-        <>
-          <Divider />
+    <>
+      <Card testID="ticket-booking" className="gap-3 p-3">
+        <View className="flex-row flex-wrap items-center gap-x-3 gap-y-2">
+          <BookingTypeTile type={existing.type} />
+          <View accessible className="shrink grow basis-36">
+            <Text variant="cardTitle" numberOfLines={3}>
+              {existing.title}
+            </Text>
+            <Text variant="secondary">
+              {joinTextParts(formatDate(getLocalDate(existing.startAt), 'weekdayShort'), result.code)}
+            </Text>
+          </View>
+          {kind === 'updated' ? (
+            <Pill label={t(`changes.status.${status}`)} className="shrink" />
+          ) : (
+            <Pill variant="warning" label={t(`changes.kinds.${kind}`)} />
+          )}
+        </View>
+        {changes.length > 0 && <Divider />}
+        <ChangeList booking={result} changes={changes} />
+        <PassNotes {...update} />
+        {onAddSeparately && (
           <Button
             variant="plain"
             size="medium"
             label={t('ticketImport.review.addSeparately')}
-            onPress={() => onOpen(alternative)}
+            onPress={onAddSeparately}
+            className="-my-2"
           />
-        </>
+        )}
+      </Card>
+      {update.questions.map((question) => (
+        <IdentityQuestionCard key={question.index} {...{ question, choice, onChoose }} />
+      ))}
+      <Collisions {...update} />
+      <OlderTicketCard {...{ update, choice, onChoose }} />
+      {!hasFileCapacity(proposal) && (
+        <Banner variant="warning" message={t('ticketImport.notices.tooManyFiles')} />
       )}
-    </ProposalCard>
+    </>
   );
 }

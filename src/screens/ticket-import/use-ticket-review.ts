@@ -1,17 +1,26 @@
 import { useMutation, useQuery } from '@tanstack/react-query';
+import { uniq } from 'es-toolkit/array';
 import { router } from 'expo-router';
 import { useEffect, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
+import { useUndo } from '@/components/overlay/use-undo';
 import { describeFailure } from '@/i18n/describe-failure';
 import { routes } from '@/lib/routes';
+import type { ChangeReceipt } from '@/modules/bookings/changes/commit-change';
+import { revertBookingChange } from '@/modules/bookings/changes/status-actions';
 import { bookingFormSchema } from '@/modules/bookings/editor/form-schema';
 import { listSavedBookingIds } from '@/modules/bookings/editor/save-draft';
 import { spanBookingTimes } from '@/modules/bookings/editor/trip-extension';
 import { saveProposals, storeProposalDraft } from '@/modules/ticket-import/review/save-proposals';
 import { loadTicketContext } from '@/modules/ticket-import/review/ticket-context';
-import { listProposals, type Proposal } from '@/modules/ticket-import/review/ticket-proposals';
+import {
+  listProposals,
+  type Proposal,
+  type UpdateChoices,
+} from '@/modules/ticket-import/review/ticket-proposals';
+import type { UpdateChoice } from '@/modules/ticket-import/review/update/plan-update';
 import type { Ticket } from '@/modules/ticket-import/ticket';
 import type { Trip } from '@/modules/trips/trip';
 import { useServices } from '@/services/services-context';
@@ -21,9 +30,11 @@ import { useTripExtensionPrompt } from '../booking-editor/use-trip-extension-pro
 export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
   const { t } = useTranslation();
   const services = useServices();
+  const runUndoableAction = useUndo();
   const askToExtendTrip = useTripExtensionPrompt();
   // Indexes into `ticket.bookings`, whose objects a correction replaces.
   const [savedIndexes, setSavedIndexes] = useState<number[]>([]);
+  const [choices, setChoices] = useState<UpdateChoices>({});
   const [indexesByBookingId] = useState(() => new Map<string, number>());
   const getIndex = ({ extracted }: Proposal) => ticket.bookings.indexOf(extracted);
 
@@ -34,7 +45,10 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
     placeholderData: (previous, query) => (query?.queryKey[1] === trip?.id ? previous : undefined),
   });
   const context = contextQuery.data;
-  const proposals = useMemo(() => context && listProposals(ticket, context), [ticket, context]);
+  const proposals = useMemo(
+    () => context && listProposals(ticket, context, choices),
+    [ticket, context, choices],
+  );
 
   useEffect(
     () =>
@@ -51,15 +65,29 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
     router.push(routes.bookingDraft(draft));
   }
 
+  const offerUndo = (receipts: ChangeReceipt[]) =>
+    runUndoableAction({
+      message: t('changes.updated', { titles: uniq(receipts.map(({ after }) => after.title)).join(', ') }),
+      applyAction: async () => receipts,
+      revertAction: (applied) => revertBookingChange(services, ...applied),
+    });
+
   async function saveBookings(tripId: string, completeProposals: Proposal[]) {
     const inputs = completeProposals.map(({ values }) => bookingFormSchema.parse(values));
-    const decision = await askToExtendTrip(tripId, null, spanBookingTimes(inputs));
+    const decision = await askToExtendTrip(
+      tripId,
+      completeProposals[0]?.existing?.id ?? null,
+      spanBookingTimes(inputs),
+    );
     if (!decision) return;
-    const [booking] = await saveProposals(services, tripId, completeProposals, decision.tripDates);
+    const saved = await saveProposals(services, tripId, completeProposals, decision.tripDates);
     setSavedIndexes((previous) => [...previous, ...completeProposals.map(getIndex)]);
-    if (!booking || inputs.length > 1)
-      return showToast(t('ticketImport.review.savedAll', { count: inputs.length }));
-    showToast(t('bookingEditor.added', { title: inputs[0]?.title }), {
+    const receipts = saved.flatMap(({ receipt }) => receipt ?? []);
+    if (receipts.length > 0) await offerUndo(receipts);
+    const [booking, ...others] = saved.filter(({ receipt }) => !receipt);
+    if (!booking) return;
+    if (others.length > 0) return showToast(t('ticketImport.review.savedAll', { count: others.length + 1 }));
+    showToast(t('bookingEditor.added', { title: inputs[saved.indexOf(booking)]?.title }), {
       label: t('bookingEditor.open'),
       onPress: () => router.push(routes.booking(booking)),
     });
@@ -78,6 +106,9 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
   return {
     proposals,
     contextQuery,
+    choices,
+    setChoice: (index: number, choice: UpdateChoice) =>
+      setChoices((previous) => ({ ...previous, [index]: { ...previous[index], ...choice } })),
     isBusy: mutation.isPending,
     hasSavedBookings: savedIndexes.length > 0,
     isSaved: (proposal: Proposal) => savedIndexes.includes(getIndex(proposal)),

@@ -1,5 +1,6 @@
 import { and, eq } from 'drizzle-orm';
-import { differenceBy, uniqBy } from 'es-toolkit/array';
+import { differenceBy, differenceWith, uniqBy } from 'es-toolkit/array';
+import { isEqual } from 'es-toolkit/predicate';
 import type { Transaction } from '@/db/database';
 import { matchAny } from '@/db/json-sql';
 import { barcodes as barcodeTable } from '@/db/schema/attachments';
@@ -11,7 +12,7 @@ import {
   confirmationRepository,
   selectBookingConfirmations,
 } from '../../confirmations/confirmation-repository';
-import { bookingInputSchema, listCurrentBarcodes, type Booking, type BookingInput } from '../booking';
+import { bookingInputSchema, type Booking, type BookingInput } from '../booking';
 import {
   applyBookingChanges,
   diffBooking,
@@ -20,7 +21,7 @@ import {
 } from '../booking-diff';
 import { createHistoryEntry, mergeHistories, type HistoryKind, type ValueChange } from '../booking-history';
 import { selectBooking } from '../booking-queries';
-import { insertBarcodes, setBarcodesSuperseded, upsertBooking } from '../booking-writes';
+import { insertBarcodes, updateBarcodes, upsertBooking } from '../booking-writes';
 import { filterHistoryChanges, listValueChanges } from '../value-changes';
 
 /** One delay, cancellation, rebooking or further ticket, with all that it brings. */
@@ -32,7 +33,7 @@ export interface ChangeSet {
   outdatedKeys?: string[];
   /** Staged files. */
   attachments?: Attachment[];
-  /** Each is added, or sets `isSuperseded` of the stored barcode that it equals. */
+  /** Each is added, or updates the stored barcode that has its payload. */
   barcodes?: Barcode[];
   confirmations?: ConfirmationContent[];
 }
@@ -74,13 +75,6 @@ export function applyChangeSet(booking: BookingInput, changeSet: ChangeSet, now:
   return { ...changed, history };
 }
 
-async function writeSupersededFlags(transaction: Transaction, booking: Booking, barcodes: Barcode[]) {
-  for (const isSuperseded of [true, false]) {
-    const payloads = listPayloads(barcodes.filter((barcode) => barcode.isSuperseded === isSuperseded));
-    await setBarcodesSuperseded(transaction, booking, payloads, isSuperseded);
-  }
-}
-
 /** Writes `changeSet` to the stored `before`. */
 export async function commitChangeSet(
   transaction: Transaction,
@@ -95,7 +89,7 @@ export async function commitChangeSet(
     ...input,
     attachments: [...before.attachments, ...attachments],
   });
-  await writeSupersededFlags(transaction, before, barcodes);
+  await updateBarcodes(transaction, before, barcodes);
   const newBarcodes = differenceBy(uniqBy(barcodes, getBarcodeKey), before.barcodes, getBarcodeKey);
   if (newBarcodes.length > 0) await insertBarcodes(transaction, before, newBarcodes);
 
@@ -128,11 +122,7 @@ export async function revertChangeSet(
     history: omitAdded(({ history }) => history),
     attachments: omitAdded(({ attachments }) => attachments),
   });
-  const currentPayloads = listPayloads(listCurrentBarcodes(after));
-  const toggledBarcodes = before.barcodes.filter(
-    ({ payloadBase64, isSuperseded }) => isSuperseded === currentPayloads.includes(payloadBase64),
-  );
-  await writeSupersededFlags(transaction, booking, toggledBarcodes);
+  await updateBarcodes(transaction, booking, differenceWith(before.barcodes, after.barcodes, isEqual));
   for (const id of confirmationIds) {
     await confirmationRepository.setDeletedAt(transaction, { id, tripId: booking.tripId }, now);
   }

@@ -1,8 +1,10 @@
 import type { Services } from '@/services/services';
+import type { Barcode } from '../../barcodes/barcode';
 import type { Booking, BookingInput } from '../booking';
 import { diffBooking } from '../booking-diff';
 import type { HistoryKind } from '../booking-history';
 import { delayBooking } from '../booking-status';
+import { listRivalPasses } from '../passes/supersede-passes';
 import {
   commitChangeSet,
   requireBooking,
@@ -25,11 +27,15 @@ export function changeBooking(
   });
 }
 
+/** Reverts `receipts`, which are in the order of their changes, in one transaction. */
 export function revertBookingChange(
   { database, clock }: ChangeServices,
-  receipt: ChangeReceipt,
+  ...receipts: ChangeReceipt[]
 ): Promise<void> {
-  return database.write((transaction) => revertChangeSet(transaction, receipt, clock.getNow()));
+  return database.write(async (transaction) => {
+    for (const receipt of [...receipts].reverse())
+      await revertChangeSet(transaction, receipt, clock.getNow());
+  });
 }
 
 const createChangeSet = (kind: HistoryKind, booking: Booking, fields: Partial<BookingInput>) => ({
@@ -53,4 +59,23 @@ export function setBookingCancelled(services: ChangeServices, bookingId: string,
 /** Sets what the ticket button opens. Null leaves the choice to `getTicketRoute`. */
 export function setTicketKey(services: ChangeServices, bookingId: string, ticketKey: string | null) {
   return changeBooking(services, bookingId, (booking) => createChangeSet('edited', booking, { ticketKey }));
+}
+
+/** Moves a pass to "Earlier passes", or back in place of its traveller's current one. */
+export function setPassSuperseded(
+  services: ChangeServices,
+  bookingId: string,
+  barcode: Barcode,
+  isSuperseded: boolean,
+) {
+  return changeBooking(services, bookingId, (booking) => {
+    const rivals = isSuperseded
+      ? []
+      : listRivalPasses(booking, [{ ...barcode, isSuperseded }], booking.barcodes);
+    const barcodes = [
+      { ...barcode, isSuperseded },
+      ...rivals.map(([, rival]) => ({ ...rival.barcode, isSuperseded: true })),
+    ];
+    return { kind: 'edited', changes: [], barcodes };
+  });
 }

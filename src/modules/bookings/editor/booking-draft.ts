@@ -27,7 +27,7 @@ interface DraftContent {
   initialDetails: TypeSpecificFields;
   /** Inserted on save, except those whose attachment has been removed. */
   barcodes: Barcode[];
-  /** The payloads of the booking's stored barcodes that `barcodes` replace, such as a pass for an earlier seat. */
+  /** The payloads of the stored barcodes that `barcodes` replace. Only a draft stored by release 1.0 has any. */
   supersededPayloads: string[];
   /** The attachments whose barcodes are in `barcodes` already, so that no later scan adds those of other legs. */
   scannedAttachmentIds: string[];

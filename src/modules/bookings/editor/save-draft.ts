@@ -1,9 +1,9 @@
-import { and, eq } from 'drizzle-orm';
+import { eq } from 'drizzle-orm';
 import { differenceBy } from 'es-toolkit/array';
 import type { Change } from '@/db/change';
 import type { Orm, Transaction } from '@/db/database';
 import { matchAny } from '@/db/json-sql';
-import { attachments as attachmentTable, barcodes as barcodeTable } from '@/db/schema/attachments';
+import { attachments as attachmentTable } from '@/db/schema/attachments';
 import { bookings } from '@/db/schema/bookings';
 import type { BookingReference } from '@/lib/routes';
 import type { Attachment } from '../../attachments/attachment';
@@ -16,7 +16,7 @@ import type { Booking, BookingInput } from '../booking';
 import { diffBooking } from '../booking-diff';
 import { selectBooking } from '../booking-queries';
 import { BOOKING_TYPE_DEFINITIONS } from '../booking-types';
-import { insertBarcodes, upsertBooking } from '../booking-writes';
+import { insertBarcodes, updateBarcodes, upsertBooking } from '../booking-writes';
 import { applyChangeSet } from '../changes/commit-change';
 import { deleteDraft, type BookingDraft, type DraftServices } from './booking-draft';
 import { bookingFormSchema } from './form-schema';
@@ -48,7 +48,7 @@ function applyEdit(booking: Booking, values: BookingDraft['values'], now: number
   return applyChangeSet(booking, { kind: 'edited', changes: diffBooking(booking, input) }, now);
 }
 
-async function markScanned(orm: Orm, attachmentIds: string[]): Promise<void> {
+export async function markScanned(orm: Orm, attachmentIds: string[]): Promise<void> {
   await orm
     .update(attachmentTable)
     .set({ isScanned: true })
@@ -67,17 +67,11 @@ async function saveBarcodes(
     ({ attachmentId }) => !attachmentId || attachments.some(({ id }) => id === attachmentId),
   );
   if (barcodes.length === 0) return;
-  const matchPayloads = (payloads: string[]) =>
-    and(eq(barcodeTable.bookingId, reference.id), matchAny(barcodeTable.payloadBase64, payloads));
-  // Without an attachment, the record outlives the removal of any file.
-  await orm
-    .update(barcodeTable)
-    .set({ isSuperseded: true, attachmentId: null, pageIndex: null })
-    .where(matchPayloads(draft.supersededPayloads));
-  // A superseded pass that the user imports again is current again.
-  const payloads = barcodes.map(({ payloadBase64 }) => payloadBase64);
-  await orm.delete(barcodeTable).where(and(matchPayloads(payloads), eq(barcodeTable.isSuperseded, true)));
   const storedBarcodes = (await selectBooking(orm, reference.id))?.barcodes ?? [];
+  const replacedBarcodes = storedBarcodes
+    .filter(({ payloadBase64 }) => draft.supersededPayloads.includes(payloadBase64))
+    .map((barcode) => ({ ...barcode, isSuperseded: true }));
+  await updateBarcodes(transaction, reference, replacedBarcodes);
   await insertBarcodes(transaction, reference, differenceBy(barcodes, storedBarcodes, getBarcodeKey));
 }
 
@@ -85,7 +79,11 @@ async function saveBarcodes(
  * Turns `draft` into its booking. `draft.values` must pass `bookingFormSchema`. A booking that was deleted under its
  * editor is restored.
  */
-async function writeDraft(transaction: Transaction, draft: BookingDraft, now: number): Promise<SavedBooking> {
+export async function writeDraft(
+  transaction: Transaction,
+  draft: BookingDraft,
+  now: number,
+): Promise<SavedBooking> {
   const { orm } = transaction;
   const reference = { id: draft.bookingId ?? draft.id, tripId: draft.tripId };
   if (!(await selectTrip(orm, draft.tripId))) throw new DeletedTripError(draft.tripId);
@@ -103,32 +101,24 @@ async function writeDraft(transaction: Transaction, draft: BookingDraft, now: nu
   return { ...reference, isRestored: isDeleted };
 }
 
-/** Saves all of `drafts`, which are of one trip, or none. The same transaction gives the trip `tripDates` when set. */
-export async function saveDrafts(
-  services: DraftServices,
-  drafts: BookingDraft[],
-  tripDates: TripDates | null = null,
-): Promise<SavedBooking[]> {
-  const now = services.clock.getNow();
-  const savedBookings: SavedBooking[] = [];
-  await services.database.write(async (transaction) => {
-    for (const draft of drafts) savedBookings.push(await writeDraft(transaction, draft, now));
-    if (tripDates && drafts[0]) await updateTrip(transaction, drafts[0].tripId, tripDates, now);
-  });
-  // These files were attached and then removed. The save does not wait, and the next launch retries.
-  for (const { id } of drafts) void discardStagedFiles(services, id);
-  return savedBookings;
-}
-
+/** Saves `draft`, and gives the trip `tripDates` when set, in one transaction. */
 export async function saveDraft(
   services: DraftServices,
   draft: BookingDraft,
   tripDates: TripDates | null = null,
 ): Promise<SavedBooking> {
-  return (await saveDrafts(services, [draft], tripDates))[0] as SavedBooking;
+  const now = services.clock.getNow();
+  const savedBooking = await services.database.write(async (transaction) => {
+    const saved = await writeDraft(transaction, draft, now);
+    if (tripDates) await updateTrip(transaction, draft.tripId, tripDates, now);
+    return saved;
+  });
+  // These files were attached and then removed. The save does not wait, and the next launch retries.
+  void discardStagedFiles(services, draft.id);
+  return savedBooking;
 }
 
-/** Returns the bookings that `saveDrafts` wrote, if `changes` are those of its transaction. */
+/** Returns the bookings that `writeDraft` wrote, if `changes` are those of its transaction. */
 export function listSavedBookingIds(changes: Change[]): string[] {
   if (!changes.some(({ kind }) => kind === 'drafts')) return [];
   return changes.flatMap((change) => (change.kind === 'bookings' && change.recordIds) || []);

@@ -2,7 +2,7 @@ import { getTranslate } from '@/i18n/i18n';
 import { routes } from '@/lib/routes';
 import { buildTripFixture } from '../../../../dev/seed/trip-fixture';
 import { getTicketRoute } from './ticket-route';
-import { isGeneralLink } from './barcode-ranking';
+import { isGeneralLink } from '../passes/barcode-kind';
 import { listBookingCodes } from './booking-codes';
 
 const ATTACHMENT = { id: 'file', kind: 'pdf' };
@@ -35,14 +35,14 @@ const listCodes = (booking) => listBookingCodes(booking, getTranslate('en'));
 const listPayloads = (booking) =>
   listCodes(booking).map(({ text, barcode }) => text ?? atob(barcode.payloadBase64));
 
-test('2D codes lead, Code 128 follows, and an advertisement comes after the booking code', () => {
+test('a flight’s 2D codes lead, and a linear one and an advertisement follow the booking code', () => {
   const [advertisement, ticketUrl] = ['https://air.example/app', 'https://air.example/t/8841273'];
   expect(listPayloads(buildFlight([advertisement, '2204571', ticketUrl, 'TICKET', OUTBOUND]))).toEqual([
     OUTBOUND,
     'TICKET',
     ticketUrl,
-    '2204571',
     'X7K2QP',
+    '2204571',
     advertisement,
   ]);
 });
@@ -90,4 +90,20 @@ test.each([
   ['RAIL-TICKET', false],
 ])('%s is a general link: %s', (payload, expected) => {
   expect(isGeneralLink(btoa(payload))).toBe(expected);
+});
+
+test('the photo of a bag tag never takes the ticket button', () => {
+  const attachments = [{ ...ATTACHMENT, kind: 'image' }];
+  const booking = { ...buildFlight(['0220123456']), attachments };
+  expect(listCodes(booking)).toMatchObject([{ text: 'X7K2QP' }, { label: 'Bag tag', isTicket: false }]);
+  expect(getTicketRoute(booking)).toBe(routes.bookingCodes(booking));
+  expect(getTicketRoute({ ...booking, code: null })).toBeNull();
+});
+
+test('the ticket button opens what the user chose, for as long as the booking has it', () => {
+  const booking = { ...buildFlight([OUTBOUND], ROUTE), attachments: [{ ...ATTACHMENT, sha256: 'ab' }] };
+  const getRoute = (ticketKey) => getTicketRoute({ ...booking, ticketKey });
+  expect(getRoute('code')).toBe(routes.bookingCodes(booking, 'code'));
+  expect(getRoute('file:ab')).toBe(routes.attachmentViewer(booking, ATTACHMENT.id));
+  expect(getRoute('file:removed')).toBe(routes.bookingCodes(booking));
 });

@@ -155,11 +155,10 @@ export function listTicketFacts(booking: Booking, formatter: Formatter): Booking
   return selectBookingFacts(booking, ['boardingTime', ...keys, 'seats'], formatter);
 }
 
-/** Returns the ticket's facts after its time and number, for a code that is shown without the ticket's heading. */
-export function listGateFacts(booking: Booking, formatter: Formatter): BookingFact[] {
-  const { numberField = 'end' } = BOOKING_TYPE_DEFINITIONS[booking.type];
-  return [
-    ...selectBookingFacts(booking, ['start', numberField], formatter),
-    ...listTicketFacts(booking, formatter),
-  ];
+/** Returns the few facts to show above a code. With a `traveller`, they are that traveller's own. */
+export function listGateFacts(booking: Booking, formatter: Formatter, traveller?: Passenger): BookingFact[] {
+  const isOwnPass = traveller && (traveller.name ?? traveller.seat);
+  const facts = listTicketFacts(isOwnPass ? { ...booking, passengers: [traveller] } : booking, formatter);
+  // The gate implies its terminal.
+  return facts.filter(({ key }) => key !== 'terminal' || !booking.typeSpecificFields.gate);
 }

@@ -1,7 +1,7 @@
 import { foldSearchText } from '@/lib/text';
 import { readPassengerName } from '../../barcodes/printed-name';
 import type { Passenger } from '../booking';
-import { isGeneralLink } from '../presentation/barcode-ranking';
+import { isGeneralLink } from '../passes/barcode-kind';
 import type { ScannedPage } from '../../barcodes/scanner/reader-protocol';
 
 const splitWords = (text: string) => foldSearchText(text).match(/[^ ,.:;/()-]+/g) ?? [];

@@ -6,6 +6,8 @@ import { attachments, barcodes } from '@/db/schema/attachments';
 import { bookings } from '@/db/schema/bookings';
 import { getBarcodeKey } from '../../barcodes/barcode';
 import { selectBooking } from '../booking-queries';
+import { updateBarcodes } from '../booking-writes';
+import { listReplacedBarcodes } from '../passes/supersede-passes';
 import { insertBarcodes, matchOwner, selectAttachmentOwner } from '../../records/record-files';
 import type { ScannedPage } from '../../barcodes/scanner/reader-protocol';
 import { assignPassengers } from './page-passengers';
@@ -77,6 +79,18 @@ export function storeScannedBarcodes(
       getBarcodeKey,
     ).slice(0, Math.max(MAX_BARCODE_COUNT - storedBarcodes.length, 0));
     if (newBarcodes.length > 0) await insertBarcodes(transaction, owner, newBarcodes);
+    if (booking) {
+      const replacedBarcodes = listReplacedBarcodes(
+        booking,
+        newBarcodes,
+        pages.map(({ text }) => text).join('\n'),
+      );
+      await updateBarcodes(
+        transaction,
+        booking,
+        replacedBarcodes.map((barcode) => ({ ...barcode, isSuperseded: true })),
+      );
+    }
     await orm.update(attachments).set({ isScanned }).where(eq(attachments.id, attachmentId));
   });
 }

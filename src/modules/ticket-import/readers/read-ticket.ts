@@ -10,6 +10,7 @@ import type { ExtractionContext } from '../extracted-booking';
 import { createExtractedBooking, isBlankBooking } from '../merge-bookings';
 import { createTicket, type Ticket, type TicketFile } from '../ticket';
 import { assertTicketLimit } from '../ticket-error';
+import { applyChangeMessage } from './common/apply-change-message';
 import { localizeTicket } from './common/localize-ticket';
 import type { ReaderEnvironment, TicketSource } from './common/ticket-source';
 import { readPlainText } from './plain-text/read-plain-text';
@@ -27,9 +28,10 @@ export interface ReadOptions extends Pick<ScanOptions, 'signal' | 'onProgress'> 
   requestPassword(isRetry: boolean): Promise<string | null>;
 }
 
-/** Gives each time its place's zone, and orders the bookings by date when all have one. */
-async function finishTicket(ticket: Ticket): Promise<Ticket> {
-  assertTicketLimit('bookingCount', ticket.bookings.length);
+/** Recognises a carrier's message, gives each time its place's zone, and orders the bookings by date when all have one. */
+async function finishTicket(source: Ticket, context: ExtractionContext): Promise<Ticket> {
+  assertTicketLimit('bookingCount', source.bookings.length);
+  const ticket = await applyChangeMessage(source, context);
   const { bookings } = await localizeTicket(ticket);
   const isDated = bookings.every(({ start }) => start.date);
   return { ...ticket, bookings: isDated ? sortBy(bookings, [({ start }) => start.date]) : bookings };
@@ -54,7 +56,7 @@ export async function readTicketSource(
   host: Pick<ReaderEnvironment, 'context' | 'scanDocument'>,
 ): Promise<Ticket> {
   const ticket = await readSource(source, { ...host, nestingDepth: 0, shouldRecognizeText: true });
-  return ensureBooking(await finishTicket(ticket));
+  return ensureBooking(await finishTicket(ticket, host.context));
 }
 
 /** `filePath` is undefined for an e-mail's attachment, which is in memory only. */
@@ -116,5 +118,5 @@ export function readTicketFile(services: Services, file: TicketFile, options: Re
 
 /** Resolves to no bookings when `text` describes none; see `ensureBooking`. */
 export async function readTicketText(text: string, context: ExtractionContext): Promise<Ticket> {
-  return finishTicket(await readPlainText(text, context));
+  return finishTicket(await readPlainText(text, context), context);
 }

@@ -1,90 +1,139 @@
+import type { Transaction } from '@/db/database';
 import { createId } from '@/lib/id';
+import type { BookingReference } from '@/lib/routes';
 import { MAX_ATTACHMENT_COUNT } from '../../attachments/attachment';
+import { commitChangeSet, requireBooking, type ChangeReceipt } from '../../bookings/changes/commit-change';
 import {
   createDraft,
-  createEditDraft,
   discardFailedDraft,
   storeDrafts,
   type BookingDraft,
   type DraftServices,
 } from '../../bookings/editor/booking-draft';
 import { copyBookingFiles } from '../../bookings/editor/derived-drafts';
-import { saveDrafts, type SavedBooking } from '../../bookings/editor/save-draft';
+import { markScanned, writeDraft } from '../../bookings/editor/save-draft';
 import type { TripDates } from '../../trips/trip';
-import { findStoredCopy, listSupersededPayloads, type Proposal } from './ticket-proposals';
+import { updateTrip } from '../../trips/trip-repository';
+import { findStoredCopy, type Proposal } from './ticket-proposals';
 
-function chooseNoticeKey({ action, extracted }: Proposal): BookingDraft['noticeKey'] {
-  if (action !== 'add') return null;
+/** Whether the booking can take all the files of its ticket. Otherwise it gets none of them. */
+export function hasFileCapacity({ extracted, existing }: Pick<Proposal, 'extracted' | 'existing'>): boolean {
+  const newFiles = extracted.attachments.filter(({ attachment }) => !findStoredCopy(attachment, existing));
+  return (existing?.attachments.length ?? 0) + newFiles.length <= MAX_ATTACHMENT_COUNT;
+}
+
+function chooseNoticeKey({ extracted }: Proposal): BookingDraft['noticeKey'] {
+  if (!hasFileCapacity({ extracted })) return 'ticketImport.notices.tooManyFiles';
   if (!extracted.type) return 'ticketImport.notices.unknownType';
   return extracted.needsDetails ? 'ticketImport.notices.needsDetails' : null;
 }
 
-async function buildDraft(
+/** Stages copies of the files that the booking lacks for `ownerId`, and points the barcodes at its files. */
+async function stageFiles(
   services: DraftServices,
-  id: string,
-  tripId: string,
-  proposal: Proposal,
-): Promise<BookingDraft> {
-  const { values, prefilledFields, extracted, existing } = proposal;
-  const ticketAttachments = extracted.attachments.map(({ attachment }) => attachment);
-  const newAttachments = ticketAttachments.filter((attachment) => !findStoredCopy(attachment, existing));
-  const hasCapacity = values.attachments.length + newAttachments.length <= MAX_ATTACHMENT_COUNT;
-  const { attachments, barcodes } = await copyBookingFiles(services, id, {
-    attachments: hasCapacity ? newAttachments : [],
-    barcodes: extracted.barcodes,
+  ownerId: string,
+  { extracted, existing, update }: Proposal,
+) {
+  const ticketFiles = extracted.attachments.map(({ attachment }) => attachment);
+  const newFiles = ticketFiles.filter((attachment) => !findStoredCopy(attachment, existing));
+  const sourceBarcodes = update?.barcodes ?? extracted.barcodes;
+  const { attachments, barcodes } = await copyBookingFiles(services, ownerId, {
+    attachments: hasFileCapacity({ extracted, existing }) ? newFiles : [],
+    barcodes: sourceBarcodes,
   });
+  const isScanComplete = extracted.attachments.every((attachment) => attachment.isScanComplete);
   return {
-    ...(existing ? createEditDraft(existing) : createDraft({ tripId, values })),
-    id,
-    values: { ...values, attachments: [...values.attachments, ...attachments] },
+    attachments,
     barcodes: barcodes.map((barcode, index) => {
-      const source = ticketAttachments.find(
-        (attachment) => attachment.id === extracted.barcodes[index]?.attachmentId,
-      );
+      const source = ticketFiles.find(({ id }) => id === sourceBarcodes[index]?.attachmentId);
       return { ...barcode, attachmentId: findStoredCopy(source, existing)?.id ?? barcode.attachmentId };
     }),
-    supersededPayloads: listSupersededPayloads(proposal),
-    scannedAttachmentIds: extracted.attachments.every(({ isScanComplete }) => isScanComplete)
-      ? attachments.map((attachment) => attachment.id)
-      : [],
-    confirmations: extracted.confirmations,
-    prefilledFields,
-    noticeKey: hasCapacity ? chooseNoticeKey(proposal) : 'ticketImport.notices.tooManyFiles',
+    scannedAttachmentIds: isScanComplete ? attachments.map(({ id }) => id) : [],
   };
 }
 
-/** Passes the drafts of `proposals`, each with its own copies of its files, to `writeDrafts`. A failure leaves no copy. */
-async function withDrafts<Result>(
+interface StagedProposal extends Awaited<ReturnType<typeof stageFiles>> {
+  /** Owns the staged files. */
+  id: string;
+  proposal: Proposal;
+}
+
+function buildDraft(tripId: string, { proposal, attachments, ...files }: StagedProposal): BookingDraft {
+  const { values, prefilledFields, extracted } = proposal;
+  return createDraft({
+    ...files,
+    tripId,
+    values: { ...values, attachments },
+    confirmations: extracted.confirmations,
+    prefilledFields,
+    noticeKey: chooseNoticeKey(proposal),
+  });
+}
+
+/** Passes `proposals`, each with its own copies of its files, to `write`. A failure leaves no copy. */
+async function withStagedFiles<Result>(
   services: DraftServices,
-  tripId: string,
   proposals: Proposal[],
-  writeDrafts: (drafts: BookingDraft[]) => Promise<Result>,
+  write: (staged: StagedProposal[]) => Promise<Result>,
 ): Promise<Result> {
   const entries = proposals.map((proposal) => ({ id: createId(), proposal }));
   try {
-    const drafts: BookingDraft[] = [];
-    for (const { id, proposal } of entries) drafts.push(await buildDraft(services, id, tripId, proposal));
-    return await writeDrafts(drafts);
+    const staged: StagedProposal[] = [];
+    for (const entry of entries)
+      staged.push({ ...entry, ...(await stageFiles(services, entry.id, entry.proposal)) });
+    return await write(staged);
   } catch (error) {
     for (const { id } of entries) await discardFailedDraft(services, id);
     throw error;
   }
 }
 
-/** Stores `proposal` as a draft, for the editor. */
+/** Stores `proposal`, which adds a booking, as a draft for the editor. */
 export function storeProposalDraft(services: DraftServices, tripId: string, proposal: Proposal) {
-  return withDrafts(services, tripId, [proposal], async (drafts) => {
+  return withStagedFiles(services, [proposal], async (staged) => {
+    const drafts = staged.map((entry) => buildDraft(tripId, entry));
     await storeDrafts(services, drafts);
     return drafts[0] as BookingDraft;
   });
 }
 
-/** Saves complete `proposals`, new bookings and updates alike, in one transaction. */
+/** `receipt` is set for an update. */
+export type SavedProposal = BookingReference & { receipt?: ChangeReceipt };
+
+async function writeProposal(
+  transaction: Transaction,
+  tripId: string,
+  staged: StagedProposal,
+  now: number,
+): Promise<SavedProposal> {
+  const { proposal, attachments, barcodes } = staged;
+  if (!proposal.update) return writeDraft(transaction, buildDraft(tripId, staged), now);
+  const booking = await requireBooking(transaction, proposal.update.result.id);
+  const { confirmations } = proposal.extracted;
+  const receipt = await commitChangeSet(
+    transaction,
+    booking,
+    { ...proposal.update, attachments, barcodes, confirmations },
+    now,
+  );
+  await markScanned(transaction.orm, staged.scannedAttachmentIds);
+  return { id: booking.id, tripId, receipt };
+}
+
+/** Saves complete `proposals`, new bookings and updates alike, and `tripDates` when set, in one transaction. */
 export function saveProposals(
   services: DraftServices,
   tripId: string,
   proposals: Proposal[],
   tripDates: TripDates | null = null,
-): Promise<SavedBooking[]> {
-  return withDrafts(services, tripId, proposals, (drafts) => saveDrafts(services, drafts, tripDates));
+): Promise<SavedProposal[]> {
+  return withStagedFiles(services, proposals, (staged) =>
+    services.database.write(async (transaction) => {
+      const now = services.clock.getNow();
+      const saved: SavedProposal[] = [];
+      for (const entry of staged) saved.push(await writeProposal(transaction, tripId, entry, now));
+      if (tripDates) await updateTrip(transaction, tripId, tripDates, now);
+      return saved;
+    }),
+  );
 }

@@ -21,7 +21,9 @@ const MAX_FUTURE_DAY_COUNT = 364 - MAX_PAST_DAY_COUNT;
 const IMMINENT_DAY_COUNT = 30;
 
 function listTicketDates(bookings: ExtractedBooking[]): PlainDate[] {
-  return bookings.flatMap(({ start, end }) => [start.date ?? [], end.date ?? []].flat()).sort();
+  return bookings
+    .flatMap(({ start, end, change }) => [start.date ?? change?.date ?? [], end.date ?? []].flat())
+    .sort();
 }
 
 function countDaysOutside({ startDate, endDate }: TripDates, date: PlainDate): number {

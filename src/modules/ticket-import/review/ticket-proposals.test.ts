@@ -36,8 +36,8 @@ async function createTrip(bookings = []) {
     bookings,
   };
   const { trip } = await insertTripFixture(services, fixture);
-  const propose = async (ticket) =>
-    listProposals(createTicket(ticket), await loadTicketContext(services, trip));
+  const propose = async (ticket, choice) =>
+    listProposals(createTicket(ticket), await loadTicketContext(services, trip), [choice]);
   return {
     services,
     trip,
@@ -63,8 +63,8 @@ async function createTrip(bookings = []) {
       });
     },
 
-    async applyTicket(ticket) {
-      const [proposal] = await propose(ticket);
+    async applyTicket(ticket, choice) {
+      const [proposal] = await propose(ticket, choice);
       await saveProposals(services, trip.id, [proposal]);
       return {
         action: proposal.action,
@@ -167,9 +167,11 @@ describe('a superseded boarding pass', () => {
     expect(listShownSeats(await scanAllFiles(recipient))).toEqual(['2C']);
   });
 
-  test('is current again once the user imports it again', async () => {
+  test('is current again only when the user imports it and overrules the newer one', async () => {
     const { tickets, applyTicket } = await reissuePass();
-    expect(listShownSeats((await applyTicket(tickets[0])).bookings[0])).toEqual(['14A']);
+    expect(listShownSeats((await applyTicket(tickets[0])).bookings[0])).toEqual(['2C']);
+    const { bookings } = await applyTicket(tickets[0], { isTicketTrusted: true });
+    expect(listShownSeats(bookings[0])).toEqual(['14A']);
   });
 });
 
@@ -183,8 +185,7 @@ test('a boarding pass with another name adds a traveller', async () => {
   expect(bookings).toMatchObject([
     {
       code: 'X7K2QP',
-      notes: 'Jonas Weber: M3N8RT',
-      passengers: [{ seat: '14A' }, { name: 'Jonas Weber', seat: '14B' }],
+      passengers: [{ seat: '14A' }, { name: 'Jonas Weber', seat: '14B', code: 'M3N8RT' }],
       barcodes: [{}, {}],
     },
   ]);

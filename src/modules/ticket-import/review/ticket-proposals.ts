@@ -1,101 +1,141 @@
-import { getLocalDate, getLocalTime } from '@/lib/offset-date-time';
+import { intersection } from 'es-toolkit/array';
 import type { Attachment } from '../../attachments/attachment';
-import { decodeBoardingPass } from '../../barcodes/boarding-pass';
-import type { Barcode } from '../../barcodes/barcode';
-import { listCurrentBarcodes, type Booking } from '../../bookings/booking';
+import { getBarcodeKey, type Barcode } from '../../barcodes/barcode';
+import type { Booking } from '../../bookings/booking';
+import { listCollisions, type Collision } from '../../bookings/changes/collisions';
 import { bookingFormSchema } from '../../bookings/editor/form-schema';
-import { isSameBooking } from '../compare-bookings';
-import type { ExtractedBooking } from '../extracted-booking';
-import { isSamePerson } from '../../bookings/passenger-names';
-import { UTC, expressInstant } from '../localize-booking';
+import { convertToFormValues } from '../../bookings/editor/form-values';
 import type { Ticket, TicketBooking } from '../ticket';
 import type { TicketContext } from './ticket-context';
-import { prefillNewBooking, prefillUpdate, type PrefilledForm } from './ticket-form-values';
+import { prefillNewBooking, type PrefilledForm } from './ticket-form-values';
+import { listTicketMatches, relateTicket, type BookingMatch } from './update/match-booking';
+import { matchMessage, relateMessage } from './update/match-message';
+import { planUpdate, type BookingUpdate, type UpdateChoice } from './update/plan-update';
 
-/** What one booking of a ticket would do to a trip. */
+/** What one booking of a ticket would do to a trip. `values` are those of the resulting booking. */
 export interface Proposal extends PrefilledForm {
-  action: 'add' | 'update' | 'addTraveller' | 'none';
+  /** `choose` is for a message whose booking the user must pick from `candidates`. */
+  action: 'add' | 'update' | 'addTraveller' | 'none' | 'choose';
   extracted: TicketBooking;
-  /** The trip's booking of the same departure, stay or event. */
+  /** The trip's booking that `update` changes. */
   existing?: Booking;
+  update?: BookingUpdate & { collisions: Collision[] };
+  candidates?: Booking[];
   /** Adds a booking beside `existing` instead. */
   alternative?: Proposal;
-  /** Whether `values` are valid and hold no guessed type or doubtful leg, and so can be saved without the editor. */
+  /** Whether it can be saved without the editor: it is valid, and holds no guessed type or doubtful leg. */
   isComplete: boolean;
 }
 
-function findExistingBooking(extracted: ExtractedBooking, bookings: Booking[]): Booking | undefined {
-  const { date, time, timeZone } = extracted.start;
-  if (!date) return undefined;
-  const instant = timeZone === UTC ? Date.parse(`${date}T${time}:00Z`) : null;
-  return bookings.find(({ startAt, startInstant, place, toPlace, type, title, code, typeSpecificFields }) => {
-    if (instant === null ? !startAt.startsWith(date) : instant !== startInstant) return false;
-    const start =
-      instant === null
-        ? { date: getLocalDate(startAt), time: getLocalTime(startAt) }
-        : expressInstant(instant, UTC);
-    return isSameBooking(
-      {
-        type,
-        title,
-        typeSpecificFields,
-        code: code ?? undefined,
-        start: { ...start, place: place ?? undefined },
-        end: { place: toPlace ?? undefined },
-      },
-      extracted,
-    );
-  });
-}
+/** By index into the ticket's bookings. */
+export type UpdateChoices = Record<number, UpdateChoice | undefined>;
 
 export const findStoredCopy = (attachment: Attachment | undefined, booking?: Booking) =>
   booking?.attachments.find(({ sha256 }) => sha256 === attachment?.sha256);
 
-const containsPayload = (barcodes: Barcode[], barcode: Barcode) =>
-  barcodes.some(({ payloadBase64 }) => payloadBase64 === barcode.payloadBase64);
-
-const isFormComplete = ({ values }: PrefilledForm) => bookingFormSchema.safeParse(values).success;
-
 function proposeNewBooking(extracted: TicketBooking, context: TicketContext): Proposal {
-  const form = prefillNewBooking(extracted, context);
+  const start = { date: extracted.change?.date, ...extracted.start };
+  const form = prefillNewBooking({ ...extracted, start }, context);
+  const isCertain = extracted.type !== undefined && !extracted.needsDetails;
   return {
     action: 'add',
     extracted,
-    isComplete: extracted.type !== undefined && !extracted.needsDetails && isFormComplete(form),
+    isComplete: isCertain && bookingFormSchema.safeParse(form.values).success,
     ...form,
   };
 }
 
-/** Compares each booking of `ticket` with those of the trip that `context` describes. */
-export function listProposals(ticket: Ticket, context: TicketContext): Proposal[] {
-  return ticket.bookings.map((extracted) => {
-    const existing = findExistingBooking(extracted, context.bookings);
-    if (!existing) return proposeNewBooking(extracted, context);
-    const form = prefillUpdate(extracted, existing, context);
-    const hasChanges =
-      form.prefilledFields.length > 0 ||
-      extracted.attachments.some(({ attachment }) => !findStoredCopy(attachment, existing)) ||
-      extracted.barcodes.some((barcode) => !containsPayload(listCurrentBarcodes(existing), barcode));
-    const addsTraveller =
-      existing.passengers.length > 0 && form.values.passengers.length > existing.passengers.length;
-    const action = addsTraveller ? 'addTraveller' : hasChanges ? 'update' : 'none';
-    const alternative = proposeNewBooking(extracted, context);
-    return { action, extracted, existing, alternative, isComplete: isFormComplete(form), ...form };
-  });
+function chooseAction(
+  existing: Booking,
+  update: BookingUpdate,
+  extracted: TicketBooking,
+): Proposal['action'] {
+  const isStored = (barcode: Barcode) =>
+    existing.barcodes.some(
+      (stored) =>
+        getBarcodeKey(stored) === getBarcodeKey(barcode) && stored.isSuperseded === barcode.isSuperseded,
+    );
+  const hasNews =
+    update.changes.length > 0 ||
+    extracted.change !== undefined ||
+    !update.barcodes.every(isStored) ||
+    extracted.attachments.some(({ attachment }) => !findStoredCopy(attachment, existing));
+  const { length: travellerCount } = existing.passengers;
+  const addsTraveller =
+    update.kind === 'updated' && travellerCount > 0 && update.result.passengers.length > travellerCount;
+  return addsTraveller ? 'addTraveller' : hasNews ? 'update' : 'none';
 }
 
-/** A gate refuses a traveller's earlier boarding pass once the airline has issued another. */
-export function listSupersededPayloads({ extracted, existing }: Proposal): string[] {
-  const readName = ({ payloadBase64 }: Barcode) => decodeBoardingPass(payloadBase64)?.passengerName;
-  const names = extracted.barcodes.flatMap((barcode) => readName(barcode) ?? []);
-  return (existing?.barcodes ?? [])
-    .filter((barcode) => {
-      const storedName = readName(barcode);
-      return (
-        storedName &&
-        !containsPayload(extracted.barcodes, barcode) &&
-        names.some((name) => isSamePerson(name, storedName))
+/** Whether both were read from one file or text, and so are two journeys and not two versions of one. */
+function haveSameSource(first: TicketBooking, second: TicketBooking): boolean {
+  const [sources = [], otherSources = []] = [first, second].map((booking) => [
+    ...booking.attachments,
+    ...booking.confirmations,
+  ]);
+  return sources.length === 0 || intersection(sources, otherSources).length > 0;
+}
+
+/**
+ * Compares each booking of `ticket` with those of the trip that `context` describes. Where several change one booking,
+ * each starts from the result of the previous.
+ */
+export function listProposals(
+  ticket: Ticket,
+  context: TicketContext,
+  choices: UpdateChoices = {},
+): Proposal[] {
+  const { bookings, now } = context;
+  const matchLists = ticket.bookings.map((extracted) =>
+    extracted.change ? [] : listTicketMatches(extracted, bookings),
+  );
+  const matchedIds = matchLists.map(([match]) => (match?.relation === 'same' ? match.booking.id : undefined));
+  const resultsById = new Map<string, Booking>();
+  const getLatest = (booking: Booking) => resultsById.get(booking.id) ?? booking;
+
+  function findTicketMatch(extracted: TicketBooking, index: number): BookingMatch | undefined {
+    const isTaken = ({ id }: Booking) =>
+      ticket.bookings.some(
+        (other, otherIndex) => matchedIds[otherIndex] === id && haveSameSource(extracted, other),
       );
-    })
-    .map(({ payloadBase64 }) => payloadBase64);
+    const match = matchLists[index]?.find(
+      ({ booking, relation }) => relation === 'same' || !isTaken(booking),
+    );
+    if (!match) return undefined;
+    const booking = getLatest(match.booking);
+    const relation = booking === match.booking ? match.relation : relateTicket(booking, extracted);
+    matchedIds[index] = booking.id;
+    return relation && { booking, relation };
+  }
+
+  return ticket.bookings.map((extracted, index): Proposal => {
+    const { change } = extracted;
+    const choice = choices[index] ?? {};
+    const addition = proposeNewBooking(extracted, context);
+    const alternative = change?.kind === 'cancelled' ? undefined : addition;
+    let match = findTicketMatch(extracted, index);
+    let fallback = addition;
+    if (change) {
+      const { booking, candidates } = matchMessage(extracted, change, bookings, now);
+      const subject = candidates.find(({ id }) => id === choice.bookingId) ?? booking;
+      match = subject && {
+        booking: getLatest(subject),
+        relation: relateMessage(getLatest(subject), extracted, change),
+      };
+      fallback = { ...addition, action: 'choose', isComplete: false, candidates, alternative };
+    }
+    const update = match && planUpdate(match, extracted, choice, now);
+    if (!match || !update) return fallback;
+    const existing = match.booking;
+    resultsById.set(existing.id, update.result);
+    return {
+      action: chooseAction(existing, update, extracted),
+      values: convertToFormValues(update.result),
+      prefilledFields: [],
+      isComplete: true,
+      update: { ...update, collisions: listCollisions(existing, update.result, bookings) },
+      extracted,
+      existing,
+      alternative,
+    };
+  });
 }

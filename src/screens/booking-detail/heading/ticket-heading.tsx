@@ -1,4 +1,5 @@
 import { clsx } from 'clsx';
+import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Icon } from '@/components/icon';
@@ -30,8 +31,15 @@ const LAYOUTS = {
   activity: ActivityLayout,
 };
 
+interface TicketHeadingProps {
+  booking: Booking;
+  fillsCard: boolean;
+  /** Shares the last line with the time zone. */
+  action: ReactNode;
+}
+
 /** The top of the ticket, in the type's colour: who, when and where. */
-export function TicketHeading({ booking, fillsCard }: { booking: Booking; fillsCard: boolean }) {
+export function TicketHeading({ booking, fillsCard, action }: TicketHeadingProps) {
   const { t } = useTranslation();
   const formatter = useFormatter();
   const backgroundColor = getCoverColor(PALETTES.light[booking.type], useTheme().scheme);
@@ -69,12 +77,17 @@ export function TicketHeading({ booking, fillsCard }: { booking: Booking; fillsC
         duration={describeDuration(booking, formatter)}
         dayOffset={describeDayOffset(booking)}
       />
-      {sharedZone ? (
-        <View className="flex-row items-center gap-1.5">
-          <Icon name="globe-outline" color="coverForeground" size={14} />
-          <CoverText variant="caption" className="shrink">
-            {sharedZone}
-          </CoverText>
+      {sharedZone || action ? (
+        <View className={clsx('flex-row flex-wrap items-center justify-end gap-2', action && '-my-1.5')}>
+          {sharedZone ? (
+            <View className="grow basis-24 flex-row items-center gap-1.5">
+              <Icon name="globe-outline" color="coverForeground" size={14} />
+              <CoverText variant="caption" className="shrink">
+                {sharedZone}
+              </CoverText>
+            </View>
+          ) : null}
+          {action}
         </View>
       ) : null}
     </View>

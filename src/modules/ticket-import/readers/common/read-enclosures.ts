@@ -1,6 +1,6 @@
 import { partition } from 'es-toolkit/array';
 import { AttachmentError } from '../../../attachments/attachment-error';
-import { isGeneralLink } from '../../../bookings/presentation/barcode-ranking';
+import { isGeneralLink } from '../../../bookings/passes/barcode-kind';
 import { isBlankBooking } from '../../merge-bookings';
 import { combineMessageParts } from '../../merge-tickets';
 import { createTicket, type Ticket, type TicketNotice } from '../../ticket';

@@ -1,0 +1,93 @@
+/** Comma-separated phrases in lower case, with `е` for `ё`. A word that ends in `*` is a stem. */
+export interface ChangePhrases {
+  // What a message announces.
+  cancelled: string;
+  delayed: string;
+  rebooked: string;
+  updated: string;
+  /** Before an announcing phrase in its sentence, these make it a condition or deny it. */
+  condition: string;
+  // What it is about.
+  flight: string;
+  train: string;
+  bus: string;
+  booking: string;
+  // Which values hold now, and which did before. `to` and `from` count only directly before a value.
+  current: string;
+  previous: string;
+  to: string;
+  from: string;
+  // What the next time is.
+  departure: string;
+  arrival: string;
+  boarding: string;
+  otherTime: string;
+  // What the next short code is.
+  gate: string;
+  terminal: string;
+  platform: string;
+  // Units.
+  hours: string;
+  minutes: string;
+}
+
+const ENGLISH: ChangePhrases = {
+  cancelled:
+    'cancelled, canceled, cancellation confirm*, confirm the cancellation, flight cancellation, cancellation of your, had to cancel, will not operate, will not run',
+  delayed: 'delayed, running late, minutes late, min late, a delay of, flight delay',
+  rebooked:
+    'rebooked, re-booked, booked you on*, moved you, transferred, reaccommodated, new flight, new train, replaced by, replaced with',
+  updated:
+    'changed, rescheduled, retimed, moved, postponed, brought forward, schedule change, time change, gate change, platform change, new departure, new gate, now depart*, now leav*, now boarding',
+  condition:
+    'if, unless, should, when, in case, in the event, may be, might be, can be, could be, cannot, not, never, no longer, will be automatically',
+  flight: 'flight',
+  train: 'train',
+  bus: 'bus',
+  booking:
+    'booking, reservation, your flights, ticket, stay, order, service, trip, journey, departure, gate, platform, event, tour',
+  current: 'new, now, revised, estimated, expected, updated',
+  previous: 'instead of, rather than, was, previous*, original*, old, scheduled, planned',
+  to: 'to, until, till, for',
+  from: 'from',
+  departure: 'depart*, dep, etd, leav*, take-off',
+  arrival: 'arriv*, arr, eta, land*',
+  boarding: 'boarding, boards',
+  otherTime: 'check-in, check in, bag drop, clos*, open*, next update, next information, sent, call*, valid',
+  gate: 'gate',
+  terminal: 'terminal',
+  platform: 'platform, track',
+  hours: 'h, hr, hrs, hour, hours',
+  minutes: 'm, min, mins, minute, minutes',
+};
+
+const RUSSIAN: ChangePhrases = {
+  cancelled:
+    'отменен, отменена, отменено, отменены, отменили, отменяется, отмена рейса, отмена поезда, вынуждены отменить, аннулирован*',
+  delayed: 'задержан*, задержива*, задержк*, опаздыва*, с опозданием, отложен*, откладыва*',
+  rebooked:
+    'перебронирова*, переоформ*, пересажен*, пересадили, переведен*, перевели, заменен*, новый рейс, новый поезд',
+  updated:
+    'изменен, изменена, изменено, изменены, изменил*, изменение расписания, изменение времени, перенесен*, перенесли, переносится, новое время, новый выход',
+  condition: 'если, в случае, при, может, могут, не, будет автоматически',
+  flight: 'авиарейс*, перелет*, вылет*',
+  train: 'поезд, поезда, поездом',
+  bus: 'автобус*',
+  booking:
+    'рейс, рейса, рейсом, бронь, брони, бронирование, билет, заказ, поездка, отправлени*, выход, экскурсия, концерт',
+  current: 'новое, новая, новый, теперь, ожидаем*, расчетн*, ориентировочн*',
+  previous: 'вместо, было, ранее, прежн*, первоначальн*, по расписанию, планов*',
+  to: 'на, до',
+  from: 'с',
+  departure: 'вылет*, отправ*',
+  arrival: 'прилет*, прибы*',
+  boarding: 'посадка, посадки',
+  otherTime: 'регистрац*, закрыва*, заканчива*, окончани*, звоните',
+  gate: 'выход, выхода, гейт',
+  terminal: 'терминал*',
+  platform: 'платформ*, путь, пути',
+  hours: 'ч, час*',
+  minutes: 'мин*',
+};
+
+export const CHANGE_PHRASES = [ENGLISH, RUSSIAN];

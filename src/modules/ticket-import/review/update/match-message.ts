@@ -1,0 +1,108 @@
+import { compact, sortBy } from 'es-toolkit/array';
+import { foldSearchText } from '@/lib/text';
+import type { Booking } from '../../../bookings/booking';
+import { compareServiceNumbers, getServiceNumber } from '../../compare-bookings';
+import type { AnnouncedChange, ExtractedBooking } from '../../extracted-booking';
+import {
+  compareCodes,
+  isReplacedNumber,
+  listCurrentStarts,
+  listPassNumbers,
+  listReplacedStarts,
+  type Relation,
+} from './match-booking';
+
+const WEIGHTS = { number: 8, code: 4, date: 2, name: 2, live: 0.5 };
+/** A number, a code, or a date with a name. */
+const MIN_SCORE = 4;
+const MAX_CANDIDATE_COUNT = 8;
+
+const includesDate = (starts: string[], date: string) => starts.some((start) => start.startsWith(date));
+
+/** Undefined when either side has no number. */
+function compareNumber(booking: Booking, number: string | undefined): boolean | undefined {
+  const ownNumber = compareServiceNumbers(booking.type, getServiceNumber(booking), number);
+  if (ownNumber !== false || isReplacedNumber(booking, number)) return ownNumber;
+  return listPassNumbers(booking).some((other) => compareServiceNumbers(booking.type, other, number));
+}
+
+/** Whether the folded `text` has the booking's title, or its origin before its destination. */
+function isNamedIn({ title, place, toPlace }: Booking, text: string): boolean {
+  const findOffset = (...names: (string | null | undefined)[]) =>
+    Math.max(-1, ...compact(names).map((name) => text.indexOf(foldSearchText(name))));
+  const [origin = -1, destination = -1] = [place, toPlace].map((stop) =>
+    findOffset(stop?.name, toPlace && stop?.city),
+  );
+  return findOffset(title) >= 0 || (toPlace ? destination > origin : origin >= 0);
+}
+
+/** Returns the booking that the message is about, if only one fits, and the likeliest for the user to choose from. */
+export function matchMessage(
+  message: ExtractedBooking,
+  change: AnnouncedChange,
+  bookings: readonly Booking[],
+  now: number,
+) {
+  const text = foldSearchText(change.text);
+  const { number: subjectNumber, date: subjectDate } = change;
+
+  function scoreBooking(booking: Booking): number {
+    const code = compareCodes(booking, message.code);
+    const starts = [...listCurrentStarts(booking), ...listReplacedStarts(booking)];
+    const date = subjectDate
+      ? includesDate(starts, subjectDate)
+      : includesDate(starts, message.start.date ?? '-') || undefined;
+    if (date === false || (message.type ?? booking.type) !== booking.type) return -1;
+    const number =
+      compareNumber(booking, getServiceNumber(message)) ||
+      isReplacedNumber(booking, subjectNumber) ||
+      compareNumber(booking, subjectNumber);
+    if (number === false || (code === false && !number)) return -1;
+    const facts = {
+      number,
+      code,
+      date,
+      name: (number || code || date) && isNamedIn(booking, text),
+      live: !booking.isCancelled,
+    };
+    return Object.entries(WEIGHTS).reduce(
+      (sum, [key, weight]) => sum + (facts[key as keyof typeof facts] ? weight : 0),
+      0,
+    );
+  }
+
+  const instant = subjectDate ? Date.parse(subjectDate) : now;
+  const ranked = sortBy(
+    bookings.map((booking) => ({ booking, score: scoreBooking(booking) })),
+    [
+      ({ score }) => -score,
+      ({ booking }) => Number(booking.type !== message.type),
+      ({ booking }) => Math.abs(booking.startInstant - instant),
+    ],
+  );
+  const [best, second] = ranked;
+  return {
+    booking: best && best.score >= MIN_SCORE && best.score !== second?.score ? best.booking : undefined,
+    candidates: ranked.slice(0, MAX_CANDIDATE_COUNT).map(({ booking }) => booking),
+  };
+}
+
+export function relateMessage(
+  booking: Booking,
+  message: ExtractedBooking,
+  change: AnnouncedChange,
+): Relation {
+  // A message that announces another departure is about that one, whatever became of the first.
+  const number = getServiceNumber(message);
+  const date = (change.kind === 'delayed' ? undefined : message.start.date) ?? change.date;
+  const isOtherNumber = compareNumber(booking, number) === false;
+  const isOtherDate = date !== undefined && !includesDate(listCurrentStarts(booking), date);
+  const isReplaced = isOtherNumber
+    ? isReplacedNumber(booking, number)
+    : isOtherDate && includesDate(listReplacedStarts(booking), date);
+  if (isReplaced) return 'outdated';
+  const isMoved = isOtherDate && message.start.date !== undefined && change.kind !== 'delayed';
+  return isMoved || (change.kind === 'rebooked' && compareNumber(booking, number) !== true)
+    ? 'rebooked'
+    : 'same';
+}
