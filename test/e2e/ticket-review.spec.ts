@@ -118,13 +118,13 @@ test('a code from a screenshot is corrected beside its crop, and the picture sta
   expect(await app.listBookings(trip.id)).toMatchObject([
     { code: 'HMX4T9QZ28', attachments: [{ kind: 'image' }] },
   ]);
-  await searchFor(app, 'hosted');
+  await searchFor(app, 'inside');
   await app.expectText('Found in its confirmation or file');
 });
 
 test('a PDF that an earlier release scanned is found by its text', async ({ app, page }) => {
   await app.launch();
-  const bytes = await createTicketPdf([{ heading: 'Voucher', lines: ['Завтрак включён'] }]);
+  const bytes = new Uint8Array(await createTicketPdf([{ heading: 'Voucher', lines: ['Завтрак включён'] }]));
   const bookings = [
     { type: 'hotel', title: 'Inn', start: '2027-06-10 15:00', files: [{ fileName: 'a.pdf', bytes }] },
   ];

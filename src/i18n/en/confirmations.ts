@@ -2,7 +2,7 @@ export default {
   title: 'Confirmation',
   titleForSeveral: 'Confirmations',
   kinds: {
-    text: 'Text',
+    text: 'Original text',
     email: 'Email',
     webPage: 'Web page',
     calendar: 'Calendar event',

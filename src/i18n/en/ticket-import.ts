@@ -61,7 +61,7 @@ export default {
     },
     actions: { add: 'Add details', update: 'Update booking', addTraveller: 'Add traveller', none: 'Done' },
     addSeparately: 'Add as a separate booking',
-    sources: 'Also saved',
+    sources: 'Originals to keep',
     skippedFile: '{{fileName}} was left out. {{message}}',
     save: 'Save booking',
     saveAll_one: 'Save {{count}} booking',

@@ -2,7 +2,7 @@ export default {
   title: 'Подтверждение',
   titleForSeveral: 'Подтверждения',
   kinds: {
-    text: 'Текст',
+    text: 'Исходный текст',
     email: 'Письмо',
     webPage: 'Веб-страница',
     calendar: 'Событие календаря',

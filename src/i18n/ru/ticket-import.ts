@@ -68,7 +68,7 @@ export default {
       none: 'Готово',
     },
     addSeparately: 'Добавить отдельной бронью',
-    sources: 'Тоже сохраним',
+    sources: 'Сохраним и оригиналы',
     skippedFile: 'Пропущено: {{fileName}}. {{message}}',
     save: 'Сохранить бронь',
     saveAll_one: 'Сохранить {{count}} бронь',

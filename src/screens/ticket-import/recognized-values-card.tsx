@@ -18,6 +18,8 @@ const MAX_CROPPED_TEXT_HEIGHT = 20;
 const CROP_MARGIN_RATIO = 0.3;
 /** A longer value gets its crop above it. */
 const MAX_INLINE_LENGTH = 11;
+/** A longer value wraps, so that all of it can be compared. */
+const MAX_LINE_LENGTH = 25;
 
 function PictureCrop({ value: { picture, box }, label }: { value: RecognizedValue; label: string }) {
   const [frameWidth, setFrameWidth] = useState(0);
@@ -94,6 +96,7 @@ export function RecognizedValuesCard({ proposal, corrections, onCorrect }: Recog
                 label={label}
                 isLabelHidden
                 isMonospace
+                multiline={value.text.length > (hasLargeText ? MAX_INLINE_LENGTH : MAX_LINE_LENGTH)}
                 autoCapitalize="none"
                 autoCorrect={false}
                 value={corrections.get(value) ?? value.text}

@@ -43,6 +43,7 @@ export async function visitTicketImport({
   captureDialog,
 }) {
   const pdf = await createTicketPdf(FLIGHT_PAGES);
+  const scrollToText = (key) => app.getText(t(key)).evaluate((element) => element.scrollIntoView());
   const chooseFile = (name, bytes) =>
     app.chooseFiles(() => pressRow(t('ticketImport.source.documents.title')), {
       name,
@@ -66,9 +67,12 @@ export async function visitTicketImport({
   await pressRow('Harbour House Annex');
   await app.expectText(t('bookingEditor.prefilledHint'));
   await captureScene('prefilled');
+  await scrollToText('bookingTypes.fields.pin');
+  await captureScene('stay-fields');
   await app.pressButton(t('common.save'));
   await app.pressButton(t('bookingEditor.open'));
   await app.expectText(t('confirmations.title'));
+  await scrollToText('bookingTypes.fields.accessDetails');
   await captureScene('saved-stay');
   await pressRow('Your booking is confirmed');
   await app.getButton(t('confirmations.delete')).waitFor();
@@ -80,6 +84,8 @@ export async function visitTicketImport({
     [loadUpload('family-trip/Airbnb-screenshot.png'), buildUpload('Pass.pkpass', 'PK')],
   );
   await app.getText(t('ticketImport.recognized.title')).waitFor({ timeout: 60_000 });
+  await captureScene('skipped-file');
+  await scrollToText('ticketImport.recognized.title');
   await captureScene('recognized');
   await app.pressButton(t('common.close'));
 

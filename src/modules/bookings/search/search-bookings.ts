@@ -113,13 +113,14 @@ export async function searchTripsAndBookings(
       filterTrips([term]).map(({ id }) => id),
     );
 
-  const termMatches = await Promise.all(
-    terms.map(async (term) => ({
+  const termMatches: { trip: SQL; booking?: SQL; documents: SQL }[] = [];
+  for (const term of terms) {
+    termMatches.push({
       trip: matchTrip(term),
       booking: matchBooking(term),
       documents: await matchDocuments(orm, term),
-    })),
-  );
+    });
+  }
   function matchAllTerms(includesDocuments: boolean) {
     const matchOwner = ({ booking, documents }: (typeof termMatches)[number]) =>
       includesDocuments ? or(documents, booking) : booking;
