@@ -80,16 +80,16 @@ test('the barcodes of a two-page PDF are read offline, redrawn for each travelle
   });
 
   await app.expectText('FRA → NQZ · KC922 · Seat 14A · Page 1');
-  await page.getByRole('img', { name: 'Ticket barcode · Mara Lindqvist' }).scrollIntoViewIfNeeded();
+  await page.getByRole('img', { name: 'Boarding pass · Mara Lindqvist' }).scrollIntoViewIfNeeded();
   await expectBarcodeOnScreen(page, 'Aztec', BOARDING_PASS);
   await expect(app.getButton('Copy code X7K2QP')).toBeVisible();
   expect((await new AxeBuilder({ page }).withTags(['wcag2a', 'wcag2aa']).analyze()).violations).toEqual([]);
 
   await app.pressButton('Next barcode');
   await app.pressButton('Show barcode full screen');
-  await app.expectText('Code 2 of 3');
+  await expect(page.getByRole('radio', { name: 'Иван' })).toBeChecked();
   await app.expectText('Иван Ёлкин');
-  await app.expectText('Seat 14B · Page 2');
+  await expect(page.getByTestId('pass-card')).toContainText('Seat14B');
   await expectBarcodeOnScreen(page, 'PDF417', BINARY_TICKET);
 
   await app.pressButton('Open original');
@@ -98,7 +98,7 @@ test('the barcodes of a two-page PDF are read offline, redrawn for each travelle
   await app.pressButton('Remove');
   await page.getByRole('alertdialog').getByRole('button', { name: 'Remove' }).click();
   await expectBarcodeOnScreen(page, 'QRCode', { text: 'X7K2QP' });
-  await expect(app.getButton('Previous code')).toBeHidden();
+  await expect(page.getByRole('radiogroup')).toBeHidden();
   expect(externalUrls).toEqual([]);
 });
 
@@ -117,9 +117,9 @@ test('all five symbologies are found small and rotated on one page, and redrawn 
 
   await app.expectText('Barcode 1 of 5');
   await app.pressButton('Show barcode full screen');
-  for (const [symbology, barcode] of Object.entries(BARCODES_BY_SYMBOLOGY)) {
+  for (const [index, [symbology, barcode]] of Object.entries(BARCODES_BY_SYMBOLOGY).entries()) {
+    await app.getText(symbology === 'Code128' ? 'Other barcode' : `Ticket ${index + 1}`).click();
     await expectBarcodeOnScreen(page, symbology, barcode);
-    await app.pressButton('Next code');
   }
 });
 

@@ -84,7 +84,7 @@ test('a screenshot updates its flight, and a pass with another name adds a trave
     }),
   );
   await app.pressButton('Update booking');
-  await saveBooking(app);
+  await app.expectText('Updated: To Astana');
 
   await openTicketImport(app);
   await chooseTicketFile(
@@ -93,7 +93,7 @@ test('a screenshot updates its flight, and a pass with another name adds a trave
     await createPassFile(createFlightPass({ name: 'WEBER/JONAS', seat: '14B' })),
   );
   await app.pressButton('Add traveller');
-  await saveBooking(app);
+  await expect(app.getButton('Add booking')).toBeVisible();
   expect(await app.listBookings(trip.id)).toMatchObject([
     {
       title: 'To Astana',

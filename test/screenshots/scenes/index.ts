@@ -1,4 +1,5 @@
 import { visitBookingDetails, visitBookingEditor, visitTicketViewers } from './bookings';
+import { visitChanges } from './changes';
 import { visitDraft } from './drafts';
 import { visitFailures } from './failures';
 import { visitLongestValues } from './longest-values';
@@ -28,6 +29,7 @@ export const SCENE_GROUPS = {
   map: visitMap,
   settings: visitSettings,
   draft: visitDraft,
+  changes: visitChanges,
   'travel-day': visitTravelDay,
   readiness: visitReadiness,
   pins: visitPinLookup,
