@@ -2,6 +2,6 @@ import { useLocalSearchParams } from 'expo-router';
 import { ImportScreen } from '@/screens/import/import-screen';
 
 export default function ImportRoute() {
-  const fileId = String(useLocalSearchParams().fileId);
-  return <ImportScreen key={fileId} fileId={fileId} />;
+  const { fileId, mode } = useLocalSearchParams();
+  return <ImportScreen key={String(fileId)} fileId={String(fileId)} expectsBackup={mode === 'restore'} />;
 }

@@ -132,7 +132,7 @@ test('acceptance 11: a renamed text file is not a trip, and no data changes', as
   expect(await readTripContents(app)).toEqual(expectedContents);
 });
 
-test('a nameless file from another app needs free space, and a second opening offers to replace it', async ({
+test('a nameless file from another app needs free space, and a second opening finds nothing new', async ({
   app,
   page,
 }) => {
@@ -149,16 +149,12 @@ test('a nameless file from another app needs free space, and a second opening of
   await app.setDeviceState({ freeBytes: null });
   await app.pressButton('Import');
   await expect(app.getButton('Share trip')).toBeVisible();
-  const [trip] = await app.listTrips();
-  const [previousFlight] = await app.listBookings(trip.id);
 
   await openFromAnotherApp();
-  await expect(page.getByText(/^You seem to have this trip already/)).toBeVisible();
-  await app.pressButton('Replace');
-  await page.getByRole('alertdialog').getByRole('button', { name: 'Replace' }).click();
+  await expect(page.getByText(/^You already have this trip/)).toBeVisible();
+  await app.pressButton('Open trip');
   await expect(app.getButton('Share trip')).toBeVisible();
   expect(await app.listTrips()).toHaveLength(1);
-  expect((await app.listBookings(trip.id))[0].id).not.toBe(previousFlight.id);
 });
 
 test('the printed QR code scans, and "Plan only" keeps the code out of the calendar', async ({
@@ -182,7 +178,7 @@ test('the printed QR code scans, and "Plan only" keeps the code out of the calen
   expect(await decodeBarcodes(await printedPage.screenshot())).toMatchObject([{ text: 'X7K2QP' }]);
 });
 
-test('a backup is dated only once it is saved, leaves out a lost file, and replaces a trip only when asked', async ({
+test('a backup is dated only once it is saved, leaves out a lost file, and adds a second trip only when asked', async ({
   app,
   page,
 }) => {
@@ -207,10 +203,10 @@ test('a backup is dated only once it is saved, leaves out a lost file, and repla
 
   await app.chooseFiles(() => app.pressButton('Restore from a backup'), file);
   await expect(app.getButton('Nothing to restore')).toBeDisabled();
-  await page.getByRole('radio', { name: 'Replace' }).click();
+  await page.getByRole('radio', { name: 'Second trip' }).click();
   await app.pressButton('Restore 1 trip');
-  await app.pressButton('Replace');
 
   await app.expectText('Restored 1 trip');
+  expect(await app.listTrips()).toHaveLength(2);
   expect((await app.listBookings(trip.id)).map(({ id }) => id)).toEqual(bookings.map(({ id }) => id));
 });

@@ -10,8 +10,9 @@ import { setPlacePins } from '@/modules/pins/set-place-pins';
 import { deleteTrip } from '@/modules/trips/trip-repository';
 import { writeFileBytes } from '@/services/file-store';
 import { launchApp, stagePdf, storeDraftWithFile, submitDraft } from '../support/stored-state';
+import { attachPass, copyBooking, createPhones, findBooking, mergeBytes, sendTrip } from '../support/merge';
 import { restartServices } from '../support/test-services';
-import { createSender, describeTrips, exportBytes, importBytes } from '../support/trip-file';
+import { createSender, describeTrips } from '../support/trip-file';
 import { injectFault } from './fault-injection/fault-injector';
 
 const readBooking = ({ database }, { id }) => database.read((orm) => selectBooking(orm, id));
@@ -139,14 +140,13 @@ test('a resumed draft with a changed time keeps its whole schedule', async () =>
   expect(draft.values).toMatchObject({ startDate: '2027-06-10', endDate: '2027-06-11' });
 });
 
-test('two imports that replace one trip at the same time leave one whole copy', async () => {
-  const sender = await createSender();
-  const { services, contents } = sender;
-  const expectedTrips = await describeTrips(services);
-  const bytes = await exportBytes(sender);
-  const replaceTrip = () => importBytes(services, bytes, { replacedTripId: contents.trip.id });
+test('two merges of one file at the same time add its booking once', async () => {
+  const [sender, recipient] = await createPhones(2);
+  await copyBooking(sender, 'Beach', { title: 'Pier' });
+  await attachPass(sender, await findBooking(sender, 'Pier'), 'Mara');
+  const bytes = await sendTrip(sender);
 
-  await Promise.all([replaceTrip(), replaceTrip()]);
-  expect(await describeTrips(services)).toEqual(expectedTrips);
-  expect(services.fileStore.listFiles()).toHaveLength(3);
+  await Promise.allSettled([mergeBytes(recipient, bytes), mergeBytes(recipient, bytes)]);
+  expect((await describeTrips(recipient))[0].bookings).toHaveLength(4);
+  expect(recipient.fileStore.listFiles()).toHaveLength(4);
 });

@@ -11,6 +11,8 @@ export interface UndoableAction<Result> {
   applyAction(): Promise<Result>;
   /** Receives the result of `applyAction`. It can run after later actions, in any order. */
   revertAction(result: Result): Promise<unknown>;
+  /** Frees what only `revertAction` needs, when the offer ends unused. */
+  onExpire?(result: Result): void;
 }
 
 /**
@@ -23,7 +25,7 @@ export function useUndo() {
   const { runAction } = useFeedback();
 
   return useCallback(
-    <Result>({ message, applyAction, revertAction }: UndoableAction<Result>) => {
+    <Result>({ message, applyAction, revertAction, onExpire }: UndoableAction<Result>) => {
       function offerUndo(result: Result) {
         const releaseLock = purgeLock.acquire();
         async function onPress() {
@@ -34,7 +36,10 @@ export function useUndo() {
           kind: 'undo',
           message,
           action: { label: t('common.undo'), onPress },
-          onDismiss: releaseLock,
+          onDismiss() {
+            releaseLock();
+            onExpire?.(result);
+          },
         });
       }
 

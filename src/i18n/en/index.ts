@@ -13,6 +13,7 @@ import search from './search';
 import attachments from './attachments';
 import map from './map';
 import mapDownload from './map-download';
+import merge from './merge';
 import sharing from './sharing';
 import calendarExport from './calendar-export';
 import reminders from './reminders';
@@ -39,6 +40,7 @@ export const en = {
   attachments,
   map,
   mapDownload,
+  merge,
   sharing,
   calendarExport,
   reminders,

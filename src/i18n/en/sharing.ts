@@ -10,7 +10,6 @@ export default {
   checking: 'Checking the files',
   starting: 'One moment…',
   progress: '{{completedSize}} of {{totalSize}}',
-  replace: 'Replace',
   facts: { days: 'Days', trips: 'Trips', bookings: 'Bookings', files: 'Files', none: 'None' },
   itineraryFootnote: 'All times are local. Made with Holdall.',
   lostFiles: {
@@ -28,13 +27,8 @@ export default {
     running: 'Importing',
     andMore: 'and {{value}} more',
     ownCopy: 'You get your own copy. Changes you make stay on this phone.',
-    duplicate:
-      'You seem to have this trip already: “{{name}}”, {{dates}}. Import adds a second copy, or you can replace yours.',
-    replaceTitle: 'Replace “{{name}}”?',
-    replaceMessage:
-      'Its bookings and files on this phone will be deleted, and the ones from this file added. This cannot be undone.',
-    replaceWithoutFilesMessage:
-      'This file has no tickets or photos in it. The trip’s bookings and files on this phone will be deleted. This cannot be undone.',
+    done: 'Trip imported',
+    openTrip: 'Open trip',
     chooseAnother: 'Choose another file',
   },
   backup: {
@@ -53,13 +47,14 @@ export default {
     summaryTitle: 'Holdall backup',
     running: 'Restoring',
     alreadyHere: 'Already on this phone',
-    conflictHint: 'Trips you already have stay as they are unless you replace them.',
-    skip: 'Skip',
-    replaceAll: 'Replace all',
-    replaceTitle_one: 'Replace {{count}} trip?',
-    replaceTitle_other: 'Replace {{count}} trips?',
-    replaceMessage:
-      'Bookings, files and changes added since this backup will be lost. This cannot be undone.',
+    unchanged: 'Already on this phone, with nothing to bring back',
+    merge: 'Merge',
+    secondTrip: 'Second trip',
+    openTrips: 'Open trips',
+    damagedTrips_one: '{{count}} trip in this backup is damaged and cannot be restored. The others can.',
+    damagedTrips_other: '{{count}} trips in this backup are damaged and cannot be restored. The others can.',
+    damagedFiles_one: 'Everything is back except {{count}} file, which is damaged in this backup:',
+    damagedFiles_other: 'Everything is back except {{count}} files, which are damaged in this backup:',
     nothingSelected: 'Nothing to restore',
     confirm_one: 'Restore {{count}} trip',
     confirm_other: 'Restore {{count}} trips',
@@ -71,6 +66,19 @@ export default {
     notTrip: {
       title: 'This file is not a trip',
       message: 'Choose a .tripfolder file that was shared or backed up from Holdall. Nothing was changed.',
+    },
+    notBackup: {
+      title: 'Not a backup',
+      message: 'Choose a .tripfolder file made with “Back up all trips”. Nothing was changed.',
+    },
+    invalidMerge: {
+      title: 'These changes do not fit together',
+      message:
+        'A booking can have {{maxAttachmentCount}} files, and a trip {{maxBookingCount}} bookings. Untick some changes and try again. Nothing was changed.',
+    },
+    outdatedMerge: {
+      title: 'Your trip has just changed',
+      message: 'Check the updated list, then merge again. Nothing was changed.',
     },
     damaged: {
       title: 'This trip file is damaged or incomplete',

@@ -111,7 +111,7 @@ export async function streamZipEntry(
     await entry.getData(new WritableStream({ write }), options);
   } catch (error) {
     await latestWrite;
-    throw new ZipError('damaged', `${entry.filename}: ${String(error)}`, entry.filename);
+    throw new ZipError('damaged', `${entry.filename}: ${String(error)}`);
   }
 }
 

@@ -4,7 +4,6 @@ export class ZipError extends Error {
   constructor(
     readonly reason: 'damaged' | 'encrypted' | 'overLimit',
     message: string,
-    readonly entryName?: string,
   ) {
     super(message);
   }

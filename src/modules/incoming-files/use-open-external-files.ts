@@ -13,8 +13,13 @@ import { encodeReceivedFiles, receiveFiles } from './received-file';
 
 const SLOW_COPY_THRESHOLD_MS = 700;
 
-/** Returns the one function through which picked or incoming files reach their screen. It never rejects. */
-export function useOpenExternalFiles(): (files: ExternalFile[]) => Promise<void> {
+/**
+ * Returns the one function through which picked or incoming files reach their screen. It never rejects.
+ * With `expectsBackup`, no file is read as a ticket.
+ */
+export function useOpenExternalFiles({ expectsBackup = false } = {}): (
+  files: ExternalFile[],
+) => Promise<void> {
   const { t } = useTranslation();
   const formatter = useFormatter();
   const services = useServices();
@@ -24,12 +29,17 @@ export function useOpenExternalFiles(): (files: ExternalFile[]) => Promise<void>
     const { files, failures } = await receiveFiles(services, externalFiles);
     // The screen that opens an unreadable file says so.
     const formats = await Promise.all(
-      files.map((file) => detectTicketFormat(services.fileStore, file).catch(services.reportError)),
+      files.map(
+        (file) => !expectsBackup && detectTicketFormat(services.fileStore, file).catch(services.reportError),
+      ),
     );
     clearTimeout(slowCopyTimer);
     if (files.length > 0) dismissOverlays();
+    const params = expectsBackup ? { mode: 'restore' } : {};
     if (formats.some(Boolean)) router.push(routes.ticketImport(encodeReceivedFiles(files)));
-    else for (const { id } of files) router.push({ pathname: routes.importFile, params: { fileId: id } });
+    else
+      for (const { id } of files)
+        router.push({ pathname: routes.importFile, params: { ...params, fileId: id } });
     if (failures.length > 0) void showAlert(describeFileFailures(failures, formatter));
   };
 }

@@ -112,11 +112,3 @@ export async function purgeDeletedRecords(transaction: Transaction, deletedBy: n
     await deleteRecords(transaction, kind, lte(getRecordTable(kind).deletedAt, deletedBy));
   }
 }
-
-/** Permanently deletes the trip's records of every kind. The trip's own row and its map stay. */
-export async function deleteTripRecords(transaction: Transaction, tripId: string): Promise<void> {
-  for (const kind of RECORD_KINDS) {
-    await deleteRecords(transaction, kind, eq(getRecordTable(kind).tripId, tripId));
-    transaction.recordChange(createRecordChange(kind, tripId));
-  }
-}

@@ -1,101 +1,95 @@
-import { FlashList } from '@shopify/flash-list';
-import { router } from 'expo-router';
-import { useState } from 'react';
+import { compact } from 'es-toolkit/array';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
-import { ContentColumn } from '@/components/layout/content-column';
 import { ScreenFooter } from '@/components/layout/screen';
-import { confirmAction } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
 import { useFormatter } from '@/i18n/locale-provider';
-import { routes } from '@/lib/routes';
+import { joinTextParts } from '@/lib/text';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
-import type { ArchivedTrip } from '@/modules/trip-file/archive';
+import type { TripArchive } from '@/modules/trip-file/archive';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
-import { useTransfer } from '@/modules/trip-file/use-transfer';
-import type { Trip } from '@/modules/trips/trip';
 import { useServices } from '@/services/services-context';
 import { BRAND_COVER_COLOR } from '@/theme/tokens';
-import { BackupTripCard, type ConflictChoice } from './backup-trip-card';
-import { SummaryCard } from './summary-card';
+import { BackupTripCard } from './backup-trip-card';
+import { MergeList } from './merge-list';
+import type { PreviewProps } from './preview-props';
+import { SummaryCard, SummaryFacts } from './summary-card';
+import type { ImportEntry } from './use-import-entries';
+import { countChanges, useMergeUndo } from './use-merge-choices';
 
-interface BackupPreviewProps {
-  sources: ArchivedTrip[];
-  createdAt: number;
-  storedTrips: Trip[];
+interface BackupPreviewProps extends PreviewProps {
+  archive: Extract<TripArchive, { kind: 'backup' }>;
+  entries: ImportEntry[];
 }
 
-export function BackupPreview({ sources, createdAt, storedTrips }: BackupPreviewProps) {
+export function BackupPreview({ archive, entries, choices, transfer, onComplete }: BackupPreviewProps) {
+  const { trips, createdAt, damagedTripNames } = archive;
   const { t } = useTranslation();
   const { formatDateTime, formatNumber } = useFormatter();
   const services = useServices();
-  const { progress, runTransfer, cancelTransfer } = useTransfer();
+  const offerUndo = useMergeUndo();
+  const { progress, runTransfer, cancelTransfer } = transfer;
 
-  const chooseForAll = (choice: ConflictChoice) => new Map(storedTrips.map(({ id }) => [id, choice]));
-  const [choices, setChoices] = useState(() => chooseForAll('skip'));
-  const changeChoices = progress ? () => {} : setChoices;
-  const selectedSources = sources.filter(({ trip }) => choices.get(trip.id) !== 'skip');
-  const skippedCount = sources.length - selectedSources.length;
-  const replacedCount = selectedSources.filter(({ trip }) => choices.has(trip.id)).length;
+  const additions = entries.filter((entry) => !choices.findTarget(entry)).map(({ source }) => source);
+  const merges = compact(entries.map(choices.findTarget))
+    .filter(({ changes }) => changes.length > 0)
+    .map(choices.createRequest);
+  const tripCount = additions.length;
+  const changeCount = countChanges(merges);
 
-  async function restoreSelectedTrips() {
-    const isConfirmed =
-      replacedCount === 0 ||
-      (await confirmAction({
-        title: t('sharing.restore.replaceTitle', { count: replacedCount }),
-        message: t('sharing.restore.replaceMessage'),
-        confirmLabel: t('sharing.replace'),
-        isDestructive: true,
-      }));
-    if (!isConfirmed) return;
-    await runTransfer('importFailed', async (options) => {
+  const startRestore = () =>
+    runTransfer('importFailed', async (options) => {
       const { restoreTrips } = await import('@/modules/trip-file/archive');
-      await restoreTrips(services, selectedSources, options);
-      router.dismissTo(routes.home);
-      showToast(t('sharing.restore.done', { count: selectedSources.length }));
+      const { receipts, damagedFiles } = await restoreTrips(services, additions, { ...options, merges });
+      const title = t(tripCount > 0 ? 'sharing.restore.done' : 'merge.done', {
+        count: tripCount || changeCount,
+      });
+      if (changeCount > 0) await offerUndo(receipts, changeCount);
+      if (tripCount > 0 && damagedFiles.length === 0) showToast(title);
+      onComplete({ title, damagedFiles });
     });
-  }
 
   const header = (
-    <ContentColumn className="gap-3 px-4 pb-3 pt-4">
+    <View className="gap-3 pb-3">
       <SummaryCard
         title={t('sharing.restore.summaryTitle')}
-        subtitle={formatDateTime(
-          convertToOffsetDateTime(createdAt, services.clock.getTimeZone()),
-          'longWithYear',
-        )}
+        subtitle={
+          createdAt === null
+            ? ''
+            : formatDateTime(convertToOffsetDateTime(createdAt, services.clock.getTimeZone()), 'longWithYear')
+        }
         color={BRAND_COVER_COLOR}
-        firstFact={{ label: t('sharing.facts.trips'), value: formatNumber(sources.length) }}
-        trips={sources}
-      />
-      {skippedCount + replacedCount > 1 && (
+      >
+        <SummaryFacts
+          firstFact={{ label: t('sharing.facts.trips'), value: formatNumber(trips.length) }}
+          trips={trips}
+        />
+      </SummaryCard>
+      {damagedTripNames.length > 0 && (
         <Banner
-          message={t('sharing.restore.conflictHint')}
-          action={{
-            label: t('sharing.restore.replaceAll'),
-            onPress: () => changeChoices(chooseForAll('replace')),
-          }}
+          variant="warning"
+          message={[
+            t('sharing.restore.damagedTrips', { count: damagedTripNames.length }),
+            ...compact(damagedTripNames).map((name) => `• ${name}`),
+          ].join('\n')}
         />
       )}
-    </ContentColumn>
+    </View>
   );
 
+  const actionLabel = joinTextParts(
+    tripCount > 0 && t('sharing.restore.confirm', { count: tripCount }),
+    changeCount > 0 && t(tripCount > 0 ? 'merge.changeCount' : 'merge.confirm', { count: changeCount }),
+  );
   return (
     <>
-      <FlashList
-        data={sources}
-        keyExtractor={({ trip }) => trip.id}
-        ListHeaderComponent={header}
-        renderItem={({ item }) => (
-          <ContentColumn className="px-4 pb-3">
-            <BackupTripCard
-              contents={item}
-              choice={choices.get(item.trip.id)}
-              onChoiceChange={(choice) => changeChoices(new Map(choices).set(item.trip.id, choice))}
-            />
-          </ContentColumn>
-        )}
+      <MergeList
+        entries={entries}
+        choices={choices}
+        header={header}
+        renderEntry={(entry) => <BackupTripCard entry={entry} choices={choices} />}
       />
       <ScreenFooter>
         {progress ? (
@@ -108,12 +102,11 @@ export function BackupPreview({ sources, createdAt, storedTrips }: BackupPreview
           <Button
             className="flex-1"
             label={
-              selectedSources.length > 0
-                ? t('sharing.restore.confirm', { count: selectedSources.length })
-                : t('sharing.restore.nothingSelected')
+              actionLabel ||
+              t(merges.length > 0 ? 'merge.nothingSelected' : 'sharing.restore.nothingSelected')
             }
-            disabled={selectedSources.length === 0}
-            onPress={restoreSelectedTrips}
+            disabled={!actionLabel}
+            onPress={startRestore}
           />
         )}
       </ScreenFooter>

@@ -5,24 +5,16 @@ import { SegmentedControl } from '@/components/segmented-control';
 import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
-import type { TripContents } from '@/modules/trip-file/sections/trip-contents';
 import { getCoverColor } from '@/theme/color';
 import { useTheme } from '@/theme/theme-provider';
+import { CopyChooser } from './copy-chooser';
+import type { ImportEntry } from './use-import-entries';
+import type { MergeChoices } from './use-merge-choices';
 
-export type ConflictChoice = 'skip' | 'replace';
-
-interface BackupTripCardProps {
-  contents: TripContents;
-  /** Undefined when the trip is not on this phone. */
-  choice?: ConflictChoice;
-  onChoiceChange(choice: ConflictChoice): void;
-}
-
-export function BackupTripCard({
-  contents: { trip, bookings },
-  choice,
-  onChoiceChange,
-}: BackupTripCardProps) {
+export function BackupTripCard({ entry, choices }: { entry: ImportEntry; choices: MergeChoices }) {
+  const { trip, bookings } = entry.source;
+  const [firstCopy, secondCopy] = entry.copies;
+  const target = choices.findTarget(entry);
   const { t } = useTranslation();
   const { formatDateRange } = useFormatter();
   const backgroundColor = getCoverColor(trip.color, useTheme().scheme);
@@ -40,24 +32,27 @@ export function BackupTripCard({
               t('trips.bookingCount', { count: bookings.length }),
             )}
           </Text>
-          {choice && (
-            <Text variant="label" color="warning">
-              {t('sharing.restore.alreadyHere')}
+          {firstCopy && (
+            <Text variant="label" color="primary">
+              {t(target?.changes.length === 0 ? 'sharing.restore.unchanged' : 'sharing.restore.alreadyHere')}
             </Text>
           )}
         </View>
       </View>
-      {choice && (
+      {firstCopy && (
         <SegmentedControl
           label={trip.name}
           options={[
-            { value: 'skip', label: t('sharing.restore.skip') },
-            { value: 'replace', label: t('sharing.replace') },
+            { value: 'merge', label: t('sharing.restore.merge') },
+            { value: 'copy', label: t('sharing.restore.secondTrip') },
           ]}
-          value={choice}
-          onChange={onChoiceChange}
+          value={target ? 'merge' : 'copy'}
+          onChange={(value) =>
+            choices.chooseTarget(entry, value === 'merge' ? (target ?? firstCopy).tripId : null)
+          }
         />
       )}
+      {target && secondCopy && <CopyChooser entry={entry} choices={choices} />}
     </Card>
   );
 }

@@ -1,106 +1,120 @@
-import { router, useNavigation } from 'expo-router';
-import { useState } from 'react';
+import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
-import { ScreenBody, ScreenFooter } from '@/components/layout/screen';
-import { confirmAction } from '@/components/overlay/dialog';
+import { Card } from '@/components/card';
+import { ScreenFooter } from '@/components/layout/screen';
 import { useFormatter } from '@/i18n/locale-provider';
-import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
-import type { ArchivedTrip } from '@/modules/trip-file/archive';
-import { findDuplicateTrip } from '@/modules/trip-file/import/find-duplicate-trip';
-import { listAttachments } from '@/modules/trip-file/sections/trip-contents';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
-import { useTransfer } from '@/modules/trip-file/use-transfer';
-import { countTripDays, type Trip } from '@/modules/trips/trip';
-import { useServices } from '@/services/services-context';
+import { acknowledgeFile } from '@/modules/trip-file/merge/merge-trip';
+import { countTripDays } from '@/modules/trips/trip';
 import { useNow } from '@/services/hooks/use-now';
+import { useServices } from '@/services/services-context';
 import { BookingSampleCard } from './booking-sample-card';
-import { SummaryCard } from './summary-card';
+import { CopyChooser } from './copy-chooser';
+import { MergeList } from './merge-list';
+import type { PreviewProps } from './preview-props';
+import { SummaryCard, SummaryFacts } from './summary-card';
+import type { ImportEntry, StoredCopy } from './use-import-entries';
+import { countChanges, useMergeUndo, type MergeChoices } from './use-merge-choices';
 
-export function TripPreview({ source, storedTrips }: { source: ArchivedTrip; storedTrips: Trip[] }) {
-  const { trip, bookings } = source;
+function TripSummary({ entry, choices }: { entry: ImportEntry; choices: MergeChoices }) {
   const { t } = useTranslation();
   const { formatDateRange, formatNumber } = useFormatter();
-  const services = useServices();
-  const navigation = useNavigation();
   const { deviceDate } = useNow();
-  const { progress, runTransfer, cancelTransfer } = useTransfer();
-  // Found once, or the imported trip would show as its own duplicate while the screen closes.
-  const [duplicate] = useState(() => findDuplicateTrip(trip, storedTrips));
+  const { source, copies } = entry;
+  const target = choices.findTarget(entry);
+  const { trip } = target ?? source;
+  const count = target?.changes.length;
+  return (
+    <View className="gap-3 pb-3">
+      <SummaryCard
+        title={trip.name}
+        subtitle={joinTextParts(trip.destination, formatDateRange(trip.startDate, trip.endDate, deviceDate))}
+        color={trip.color}
+        badge={count ? t('merge.changeCount', { count }) : undefined}
+      >
+        {!target && (
+          <SummaryFacts
+            firstFact={{ label: t('sharing.facts.days'), value: formatNumber(countTripDays(trip)) }}
+            trips={[source]}
+          />
+        )}
+      </SummaryCard>
+      {copies.length > 1 && (
+        <Card className="px-3.5 pb-1.5 pt-3">
+          <CopyChooser entry={entry} choices={choices} />
+        </Card>
+      )}
+      {count === 0 && <Banner icon="checkmark-circle" message={t('merge.upToDate')} />}
+      {!target && source.bookings.length > 0 && <BookingSampleCard bookings={source.bookings} />}
+      {!target && <Banner message={t('sharing.import.ownCopy')} />}
+    </View>
+  );
+}
 
-  const startImport = (replacedTripId?: string) =>
+export function TripPreview({ entry, choices, transfer, onComplete }: PreviewProps & { entry: ImportEntry }) {
+  const { t } = useTranslation();
+  const services = useServices();
+  const offerUndo = useMergeUndo();
+  const { progress, runTransfer, cancelTransfer } = transfer;
+  const target = choices.findTarget(entry);
+  const count = target ? countChanges([choices.createRequest(target)]) : 0;
+
+  useEffect(() => {
+    if (target?.changes.length === 0) acknowledgeFile(services, target).catch(services.reportError);
+  }, [services, target]);
+
+  const startImport = () =>
     runTransfer('importFailed', async (options) => {
       const { importTrip } = await import('@/modules/trip-file/archive');
-      const path = routes.tripPlan(await importTrip(services, source, { ...options, replacedTripId }));
-      // The user may have left while the transaction committed.
-      if (!navigation.isFocused()) return;
-      if (!replacedTripId) return router.replace(path);
-      // Screens lower in the stack may show bookings that no longer exist.
-      router.dismissTo(routes.home);
-      router.push(path);
+      onComplete({
+        title: t('sharing.import.done'),
+        tripId: await importTrip(services, entry.source, options),
+      });
     });
 
-  async function replaceTrip({ id, name }: Trip) {
-    const isConfirmed = await confirmAction({
-      title: t('sharing.import.replaceTitle', { name }),
-      message: t(
-        listAttachments(source).length > 0
-          ? 'sharing.import.replaceMessage'
-          : 'sharing.import.replaceWithoutFilesMessage',
-      ),
-      confirmLabel: t('sharing.replace'),
-      isDestructive: true,
+  const startMerge = (copy: StoredCopy) =>
+    runTransfer('importFailed', async (options) => {
+      const { mergeTrip } = await import('@/modules/trip-file/archive');
+      await offerUndo(await mergeTrip(services, choices.createRequest(copy), options), count);
+      onComplete({ title: t('merge.done', { count }), tripId: copy.tripId });
     });
-    if (isConfirmed) await startImport(id);
-  }
+
+  const actions = target ? (
+    <View className="w-full gap-2">
+      {target.changes.length > 0 ? (
+        <Button
+          label={count > 0 ? t('merge.confirm', { count }) : t('merge.nothingSelected')}
+          disabled={count === 0}
+          onPress={() => startMerge(target)}
+        />
+      ) : (
+        <Button
+          label={t('sharing.import.openTrip')}
+          onPress={() => onComplete({ title: target.trip.name, tripId: target.tripId })}
+        />
+      )}
+      <Button variant="secondary" label={t('merge.importCopy')} onPress={startImport} />
+    </View>
+  ) : (
+    <Button className="flex-1" label={t('sharing.import.action')} onPress={startImport} />
+  );
 
   return (
     <>
-      <ScreenBody>
-        <SummaryCard
-          title={trip.name}
-          subtitle={joinTextParts(
-            trip.destination,
-            formatDateRange(trip.startDate, trip.endDate, deviceDate),
-          )}
-          color={trip.color}
-          firstFact={{ label: t('sharing.facts.days'), value: formatNumber(countTripDays(trip)) }}
-          trips={[source]}
-        />
-        {duplicate && (
-          <Banner
-            variant="warning"
-            icon="copy"
-            message={t('sharing.import.duplicate', {
-              name: duplicate.name,
-              dates: formatDateRange(duplicate.startDate, duplicate.endDate, deviceDate),
-            })}
-          />
-        )}
-        {bookings.length > 0 && <BookingSampleCard bookings={bookings} />}
-        <Banner message={t('sharing.import.ownCopy')} />
-      </ScreenBody>
+      <MergeList
+        entries={[entry]}
+        choices={choices}
+        renderEntry={() => <TripSummary entry={entry} choices={choices} />}
+      />
       <ScreenFooter>
         {progress ? (
           <TransferStatus label={t('sharing.import.running')} progress={progress} onCancel={cancelTransfer} />
         ) : (
-          <>
-            {duplicate && (
-              <Button
-                variant="secondary"
-                className="grow"
-                label={t('sharing.replace')}
-                onPress={() => replaceTrip(duplicate)}
-              />
-            )}
-            <Button
-              className="shrink grow"
-              label={t('sharing.import.action')}
-              onPress={() => startImport()}
-            />
-          </>
+          actions
         )}
       </ScreenFooter>
     </>

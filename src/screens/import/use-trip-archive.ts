@@ -1,4 +1,5 @@
 import { useEffect, useState } from 'react';
+import type { TransferProgress } from '@/lib/transfer-progress';
 import { storeMissingCrc32s } from '@/modules/attachments/stored-crc32';
 import type { TripArchive } from '@/modules/trip-file/archive';
 import { getReceivedFilePath } from '@/modules/incoming-files/received-file';
@@ -9,7 +10,11 @@ import { useServices } from '@/services/services-context';
  * Opens a received file for as long as the screen is mounted. Afterwards it deletes the temporary copy, and computes
  * the checksums of the imported files in the background.
  */
-export function useTripArchive(fileId: string): { archive?: TripArchive; error?: unknown } {
+export function useTripArchive(fileId: string): {
+  archive?: TripArchive;
+  error?: unknown;
+  progress?: TransferProgress;
+} {
   const services = useServices();
   const [state, setState] = useState({});
 
@@ -17,7 +22,10 @@ export function useTripArchive(fileId: string): { archive?: TripArchive; error?:
     const path = getReceivedFilePath(fileId);
     const controller = new AbortController();
     const opening = import('@/modules/trip-file/archive').then(({ openTripArchive }) =>
-      openTripArchive(services, path, { signal: controller.signal }),
+      openTripArchive(services, path, {
+        signal: controller.signal,
+        onProgress: (progress) => setState({ progress }),
+      }),
     );
     opening.then(
       (archive) => setState({ archive }),

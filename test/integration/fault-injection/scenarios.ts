@@ -19,9 +19,12 @@ import {
   exportBackup,
   exportTrip,
   importTrip,
+  mergeTrip,
   openTripArchive,
   restoreTrips,
 } from '@/modules/trip-file/archive';
+import { previewMerge } from '@/modules/trip-file/merge/merge-trip';
+import { releaseMerges, revertMerges } from '@/modules/trip-file/merge/revert-merge';
 import { getReceivedFilePath, receiveFile } from '@/modules/incoming-files/received-file';
 import { deleteTrip } from '@/modules/trips/trip-repository';
 import { buildGapKey, setGapDismissed } from '@/modules/trips/dismissed-gaps';
@@ -35,8 +38,16 @@ import {
   submitDraft,
   writeDeletedAt,
 } from '../../support/stored-state';
-import { createTemporaryDirectory } from '../../support/test-services';
-import { OTHER_TRIP, createPdfFixture } from '../../support/trip-file';
+import {
+  attachPass,
+  copyBooking,
+  editBooking,
+  findBooking,
+  removeRecord,
+  sendTrip,
+} from '../../support/merge';
+import { createTemporaryDirectory, createTestServices } from '../../support/test-services';
+import { OTHER_TRIP, createPdfFixture, importBytes } from '../../support/trip-file';
 
 function createExternalFile({ fileName, bytes }) {
   const filePath = path.join(createTemporaryDirectory(), fileName);
@@ -61,7 +72,32 @@ async function attachFile(services, ownerId, file, commitAttachment) {
 async function importFile(services, file, storeTrips) {
   const fileId = await receiveFile(services.fileStore, file);
   const archive = await openTripArchive(services, getReceivedFilePath(fileId));
-  await storeTrips(archive.trips).finally(() => archive.close().catch(() => {}));
+  return storeTrips(archive.trips).finally(() => archive.close().catch(() => {}));
+}
+
+/** Returns a file that adds a booking with a pass, removes a booking, and changes another and removes its file. */
+async function createCompanionFile(phone) {
+  const companion = await createTestServices();
+  await importBytes(companion, await sendTrip(phone));
+  await copyBooking(companion, 'Beach', { title: 'Pier', startAt: '2027-06-12T00:00:00-07:00' });
+  await attachPass(companion, await findBooking(companion, 'Pier'), 'Mara');
+  await removeRecord(companion, 'bookings', await findBooking(companion, 'Beach'));
+  await editBooking(companion, 'Singapore', ({ attachments }) => ({
+    notes: null,
+    attachments: [attachments[0]],
+  }));
+  return createExternalFile({ fileName: 'Trip.tripfolder', bytes: await sendTrip(companion) });
+}
+
+async function selectAllChanges(services, source, isRestore) {
+  const preview = await previewMerge(services, { source, tripId: source.trip.originId, isRestore });
+  return { ...preview, isSelected: () => true };
+}
+
+function mergeFile(services, file) {
+  return importFile(services, file, async ([source]) =>
+    mergeTrip(services, await selectAllChanges(services, source, false)),
+  );
 }
 
 const createPickedPdf = () => createExternalFile(createPdfFixture('Picked.pdf', 'picked'));
@@ -218,24 +254,32 @@ export const SCENARIOS = [
     },
   },
   {
-    name: 'replacing a trip by import',
-    async prepare(phone, { trip, bookings: [flight, hotel], ...sections }) {
-      const contents = { ...sections, trip, bookings: [hotel] };
-      const file = await convertToExternalFile(phone, await exportTrip(phone, contents));
-      await storeDraftWithFile(phone, createEditDraft(flight));
-      return (services) =>
-        importFile(services, file, ([source]) => importTrip(services, source, { replacedTripId: trip.id }));
+    name: 'merging a file',
+    async prepare(phone) {
+      const file = await createCompanionFile(phone);
+      return async (services) => releaseMerges(services, await mergeFile(services, file));
+    },
+  },
+  {
+    name: 'undoing a merge',
+    async prepare(phone) {
+      const receipts = await mergeFile(phone, await createCompanionFile(phone));
+      await phone.fileStore.removeDirectory('tmp');
+      return (services) => revertMerges(services, receipts);
     },
   },
   {
     name: 'restoring a deleted trip and a changed one',
-    async prepare(phone, { bookings: [flight] }) {
+    async prepare(phone, { bookings: [flight, hotel] }) {
       await updateBookingAttachments(phone.database, flight.id, () => []);
       const { trip } = await insertTripFixture(phone, OTHER_TRIP);
       const file = await convertToExternalFile(phone, await exportBackup(phone, 'Backup'));
       await phone.database.write((transaction) => deleteTrip(transaction, trip.id));
-      await submitDraft(phone, await storeDraftWithFile(phone, createEditDraft(flight)));
-      return (services) => importFile(services, file, (sources) => restoreTrips(services, sources));
+      await updateBookingAttachments(phone.database, hotel.id, () => []);
+      return (services) =>
+        importFile(services, file, async ([changed, deleted]) =>
+          restoreTrips(services, [deleted], { merges: [await selectAllChanges(services, changed, true)] }),
+        );
     },
   },
   {

@@ -10,6 +10,7 @@ import { exportBackup, exportTrip } from '@/modules/trip-file/archive';
 import { reduceToPlan } from '@/modules/trip-file/export/plan-only/reduce-to-plan';
 import { deleteTrip } from '@/modules/trips/trip-repository';
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
+import { mergeBytes, readTrip, saveRecord, sendTrip } from '../../support/merge';
 import { assertReadableByRelease1 } from '../../support/release-1-reader';
 import { openSqliteConnection } from '../../support/sqlite-connection';
 import { launchApp, stagePdf } from '../../support/stored-state';
@@ -86,8 +87,8 @@ test('its records, places, files, barcodes and references survive export, replac
   for (const bytes of [tripBytes, backupBytes]) {
     await assertReadableByRelease1(bytes);
     const recipient = await createMigratedServices();
-    const replacedTripId = await importBytes(recipient, bytes);
-    await importBytes(recipient, bytes, { replacedTripId });
+    await importBytes(recipient, bytes);
+    expect((await mergeBytes(recipient, bytes)).lines).toEqual([]);
     await purgeDeletedFiles(recipient);
     expect(await describeTrips(recipient)).toEqual(expectedTrips);
     expect(recipient.fileStore.listFiles()).toHaveLength(3);
@@ -96,8 +97,8 @@ test('its records, places, files, barcodes and references survive export, replac
 
 test.each([
   [{ reason: 'overLimit' }, (document) => (document.samples = Array(6).fill({}))],
-  [{ details: { subject: 'samples[0].title' } }, ({ samples }) => delete samples[0].title],
-  [{ details: { subject: 'samples[0].bookingId' } }, ({ samples }) => (samples[0].bookingId = 'unknown')],
+  [{ details: { path: 'samples[0].title' } }, ({ samples }) => delete samples[0].title],
+  [{ details: { path: 'samples[0].bookingId' } }, ({ samples }) => (samples[0].bookingId = 'unknown')],
   [
     { reason: 'damaged' },
     ({ attachments, sampleAttachments }) => (sampleAttachments[0].id = attachments[0].id),
@@ -171,4 +172,23 @@ test('a record with no trip is in no trip file or backup, and outlives the trip'
   ]);
   expect(services.fileStore.listFiles()).toEqual([personalSample.attachments[0].localPath]);
   expect(await readFileBytes()).toBe(600);
+});
+
+test('a merge adds and changes records with their places, references and files', async () => {
+  const recipient = await createMigratedServices();
+  await importBytes(recipient, await sendTrip(services));
+  const added = await saveSample('Zoo', { place: createManualPlace('Zoo'), relatedBookingId: bus.id });
+  expect((await mergeBytes(recipient, await sendTrip(services))).lines).toEqual(['[x] Zoo: new']);
+  expect((await readTrip(recipient)).samples.at(-1).relatedBookingId).not.toBeNull();
+
+  await saveRecord(services, 'samples', {
+    ...added,
+    place: createManualPlace('Park'),
+    relatedBookingId: null,
+  });
+  expect((await mergeBytes(recipient, await sendTrip(services))).lines).toEqual([
+    '[x] Zoo: place: Zoo > Park',
+    '[x] Zoo: relatedBookingId: Sintra > none',
+  ]);
+  expect(await describeTrips(recipient)).toEqual(await describeTrips(services));
 });

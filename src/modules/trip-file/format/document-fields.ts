@@ -5,7 +5,7 @@ import { convertToOffsetDateTime, resolveLocalTime } from '@/lib/time-zone';
 import type { ReportProgress } from '@/lib/transfer-progress';
 import { plainDateSchema } from '@/lib/validation';
 import { FORMAT_VERSION, assertWithinLimit } from './format';
-import { TripFileError, createDamagedError } from './trip-file-error';
+import { TripFileError, createFieldError } from './trip-file-error';
 
 const DATE_TIME_PATTERN =
   /^(\d{4}-\d\d-\d\d)[T ]((?:[01]\d|2[0-3]):[0-5]\d)(?::([0-5]\d(?:\.\d+)?))?(?:(Z)|([+-][01]\d):?([0-5]\d)?)?$/;
@@ -34,7 +34,7 @@ export function parseRecord<Schema extends z.ZodType>(
   );
   if (result.success) return result.data;
   const path = z.core.toDotPath(result.error.issues[0]?.path ?? []);
-  throw createDamagedError([location, path].filter(Boolean).join('.'), z.prettifyError(result.error));
+  throw createFieldError([location, path].filter(Boolean).join('.'), z.prettifyError(result.error), record);
 }
 
 /** Parses the document's list `key`, which may be absent, and returns its values by id in the list's order. */
@@ -49,9 +49,14 @@ export async function parseList<Value>(
   const valuesById = new Map<string, Value>();
   for (const [index, record] of records.entries()) {
     const location = `${key}[${index}]`;
-    const { id } = parseRecord(identitySchema, { id: record.id }, location);
-    if (valuesById.has(id)) throw createDamagedError(`${location}.id`, `id ${id} is not unique`);
-    valuesById.set(id, parseItem(record, location, id));
+    try {
+      const { id } = parseRecord(identitySchema, { id: record.id }, location);
+      if (valuesById.has(id)) throw createFieldError(`${location}.id`, `id ${id} is not unique`);
+      valuesById.set(id, parseItem(record, location, id));
+    } catch (error) {
+      if (error instanceof TripFileError) error.details.record = record;
+      throw error;
+    }
     await reportProgress();
   }
   return valuesById;
@@ -59,7 +64,7 @@ export async function parseList<Value>(
 
 export function resolveReference<Value>(valuesById: Map<string, Value>, id: string, location: string): Value {
   const value = valuesById.get(id);
-  if (!value) throw createDamagedError(location, `no record has id ${id}`);
+  if (!value) throw createFieldError(location, `no record has id ${id}`);
   return value;
 }
 
@@ -78,7 +83,7 @@ export function decodeDocument(bytes: Uint8Array, entryName: string, format: str
   try {
     document = JSON.parse(text);
   } catch (error) {
-    if (text.includes(format)) throw createDamagedError(entryName, String(error));
+    if (text.includes(format)) throw new TripFileError('damaged', `${entryName}: ${String(error)}`);
   }
   if (document?.format !== format)
     throw new TripFileError('notTrip', `format of ${entryName} is not ${format}`);

@@ -40,6 +40,7 @@ const fileHistorySchema = z.record(
   z.object({
     version: versionSchema,
     isDeleted: z.boolean().optional(),
+    isSelection: z.boolean().optional(),
     versions: z.record(z.string(), versionSchema).optional(),
     elementIds: z.record(z.string(), z.array(elementIdSchema)).optional(),
     removals: z.record(elementIdSchema, versionSchema).optional(),
@@ -121,6 +122,7 @@ export async function buildFileHistory(
       fileHistory[key] = omitLocalState(history);
     await reportProgress();
   }
+  if (fileHistory.trip && scope === 'selection') fileHistory.trip.isSelection = true;
   return fileHistory;
 }
 

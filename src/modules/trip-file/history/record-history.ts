@@ -17,6 +17,8 @@ export interface SharedHistory {
   removals?: Record<string, Version>;
   /** The record's keys in copies that created it independently. */
   aliases?: string[];
+  /** On the trip's own entry: the sender has records that the file omits. */
+  isSelection?: boolean;
 }
 
 /** Adds what never leaves the phone. */

@@ -71,6 +71,19 @@ export async function upsertTripHistory(orm: Orm, tripId: string, history: TripH
   await orm.insert(tripHistories).values({ ...history, tripId });
 }
 
+/** Brings the entry `key` of `history` up to date with `stored`, which is undefined for an absent record. */
+export function trackRecordChanges(
+  { records }: TripHistory,
+  key: string,
+  stored: KeyedRecord | undefined,
+  localVersion: Version,
+): RecordHistory | undefined {
+  const recorded = records[key];
+  if (stored) records[key] = trackChanges(recorded, readRecordUnits(stored), localVersion);
+  else if (recorded && !recorded.isDeleted) records[key] = createDeletedHistory(recorded, localVersion);
+  return records[key];
+}
+
 /** Brings `history` up to date with the stored `records`, and returns whether anything had changed. */
 export async function trackTripChanges(
   history: TripHistory,
@@ -79,15 +92,9 @@ export async function trackTripChanges(
 ): Promise<boolean> {
   const localVersion = advanceVersion(history);
   let hasChanges = false;
-  for (const [key, recorded] of Object.entries(history.records)) {
-    if (records.has(key) || recorded.isDeleted) continue;
-    history.records[key] = createDeletedHistory(recorded, localVersion);
-    hasChanges = true;
-  }
-  for (const [key, record] of records) {
-    const tracked = trackChanges(history.records[key], readRecordUnits(record), localVersion);
-    hasChanges ||= tracked !== history.records[key];
-    history.records[key] = tracked;
+  for (const key of new Set([...Object.keys(history.records), ...records.keys()])) {
+    const recorded = history.records[key];
+    if (trackRecordChanges(history, key, records.get(key), localVersion) !== recorded) hasChanges = true;
     await reportProgress();
   }
   return hasChanges;

@@ -43,7 +43,10 @@ export async function extractAttachment(
 
   // The platform's SHA-256 makes the zip's CRC-32, which would run in JavaScript, redundant.
   const { localPath, kind } = await streamZipEntry(entry, writeChunk, { checkCrc32: false })
-    .then(() => openOutput(new Uint8Array()), rethrowZipError)
+    .then(
+      () => openOutput(new Uint8Array()),
+      (error: unknown) => rethrowZipError(error, attachment.fileName),
+    )
     .finally(() => handle?.close());
   const sha256 = await fileStore.computeSha256(localPath);
   if (sha256 !== attachment.sha256) {

@@ -1,112 +1,178 @@
-import { eq } from 'drizzle-orm';
 import { sumBy } from 'es-toolkit/math';
 import type { Transaction } from '@/db/database';
 import { RECORD_KINDS } from '@/db/record-relations';
-import { bookingDrafts } from '@/db/schema/booking-drafts';
 import { createId } from '@/lib/id';
+import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
+import type { Services } from '@/services/services';
 import type { Attachment } from '../../attachments/attachment';
 import { discardStagedFiles } from '../../attachments/file-lifecycle';
 import type { AttachServices } from '../../attachments/stage-picked-file';
-import { deleteTripRecords } from '../../records/record-writes';
-import { upsertTrip } from '../../trips/trip-repository';
+import type { TripRecord } from '../../records/record';
+import { selectTrip, upsertTrip } from '../../trips/trip-repository';
+import { assertFreeSpace } from '../format/free-space';
+import { isSafeId } from '../format/ids';
+import { ignoreDamage } from '../format/trip-file-error';
+import { adoptFileHistory } from '../history/file-history';
+import { indexRecords, upsertTripHistory } from '../history/trip-history';
+import { commitMerge, listAddedAttachments, type MergeReceipt, type MergeRequest } from '../merge/merge-trip';
+import { getMergeable } from '../sections/mergeables';
+import { getSection, listAttachments, mapSections } from '../sections/trip-contents';
 import { assignIds } from './assign-ids';
 import { convertToPortableFormat, extractAttachment } from './extract-attachment';
-import { adoptFileHistory } from '../history/file-history';
-import { upsertTripHistory } from '../history/trip-history';
-import { isSafeId } from '../format/ids';
-import {
-  getSection,
-  listAttachments,
-  mapSections,
-  sumAttachmentBytes,
-  type TripContents,
-} from '../sections/trip-contents';
-import { assertFreeSpace } from '../format/free-space';
 import type { ArchivedTrip } from './read-archive';
-import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 
-async function stageTrip(
-  services: AttachServices,
+type ImportServices = AttachServices & Pick<Services, 'clock'>;
+type StagedFiles = Map<Attachment, Attachment>;
+
+interface ImportRequest {
+  /** The trips to store as new ones. */
+  additions: ArchivedTrip[];
+  merges: MergeRequest<ArchivedTrip>[];
+  /** A restore keeps ids where they are free, and goes on past a damaged attachment. */
+  isRestore: boolean;
+}
+
+export interface ImportResult {
+  addedTripIds: string[];
+  receipts: MergeReceipt[];
+  damagedFiles: { fileName: string; tripName: string; recordTitle: string }[];
+}
+
+/** A barcode still scans without the file that it came from. */
+function applyStagedFiles(record: TripRecord, stagedFiles: StagedFiles): TripRecord {
+  const attachments = record.attachments?.flatMap((attachment) => stagedFiles.get(attachment) ?? []);
+  const barcodes = record.barcodes?.map((barcode) =>
+    attachments?.some(({ id }) => id === barcode.attachmentId) ? barcode : { ...barcode, attachmentId: null },
+  );
+  return { ...record, attachments, barcodes };
+}
+
+async function insertTrip(
+  transaction: Transaction,
   source: ArchivedTrip,
-  { ownerId, reportProgress }: { ownerId: string; reportProgress: ReportProgress },
-): Promise<TripContents> {
-  const stagedBySource = new Map<Attachment, Attachment>();
-  for (const attachment of listAttachments(source)) {
+  options: { isRestore: boolean; stagedFiles: StagedFiles; reportProgress: ReportProgress },
+): Promise<string> {
+  const { orm } = transaction;
+  const { isRestore, stagedFiles, reportProgress } = options;
+  const keepsIds = isRestore && isSafeId(source.trip.id) && !(await selectTrip(orm, source.trip.id));
+  const trip = { ...source.trip, id: keepsIds ? source.trip.id : createId() };
+  await upsertTrip(transaction, trip.id, trip, Date.parse(trip.updatedAt));
+  const staged = mapSections(source, (records) =>
+    records.map((record) => applyStagedFiles(record, stagedFiles)),
+  );
+  const sections = await assignIds(orm, staged, { tripId: trip.id, keepsIds });
+  for (const kind of RECORD_KINDS) await getSection(kind).writeRecords(transaction, trip.id, sections[kind]);
+  const history = await adoptFileHistory(source, { ...sections, trip }, reportProgress);
+  // A backup holds the user's own edits.
+  if (isRestore) for (const record of Object.values(history.records)) record.isUnedited = undefined;
+  await upsertTripHistory(orm, trip.id, history);
+  return trip.id;
+}
+
+function describeDamagedFiles(source: ArchivedTrip, files: Attachment[]): ImportResult['damagedFiles'] {
+  if (files.length === 0) return [];
+  return [...indexRecords(source).values()].flatMap(({ kind, record }) =>
+    (record.attachments ?? [])
+      .filter((attachment) => files.includes(attachment))
+      .map(({ fileName }) => ({
+        fileName,
+        tripName: source.trip.name,
+        recordTitle: getMergeable(kind).getTitle(record),
+      })),
+  );
+}
+
+/** Every file is staged and verified first, and one transaction then commits every row. */
+async function storeTrips(
+  services: ImportServices,
+  { additions, merges, isRestore }: ImportRequest,
+  options: TransferOptions,
+): Promise<ImportResult> {
+  const parts = [
+    ...additions.map((source) => ({ source, files: listAttachments(source) })),
+    ...merges.map((merge) => ({ source: merge.source, files: listAddedAttachments(merge) })),
+  ];
+  const totalBytes = sumBy(
+    parts,
+    ({ source, files }) => source.documentBytes + sumBy(files, ({ sizeBytes }) => sizeBytes),
+  );
+  await assertFreeSpace(services.fileStore, totalBytes);
+  const reportProgress = createProgressReporter(options, totalBytes);
+  const ownerId = createId();
+  const stagedFiles: StagedFiles = new Map();
+
+  async function stageFile(source: ArchivedTrip, attachment: Attachment) {
     const entry = source.getAttachmentEntry(attachment);
     const staged = await extractAttachment(services, ownerId, { attachment, entry }, reportProgress);
-    stagedBySource.set(attachment, await convertToPortableFormat(services, ownerId, staged));
+    stagedFiles.set(attachment, await convertToPortableFormat(services, ownerId, staged));
   }
-  return mapSections(source, (records) =>
-    records.map((record) => ({
-      ...record,
-      attachments: record.attachments?.flatMap((attachment) => stagedBySource.get(attachment) ?? []),
-    })),
-  );
-}
 
-/** A trip that is already stored keeps its row, and with it the offline map, which cannot be fetched again abroad. */
-async function writeTrip(transaction: Transaction, contents: TripContents, keepsIds: boolean) {
-  const { orm } = transaction;
-  const { trip } = contents;
-  await deleteTripRecords(transaction, trip.id);
-  await orm.delete(bookingDrafts).where(eq(bookingDrafts.tripId, trip.id));
-  transaction.recordChange({ kind: 'drafts' });
-  await upsertTrip(transaction, trip.id, trip, Date.parse(trip.updatedAt));
-  const sections = await assignIds(orm, contents, { tripId: trip.id, keepsIds });
-  for (const kind of RECORD_KINDS) await getSection(kind).writeRecords(transaction, trip.id, sections[kind]);
-  const history = await adoptFileHistory(contents, { ...sections, trip }, createProgressReporter({}));
-  await upsertTripHistory(orm, trip.id, history);
-}
+  function resolveAttachment(attachment: Attachment) {
+    const staged = stagedFiles.get(attachment);
+    return staged && { ...staged, id: createId() };
+  }
 
-/** All or nothing: every file is staged and verified first, and one transaction then commits every row. */
-async function storeTrips(
-  services: AttachServices,
-  sources: ArchivedTrip[],
-  { keepsIds, ...options }: TransferOptions & { keepsIds: boolean },
-): Promise<void> {
-  const attachmentBytes = sumAttachmentBytes(sources);
-  await assertFreeSpace(
-    services.fileStore,
-    attachmentBytes + sumBy(sources, ({ documentBytes }) => documentBytes),
-  );
-  const reportProgress = createProgressReporter(options, attachmentBytes);
-  const ownerId = createId();
+  const result: ImportResult = { addedTripIds: [], receipts: [], damagedFiles: [] };
   try {
-    const stagedTrips: TripContents[] = [];
-    for (const source of sources) {
-      stagedTrips.push(await stageTrip(services, source, { ownerId, reportProgress }));
+    for (const { source, files } of parts) {
+      for (const file of files) await stageFile(source, file).catch(isRestore ? ignoreDamage : undefined);
+      result.damagedFiles.push(
+        ...describeDamagedFiles(
+          source,
+          files.filter((file) => !stagedFiles.has(file)),
+        ),
+      );
     }
     await services.database.write(async (transaction) => {
-      for (const contents of stagedTrips) {
-        await writeTrip(transaction, contents, keepsIds);
-        await reportProgress();
+      for (const source of additions) {
+        result.addedTripIds.push(
+          await insertTrip(transaction, source, { isRestore, stagedFiles, reportProgress }),
+        );
+        await reportProgress(source.documentBytes);
+      }
+      const now = services.clock.getNow();
+      for (const merge of merges) {
+        result.receipts.push(
+          await commitMerge(transaction, merge, { now, resolveAttachment, reportProgress }),
+        );
+        await reportProgress(merge.source.documentBytes);
       }
     });
+    return result;
   } finally {
-    // After a commit, only the originals of converted pictures are still staged.
+    // After a commit, only damaged files and the originals of converted pictures are still staged.
     await discardStagedFiles(services, ownerId);
   }
 }
 
-/** Stores an independent copy under new ids, in place of `replacedTripId` when given. Returns the trip's id. */
+/** Stores an independent copy under new ids, and returns the trip's id. */
 export async function importTrip(
-  services: AttachServices,
+  services: ImportServices,
   source: ArchivedTrip,
-  { replacedTripId, ...options }: TransferOptions & { replacedTripId?: string } = {},
+  options: TransferOptions = {},
 ): Promise<string> {
-  const trip = { ...source.trip, id: replacedTripId ?? createId() };
-  await storeTrips(services, [{ ...source, trip }], { ...options, keepsIds: false });
-  return trip.id;
+  const { addedTripIds } = await storeTrips(
+    services,
+    { additions: [source], merges: [], isRestore: false },
+    options,
+  );
+  return addedTripIds[0] as string;
 }
 
-/** Stores trips from a backup under their own ids, replacing those that exist. */
-export function restoreTrips(
-  services: AttachServices,
-  sources: ArchivedTrip[],
+/** Applies the selected changes of a trip file, and returns what `revertMerges` needs. */
+export async function mergeTrip(
+  services: ImportServices,
+  merge: MergeRequest<ArchivedTrip>,
   options: TransferOptions = {},
-): Promise<void> {
-  const safeSources = sources.map((source) =>
-    isSafeId(source.trip.id) ? source : { ...source, trip: { ...source.trip, id: createId() } },
-  );
-  return storeTrips(services, safeSources, { ...options, keepsIds: true });
+): Promise<MergeReceipt[]> {
+  return (await storeTrips(services, { additions: [], merges: [merge], isRestore: false }, options)).receipts;
+}
+
+/** Stores `additions` from a backup as new trips, and applies `merges` to stored ones. */
+export function restoreTrips(
+  services: ImportServices,
+  additions: ArchivedTrip[],
+  { merges = [], ...options }: TransferOptions & Partial<Pick<ImportRequest, 'merges'>> = {},
+): Promise<ImportResult> {
+  return storeTrips(services, { additions, merges, isRestore: true }, options);
 }

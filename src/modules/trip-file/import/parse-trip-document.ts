@@ -16,7 +16,7 @@ import {
 } from '../format/document-fields';
 import { LIMITS, TRIP_ENTRY_NAME, TRIP_FORMAT, assertWithinLimit } from '../format/format';
 import { parseOriginId } from '../format/ids';
-import { createDamagedError } from '../format/trip-file-error';
+import { createFieldError } from '../format/trip-file-error';
 import { parseFileHistory, type TripDocument } from '../history/file-history';
 import {
   createEmptySections,
@@ -64,7 +64,7 @@ async function parseSections(source: ListSource, tripId: string | null): Promise
   // Each section checks its own list, and all of them are stored in one table.
   const attachments = listAttachments(sections);
   if (uniqBy(attachments, ({ id }) => id).length < attachments.length) {
-    throw createDamagedError('attachments', 'attachment ids are not unique across sections');
+    throw createFieldError('attachments', 'attachment ids are not unique across sections');
   }
   return sections;
 }

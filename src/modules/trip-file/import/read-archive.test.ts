@@ -2,6 +2,8 @@ import { readFileSync } from 'node:fs';
 import path from 'node:path';
 import { pick } from 'es-toolkit/object';
 import JSZip from 'jszip';
+import { FORMATTER } from '../../../../test/support/merge';
+import { describeError } from '../describe-error';
 import { createTestServices } from '../../../../test/support/test-services';
 import {
   TICKET_FILE_NAME,
@@ -156,20 +158,25 @@ test.each([
 });
 
 test.each([
-  ['trip.endDate', editDocument(({ trip }) => (trip.endDate = '2027-06-01'))],
-  ['bookings[0].startAt', editFlight({ startAt: '10.06.2027 09:20' })],
-  ['bookings[0].startAt', editFlight({ startAt: '2027-02-30T09:20' })],
-  ['bookings[0].endAt', editFlight({ endAt: '2027-06-09T09:00' })],
-  ['bookings[0].timeZone', editFlight({ timeZone: 'Mars/Olympus' })],
-  ['bookings[0].placeId', editFlight({ placeId: 'unknown' })],
-  ['bookings[1].id', editDocument(({ bookings }) => (bookings[1].id = bookings[0].id))],
-  ['attachments[0].bookingId', editAttachment({ bookingId: 'unknown' })],
+  ['Pacific / Тихий океан › Last day', editDocument(({ trip }) => (trip.endDate = '2027-06-01'))],
+  ['Singapore → Los Angeles › Departs', editFlight({ startAt: '10.06.2027 09:20' })],
+  ['Singapore → Los Angeles › Departs', editFlight({ startAt: '2027-02-30T09:20' })],
+  ['Singapore → Los Angeles › Arrives', editFlight({ endAt: '2027-06-09T09:00' })],
+  ['Singapore → Los Angeles › Time zone', editFlight({ timeZone: 'Mars/Olympus' })],
+  ['Singapore → Los Angeles › End time zone', editFlight({ endTimeZone: 'Mars/Olympus' })],
+  ['Singapore → Los Angeles › From', editFlight({ placeId: 'unknown' })],
+  ['Singapore → Los Angeles › Gate', editFlight({ typeSpecificFields: { gate: [] } })],
+  ['Singapore → Los Angeles › Type', editFlight({ type: 'constructor' })],
+  ['Title', editFlight({ title: 7 })],
+  ['Ocean Hotel', editDocument(({ bookings }) => (bookings[1].id = bookings[0].id))],
+  ['Changi Airport', editDocument(({ places }) => (places[0].lat = 91))],
+  [TICKET_FILE_NAME, editAttachment({ bookingId: 'unknown' })],
   [TICKET_FILE_NAME, editAttachment({ sizeBytes: 1 })],
-])('an error in %s is named', async (subject, createFile) => {
-  await expect(importBytes(await createTestServices(), await createFile())).rejects.toMatchObject({
-    reason: 'damaged',
-    details: { subject },
-  });
+])('an error in %s is named in the user’s words', async (subject, createFile) => {
+  const error = await importBytes(await createTestServices(), await createFile()).catch((reason) => reason);
+  expect(error.reason).toBe('damaged');
+  const { message } = describeError(error, 'openFailed', FORMATTER);
+  expect(message.split('\n').at(-1)).toBe(`The problem is in: ${subject}`);
 });
 
 test.each(['trip', 'backup'])('the frozen version 1 %s file opens', async (kind) => {

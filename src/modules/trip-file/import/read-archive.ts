@@ -15,11 +15,12 @@ import type { TripDocument } from '../history/file-history';
 import { listAttachments } from '../sections/trip-contents';
 import { parseTripDocument } from './parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
-import { TripFileError, createDamagedError, rethrowZipError } from '../format/trip-file-error';
+import { TripFileError, createDamagedError, ignoreDamage, rethrowZipError } from '../format/trip-file-error';
 import {
   listZipEntries,
   normalizeEntryName,
   readZipEntry,
+  streamZipEntry,
   type ByteSource,
   type ZipEntry,
 } from '@/lib/zip/zip-archive';
@@ -35,25 +36,33 @@ const manifestSchema = z.object({
 
 export interface ArchivedTrip extends TripDocument {
   documentBytes: number;
+  /** Throws when the entry is missing or has the wrong size. */
   getAttachmentEntry(attachment: Attachment): ZipEntry;
 }
 
 type ArchiveContents =
   | { kind: 'trip'; trips: [ArchivedTrip] }
-  /** `createdAt` is in epoch milliseconds. */
-  | { kind: 'backup'; trips: ArchivedTrip[]; createdAt: number };
+  | {
+      kind: 'backup';
+      trips: ArchivedTrip[];
+      /** Epoch milliseconds, or null when the manifest is damaged. */
+      createdAt: number | null;
+      /** One item for each trip whose `trip.json` is unreadable. It is null where the name is too. */
+      damagedTripNames: (string | null)[];
+    };
 
 export type TripArchive = ArchiveContents & { close(): Promise<void> };
 
 interface ReadContext {
   entries: Map<string, ZipEntry>;
   now: number;
+  options: TransferOptions;
   reportProgress: ReportProgress;
 }
 
-function getEntry({ entries }: ReadContext, name: string, subject = name): ZipEntry {
+function getEntry({ entries }: ReadContext, name: string, subject?: string): ZipEntry {
   const entry = entries.get(name);
-  if (!entry) throw createDamagedError(subject, `entry ${name} is missing`);
+  if (!entry) throw new TripFileError('damaged', `entry ${name} is missing`, { subject });
   return entry;
 }
 
@@ -66,40 +75,60 @@ async function readDocumentBytes(context: ReadContext, name: string): Promise<Ui
 async function readTrip(context: ReadContext, directory: string): Promise<ArchivedTrip> {
   const bytes = await readDocumentBytes(context, directory + TRIP_ENTRY_NAME);
   const contents = await parseTripDocument(bytes, context.now, context.reportProgress);
-  const getAttachmentEntry = ({ localPath, fileName }: Attachment) =>
-    getEntry(context, directory + normalizeEntryName(localPath), fileName);
 
-  for (const attachment of listAttachments(contents)) {
-    const { uncompressedSize } = getAttachmentEntry(attachment);
-    if (uncompressedSize !== attachment.sizeBytes) {
-      throw createDamagedError(
-        attachment.fileName,
-        `entry size ${uncompressedSize} is not sizeBytes ${attachment.sizeBytes}`,
-      );
-    }
+  function getAttachmentEntry({ localPath, fileName, sizeBytes }: Attachment): ZipEntry {
+    const entry = getEntry(context, directory + normalizeEntryName(localPath), fileName);
+    if (entry.uncompressedSize === sizeBytes) return entry;
+    throw createDamagedError(fileName, `entry size ${entry.uncompressedSize} is not sizeBytes ${sizeBytes}`);
   }
   return { ...contents, documentBytes: bytes.length, getAttachmentEntry };
 }
 
-async function readBackup(context: ReadContext, rootDirectory: string): Promise<ArchiveContents> {
+async function readManifest(context: ReadContext, rootDirectory: string) {
   const bytes = await readDocumentBytes(context, rootDirectory + MANIFEST_ENTRY_NAME);
-  const manifest = parseRecord(manifestSchema, decodeDocument(bytes, MANIFEST_ENTRY_NAME, BACKUP_FORMAT));
-  assertWithinLimit('tripCount', manifest.trips.length, LIMITS.tripCount);
-  const directories = manifest.trips.map(
-    ({ directory }) => `${rootDirectory}${normalizeEntryName(directory)}/`,
-  );
-  const totalDocumentBytes = sumBy(
-    directories,
-    (directory) => getEntry(context, directory + TRIP_ENTRY_NAME).uncompressedSize,
-  );
+  return parseRecord(manifestSchema, decodeDocument(bytes, MANIFEST_ENTRY_NAME, BACKUP_FORMAT));
+}
+
+/** The trip is the first object that Holdall writes, so its name survives damage to almost any other byte. */
+async function recoverTripName({ entries }: ReadContext, directory: string): Promise<string | null> {
+  const entry = entries.get(directory + TRIP_ENTRY_NAME);
+  if (!entry || entry.uncompressedSize > LIMITS.documentBytes) return null;
+  let header: string | undefined;
+  const readHeader = async (chunk: Uint8Array) => {
+    header ??= new TextDecoder().decode(chunk.subarray(0, SIGNATURE_SEARCH_LENGTH));
+  };
+  await streamZipEntry(entry, readHeader, { checkCrc32: false }).catch(ignoreDamage);
+  return /"name":\s*"((?:[^"\\]|\\.){1,80})"/.exec(header ?? '')?.[1]?.replace(/\\(.)/g, '$1') ?? null;
+}
+
+/** Returns every trip that is readable, and rejects only when none is. */
+async function readBackup(context: ReadContext, rootDirectory: string): Promise<ArchiveContents> {
+  const manifest = await readManifest(context, rootDirectory).catch(ignoreDamage);
+  const directories =
+    manifest?.trips.map(({ directory }) => `${rootDirectory}${normalizeEntryName(directory)}/`) ??
+    findDirectories(context, TRIP_ENTRY_NAME);
+  assertWithinLimit('tripCount', directories.length, LIMITS.tripCount);
+  const getDocumentBytes = (directory: string) =>
+    context.entries.get(directory + TRIP_ENTRY_NAME)?.uncompressedSize ?? 0;
+  const totalDocumentBytes = sumBy(directories, getDocumentBytes);
   assertWithinLimit('totalDocumentBytes', totalDocumentBytes, LIMITS.totalDocumentBytes);
 
+  const reportProgress = createProgressReporter(context.options, totalDocumentBytes);
   const trips: ArchivedTrip[] = [];
-  for (const directory of directories) trips.push(await readTrip(context, directory));
-  if (uniqBy(trips, ({ trip }) => trip.id).length < trips.length) {
-    throw createDamagedError(MANIFEST_ENTRY_NAME, 'trip ids are not unique');
+  const damagedTripNames: (string | null)[] = [];
+  for (const directory of directories) {
+    const trip = await readTrip({ ...context, reportProgress }, directory).catch(ignoreDamage);
+    if (trip) trips.push(trip);
+    else damagedTripNames.push(await recoverTripName(context, directory));
+    await reportProgress(getDocumentBytes(directory));
   }
-  return { kind: 'backup', trips, createdAt: manifest.createdAt };
+  if (trips.length === 0 && (!manifest || directories.length > 0)) {
+    throw new TripFileError('damaged', `none of the backup's ${directories.length} trips is readable`);
+  }
+  if (uniqBy(trips, ({ trip }) => trip.id).length < trips.length) {
+    throw new TripFileError('damaged', 'trip ids are not unique');
+  }
+  return { kind: 'backup', trips, createdAt: manifest?.createdAt ?? null, damagedTripNames };
 }
 
 /** Returns the directories that hold `baseName`, shallowest first, each empty or with a trailing slash. */
@@ -119,9 +148,10 @@ async function readContents(context: ReadContext): Promise<ArchiveContents> {
   const [tripDirectory, ...otherDirectories] = findDirectories(context, TRIP_ENTRY_NAME);
   if (tripDirectory === undefined) throw new TripFileError('notTrip', `no entry is named ${TRIP_ENTRY_NAME}`);
   const trip = await readTrip(context, tripDirectory);
+  listAttachments(trip).forEach(trip.getAttachmentEntry);
   // Importing one of several trips side by side would lose the others silently.
   if (otherDirectories.some((directory) => !directory.startsWith(tripDirectory))) {
-    throw createDamagedError(MANIFEST_ENTRY_NAME, 'the archive has several trips and no manifest');
+    throw new TripFileError('damaged', 'the archive has several trips and no manifest');
   }
   return { kind: 'trip', trips: [trip] };
 }
@@ -147,7 +177,10 @@ export async function openTripArchive(
   try {
     const entries = await listZipEntries(handle, reportProgress);
     if (!entries) throw await diagnoseUnreadableFile(handle);
-    return { ...(await readContents({ entries, now: clock.getNow(), reportProgress })), close: handle.close };
+    return {
+      ...(await readContents({ entries, now: clock.getNow(), options, reportProgress })),
+      close: handle.close,
+    };
   } catch (error) {
     await handle.close();
     rethrowZipError(error);

@@ -25,8 +25,11 @@ export const BOOKING_MERGE_RULES: MergeRules<BookingToInsert> = {
   },
   logs: { history: mergeHistories },
   personalFieldNames: ['ticketKey'],
-  getIdentityKey: (booking) => buildMatchKey(booking, booking.code),
-  getSimilarityKey: (booking) => buildMatchKey(booking, booking.title),
+  getIdentityKey: (booking) => buildMatchKey(booking, booking.code && `${booking.code}/${booking.title}`),
+  listSimilarityKeys: (booking) => [
+    buildMatchKey(booking, booking.code),
+    buildMatchKey(booking, booking.title),
+  ],
 };
 
 export const BOOKING_PRESENTATION: RecordPresentation<BookingToInsert> = {

@@ -37,8 +37,6 @@ export const confirmationSection = defineTripSection(
     mergeRules: {
       personalFieldNames: ['addedAt'],
       getIdentityKey: ({ bookingId, text }) => `${bookingId} ${text}`,
-      // Two messages with one subject are still two messages.
-      getSimilarityKey: () => null,
     },
     presentation: {
       describeRecord: (_, { t }) => ({ icon: 'mail', summary: t('confirmations.title') }),

@@ -26,8 +26,8 @@ export interface MergeRules<Item> {
   personalFieldNames?: FieldName<Item>[];
   /** Records with an equal key are one record, even if two phones created them. It may contain referenced ids. */
   getIdentityKey?(record: Item): string | null;
-  /** A weaker key, for copies that share no origin ids. The default is the title with the referenced ids. */
-  getSimilarityKey?(record: Item): string | null;
+  /** Weaker keys, strongest first, for copies that share no origin ids. With neither kind of key, the title serves. */
+  listSimilarityKeys?(record: Item): (string | null)[];
 }
 
 export interface TextContext {

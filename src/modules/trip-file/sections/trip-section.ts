@@ -60,6 +60,8 @@ export interface TripSection<Item extends TripRecord, Stored extends Item = Item
   /** Updates a stored record and its attachments, and restores it if it is soft-deleted. */
   upsertRecord(transaction: Transaction, record: Item): Promise<void>;
   listDerivedNames(record: Item): string[];
+  /** In one trip. */
+  maxCount: number;
 }
 
 /** The fields of `Item` other than its identity, places and files. */
@@ -75,13 +77,11 @@ interface SectionRepository<Item, Stored> {
 
 interface SectionDefinition<Item extends TripRecord, Stored extends Item> extends Pick<
   TripSection<Item, Stored>,
-  'redactRecords' | 'getTitle' | 'presentation'
+  'redactRecords' | 'getTitle' | 'presentation' | 'maxCount'
 > {
   mergeRules?: MergeRules<Item>;
   /** Must output every field, so a field that import would drop is a type error. It receives no places. */
   schema: z.ZodType<OwnFields<Item>>;
-  /** In one trip. */
-  maxCount: number;
   /** Returns the fields whose form in the file differs from the stored one. */
   encodeFields?(record: Item): JsonRecord;
   /** Reverses `encodeFields`, and converts the forms that other writers use. It runs before validation. */
@@ -161,6 +161,7 @@ export function defineTripSection<Item extends TripRecord, Stored extends Item>(
     writeRecords: insertRecords,
     upsertRecord,
     listDerivedNames,
+    maxCount,
     redactRecords,
     schema,
     mergeRules: definition.mergeRules ?? {},

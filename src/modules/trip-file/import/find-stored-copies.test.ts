@@ -1,4 +1,4 @@
-import { findDuplicateTrip } from './find-duplicate-trip';
+import { findStoredCopies } from './find-stored-copies';
 
 const INCOMING = {
   id: 'a',
@@ -25,5 +25,12 @@ test.each([
   ['another trip on the same dates', false, { ...OTHER_ORIGIN, name: 'Rome' }],
 ])('%s is a duplicate: %s', (_name, isDuplicate, changes) => {
   const stored = { ...INCOMING, ...changes };
-  expect(findDuplicateTrip(INCOMING, [stored])).toBe(isDuplicate ? stored : null);
+  expect(findStoredCopies([INCOMING], [stored])).toEqual([isDuplicate ? [stored] : []]);
+});
+
+test('the original comes before a second copy, unless the backup has that copy too', () => {
+  const copy = { ...INCOMING, id: 'b' };
+  expect(findStoredCopies([INCOMING], [copy, INCOMING])).toEqual([[INCOMING, copy]]);
+  expect(findStoredCopies([INCOMING, copy], [copy, INCOMING])).toEqual([[INCOMING], [copy]]);
+  expect(findStoredCopies([INCOMING, copy], [copy])).toEqual([[], [copy]]);
 });
