@@ -5,7 +5,7 @@ import { memoize } from 'es-toolkit/function';
 import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import { listCountryNames } from '../country-name';
 import { buildWordKey } from '../name-index';
-import { AIRPORT_RECORDS, buildAirport, type AirportRecord } from './airport-table';
+import { buildAirport, loadAirportRecords, type AirportRecord } from './airport-table';
 
 export interface AirportMatch {
   /** The airports that have the most words of the name. */
@@ -74,7 +74,8 @@ export async function buildAirportMatcher() {
     });
   }
 
-  await mapInSlices(AIRPORT_RECORDS, indexRecord, createTimeSlicer(), 200);
+  const yieldIfDue = createTimeSlicer();
+  await mapInSlices(await loadAirportRecords(yieldIfDue), indexRecord, yieldIfDue, 200);
 
   function matchName(printedName: string): AirportMatch {
     const query = printedName.replace(REGION_CODE_PATTERN, ' ');

@@ -3,7 +3,7 @@ import type { Language } from '@/i18n/locale';
 import { foldSearchText } from '@/lib/text';
 import { buildWordKey, createNameIndex } from '../name-index';
 import { getCountryKey } from './airport-matcher';
-import { AIRPORT_RECORDS, buildAirport, type Airport, type AirportRecord } from './airport-table';
+import { buildAirport, listAirportRecords, type Airport, type AirportRecord } from './airport-table';
 
 // Every import() names this module: a browser loads at launch whatever two asynchronous chunks share.
 export { buildAirportMatcher } from './airport-matcher';
@@ -19,7 +19,7 @@ const MAX_COUNTRY_WORD_COUNT = 3;
 
 const getNameIndex = once(() =>
   createNameIndex(
-    AIRPORT_RECORDS.map(({ iataCode, name, city, russianName, russianCity, searchTerms }) =>
+    listAirportRecords().map(({ iataCode, name, city, russianName, russianCity, searchTerms }) =>
       `${iataCode} ${name} ${city} ${russianName} ${russianCity} ${searchTerms}`.replace(
         /Airport|International|Аэропорт/g,
         '',
@@ -51,7 +51,7 @@ export function filterAirportRecords(query: string): AirportRecord[] {
   ) {
     const countryPrefix = ` ${words.slice(wordCount).join(' ')}`;
     const records = getNameIndex()(words.slice(0, wordCount).join(' '))
-      .flatMap((index) => AIRPORT_RECORDS[index] ?? [])
+      .flatMap((index) => listAirportRecords()[index] ?? [])
       .filter(({ countryCode }) => getCountryKey(countryCode).includes(countryPrefix));
     if (records.length > 0) return records;
   }

@@ -1,8 +1,9 @@
 // This file holds the whole table. Code that runs at launch reaches it through ./airports.
 import { uniq } from 'es-toolkit/array';
-import { once } from 'es-toolkit/function';
+import { memoize, once } from 'es-toolkit/function';
 import type { Language } from '@/i18n/locale';
 import type { Coordinates } from '@/lib/geo';
+import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { getCountryName } from '../country-name';
 import type { PlaceInput } from '../place';
 import airportRows from './airports.generated.json';
@@ -46,8 +47,15 @@ function parseAirportRow(row: string) {
 
 export type AirportRecord = ReturnType<typeof parseAirportRow>;
 
+const getAirportRecord = memoize(parseAirportRow);
+
 /** Major airports come first, then international ones. */
-export const AIRPORT_RECORDS = airportRows.map(parseAirportRow);
+export const listAirportRecords = once(() => airportRows.map((row) => getAirportRecord(row)));
+
+/** Like `listAirportRecords`, without blocking on first use. */
+export function loadAirportRecords(yieldIfDue: YieldIfDue): Promise<AirportRecord[]> {
+  return mapInSlices(airportRows, (row) => getAirportRecord(row), yieldIfDue, 500);
+}
 
 export function getAirportCity(record: AirportRecord, language: Language): string {
   return (language === 'ru' && record.russianCity) || record.city;
@@ -63,16 +71,18 @@ export function buildAirport(record: AirportRecord, language: Language): Airport
 
 export function getAirport(iataCode: string, language: Language): Airport | null {
   const normalizedCode = iataCode.trim().toUpperCase();
-  const record = AIRPORT_RECORDS.find((candidate) => candidate.iataCode === normalizedCode);
+  const record = listAirportRecords().find((candidate) => candidate.iataCode === normalizedCode);
   return record ? buildAirport(record, language) : null;
 }
 
 const getTimeZoneRanks = once(
   () =>
-    new Map(uniq(AIRPORT_RECORDS.map(({ timeZone }) => timeZone)).map((timeZone, rank) => [timeZone, rank])),
+    new Map(
+      uniq(listAirportRecords().map(({ timeZone }) => timeZone)).map((timeZone, rank) => [timeZone, rank]),
+    ),
 );
 
 /** Ranks a zone by its largest airport, from 0. A zone with no airport ranks last. */
 export function getTimeZoneRank(timeZone: string): number {
-  return getTimeZoneRanks().get(timeZone) ?? AIRPORT_RECORDS.length;
+  return getTimeZoneRanks().get(timeZone) ?? listAirportRecords().length;
 }

@@ -1,7 +1,7 @@
 import { findTimeZoneName } from '@/lib/time-zone';
 import { findPlaceTimeZone } from '../time-zones/find-time-zone-at';
 import { createManualPlace, placeInputSchema } from '../place';
-import { AIRPORT_RECORDS, buildAirport } from './airport-table';
+import { buildAirport, listAirportRecords } from './airport-table';
 import { findAirport, identifyAirport, searchAirports } from './airports';
 
 const searchCodes = async (query, limit = 6) =>
@@ -60,10 +60,12 @@ test('findAirport returns the place in the requested language, with its zone', a
 });
 
 test('every airport is a valid place in a known zone', () => {
-  const invalidAirports = AIRPORT_RECORDS.map((record) => buildAirport(record, 'ru')).filter(
-    ({ place, timeZone }) => !placeInputSchema.safeParse(place).success || !findTimeZoneName(timeZone),
-  );
-  expect(AIRPORT_RECORDS.length).toBeGreaterThan(8_000);
+  const invalidAirports = listAirportRecords()
+    .map((record) => buildAirport(record, 'ru'))
+    .filter(
+      ({ place, timeZone }) => !placeInputSchema.safeParse(place).success || !findTimeZoneName(timeZone),
+    );
+  expect(listAirportRecords().length).toBeGreaterThan(8_000);
   expect(invalidAirports).toEqual([]);
 });
 

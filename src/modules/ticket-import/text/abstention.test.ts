@@ -115,3 +115,44 @@ test.each([
 ])('reads %s', async (_name, text, expected) => {
   expect(await summarizeBookings(text)).toEqual(expected);
 });
+
+test.each([
+  ['a menu', 'Flights | Hotels | Car hire | Offers\n\n', ''],
+  ['a status bar', '9:41\nInbox\n\n', ''],
+  ['a mail app’s timestamp', 'Bookings <mail@rail.example>\n29 Apr 2027, 14:02\nto me\n\n', ''],
+  ['opening hours', '', '\n\nMon-Fri 09:00 - 17:30\nSat 10:00 - 14:00'],
+  ['a payment', '', '\n\nDate\tCard\tAmount\n29 Apr 2027 14:02\tVisa\t€120.00'],
+  ['advertised routes', '', '\n\nYou may also like\nBarcelona\nLondon to Paris\n£39'],
+])('ignores %s', async (_name, before, after) => {
+  expect(await summarizeBookings(before + TRAIN + after)).toEqual([TRAIN_SUMMARY]);
+  expect(await summarizeBookings(`${before}${FLIGHT_CODE}\n${FLIGHT}${after}`)).toEqual([FLIGHT_SUMMARY]);
+});
+
+test.each([
+  ['no times', 'Return\nFlight NW 1167, 19 June 2027\nLisbon (LIS) to Frankfurt (FRA)', '2027-06-19 LIS FRA'],
+  ['only a number and a date', 'Return\nFlight NW 1167, 19 June 2027', '2027-06-19 LIS FRA'],
+  [
+    'a timetable with no places',
+    'Return\n19 June 2027\nDeparture 12:30\nArrival 16:35',
+    '2027-06-19 12:30 LIS FRA',
+  ],
+  [
+    'a weekday that contradicts its date',
+    'Flight NW 1167, Monday 19 June 2027\n12:30 Lisbon (LIS)\n16:35 Frankfurt (FRA)',
+    '12:30 LIS FRA',
+  ],
+])('keeps and marks a return with %s', async (_name, text, expected) => {
+  expect(await summarizeBookings(`${FLIGHT_CODE}\n${FLIGHT}\n\n${text}`)).toEqual([
+    FLIGHT_SUMMARY,
+    `flight QX4T7B ${expected} ?`,
+  ]);
+});
+
+test('keeps all of 48 legs', async () => {
+  const legs = Array.from(
+    { length: 48 },
+    (_, index) =>
+      `Flight NW ${100 + index} ${index % 2 ? 'LIS-FRA' : 'FRA-LIS'} ${1 + (index >> 1)} June 2027 ${index % 2 ? '18:00' : '09:30'}`,
+  );
+  expect(await summarizeBookings(legs.join('\n'))).toHaveLength(48);
+});

@@ -3,17 +3,19 @@ import { pickBy } from 'es-toolkit/object';
 import { createTimeSlicer, type YieldIfDue } from '@/lib/time-slices';
 import { getServiceNumber } from '../compare-bookings';
 import type { ExtractedBooking, ExtractionContext } from '../extracted-booking';
+import { removeAsides } from './asides';
 import { findBookingCode } from './fields/booking-code';
 import { findPrice } from './fields/price';
 import type { Concept, Topic } from './languages/language-table';
 import { includesConcept } from './languages/vocabulary';
 import { extractLegs } from './legs/extract-legs';
+import { readFlightNumber } from './legs/service-numbers';
 import { extractReservation } from './reservations/extract-reservations';
 import { splitSections, type Section } from './sections';
-import type { TextDocument, TextPage } from './text-document';
+import type { TextDocument, TextPage } from './layout/text-document';
 import type { Passage } from './tokens/token';
 import { tokenizeDocument } from './tokens/tokenize';
-import { hasPromotion, isVoidNotice, rankTopics, removeAsides, TYPES_BY_TOPIC } from './topics';
+import { hasPromotion, isVoidNotice, JOURNEY_TOPICS, rankTopics, TYPES_BY_TOPIC } from './topics';
 
 /** Text past this length is not read. */
 export const MAX_TEXT_LENGTH = 100_000;
@@ -55,14 +57,6 @@ async function extractTopic(passage: Passage, topic: Topic, { language, senderNa
 
 /** Reads a passage whose words do not say what was booked. */
 async function extractByStructure(passage: Passage, options: Options): Promise<ExtractedBooking[]> {
-  const flights = await extractTopic(passage, 'flightTopic', options);
-  if (
-    flights.some(
-      ({ start, end, typeSpecificFields }) =>
-        typeSpecificFields.flightNumber && start.timeZone && end.timeZone,
-    )
-  )
-    return flights;
   const legs = await extractTopic(passage, 'ferryTopic', options);
   if (legs.some(isTypeConfirmed)) return legs;
   // With a time and no route, tickets are for an event and a number of people is for a table.
@@ -73,11 +67,27 @@ async function extractByStructure(passage: Passage, options: Options): Promise<E
 
 /** Reads a section as each of its likeliest topics, until its content confirms one. */
 async function extractSection({ passage, topic }: Section, options: Options): Promise<ExtractedBooking[]> {
+  await options.yieldIfDue();
   const rankedTopics = rankTopics(passage).slice(0, MAX_TOPIC_COUNT);
   // A bus ticket also has a pick-up and a drop-off.
   const topics =
     topic && !(topic === 'rentalTopic' && rankedTopics[0] === 'busTopic') ? [topic] : rankedTopics;
   if (topics[0] === 'unrelatedTopic') return [];
+  // A flight number between two airports says more than any word, unless that word names another vehicle.
+  if (
+    !JOURNEY_TOPICS.some((other) => other === topics[0]) &&
+    !topic &&
+    passage.tokens.some(readFlightNumber)
+  ) {
+    const flights = await extractTopic(passage, 'flightTopic', options);
+    if (
+      flights.some(
+        ({ start, end, typeSpecificFields }) =>
+          typeSpecificFields.flightNumber && start.timeZone && end.timeZone,
+      )
+    )
+      return flights;
+  }
   let likeliestBookings: ExtractedBooking[] | undefined;
   for (const candidate of topics.filter((other) => other !== 'unrelatedTopic')) {
     const bookings = await extractTopic(passage, candidate, options);
@@ -156,7 +166,11 @@ export async function extractFromDocument(
   );
   await yieldIfDue();
   if (isVoidNotice(passage)) return [];
-  const bookings = await extractSections(removeAsides(passage), { ...context, senderName, yieldIfDue });
+  const bookings = await extractSections(await removeAsides(passage, context, yieldIfDue), {
+    ...context,
+    senderName,
+    yieldIfDue,
+  });
   // An advertised journey has neither a code nor a traveller.
   if (hasPromotion(passage) && !bookings.some(({ code, passengers }) => code ?? passengers.length > 0))
     return [];

@@ -2,7 +2,9 @@
 import { uniqBy } from 'es-toolkit/array';
 import type { LabelRole, Topic } from './languages/language-table';
 import { includesConcept } from './languages/vocabulary';
-import { createPassage, type Cell, type Passage, type Token } from './tokens/token';
+import { createPassage, MAX_CANDIDATE_COUNT, type Cell, type Passage, type Token } from './tokens/token';
+
+import { JOURNEY_TOPICS } from './topics';
 
 export interface Section {
   passage: Passage;
@@ -20,7 +22,6 @@ const PERIOD_KINDS: { topic: Topic; start: LabelRole; ends: LabelRole[] }[] = [
   { topic: 'stayTopic', start: 'checkIn', ends: ['checkOut'] },
   { topic: 'rentalTopic', start: 'pickUp', ends: ['dropOff', 'return'] },
 ];
-const JOURNEY_TOPICS: Topic[] = ['flightTopic', 'trainTopic', 'busTopic'];
 
 function listPeriodAnchors({ tokens }: Passage): Anchor[] {
   const dates = tokens.filter(({ kind, phase }) => kind === 'date' && phase);
@@ -61,7 +62,7 @@ function findStartRow(cells: Cell[], previous: Anchor, { topic, first }: Anchor)
 }
 
 export function splitSections(passage: Passage): Section[] {
-  const periods = listPeriodAnchors(passage);
+  const periods = listPeriodAnchors(passage).slice(0, MAX_CANDIDATE_COUNT);
   if (periods.length === 0) return [{ passage }];
   const anchors = [...periods, undefined].flatMap((period, index) =>
     [

@@ -3,7 +3,7 @@ import type { BookingType } from '@/lib/booking-kinds';
 import { TOPICS, type Topic } from './languages/language-table';
 import { hasConcept, includesConcept } from './languages/vocabulary';
 import { readFlightNumber, readGroundNumber } from './legs/service-numbers';
-import { createPassage, isScheduleValue, type Cell, type Passage } from './tokens/token';
+import { isScheduleValue, type Cell, type Passage } from './tokens/token';
 
 export const TYPES_BY_TOPIC = {
   flightTopic: 'flight',
@@ -17,10 +17,11 @@ export const TYPES_BY_TOPIC = {
   unrelatedTopic: undefined,
 } as const satisfies Record<Topic, BookingType | undefined>;
 
+export const JOURNEY_TOPICS: Topic[] = ['flightTopic', 'trainTopic', 'busTopic', 'ferryTopic'];
+
 /** Advertisements and small print start about this far below a booking's last date or time. */
-const TRAILING_ROW_COUNT = 8;
+const TRAILING_ROW_COUNT = 5;
 const OPENING_ROW_COUNT = 8;
-const MAX_HEADING_WORD_COUNT = 6;
 
 function listCellTopics({ words, tokens, text, isProse }: Cell): Topic[] {
   // "Need a hotel?" and "Take the train" are advertisements and directions.
@@ -63,7 +64,7 @@ export function rankTopics({ cells, tokens }: Passage): Topic[] {
     };
   });
   return sortBy(
-    ranks.filter(({ count }) => count > 0),
+    ranks.filter(({ topic, count, nearCount }) => (topic === 'unrelatedTopic' ? nearCount : count) > 0),
     [({ nearCount }) => -nearCount, 'firstIndex'],
   ).map(({ topic }) => topic);
 }
@@ -87,33 +88,4 @@ export function hasPromotion({ cells }: Passage): boolean {
   return cells.some(
     ({ words, rowIndex }) => rowIndex < OPENING_ROW_COUNT && includesConcept(words, 'promotion'),
   );
-}
-
-/** Removes the rows of offers ("from €90") and the half of a schedule change that no longer applies. */
-export function removeAsides({ cells, vocabulary }: Passage): Passage {
-  const hasStartingPrice = ({ tokens, words }: Cell) =>
-    tokens.some(({ kind, start }) => {
-      const word = kind === 'price' ? words.findLast(({ end }) => end <= start) : undefined;
-      return hasConcept(word, 'origin') && !hasConcept(word, 'nameConnector');
-    });
-  let supersededValue: Cell | undefined;
-  let isSuperseded = false;
-  const currentCells = cells.filter((cell) => {
-    const headingWords = cell.isProse ? [] : cell.words.slice(0, MAX_HEADING_WORD_COUNT);
-    if (includesConcept(headingWords, 'superseded')) [isSuperseded, supersededValue] = [true, undefined];
-    else if (
-      includesConcept(headingWords.slice(0, 2), 'replacement') &&
-      !/^new [yodz]\w{3,6}\b(?<!date)/i.test(cell.text)
-    )
-      isSuperseded = false;
-    else if (
-      supersededValue &&
-      cell.blockIndex > supersededValue.blockIndex &&
-      cell.rowIndex > supersededValue.rowIndex + TRAILING_ROW_COUNT / 2
-    )
-      isSuperseded = false;
-    if (isSuperseded && (!supersededValue || cell.tokens.some(isScheduleValue))) supersededValue = cell;
-    return !isSuperseded && !cell.row.some(hasStartingPrice);
-  });
-  return createPassage(currentCells, vocabulary);
 }

@@ -2,7 +2,7 @@ import { isTag, isText, type ChildNode, type Document, type Element } from 'domh
 import { groupBy, sortBy } from 'es-toolkit/array';
 import { memoize } from 'es-toolkit/function';
 import { delay } from 'es-toolkit/promise';
-import type { TextCell } from '../../text/text-document';
+import type { TextCell } from '../../text/layout/text-document';
 import { createDisplayResolver } from './element-display';
 import { buildTableGrid, computeColumnOffsets } from './table-grid';
 

@@ -6,7 +6,7 @@ import { delay } from 'es-toolkit/promise';
 import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
 import { combineTravellers, completeFromText } from '../../merge-bookings';
 import { extractFromDocument } from '../../text/extract-from-text';
-import type { TextDocument } from '../../text/text-document';
+import type { TextDocument } from '../../text/layout/text-document';
 import { createMemorySource, type TicketSource } from '../common/ticket-source';
 import { readReservations } from '../schema-org/read-reservations';
 import { listHtmlCells, printHtmlCells } from './html-cells';

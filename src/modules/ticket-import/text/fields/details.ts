@@ -117,13 +117,21 @@ export function findAccessDetails(passage: Passage): string | undefined {
   return uniq(lines).slice(0, MAX_ACCESS_LINE_COUNT).join('\n') || undefined;
 }
 
+/** As in "Cancellation cost: until 9 June, € 0". */
+function isFreeUntil({ words, tokens }: Cell): boolean {
+  return (
+    includesConcept(words, 'limit', 'destination') &&
+    /^[^1-9]+$/.test(tokens.find(({ kind }) => kind === 'price')?.text ?? '')
+  );
+}
+
 export function findCancellationDeadline({ tokens }: Passage): ExtractedBooking['cancellationDeadline'] {
   const date = tokens.find(
     ({ kind, value, phase, cell }) =>
       kind === 'date' &&
       value &&
       (phase?.role === 'cancellation' ||
-        (phase?.role === 'policy' && includesConcept(cell.words, 'cancellation'))),
+        (phase?.role === 'policy' && (includesConcept(cell.words, 'cancellation') || isFreeUntil(cell)))),
   );
   const time = date?.cell.tokens.find(
     ({ kind, phase }) => kind === 'time' && phase?.role === date.phase?.role,

@@ -16,7 +16,7 @@ const isFunctionWord = (word: Word | undefined) =>
 export function trimPunctuation(text: string): string {
   return text
     .replace(text.includes('(') ? /\([^)]*$/ : /\).*/, '')
-    .replace(/^[\s,;:.!)→–-]+|[\s,;:.!→–-]+$/g, '');
+    .replace(/^[\s,;:.!)→–-]+|[\s,;:.!?→–-]+$/g, '');
 }
 
 /** Returns `text` if it fits a booking's field. */
@@ -99,9 +99,11 @@ export function isSameName(first: string, second: string): boolean {
 
 /** Returns the text from each phrase with `concept` to the next value or the end of its sentence. */
 export function listTextsAfter({ cells }: Passage, concept: Concept): string[] {
-  return cells.flatMap(({ text, words, tokens }) =>
+  return cells.flatMap(({ text, words, tokens, below }) =>
     words.flatMap(({ end, endingConcepts }, index) => {
       if (!endingConcepts.includes(concept) || hasConcept(words[index + 1], concept)) return [];
+      // A large heading wraps before the name.
+      if (end === text.length) return below?.tokens[0]?.kind === 'text' ? below.tokens[0].text : [];
       const token = tokens.find((other) => other.end > end + 1 && other.kind !== 'label');
       return token?.kind === 'text' ? text.slice(end + 1, token.end).trim() : [];
     }),

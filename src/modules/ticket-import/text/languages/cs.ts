@@ -48,6 +48,7 @@ export const CZECH: LanguageTable = {
     identifier: 'číslo, kód',
     travel: 'cesta, cesty, návštěvy',
     action: 'zobrazit, spravovat, přidat, stáhnout',
+    footer: 'odhlásit, práva vyhrazena',
     prose: `vaše, váš, vaši, vám, vás, je, byla, jsme, se, pro, za, děkujeme, prosím, dobrý den, potvrzena,
       přímý, dospělý`,
     clock: 'hod, hodin',

@@ -48,6 +48,7 @@ export const SPANISH: LanguageTable = {
     identifier: 'número, código, localizador',
     travel: 'viaje, visita',
     action: 'ver, gestionar, gestiona, añadir, añade, descarga*, descubre',
+    footer: 'privacidad, derechos reservados',
     prose: `tu, tus, su, sus, te, es, está, ha, sido, con, para, por, que, gracias, hola, estimad*,
       confirmad*, aquí, directo, turista, adulto, una`,
     clock: 'horas',

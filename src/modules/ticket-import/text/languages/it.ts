@@ -49,6 +49,7 @@ export const ITALIAN: LanguageTable = {
     identifier: 'numero, codice',
     travel: 'viaggio, visita',
     action: 'vedi, gestisci, aggiungi, scarica, scopri, prenota',
+    footer: 'diritti riservati, sede legale',
     prose: `tua, tuo, sua, suo, ti, stata, stato, con, per, che, non, grazie, ciao, gentile, buongiorno,
       confermat*, confermiamo, saluti, diretto, adulto, una`,
     clock: 'ore, alle, dalle',

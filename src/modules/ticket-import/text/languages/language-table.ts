@@ -53,6 +53,8 @@ export type Concept =
   | 'unpaid'
   | 'voidNotice'
   | 'promotion'
+  /** Stands near the sender's own address. */
+  | 'footer'
   /** Headings of the two halves of a schedule change. */
   | 'superseded'
   | 'replacement';

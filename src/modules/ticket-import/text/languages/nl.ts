@@ -49,6 +49,7 @@ export const DUTCH: LanguageTable = {
     identifier: 'nummer, *nummer, *code',
     travel: 'reis, reisdatum, bezoekdatum',
     action: 'bekijk, beheer, voeg, lees, ontdek',
+    footer: 'afmelden, uitschrijven',
     prose: `u, uw, je, jouw, wij, ons, onze, een, niet, met, voor, bedankt, beste, geachte, bevestigd,
       gereserveerd, hier, zijn, wordt, rechtstreeks`,
     clock: 'uur',

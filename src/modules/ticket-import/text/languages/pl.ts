@@ -49,6 +49,7 @@ export const POLISH: LanguageTable = {
     identifier: 'numer, kod',
     travel: 'podróży, wizyty',
     action: 'zobacz, zarządzaj, dodaj, pobierz, sprawdź',
+    footer: 'prywatności, prawa zastrzeżone',
     prose: `twój, twoja, twoje*, jest, został*, nie, się, dla, za, dziękujemy, prosimy, witaj, dzień dobry,
       potwierdzon*, bezpośredni, normalny`,
     clock: 'godz, godzina',

@@ -51,6 +51,7 @@ export const SWEDISH: LanguageTable = {
     identifier: 'nummer, *nummer, *referens, kod, bokningskod',
     travel: 'resa, resdatum',
     action: 'visa, boka, lägg, läs, byta',
+    footer: 'avregistrera, integritet*',
     prose: `du, din, ditt, dina, vi, oss, är, har, inte, med, för, att, tack, hej, här, bekräftad, bokat,
       välkommen, vuxen`,
     clock: 'kl, klockan',

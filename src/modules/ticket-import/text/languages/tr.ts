@@ -47,6 +47,7 @@ export const TURKISH: LanguageTable = {
     filler: 've, tipi, bilgileri, sayısı, tutar',
     identifier: 'numara*, kod, kodu, kodunuz',
     travel: 'seyahat, yolculuk, ziyaret',
+    footer: 'gizlilik, hakları saklıdır',
     prose: `sayın, merhaba, için, ile, bir, bu, lütfen, teşekkür*, onaylan*, iyi, dileriz, direkt, aktarmasız,
       ekonomi`,
     clock: 'saat',

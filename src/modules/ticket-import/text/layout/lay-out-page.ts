@@ -2,7 +2,7 @@
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { findWholeLabelRole } from '../languages/label-roles';
 import type { Vocabulary } from '../languages/vocabulary';
-import type { TextPage } from '../text-document';
+import type { TextPage } from './text-document';
 import { hasContent } from './clean-text';
 import { buildGridRows, buildMeasuredRows } from './measured-rows';
 import { buildPlainRows, continuesSentence, splitLongLine } from './plain-rows';

@@ -1,6 +1,6 @@
 import { groupBy, sortBy } from 'es-toolkit/array';
 import { median } from 'es-toolkit/math';
-import type { TextCell } from '../text-document';
+import type { TextCell } from './text-document';
 import { eraseDecoration, normalizeCharacters } from './clean-text';
 import type { Box, Row } from './row';
 

@@ -32,7 +32,9 @@ export function continuesSentence(
   const [firstWord, lastWord] = [words[0], previousWords.at(-1)];
   if (
     /[,–]$/.test(previousLine) ||
-    (firstWord && !firstWord.isCapitalized && /^ ?(?:[^\d\s#№+(]+(?: \D|[,.]|$)|[^\d\s#№+(].*\.$)/.test(line))
+    (firstWord &&
+      !firstWord.isCapitalized &&
+      /^ ?(?:[^\d\s#№+(]+(?: [^\d+]|,|$)|[^\d\s#№+(].*\.$)/.test(line))
   )
     return true;
   const isProse =

@@ -125,6 +125,7 @@ function readStopFact(text: string, token: Token, context: Context): Fact | unde
     cell.above?.tokens.some((other) => other.kind === 'text' && label && other.label === label);
   const isCertain = context.isFlight
     ? stop.isRecognized ||
+      (isBesideTime && stop.airport && !stop.code) ||
       (isLabelled &&
         !continuesCell &&
         (stop.airport || hasRole(label, ['origin', 'destination'])) &&

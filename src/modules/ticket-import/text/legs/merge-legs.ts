@@ -1,4 +1,5 @@
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import { MAX_CANDIDATE_COUNT } from '../tokens/token';
 import type { Leg, LegEnd } from './read-mention';
 import { isSameNumber } from './service-numbers';
 import { isSameStop, mergeStops } from './stops';
@@ -99,9 +100,14 @@ function isFurtherLeg(fragment: Leg, legs: Leg[]): boolean {
     findConnections(fragment, legs)
   )
     return false;
+  const hasLabelledTime = mentions.flat().some(({ kind, side }) => kind === 'time' && side);
   const continuesJourney =
     hasRoute(fragment) && legs.some((leg) => isConnection(leg, fragment) || isConnection(fragment, leg));
-  return Boolean(number) || continuesJourney || Boolean(start.time && (end.time || hasHeading(fragment)));
+  return (
+    Boolean(number) ||
+    continuesJourney ||
+    Boolean(start.time && (hasHeading(fragment) || (end.time && (start.stop ?? end.stop ?? hasLabelledTime))))
+  );
 }
 
 /** A second timetable under its own heading that names no stops is the way back. */
@@ -116,6 +122,7 @@ function inferReturnRoute([outbound, inbound, third]: Leg[]): void {
 export async function mergeLegs(mentions: Leg[], yieldIfDue: YieldIfDue): Promise<Leg[]> {
   const distinctLegs: Leg[] = [];
   function addMention(mention: Leg) {
+    if (distinctLegs.length >= MAX_CANDIDATE_COUNT) return;
     const leg = distinctLegs.find((other) => isSameLeg(other, mention));
     if (leg) absorbLeg(leg, mention);
     else distinctLegs.push(mention);
@@ -124,6 +131,7 @@ export async function mergeLegs(mentions: Leg[], yieldIfDue: YieldIfDue): Promis
   const legs = removeSummaries(distinctLegs);
 
   function addFragment(fragment: Leg) {
+    if (legs.length >= MAX_CANDIDATE_COUNT) return;
     const sameLegs = legs.filter((leg) => isSameLeg(leg, fragment));
     const [onlyLeg] = legs.length === 1 ? legs : [];
     if (sameLegs[0]) {

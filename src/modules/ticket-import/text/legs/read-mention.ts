@@ -54,6 +54,8 @@ export function listDistinctTimes(facts: Fact[]): Fact[] {
   const times = filterFacts(facts, 'time');
   return times.filter((time, index) => {
     const next = times[index + 1];
+    // No arrival is printed above a labelled departure.
+    if (index === 0 && !time.side && next?.side === 'start') return false;
     if (index > 0 || !next || next.value !== time.value || next.side === 'end') return true;
     const [stop, nextStop] = [findRowStop(time), findRowStop(next)];
     return getRow(time) === getRow(next) || Boolean(stop && nextStop && !hasSameStop(stop, nextStop));
@@ -113,6 +115,12 @@ function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
   const certainFacts = listDistinctStops(facts);
   const certainStops = assignSides(certainFacts).map(getStop);
   const routes = filterFacts(facts, 'route').map(({ stops = [] }) => stops);
+  const hasLeadingRoute = facts
+    .slice(
+      0,
+      facts.findLastIndex(({ kind }) => kind === 'time'),
+    )
+    .some(({ kind }) => kind === 'route');
   const alignedStops = listAlignedStops(facts, times);
   const isKnown = (stop: Stop | undefined) => stop?.isRecognized || stop?.airport;
   const isAmong = (stops: (Stop | undefined)[]) => (stop: Stop | undefined) =>
@@ -127,8 +135,10 @@ function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
     : alignedStops.find((pair) => pair.every(isAmong(certainStops)));
   const stops =
     (certainStops.every(Boolean) ? (orderedStops ?? certainStops) : undefined) ??
-    alignedStops.find((pair) =>
-      routes[0] ? isAmong(routes[0].slice(0, 1))(pair[0]) : pair.every(isKnown),
+    alignedStops.find(
+      (pair) =>
+        isAmong(routes[0]?.slice(0, 1) ?? [])(pair[0]) ||
+        (pair.every(isKnown) && !hasLeadingRoute && !pair.every(isAmong(routes[0] ?? []))),
     ) ??
     routes[0] ??
     (knownStops.length === 2 ? assignSides(knownStops).map(getStop) : undefined) ??

@@ -47,13 +47,20 @@ function findPeriodDates(passage: Passage, roles: PeriodRoles): (Token | undefin
   const isPeriod = ([start, end]: (Token | undefined)[]) =>
     Boolean(start?.value && end?.value && start.value < end.value);
   if (labelledDates.every(Boolean)) return labelledDates;
+  const boundDates = [filterByPhase(dates, ['origin'])[0], filterByPhase(dates, ['destination', 'limit'])[0]];
   const ranges = otherDates.flatMap((date, index) =>
     otherDates[index + 1]?.cell.row === date.cell.row ? [otherDates.slice(index, index + 2)] : [],
   );
   return (
-    [findDatesAboveLabels(passage, roles), ...ranges, distinctDates.length === 2 ? distinctDates : []].find(
-      isPeriod,
-    ) ?? [labelledDates[0] ?? (distinctDates.length === 1 ? distinctDates[0] : undefined), labelledDates[1]]
+    [
+      findDatesAboveLabels(passage, roles),
+      boundDates,
+      ...ranges,
+      distinctDates.length === 2 ? distinctDates : [],
+    ].find(isPeriod) ?? [
+      labelledDates[0] ?? (distinctDates.length === 1 ? distinctDates[0] : undefined),
+      labelledDates[1],
+    ]
   );
 }
 

@@ -26,6 +26,8 @@ export interface VenueOptions {
 }
 
 const MAX_BRAND_WORD_COUNT = 9;
+const MAX_CANDIDATE_COUNT = 10;
+const MAX_FOOTER_ROW_DISTANCE = 3;
 
 /** A brand may start with a lower-case letter or a digit. */
 export function readBrandName(text: string, { splitWords }: Vocabulary): string | undefined {
@@ -43,7 +45,7 @@ export function readBrandName(text: string, { splitWords }: Vocabulary): string 
     !isPassengerTitle(words[0]?.text ?? '') &&
     !includesConcept(words, 'legalForm', 'code', 'policy') &&
     !hasConcept(words[0], 'action') &&
-    !/[_{}]/.test(text) &&
+    !/[_{}?]/.test(text) &&
     (isTitled || !includesConcept(words, 'prose')) &&
     words.some((word) => !word.isNumber && !isLabelWord(word));
   return isBrand ? readFreeText(text) : undefined;
@@ -115,28 +117,33 @@ function findLabelledAddress(passage: Passage, { nameConcept }: VenueOptions) {
     const isGuestAddress =
       hasConcept(label, 'passenger') ||
       (previousLabel?.role === 'name' && hasConcept(previousLabel, 'filler'));
-    return !isGuestAddress && /[\d,]/.test(text);
+    return !isGuestAddress && (token.cell.isProse ? isAddressText(text, vocabulary) : /[\d,]/.test(text));
   });
   return value && { ...value, address: readAddress(value.text, value.token.cell, vocabulary) };
 }
 
-function findNameAboveAddress({ cells, vocabulary }: Passage, addressCell: Cell | undefined): string[] {
-  return cells.flatMap((cell) => {
-    if (cell !== addressCell && !isAddressCell(cell, vocabulary)) return [];
-    const nameBefore =
-      cell === addressCell ? undefined : readNameCell(cell.row[cell.row.indexOf(cell) - 1], vocabulary);
-    if (nameBefore) return nameBefore;
-    const [above, secondAbove] = listColumnCells(
-      cell === addressCell ? (cell.row[0] ?? cell) : cell,
-      'above',
-      2,
-    );
-    return (
-      readNameCell(
-        above?.tokens[0]?.label?.role === 'address' && above.tokens[0].kind === 'label' ? secondAbove : above,
-        vocabulary,
-      ) ?? []
-    );
+/** The sender's own name also stands before an address, in the footer. A venue that signs there is named earlier too. */
+function listNamesBeforeAddress({ cells, vocabulary }: Passage, addressCell: Cell | undefined): string[] {
+  const footerCell = cells.findLast(
+    ({ text, words }) => text.includes('©') || includesConcept(words, 'footer'),
+  );
+  const addressCells = cells
+    .filter((cell) => cell === addressCell || isAddressCell(cell, vocabulary))
+    .slice(0, MAX_CANDIDATE_COUNT);
+  return addressCells.flatMap((cell) => {
+    const { row, index, rowIndex } = cell;
+    const [above, secondAbove] = listColumnCells(cell === addressCell ? (row[0] ?? cell) : cell, 'above', 2);
+    const isBelowLabel = above?.tokens[0]?.kind === 'label' && above.tokens[0].label?.role === 'address';
+    const name =
+      readNameCell(row[row.indexOf(cell) - 1], vocabulary) ??
+      readNameCell(isBelowLabel ? secondAbove : above, vocabulary);
+    const isInFooter =
+      index > (addressCell?.index ?? Infinity) ||
+      Math.abs((footerCell?.rowIndex ?? Infinity) - rowIndex) <= MAX_FOOTER_ROW_DISTANCE;
+    return name &&
+      (!isInFooter || cells.some((other) => other.rowIndex < rowIndex - 2 && other.text.includes(name)))
+      ? name
+      : [];
   });
 }
 
@@ -151,7 +158,10 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
       token !== labelledAddress?.token && readBrandName(text.split(', ')[0] ?? '', vocabulary),
   );
   const [labelledName, ...addressParts] = labelledValue?.text.split(', ') ?? [];
-  const keywordNames = uniqWith(listKeywordNames(passage, nameConcept).filter(isAllowed), isSameName);
+  const keywordNames = uniqWith(
+    listKeywordNames(passage, nameConcept).slice(0, MAX_CANDIDATE_COUNT).filter(isAllowed),
+    isSameName,
+  );
   const subjectNames = compact(
     listTextsBefore(passage, 'afterVenue').map((text) => readTrailingName(text, vocabulary)),
   );
@@ -160,7 +170,7 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
       readLeadingName(text.split(/, | [-–] /)[0] ?? '', vocabulary),
     ),
   );
-  const namesAboveAddress = findNameAboveAddress(passage, labelledAddress?.token.cell).filter(isAllowed);
+  const namesAboveAddress = listNamesBeforeAddress(passage, labelledAddress?.token.cell).filter(isAllowed);
   // The sender may be the venue or a booking site.
   const senderNames = compact([
     senderName,

@@ -69,6 +69,9 @@ export interface LabelledValue {
   token: Token;
 }
 
+/** Bounds the work on legs and sections. It is twice the number of bookings above which a ticket is refused. */
+export const MAX_CANDIDATE_COUNT = 100;
+
 /** The phases of dates and times that do not say when a booking takes place. */
 export const INCIDENTAL_ROLES: LabelRole[] = [
   'cancellation',

@@ -13,7 +13,7 @@ import { eraseDecoration, normalizeCharacters } from '../layout/clean-text';
 import { layOutPage } from '../layout/lay-out-page';
 import { splitLongLine } from '../layout/plain-rows';
 import { measureOverlap, type Row } from '../layout/row';
-import type { TextDocument, TextPage } from '../text-document';
+import type { TextDocument, TextPage } from '../layout/text-document';
 import { bindLabels } from './bind-labels';
 import { resolveDates, type DateContext } from './resolve-dates';
 import { scanCell } from './scan-cell';
