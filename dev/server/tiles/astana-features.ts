@@ -1,7 +1,7 @@
 import { loadAstanaFeatures, loadAstanaPlaces, type OsmPlace } from '../data/astana';
 import { createAreaFeatures } from './area-features';
 import { createLineFeatures } from './line-features';
-import { createPoiFeatures } from './poi-features';
+import { createPointFeatures } from './poi-features';
 import { getNameAttributes, type LayerFeature } from './schema';
 
 function createLabelFeatures({ tags, coordinates }: OsmPlace): LayerFeature[] {
@@ -29,6 +29,6 @@ export function createAstanaFeatures(): LayerFeature[] {
     ...features.filter(({ geometry }) => geometry.type.endsWith('Polygon')).flatMap(createAreaFeatures),
     ...features.filter(({ geometry }) => geometry.type.endsWith('LineString')).flatMap(createLineFeatures),
     ...places.flatMap(createLabelFeatures),
-    ...createPoiFeatures(places),
+    ...createPointFeatures(features),
   ];
 }

@@ -11,6 +11,7 @@ export const LAYER_MIN_ZOOMS = {
   aeroway: 10,
   boundary: 0,
   building: 13,
+  housenumber: 14,
   landcover: 0,
   landuse: 4,
   park: 4,
