@@ -32,12 +32,12 @@ export const REVIEWED_USES: Record<string, string> = {
   '@formatjs/intl-pluralrules': 'Intl.ListFormat',
   '@zip.js/zip.js':
     'CompressionStream DecompressionStream FileSystemFileHandle Worker crypto.randomUUID crypto.subtle document location',
-  buffer: 'SharedArrayBuffer',
   'drizzle-orm': 'Buffer crypto.subtle',
   'es-toolkit': 'SharedArrayBuffer',
   expo: 'Worker crossOriginIsolated location require',
   'expo-asset': 'Image',
   'expo-router': 'ResizeObserver',
+  fflate: 'Worker',
   i18next: 'Intl.ListFormat Intl.Locale Intl.RelativeTimeFormat',
   qrcode: 'document',
   react: 'reportError',
