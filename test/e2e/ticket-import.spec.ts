@@ -5,14 +5,12 @@ import { TWO_LEG_CALENDAR, createFlightPass, createPassFile } from '../support/s
 import { EDITOR_TRIP, getPlanRows, openTrip, saveBooking } from './support/booking-editor';
 import { expect, test } from './support/fixtures';
 import {
-  HOTEL_CONFIRMATION,
   OUTBOUND_PASS,
   RETURN_PASS,
   buildUpload,
   chooseTicketFile,
   createReturnFlightPdf,
   openTicketImport,
-  pasteConfirmation,
 } from './support/ticket-import';
 
 /** Counts the attachments and temporary files on the simulated phone's disk. */

@@ -1,3 +1,4 @@
+import { sortBy } from 'es-toolkit/array';
 import { omit } from 'es-toolkit/object';
 import JSZip from 'jszip';
 import {
@@ -186,7 +187,8 @@ export async function describeTrips(services) {
         contents[kind].map((record) => describeRecord(contents, placeIds, kind, record)),
       );
     }
-    return description;
+    // The texts of one ticket's bookings have the same `addedAt`, so their stored order depends on ids.
+    return { ...description, confirmations: sortBy(description.confirmations, ['bookingId']) };
   }
   return Promise.all((await readTrips(services)).map(describeTrip));
 }

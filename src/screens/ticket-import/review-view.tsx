@@ -147,7 +147,8 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
       {contextQuery.isError && <Banner variant="error" message={t('common.loadFailed.title')} />}
       {proposals?.map((proposal, index) => (
         <Fragment key={index}>
-          {renderProposal(proposal, index)}
+          {/* Below a lone booking, a small screen would let the user save without seeing the crops. */}
+          {proposals.length > 1 && renderProposal(proposal, index)}
           {!isSaved(proposal) && (
             <RecognizedValuesCard
               proposal={proposal}
@@ -155,6 +156,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
               onCorrect={(value, text) => setCorrections((previous) => new Map(previous).set(value, text))}
             />
           )}
+          {proposals.length === 1 && renderProposal(proposal, index)}
         </Fragment>
       ))}
       <SourcesCard {...ticket} />

@@ -4,7 +4,6 @@ import { DAY_MS } from '@/lib/offset-date-time';
 import { addDays, countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import {
   MAX_TRIP_DAY_COUNT,
-  isDateInTrip,
   tripInputSchema,
   type Trip,
   type TripDates,

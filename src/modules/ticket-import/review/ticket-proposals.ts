@@ -1,5 +1,5 @@
 import { intersection } from 'es-toolkit/array';
-import type { Attachment } from '../../attachments/attachment';
+import { MAX_ATTACHMENT_COUNT, type Attachment } from '../../attachments/attachment';
 import { getBarcodeKey, type Barcode } from '../../barcodes/barcode';
 import type { Booking } from '../../bookings/booking';
 import { listCollisions, type Collision } from '../../bookings/changes/collisions';
@@ -40,7 +40,11 @@ function proposeNewBooking(extracted: TicketBooking, context: TicketContext): Pr
   return {
     action: 'add',
     extracted,
-    isComplete: isCertain && bookingFormSchema.safeParse(form.values).success,
+    // The editor says that the files do not fit.
+    isComplete:
+      isCertain &&
+      extracted.attachments.length <= MAX_ATTACHMENT_COUNT &&
+      bookingFormSchema.safeParse(form.values).success,
     ...form,
   };
 }
