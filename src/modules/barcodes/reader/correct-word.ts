@@ -13,6 +13,8 @@ const CORRECTIONS: [pattern: RegExp, replace: (match: string) => string][] = [
     /\b(?=[OolI.:/]*\d)[\dOolI]{1,4}(?:[.:/][\dOolI]{2,4}){1,2}\b/,
     (digits) => digits.replace(/o/gi, '0').replace(/[lI]/g, '1'),
   ],
+  // An m that reads as two letters: `8:15prn`.
+  [/(?<=\d[ap])r[mn]\b/, () => 'm'],
   // An airline's date: `O3APR27`, `100CT`.
   [/^(?:O\d|[1-3]O)(?=[A-Z]{3}(?:\d\d)?$)/, (day) => day.replace('O', '0')],
   [/(?<=^\d{0,2})0(?=[ck]t(?:[o.,]|\d*$))/i, () => 'O'],
