@@ -51,6 +51,7 @@ module.exports = {
     './config/with-local-notifications-only',
     './config/with-share-extension-privacy-manifest',
     './config/with-restored-intent-dropped',
+    './config/with-shared-text-files',
     './config/with-release-signing',
     ['expo-router', { sitemap: false }],
     '@maplibre/maplibre-react-native',

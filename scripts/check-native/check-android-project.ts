@@ -40,10 +40,13 @@ function checkAppSources(appDirectory: string): void {
     'buildTypes.release.signingConfig = signingConfigs.release',
   );
   // The libraries read the intent in `super.onCreate`.
+  const activity = readFileSync(path.join(appDirectory, 'src/main/java/app/holdall/MainActivity.kt'), 'utf8');
   assert.match(
-    readFileSync(path.join(appDirectory, 'src/main/java/app/holdall/MainActivity.kt'), 'utf8'),
+    activity,
     /if \(savedInstanceState != null \|\| isFromHistory\) \{\s+intent = [^]+super\.onCreate\(/,
   );
+  assert.match(activity, /fun onCreate\([^]+widenTextFileType\(intent\)[^]+super\.onCreate\(/);
+  assert.match(activity, /widenTextFileType\(intent\)\s+super\.onNewIntent\(/);
 }
 
 export async function checkAndroidProject(projectDirectory: string): Promise<void> {

@@ -8,6 +8,9 @@ function appendQuery(path: string, parameters: Record<string, string | undefined
   return query ? `${path}?${query}` : path;
 }
 
+export const SHARE_FORMATS = ['file', 'calendar', 'print'] as const;
+export type ShareFormat = (typeof SHARE_FORMATS)[number];
+
 /** The path of every screen, keyed by screen name. */
 export const routes = {
   home: '/',
@@ -20,6 +23,7 @@ export const routes = {
   placePicker: '/pick/place',
   mapPointPicker: '/pick/map-point',
   timeZonePicker: '/pick/time-zone',
+  planLineEditor: '/pick/plan-line',
   newTrip: '/trips/new',
   editTrip: (tripId: string) => `/trips/${tripId}/edit`,
   tripPlan: (tripId: string) => `/trips/${tripId}`,
@@ -29,6 +33,8 @@ export const routes = {
     appendQuery(`/trips/${tripId}`, { tab: 'map', ...selection }),
   findPins: (tripId: string) => `/trips/${tripId}/find-pins`,
   mapAreas: (tripId: string) => `/trips/${tripId}/map-areas`,
+  planPreview: (tripId: string, format: ShareFormat) =>
+    appendQuery(`/trips/${tripId}/plan-preview`, { format }),
   readiness: (tripId: string) => `/trips/${tripId}/readiness`,
   newBooking: (tripId: string, type: BookingType, date?: PlainDate) =>
     appendQuery(`/trips/${tripId}/bookings/new`, { type, date }),

@@ -1,13 +1,16 @@
 import { AbortError } from 'es-toolkit/error';
 import { delay } from 'es-toolkit/promise';
 
-const YIELD_INTERVAL_MS = 50;
+/** With the step that ends after it, a block stays under 50 ms. */
+const YIELD_INTERVAL_MS = 20;
 
 export interface TransferProgress {
   completedBytes: number;
   totalBytes: number;
   /** True while an export checks the stored files, before it writes them. */
   isChecking?: boolean;
+  /** From 0 to 1, for work that is not measured in bytes. */
+  fraction?: number;
 }
 
 export interface TransferOptions {
@@ -40,4 +43,14 @@ export function createProgressReporter(
     }
     if (signal?.aborted) throw new AbortError();
   };
+}
+
+/** Like `createProgressReporter`, for work whose argument counts items out of `itemCount`. */
+export function createItemReporter(
+  { signal, onProgress }: TransferOptions,
+  itemCount: number,
+): ReportProgress {
+  const reportFraction = ({ completedBytes: completedCount }: TransferProgress) =>
+    onProgress?.({ completedBytes: 0, totalBytes: 0, fraction: completedCount / Math.max(itemCount, 1) });
+  return createProgressReporter({ signal, onProgress: reportFraction }, itemCount);
 }

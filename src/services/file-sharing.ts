@@ -11,8 +11,11 @@ export interface OutgoingFile {
 
 /** A directory outside the app's own storage. */
 export interface ExternalDirectory {
-  /** Resolves when the copy is complete. It never replaces a file, and a failure leaves no partial one. */
-  saveFile(file: OutgoingFile): Promise<void>;
+  /**
+   * Resolves when the copy is complete. It never replaces a file, and a failure leaves no partial one. Once `signal`
+   * aborts, it rejects with `AbortError`, and a temporary `file` is no longer usable.
+   */
+  saveFile(file: OutgoingFile, signal?: AbortSignal): Promise<void>;
 }
 
 export interface FileSharing {

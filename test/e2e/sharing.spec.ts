@@ -169,7 +169,9 @@ test('the printed QR code scans, and "Plan only" keeps the code out of the calen
 
   await app.pressButton('Share trip');
   await page.getByRole('switch', { name: /^Plan only/ }).click();
-  const calendar = await downloadFile(page, page.getByRole('button', { name: /^Export to calendar/ }));
+  await page.getByRole('button', { name: /^Export to calendar/ }).click();
+  await app.expectText('Check the plan');
+  const calendar = await downloadFile(page, app.getButton('Export to calendar'));
   expect(calendar.buffer.toString()).toContain('DTSTART:20271003T144500Z');
   expect(calendar.buffer.toString()).not.toMatch(/X7K2QP|Fuji/);
 

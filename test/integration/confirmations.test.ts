@@ -119,7 +119,10 @@ test('the printout and the calendar have the details; Plan only and a notificati
   for (const text of [calendar, await renderItinerary(contents, FORMATTER)]) {
     expect(text).toMatch(/Z7731.*Mara Lindqvist.*4471#.*tramonto.*Free cancellation until.*7 June 2027/s);
   }
-  for (const output of [reduceToPlan(contents), buildBookingContent(flat, 'one_day', FORMATTER, 'UTC')]) {
+  for (const output of [
+    await reduceToPlan(contents),
+    buildBookingContent(flat, 'one_day', FORMATTER, 'UTC'),
+  ]) {
     expect(JSON.stringify(output)).toContain('Flat');
     expect(JSON.stringify(output)).not.toMatch(/Z7731|4471#|tramonto|консьерж/);
   }

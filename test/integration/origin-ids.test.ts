@@ -35,7 +35,7 @@ test('origin ids and calendar UIDs survive import, edits and forwarding as "Plan
   await services.database.write((transaction) =>
     upsertTrip(transaction, contents.trip.id, tripInputSchema.parse(contents.trip), 0),
   );
-  const plan = reduceToPlan((await readTrips(services))[0]);
+  const plan = await reduceToPlan((await readTrips(services))[0]);
   const secondRecipient = await createRecipient(await exportBytes({ services, contents: plan }));
 
   expect(listOriginIds(secondRecipient.contents)).toEqual(listOriginIds(sender.contents));

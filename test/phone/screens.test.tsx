@@ -70,6 +70,15 @@ const ROUTE_CHECKS = {
     await pressControl('Choose on map');
     expectTexts('Move the map to place the pin', /51\.143/);
   },
+  async 'pick/plan-line'({ trip }) {
+    await openRoute(routes.planPreview(trip.id, 'file'));
+    await pressControl(/^Trip name/);
+    expectTexts('Text to send', 'In your trip');
+  },
+  async 'trips/[tripId]/plan-preview'({ trip }) {
+    await openRoute(routes.planPreview(trip.id, 'print'));
+    expectTexts('Check the plan', 'Trip name', 'Print itinerary');
+  },
   async 'pick/time-zone'({ trip }) {
     await openRoute(routes.newBooking(trip.id, 'sight'));
     await pressControl(/^Entry: time zone/);

@@ -15,6 +15,7 @@ import map from './map';
 import mapDownload from './map-download';
 import merge from './merge';
 import sharing from './sharing';
+import sending from './sending';
 import calendarExport from './calendar-export';
 import reminders from './reminders';
 import readiness from './readiness';
@@ -42,6 +43,7 @@ export const en = {
   mapDownload,
   merge,
   sharing,
+  sending,
   calendarExport,
   reminders,
   readiness,

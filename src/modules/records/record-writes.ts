@@ -22,6 +22,7 @@ import {
   type TripRecord,
 } from './record';
 import { insertRecordFiles, replaceAttachments } from './record-files';
+import { assertRecordCapacity } from './record-limit';
 
 /** `record` holds every column but the place ids, which are resolved from its place fields. */
 export async function upsertRecord(
@@ -32,6 +33,7 @@ export async function upsertRecord(
   const { orm, recordChange } = transaction;
   const table = getRecordTable(kind);
   const { id, tripId, originId = id, attachments } = record;
+  await assertRecordCapacity(orm, kind, tripId, [id]);
   const values: Record<string, unknown> = { ...record, originId: undefined, deletedAt: null };
   for (const { columnName, fieldName } of listPlaceReferences(kind)) {
     const place = getReferenceField<Place>(record, fieldName);
@@ -66,6 +68,12 @@ export async function insertRecords(
   tripId: string | null,
   records: TripRecord[],
 ): Promise<void> {
+  await assertRecordCapacity(
+    orm,
+    kind,
+    tripId,
+    records.map(({ id }) => id),
+  );
   const recordPlaces = records.flatMap((record) => listRecordPlaces(kind, record));
   const placeRows = uniqBy(recordPlaces, ({ id }) => id).map((place) =>
     buildPlaceRow(requireTripId(tripId), place),
@@ -85,6 +93,7 @@ export async function setDeletedAt(
   deletedAt: number | null,
 ): Promise<void> {
   const table = getRecordTable(kind);
+  if (deletedAt === null) await assertRecordCapacity(orm, kind, tripId, [id]);
   const rows = await orm.update(table).set({ deletedAt }).where(eq(table.id, id)).returning({ id: table.id });
   if (rows.length === 0) throw new Error(`record ${id} of kind ${kind} does not exist`);
   recordChange(createRecordChange(kind, tripId, [id]));

@@ -1,6 +1,6 @@
 import { createFormatter } from '@/i18n/formatter';
 import { buildTripFixture } from '../../../dev/seed/trip-fixture';
-import { buildBookingContent, maskCode } from './reminder-text';
+import { buildBookingContent } from './reminder-text';
 
 const FLIGHT = {
   id: 'booking',
@@ -75,9 +75,13 @@ test('the code is masked in every field that it was typed into', () => {
 test.each([
   ['Hotel 4821.903', '4821 903', 'Hotel •••'],
   ['PNRабв123', 'АБВ123', 'PNR•••'],
-  ['Ref (A+B)*', '(A+B)*', 'Ref •••'],
+  ['Ref (A+B)*', '(A+B)*', 'Ref (•••)*'],
+  ['Flight home QWE789', 'QWE789 / RTY012', 'Flight home •••'],
+  ['Hotel 5566778899, door 5521', '5566778899 PIN 5521', 'Hotel •••, door •••'],
+  ['Поезд 7788990011', '№ 7788990011', 'Поезд •••'],
+  ['Große Straße 4411223344!', '4411.223.344 PIN 5521', 'Große Straße •••!'],
   ['Table #12, 120 High Street', '12', 'Table #•••, 120 High Street'],
   ['Check-in', '-', 'Check-in'],
-])('maskCode(%j, %j) is %j', (text, code, expectedText) => {
-  expect(maskCode(text, code)).toBe(expectedText);
+])('the title %j with the code %j shows as %j', (title, code, expectedText) => {
+  expect(buildContent({ ...FLIGHT, title, code }).title).toBe(`In 3 hours: ${expectedText}`);
 });

@@ -1,4 +1,3 @@
-import { escapeRegExp } from 'es-toolkit/string';
 import type { Formatter } from '@/i18n/formatter';
 import { getTranslate } from '@/i18n/i18n';
 import type { BookingFieldName } from '@/lib/booking-kinds';
@@ -12,45 +11,28 @@ import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
 import type { MapCoverage } from '../map/download/assess-map-pack';
 import type { Trip } from '../trips/trip';
 import type { Reminder } from './compute-reminders';
+import { createCodeMasker } from './lock-screen-mask';
 
-/** A shorter code is masked only as a whole word, since it also occurs inside ordinary words. */
-const MIN_DISTINCTIVE_CODE_LENGTH = 4;
-const CODE_MASK = '•••';
-const SEPARATOR = '[\\s./_-]';
-const WORD_BOUNDARY = '[\\s!-/:-@№«»]';
 const LOCATION_FIELDS: BookingFieldName[] = ['terminal', 'gate', 'platform', 'entrance'];
 const TRIP_EVE_ADVICE_KEYS = { none: 'mapMissing', partial: 'mapPartial', full: 'checkTickets' } as const;
 
 export type ReminderContent = Omit<ReminderNotification, 'fireAt'>;
-
-/** Masks `code` in any letter case and grouping. People also type it into titles and place names. */
-export function maskCode(text: string, code: string | null): string {
-  const characters = [...(code ?? '').replace(new RegExp(SEPARATOR, 'g'), '')];
-  if (characters.length === 0) return text;
-  const pattern = characters.map(escapeRegExp).join(`${SEPARATOR}*`);
-  return characters.length >= MIN_DISTINCTIVE_CODE_LENGTH
-    ? text.replace(new RegExp(pattern, 'gi'), CODE_MASK)
-    : text.replace(
-        new RegExp(`(^|${WORD_BOUNDARY})${pattern}(?=$|${WORD_BOUNDARY})`, 'gi'),
-        `$1${CODE_MASK}`,
-      );
-}
 
 /** Whether the phone's clock differs from the local time of `booking` at its start. */
 export function isInOtherTimeZone({ timeZone, startInstant }: Booking, deviceTimeZone: string): boolean {
   return getUtcOffsetMinutes(timeZone, startInstant) !== getUtcOffsetMinutes(deviceTimeZone, startInstant);
 }
 
-/** Says what, when and where, for a lock screen that anyone can read. */
+/** Says what, when and where, for a lock screen that anyone can read. `maskSecrets` defaults to the booking's own codes. */
 export function buildBookingContent(
   booking: Booking,
   kind: Reminder['kind'],
   { locale, formatDate, formatDateTime }: Formatter,
   deviceTimeZone: string,
+  maskSecrets = createCodeMasker([booking]),
 ): ReminderContent {
   const t = getTranslate(locale.language);
-  const { type, title, code, pin, place, startAt, isAllDay, typeSpecificFields } = booking;
-  const maskSecrets = (text: string) => maskCode(maskCode(text, code), pin);
+  const { type, title, place, startAt, isAllDay, typeSpecificFields } = booking;
   const { category, numberField, fields } = BOOKING_TYPE_DEFINITIONS[type];
   const lead = t(
     `reminders.lead.${kind === 'three_hours' ? 'threeHours' : isAllDay ? 'tomorrow' : 'oneDay'}`,
@@ -78,13 +60,14 @@ export function buildTripEveContent(
   trip: Trip,
   mapCoverage: MapCoverage,
   formatter: Formatter,
+  maskSecrets: (text: string) => string,
 ): ReminderContent {
   const t = getTranslate(formatter.locale.language);
   const dates = formatter.formatDateRange(trip.startDate, trip.endDate, trip.startDate);
   const advice = t(`reminders.tripEve.${TRIP_EVE_ADVICE_KEYS[mapCoverage]}`);
   return {
-    title: `${t('reminders.lead.tripEve')}: ${trip.name}`,
-    body: `${joinTextParts(trip.destination, dates)}\n${advice}`,
+    title: `${t('reminders.lead.tripEve')}: ${maskSecrets(trip.name)}`,
+    body: `${joinTextParts(maskSecrets(trip.destination), dates)}\n${advice}`,
     route: routes.tripPlan(trip.id),
   };
 }

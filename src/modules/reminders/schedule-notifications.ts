@@ -1,4 +1,5 @@
-import { chunk, compact, keyBy } from 'es-toolkit/array';
+import { chunk, compact, keyBy, uniq } from 'es-toolkit/array';
+import { memoize } from 'es-toolkit/function';
 import type { Orm } from '@/db/database';
 import { matchAny } from '@/db/json-sql';
 import { bookings } from '@/db/schema/bookings';
@@ -7,7 +8,9 @@ import type { PendingNotification, ReminderNotification } from '@/services/remin
 import type { Services } from '@/services/services';
 import { selectBookings } from '../bookings/booking-queries';
 import { selectMapCoverage } from '../map/download/map-coverage-query';
+import type { Trip } from '../trips/trip';
 import { selectTrip } from '../trips/trip-repository';
+import { createCodeMasker, selectCodeOwners } from './lock-screen-mask';
 import {
   selectDueReminders,
   selectSoonestReminders,
@@ -36,16 +39,35 @@ async function buildNotifications(
 ) {
   const notifications = new Map<string, ReminderNotification>();
   const bookingIds = compact(list.map(({ bookingId }) => bookingId));
-  const bookingsById = keyBy(await selectBookings(orm, matchAny(bookings.id, bookingIds)), ({ id }) => id);
+  const listedBookings = await selectBookings(orm, matchAny(bookings.id, bookingIds));
+  const bookingsById = keyBy(listedBookings, ({ id }) => id);
+  const tripsById = new Map<string, Trip | null>();
+  for (const { tripId, bookingId } of list) {
+    if (bookingId === null) tripsById.set(tripId, await selectTrip(orm, tripId));
+  }
+  const codeOwners = await selectCodeOwners(orm, uniq(list.map(({ tripId }) => tripId)), [
+    ...listedBookings.flatMap(({ title, place }) => [
+      title,
+      place?.name === title ? place.address : place?.name,
+    ]),
+    ...[...tripsById.values()].flatMap((trip) => [trip?.name, trip?.destination]),
+  ]);
+  const getMasker = memoize((tripId: string) =>
+    createCodeMasker([...listedBookings, ...codeOwners].filter((booking) => booking.tripId === tripId)),
+  );
 
   for (const { id, tripId, bookingId, kind, fireAt } of list) {
     const booking = bookingId === null ? undefined : bookingsById[bookingId];
-    const trip = bookingId === null ? await selectTrip(orm, tripId) : null;
+    const trip = bookingId === null ? tripsById.get(tripId) : null;
     if (booking) {
-      notifications.set(id, { fireAt, ...buildBookingContent(booking, kind, formatter, deviceTimeZone) });
+      const content = buildBookingContent(booking, kind, formatter, deviceTimeZone, getMasker(tripId));
+      notifications.set(id, { fireAt, ...content });
     } else if (trip) {
       const mapCoverage = await selectMapCoverage(orm, tripId);
-      notifications.set(id, { fireAt, ...buildTripEveContent(trip, mapCoverage, formatter) });
+      notifications.set(id, {
+        fireAt,
+        ...buildTripEveContent(trip, mapCoverage, formatter, getMasker(tripId)),
+      });
     }
   }
   return notifications;

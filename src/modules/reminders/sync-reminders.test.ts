@@ -235,3 +235,26 @@ test.each(['getPermission', 'listPending', 'cancel', 'schedule'])(
     expect(await listTitles(services)).toEqual(TRIP_TITLES.map((title) => title.replace('Night', 'Day')));
   },
 );
+
+test('the lock screen shows no code of another booking of the trip', async () => {
+  const services = await createPhone();
+  await insertTripFixture(services, {
+    ...TRIP,
+    name: 'Prague RTY012',
+    bookings: [
+      { ...TRIP.bookings[0], title: 'Night train, then 2201234567890 and PIN5521' },
+      {
+        type: 'hotel',
+        title: 'Inn',
+        start: '2027-05-01 15:00',
+        code: 'QWE789 / RTY012',
+        pin: '5521',
+        passengers: [{ ticketNumber: '220-1234567890' }],
+      },
+    ],
+  });
+  expect((await listTitles(services)).slice(0, 2)).toEqual([
+    'In 24 hours: Night train, then ••• and PIN•••',
+    'Starts tomorrow: Prague •••',
+  ]);
+});

@@ -18,6 +18,8 @@ export const settingsSchema = z.object({
   searchServerUrl: z.string().nullable().catch(null),
   /** Epoch milliseconds. */
   lastBackupAt: z.number().nullable().catch(null),
+  /** The trips that have been in a backup, or whose offer of one was dismissed. */
+  backupOfferExcludedTripIds: z.array(z.string()).catch([]),
 });
 
 export type Settings = z.infer<typeof settingsSchema>;

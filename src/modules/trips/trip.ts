@@ -15,6 +15,8 @@ import {
 import { BRAND_COVER_COLOR } from '@/theme/tokens';
 
 export const MAX_TRIP_DAY_COUNT = 366;
+export const MAX_TRIP_NAME_LENGTH = 80;
+export const MAX_DESTINATION_LENGTH = 200;
 
 export type Trip = Omit<typeof trips.$inferSelect, 'resolutionKey'>;
 
@@ -46,13 +48,13 @@ export function getTripCenter({
 /** Validates a trip from the editor or from a file. */
 export const tripInputSchema = z
   .object({
-    name: createRequiredTextSchema(80, 'nameRequired'),
+    name: createRequiredTextSchema(MAX_TRIP_NAME_LENGTH, 'nameRequired'),
     startDate: plainDateSchema,
     endDate: plainDateSchema,
-    destination: createTextSchema(200).default(''),
+    destination: createTextSchema(MAX_DESTINATION_LENGTH).default(''),
     centerLat: createNullableSchema(latitudeSchema),
     centerLon: createNullableSchema(longitudeSchema),
-    centerName: createOptionalTextSchema(200),
+    centerName: createOptionalTextSchema(MAX_DESTINATION_LENGTH),
     color: z
       .string()
       .trim()

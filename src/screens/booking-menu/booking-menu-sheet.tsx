@@ -16,6 +16,7 @@ import { tripQuery } from '@/modules/trips/trip-repository';
 import { useServices } from '@/services/services-context';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { TicketChoiceSheet, listTicketOptions } from '../booking-codes/ticket-choice-sheet';
+import { useSendBooking } from '../share/use-send-booking';
 import { MoveBookingSheet } from './move-booking-sheet';
 import { useDuplicateBooking } from './use-duplicate-booking';
 
@@ -36,6 +37,7 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
   const [isMoveSheetOpen, setIsMoveSheetOpen] = useState(false);
   const [isTicketSheetOpen, setIsTicketSheetOpen] = useState(false);
   const { openDuplicate, progressSheet } = useDuplicateBooking(booking);
+  const { sendBooking, progressSheet: sendingSheet } = useSendBooking(booking);
   if (!trip) return null;
 
   async function openReturn(tripDates: TripDates) {
@@ -55,6 +57,12 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
     onPress: () => setIsTicketSheetOpen(true),
   };
   const actions: SheetAction[] = [
+    {
+      icon: 'share-outline',
+      label: t('sending.booking.action'),
+      description: t('sending.booking.description'),
+      onPress: sendBooking,
+    },
     {
       icon: 'copy-outline',
       label: t('bookingEditor.menu.duplicate'),
@@ -106,6 +114,7 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
         onClose={() => setIsTicketSheetOpen(false)}
       />
       {progressSheet}
+      {sendingSheet}
     </>
   );
 }

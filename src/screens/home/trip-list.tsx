@@ -7,6 +7,7 @@ import { Text } from '@/components/text';
 import type { TripGroups, TripSummary } from '@/modules/plan/trip-groups';
 import { DraftBanner } from '../booking-editor/draft-banner';
 import { SCREEN_LIST_PROPS } from '../list-props';
+import { BackupOffer } from '../share/backup-offer';
 import { ActiveTripCard } from './active-trip-card';
 import { TripCard } from './trip-card';
 
@@ -41,6 +42,7 @@ function renderItem({ item }: { item: TripListItem }) {
       {item.kind === 'heading' && <GroupHeading group={item.group} />}
       {item.kind === 'active' && <ActiveTripCard {...item.summary} />}
       {item.kind === 'inactive' && <TripCard trip={item.summary.trip} today={item.summary.today} />}
+      {item.kind !== 'heading' && <BackupOffer key={item.summary.trip.id} {...item.summary} />}
     </ContentColumn>
   );
 }

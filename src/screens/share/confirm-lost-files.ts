@@ -3,17 +3,20 @@ import type { Translate } from '@/i18n/i18n';
 import type { LostFile } from '@/modules/trip-file/export/lost-files';
 
 /** With more, the dialog's buttons would be several screens down. */
-const MAX_LISTED_FILE_COUNT = 5;
+const MAX_LINE_COUNT = 5;
+
+export function joinDialogLines(t: Translate, lines: string[]): string {
+  const omittedCount = lines.length - MAX_LINE_COUNT;
+  const summary = omittedCount > 0 ? [t('sharing.import.andMore', { value: omittedCount })] : [];
+  return [...lines.slice(0, MAX_LINE_COUNT), ...summary].join('\n');
+}
 
 export function confirmLostFiles(t: Translate, lostFiles: LostFile[]): Promise<boolean> {
   const count = lostFiles.length;
-  const lines = lostFiles
-    .slice(0, MAX_LISTED_FILE_COUNT)
-    .map((file) => t('sharing.lostFiles.item', { ...file }));
-  if (count > lines.length) lines.push(t('sharing.import.andMore', { value: count - lines.length }));
+  const lines = lostFiles.map((file) => t('sharing.lostFiles.item', { ...file }));
   return confirmAction({
     title: t('sharing.lostFiles.title', { count }),
-    message: `${lines.join('\n')}\n\n${t('sharing.lostFiles.message')}`,
+    message: `${joinDialogLines(t, lines)}\n\n${t('sharing.lostFiles.message')}`,
     confirmLabel: t('sharing.lostFiles.confirm', { count }),
   });
 }

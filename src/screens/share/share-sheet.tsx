@@ -1,3 +1,4 @@
+import { router } from 'expo-router';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -9,14 +10,20 @@ import { Sheet } from '@/components/overlay/sheet';
 import { SwitchRow } from '@/components/switch-row';
 import { useFormatter } from '@/i18n/locale-provider';
 import { sanitizeFileName } from '@/lib/file-name';
+import { routes, type ShareFormat } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
 import { estimateTripFileBytes } from '@/modules/trip-file/export/encode-trip-document';
 import { TRIP_FILE_EXTENSION } from '@/modules/trip-file/format/format';
-import { listAttachments, tripContentsQuery } from '@/modules/trip-file/sections/trip-contents';
-import { reduceToPlan } from '@/modules/trip-file/export/plan-only/reduce-to-plan';
+import {
+  listAttachments,
+  selectTripContents,
+  tripContentsQuery,
+} from '@/modules/trip-file/sections/trip-contents';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import type { Trip } from '@/modules/trips/trip';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
+import { useServices } from '@/services/services-context';
+import { usePlanPreview } from './use-plan-preview';
 import { useTripExport } from './use-trip-export';
 
 interface ShareOptionsProps {
@@ -29,19 +36,24 @@ interface ShareOptionsProps {
 function ShareOptions({ trip, bookingCount, onClose }: ShareOptionsProps) {
   const { t } = useTranslation();
   const { formatSize } = useFormatter();
+  const { database } = useServices();
   const [isPlanOnly, setIsPlanOnly] = useState(false);
   const { data: storedContents } = useLiveQuery(tripContentsQuery, trip.id);
-  const contents = useMemo(
-    () => (storedContents && isPlanOnly ? reduceToPlan(storedContents) : storedContents),
-    [storedContents, isPlanOnly],
-  );
+  const { data: preview } = usePlanPreview(trip.id, isPlanOnly);
+  const contents = isPlanOnly ? preview?.plan : storedContents;
   const sizeBytes = useMemo(() => contents && estimateTripFileBytes(contents), [contents]);
   const fileCount = contents ? listAttachments(contents).length : 0;
-  const { progress, cancelTransfer, sendTripFile, sendCalendar, printItinerary } = useTripExport(
-    { tripId: trip.id, isPlanOnly },
+  const { progress, cancelTransfer, sendTrip } = useTripExport(
+    { scope: 'trip', loadContents: () => database.read((orm) => selectTripContents(orm, trip.id)) },
     onClose,
   );
   const isBusy = progress !== null;
+
+  function shareTrip(format: ShareFormat) {
+    if (!isPlanOnly) return sendTrip(format);
+    onClose();
+    router.navigate(routes.planPreview(trip.id, format));
+  }
 
   return (
     <>
@@ -68,7 +80,11 @@ function ShareOptions({ trip, bookingCount, onClose }: ShareOptionsProps) {
       {progress ? (
         <TransferStatus label={t('sharing.preparing')} progress={progress} onCancel={cancelTransfer} />
       ) : (
-        <Button icon="share-outline" label={t('sharing.sendTripFile')} onPress={sendTripFile} />
+        <Button
+          icon="share-outline"
+          label={t(isPlanOnly ? 'sending.preview.open' : 'sharing.sendTripFile')}
+          onPress={() => shareTrip('file')}
+        />
       )}
       <View>
         <ListRow
@@ -76,14 +92,14 @@ function ShareOptions({ trip, bookingCount, onClose }: ShareOptionsProps) {
           title={t('calendarExport.action')}
           subtitle={t(bookingCount > 0 ? 'calendarExport.hint' : 'calendarExport.noBookings')}
           disabled={isBusy || bookingCount === 0}
-          onPress={sendCalendar}
+          onPress={() => shareTrip('calendar')}
         />
         <ListRow
           leading={<IconTile icon="print" />}
           title={t('sharing.print')}
           subtitle={t(isPlanOnly ? 'sharing.printPlanHint' : 'sharing.printHint')}
           disabled={isBusy}
-          onPress={printItinerary}
+          onPress={() => shareTrip('print')}
         />
       </View>
     </>

@@ -76,6 +76,21 @@ describe('saving to a picked directory', () => {
     expect(directory.list()).toEqual([]);
   });
 
+  test('a cancel ends a running copy and leaves no file', async () => {
+    const controller = new AbortController();
+    let remainingBytes;
+    jest.spyOn(File.prototype, 'copy').mockImplementation(async () => {
+      new File(directory, BACKUP.fileName).create();
+      controller.abort();
+      remainingBytes = await nativeFileStore.readBytes(BACKUP.path);
+    });
+
+    const { saveFile } = await nativeFileSharing.pickDirectory();
+    await expect(saveFile(BACKUP, controller.signal)).rejects.toThrow('aborted');
+    expect(remainingBytes).toHaveLength(0);
+    expect(directory.list()).toEqual([]);
+  });
+
   test.each([
     [
       'removes the partial document',

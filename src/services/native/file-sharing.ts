@@ -1,4 +1,5 @@
-import { Directory, File } from 'expo-file-system';
+import { AbortError } from 'es-toolkit/error';
+import { Directory, File, FileMode } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
 import { createOutgoingFileWriter, type FileSharing, type OutgoingFile } from '../file-sharing';
 import { TEMPORARY_DIRECTORY } from '../file-store';
@@ -26,16 +27,31 @@ function findPartialCopy(addedEntries: (File | Directory)[], fileName: string) {
   );
 }
 
-async function saveToDirectory(directory: Directory, file: OutgoingFile): Promise<void> {
+async function saveToDirectory(
+  directory: Directory,
+  file: OutgoingFile,
+  signal?: AbortSignal,
+): Promise<void> {
   const source = new File(await nativeFileStore.getUri((await ensureNamedFile(file)).path));
   const previousUris = new Set(directory.list().map(({ uri }) => uri));
+  if (signal?.aborted) throw new AbortError();
+  // `copy` cannot be cancelled, but it ends with its source, which is always a temporary file.
+  const truncateSource = () => source.open(FileMode.Truncate).close();
+  signal?.addEventListener('abort', truncateSource);
+  let hasCopyEnded = false;
   try {
     // Both platforms reject when the directory has a file of that name.
     await source.copy(directory);
+    hasCopyEnded = true;
+    if (signal?.aborted) throw new AbortError();
   } catch (error) {
     const addedEntries = directory.list().filter(({ uri }) => !previousUris.has(uri));
-    findPartialCopy(addedEntries, file.fileName)?.delete();
+    // A copy that ended has added an entry, so a sole one is known without its name.
+    const soleEntry = hasCopyEnded && addedEntries.length === 1 ? addedEntries[0] : undefined;
+    (findPartialCopy(addedEntries, file.fileName) ?? soleEntry)?.delete();
     throw error;
+  } finally {
+    signal?.removeEventListener('abort', truncateSource);
   }
 }
 
@@ -46,7 +62,7 @@ export const nativeFileSharing: FileSharing = {
   },
   pickDirectory: () =>
     Directory.pickDirectoryAsync().then(
-      (directory) => ({ saveFile: (file) => saveToDirectory(directory, file) }),
+      (directory) => ({ saveFile: (file, signal) => saveToDirectory(directory, file, signal) }),
       (error: { code: string }) => {
         if (CANCELLED_ERROR_CODES.includes(error.code)) return null;
         throw error;

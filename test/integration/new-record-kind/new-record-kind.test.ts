@@ -108,10 +108,10 @@ test.each([
   await expect(importBytes(services, bytes)).rejects.toMatchObject(expectedError);
 });
 
-test('"Plan only" sends what its section allows, and a lost file is named', async () => {
+test('"Plan only" leaves out a new section, and a lost file is named', async () => {
   const contents = await readContents();
   expect(
-    Buffer.from(await exportBytes({ services, contents: reduceToPlan(contents) })).includes('Policy'),
+    Buffer.from(await exportBytes({ services, contents: await reduceToPlan(contents) })).includes('Policy'),
   ).toBe(false);
 
   await services.fileStore.removeFile(sample.attachments[0].localPath);

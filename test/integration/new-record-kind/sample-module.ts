@@ -16,7 +16,6 @@ export const sampleSection = defineTripSection(sampleRepository, {
     relatedBookingId: createNullableSchema(z.string()),
   }),
   maxCount: 5,
-  redactRecords: () => [],
   getTitle: ({ title }) => title,
   presentation: { describeRecord: () => ({ icon: 'flask' }), getFieldLabel: (name) => name },
 });

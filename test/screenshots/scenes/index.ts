@@ -6,6 +6,7 @@ import { visitLongestValues } from './longest-values';
 import { visitPinLookup } from './pins';
 import { visitMap, visitPickers } from './places';
 import { visitReadiness } from './readiness';
+import { visitSending } from './sending';
 import { visitSettings, visitSharing } from './settings';
 import { visitTicketImport } from './ticket-import';
 import { visitTravelDay } from './travel-day';
@@ -33,6 +34,7 @@ export const SCENE_GROUPS = {
   'travel-day': visitTravelDay,
   readiness: visitReadiness,
   pins: visitPinLookup,
+  sending: visitSending,
   longest: visitLongestValues,
   empty: visitEmptyStates,
   failure: visitFailures,

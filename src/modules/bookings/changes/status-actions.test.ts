@@ -92,8 +92,8 @@ describe('a delayed and cancelled booking', () => {
     expect(copy).toMatchObject({ isCancelled: true, ticketKey: getFileKey(copy.attachments[0]) });
   });
 
-  test('goes with Plan only without its history and ticket numbers', () => {
-    const text = decodeDocument(reduceToPlan(contents));
+  test('goes with Plan only without its history and ticket numbers', async () => {
+    const text = decodeDocument(await reduceToPlan(contents));
     expect(JSON.parse(text).cancelledBookings).toMatchObject([
       { delayMinutes: 30, history: [], ticketKey: null },
     ]);

@@ -9,6 +9,7 @@ import type { BookingReference } from '@/lib/routes';
 import type { Attachment } from '../../attachments/attachment';
 import { discardStagedFiles, filterLiveAttachments } from '../../attachments/file-lifecycle';
 import { addConfirmations } from '../../confirmations/confirmation-repository';
+import { assertRecordCapacity } from '../../records/record-limit';
 import type { TripDates } from '../../trips/trip';
 import { selectTrip, updateTrip } from '../../trips/trip-repository';
 import { getBarcodeKey } from '../../barcodes/barcode';
@@ -36,7 +37,8 @@ export class DeletedTripError extends Error {
 }
 
 /** Clears `deletedAt` and returns the booking, or null when its row has been purged. */
-async function restoreBookingRow(orm: Orm, bookingId: string) {
+async function restoreBookingRow(orm: Orm, tripId: string, bookingId: string) {
+  await assertRecordCapacity(orm, 'bookings', tripId, [bookingId]);
   await orm.update(bookings).set({ deletedAt: null }).where(eq(bookings.id, bookingId));
   return selectBooking(orm, bookingId);
 }
@@ -89,7 +91,9 @@ export async function writeDraft(
   if (!(await selectTrip(orm, draft.tripId))) throw new DeletedTripError(draft.tripId);
   const liveBooking = draft.bookingId ? await selectBooking(orm, draft.bookingId) : null;
   const isDeleted = draft.bookingId !== null && !liveBooking;
-  const editedBooking = isDeleted ? await restoreBookingRow(orm, reference.id) : liveBooking;
+  const editedBooking = isDeleted
+    ? await restoreBookingRow(orm, reference.tripId, reference.id)
+    : liveBooking;
   const { values } = editedBooking ? rebaseDraft(draft, editedBooking) : draft;
   // A second editor of the same draft may have discarded its files.
   const attachments = await filterLiveAttachments(orm, values.attachments);

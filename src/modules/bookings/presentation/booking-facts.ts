@@ -131,7 +131,10 @@ export function listBookingFacts(booking: Booking, formatter: Formatter): Bookin
     label,
     value: joinTextParts(place.iataCode, formatFullAddress(place)),
   }));
-  const fields = listFieldNames(booking);
+  // A coach can also come from the travellers.
+  const fields = listFieldNames(booking).filter(
+    (name) => name === 'coach' || booking.typeSpecificFields[name],
+  );
   const passengerKey = booking.passengers.some(({ name }) => name) ? 'passengers' : 'seats';
   return [
     ...buildTimeFacts('start', booking.startAt),

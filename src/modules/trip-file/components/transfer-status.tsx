@@ -15,13 +15,16 @@ interface TransferStatusProps {
 
 export function TransferStatus({
   label,
-  progress: { completedBytes, totalBytes, isChecking },
+  progress: { completedBytes, totalBytes, isChecking, fraction },
   onCancel,
 }: TransferStatusProps) {
   const { t } = useTranslation();
   const { formatSize } = useFormatter();
   // A phone that locks suspends the app, and the transfer with it.
   useKeepAwake(undefined, { suppressDeactivateWarnings: true });
+  const percent = 100 * (totalBytes > 0 ? completedBytes / totalBytes : (fraction ?? 0));
+  const itemStatus =
+    fraction === undefined ? t('sharing.starting') : t('sending.percentDone', { value: Math.floor(percent) });
   return (
     <View className="w-full gap-2.5 py-2">
       <View className="flex-row items-center gap-3">
@@ -35,12 +38,12 @@ export function TransferStatus({
                   completedSize: formatSize(completedBytes),
                   totalSize: formatSize(totalBytes),
                 })
-              : t('sharing.starting')}
+              : itemStatus}
           </Text>
         </View>
         <Button variant="secondary" size="pill" label={t('common.cancel')} onPress={onCancel} />
       </View>
-      <ProgressBar label={label} percent={totalBytes > 0 ? (completedBytes / totalBytes) * 100 : 0} />
+      <ProgressBar label={label} percent={percent} />
     </View>
   );
 }

@@ -13,10 +13,12 @@ import { listBookingFacts } from '../../bookings/presentation/booking-facts';
 import { formatFullAddress } from '../../bookings/presentation/booking-places';
 import { hasCoordinates, type Place } from '../../places/place';
 import type { StoredTripContents } from '../sections/trip-contents';
-import { createProgressReporter, type TransferOptions } from '@/lib/transfer-progress';
+import { createItemReporter, type TransferOptions } from '@/lib/transfer-progress';
 
 // ical.js does not count a continuation line's leading space, and RFC 5545 allows 75 octets with it.
 ICAL.foldLength = 74;
+
+const CALENDAR_END = 'END:VCALENDAR\r\n';
 
 /** A property in jCal (RFC 7265), which ical.js escapes and folds into iCalendar text. */
 type CalendarProperty = [name: string, parameters: object, type: string, value: unknown];
@@ -101,18 +103,22 @@ export async function exportCalendar(
   formatter: Formatter,
   options: TransferOptions = {},
 ): Promise<OutgoingFile> {
-  const reportProgress = createProgressReporter(options);
-  const components = [];
+  const reportProgress = createItemReporter(options, bookings.length);
+  const now = clock.getNow();
+  const eventTexts: string[] = [];
   for (const booking of bookings) {
-    components.push(...buildEventComponents(booking, formatter, clock.getNow()));
-    await reportProgress();
+    // Serialising the whole calendar in one call would block JavaScript.
+    for (const component of buildEventComponents(booking, formatter, now))
+      eventTexts.push(ICAL.stringify(component));
+    await reportProgress(1);
   }
   const properties = [
     buildTextProperty('version', '2.0'),
     buildTextProperty('prodid', '-//Holdall//Trip export//EN'),
     buildTextProperty('name', trip.name),
   ];
-  const bytes = new TextEncoder().encode(ICAL.stringify(['vcalendar', properties, components]));
+  const header = ICAL.stringify(['vcalendar', properties, []]).slice(0, -CALENDAR_END.length);
+  const bytes = new TextEncoder().encode(header + eventTexts.join('') + CALENDAR_END);
   const file = { fileName: sanitizeFileName(trip.name, 'ics'), mimeType: 'text/calendar' };
   return writeOutgoingFile(file, (path) => writeFileBytes(fileStore, path, bytes));
 }

@@ -177,7 +177,7 @@ test('jszip opens an export, with valid checksums and the documented layout', as
 
 test('"Plan only" carries types, titles, times and places, and nothing private', async () => {
   const { services, contents } = await createSender();
-  const bytes = await exportBytes({ services, contents: reduceToPlan(contents) });
+  const bytes = await exportBytes({ services, contents: await reduceToPlan(contents) });
   const recipient = await createTestServices();
   await importBytes(recipient, bytes);
 

@@ -21,12 +21,14 @@ import {
 import {
   listAttachments,
   selectSectionRecords,
-  sumAttachmentBytes,
+  selectTripContents,
   type TripContents,
 } from '../sections/trip-contents';
 import { assertFreeSpace } from '../format/free-space';
+import { TripFileError } from '../format/trip-file-error';
 import { buildFileHistory, type ExportScope } from '../history/file-history';
 import { omitLostFiles, type ExportOptions } from './lost-files';
+import { restrictToBooking } from './restrict-to-booking';
 import { parseTripDocument } from '../import/parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { MAX_ENTRY_COUNT, createZipWriter } from '@/lib/zip/zip-archive';
@@ -110,7 +112,11 @@ async function writeArchive(
 export async function exportTrip(
   services: ExportServices,
   contents: TripContents,
-  { scope = 'trip', ...options }: ExportOptions & { scope?: ExportScope } = {},
+  {
+    scope = 'trip',
+    baseName = contents.trip.name,
+    ...options
+  }: ExportOptions & { scope?: ExportScope; baseName?: string } = {},
 ): Promise<OutgoingFile> {
   const [intactContents] = await omitLostFiles(services.fileStore, [contents], options);
   const entries = await planTripEntries(
@@ -119,45 +125,84 @@ export async function exportTrip(
     { directory: '', scope },
     createProgressReporter(options),
   );
-  return writeArchive(services, contents.trip.name, entries, options);
+  return writeArchive(services, baseName, entries, options);
 }
 
-/** Writes every trip to one temporary file, as `exportTrip` does for one. */
+/** Writes a trip file with only `booking`, its files and the records that it owns. */
+export async function exportBooking(
+  services: ExportServices,
+  { id, tripId, title }: { id: string; tripId: string; title: string },
+  options: ExportOptions = {},
+): Promise<OutgoingFile> {
+  const contents = await services.database.read((orm) => selectTripContents(orm, tripId));
+  return exportTrip(services, restrictToBooking(contents, id), {
+    ...options,
+    scope: 'selection',
+    baseName: title,
+  });
+}
+
+export interface BackupFile extends OutgoingFile {
+  tripIds: string[];
+  /** The trips that no file can hold, or that did not fit beside the others. */
+  skippedTrips: { name: string; error: TripFileError }[];
+}
+
+/** Plans each trip that stays within the limits. It rejects only when every trip is refused. */
+async function planBackupEntries(services: ExportServices, trips: TripContents[], options: TransferOptions) {
+  const reportProgress = createProgressReporter(options);
+  const entriesByTripId = new Map<string, PlannedEntry[]>();
+  const skippedTrips: BackupFile['skippedTrips'] = [];
+  // The manifest is an entry too.
+  let entryCount = 1;
+  let documentBytes = 0;
+  // The latest trips come first, so that a full backup skips the oldest.
+  for (const contents of [...trips].reverse()) {
+    const { id, name } = contents.trip;
+    try {
+      assertWithinLimit('tripCount', entriesByTripId.size + 1, LIMITS.tripCount);
+      const directory = `${getTripDirectory(id)}/`;
+      const entries = await planTripEntries(services, contents, { directory, scope: 'trip' }, reportProgress);
+      const tripDocumentBytes = entries[0]?.sizeBytes ?? 0;
+      assertWithinLimit('totalDocumentBytes', documentBytes + tripDocumentBytes, LIMITS.totalDocumentBytes);
+      assertWithinLimit('entryCount', entryCount + entries.length, MAX_ENTRY_COUNT);
+      documentBytes += tripDocumentBytes;
+      entryCount += entries.length;
+      entriesByTripId.set(id, entries);
+    } catch (error) {
+      if (!(error instanceof TripFileError)) throw error;
+      skippedTrips.push({ name, error });
+    }
+  }
+  if (entriesByTripId.size === 0 && skippedTrips[0]) throw skippedTrips[0].error;
+  const entries = [...entriesByTripId.values()].reverse().flat();
+  return { entries, tripIds: [...entriesByTripId.keys()].reverse(), skippedTrips };
+}
+
+function getTripDirectory(tripId: string): string {
+  return `trips/${tripId}`;
+}
+
+/** Writes every trip that a backup can hold to one temporary file, as `exportTrip` does for one. */
 export async function exportBackup(
   services: ExportServices,
   baseName: string,
   options: ExportOptions = {},
-): Promise<OutgoingFile> {
+): Promise<BackupFile> {
   const storedTrips = await services.database.read(async (orm) => {
     const list: TripContents[] = [];
     for (const trip of await selectTrips(orm))
       list.push({ trip, ...(await selectSectionRecords(orm, trip.id)) });
     return list;
   });
-  assertWithinLimit('tripCount', storedTrips.length, LIMITS.tripCount);
   const trips = await omitLostFiles(services.fileStore, storedTrips, options);
-
-  const getDirectory = ({ trip }: TripContents) => `trips/${trip.id}`;
-  const reportProgress = createProgressReporter(options);
-  const entryLists: PlannedEntry[][] = [];
-  for (const contents of trips) {
-    const directory = `${getDirectory(contents)}/`;
-    entryLists.push(await planTripEntries(services, contents, { directory, scope: 'trip' }, reportProgress));
-  }
-  const entries = entryLists.flat();
-  const totalDocumentBytes = sumBy(entries, ({ sizeBytes }) => sizeBytes) - sumAttachmentBytes(trips);
-  assertWithinLimit('totalDocumentBytes', totalDocumentBytes, LIMITS.totalDocumentBytes);
-
+  const { entries, tripIds, skippedTrips } = await planBackupEntries(services, trips, options);
   const manifest = encodeJson({
     format: BACKUP_FORMAT,
     version: FORMAT_VERSION,
     createdAt: new Date(services.clock.getNow()).toISOString(),
-    trips: trips.map((contents) => ({ directory: getDirectory(contents) })),
+    trips: tripIds.map((tripId) => ({ directory: getTripDirectory(tripId) })),
   });
-  return writeArchive(
-    services,
-    baseName,
-    [planDocumentEntry(MANIFEST_ENTRY_NAME, manifest), ...entries],
-    options,
-  );
+  const allEntries = [planDocumentEntry(MANIFEST_ENTRY_NAME, manifest), ...entries];
+  return { ...(await writeArchive(services, baseName, allEntries, options)), tripIds, skippedTrips };
 }

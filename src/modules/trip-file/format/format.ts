@@ -1,4 +1,5 @@
 // The names and limits that docs/file-format.md specifies.
+import { MAX_BOOKING_COUNT } from '@/lib/booking-limit';
 import type { Attachment } from '../../attachments/attachment';
 import { getStoredFileFormat } from '../../attachments/file-format';
 import { TripFileError } from './trip-file-error';
@@ -17,7 +18,7 @@ export const LIMITS = {
   /** All `trip.json` entries of a backup, which are in memory together. */
   totalDocumentBytes: 100 * 1024 * 1024,
   /** In one trip. */
-  bookingCount: 10_000,
+  bookingCount: MAX_BOOKING_COUNT,
   tripCount: 2_000,
 };
 

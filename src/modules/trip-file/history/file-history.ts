@@ -3,6 +3,7 @@ import { pickBy } from 'es-toolkit/object';
 import { z } from 'zod';
 import type { Database } from '@/db/database';
 import type { ReportProgress } from '@/lib/transfer-progress';
+import { TEXT_MASK } from '../../bookings/secrets/mask-ranges';
 import { selectTripContents, type TripContents } from '../sections/trip-contents';
 import { RECORD_UNIT, createRecordHistory, type RecordHistory, type SharedHistory } from './record-history';
 import { areFieldsEqual, getUnitLayout, isElementKey, parseUnitKey } from './record-units';
@@ -29,9 +30,6 @@ export interface TripDocument extends TripContents {
   /** Absent from the files of release 1.0 and of other writers. */
   changeHistory?: FileHistory;
 }
-
-/** In a file with no history, the only sign of text that "Plan only" masked. */
-export const TEXT_MASK = '•••';
 
 const versionSchema = z.string().regex(VERSION_PATTERN);
 const elementIdSchema = z.hex().max(32);
@@ -136,6 +134,7 @@ export function adoptRecordHistory(
   const history: RecordHistory = { ...createRecordHistory(units, localVersion), isUnedited: true };
   if (!shared || shared.isDeleted) {
     for (const [unitKey, text] of units) {
+      // In a file with no history, this is the only sign of text that "Plan only" masked.
       if (text.includes(TEXT_MASK)) (history.versions ??= {})[unitKey] = EMPTY_VERSION;
     }
     return history;

@@ -1,7 +1,7 @@
 import { union } from 'es-toolkit/array';
 import type { Barcode } from '../../barcodes/barcode';
 import type { JsonRecord } from '../format/document-fields';
-import { TEXT_MASK } from '../history/file-history';
+import { TEXT_MASK } from '../../bookings/secrets/mask-ranges';
 import { getUnitVersion, type RecordHistory, type SharedHistory } from '../history/record-history';
 import {
   getUnitLayout,

@@ -1,19 +1,20 @@
 import { partition } from 'es-toolkit/array';
+import { once } from 'es-toolkit/function';
 import { pick } from 'es-toolkit/object';
 import { z } from 'zod';
 import type { Barcode } from '../../barcodes/barcode';
 import { MAX_TITLE_LENGTH, bookingInputSchema, type Booking } from '../../bookings/booking';
 import { bookingRepository } from '../../bookings/booking-repository';
-import { maskCode } from '../../reminders/reminder-text';
 import { normalizeDateTime, parseRecord, type JsonRecord } from '../format/document-fields';
 import { LIMITS } from '../format/format';
 import { BOOKING_MERGE_RULES, BOOKING_PRESENTATION } from './booking-merge-rules';
-import { defineTripSection, type Redactor } from './trip-section';
+import { defineTripSection, type PlanField, type Redactor } from './trip-section';
 
 /** Release 1.0 refuses a trip with any other symbology in `barcodes`. Never extend this list. */
 const BASE_SYMBOLOGIES = ['qr', 'aztec', 'pdf417', 'data_matrix', 'code128'];
 
-/** An allowlist: a field that is added to `Booking` is a type error in `redactBooking` until it is listed or blanked. */
+const TITLE_FIELD: PlanField = { name: 'title', maxLength: MAX_TITLE_LENGTH, isRequired: true };
+/** The allowlist of "Plan only". Any other field is sent with its schema's default. */
 const PLAN_FIELD_NAMES = [
   'id',
   'originId',
@@ -66,28 +67,24 @@ function decodeFields(source: JsonRecord, location: string): JsonRecord {
   };
 }
 
-function redactBooking(booking: Booking, { redactPlace, maskTitle }: Redactor): Booking {
-  const place = redactPlace(booking.place);
-  const toPlace = redactPlace(booking.toPlace);
-  const title = maskCode(maskTitle(booking.title, [place, toPlace], booking.code), booking.pin);
+const getDefaultFields = once(() => ({
+  ...bookingInputSchema.parse({
+    type: 'event',
+    title: '-',
+    startAt: '2027-01-01T00:00:00+00:00',
+    timeZone: 'UTC',
+  }),
+  attachments: [],
+  barcodes: [],
+}));
+
+function redactBooking(booking: Booking, { redactPlace, redactText }: Redactor): Booking {
   return {
+    ...getDefaultFields(),
     ...pick(booking, PLAN_FIELD_NAMES),
-    title: title.slice(0, MAX_TITLE_LENGTH),
-    place,
-    toPlace,
-    company: null,
-    code: null,
-    notes: null,
-    boardingTime: null,
-    pin: null,
-    accessDetails: null,
-    cancellationDeadline: null,
-    typeSpecificFields: {},
-    passengers: [],
-    ticketKey: null,
-    history: [],
-    attachments: [],
-    barcodes: [],
+    title: redactText(booking.id, TITLE_FIELD, booking.title),
+    place: redactPlace(booking.place),
+    toPlace: redactPlace(booking.toPlace),
   };
 }
 
@@ -96,7 +93,7 @@ const baseSection = defineTripSection(bookingRepository, {
   maxCount: LIMITS.bookingCount,
   encodeFields: encodeBarcodes,
   decodeFields,
-  redactRecords: (bookings, redactor) => bookings.map((booking) => redactBooking(booking, redactor)),
+  redactRecord: redactBooking,
   getTitle: ({ title }) => title,
   mergeRules: BOOKING_MERGE_RULES,
   presentation: BOOKING_PRESENTATION,

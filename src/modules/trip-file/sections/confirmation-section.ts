@@ -32,7 +32,6 @@ export const confirmationSection = defineTripSection(
   {
     schema: confirmationSchema,
     maxCount: 5 * LIMITS.bookingCount,
-    redactRecords: () => [],
     getTitle: getConfirmationTitle,
     mergeRules: {
       personalFieldNames: ['addedAt'],

@@ -29,11 +29,18 @@ export interface ParseContext extends ListSource {
   recordsByKind: Map<RecordKind, Map<string, TripRecord>>;
 }
 
-/** Masks the codes and names that a trip knows. A mask can be longer than the text that it replaces. */
+/** A text field that "Plan only" sends. */
+export interface PlanField {
+  /** Its label in the preview is `sending.preview.fields.<name>`. */
+  name: 'tripName' | 'destination' | 'centerName' | 'title' | 'placeName' | 'address' | 'city';
+  maxLength: number;
+  isRequired: boolean;
+}
+
+/** Masks the codes and names that a trip knows, lists the text in the preview, and applies the user's edit of it. */
 export interface Redactor {
+  redactText(recordId: string, field: PlanField, text: string | null): string;
   redactPlace(place: Place | null): Place | null;
-  /** `places` are the record's redacted places. `ownCode` is masked however short it is. */
-  maskTitle(title: string, places: (Place | null)[], ownCode?: string | null): string;
 }
 
 /** What a merge needs to know about a kind of record, or about the trip's own fields. */
@@ -55,8 +62,8 @@ export interface TripSection<Item extends TripRecord, Stored extends Item = Item
   parseRecords(context: ParseContext): Promise<Item[]>;
   /** Inserts `records`, whose ids must be unused and whose files must be staged. */
   writeRecords(transaction: Transaction, tripId: string | null, records: Item[]): Promise<void>;
-  /** Returns what "Plan only" sends. */
-  redactRecords(records: Stored[], redactor: Redactor): Stored[];
+  /** Returns what "Plan only" sends of `record`, if anything. A section without it is left out. */
+  redactRecord?(record: Stored, redactor: Redactor): Stored | null;
   /** Updates a stored record and its attachments, and restores it if it is soft-deleted. */
   upsertRecord(transaction: Transaction, record: Item): Promise<void>;
   listDerivedNames(record: Item): string[];
@@ -77,7 +84,7 @@ interface SectionRepository<Item, Stored> {
 
 interface SectionDefinition<Item extends TripRecord, Stored extends Item> extends Pick<
   TripSection<Item, Stored>,
-  'redactRecords' | 'getTitle' | 'presentation' | 'maxCount'
+  'redactRecord' | 'getTitle' | 'presentation' | 'maxCount'
 > {
   mergeRules?: MergeRules<Item>;
   /** Must output every field, so a field that import would drop is a type error. It receives no places. */
@@ -93,7 +100,7 @@ export function defineTripSection<Item extends TripRecord, Stored extends Item>(
   { kind, deriveColumns, selectTripRecords, insertRecords, upsertRecord }: SectionRepository<Item, Stored>,
   definition: NoInfer<SectionDefinition<Item, Stored>>,
 ): TripSection<Item, Stored> {
-  const { schema, maxCount, encodeFields, decodeFields, redactRecords, getTitle, presentation } = definition;
+  const { schema, maxCount, encodeFields, decodeFields, redactRecord, getTitle, presentation } = definition;
   const listDerivedNames = (record: Item) => Object.keys(deriveColumns(record));
   const placeReferences = listPlaceReferences(kind);
   const ownerKey = findOwnerColumnName(kind);
@@ -162,7 +169,7 @@ export function defineTripSection<Item extends TripRecord, Stored extends Item>(
     upsertRecord,
     listDerivedNames,
     maxCount,
-    redactRecords,
+    redactRecord,
     schema,
     mergeRules: definition.mergeRules ?? {},
     presentation,

@@ -19,6 +19,9 @@ const FLIGHT_WORD_PATTERN = /flight|flug\b|рейс/i;
 const AIRPORT_NAME_PATTERN =
   /^(?:(?:[A-Z]\S+ ){1,5}Airport|(?:A[eé]rop(?:orto?|uerto)|Flughafen|Аэропорт)(?: \S+){1,5})$/;
 const DESTINATION_PATTERN = / to ([A-Z][^(,\d]*?)(?: \(|,|$)/;
+const GUEST_SUFFIX_PATTERN = /^(.+) [-–—] ((?:[A-ZÀ-ÞА-ЯЁ][^\s\d,.()]+ ){1,2}[A-ZÀ-ÞА-ЯЁ][^\s\d,.()]+)$/;
+const LODGING_WORD_PATTERN =
+  /\b(?:rooms?|suites?|studio|apartments?|hotel|hostel|inn|resort|spa|double|twin|deluxe|standard|view|breakfast|city|town|cent(?:er|re|ro|ral)|airport|station|check|booking|reservation|confirmed)\b|номер|отель|гостиниц/i;
 const COORDINATES_PATTERN = /^(-?\d+\.\d+), ?(-?\d+\.\d+)$/;
 
 export function isTransport({ type }: Pick<ExtractedBooking, 'type'>): boolean {
@@ -74,6 +77,13 @@ function findNamedAirport(description: string, language: ExtractionContext['lang
   return resolveStop(name?.trim(), 'flight', language);
 }
 
+/** Booking sites append the guest to a stay's summary. A suffix that the location has too is the hotel's own. */
+function splitGuestName(summary: string, { location }: CalendarEvent): Partial<ExtractedBooking> {
+  const [, title, name] = GUEST_SUFFIX_PATTERN.exec(summary) ?? [];
+  if (!name || LODGING_WORD_PATTERN.test(name) || location.includes(name)) return {};
+  return { title, passengers: [{ name, seat: null }] };
+}
+
 /** Reads what an event's summary and location say, with the type and code from anywhere in its text. */
 export async function readEventSummary(
   event: CalendarEvent,
@@ -111,7 +121,8 @@ export async function readEventSummary(
     const airport =
       type === 'car_rental' && isUnnamed ? await findNamedAirport(event.description, language) : undefined;
     const place = airport ? { ...airport, address: location?.address ?? airport.address } : location;
-    return createExtractedBooking({ type, title: summary, code, start: { place } });
+    const guest = type === 'hotel' && splitGuestName(summary, event);
+    return createExtractedBooking({ type, title: summary, code, start: { place }, ...guest });
   }
 
   const [origin = location?.name, destination = DESTINATION_PATTERN.exec(summary)?.[1]] = routeNames ?? [];

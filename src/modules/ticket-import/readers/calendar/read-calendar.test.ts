@@ -348,3 +348,20 @@ test('does not take a train’s number in the description for a flight', async (
     ]),
   ).toEqual(['train | - | Graz, Hbf 2027-06-10 09:00 | Vienna, Hbf 2027-06-10 11:30']);
 });
+
+test.each([
+  ['Stay at Hotel Roma - Anna Petrova', 'Stay at Hotel Roma', ['Anna Petrova']],
+  ['Stay at Hotel Roma - Deluxe Room', 'Stay at Hotel Roma - Deluxe Room', []],
+  ['Stay at Hotel Roma - Piazza Navona', 'Stay at Hotel Roma - Piazza Navona', []],
+])(
+  'the summary "%s" gives the title "%s" and the guests %j',
+  async (summary, expectedTitle, expectedNames) => {
+    const [booking] = await readBookings([
+      [`SUMMARY:${summary}`, 'DTSTART;VALUE=DATE:20270610', 'LOCATION:Piazza Navona 4'],
+    ]);
+    expect([booking.title, booking.passengers.map(({ name }) => name)]).toEqual([
+      expectedTitle,
+      expectedNames,
+    ]);
+  },
+);

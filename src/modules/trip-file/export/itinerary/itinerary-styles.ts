@@ -14,13 +14,14 @@ export function buildItineraryStyles(tripColor: string): string {
     h2 { margin-top: 18pt; padding-bottom: 3pt; border-bottom: 1.5pt solid ${accent}; color: ${accent}; font-size: 13pt; break-after: avoid; }
     h3 { font-size: 11.5pt; }
     article { display: flex; gap: 10pt; padding: 8pt 0; break-inside: avoid; }
-    article + article { border-top: 0.75pt solid ${border}; }
+    article + article, dl + article { border-top: 0.75pt solid ${border}; }
     time { flex: none; width: 64pt; font-size: 11.5pt; font-weight: bold; }
     .details { flex: 1; min-width: 0; }
     .muted, dt, footer { color: ${mutedForeground}; }
     .cancelled time { text-decoration: line-through; }
     .free-day { padding-top: 6pt; }
     dl { display: grid; grid-template-columns: 104pt 1fr; gap: 1pt 8pt; margin-top: 3pt; }
+    body > dl { margin: -7pt 0 8pt 74pt; }
     dd { white-space: pre-wrap; }
     figure { flex: none; width: 32mm; text-align: center; }
     figure svg { display: block; width: 32mm; height: 32mm; }

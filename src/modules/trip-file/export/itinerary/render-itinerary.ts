@@ -1,32 +1,35 @@
-import { groupBy, sortBy } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
 import { escape as escapeHtml } from 'es-toolkit/string';
 import QRCode from 'qrcode';
 import type { Formatter } from '@/i18n/formatter';
 import { getTranslate } from '@/i18n/i18n';
+import type { PlainDate } from '@/lib/plain-date';
 import { joinTextParts } from '@/lib/text';
-import type { Booking } from '../../../bookings/booking';
-import { listBookingFacts } from '../../../bookings/presentation/booking-facts';
+import { listBookingFacts, type BookingFact } from '../../../bookings/presentation/booking-facts';
 import { describeEndpoints } from '../../../bookings/presentation/booking-times';
-import { buildDayPlan } from '../../../plan/day-plan';
 import { describeRowDetails } from '../../../plan/describe-plan-row';
 import type { PlanRow } from '../../../plan/plan-rows';
-import type { Trip } from '../../../trips/trip';
+import { getDayNumber, isDateInTrip, type Trip } from '../../../trips/trip';
 import type { StoredTripContents } from '../../sections/trip-contents';
-import { createProgressReporter, type TransferOptions } from '@/lib/transfer-progress';
+import { createItemReporter, type TransferOptions } from '@/lib/transfer-progress';
+import { listItineraryDays } from './itinerary-days';
 import { buildItineraryStyles } from './itinerary-styles';
+
+/** A reader decodes any of the eight masks, and scoring them takes most of the time to encode a symbol. */
+const QR_MASK_PATTERN = 0;
 
 /** All text enters the document through this function. */
 function renderText(tagName: string, text: string, className?: string): string {
   return `<${tagName}${className ? ` class="${className}"` : ''}>${escapeHtml(text)}</${tagName}>`;
 }
 
-function renderFacts(booking: Booking, formatter: Formatter): string {
-  const facts = listBookingFacts(booking, formatter);
+function renderFacts(facts: BookingFact[]): string {
+  if (facts.length === 0) return '';
   return `<dl>${facts.map(({ label, value }) => renderText('dt', label) + renderText('dd', value)).join('')}</dl>`;
 }
 
 async function renderQrCode(code: string): Promise<string> {
-  return `<figure>${await QRCode.toString(code, { type: 'svg' })}${renderText('figcaption', code)}</figure>`;
+  return `<figure>${await QRCode.toString(code, { type: 'svg', maskPattern: QR_MASK_PATTERN })}${renderText('figcaption', code)}</figure>`;
 }
 
 /** A booking's facts and QR code appear once, on its start row. */
@@ -40,31 +43,21 @@ async function renderRow(row: PlanRow, formatter: Formatter): Promise<string> {
     const summary = renderText('p', joinTextParts(describeRowDetails(t, formatter, row), booking.code));
     return `<article class="muted cancelled">${time}<div class="details">${title}${summary}</div></article>`;
   }
-  const details =
-    kind === 'start'
-      ? renderFacts(booking, formatter)
-      : renderText('p', describeRowDetails(t, formatter, row), 'muted');
+  const facts = kind === 'start' ? listBookingFacts(booking, formatter) : [];
+  // An article stays on one page, so text that can fill a page follows it.
+  const longTextIndex = facts.findIndex(({ key }) => key === 'accessDetails' || key === 'notes');
+  const trailingFacts = longTextIndex < 0 ? [] : facts.splice(longTextIndex);
+  const details = renderFacts(facts) || renderText('p', describeRowDetails(t, formatter, row), 'muted');
   const qrCode = kind === 'start' && booking.code ? await renderQrCode(booking.code) : '';
-  return `<article>${time}<div class="details">${renderText('h3', booking.title)}${details}</div>${qrCode}</article>`;
+  const article = `<article>${time}<div class="details">${renderText('h3', booking.title)}${details}</div>${qrCode}</article>`;
+  return article + renderFacts(trailingFacts);
 }
 
-/** Returns the trip's days, with a section in date order for each other date that has a row. */
-function listSections(trip: Trip, bookings: Booking[], { locale, formatDate }: Formatter) {
+function describeDay(trip: Trip, date: PlainDate, { locale, formatDate }: Formatter): string {
   const t = getTranslate(locale.language);
-  const { days, outsideRows } = buildDayPlan(trip, bookings);
-  const tripSections = days.map(({ date, dayNumber, rows, cancelledRows }) => ({
-    date,
-    heading: t('plan.dayHeading', { dayNumber, date: formatDate(date, 'full') }),
-    rows: [...rows, ...cancelledRows],
-  }));
-  const outsideSections = Object.entries(groupBy(outsideRows, (row) => row.effectiveDate)).map(
-    ([date, rows]) => ({
-      date,
-      heading: joinTextParts(t('plan.outsideTrip'), formatDate(date, 'longWithYear')),
-      rows,
-    }),
-  );
-  return sortBy([...tripSections, ...outsideSections], ['date']);
+  return isDateInTrip(trip, date)
+    ? t('plan.dayHeading', { dayNumber: getDayNumber(trip, date), date: formatDate(date, 'full') })
+    : joinTextParts(t('plan.outsideTrip'), formatDate(date, 'longWithYear'));
 }
 
 /** Returns the day plan as a self-contained HTML document, with a QR code for each booking code. */
@@ -75,14 +68,18 @@ export async function renderItinerary(
 ): Promise<string> {
   const { language } = formatter.locale;
   const t = getTranslate(language);
-  const reportProgress = createProgressReporter(options);
+  const days = listItineraryDays(trip, bookings);
+  const reportProgress = createItemReporter(
+    options,
+    sumBy(days, ({ rows }) => rows.length),
+  );
   const blocks: string[] = [];
-  for (const { heading, rows } of listSections(trip, bookings, formatter)) {
-    blocks.push(renderText('h2', heading));
+  for (const { date, rows } of days) {
+    blocks.push(renderText('h2', describeDay(trip, date, formatter)));
     if (rows.length === 0) blocks.push(renderText('p', t('plan.freeDay'), 'muted free-day'));
     for (const row of rows) {
       blocks.push(await renderRow(row, formatter));
-      await reportProgress();
+      await reportProgress(1);
     }
   }
   const subtitle = joinTextParts(trip.destination, formatter.formatDateRange(trip.startDate, trip.endDate));

@@ -1,132 +1,121 @@
-import { compact, groupBy, uniq } from 'es-toolkit/array';
 import { memoize } from 'es-toolkit/function';
 import { pick } from 'es-toolkit/object';
-import { decodeBarcodePayload } from '@/lib/barcode-payload';
-import { decodeBoardingPass } from '../../../barcodes/boarding-pass';
-import type { Barcode } from '../../../barcodes/barcode';
+import { RECORD_KINDS } from '@/db/record-relations';
+import { mapInSlices } from '@/lib/time-slices';
+import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import type { Booking } from '../../../bookings/booking';
-import { MAX_PLACE_NAME_LENGTH, type Place } from '../../../places/place';
-import { maskCode } from '../../../reminders/reminder-text';
-import { getSection, listPlaces, mapSections, type StoredTripContents } from '../../sections/trip-contents';
-import type { Redactor } from '../../sections/trip-section';
-import { createNameMasker, type TextContext } from './mask-names';
+import { listBookingSecrets } from '../../../bookings/secrets/booking-secrets';
+import { createCodeIndex } from '../../../bookings/secrets/code-index';
+import { maskRanges } from '../../../bookings/secrets/mask-ranges';
+import { createNameIndex } from '../../../bookings/secrets/name-index';
+import { MAX_PLACE_ADDRESS_LENGTH, MAX_PLACE_NAME_LENGTH, type Place } from '../../../places/place';
+import type { TripRecord } from '../../../records/record';
+import {
+  MAX_DESTINATION_LENGTH,
+  MAX_TRIP_NAME_LENGTH,
+  tripInputSchema,
+  type Trip,
+} from '../../../trips/trip';
+import { getSection, mapSections, type StoredTripContents } from '../../sections/trip-contents';
+import type { PlanField, Redactor } from '../../sections/trip-section';
+import { getOutgoingText, type PlanEdits, type PlanLine, type PlanLineGroup } from './plan-line';
 
-// Allowlists: a field that is added to an entity stays private until it is listed here.
-const TRIP_FIELD_NAMES = [
-  'id',
-  'originId',
-  'startDate',
-  'endDate',
-  'centerLat',
-  'centerLon',
-  'color',
-  'remindersEnabled',
-  'createdAt',
-  'updatedAt',
-] as const;
-const PLACE_FIELD_NAMES = ['id', 'iataCode', 'lat', 'lon', 'source', 'osmId'] as const;
+const FIELDS = {
+  tripName: { name: 'tripName', maxLength: MAX_TRIP_NAME_LENGTH, isRequired: true },
+  destination: { name: 'destination', maxLength: MAX_DESTINATION_LENGTH, isRequired: false },
+  centerName: { name: 'centerName', maxLength: MAX_DESTINATION_LENGTH, isRequired: false },
+  placeName: { name: 'placeName', maxLength: MAX_PLACE_NAME_LENGTH, isRequired: true },
+  address: { name: 'address', maxLength: MAX_PLACE_ADDRESS_LENGTH, isRequired: false },
+  city: { name: 'city', maxLength: MAX_PLACE_NAME_LENGTH, isRequired: false },
+} satisfies Record<string, PlanField>;
+const RECORD_BATCH_SIZE = 16;
 
-/** A shorter code is masked only in its own booking: elsewhere it is a route, a year or a house number. */
-const CODE_PREFIX_LENGTH = 5;
-
-function listNames({ passengers, barcodes, typeSpecificFields }: Booking): string[] {
-  return compact([
-    ...passengers.map(({ name }) => name),
-    ...barcodes.map(({ passengerName }) => passengerName),
-    ...barcodes.map(({ payloadBase64 }) => decodeBoardingPass(payloadBase64)?.passengerName),
-    typeSpecificFields.reservationName,
-  ]);
+export interface PlanOptions extends TransferOptions {
+  edits?: PlanEdits;
 }
 
-/** Returns a boarding pass's booking codes, or the payload itself when it is a plain ticket number. */
-function listBarcodeCodes({ payloadBase64 }: Barcode): string[] {
-  const payload = decodeBarcodePayload(payloadBase64);
-  if (/^(?=.*\d)[\w-]+$/.test(payload)) return [payload];
-  return decodeBoardingPass(payloadBase64)?.legs.map(({ code }) => code) ?? [];
+async function createSecretMasker(bookings: Booking[], reportProgress: ReportProgress) {
+  const { addCode, findCodes } = createCodeIndex();
+  const { addName, findNames } = createNameIndex();
+  function addSecrets(booking: Booking) {
+    const { codes, names } = listBookingSecrets(booking);
+    codes.forEach(addCode);
+    names.forEach(addName);
+  }
+  await mapInSlices(bookings, addSecrets, reportProgress, RECORD_BATCH_SIZE);
+  return memoize((text: string) => maskRanges(text, findCodes(text).concat(findNames(text))));
 }
 
-function listCodes({ code, pin, passengers, barcodes }: Booking): string[] {
-  const passengerCodes = passengers.flatMap((passenger) => [passenger.code, passenger.ticketNumber]);
-  return compact([code, ...passengerCodes, pin, ...barcodes.flatMap(listBarcodeCodes)]);
+/** Every text that passes through the result is appended to `lines`. */
+function createRedactor(maskText: (text: string) => string, lines: PlanLine[], edits?: PlanEdits): Redactor {
+  const redactText: Redactor['redactText'] = (ownerId, { name, maxLength, isRequired }, storedText) => {
+    if (!storedText) return '';
+    // The mask is longer than a very short code.
+    const maskedText = maskText(storedText).slice(0, maxLength);
+    const line = { key: `${name}/${ownerId}`, name, maxLength, isRequired, storedText, maskedText };
+    lines.push(line);
+    return getOutgoingText(line, edits);
+  };
+  const redactPlace = ({ id, name, address, city, iataCode, lat, lon, source, osmId }: Place): Place => ({
+    id,
+    name: redactText(id, FIELDS.placeName, name),
+    address: redactText(id, FIELDS.address, address) || null,
+    city: redactText(id, FIELDS.city, city) || null,
+    iataCode,
+    lat,
+    lon,
+    source,
+    osmId,
+    resolvedCity: null,
+  });
+  return { redactText, redactPlace: (place) => place && redactPlace(place) };
 }
 
-/** Indexes `codes` by their first characters, since trying each code on each text would be quadratic. */
-function createCodeMasker(codes: string[]): (text: string) => string {
-  const normalizeCode = (text: string) => text.toLowerCase().replace(/[\s./_-]/g, '');
-  const codesByPrefix = new Map(
-    Object.entries(groupBy(uniq(codes.map(normalizeCode)), (code) => code.slice(0, CODE_PREFIX_LENGTH))),
-  );
-  return (text) => {
-    const normalizedText = normalizeCode(text);
-    const foundCodes: string[] = [];
-    for (let index = 0; index + CODE_PREFIX_LENGTH <= normalizedText.length; index += 1) {
-      const candidates = codesByPrefix.get(normalizedText.slice(index, index + CODE_PREFIX_LENGTH));
-      if (candidates) foundCodes.push(...candidates.filter((code) => normalizedText.startsWith(code, index)));
-    }
-    // The longest goes first, or a code that it contains would leave the rest of it readable.
-    return foundCodes.sort((first, second) => second.length - first.length).reduce(maskCode, text);
+/** An allowlist: any other field gets its schema's default. */
+function redactTrip(trip: Trip, { redactText }: Redactor): Trip {
+  return {
+    ...tripInputSchema.parse(pick(trip, ['name', 'startDate', 'endDate', 'centerLat', 'centerLon', 'color'])),
+    ...pick(trip, ['id', 'originId', 'createdAt', 'updatedAt']),
+    name: redactText(trip.id, FIELDS.tripName, trip.name),
+    destination: redactText(trip.id, FIELDS.destination, trip.destination),
+    centerName: redactText(trip.id, FIELDS.centerName, trip.centerName) || null,
+    destinationCities: [],
+    destinationRegions: [],
   };
 }
 
-/** The mask is longer than a very short code, so the result is truncated to `maxLength`. */
-function maskOwnCodes(text: string, owners: Booking[], maxLength: number): string {
-  return uniq(owners.flatMap(({ code, pin }) => [code, pin]))
-    .reduce(maskCode, text)
-    .slice(0, maxLength);
+/** Returns the result of `reduceToPlan` together with every text in it, for the preview. */
+export async function previewPlan(contents: StoredTripContents, { edits, ...options }: PlanOptions = {}) {
+  const reportProgress = createProgressReporter(options);
+  const lines: PlanLine[] = [];
+  const redactor = createRedactor(await createSecretMasker(contents.bookings, reportProgress), lines, edits);
+  const trip = redactTrip(contents.trip, redactor);
+  const groups: PlanLineGroup[] = [{ owner: null, lines: lines.splice(0) }];
+  const recordsByKind = new Map<string, TripRecord[]>();
+  for (const kind of RECORD_KINDS) {
+    const { redactRecord } = getSection(kind);
+    if (!redactRecord) continue;
+    const records: TripRecord[] = [];
+    const addRecord = (storedRecord: TripRecord) => {
+      const record = redactRecord(storedRecord, redactor);
+      const recordLines = lines.splice(0);
+      if (!record) return;
+      records.push(record);
+      groups.push({ owner: { kind, record }, lines: recordLines });
+    };
+    await mapInSlices<TripRecord, void>(contents[kind], addRecord, reportProgress, RECORD_BATCH_SIZE);
+    recordsByKind.set(kind, records);
+  }
+  return { plan: mapSections({ ...contents, trip }, (_, kind) => recordsByKind.get(kind) ?? []), groups };
 }
 
 /**
- * Returns what "Plan only" shares, as each section defines it. The trip's codes and travellers' names are
- * masked wherever they were typed.
+ * Returns what "Plan only" shares, as each section defines it. Every part of the trip's codes and names is masked,
+ * except in the lines that `options.edits` replaces.
  */
-export function reduceToPlan(contents: StoredTripContents): StoredTripContents {
-  const { trip, bookings } = contents;
-  const maskCodes = createCodeMasker(bookings.flatMap(listCodes));
-  const maskNames = createNameMasker(bookings.flatMap(listNames));
-  const maskText = (text: string, context: TextContext) => maskNames(maskCodes(text), context);
-
-  const placeUses = bookings.flatMap((booking) =>
-    compact([booking.place, booking.toPlace]).map(({ id }) => ({ id, booking })),
-  );
-  const usesByPlaceId = groupBy(placeUses, ({ id }) => id);
-  const reducePlace = memoize(
-    (place: Place): Place => {
-      const context = { kind: place.source === 'search' ? 'geocoded' : 'place' } as const;
-      const owners = (usesByPlaceId[place.id] ?? []).map(({ booking }) => booking);
-      return {
-        ...pick(place, PLACE_FIELD_NAMES),
-        name: maskOwnCodes(maskText(place.name, context), owners, MAX_PLACE_NAME_LENGTH),
-        address: place.address && maskText(place.address, context),
-        city: place.city && maskText(place.city, context),
-        resolvedCity: null,
-      };
-    },
-    { getCacheKey: ({ id }) => id },
-  );
-
-  const destination = maskText(trip.destination, { kind: 'place' });
-  const centerName = trip.centerName && maskText(trip.centerName, { kind: 'place' });
-  const maskTitle = (title: string, placeNames: (string | null | undefined)[]) =>
-    maskText(title, { kind: 'title', placeNames: compact([destination, centerName, ...placeNames]) });
-
-  const redactor: Redactor = {
-    redactPlace: (place) => place && reducePlace(place),
-    maskTitle(title, places, ownCode = null) {
-      const placeNames = compact(places).flatMap(({ name, address, city }) => [name, address, city]);
-      return maskCode(maskTitle(title, placeNames), ownCode);
-    },
-  };
-  const plan = mapSections(contents, (records, kind) => getSection(kind).redactRecords(records, redactor));
-  const cities = uniq(listPlaces(plan).map(({ city }) => city));
-  return {
-    ...plan,
-    trip: {
-      ...pick(trip, TRIP_FIELD_NAMES),
-      destinationCities: [],
-      destinationRegions: [],
-      name: maskTitle(trip.name, cities),
-      destination,
-      centerName,
-    },
-  };
+export async function reduceToPlan(
+  contents: StoredTripContents,
+  options?: PlanOptions,
+): Promise<StoredTripContents> {
+  return (await previewPlan(contents, options)).plan;
 }

@@ -1,0 +1,1 @@
+export { PlanLineScreen as default } from '@/screens/share/plan-preview/plan-line-screen';

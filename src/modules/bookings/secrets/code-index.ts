@@ -1,0 +1,93 @@
+import type { TextRange } from './mask-ranges';
+
+/** Whitespace, punctuation and symbols. */
+const SEPARATORS = '\\s!-/:-@[-`{-~\\u00a0-\\u00bf\\u2000-\\u2bff\\u3000-\\u303f';
+const SEPARATOR_PATTERN = new RegExp(`[${SEPARATORS}]+`, 'g');
+const PART_PATTERN = new RegExp(`[^${SEPARATORS}]+`, 'g');
+/** A shorter part counts only when it is the whole code. */
+export const MIN_CODE_PART_LENGTH = 3;
+/** A shorter key matches only a whole word or number, since it also occurs inside ordinary ones. */
+const PREFIX_LENGTH = 5;
+
+/** Returns the runs of letters and digits in `text`. */
+export function splitCodeParts(text: string): string[] {
+  return text.match(PART_PATTERN) ?? [];
+}
+
+const normalizeCode = (text: string) => text.replace(SEPARATOR_PATTERN, '').toUpperCase();
+
+/** Returns the offset in `text` of each character of `normalizeCode(text)`. */
+function listSourceOffsets(text: string): number[] {
+  return text.split('').flatMap((character, offset) => Array(normalizeCode(character).length).fill(offset));
+}
+
+/**
+ * Finds codes in a text, in any letter case and grouping. One field can hold several codes (`QWE789 / RTY012`), so
+ * each part of a code, and each sequence of its parts, is a key.
+ */
+export function createCodeIndex() {
+  const shortKeys = new Set<string>();
+  // Trying each key on each text would be quadratic.
+  const longKeysByPrefix = new Map<string, Set<string>>();
+  const longKeyLengths = new Set<number>();
+
+  function addKey(key: string) {
+    if (key.length < PREFIX_LENGTH) return void shortKeys.add(key);
+    const prefix = key.slice(0, PREFIX_LENGTH);
+    longKeysByPrefix.set(prefix, (longKeysByPrefix.get(prefix) ?? new Set<string>()).add(key));
+    longKeyLengths.add(key.length);
+  }
+
+  function addCode(code: string): void {
+    const parts = splitCodeParts(code.toUpperCase());
+    for (let start = 0; start < parts.length; start += 1) {
+      let key = '';
+      for (let end = start; end < parts.length; end += 1) {
+        key += parts[end];
+        if (key.length >= MIN_CODE_PART_LENGTH || end - start === parts.length - 1) addKey(key);
+      }
+    }
+  }
+
+  function findLongKeys(text: string): TextRange[] {
+    const normalizedText = normalizeCode(text);
+    const ranges: TextRange[] = [];
+    let offsets: number[] | undefined;
+    for (let index = 0; index + PREFIX_LENGTH <= normalizedText.length; index += 1) {
+      const keys = longKeysByPrefix.get(normalizedText.slice(index, index + PREFIX_LENGTH));
+      if (!keys) continue;
+      for (const length of longKeyLengths) {
+        const key = normalizedText.slice(index, index + length);
+        if (!keys.has(key)) continue;
+        offsets ??= listSourceOffsets(text);
+        ranges.push({
+          start: offsets[index] as number,
+          end: (offsets[index + key.length - 1] as number) + 1,
+        });
+      }
+    }
+    return ranges;
+  }
+
+  function findShortKeys(text: string): TextRange[] {
+    const ranges: TextRange[] = [];
+    const parts = [...text.matchAll(PART_PATTERN)];
+    parts.forEach(({ index: start }, firstIndex) => {
+      let key = '';
+      for (let index = firstIndex; index < parts.length && key.length < PREFIX_LENGTH; index += 1) {
+        const part = parts[index] as RegExpExecArray;
+        key += part[0].toUpperCase();
+        if (shortKeys.has(key)) ranges.push({ start, end: part.index + part[0].length });
+      }
+    });
+    // `PIN5521`.
+    for (const { 0: digits, index } of text.matchAll(/\d{3,}/g)) {
+      if (shortKeys.has(digits)) ranges.push({ start: index, end: index + digits.length });
+    }
+    return ranges;
+  }
+
+  const findCodes = (text: string) =>
+    findLongKeys(text).concat(shortKeys.size > 0 ? findShortKeys(text) : []);
+  return { addCode, findCodes };
+}

@@ -1,0 +1,35 @@
+import { groupBy, partition, union } from 'es-toolkit/array';
+import { listDates, type PlainDate } from '@/lib/plain-date';
+import type { Booking } from '../../../bookings/booking';
+import {
+  createCancelledRow,
+  isDepartureRow,
+  isTimedRow,
+  listPlanRows,
+  type PlanRow,
+} from '../../../plan/plan-rows';
+import type { TripDates } from '../../../trips/trip';
+
+/** Eastward across the date line the local date goes back, so what follows a departure is listed on its date. */
+function listChronologicalRows(bookings: Booking[]): PlanRow[] {
+  let departureDate = '';
+  return listPlanRows(bookings).map((row) => {
+    if (!isTimedRow(row)) return row;
+    if (row.effectiveDate < departureDate) return { ...row, effectiveDate: departureDate };
+    if (isDepartureRow(row)) departureDate = row.effectiveDate;
+    return row;
+  });
+}
+
+/** Returns the trip's days and each other date that has a row. All-day rows come first, and cancelled ones last. */
+export function listItineraryDays(
+  trip: TripDates,
+  bookings: Booking[],
+): { date: PlainDate; rows: PlanRow[] }[] {
+  const [timedRows, allDayRows] = partition(listChronologicalRows(bookings), isTimedRow);
+  const cancelledRows = bookings.filter(({ isCancelled }) => isCancelled).map(createCancelledRow);
+  const rowsByDate = groupBy([...allDayRows, ...timedRows, ...cancelledRows], (row) => row.effectiveDate);
+  return union(listDates(trip.startDate, trip.endDate), Object.keys(rowsByDate))
+    .sort()
+    .map((date) => ({ date, rows: rowsByDate[date] ?? [] }));
+}

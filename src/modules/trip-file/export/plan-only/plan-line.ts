@@ -1,0 +1,31 @@
+import type { RecordKind } from '@/db/record-relations';
+import type { TripRecord } from '../../../records/record';
+import type { PlanField } from '../../sections/trip-section';
+
+/** One text that "Plan only" sends. */
+export interface PlanLine extends PlanField {
+  /** Equal wherever a shared place is listed. */
+  key: string;
+  storedText: string;
+  maskedText: string;
+}
+
+/** The lines of one record, or with a null `owner` those of the trip. */
+export interface PlanLineGroup {
+  owner: { kind: RecordKind; record: TripRecord } | null;
+  lines: PlanLine[];
+}
+
+/** The user's replacement for `maskedText`, by line key. */
+export type PlanEdits = ReadonlyMap<string, string>;
+
+export function getOutgoingText({ key, maskedText }: PlanLine, edits?: PlanEdits): string {
+  return edits?.get(key) ?? maskedText;
+}
+
+/** Null for a line that has no secret and is sent as stored. */
+export function getLineStatus(line: PlanLine, edits: PlanEdits): 'masked' | 'edited' | 'restored' | null {
+  const text = getOutgoingText(line, edits);
+  if (text === line.storedText) return text === line.maskedText ? null : 'restored';
+  return text === line.maskedText ? 'masked' : 'edited';
+}
