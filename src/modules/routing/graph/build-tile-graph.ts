@@ -1,0 +1,76 @@
+import type { VectorTile } from '@mapbox/vector-tile';
+import Flatbush from 'flatbush';
+import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import { listSquareCrossings } from './cross-squares';
+import { measureLength } from './geometry';
+import { linkSegments, type Edge } from './link-segments';
+import { readWaySegments } from './read-ways';
+import { restoreJunctions } from './restore-junctions';
+import { readStreetNames } from './street-names';
+import { MAX_ELEMENT_COUNT, encodeTileGraph } from './tile-graph';
+
+const BATCH_SIZE = 128;
+
+/** Returns the start of each list in the concatenation of `lists`, and then its length. */
+function computeOffsets(lists: unknown[][]): number[] {
+  let offset = 0;
+  return [0].concat(lists.map(({ length }) => (offset += length)));
+}
+
+async function buildEdgeIndex(edges: Edge[], yieldIfDue: YieldIfDue): Promise<Uint8Array> {
+  if (edges.length === 0) return new Uint8Array();
+  const index = new Flatbush(edges.length, undefined, Uint16Array);
+  function addEdge({ points }: Edge) {
+    const xValues = points.map(({ x }) => x);
+    const yValues = points.map(({ y }) => y);
+    index.add(Math.min(...xValues), Math.min(...yValues), Math.max(...xValues), Math.max(...yValues));
+  }
+  await mapInSlices(edges, addEdge, yieldIfDue, BATCH_SIZE);
+  index.finish();
+  return new Uint8Array(index.data);
+}
+
+/** Builds the walking graph of one zoom 14 tile in the OpenMapTiles schema, as bytes for `openTileGraph`. */
+export async function buildTileGraph(tile: VectorTile, yieldIfDue: YieldIfDue): Promise<Uint8Array> {
+  const segments = await readWaySegments(tile, yieldIfDue);
+  const levelChanges = await restoreJunctions(segments, yieldIfDue);
+  const crossings = await listSquareCrossings(segments, yieldIfDue);
+  const { nodes, borderNodes, edges } = await linkSegments(segments.concat(crossings), levelChanges, yieldIfDue);
+  if (Math.max(nodes.length, edges.length) > MAX_ELEMENT_COUNT) {
+    throw new RangeError(
+      `Tile graph has ${nodes.length} nodes and ${edges.length} edges; the limit is ${MAX_ELEMENT_COUNT}`,
+    );
+  }
+  const { streetNames, findStreetIndex } = await readStreetNames(tile, yieldIfDue);
+  const mapEdges = <Result>(mapEdge: (edge: Edge, index: number) => Result) =>
+    mapInSlices(edges, mapEdge, yieldIfDue, BATCH_SIZE);
+
+  const arcsByNode = nodes.map((): { target: number; edge: number }[] => []);
+  await mapEdges(({ start, end }, edge) => {
+    arcsByNode[start.nodeIndex]?.push({ target: end.nodeIndex, edge });
+    arcsByNode[end.nodeIndex]?.push({ target: start.nodeIndex, edge });
+  });
+  const arcs = arcsByNode.flat();
+  const shapes = await mapEdges(({ points }) => points.slice(1, -1));
+  const shapePoints = shapes.flat();
+
+  return encodeTileGraph({
+    nodeX: nodes.map(({ x }) => x),
+    nodeY: nodes.map(({ y }) => y),
+    borderLevels: borderNodes.map(({ level }) => level),
+    borderTolerances: borderNodes.map(({ borderTolerance }) => borderTolerance),
+    arcOffsets: computeOffsets(arcsByNode),
+    arcTargets: arcs.map(({ target }) => target),
+    arcEdges: arcs.map(({ edge }) => edge),
+    edgeStarts: await mapEdges(({ start }) => start.nodeIndex),
+    edgeEnds: await mapEdges(({ end }) => end.nodeIndex),
+    edgeLengths: await mapEdges(({ points }) => Math.min(0xffff, Math.round(measureLength(points)))),
+    edgeLevels: await mapEdges(({ way }) => way.level),
+    edgeStreets: await mapEdges(({ points, way }) => findStreetIndex(points, way.isPath)),
+    shapeOffsets: computeOffsets(shapes),
+    shapeX: shapePoints.map(({ x }) => x),
+    shapeY: shapePoints.map(({ y }) => y),
+    edgeIndex: await buildEdgeIndex(edges, yieldIfDue),
+    streetNames: new TextEncoder().encode(JSON.stringify(streetNames)),
+  });
+}
