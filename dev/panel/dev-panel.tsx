@@ -4,6 +4,7 @@ import { CrashControls } from './crash-controls';
 import { DeviceSelect } from './device-select';
 import { IncomingFileControl } from './incoming-file-control';
 import { ReminderList } from './reminder-list';
+import { WalkControls } from './walk-controls';
 
 const PERMISSION_OPTIONS = { 'Not asked yet': 'undetermined', Granted: 'granted', Denied: 'denied' } as const;
 const TIME_ZONES = ['Asia/Almaty', 'Europe/Berlin', 'Europe/Moscow', 'Asia/Tokyo', 'America/Los_Angeles'];
@@ -31,6 +32,7 @@ export function DevPanel() {
       />
       <DeviceSelect label="Time zone" stateKey="timeZone" options={TIME_ZONE_OPTIONS} />
       <ClockControl />
+      <WalkControls />
       <IncomingFileControl />
       <CrashControls />
       <button onClick={() => requestDataReset('/')}>Reset to the sample trips</button>

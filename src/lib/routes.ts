@@ -1,4 +1,5 @@
 import type { BookingType } from './booking-kinds';
+import type { Coordinates } from './geo';
 import type { PlainDate } from './plain-date';
 
 function appendQuery(path: string, parameters: Record<string, string | undefined>): string {
@@ -31,6 +32,15 @@ export const routes = {
   /** `placeId` is the pin to centre and select, and `bookingId` the booking to show on its card. */
   tripMap: (tripId: string, selection: { placeId?: string; bookingId?: string } = {}) =>
     appendQuery(`/trips/${tripId}`, { tab: 'map', ...selection }),
+  /** Walk there. Without `from`, it starts at the user's position or at the previous stop. */
+  walk: (tripId: string, to: NamedPoint & { bookingId?: string }, from?: NamedPoint) =>
+    appendQuery(`/trips/${tripId}/walk`, {
+      to: `${to.lat},${to.lon}`,
+      name: to.name,
+      bookingId: to.bookingId,
+      from: from && `${from.lat},${from.lon}`,
+      fromName: from?.name,
+    }),
   findPins: (tripId: string) => `/trips/${tripId}/find-pins`,
   mapAreas: (tripId: string) => `/trips/${tripId}/map-areas`,
   planPreview: (tripId: string, format: ShareFormat) =>
@@ -53,6 +63,10 @@ export const routes = {
   attachmentViewer: (booking: BookingReference, attachmentId: string, pageIndex?: number): string =>
     appendQuery(`${routes.booking(booking)}/files`, { attachmentId, pageIndex: pageIndex?.toString() }),
 };
+
+export interface NamedPoint extends Coordinates {
+  name: string;
+}
 
 export interface BookingReference {
   id: string;

@@ -7,6 +7,7 @@ import { createMapIndexer } from '@/modules/map-index/pipeline/map-indexer';
 import { placeIndexBuilder } from '@/modules/map-index/places/place-index-builder';
 import { createDownloadController } from '@/modules/map/download/download-controller';
 import { createReminderSyncState } from '@/modules/reminders/sync-reminders';
+import { createWalkRouterGetter, walkingGraphBuilder } from '@/modules/routing/walk-services';
 import type { PermissionStatus } from '@/services/device';
 import { createOutgoingFileWriter } from '@/services/file-sharing';
 import { createMinuteSource } from '@/services/minute-source';
@@ -40,7 +41,8 @@ export function createServices(platform: PlatformServices): Services {
   return {
     ...services,
     mapDownloads: createDownloadController(services),
-    mapIndexer: createMapIndexer(services, [placeIndexBuilder]),
+    mapIndexer: createMapIndexer(services, [placeIndexBuilder, walkingGraphBuilder]),
+    getWalkRouter: createWalkRouterGetter(services),
     recoverStorageOnce: once(() => recoverStorage(services)),
   };
 }

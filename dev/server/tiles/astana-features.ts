@@ -1,6 +1,6 @@
 import { loadAstanaFeatures, loadAstanaPlaces, type OsmPlace } from '../data/astana';
 import { createAreaFeatures } from './area-features';
-import { createLineFeatures } from './line-features';
+import { createClosedRoadFeatures, createLineFeatures } from './line-features';
 import { createPointFeatures } from './poi-features';
 import { getNameAttributes, type LayerFeature } from './schema';
 
@@ -28,6 +28,7 @@ export function createAstanaFeatures(): LayerFeature[] {
   return [
     ...features.filter(({ geometry }) => geometry.type.endsWith('Polygon')).flatMap(createAreaFeatures),
     ...features.filter(({ geometry }) => geometry.type.endsWith('LineString')).flatMap(createLineFeatures),
+    ...features.flatMap(createClosedRoadFeatures),
     ...places.flatMap(createLabelFeatures),
     ...createPointFeatures(features),
   ];

@@ -1,6 +1,7 @@
 import { isUndefined, omitBy, once } from 'es-toolkit';
 import type { Feature } from 'geojson';
 import GeoJSONVT, { type LegacyFeature, type LegacyTile } from 'geojson-vt';
+import simplify from 'simplify-js';
 import { fromGeojsonVt } from 'vt-pbf';
 import { loadWorld } from '../data/world';
 import { createAstanaFeatures } from './astana-features';
@@ -8,6 +9,19 @@ import { createOceanFeatures } from './ocean';
 import { MAX_ZOOM, TILE_BUFFER, TILE_EXTENT, type LayerFeature, type LayerName } from './schema';
 import { createTownFeatures } from './town-features';
 import { createWorldFeatures } from './world-features';
+
+/** Planetiler's tolerance at the deepest zoom, in tile units. */
+const ROAD_TOLERANCE = 1;
+
+/** geojson-vt keeps every vertex at `MAX_ZOOM`. Real tiles lose the junctions on straight streets. */
+function simplifyRoad(feature: LegacyFeature): LegacyFeature {
+  if (feature.type !== 2) return feature;
+  const lines = feature.geometry.map((line) => line.map(([x, y]) => ({ x, y })));
+  return {
+    ...feature,
+    geometry: lines.map((line) => simplify(line, ROAD_TOLERANCE, true).map(({ x, y }) => [x, y])),
+  };
+}
 
 function createIndex(features: Feature[]): GeoJSONVT {
   return new GeoJSONVT(
@@ -48,7 +62,8 @@ export function encodeTile(zoom: number, x: number, y: number): Buffer {
   for (const feature of createTownFeatures(zoom, x, y)) addFeature('place', feature);
   for (const feature of featureIndex.getTile(zoom, x, y)?.features ?? []) {
     const { layer, minZoom, attributes } = feature.tags as Omit<LayerFeature, 'geometry'>;
-    if (zoom >= minZoom) addFeature(layer, feature, attributes);
+    if (zoom >= minZoom)
+      addFeature(layer, layer === 'transportation' ? simplifyRoad(feature) : feature, attributes);
   }
   return Buffer.from(fromGeojsonVt(layers, { version: 2, extent: TILE_EXTENT }));
 }

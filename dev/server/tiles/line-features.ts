@@ -1,3 +1,4 @@
+import type { Geometry } from 'geojson';
 import type { OsmFeature } from '../data/astana';
 import type { Tags } from '../data/names';
 import { getNameAttributes, type LayerFeature } from './schema';
@@ -42,10 +43,14 @@ function createRoadFeatures({ tags, geometry }: OsmFeature, highway: string): La
       brunnel: getBrunnel(tags),
       ramp: roadType === highway ? undefined : 1,
       oneway: tags.oneway === 'yes' ? 1 : undefined,
+      layer: Number(tags.layer) || undefined,
+      level: Number(tags.level) || undefined,
+      foot: tags.foot,
+      access: tags.access === 'no' || tags.access === 'private' ? 'no' : undefined,
     },
     geometry,
   };
-  if (!tags.name && !tags.ref) return [road];
+  if ((!tags.name && !tags.ref) || geometry.type.endsWith('Polygon')) return [road];
   const attributes = {
     ...classification,
     ...getNameAttributes(tags),
@@ -53,6 +58,13 @@ function createRoadFeatures({ tags, geometry }: OsmFeature, highway: string): La
     ref_length: tags.ref?.length,
   };
   return [road, { layer: 'transportation_name', minZoom: rule.labelMinZoom, attributes, geometry }];
+}
+
+/** The extract stores every closed way as a polygon, but only one with `area=yes` is a surface. */
+export function createClosedRoadFeatures({ tags, geometry }: OsmFeature): LayerFeature[] {
+  if (!tags.highway || geometry.type !== 'Polygon') return [];
+  const outline: Geometry = { type: 'MultiLineString', coordinates: geometry.coordinates };
+  return createRoadFeatures({ tags, geometry: tags.area === 'yes' ? geometry : outline }, tags.highway);
 }
 
 /** Maps an OSM line to the layers that draw it. */

@@ -12,6 +12,7 @@ import places from './places';
 import search from './search';
 import attachments from './attachments';
 import map from './map';
+import walk from './walk';
 import mapDownload from './map-download';
 import merge from './merge';
 import sharing from './sharing';
@@ -40,6 +41,7 @@ export const ru = {
   search,
   attachments,
   map,
+  walk,
   mapDownload,
   merge,
   sharing,

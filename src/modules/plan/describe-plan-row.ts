@@ -1,6 +1,6 @@
 import type { Formatter } from '@/i18n/formatter';
 import type { Translate } from '@/i18n/i18n';
-import { DAY_MS, getLocalTime } from '@/lib/offset-date-time';
+import { DAY_MS, getInstant, getLocalDate, getLocalTime, type OffsetDateTime } from '@/lib/offset-date-time';
 import { countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import { joinTextParts } from '@/lib/text';
 import type { Booking } from '../bookings/booking';
@@ -103,22 +103,32 @@ function describeRemainingTime(
     : t('trips.startsIn', { count: countDaysBetween(today, row.date) });
 }
 
-/** Returns "Next · in 40 min" and "14:00 · Nurzhol Boulevard". */
+export interface RowWalk {
+  durationMs: number;
+  leaveBy: OffsetDateTime | null;
+}
+
+/** Returns "Next · in 40 min" and "14:00 · Nurzhol Boulevard". With a `walk` ahead today, "Next · leave by 13:45". */
 export function describePinnedItem(
   t: Translate,
   formatter: Formatter,
   item: PinnedItem,
   { instant, today }: { instant: number; today: PlainDate },
+  walk?: RowWalk | null,
 ) {
   const { status, row } = item;
+  const leaveBy = walk?.leaveBy;
   return {
     heading: joinTextParts(
       t(`plan.status.${status}`),
-      describeRemainingTime(t, formatter, row, instant, today),
+      leaveBy && getInstant(leaveBy) >= instant && getLocalDate(leaveBy) === today
+        ? t('walk.leaveBy', { time: formatter.formatTime(getLocalTime(leaveBy)) })
+        : describeRemainingTime(t, formatter, row, instant, today),
     ),
     details: joinTextParts(
       describeEvent(t, row),
       describePinnedTime(t, formatter, item, today),
+      walk && t('walk.time', { duration: formatter.formatDuration(walk.durationMs) }),
       describePlace(row),
     ),
   };

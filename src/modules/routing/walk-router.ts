@@ -4,11 +4,11 @@ import { AbortError } from 'es-toolkit/error';
 import { sumBy } from 'es-toolkit/math';
 import { estimateDistanceMeters, measureDistanceMeters, type Coordinates } from '@/lib/geo';
 import { createTimeSlicer } from '@/lib/time-slices';
+import { getMetersPerUnit, unprojectFromWorld } from '@/modules/map-index/pipeline/index-tiles';
 import { measureLength, sliceLine, type Point } from './graph/geometry';
 import { createTileLoader, listEdgePoints, type ReadTileGraph } from './search/graph-tile';
 import { createPathSearch, type Path, type PathSearch, type SearchContext } from './search/path-search';
 import { snapToGraph, type SnappedPoint } from './search/snap-to-graph';
-import { getMetersPerUnit, unprojectPoint } from './search/world-grid';
 import {
   MAX_SHORT_WALK_METERS,
   computeWalkDurationMs,
@@ -39,8 +39,13 @@ const MAX_EXTRA_METERS = 6000;
 const MATRIX_HEURISTIC_WEIGHT = 1.2;
 
 /** Returns the path and the walk's whole length in metres, or null. */
-async function findPathBetween(search: PathSearch, start: SnappedPoint, goal: SnappedPoint, walk: WalkEndpoints) {
-  const metersPerUnit = getMetersPerUnit(walk.from);
+async function findPathBetween(
+  search: PathSearch,
+  start: SnappedPoint,
+  goal: SnappedPoint,
+  walk: WalkEndpoints,
+) {
+  const metersPerUnit = getMetersPerUnit(walk.from.lat);
   const maxMeters = estimateDistanceMeters(walk.from, walk.to) * TYPICAL_DETOUR_FACTOR + MAX_EXTRA_METERS;
   const path = await search.findPath(goal, maxMeters / metersPerUnit);
   return path && { path, distanceMeters: (start.distance + path.length + goal.distance) * metersPerUnit };
@@ -57,13 +62,18 @@ function traceRoute(path: Path, metersPerUnit: number): Pick<WalkRoute, 'path' |
     offset += measureLength(points.slice(startIndex));
     return { offsetMeters, street: tile.getStreetNames()[tile.edgeStreets[edge] ?? 0] ?? null };
   });
-  return { path: points.map(unprojectPoint), sections };
+  return { path: points.map(unprojectFromWorld), sections };
 }
 
 async function findWalk(context: SearchContext, endpoints: WalkEndpoints, maxMeters: number): Promise<Walk> {
   const { from, to } = endpoints;
   const straightMeters = measureDistanceMeters(from, to);
-  const createMissingWalk = (status: MissingWalk['status']) => ({ status, from, to, distanceMeters: straightMeters });
+  const createMissingWalk = (status: MissingWalk['status']) => ({
+    status,
+    from,
+    to,
+    distanceMeters: straightMeters,
+  });
   if (straightMeters > maxMeters) return createMissingWalk('too-far');
   const start = await snapToGraph(context, from);
   const goal = await snapToGraph(context, to);
@@ -73,7 +83,14 @@ async function findWalk(context: SearchContext, endpoints: WalkEndpoints, maxMet
   if (!result) return createMissingWalk('no-path');
   const { path, distanceMeters } = result;
   const durationMs = computeWalkDurationMs(distanceMeters);
-  return { status: 'routed', from, to, distanceMeters, durationMs, ...traceRoute(path, getMetersPerUnit(from)) };
+  return {
+    status: 'routed',
+    from,
+    to,
+    distanceMeters,
+    durationMs,
+    ...traceRoute(path, getMetersPerUnit(from.lat)),
+  };
 }
 
 async function computeMatrix(context: SearchContext, points: readonly Coordinates[], maxMeters: number) {
@@ -124,7 +141,7 @@ export function createWalkRouter(readTileGraph: ReadTileGraph) {
       mutex.runExclusive(async () => {
         async function yieldIfDue() {
           await yieldSlice();
-          if (signal?.aborted) throw new AbortError();
+          if (signal?.aborted) throw new AbortError('signal aborted during the walk search');
         }
         await yieldIfDue();
         return compute({ loadTile, yieldIfDue }, input, maxDistanceMeters);

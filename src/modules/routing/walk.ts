@@ -47,3 +47,15 @@ export function isShortWalk(walk: Walk): boolean {
 export function getWalkKey({ from, to }: WalkEndpoints): string {
   return `${from.lat},${from.lon};${to.lat},${to.lon}`;
 }
+
+/** Returns the lines between the endpoints and the ends of the path, for which the map has no way. */
+export function listApproachLines({
+  from,
+  to,
+  path,
+}: Pick<WalkRoute, 'from' | 'to' | 'path'>): Coordinates[][] {
+  return [
+    [from, ...path.slice(0, 1)],
+    [...path.slice(-1), to],
+  ];
+}

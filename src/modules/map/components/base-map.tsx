@@ -73,7 +73,8 @@ export function BaseMap({
   initialFocus,
   label,
   markers = NO_MARKERS,
-  line,
+  routes,
+  straightLines,
   boxes,
   userPosition,
   header,
@@ -88,7 +89,10 @@ export function BaseMap({
   const { MapView } = useServices();
   const { scheme } = useTheme();
   const mapStyle = useMapStyle();
-  const data = useMemo(() => buildOverlayData({ line, boxes, userPosition }), [line, boxes, userPosition]);
+  const data = useMemo(
+    () => buildOverlayData({ routes, straightLines, boxes, userPosition }),
+    [routes, straightLines, boxes, userPosition],
+  );
   const layers = useMemo(() => buildOverlayLayers(scheme), [scheme]);
 
   const [height, setHeight] = useState(0);

@@ -40,9 +40,11 @@ test('bounds of one point stop at maxZoom', () => {
 
 test('a line from Tokyo to Los Angeles crosses the Pacific', () => {
   const [{ geometry }] = buildOverlayData({
-    line: [
-      { lat: 35, lon: 140 },
-      { lat: 34, lon: -118 },
+    straightLines: [
+      [
+        { lat: 35, lon: 140 },
+        { lat: 34, lon: -118 },
+      ],
     ],
   }).features;
   expect(geometry.coordinates).toEqual([

@@ -3,7 +3,7 @@ import { wrapLongitude, type Bounds, type Coordinates } from '@/lib/geo';
 import { OVERLAY_SOURCE_ID, type MapOverlay } from '@/services/map-view';
 import { MAP_PALETTES } from '@/theme/map-palette';
 import { PALETTES, type ColorScheme } from '@/theme/tokens';
-import { matchGeometry } from './style/expressions';
+import { matchAttribute, matchGeometry } from './style/expressions';
 
 export interface MapBox {
   bounds: Bounds;
@@ -12,20 +12,23 @@ export interface MapBox {
 }
 
 export interface MapShapes {
-  line?: Coordinates[];
+  /** Solid lines, for paths that follow streets. */
+  routes?: Coordinates[][];
+  /** Grey dots, which link points without suggesting a way between them. */
+  straightLines?: Coordinates[][];
   boxes?: MapBox[];
   /** A shape and not a marker, since on Android a marker would take the presses meant for a pin above it. */
   userPosition?: Coordinates | null;
 }
 
 /** Each segment takes the shorter way around the globe. */
-function buildLineFeature(points: Coordinates[]): Feature {
+function buildLineFeature(points: Coordinates[], kind: 'route' | 'straight-line'): Feature {
   let previousLon = 0;
   const coordinates = points.map(({ lon, lat }) => {
     previousLon = wrapLongitude(lon, previousLon);
     return [previousLon, lat];
   });
-  return { type: 'Feature', properties: {}, geometry: { type: 'LineString', coordinates } };
+  return { type: 'Feature', properties: { kind }, geometry: { type: 'LineString', coordinates } };
 }
 
 function buildBoxFeature({ bounds: [west, south, east, north], isMuted = false }: MapBox): Feature {
@@ -39,9 +42,16 @@ function buildBoxFeature({ bounds: [west, south, east, north], isMuted = false }
   return { type: 'Feature', properties: { isMuted }, geometry: { type: 'Polygon', coordinates: [ring] } };
 }
 
-export function buildOverlayData({ line = [], boxes = [], userPosition }: MapShapes): FeatureCollection {
+export function buildOverlayData({
+  routes = [],
+  straightLines = [],
+  boxes = [],
+  userPosition,
+}: MapShapes): FeatureCollection {
   const features = boxes.map(buildBoxFeature);
-  if (line.length > 1) features.push(buildLineFeature(line));
+  for (const line of straightLines)
+    if (line.length > 1) features.push(buildLineFeature(line, 'straight-line'));
+  for (const route of routes) if (route.length > 1) features.push(buildLineFeature(route, 'route'));
   if (userPosition) {
     const coordinates = [userPosition.lon, userPosition.lat];
     features.push({ type: 'Feature', properties: {}, geometry: { type: 'Point', coordinates } });
@@ -57,9 +67,9 @@ export function buildOverlayLayers(scheme: ColorScheme): MapOverlay['layers'] {
   const line = {
     type: 'line',
     source: OVERLAY_SOURCE_ID,
-    filter: matchGeometry('LineString'),
     layout: { 'line-cap': 'round', 'line-join': 'round' },
   } as const;
+  const route = { ...line, filter: matchAttribute('kind', 'route') };
   return [
     {
       ...box,
@@ -78,15 +88,12 @@ export function buildOverlayLayers(scheme: ColorScheme): MapOverlay['layers'] {
     },
     {
       ...line,
-      id: 'overlay-line-casing',
-      paint: { 'line-color': labelHalo, 'line-width': 7, 'line-opacity': 0.8 },
+      id: 'overlay-straight-line',
+      filter: matchAttribute('kind', 'straight-line'),
+      paint: { 'line-color': mutedForeground, 'line-width': 3, 'line-dasharray': [0.1, 2.2] },
     },
-    // Dashes, because the line gives the order of stops and not a route to follow.
-    {
-      ...line,
-      id: 'overlay-line',
-      paint: { 'line-color': primary, 'line-width': 3.5, 'line-dasharray': [1.2, 1.8] },
-    },
+    { ...route, id: 'overlay-route-casing', paint: { 'line-color': labelHalo, 'line-width': 9 } },
+    { ...route, id: 'overlay-route', paint: { 'line-color': userLocation, 'line-width': 5 } },
     {
       ...dot,
       id: 'overlay-dot-halo',

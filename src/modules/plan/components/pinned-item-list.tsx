@@ -10,13 +10,15 @@ import { joinTextParts } from '@/lib/text';
 import { useNow } from '@/services/hooks/use-now';
 import { BookingTypeTile } from '../../bookings/components/booking-type-tile';
 import { useBookingActions } from '../../bookings/components/use-booking-actions';
-import { describePinnedItem } from '../describe-plan-row';
+import { describePinnedItem, type RowWalk } from '../describe-plan-row';
 import { hasTicket, isMainItem, type PinnedItem } from '../pinned-items';
 import { getRowKey } from '../plan-rows';
 
 interface PinnedItemListProps {
   items: PinnedItem[];
   today: PlainDate;
+  /** The walk to the item whose status is `next`. */
+  nextWalk?: RowWalk | null;
   /** Limits the height, for a row that does not scroll away. */
   isCompact?: boolean;
 }
@@ -28,12 +30,13 @@ interface PinnedItemRowProps extends Omit<PinnedItemListProps, 'items'> {
 }
 
 /** Now or Next: what, where and when, beside the button that opens its ticket. */
-function PinnedItemRow({ item, today, isCompact, isContinuation }: PinnedItemRowProps) {
+function PinnedItemRow({ item, today, nextWalk, isCompact, isContinuation }: PinnedItemRowProps) {
   const { t } = useTranslation();
   const isNarrow = useIsNarrowScreen();
   const { instant } = useNow();
   const { openBooking, openTicket } = useBookingActions();
-  const { heading, details } = describePinnedItem(t, useFormatter(), item, { instant, today });
+  const walk = item.status === 'next' ? nextWalk : null;
+  const { heading, details } = describePinnedItem(t, useFormatter(), item, { instant, today }, walk);
   const { booking } = item.row;
   const textProps = {
     numberOfLines: isCompact ? 1 : 2,

@@ -1,6 +1,6 @@
-import type { VectorTile } from '@mapbox/vector-tile';
 import Flatbush from 'flatbush';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import type { DecodedTile } from '@/modules/map-index/pipeline/tile-index-builder';
 import { listSquareCrossings } from './cross-squares';
 import { measureLength } from './geometry';
 import { linkSegments, type Edge } from './link-segments';
@@ -18,7 +18,6 @@ function computeOffsets(lists: unknown[][]): number[] {
 }
 
 async function buildEdgeIndex(edges: Edge[], yieldIfDue: YieldIfDue): Promise<Uint8Array> {
-  if (edges.length === 0) return new Uint8Array();
   const index = new Flatbush(edges.length, undefined, Uint16Array);
   function addEdge({ points }: Edge) {
     const xValues = points.map(({ x }) => x);
@@ -30,12 +29,17 @@ async function buildEdgeIndex(edges: Edge[], yieldIfDue: YieldIfDue): Promise<Ui
   return new Uint8Array(index.data);
 }
 
-/** Builds the walking graph of one zoom 14 tile in the OpenMapTiles schema, as bytes for `openTileGraph`. */
-export async function buildTileGraph(tile: VectorTile, yieldIfDue: YieldIfDue): Promise<Uint8Array> {
+/** Returns the walking graph of `tile` as bytes for `openTileGraph`, or null if it has no walkable way. */
+export async function buildTileGraph(tile: DecodedTile, yieldIfDue: YieldIfDue): Promise<Uint8Array | null> {
   const segments = await readWaySegments(tile, yieldIfDue);
   const levelChanges = await restoreJunctions(segments, yieldIfDue);
   const crossings = await listSquareCrossings(segments, yieldIfDue);
-  const { nodes, borderNodes, edges } = await linkSegments(segments.concat(crossings), levelChanges, yieldIfDue);
+  const { nodes, borderNodes, edges } = await linkSegments(
+    segments.concat(crossings),
+    levelChanges,
+    yieldIfDue,
+  );
+  if (edges.length === 0) return null;
   if (Math.max(nodes.length, edges.length) > MAX_ELEMENT_COUNT) {
     throw new RangeError(
       `Tile graph has ${nodes.length} nodes and ${edges.length} edges; the limit is ${MAX_ELEMENT_COUNT}`,

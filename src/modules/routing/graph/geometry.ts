@@ -63,7 +63,10 @@ export function listSegments(points: readonly Point[]): Segment[] {
 }
 
 export function measureLength(points: readonly Point[]): number {
-  return points.reduce((length, point, index) => length + measureDistance(points[index - 1] ?? point, point), 0);
+  return points.reduce(
+    (length, point, index) => length + measureDistance(points[index - 1] ?? point, point),
+    0,
+  );
 }
 
 /** Returns the part of the line between two distances from its start, reversed if `toOffset` is the smaller. */
@@ -74,7 +77,8 @@ export function sliceLine(points: readonly Point[], fromOffset: number, toOffset
   for (const segment of listSegments(points)) {
     const length = measureDistance(segment.start, segment.end);
     if (length > 0 && offset + length >= fromOffset) {
-      if (slice.length === 0) slice.push(interpolatePoint(segment, Math.max(0, (fromOffset - offset) / length)));
+      if (slice.length === 0)
+        slice.push(interpolatePoint(segment, Math.max(0, (fromOffset - offset) / length)));
       slice.push(interpolatePoint(segment, Math.min(1, (toOffset - offset) / length)));
       if (offset + length >= toOffset) break;
     }

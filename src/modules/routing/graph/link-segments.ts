@@ -1,4 +1,5 @@
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import { TILE_UNITS } from '@/modules/map-index/pipeline/index-tiles';
 import {
   interpolatePoint,
   listSegments,
@@ -8,7 +9,7 @@ import {
   type Segment,
 } from './geometry';
 import type { Way, WaySegment } from './read-ways';
-import { ANY_LEVEL, TILE_EXTENT } from './tile-graph';
+import { ANY_LEVEL } from './tile-graph';
 
 export interface Vertex extends Point {
   level: number;
@@ -38,8 +39,8 @@ const MIN_BORDER_TOLERANCE = 3;
 const MAX_BORDER_TOLERANCE = 120;
 const BATCH_SIZE = 128;
 
-const isInTile = ({ x, y }: Point) => x >= 0 && y >= 0 && x <= TILE_EXTENT && y <= TILE_EXTENT;
-const getPointKey = ({ x, y }: Point) => x * (TILE_EXTENT + 1) + y;
+const isInTile = ({ x, y }: Point) => x >= 0 && y >= 0 && x <= TILE_UNITS && y <= TILE_UNITS;
+const getPointKey = ({ x, y }: Point) => x * (TILE_UNITS + 1) + y;
 
 function clipToTile(segment: Segment): Segment | null {
   if (isInTile(segment.start) && isInTile(segment.end)) return segment;
@@ -49,10 +50,10 @@ function clipToTile(segment: Segment): Segment | null {
     const origin = segment.start[axis];
     const delta = segment.end[axis] - origin;
     if (delta === 0) {
-      if (origin < 0 || origin > TILE_EXTENT) return null;
+      if (origin < 0 || origin > TILE_UNITS) return null;
       continue;
     }
-    const fractions = [-origin / delta, (TILE_EXTENT - origin) / delta];
+    const fractions = [-origin / delta, (TILE_UNITS - origin) / delta];
     entryFraction = Math.max(entryFraction, Math.min(...fractions));
     exitFraction = Math.min(exitFraction, Math.max(...fractions));
   }
@@ -65,8 +66,8 @@ function clipToTile(segment: Segment): Segment | null {
 
 /** Adjacent tiles simplify a way separately. The shallower it meets their border, the more the crossings differ. */
 function computeBorderTolerance({ x, y }: Point, { start, end }: Segment): number {
-  const isOnVerticalBorder = x % TILE_EXTENT === 0;
-  if (!isOnVerticalBorder && y % TILE_EXTENT !== 0) return 0;
+  const isOnVerticalBorder = x % TILE_UNITS === 0;
+  if (!isOnVerticalBorder && y % TILE_UNITS !== 0) return 0;
   const sine = Math.abs(isOnVerticalBorder ? end.x - start.x : end.y - start.y) / measureDistance(start, end);
   return Math.min(MAX_BORDER_TOLERANCE, Math.ceil(MIN_BORDER_TOLERANCE / sine));
 }
@@ -78,7 +79,7 @@ async function linkVertices(segments: WaySegment[], levelChanges: Point[], yield
   function getVertex(point: Point, segment: WaySegment): Vertex {
     const pointKey = getPointKey(point);
     const level = levelChangeKeys.has(pointKey) ? ANY_LEVEL : segment.way.level;
-    const key = level * (TILE_EXTENT + 1) * (TILE_EXTENT + 1) + pointKey;
+    const key = level * (TILE_UNITS + 1) * (TILE_UNITS + 1) + pointKey;
     let vertex = vertices.get(key);
     if (!vertex) {
       vertex = { x: point.x, y: point.y, level, borderTolerance: 0, links: [], nodeIndex: -1 };
@@ -131,7 +132,9 @@ function traceEdge(start: Vertex, firstLink: Link): Edge {
 /** Clips `segments` to the tile and merges them into edges between junctions. Border nodes come first. */
 export async function linkSegments(segments: WaySegment[], levelChanges: Point[], yieldIfDue: YieldIfDue) {
   const vertices = await linkVertices(segments, levelChanges, yieldIfDue);
-  const borderNodes = vertices.filter(({ borderTolerance, links }) => borderTolerance > 0 && links.length > 0);
+  const borderNodes = vertices.filter(
+    ({ borderTolerance, links }) => borderTolerance > 0 && links.length > 0,
+  );
   const nodes = borderNodes.concat(vertices.filter(isInteriorNode));
   nodes.forEach((node, index) => (node.nodeIndex = index));
   const edges: Edge[] = [];

@@ -1,8 +1,9 @@
-import type { VectorTile, VectorTileFeature } from '@mapbox/vector-tile';
+import type { VectorTileFeature } from '@mapbox/vector-tile';
 import { clamp } from 'es-toolkit/math';
 import type { YieldIfDue } from '@/lib/time-slices';
+import { TILE_UNITS } from '@/modules/map-index/pipeline/index-tiles';
+import type { DecodedTile } from '@/modules/map-index/pipeline/tile-index-builder';
 import { isSamePoint, listSegments, roundPoint, type Point, type Segment } from './geometry';
-import { TILE_EXTENT } from './tile-graph';
 
 /** A pedestrian area, which can be crossed in any direction. */
 export interface Square {
@@ -59,13 +60,13 @@ function getLevel({ brunnel, layer, level }: Properties): number {
 /** Returns the lines or rings of `feature` in graph units. */
 export function readLines(feature: VectorTileFeature): Point[][] {
   const lines = feature.loadGeometry();
-  const scale = TILE_EXTENT / feature.extent;
+  const scale = TILE_UNITS / feature.extent;
   if (scale === 1) return lines;
   return lines.map((line) => line.map(({ x, y }) => roundPoint({ x: x * scale, y: y * scale })));
 }
 
 /** Returns the segments of every walkable way and area outline, including those in the tile's buffer. */
-export async function readWaySegments(tile: VectorTile, yieldIfDue: YieldIfDue): Promise<WaySegment[]> {
+export async function readWaySegments(tile: DecodedTile, yieldIfDue: YieldIfDue): Promise<WaySegment[]> {
   const layer = tile.layers.transportation;
   const waySegments: WaySegment[] = [];
   for (let featureIndex = 0; layer && featureIndex < layer.length; featureIndex++) {

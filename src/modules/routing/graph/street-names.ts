@@ -1,6 +1,6 @@
-import type { VectorTile } from '@mapbox/vector-tile';
 import { maxBy } from 'es-toolkit/array';
 import type { YieldIfDue } from '@/lib/time-slices';
+import type { DecodedTile } from '@/modules/map-index/pipeline/tile-index-builder';
 import {
   findNearestPoint,
   interpolatePoint,
@@ -29,7 +29,7 @@ function areParallel(first: Segment, second: Segment): boolean {
 }
 
 /** Names are in a layer of their own, with other geometry, so a way takes that of the nearest parallel line. */
-export async function readStreetNames(tile: VectorTile, yieldIfDue: YieldIfDue) {
+export async function readStreetNames(tile: DecodedTile, yieldIfDue: YieldIfDue) {
   const layer = tile.layers.transportation_name;
   const streetNames: (StreetName | null)[] = [null];
   const labelSegments: (Segment & { streetIndex: number })[] = [];
@@ -38,10 +38,11 @@ export async function readStreetNames(tile: VectorTile, yieldIfDue: YieldIfDue) 
     const { properties } = feature;
     if (!properties.name || UNWALKABLE_CLASSES.has(properties.class)) continue;
     const streetIndex = streetNames.length;
-    streetNames.push({
-      en: String(properties['name:en'] ?? properties['name:latin'] ?? properties.name),
-      ru: String(properties['name:ru'] ?? properties.name),
-    });
+    // The same choice as the map's labels make.
+    const localName = String(properties.name);
+    const en = String(properties['name:en'] ?? properties['name:latin'] ?? localName);
+    const ru = String(properties['name:ru'] ?? (/^[\d\u0400-\u04ff]/.test(localName) ? localName : en));
+    streetNames.push({ en, ru });
     for (const { start, end } of readLines(feature).flatMap(listSegments))
       labelSegments.push({ start, end, streetIndex });
     await yieldIfDue();

@@ -1,6 +1,3 @@
-export const GRAPH_ZOOM = 14;
-/** The width of a tile in graph units. One unit is 0.6 m at the equator and 0.3 m at 60° of latitude. */
-export const TILE_EXTENT = 4096;
 /** Node and edge indexes are 16-bit. */
 export const MAX_ELEMENT_COUNT = 0x10000;
 
@@ -9,7 +6,7 @@ export const GROUND_LEVEL = 0;
 /** The level of a node at which ways of different levels meet. */
 export const ANY_LEVEL = 0x7fff;
 
-/** The stored order of the arrays. A change to it needs a new version of the map index. */
+/** The stored order of the arrays. A change to it needs a new version in `walkingGraphBuilder.format`. */
 const ARRAY_TYPES = {
   nodeX: Uint16Array,
   nodeY: Uint16Array,
@@ -31,7 +28,7 @@ const ARRAY_TYPES = {
   shapeOffsets: Uint32Array,
   shapeX: Uint16Array,
   shapeY: Uint16Array,
-  /** A serialised Flatbush of the edges. Empty if there are none. */
+  /** A serialised Flatbush of the edges. */
   edgeIndex: Uint8Array,
   /** UTF-8 JSON of `(StreetName | null)[]`. */
   streetNames: Uint8Array,

@@ -1,25 +1,19 @@
 import { once } from 'es-toolkit/function';
 import Flatbush from 'flatbush';
+import { TILES_PER_AXIS, TILE_UNITS, decodeTileKey } from '@/modules/map-index/pipeline/index-tiles';
 import type { Point } from '../graph/geometry';
-import {
-  ANY_LEVEL,
-  GRAPH_ZOOM,
-  TILE_EXTENT,
-  openTileGraph,
-  type StreetName,
-  type TileGraph,
-} from '../graph/tile-graph';
+import { ANY_LEVEL, openTileGraph, type StreetName, type TileGraph } from '../graph/tile-graph';
 
-/** Resolves to the result of `buildTileGraph` for a zoom 14 tile, or to null if none is stored. */
-export type ReadTileGraph = (x: number, y: number) => Promise<Uint8Array | null>;
-export type LoadTile = (tileKey: number) => Promise<GraphTile | null>;
+/** Both resolve to null for a tile with no walkable way, and to undefined for one that is not indexed. */
+export type ReadTileGraph = (tileKey: number) => Promise<Uint8Array | null | undefined>;
+export type LoadTile = (tileKey: number) => Promise<GraphTile | null | undefined>;
 
 export interface GraphTile extends TileGraph {
   key: number;
   /** The north-west corner in world units. */
   originX: number;
   originY: number;
-  spatialIndex: Flatbush | null;
+  spatialIndex: Flatbush;
   getStreetNames(): (StreetName | null)[];
   /** Memoises `findBorderLink` by adjacent tile and node. */
   borderLinks: Map<number, BorderLink | null>;
@@ -30,27 +24,21 @@ interface BorderLink {
   length: number;
 }
 
-const TILES_PER_AXIS = 2 ** GRAPH_ZOOM;
-/** About 8 MB of dense tiles. */
+/** About 6 MB of dense tiles. */
 const MAX_CACHED_TILE_COUNT = 48;
 
-export function getTileKey(x: number, y: number): number {
-  return y * TILES_PER_AXIS + x;
-}
-
-async function readTile(readTileGraph: ReadTileGraph, key: number): Promise<GraphTile | null> {
-  const x = key % TILES_PER_AXIS;
-  const y = Math.floor(key / TILES_PER_AXIS);
-  const bytes = await readTileGraph(x, y);
-  if (!bytes) return null;
+async function readTile(readTileGraph: ReadTileGraph, key: number): ReturnType<LoadTile> {
+  const bytes = await readTileGraph(key);
+  if (!bytes) return bytes;
+  const { x, y } = decodeTileKey(key);
   const graph = openTileGraph(bytes);
   const { edgeIndex, streetNames } = graph;
   return {
     ...graph,
     key,
-    originX: x * TILE_EXTENT,
-    originY: y * TILE_EXTENT,
-    spatialIndex: edgeIndex.length > 0 ? Flatbush.from(edgeIndex.buffer, edgeIndex.byteOffset) : null,
+    originX: x * TILE_UNITS,
+    originY: y * TILE_UNITS,
+    spatialIndex: Flatbush.from(edgeIndex.buffer, edgeIndex.byteOffset),
     getStreetNames: once(() => JSON.parse(new TextDecoder().decode(streetNames))),
     borderLinks: new Map(),
   };
@@ -58,10 +46,9 @@ async function readTile(readTileGraph: ReadTileGraph, key: number): Promise<Grap
 
 /** Returns a loader that keeps the most recently used tiles. */
 export function createTileLoader(readTileGraph: ReadTileGraph): LoadTile {
-  const tiles = new Map<number, GraphTile | null>();
+  const tiles = new Map<number, GraphTile | null | undefined>();
   return async (key) => {
-    const cachedTile = tiles.get(key);
-    const tile = cachedTile === undefined ? await readTile(readTileGraph, key) : cachedTile;
+    const tile = tiles.has(key) ? tiles.get(key) : await readTile(readTileGraph, key);
     tiles.delete(key);
     tiles.set(key, tile);
     if (tiles.size > MAX_CACHED_TILE_COUNT) tiles.delete(tiles.keys().next().value ?? key);
@@ -85,8 +72,8 @@ export function listEdgePoints(tile: GraphTile, edge: number): Point[] {
 
 /** Returns the keys of the other tiles that the border `node` touches: one, or three at a corner. */
 export function listAdjacentTileKeys({ key, nodeX, nodeY }: GraphTile, node: number): number[] {
-  const stepX = Number(nodeX[node] === TILE_EXTENT) - Number(nodeX[node] === 0);
-  const stepY = (Number(nodeY[node] === TILE_EXTENT) - Number(nodeY[node] === 0)) * TILES_PER_AXIS;
+  const stepX = (Number(nodeX[node] === TILE_UNITS) - Number(nodeX[node] === 0)) * TILES_PER_AXIS;
+  const stepY = Number(nodeY[node] === TILE_UNITS) - Number(nodeY[node] === 0);
   return stepX && stepY ? [key + stepX, key + stepY, key + stepX + stepY] : [key + stepX + stepY];
 }
 

@@ -154,7 +154,7 @@ export function createPathSearch(context: SearchContext, start: EdgePosition, he
       const missingKey = settleBatch();
       if (missingKey !== NONE) {
         const tile = await context.loadTile(missingKey);
-        labelsByKey.set(missingKey, tile && getLabels(tile));
+        labelsByKey.set(missingKey, tile ? getLabels(tile) : null);
       }
       await context.yieldIfDue();
     }
@@ -175,7 +175,7 @@ export function createPathSearch(context: SearchContext, start: EdgePosition, he
   /** Returns the spans from `start` to the node `lastId`. */
   function traceSpans(lastId: number): EdgeSpan[] {
     const spans: EdgeSpan[] = [];
-    for (let id = lastId; id !== NONE; ) {
+    for (let id = lastId; id !== NONE;) {
       const { tile, parentIds, parentEdges } = getLabelsById(id);
       const node = id & NODE_MASK;
       const edge = parentEdges[node] ?? NONE;
@@ -216,7 +216,9 @@ export function createPathSearch(context: SearchContext, start: EdgePosition, he
       }
 
       if (tile.key === start.tile.key && edge === start.edge)
-        offerPath(Math.abs(toOffset - start.offset), () => [{ tile, edge, fromOffset: start.offset, toOffset }]);
+        offerPath(Math.abs(toOffset - start.offset), () => [
+          { tile, edge, fromOffset: start.offset, toOffset },
+        ]);
       offerGoalEnds();
       setGoal(goal.point);
       await settleNodes((id, priority) => {

@@ -1,10 +1,15 @@
 import { range } from 'es-toolkit/math';
 import type { Coordinates } from '@/lib/geo';
+import {
+  TILE_UNITS,
+  encodeTileKey,
+  getMetersPerUnit,
+  projectToWorld,
+} from '@/modules/map-index/pipeline/index-tiles';
 import { locateOnLine, sliceLine, type Point } from '../graph/geometry';
-import { GROUND_LEVEL, TILE_EXTENT } from '../graph/tile-graph';
-import { getTileKey, listEdgePoints } from './graph-tile';
+import { GROUND_LEVEL } from '../graph/tile-graph';
+import { listEdgePoints } from './graph-tile';
 import { createPathSearch, type EdgePosition, type PathSearch, type SearchContext } from './path-search';
-import { getMetersPerUnit, projectCoordinates } from './world-grid';
 
 export interface SnappedPoint extends EdgePosition {
   /** From the requested point to `point`, in graph units. */
@@ -18,7 +23,7 @@ const OFF_GROUND_PENALTY_METERS = 20;
 const MIN_COMPONENT_NODE_COUNT = 200;
 const MIN_COMPONENT_METERS = 1500;
 
-const getTileIndex = (units: number) => Math.floor(units / TILE_EXTENT);
+const getTileIndex = (units: number) => Math.floor(units / TILE_UNITS);
 
 async function listNearbyEdges({ loadTile, yieldIfDue }: SearchContext, point: Point, radius: number) {
   const listTileIndexes = (center: number) =>
@@ -26,8 +31,8 @@ async function listNearbyEdges({ loadTile, yieldIfDue }: SearchContext, point: P
   const candidates: Omit<SnappedPoint, 'point'>[] = [];
   for (const tileY of listTileIndexes(point.y)) {
     for (const tileX of listTileIndexes(point.x)) {
-      const tile = await loadTile(getTileKey(tileX, tileY));
-      if (!tile?.spatialIndex) continue;
+      const tile = await loadTile(encodeTileKey({ x: tileX, y: tileY }));
+      if (!tile) continue;
       const x = point.x - tile.originX;
       const y = point.y - tile.originY;
       for (const edge of tile.spatialIndex.search(x - radius, y - radius, x + radius, y + radius)) {
@@ -45,9 +50,10 @@ export async function snapToGraph(
   context: SearchContext,
   coordinates: Coordinates,
 ): Promise<SnappedPoint | 'no-map' | 'no-path'> {
-  const point = projectCoordinates(coordinates);
-  if (!(await context.loadTile(getTileKey(getTileIndex(point.x), getTileIndex(point.y))))) return 'no-map';
-  const metersPerUnit = getMetersPerUnit(coordinates);
+  const point = projectToWorld(coordinates);
+  const tileKey = encodeTileKey({ x: getTileIndex(point.x), y: getTileIndex(point.y) });
+  if ((await context.loadTile(tileKey)) === undefined) return 'no-map';
+  const metersPerUnit = getMetersPerUnit(coordinates.lat);
   const getRank = ({ tile, edge, distance }: Omit<SnappedPoint, 'point'>) =>
     distance * metersPerUnit + (tile.edgeLevels[edge] === GROUND_LEVEL ? 0 : OFF_GROUND_PENALTY_METERS);
   const smallComponents: PathSearch[] = [];

@@ -26,7 +26,7 @@ const MIN_HEIGHT_FOR_BOTH_CARDS = 620;
 export function MapTab(props: TripTabProps) {
   const { trip, bookings, today, onAddBooking } = props;
   const { t } = useTranslation();
-  const { pins, stops, filterDate, selection, focus, ...actions } = useMapState(props);
+  const { pins, dayShapes, filterDate, selection, focus, ...actions } = useMapState(props);
   const mapRef = useRef<BaseMapHandle>(null);
   const [initialFocus] = useState(focus);
   const [viewport, setViewport] = useState<MapViewport | null>(null);
@@ -114,7 +114,7 @@ export function MapTab(props: TripTabProps) {
         initialFocus={initialFocus}
         markers={pinMarkers}
         userPosition={position}
-        line={stops}
+        {...dayShapes}
         header={header}
         controls={controls}
         footer={footer}

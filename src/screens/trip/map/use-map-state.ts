@@ -13,6 +13,7 @@ import {
   type Visit,
 } from '@/modules/map/view/pins';
 import { buildDayPlan } from '@/modules/plan/day-plan';
+import { useDayShapes } from '@/modules/routing/use-day-shapes';
 import { useServices } from '@/services/services-context';
 import type { TripTabProps } from '../components/trip-tab';
 
@@ -47,6 +48,7 @@ export function useMapState({ trip, bookings, today }: TripTabProps) {
   }, [trip, bookings]);
   const day = findDay(filterDate);
   const route = useMemo(() => day && buildDayRoute(day), [day]);
+  const dayShapes = useDayShapes(day, route?.stops);
   const pins = route?.pins ?? tripPins;
   const selection = useMemo(() => resolveSelection(pins, selectedIds), [pins, selectedIds]);
 
@@ -74,7 +76,7 @@ export function useMapState({ trip, bookings, today }: TripTabProps) {
 
   return {
     pins,
-    stops: route?.stops,
+    dayShapes,
     filterDate: day?.date ?? null,
     selection,
     focus,

@@ -4,6 +4,7 @@ import { ContentColumn } from '@/components/layout/content-column';
 import { PinnedItemList } from '@/modules/plan/components/pinned-item-list';
 import { PinnedTicketStrip } from '@/modules/plan/components/pinned-ticket-strip';
 import { listPinnedItems, splitPinnedItems } from '@/modules/plan/pinned-items';
+import { useLeaveBy } from '@/modules/routing/use-leave-by';
 import { useNow } from '@/services/hooks/use-now';
 import { SHADOWS } from '@/theme/tokens';
 import type { TripTabProps } from '../components/trip-tab';
@@ -21,6 +22,7 @@ export const PinnedCard = memo(function PinnedCard({
   const items = listPinnedItems(trip, bookings, { instant, today });
   const lineCount = useWindowDimensions().height < MIN_THREE_LINE_HEIGHT ? 2 : 3;
   const { rowItems, ticketItems } = splitPinnedItems(items, lineCount, instant);
+  const nextWalk = useLeaveBy(bookings, items.find(({ status }) => status === 'next')?.row);
   if (rowItems.length + ticketItems.length === 0) return null;
   return (
     <ContentColumn className="px-4 pb-1.5 pt-1">
@@ -31,7 +33,7 @@ export const PinnedCard = memo(function PinnedCard({
       >
         {rowItems.length > 0 && (
           <View className="gap-2 px-3">
-            <PinnedItemList items={rowItems} today={today} isCompact />
+            <PinnedItemList items={rowItems} today={today} nextWalk={nextWalk} isCompact />
           </View>
         )}
         {ticketItems.length > 0 && <PinnedTicketStrip items={ticketItems} today={today} />}

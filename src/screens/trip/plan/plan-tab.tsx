@@ -8,6 +8,7 @@ import { FAB_CLEARANCE, Fab } from '@/components/fab';
 import { ContentColumn } from '@/components/layout/content-column';
 import { buildDayPlan, type DayPlan } from '@/modules/plan/day-plan';
 import { ReminderPermissionBanner } from '@/modules/reminders/components/reminder-permission-banner';
+import { mapDayWalks } from '@/modules/routing/plan-walks';
 import { isDateInTrip } from '@/modules/trips/trip';
 import { useNow } from '@/services/hooks/use-now';
 import { SHADOWS } from '@/theme/tokens';
@@ -20,6 +21,7 @@ import { CurrentTimeLine, DayHeading, FreeDayRow, MovedRowNote, NightRow, Outsid
 import { PinnedCard } from './pinned-card';
 import { buildPlanList, countRowsBefore, getItemKey, type PlanListItem } from './plan-list-items';
 import { usePlanScroll } from './use-plan-scroll';
+import { WalkLine } from './walk-line';
 
 interface PlanItemProps extends TripTabProps {
   item: PlanListItem;
@@ -53,14 +55,20 @@ function PlanItem({ item, plan, trip, bookings, today, onAddBooking }: PlanItemP
       return <CurrentTimeLine bookings={bookings} />;
     case 'fab-clearance':
       return <View style={{ height: FAB_CLEARANCE }} />;
-    default:
+    default: {
+      const day = plan.days.find(({ date }) => date === item.effectiveDate);
+      const walk = day && mapDayWalks(day).get(item);
       return (
-        <BookingRow
-          {...item}
-          overlappingTitle={item.kind === 'start' ? plan.overlaps.get(item.booking)?.title : undefined}
-          isOutsideTrip={!isDateInTrip(trip, item.date)}
-        />
+        <>
+          <BookingRow
+            {...item}
+            overlappingTitle={item.kind === 'start' ? plan.overlaps.get(item.booking)?.title : undefined}
+            isOutsideTrip={!isDateInTrip(trip, item.date)}
+          />
+          {walk && <WalkLine {...walk} />}
+        </>
       );
+    }
   }
 }
 
