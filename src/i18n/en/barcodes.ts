@@ -8,7 +8,7 @@ export default {
   page: 'Page {{position}}',
   otherFlight: 'May be for another flight',
   otherDeparture: 'This pass is for another departure',
-  replaced: 'A newer ticket has replaced this pass',
+  replaced: 'This is an earlier pass, and may no longer be valid',
   cancelled: 'This booking is cancelled',
   earlierPasses: 'Earlier passes',
   archive: { label: 'Move to earlier passes', done: 'The pass is under “Earlier passes”' },

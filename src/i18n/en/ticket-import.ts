@@ -51,9 +51,6 @@ export default {
     barcodes_other: '{{count}} barcodes',
     status: {
       saved: 'Saved',
-      none: 'Already in this trip',
-      update: 'Updates a booking in this trip',
-      addTraveller: 'Adds a traveller to your booking',
       needsDate: 'Needs a date',
       needsTime: 'Needs a time',
       needsType: 'Check the booking type',

@@ -53,9 +53,6 @@ export default {
     barcodes_many: '{{count}} штрихкодов',
     status: {
       saved: 'Сохранено',
-      none: 'Уже есть в поездке',
-      update: 'Обновит бронь в поездке',
-      addTraveller: 'Добавит путешественника в бронь',
       needsDate: 'Укажите дату',
       needsTime: 'Укажите время',
       needsType: 'Проверьте тип брони',

@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit/function';
 import { isPassengerTitle } from '@/lib/passenger-titles';
 import { foldSearchText } from '@/lib/text';
 import { transliterateCyrillic } from '@/lib/transliteration';
@@ -15,11 +16,14 @@ export function listNameWords(name: string): string[] {
   return latinName.split(/[ ,./-]+/).filter((word) => word && !isPassengerTitle(word));
 }
 
-const countLetters = (name: string) => listNameWords(name).join('').length;
+/** A group's names are compared in pairs. */
+const getNameWords = memoize(listNameWords);
+
+const countLetters = (name: string) => getNameWords(name).join('').length;
 
 /** Whether each word of `name` is a word of `fullName`, or several of its words run together. */
 function isContainedName(name: string, fullName: string): boolean {
-  const [words, fullWords] = [listNameWords(name), listNameWords(fullName)];
+  const [words, fullWords] = [getNameWords(name), getNameWords(fullName)];
   const wordRuns = fullWords.flatMap((_, start) =>
     [1, 2, 3].map((count) => fullWords.slice(start, start + count).join('')),
   );
@@ -53,7 +57,11 @@ export function chooseFullerName(name: string | null, printedName: string | null
 }
 
 /** A name that is missing or only contained in another is that of a second traveller if the seats differ. */
-function findPassengerIndex(passengers: Passenger[], { name, seat }: Passenger): number {
+function findPassengerIndex(
+  passengers: Passenger[],
+  { name, seat }: Passenger,
+  keepsBothSeats: boolean,
+): number {
   const relations = passengers.map((other) =>
     name && other.name ? compareNames(name, other.name) : undefined,
   );
@@ -61,16 +69,20 @@ function findPassengerIndex(passengers: Passenger[], { name, seat }: Passenger):
     passengers.findIndex(
       (other, index) =>
         relations[index] === relation &&
-        (relation === 'equal' || !seat || !other.seat || seat === other.seat),
+        ((relation === 'equal' && !keepsBothSeats) || !seat || !other.seat || seat === other.seat),
     );
   return (['equal', 'contained', undefined] as const).map(findIndex).find((index) => index >= 0) ?? -1;
 }
 
-/** A known traveller keeps their name and takes the seat in `additions`. Any other is appended. */
-export function mergePassengers<Item extends Passenger>(passengers: Item[], additions: Item[]): Item[] {
+/** A known traveller keeps their name and takes the seat in `additions`, unless `keepsBothSeats`. Any other is appended. */
+export function mergePassengers<Item extends Passenger>(
+  passengers: Item[],
+  additions: Item[],
+  keepsBothSeats: boolean,
+): Item[] {
   const merged = [...passengers];
   for (const addition of additions) {
-    const index = findPassengerIndex(merged, addition);
+    const index = findPassengerIndex(merged, addition, keepsBothSeats);
     const known = merged[index];
     if (known)
       merged[index] = {

@@ -1,9 +1,11 @@
 import { partition } from 'es-toolkit/array';
 import type { PermissionStatus } from '@/services/device';
 import type { Attachment } from '../attachments/attachment';
-import type { Booking } from '../bookings/booking';
+import { listCurrentBarcodes, type Booking } from '../bookings/booking';
 import { listLiveBookings } from '../bookings/booking-status';
 import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
+import { classifyBarcode } from '../bookings/passes/barcode-kind';
+import { listTicketFiles } from '../bookings/presentation/ticket-route';
 import type { MapAssessment } from '../map/download/assess-map-pack';
 import type { MapAnchor } from '../map/download/map-anchors';
 import type { MapFailureReason } from '../map/download/map-pack';
@@ -101,8 +103,8 @@ function checkTickets({ bookings, missingPaths, damagedPaths }: ReadinessInput):
   return bookings.filter(needsTicket).map((booking) => {
     const hasTicket =
       booking.code ||
-      booking.barcodes.some(({ isSuperseded }) => !isSuperseded) ||
-      booking.attachments.some(isUsable);
+      listCurrentBarcodes(booking).some((barcode) => classifyBarcode(barcode, booking.type) === 'ticket') ||
+      listTicketFiles(booking).some(isUsable);
     return hasTicket ? null : { key: buildGapKey('ticket', booking.id), kind: 'ticketsMissing', booking };
   });
 }

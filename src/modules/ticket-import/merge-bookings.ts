@@ -224,9 +224,15 @@ export function mergeBookings(booking: ExtractedBooking, other: ExtractedBooking
   const isCurrent = ({ payloadBase64 }: Barcode) =>
     barcodes.some((barcode) => barcode.payloadBase64 === payloadBase64 && !barcode.isSuperseded);
   const isOtherReplaced = other.barcodes.length > 0 && !other.barcodes.some(isCurrent);
+  // Two valid passes are two seats, and every admission ticket of an order may bear the buyer's name.
+  const hasTwoPasses =
+    booking.barcodes.length > 0 &&
+    barcodes.length > booking.barcodes.length &&
+    booking.barcodes.every((barcode) => barcode.isSuperseded || isCurrent(barcode));
   const passengers = mergePassengers(
     assignOwnValues(booking, { code, coach: other.typeSpecificFields.coach }),
     isOtherReplaced ? [] : assignOwnValues(other, { code, coach: booking.typeSpecificFields.coach }),
+    hasTwoPasses || merged.type === 'event',
   );
   return { ...merged, passengers, barcodes };
 }

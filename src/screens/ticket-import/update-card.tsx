@@ -22,8 +22,6 @@ import type { UpdateChoice } from '@/modules/ticket-import/review/update/plan-up
 import { IdentityQuestionCard } from './update-questions';
 
 const MAX_COLLISION_COUNT = 4;
-/** The pill and the new times say these already. */
-const IMPLIED_FIELD_NAMES = ['delayMinutes'];
 
 type Update = NonNullable<Proposal['update']>;
 
@@ -120,13 +118,18 @@ export function UpdateCard({
   const { formatDate } = useFormatter();
   const { action } = proposal;
   const { kind, result } = update;
+  // A new start says how long the delay is.
+  const isRetimed = existing.startAt !== result.startAt;
   const changes = listValueChanges(existing, update.changes).filter(
-    ({ field }) => !IMPLIED_FIELD_NAMES.includes(field),
+    ({ field }) => field !== 'delayMinutes' || !isRetimed,
   );
   const status = action === 'none' || action === 'addTraveller' ? action : 'update';
 
   return (
     <>
+      {update.questions.map((question) => (
+        <IdentityQuestionCard key={question.index} {...{ question, choice, onChoose }} />
+      ))}
       <Card testID="ticket-booking" className="gap-3 p-3">
         <View className="flex-row flex-wrap items-center gap-x-3 gap-y-2">
           <BookingTypeTile type={existing.type} />
@@ -157,9 +160,6 @@ export function UpdateCard({
           />
         )}
       </Card>
-      {update.questions.map((question) => (
-        <IdentityQuestionCard key={question.index} {...{ question, choice, onChoose }} />
-      ))}
       <Collisions {...update} />
       <OlderTicketCard {...{ update, choice, onChoose }} />
       {!hasFileCapacity(proposal) && (

@@ -21,7 +21,7 @@ async function describeState(services) {
   );
   return JSON.stringify(
     [await describeTrips(services), await Promise.all(drafts.map(describeDraft)), dismissedGapKeys],
-    (key, value) => (key === 'originId' ? undefined : value),
+    (key, value) => (key === 'originId' || (key === 'id' && typeof value === 'string') ? undefined : value),
     1,
   );
 }

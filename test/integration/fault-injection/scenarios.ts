@@ -10,6 +10,7 @@ import { storeDuplicateDraft } from '@/modules/bookings/editor/derived-drafts';
 import { createDraftAutosaver } from '@/modules/bookings/editor/draft-autosaver';
 import { loadFormContext } from '@/modules/bookings/editor/form-context';
 import { convertToFormValues } from '@/modules/bookings/editor/form-values';
+import { addBookingDelay, revertBookingChange } from '@/modules/bookings/changes/status-actions';
 import { deleteConfirmation } from '@/modules/confirmations/confirmation-repository';
 import { createExtractedBooking } from '@/modules/ticket-import/merge-bookings';
 import { saveProposals } from '@/modules/ticket-import/review/save-proposals';
@@ -48,6 +49,36 @@ import {
 } from '../../support/merge';
 import { createTemporaryDirectory, createTestServices } from '../../support/test-services';
 import { OTHER_TRIP, createPdfFixture, importBytes } from '../../support/trip-file';
+
+async function proposeRebooking(phone, trip) {
+  const attachment = await stagePdf(phone, 'ticket-import', 'Rebooked.pdf');
+  const booking = createExtractedBooking({
+    type: 'flight',
+    code: 'X7K2QP',
+    start: { date: '2027-06-10', time: '11:20' },
+    passengers: [{ name: 'Mara Lindqvist', seat: '2C' }],
+    barcodes: [
+      {
+        symbology: 'qr',
+        payloadBase64: 'TkVX',
+        attachmentId: attachment.id,
+        passengerName: null,
+        isSuperseded: false,
+      },
+    ],
+    change: { kind: 'rebooked', text: '' },
+  });
+  const sources = {
+    attachments: [{ attachment, isScanComplete: true }],
+    confirmations: [{ kind: 'text', text: 'Rebooked' }],
+  };
+  const proposals = listProposals(
+    createTicket({ ...sources, bookings: [booking] }),
+    await loadFormContext(phone, trip),
+  );
+  expect(proposals).toMatchObject([{ update: { kind: 'rebooked' } }]);
+  return proposals;
+}
 
 function createExternalFile({ fileName, bytes }) {
   const filePath = path.join(createTemporaryDirectory(), fileName);
@@ -195,6 +226,26 @@ export const SCENARIOS = [
       });
       const proposals = listProposals(ticket, await loadFormContext(phone, trip));
       return (services) => saveProposals(services, trip.id, proposals);
+    },
+  },
+  {
+    name: 'rebooking from a ticket',
+    async prepare(phone, { trip }) {
+      const proposals = await proposeRebooking(phone, trip);
+      return (services) => saveProposals(services, trip.id, proposals);
+    },
+  },
+  {
+    name: 'undoing a rebooking',
+    async prepare(phone, { trip }) {
+      const [{ receipt }] = await saveProposals(phone, trip.id, await proposeRebooking(phone, trip));
+      return (services) => revertBookingChange(services, receipt);
+    },
+  },
+  {
+    name: 'delaying a booking',
+    async prepare(_phone, { bookings: [flight] }) {
+      return (services) => addBookingDelay(services, flight.id, 30);
     },
   },
   {

@@ -1,4 +1,4 @@
-import { HOUR_MS } from '@/lib/offset-date-time';
+import { HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
 import type { Booking } from '../booking';
 import { listLiveBookings } from '../booking-status';
 import { BOOKING_TYPE_DEFINITIONS } from '../booking-types';
@@ -16,9 +16,13 @@ const getCategory = ({ type }: Booking) => BOOKING_TYPE_DEFINITIONS[type].catego
 const spansOthers = (booking: Booking) => ['stay', 'rental'].includes(getCategory(booking));
 const getEndInstant = ({ startInstant, endInstant }: Booking) => endInstant ?? startInstant;
 
-/** Returns those of `bookings` that fitted around `before` and no longer do around `after`, in their order. */
+/** Returns those of `bookings` that fitted around `before` as scheduled and no longer do around `after`, in their order. */
 export function listCollisions(before: Booking, after: Booking, bookings: readonly Booking[]): Collision[] {
-  if (after.isCancelled || spansOthers(after)) return [];
+  const isMoved = before.startAt !== after.startAt || before.endAt !== after.endAt;
+  if (!isMoved || after.isCancelled || spansOthers(after)) return [];
+  const plannedEndInstant = before.isAllDay
+    ? after.startInstant
+    : getEndInstant(before) - (before.delayMinutes ?? 0) * MINUTE_MS;
   return listLiveBookings(bookings).flatMap((booking): Collision | [] => {
     if (booking.id === after.id || booking.isAllDay) return [];
     const dueInstant = booking.startInstant + (getCategory(booking) === 'stay' ? CHECK_IN_WINDOW_MS : 0);
@@ -31,10 +35,7 @@ export function listCollisions(before: Booking, after: Booking, bookings: readon
         dueInstant >= getEndInstant(after))
     )
       return [];
-    if (
-      dueInstant >= (before.isAllDay ? after.startInstant : getEndInstant(before)) &&
-      dueInstant < getEndInstant(after)
-    )
+    if (dueInstant >= plannedEndInstant && dueInstant < getEndInstant(after))
       return { booking, kind: after.endInstant === null ? 'startsAfter' : 'endsAfter' };
     const endInstant = getEndInstant(booking);
     const isCutShort =

@@ -30,6 +30,8 @@ export function listPassOwners({ barcode, leg }: Pass, { passengers, barcodes }:
   const hasOwnPass = (name: string | null) =>
     name && compact(barcodes.map(getPassName)).some((other) => compareNames(name, other) === 'equal');
   if (!passName) return passengers.filter(({ name }) => !hasOwnPass(name));
+  const namesakes = passengers.filter(({ name }) => name === passName);
+  if (namesakes.length === 1) return namesakes;
   const scores = passengers.map(({ name, seat }) => {
     const names = name ? compareNames(name, passName) : 'unknown';
     if (names === 'different' || (names === 'contained' && hasOwnPass(name))) return 0;

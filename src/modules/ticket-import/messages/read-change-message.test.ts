@@ -28,6 +28,13 @@ async function readSummaries(text) {
 }
 
 const MESSAGES = [
+  ['flight ba502 is  delayed to 12:30, gate b28', 'delayed BA502 start=12:30 gate=B28'],
+  ['We regret that your flight BA502 to Lisbon has been\ncancelled.', 'cancelled BA502'],
+  [
+    'Flight BA502 has been rescheduled to 12:00. Your return BA503 at 18:00 is as booked.',
+    'updated BA502 start=12:00',
+  ],
+  ['Your flight has been changed from BA502 to BA504.', 'rebooked BA502 number=BA504'],
   [
     'Your flight LH904 from Frankfurt to London on 14 Sep is delayed. New departure time: 13:40. Gate B28.',
     'delayed LH904 2027-09-14 start=13:40 gate=B28',
@@ -106,6 +113,23 @@ test.each(MESSAGES)('%s', async (text, expected) => {
   expect(await readSummaries(text)).toEqual([expected]);
   expect(await readSummaries(`\ufeff ${text.replace(/\n/g, '\r\n').replace(/ /g, '\u00a0')}\n\n`)).toEqual([
     expected,
+  ]);
+});
+
+test('a rebooking by way of another airport gives its second leg too', async () => {
+  const text =
+    'Flight LH904 on 14 Sep is cancelled. We have rebooked you on LH104 FRA-MUC 12:15-13:10 and LH2476 MUC-LHR 14:45-15:45.';
+  expect(await readChangeMessage(text, CONTEXT)).toMatchObject([
+    {
+      change: { kind: 'rebooked' },
+      start: { time: '12:15' },
+      end: { time: '13:10', place: { iataCode: 'MUC' } },
+    },
+    {
+      typeSpecificFields: { flightNumber: 'LH2476' },
+      start: { date: '2027-09-14', time: '14:45' },
+      end: { time: '15:45' },
+    },
   ]);
 });
 

@@ -1,12 +1,13 @@
-import { uniqBy } from 'es-toolkit/array';
+import { partition, uniqBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
+import { findValue } from '@/lib/find-value';
 import { normalizeFlightNumber } from '../../bookings/passes/flight-number';
 import { findAirport } from '../../places/airports/airports';
-import type { AnnouncedChange, ExtractedBooking, ExtractionContext } from '../extracted-booking';
+import type { ExtractedBooking, ExtractionContext } from '../extracted-booking';
 import { createExtractedBooking } from '../merge-bookings';
 import { readShortText } from '../text/short-text';
 import type { DateContext } from '../text/tokens/resolve-dates';
-import { scanMessage, type Mark } from './scan-message';
+import { hasPhrase, scanMessage, type Mark } from './scan-message';
 
 /** A message says what it announces at its start, and the conditions of a confirmation come later. */
 const MAX_ANNOUNCEMENT_OFFSET = 700;
@@ -65,6 +66,7 @@ function classifyValues(marks: Mark[], announcements: Mark[]): AgedMark[] {
       role = mark.kind;
     }
     if (!isOfKind(mark, ['date', 'time', 'number'])) return [];
+    if (mark.kind === 'number' && lastValue) role = 'departure';
     const value = { ...mark, age: markedAge ?? baseAge, role };
     lastValue = mark;
     // The second time of `16:30 – 17:10` is the arrival.
@@ -98,98 +100,130 @@ async function findAirports(text: string, { language }: ExtractionContext) {
   return airports.every(Boolean) ? airports.map((airport) => airport?.place) : [];
 }
 
+/** Returns the number that the message is about, the one that replaces it, and those that it mentions afterwards. */
+function assignNumbers(values: AgedMark[], announcements: Mark[]) {
+  const isRebooking = announcements.some(({ kind }) => kind === 'rebooked');
+  const numbers = uniqBy(
+    values.filter(({ kind }) => kind === 'number'),
+    getNumberKey,
+  );
+  const subject =
+    numbers.find(({ age }) => age === 'previous') ??
+    (numbers.length > 1 || !isRebooking ? numbers[0] : undefined);
+  const others = numbers.filter((number) => number !== subject);
+  const replacement = others.find(({ age, sentenceIndex }) => {
+    // After the new time has been given, a number is that of a connection or of the way back.
+    const followsNewTime = values.some(
+      (value) => value.age === 'current' && value.sentenceIndex < sentenceIndex && value.kind === 'time',
+    );
+    const isAnnounced =
+      isRebooking ||
+      announcements.some((mark) => mark.kind === 'updated' && mark.sentenceIndex === sentenceIndex);
+    return age === 'current' && isAnnounced && !followsNewTime;
+  });
+  const offset = (replacement ?? announcements[0])?.start ?? 0;
+  const [laterNumbers, earlierNumbers] = partition(
+    others.filter((number) => number !== replacement),
+    ({ start }) => start > offset,
+  );
+  return { subject, replacement, laterNumbers, earlierNumbers };
+}
+
+/** Reads the new places, times and gate from the text between two offsets. */
+async function readDeparture(
+  message: { text: string; marks: Mark[]; values: AgedMark[] },
+  [startOffset, endOffset = Infinity]: [number, number?],
+  context: ExtractionContext,
+) {
+  const isInRange = ({ start }: Mark) => start >= startOffset && start < endOffset;
+  const [marks, values] = [message.marks.filter(isInRange), message.values.filter(isInRange)];
+  const findText = (kind: Mark['kind'], role: Mark['kind'], ages: Age[] = ['current', 'unmarked']) =>
+    findValue(ages, (age) =>
+      values.find((value) => value.kind === kind && value.role === role && value.age === age),
+    )?.value;
+  const [place, toPlace] = await findAirports(message.text.slice(startOffset, endOffset), context);
+  const departure = createExtractedBooking({
+    start: { place, date: findText('date', 'departure', ['current']), time: findText('time', 'departure') },
+    end: { place: toPlace, date: findText('date', 'arrival'), time: findText('time', 'arrival') },
+    boardingTime: findText('time', 'boarding'),
+    typeSpecificFields: Object.fromEntries(DETAIL_KINDS.map((name) => [name, findDetail(marks, name)])),
+  });
+  return { departure, previousDate: findText('date', 'departure', ['previous', 'unmarked']) };
+}
+
 /**
- * Reads a message that announces a delay, a cancellation, a rebooking or a new time or gate. Each result has the new
- * values and `change`. Returns none for any other text, such as a confirmation with its conditions.
+ * Reads a message that announces a delay, a cancellation, a rebooking or a new time or gate. The result has the new
+ * values and `change`, and is followed by any further legs of a rebooking. Returns none for any other text, such as a
+ * confirmation with its conditions.
  */
 export async function readChangeMessage(
   sourceText: string,
   context: ExtractionContext & DateContext,
 ): Promise<ExtractedBooking[]> {
-  const { text, marks: allMarks } = scanMessage(sourceText.slice(0, MAX_READ_LENGTH), context);
-  const announcements = listAnnouncements(allMarks);
+  if (!hasPhrase(sourceText.slice(0, MAX_READ_LENGTH), ANNOUNCEMENT_KINDS)) return [];
+  const { text, marks } = scanMessage(sourceText.slice(0, MAX_READ_LENGTH), context);
+  const announcements = listAnnouncements(marks);
   const [firstAnnouncement] = announcements;
   if (!firstAnnouncement || firstAnnouncement.start > MAX_ANNOUNCEMENT_OFFSET) return [];
   const isAnnounced = (kind: Mark['kind']) => announcements.some((mark) => mark.kind === kind);
   const { code, flightNumber } = readShortText(text);
-
-  const allValues = classifyValues(allMarks, announcements).filter(({ value }) => value && value !== code);
-  const numbers = uniqBy(
-    allValues.filter(({ kind }) => kind === 'number'),
-    getNumberKey,
+  const values = classifyValues(marks, announcements).filter(({ value }) => value && value !== code);
+  const message = { text, marks, values };
+  const { subject, replacement, laterNumbers, earlierNumbers } = assignNumbers(values, announcements);
+  const { departure, previousDate: date } = await readDeparture(
+    message,
+    [0, laterNumbers[0]?.start],
+    context,
   );
-  const subject =
-    numbers.find(({ age }) => age === 'previous') ??
-    (numbers.length > 1 || !isAnnounced('rebooked') ? numbers[0] : undefined);
-  const others = numbers.filter((number) => number !== subject);
-  const canReplace = isAnnounced('rebooked') || (isAnnounced('updated') && !isAnnounced('delayed'));
-  const replacement = canReplace ? others.find(({ age }) => age === 'current') : undefined;
-  // What follows a further number is about a connection or the way back.
-  const endOffset =
-    others.find((number) => number !== replacement && number.start > (replacement ?? firstAnnouncement).start)
-      ?.start ?? Infinity;
-  const marks = allMarks.filter(({ start }) => start < endOffset);
-  const values = allValues.filter(({ start }) => start < endOffset);
 
-  const findValue = (kind: Mark['kind'], role: Mark['kind'], ...ages: Age[]) =>
-    ages
-      .map((age) => values.find((value) => value.kind === kind && value.role === role && value.age === age))
-      .find(Boolean)?.value;
-  const findTime = (role: Mark['kind']) => findValue('time', role, 'current', 'unmarked');
-  const date = findValue('date', 'departure', 'previous', 'unmarked');
-  const start = { date: findValue('date', 'departure', 'current'), time: findTime('departure') };
-  const isRebooked = replacement ?? (isAnnounced('rebooked') && (start.date ?? start.time));
+  const hasNewStart = departure.start.date ?? departure.start.time;
+  const isRebooked = replacement ?? (isAnnounced('rebooked') && hasNewStart);
   const kind = isRebooked ? 'rebooked' : ((['cancelled', 'delayed'] as const).find(isAnnounced) ?? 'updated');
+  const openingMarks = marks.filter(
+    ({ sentenceIndex }) => sentenceIndex <= (subject ?? firstAnnouncement).sentenceIndex,
+  );
   const type =
-    TRANSPORT_TYPES.find((name) =>
-      marks.some(
-        (mark) => mark.kind === name && mark.sentenceIndex <= (subject ?? firstAnnouncement).sentenceIndex,
-      ),
-    ) ?? (flightNumber ? 'flight' : undefined);
-
-  function createMessage(
-    number: Mark | undefined,
-    fields: Partial<ExtractedBooking>,
-    details: Partial<AnnouncedChange>,
-  ) {
-    const typeSpecificFields = {
-      ...fields.typeSpecificFields,
-      [NUMBER_FIELDS[type ?? 'flight']]: (replacement ?? number)?.value,
-    };
-    const change = { kind, text, number: number?.value, ...details } as const;
-    return createExtractedBooking({ ...fields, type, code, typeSpecificFields, change });
-  }
+    TRANSPORT_TYPES.find((name) => openingMarks.some((mark) => mark.kind === name)) ??
+    (flightNumber ? 'flight' : undefined);
+  const createBooking = (number: Mark | undefined, fields: Partial<ExtractedBooking>) =>
+    createExtractedBooking({
+      ...fields,
+      type,
+      code,
+      typeSpecificFields: { ...fields.typeSpecificFields, [NUMBER_FIELDS[type ?? 'flight']]: number?.value },
+    });
 
   if (kind === 'cancelled') {
-    const listed = numbers.filter(
-      (number) =>
-        number.sentenceIndex === firstAnnouncement.sentenceIndex && number.start < firstAnnouncement.start,
+    const others = earlierNumbers.filter(({ sentenceIndex }) => sentenceIndex === subject?.sentenceIndex);
+    return [subject, ...others].map((number) =>
+      createBooking(number, {
+        change: { kind, text, number: number?.value, date: others.length > 0 ? undefined : date },
+      }),
     );
-    return listed.length > 1
-      ? listed.map((number) => createMessage(number, {}, {}))
-      : [createMessage(subject, {}, { date })];
   }
-  const durations = marks.filter(
+  const hasNews = hasNewStart ?? departure.boardingTime ?? Object.values(departure.typeSpecificFields)[0];
+  if (kind === 'updated' && !hasNews) return [];
+  const delay = announcements.find(
     (mark) =>
-      mark.kind === 'minutes' &&
-      announcements.some((other) => other.kind === 'delayed' && other.sentenceIndex === mark.sentenceIndex),
+      mark.kind === 'delayed' &&
+      marks.some((other) => other.kind === 'minutes' && other.sentenceIndex === mark.sentenceIndex),
+  );
+  const durations = marks.filter(
+    (mark) => mark.kind === 'minutes' && mark.sentenceIndex === delay?.sentenceIndex,
   );
   const delayMinutes = Math.round(sumBy(durations, ({ value }) => Number(value))) || undefined;
-  const typeSpecificFields = Object.fromEntries(DETAIL_KINDS.map((name) => [name, findDetail(marks, name)]));
-  const boardingTime = findTime('boarding');
-  const hasNews = [start.date, start.time, boardingTime, ...Object.values(typeSpecificFields)].some(Boolean);
-  if (kind === 'updated' && !hasNews) return [];
-  const [place, toPlace] = await findAirports(text.slice(0, endOffset), context);
-  const end = {
-    place: toPlace,
-    date: findValue('date', 'arrival', 'current', 'unmarked'),
-    time: findTime('arrival'),
-  };
+  const change = { kind, text, number: subject?.value, date, delayMinutes } as const;
+  const furtherLegs = (replacement ? laterNumbers : []).map(async (number, index) => {
+    const { departure: leg } = await readDeparture(
+      message,
+      [number.start, laterNumbers[index + 1]?.start],
+      context,
+    );
+    const start = { date: departure.start.date ?? date, ...leg.start };
+    return leg.start.time ? createBooking(number, { ...leg, start, needsDetails: !leg.start.date }) : [];
+  });
   return [
-    createMessage(
-      subject,
-      { start: { ...start, place }, end, boardingTime, typeSpecificFields },
-      { date, delayMinutes },
-    ),
+    createBooking(replacement ?? subject, { ...departure, change }),
+    ...(await Promise.all(furtherLegs)).flat(),
   ];
 }

@@ -1,6 +1,7 @@
 import { once } from 'es-toolkit/function';
 import { escapeRegExp } from 'es-toolkit/string';
 import { foldLetters } from '../text/languages/fold-letters';
+import { normalizeCharacters } from '../text/layout/clean-text';
 import type { DateContext } from '../text/tokens/resolve-dates';
 import { tokenizeShortText } from '../text/tokens/tokenize';
 import { CHANGE_PHRASES, type ChangePhrases } from './change-phrases';
@@ -20,14 +21,16 @@ export interface Mark {
 const LETTER = '[a-zа-я]';
 /** A full stop after an abbreviation such as `г.` or `Dep.` is not followed by a capital. */
 const SENTENCE_END_PATTERN = /[.!?](?= [A-ZА-Я])|\n/g;
+/** Runs of spaces, and a line break inside a wrapped sentence. */
+const SOFT_BREAK_PATTERN = /[ \t]*\n[ \t]*(?=[a-zа-я])|[ \t]+/g;
 const BOUNDARY = { before: '(?<![A-Za-zА-Яа-я\\d])', after: '(?![A-Za-zА-Яа-я\\d])' };
 /** With a digit in the designator, a shorter number would read a gate such as `B28` as a flight. */
 const NUMBER_PATTERN = new RegExp(
   `${BOUNDARY.before}(?!EUR|USD|GBP|RUB|UTC|GMT|PIN|(?:EU|EC|UK) ?261)(?:[A-ZА-Я]{2,3}[ -]?\\d{1,5}|(?:[A-ZА-Я]\\d|\\d[A-ZА-Я])(?:[ -]\\d{2,4}|\\d{3,4}))${BOUNDARY.after}`,
-  'g',
+  'gi',
 );
 const IDENTIFIER_PATTERN = new RegExp(
-  `${BOUNDARY.before}(?:[A-ZА-Я]?\\d{1,5}[A-ZА-Яa-z]?|[A-Z])${BOUNDARY.after}`,
+  `${BOUNDARY.before}(?:[A-ZА-Яa-z]?\\d{1,5}[A-ZА-Яa-z]?|[A-Z])${BOUNDARY.after}`,
   'g',
 );
 const UNIT_MINUTES: Partial<Record<Mark['kind'], number>> = { hours: 60, minutes: 1 };
@@ -42,9 +45,20 @@ const listPhrasePatterns = once(() =>
   }),
 );
 
+/** Much cheaper than `scanMessage`. */
+export function hasPhrase(text: string, kinds: readonly PhraseKind[]): boolean {
+  const foldedText = foldLetters(normalizeCharacters(text)).replace(/\s+/g, ' ');
+  return listPhrasePatterns().some(
+    ({ kind, pattern }) => kinds.includes(kind) && foldedText.search(pattern) >= 0,
+  );
+}
+
 /** Returns the normalised text and its marks, in order. Phrases may overlap each other, but values never do. */
 export function scanMessage(sourceText: string, context: DateContext): { text: string; marks: Mark[] } {
-  const { cells } = tokenizeShortText(sourceText, context);
+  const { cells } = tokenizeShortText(
+    normalizeCharacters(sourceText).replace(SOFT_BREAK_PATTERN, ' '),
+    context,
+  );
   const text = cells.map((cell) => cell.text).join('\n');
   const sentenceEnds = Array.from(text.matchAll(SENTENCE_END_PATTERN), ({ index }) => index);
   const values: Mark[] = [];
@@ -89,19 +103,19 @@ export function scanMessage(sourceText: string, context: DateContext): { text: s
       else addMark(phrases, kind, index, phrase.length);
     }
   }
-  for (const { 0: number, index } of text.matchAll(NUMBER_PATTERN))
-    addMark(values, 'number', index, number.length);
-  for (const { 0: identifier, index } of text.matchAll(IDENTIFIER_PATTERN)) {
-    const followsService = phrases.some(
+  const followsService = (index: number) =>
+    phrases.some(
       ({ kind, end }) =>
         SERVICE_KINDS.includes(kind) && end <= index && /^(?:[ :№#]|no\.?)*$/i.test(text.slice(end, index)),
     );
-    addMark(
-      values,
-      followsService && /\d/.test(identifier) ? 'number' : 'identifier',
-      index,
-      identifier.length,
-    );
+  for (const { 0: number, index } of text.matchAll(NUMBER_PATTERN)) {
+    // `ba502` is a flight, but `in 20` is not.
+    const value = number.toUpperCase();
+    if (value === number || /^\w+\d\d$/.test(number)) addMark(values, 'number', index, number.length, value);
+  }
+  for (const { 0: identifier, index } of text.matchAll(IDENTIFIER_PATTERN)) {
+    const kind = followsService(index) && /\d/.test(identifier) ? 'number' : 'identifier';
+    addMark(values, kind, index, identifier.length, identifier.toUpperCase());
   }
   return { text, marks: [...phrases, ...values].sort((first, second) => first.start - second.start) };
 }

@@ -1,5 +1,7 @@
+import { uniqBy } from 'es-toolkit/array';
 import type { Barcode } from '../../../barcodes/barcode';
 import type { ScannedPage } from '../../../barcodes/scanner/reader-protocol';
+import { assignPassengers } from '../../../bookings/scan/page-passengers';
 import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
 import {
   combineTravellers,
@@ -53,7 +55,15 @@ export async function readScannedPages(
 
   const assignments = otherBarcodes.map(({ barcode, pageBookings }) => {
     const owners = pageBookings.flatMap((booking) => findCounterpart(booking, bookings) ?? []);
-    return { barcode, owners: owners.length > 0 ? owners : bookings };
+    const page = pages[barcode.pageIndex ?? 0];
+    const passengers = uniqBy(
+      bookings.flatMap((booking) => booking.passengers),
+      ({ name }) => name,
+    );
+    const namedBarcode =
+      page &&
+      assignPassengers(page, passengers).find(({ payloadBase64 }) => payloadBase64 === barcode.payloadBase64);
+    return { barcode: { ...barcode, ...namedBarcode }, owners: owners.length > 0 ? owners : bookings };
   });
   return bookings.map((booking) => {
     const barcodes = assignments

@@ -62,8 +62,7 @@ test('makes one booking of a bundle’s travellers, and leaves out a voided pass
   expect(bookings).toMatchObject([
     {
       code: 'X7K2QP',
-      notes: 'Jonas Weber: M3N8RT',
-      passengers: [{ seat: '14A' }, { seat: '14B' }],
+      passengers: [{ seat: '14A' }, { seat: '14B', code: 'M3N8RT' }],
       barcodes: [{ passengerName: 'Anna Weber' }, { passengerName: 'Jonas Weber' }],
     },
   ]);

@@ -72,14 +72,14 @@ export function matchMessage(
   }
 
   const instant = subjectDate ? Date.parse(subjectDate) : now;
-  const ranked = sortBy(
-    bookings.map((booking) => ({ booking, score: scoreBooking(booking) })),
-    [
-      ({ score }) => -score,
-      ({ booking }) => Number(booking.type !== message.type),
-      ({ booking }) => Math.abs(booking.startInstant - instant),
-    ],
-  );
+  const sameTypeBookings = bookings.filter(({ type }) => type === message.type);
+  const ranked = (sameTypeBookings.length > 0 ? sameTypeBookings : bookings)
+    .map((booking) => ({
+      booking,
+      score: scoreBooking(booking),
+      distanceMs: Math.abs(booking.startInstant - instant),
+    }))
+    .sort((first, second) => second.score - first.score || first.distanceMs - second.distanceMs);
   const [best, second] = ranked;
   return {
     booking: best && best.score >= MIN_SCORE && best.score !== second?.score ? best.booking : undefined,

@@ -11,6 +11,7 @@ import {
   measureDelay,
 } from '../../../bookings/booking-status';
 import { BOOKING_TYPE_DEFINITIONS } from '../../../bookings/booking-types';
+import { suggestTitle } from '../../../bookings/editor/suggest-title';
 import { hasCoordinates, type PlaceInput } from '../../../places/place';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
 import { UTC, convertEndpoint } from '../../localize-booking';
@@ -68,6 +69,10 @@ export function updatePlaces(
   const end = updateStop(ticket.end, booking.toPlace, endTimeZone, booking.isEndTimeZoneChosen);
   return constrainEnd({
     ...booking,
+    title:
+      isRebooked && booking.title === suggestTitle(booking)
+        ? suggestTitle({ type: booking.type, place: start.place, toPlace: end.place })
+        : booking.title,
     place: start.place,
     toPlace: end.place,
     timeZone: start.timeZone,
