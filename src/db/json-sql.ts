@@ -55,12 +55,13 @@ export function matchAny(column: SQLiteColumn, values: readonly (string | number
 /**
  * Inserts any number of complete rows with one statement.
  * Properties that are not columns are ignored. With `skipsExisting`, so is a row whose key is stored already.
+ * With `updatesExisting`, such a row replaces the stored values.
  */
 export async function insertRows<Table extends SQLiteTable>(
   orm: Orm,
   table: Table,
   rows: readonly Table['$inferInsert'][],
-  { skipsExisting = false } = {},
+  { skipsExisting = false, updatesExisting = false } = {},
 ): Promise<void> {
   if (rows.length === 0) return;
   const columns = Object.entries<SQLiteColumn>(getTableColumns(table));
@@ -69,8 +70,10 @@ export async function insertRows<Table extends SQLiteTable>(
   );
   const names = columns.map(([, column]) => `"${column.name}"`).join(', ');
   const values = columns.map((_, index) => `value ->> ${index}`).join(', ');
+  const newValues = columns.map(([, column]) => `excluded."${column.name}"`).join(', ');
+  const action = updatesExisting ? `update set (${names}) = (${newValues})` : skipsExisting && 'nothing';
   // Without the WHERE clause, SQLite parses ON as a join constraint.
-  const conflictClause = sql.raw(skipsExisting ? 'where true on conflict do nothing' : '');
+  const conflictClause = sql.raw(action ? `where true on conflict do ${action}` : '');
   await orm.run(
     sql`insert into ${table} (${sql.raw(names)}) select ${sql.raw(values)}
       from json_each(${JSON.stringify(tuples)}) ${conflictClause}`,

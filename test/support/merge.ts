@@ -2,7 +2,7 @@ import { createFormatter } from '@/i18n/formatter';
 import { getTranslate } from '@/i18n/i18n';
 import { createId } from '@/lib/id';
 import { insertBarcodes } from '@/modules/bookings/booking-writes';
-import { setDeletedAt } from '@/modules/records/record-writes';
+import { setDeletedAt, upsertRecord } from '@/modules/records/record-writes';
 import { exportBackup, exportTrip, mergeTrip, restoreTrips } from '@/modules/trip-file/archive';
 import { describeChange } from '@/modules/trip-file/merge/describe-change';
 import { previewMerge } from '@/modules/trip-file/merge/merge-trip';
@@ -43,7 +43,9 @@ export async function createPhones(count, fixture = undefined) {
 }
 
 export function saveRecord({ database }, kind, record) {
-  return database.write((transaction) => getSection(kind).upsertRecord(transaction, record));
+  return database.write((transaction) =>
+    upsertRecord(transaction, kind, { ...record, ...getSection(kind).deriveColumns(record) }),
+  );
 }
 
 export function removeRecord({ database }, kind, { id, tripId }) {

@@ -326,6 +326,14 @@ describe('a partial file', () => {
     );
   });
 
+  test('with "Plan only" cancels a booking and restores it', async () => {
+    for (const isCancelled of [true, false]) {
+      await editBooking(anna, 'Car', { isCancelled });
+      await mergeBytes(ben, await sendPlan(anna));
+      expect(await findBooking(ben, 'Car')).toMatchObject({ isCancelled });
+    }
+  });
+
   test('that was imported as a trip takes the full one unasked, and harms nothing when it is sent back', async () => {
     const guest = await createTestServices();
     await importBytes(guest, await sendPlan(anna));

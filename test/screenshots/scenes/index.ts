@@ -3,6 +3,7 @@ import { visitChanges } from './changes';
 import { visitDraft } from './drafts';
 import { visitFailures } from './failures';
 import { visitLongestValues } from './longest-values';
+import { visitMerge } from './merge';
 import { visitPinLookup } from './pins';
 import { visitMap, visitPickers } from './places';
 import { visitReadiness } from './readiness';
@@ -35,6 +36,7 @@ export const SCENE_GROUPS = {
   readiness: visitReadiness,
   pins: visitPinLookup,
   sending: visitSending,
+  merge: visitMerge,
   longest: visitLongestValues,
   empty: visitEmptyStates,
   failure: visitFailures,

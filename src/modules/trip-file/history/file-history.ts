@@ -4,6 +4,7 @@ import { z } from 'zod';
 import type { Database } from '@/db/database';
 import type { ReportProgress } from '@/lib/transfer-progress';
 import { TEXT_MASK } from '../../bookings/secrets/mask-ranges';
+import { jsonRecordSchema } from '../format/document-fields';
 import { selectTripContents, type TripContents } from '../sections/trip-contents';
 import { RECORD_UNIT, createRecordHistory, type RecordHistory, type SharedHistory } from './record-history';
 import { areFieldsEqual, getUnitLayout, isElementKey, parseUnitKey } from './record-units';
@@ -33,22 +34,30 @@ export interface TripDocument extends TripContents {
 
 const versionSchema = z.string().regex(VERSION_PATTERN);
 const elementIdSchema = z.hex().max(32);
-const fileHistorySchema = z.record(
-  z.string().regex(/^trip$|^\w+\/[\w-]+$/),
-  z.object({
-    version: versionSchema,
-    isDeleted: z.boolean().optional(),
-    isSelection: z.boolean().optional(),
-    versions: z.record(z.string(), versionSchema).optional(),
-    elementIds: z.record(z.string(), z.array(elementIdSchema)).optional(),
-    removals: z.record(elementIdSchema, versionSchema).optional(),
-    aliases: z.array(z.string()).optional(),
-  }),
-) satisfies z.ZodType<FileHistory>;
+const RECORD_KEY_PATTERN = /^trip$|^\w+\/[\w-]+$/;
+const sharedHistorySchema = z.object({
+  version: versionSchema,
+  isDeleted: z.boolean().optional(),
+  isSelection: z.boolean().optional(),
+  versions: z.record(z.string(), versionSchema).optional(),
+  elementIds: z.record(z.string(), z.array(elementIdSchema)).optional(),
+  removals: z.record(elementIdSchema, versionSchema).optional(),
+  aliases: z.array(z.string()).optional(),
+}) satisfies z.ZodType<SharedHistory>;
 
 /** An invalid history is no reason to refuse the trip, which then merges as a file with none. */
-export function parseFileHistory(value: unknown): FileHistory | undefined {
-  return fileHistorySchema.safeParse(value).data;
+export async function parseFileHistory(
+  value: unknown,
+  reportProgress: ReportProgress,
+): Promise<FileHistory | undefined> {
+  const fileHistory: FileHistory = {};
+  for (const [key, entry] of Object.entries(jsonRecordSchema.safeParse(value).data ?? {})) {
+    const history = sharedHistorySchema.safeParse(entry).data;
+    if (!history || !RECORD_KEY_PATTERN.test(key)) return undefined;
+    fileHistory[key] = history;
+    await reportProgress();
+  }
+  return fileHistory;
 }
 
 /** The alias of a record whose `id` is unique only in files from its writer. It is never exported. */
@@ -81,7 +90,7 @@ function restrictHistory(
   const sentUnits = readRecordUnits(sent);
   const isSentAsStored = (_: unknown, unitKey: string) =>
     sentUnits.get(unitKey) === storedUnits.get(unitKey) &&
-    (sentUnits.has(unitKey) || unitKey === RECORD_UNIT || !isPlan);
+    (sentUnits.has(unitKey) || sent.record[unitKey] === false || unitKey === RECORD_UNIT || !isPlan);
   const versions = pickBy(history.versions ?? {}, isSentAsStored) as Record<string, Version>;
   for (const [unitKey, text] of sentUnits)
     if (!isSentAsStored(text, unitKey)) versions[unitKey] = EMPTY_VERSION;

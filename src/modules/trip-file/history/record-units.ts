@@ -56,7 +56,7 @@ function listFieldNames(kind: MergeableKind, record: JsonRecord): string[] {
   if (kind === 'trip') return tripInputSchema.keyof().options;
   const otherNames = [
     ...Object.keys(createRecordColumns()),
-    ...getSection(kind).listDerivedNames(record as never),
+    ...Object.keys(getSection(kind).deriveColumns(record as never)),
     ...listPlaceReferences(kind).map(({ columnName }) => columnName),
   ];
   return [

@@ -82,5 +82,5 @@ export async function parseTripDocument(
   const document = decodeDocument(bytes, TRIP_ENTRY_NAME, TRIP_FORMAT);
   const trip = parseTrip(parseRecord(requiredKeysSchema, document).trip, now);
   const sections = await parseSections({ document, reportProgress }, trip.id);
-  return { trip, ...sections, changeHistory: parseFileHistory(document.changeHistory) };
+  return { trip, ...sections, changeHistory: await parseFileHistory(document.changeHistory, reportProgress) };
 }

@@ -64,9 +64,7 @@ export interface TripSection<Item extends TripRecord, Stored extends Item = Item
   writeRecords(transaction: Transaction, tripId: string | null, records: Item[]): Promise<void>;
   /** Returns what "Plan only" sends of `record`, if anything. A section without it is left out. */
   redactRecord?(record: Stored, redactor: Redactor): Stored | null;
-  /** Updates a stored record and its attachments, and restores it if it is soft-deleted. */
-  upsertRecord(transaction: Transaction, record: Item): Promise<void>;
-  listDerivedNames(record: Item): string[];
+  deriveColumns(record: Item): object;
   /** In one trip. */
   maxCount: number;
 }
@@ -78,7 +76,6 @@ interface SectionRepository<Item, Stored> {
   kind: RecordKind;
   deriveColumns(record: NoInfer<Item>): object;
   selectTripRecords(orm: Orm, tripId: string | null): Promise<Stored[]>;
-  upsertRecord(transaction: Transaction, record: never): Promise<void>;
   insertRecords(transaction: Transaction, tripId: string | null, records: Item[]): Promise<void>;
 }
 
@@ -97,11 +94,10 @@ interface SectionDefinition<Item extends TripRecord, Stored extends Item> extend
 
 /** Creates the section of `repository`. Its records go under the key `kind` in `trip.json`. */
 export function defineTripSection<Item extends TripRecord, Stored extends Item>(
-  { kind, deriveColumns, selectTripRecords, insertRecords, upsertRecord }: SectionRepository<Item, Stored>,
+  { kind, deriveColumns, selectTripRecords, insertRecords }: SectionRepository<Item, Stored>,
   definition: NoInfer<SectionDefinition<Item, Stored>>,
 ): TripSection<Item, Stored> {
   const { schema, maxCount, encodeFields, decodeFields, redactRecord, getTitle, presentation } = definition;
-  const listDerivedNames = (record: Item) => Object.keys(deriveColumns(record));
   const placeReferences = listPlaceReferences(kind);
   const ownerKey = findOwnerColumnName(kind);
   const placeIdNames = placeReferences.map(({ columnName }) => columnName);
@@ -112,7 +108,7 @@ export function defineTripSection<Item extends TripRecord, Stored extends Item>(
   const absentPlaces = buildUndefinedFields(placeReferences.map(({ fieldName }) => fieldName));
 
   function encodeRecords(records: Item[]): Record<string, object[]> {
-    const derivedNames = records[0] ? listDerivedNames(records[0]) : [];
+    const derivedNames = records[0] ? Object.keys(deriveColumns(records[0])) : [];
     const omittedFields = { ...absentPlaces, ...buildUndefinedFields([...derivedNames, 'attachments']) };
     const encodedRecords = records.map((record) => ({
       ...record,
@@ -166,8 +162,7 @@ export function defineTripSection<Item extends TripRecord, Stored extends Item>(
     encodeRecords,
     parseRecords,
     writeRecords: insertRecords,
-    upsertRecord,
-    listDerivedNames,
+    deriveColumns,
     maxCount,
     redactRecord,
     schema,
