@@ -10,6 +10,7 @@ const ENGINE_URL = '/vendor/maplibre-gl/dist/maplibre-gl';
 const PROTOCOL = 'map-resource';
 const URL_PREFIX = `${PROTOCOL}://`;
 const RESOURCE_ERROR_PREFIX = 'Map resource is unavailable';
+const LONG_PRESS_MS = 500;
 
 /** Handles `<protocol>://<resource type>/<original URL>`. */
 const handleResourceRequest: MapLibre.AddProtocolAction = async (request, { signal }) => {
@@ -60,4 +61,20 @@ export function createMap(engine: MapEngine, container: HTMLElement, camera: Map
   map.on('movestart', () => (container.ariaBusy = 'true'));
   map.on('idle', () => (container.ariaBusy = 'false'));
   return map;
+}
+
+type PressListener = (event: MapLibre.MapMouseEvent) => void;
+
+/** A right click or a long touch opens the context menu, and a long mouse press ends in a click. */
+export function listenForPresses(
+  map: MapLibre.Map,
+  { onPress, onLongPress }: Record<'onPress' | 'onLongPress', PressListener>,
+) {
+  let pressedAt = 0;
+  map.on('mousedown', ({ originalEvent }) => (pressedAt = originalEvent.timeStamp));
+  map.on('contextmenu', onLongPress);
+  map.on('click', (event) => {
+    const { target, timeStamp } = event.originalEvent;
+    if (target === map.getCanvas()) (timeStamp - pressedAt < LONG_PRESS_MS ? onPress : onLongPress)(event);
+  });
 }

@@ -12,8 +12,14 @@ import {
 import { createPortal } from 'react-dom';
 import { Pressable, View } from 'react-native';
 import { wrapLongitude } from '@/lib/geo';
-import { OVERLAY_SOURCE_ID, type MapCamera, type MapMarker, type MapViewProps } from '@/services/map-view';
-import { createMap, loadMapEngine } from './map-view-engine';
+import {
+  getPressBox,
+  OVERLAY_SOURCE_ID,
+  type MapCamera,
+  type MapMarker,
+  type MapViewProps,
+} from '@/services/map-view';
+import { createMap, listenForPresses, loadMapEngine } from './map-view-engine';
 
 interface CameraCommand {
   camera: MapCamera;
@@ -26,20 +32,24 @@ function convertLngLat({ lng, lat }: { lng: number; lat: number }) {
 
 function BrowserMarker({ map, marker }: { map: MapLibreMap; marker: MapMarker }) {
   const { Marker } = use(loadMapEngine());
-  const { coordinates, element, label, zIndex = 0, onPress } = marker;
+  const { coordinates, element, label, offsetX = 0, zIndex = 0, onPress } = marker;
   const [instance] = useState(() => new Marker({ element: document.createElement('div') }));
 
   useLayoutEffect(() => {
-    instance.setLngLat([coordinates.lon, coordinates.lat]);
+    instance.setLngLat([coordinates.lon, coordinates.lat]).setOffset([offsetX, 0]);
     instance.getElement().style.setProperty('z-index', String(zIndex));
-  }, [instance, coordinates.lon, coordinates.lat, zIndex]);
+  }, [instance, coordinates.lon, coordinates.lat, offsetX, zIndex]);
   useLayoutEffect(() => {
     instance.addTo(map);
     return () => void instance.remove();
   }, [instance, map]);
 
   return createPortal(
-    onPress ? (
+    label === null ? (
+      <div aria-hidden onClick={onPress}>
+        {element}
+      </div>
+    ) : onPress ? (
       <Pressable role="button" aria-label={label} onPress={onPress}>
         {element}
       </Pressable>
@@ -71,8 +81,13 @@ function LoadedMapView(props: Omit<MapViewProps, 'ref'> & { command: CameraComma
         getProps().onCameraChange({ center: convertLngLat(instance.getCenter()), zoom: instance.getZoom() });
       }),
     );
-    instance.on('click', ({ originalEvent, lngLat }) => {
-      if (originalEvent.target === instance.getCanvas()) getProps().onPress(convertLngLat(lngLat));
+    listenForPresses(instance, {
+      onPress({ lngLat, point }) {
+        const layers = getProps().pressableLayerIds?.filter((id) => instance.getLayer(id)) ?? [];
+        const features = instance.queryRenderedFeatures(getPressBox([point.x, point.y]), { layers });
+        getProps().onPress(convertLngLat(lngLat), features);
+      },
+      onLongPress: ({ lngLat }) => getProps().onLongPress?.(convertLngLat(lngLat)),
     });
     instance.on('style.load', () => {
       const { data, layers } = getProps().overlay;

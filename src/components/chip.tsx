@@ -13,6 +13,8 @@ interface ChipProps extends Omit<TouchableProps, 'children'> {
   hasFixedWidth?: boolean;
   icon?: IconName;
   iconColor?: ColorName;
+  /** Makes the chip a button with a chevron, for a filter whose options open in a sheet. */
+  hasMenu?: boolean;
 }
 
 /** One option in a row of mutually exclusive filters. */
@@ -23,14 +25,15 @@ export function Chip({
   hasFixedWidth,
   icon,
   iconColor,
+  hasMenu,
   className,
   ...props
 }: ChipProps) {
   const unselectedColor = isHighlighted ? 'primary' : 'foreground';
   return (
     <Touchable
-      role="radio"
-      aria-checked={isSelected}
+      role={hasMenu ? 'button' : 'radio'}
+      aria-checked={hasMenu ? undefined : isSelected}
       hitSlop={{ top: 3, bottom: 3 }}
       className={clsx(
         'min-h-[38px] flex-row items-center justify-center gap-1.5 rounded-full border',
@@ -50,6 +53,7 @@ export function Chip({
       >
         {label}
       </Text>
+      {hasMenu && <Icon name="chevron-down" size={14} color={isSelected ? 'primaryForeground' : undefined} />}
     </Touchable>
   );
 }

@@ -12,6 +12,18 @@ function appendQuery(path: string, parameters: Record<string, string | undefined
 export const SHARE_FORMATS = ['file', 'calendar', 'print'] as const;
 export type ShareFormat = (typeof SHARE_FORMATS)[number];
 
+interface RoutePlace {
+  name: string;
+  address?: string | null;
+  lat: number | null;
+  lon: number | null;
+}
+
+/** `parsePlaceParameters` reads these back. */
+function buildPlaceParameters({ name, address, lat, lon }: RoutePlace) {
+  return { name, address: address ?? undefined, lat: String(lat), lon: String(lon) };
+}
+
 /** The path of every screen, keyed by screen name. */
 export const routes = {
   home: '/',
@@ -23,6 +35,7 @@ export const routes = {
   ticketImport: (parameters: TicketImportParameters) => appendQuery('/ticket-import', parameters),
   placePicker: '/pick/place',
   mapPointPicker: '/pick/map-point',
+  mapSearch: '/pick/map-place',
   timeZonePicker: '/pick/time-zone',
   planLineEditor: '/pick/plan-line',
   newTrip: '/trips/new',
@@ -46,8 +59,8 @@ export const routes = {
   planPreview: (tripId: string, format: ShareFormat) =>
     appendQuery(`/trips/${tripId}/plan-preview`, { format }),
   readiness: (tripId: string) => `/trips/${tripId}/readiness`,
-  newBooking: (tripId: string, type: BookingType, date?: PlainDate) =>
-    appendQuery(`/trips/${tripId}/bookings/new`, { type, date }),
+  newBooking: (tripId: string, type: BookingType, date?: PlainDate, place?: RoutePlace) =>
+    appendQuery(`/trips/${tripId}/bookings/new`, { type, date, ...(place && buildPlaceParameters(place)) }),
   /** The editor on a stored draft, whether it adds a booking or changes one. */
   bookingDraft: (draft: { id: string; tripId: string }) =>
     appendQuery(`/trips/${draft.tripId}/bookings/new`, { draftId: draft.id }),
@@ -56,6 +69,9 @@ export const routes = {
   /** Full-screen barcodes and QR code. */
   bookingCodes: (booking: BookingReference, codeKey?: string): string =>
     appendQuery(`${routes.booking(booking)}/codes`, { codeKey }),
+  /** Show to driver, for a place that is in no booking. */
+  placeAddress: (place: RoutePlace, localName: string | null) =>
+    appendQuery('/address', { ...buildPlaceParameters(place), localName: localName ?? undefined }),
   bookingAddress: (booking: BookingReference, placeId: string): string =>
     appendQuery(`${routes.booking(booking)}/address`, { placeId }),
   confirmation: (booking: BookingReference, confirmationId: string): string =>

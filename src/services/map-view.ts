@@ -4,13 +4,23 @@ import type {
   LineLayerSpecification,
   StyleSpecification,
 } from '@maplibre/maplibre-gl-style-spec';
-import type { FeatureCollection } from 'geojson';
+import type { Feature, FeatureCollection } from 'geojson';
 import type { ReactElement, Ref } from 'react';
 import type { Coordinates } from '@/lib/geo';
 
 export const MIN_CAMERA_ZOOM = 0;
 export const MAX_CAMERA_ZOOM = 19;
 export const OVERLAY_SOURCE_ID = 'overlay';
+/** How far from a label, in points, a press still counts as on it. */
+const PRESS_TOLERANCE = 12;
+
+/** Returns the screen area whose features a press at `[x, y]` reports. */
+export function getPressBox([x, y]: [number, number]): [[number, number], [number, number]] {
+  return [
+    [x - PRESS_TOLERANCE, y - PRESS_TOLERANCE],
+    [x + PRESS_TOLERANCE, y + PRESS_TOLERANCE],
+  ];
+}
 
 /** The map is always flat and north-up, so shared code can project points without asking the view. */
 export interface MapCamera {
@@ -23,8 +33,10 @@ export interface MapMarker {
   coordinates: Coordinates;
   /** Centred on `coordinates`. It must keep one size: iOS re-adds an annotation whose frame changes. */
   element: ReactElement;
-  /** The accessible name. */
-  label: string;
+  /** Moves `element` to the right by this many points. */
+  offsetX?: number;
+  /** The accessible name. Null hides a marker that repeats another from assistive technology. */
+  label: string | null;
   zIndex?: number;
   onPress?(): void;
 }
@@ -48,10 +60,13 @@ export interface MapViewProps {
   initialCamera: MapCamera;
   overlay: MapOverlay;
   markers: MapMarker[];
+  /** The style's layers whose features `onPress` reports. */
+  pressableLayerIds?: string[];
   /** Called when the user starts to pan or zoom. */
   onGestureStart(): void;
   /** Called when the camera comes to rest. */
   onCameraChange(camera: MapCamera): void;
   /** Called for a press outside every marker. */
-  onPress(coordinates: Coordinates): void;
+  onPress(coordinates: Coordinates, features: Feature[]): void;
+  onLongPress?(coordinates: Coordinates): void;
 }

@@ -1,4 +1,5 @@
 import common from './common';
+import mapSearch from './map-search';
 import validation from './validation';
 import bookingTypes from './booking-types';
 import trips from './trips';
@@ -43,6 +44,7 @@ export const en = {
   map,
   walk,
   mapDownload,
+  mapSearch,
   merge,
   sharing,
   sending,

@@ -3,7 +3,8 @@ export default {
   progress: 'Looking up {{position}} of {{totalCount}}',
   review: 'Check each pin. Only the ticked ones are saved.',
   nothingFound: 'Nothing was found. Tap a place to search by another name or to choose it on the map.',
-  offline: 'Looking up places needs a connection. You can still tap a place and choose it on the map.',
+  offline:
+    'Without a connection, only the offline map is searched. You can still tap a place and choose it on the map.',
   failed: 'The search did not go through.',
   pending_one: '{{count}} place is still to be looked up.',
   pending_other: '{{count}} places are still to be looked up.',
@@ -18,6 +19,7 @@ export default {
     farFromTrip: '{{distance}} from where you will be',
     cityOnly: 'This is the whole town, not an address',
     ambiguous: 'Several places have this name',
+    approximate: 'Approximate: check it on the map',
     unverified: 'Check that this is the right town',
   },
   save_one: 'Save {{count}} pin',

@@ -1,14 +1,13 @@
 import { compact, uniq } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 import type { Language } from '@/i18n/locale';
-import type { PlaceInput } from '../places/place';
 import {
   MIN_ONLINE_QUERY_LENGTH,
   buildViewbox,
   searchPlacesOnline,
   type SearchServices,
 } from '../places/search/online-search';
-import { choosePinMatch, type PinMatch } from './pin-match';
+import { choosePinMatch, type PinCandidate, type PinMatch } from './pin-match';
 import type { PinTarget } from './pin-targets';
 
 /** The public server forbids bulk geocoding, so one tap sends no more queries than this, and so no more places. */
@@ -18,7 +17,7 @@ export const MAX_REQUESTS_PER_RUN = 20;
 export interface PinSource {
   /** Its queries count towards `MAX_REQUESTS_PER_RUN`. */
   isRemote: boolean;
-  searchPlaces(query: string, target: PinTarget, signal: AbortSignal): Promise<PlaceInput[]>;
+  searchPlaces(query: string, target: PinTarget, signal: AbortSignal): Promise<PinCandidate[]>;
 }
 
 export function createServerPinSource(

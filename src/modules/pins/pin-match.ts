@@ -10,7 +10,12 @@ const SAME_SITE_METERS = 1_500;
 export type MatchDoubt =
   | { kind: 'far'; distanceMeters: number }
   /** The result is a whole city, several places share its name, or the trip gives nothing to compare it with. */
-  | { kind: 'cityOnly' | 'ambiguous' | 'unverified' };
+  | { kind: 'cityOnly' | 'ambiguous' | 'unverified' }
+  /** Only a street, a nearby house number or part of the name matched. */
+  | { kind: 'approximate' };
+
+/** A search result, with any doubt that its source has about it. */
+export type PinCandidate = PlaceInput & { doubt?: MatchDoubt };
 
 export interface PinMatch {
   pin: Pin;
@@ -19,7 +24,7 @@ export interface PinMatch {
 }
 
 /** Chooses among `results`, which are in order of relevance. */
-export function choosePinMatch({ expectedAreas }: PinTarget, results: PlaceInput[]): PinMatch | null {
+export function choosePinMatch({ expectedAreas }: PinTarget, results: PinCandidate[]): PinMatch | null {
   const pins = results.filter(hasCoordinates);
   const nearbyPins = pins.filter((pin) =>
     expectedAreas.some(({ center, radiusMeters }) => measureDistanceMeters(center, pin) <= radiusMeters),
@@ -31,7 +36,7 @@ export function choosePinMatch({ expectedAreas }: PinTarget, results: PlaceInput
         foldSearchText(other.name) === foldSearchText(sitePin.name) &&
         measureDistanceMeters(other, sitePin) > SAME_SITE_METERS,
     );
-    return { pin: sitePin, doubt: hasNamesake ? { kind: 'ambiguous' } : null };
+    return { pin: sitePin, doubt: hasNamesake ? { kind: 'ambiguous' } : (sitePin.doubt ?? null) };
   }
   if (nearbyPins[0]) return { pin: nearbyPins[0], doubt: { kind: 'cityOnly' } };
   const [pin] = pins;

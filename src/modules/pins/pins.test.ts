@@ -1,10 +1,12 @@
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import { createFakePlaceSearch } from '../../../test/fakes/place-search';
-import { createTestServices } from '../../../test/support/test-services';
+import { createTileManager, encodeTestTile, insertStoredMap } from '../../../test/support/indexed-map';
+import { createTestServices, restartServices } from '../../../test/support/test-services';
 import { selectTripBookings } from '../bookings/booking-queries';
 import { selectSavedPlaces } from '../places/search/saved-places';
 import { buildGapKey, setGapDismissed } from '../trips/dismissed-gaps';
 import { createServerPinSource, lookUpPins } from './look-up-pins';
+import { createMapPinSource } from './map-pin-source';
 import { choosePinMatch } from './pin-match';
 import { loadPinTargets } from './pin-targets';
 import { setPlacePins } from './set-place-pins';
@@ -143,6 +145,44 @@ describe('a lookup', () => {
     const { matches, requests } = await runLookup(await createTrip(createPlaces(25)), { offlineSources });
     expect(matches).toHaveLength(25);
     expect(requests.map(({ query }) => query)).toEqual(['Cafe 24']);
+  });
+
+  test('on the offline map is certain only of a whole and unique name', async () => {
+    const names = [
+      'Casa Giulia, Roma',
+      'Giulia',
+      'Via Dandolo 4',
+      'Via Dandolo',
+      'Conad',
+      'Monteverde',
+      'Flat',
+    ];
+    const { services, targets } = await createTrip(names.map((name) => ({ place: { name, city: 'Rome' } })));
+    const tile = encodeTestTile({
+      poi: [
+        [{ class: 'lodging', name: 'Casa Giulia' }, [100, 100]],
+        ...[100, 1500].map((x) => [{ class: 'grocery', name: 'Conad' }, [x, 500]]),
+      ],
+      place: [[{ name: 'Monteverde' }, [900, 900]]],
+      transportation_name: [[{ name: 'Via Dandolo' }, [0, 130], [900, 130]]],
+      housenumber: [[{ housenumber: '4' }, [100, 100]]],
+    });
+    const { lat, lon } = TRASTEVERE;
+    await insertStoredMap(services, targets[0].tripId, [lon, lat, lon, lat]);
+    await restartServices({ ...services, offlineMaps: createTileManager(() => tile) }).mapIndexer.syncIndex();
+
+    const outcomes = {};
+    await lookUpPins([createMapPinSource(services, 'en')], targets, {
+      signal: new AbortController().signal,
+      onResult: ({ place }, match) => (outcomes[place.name] = match && (match.doubt?.kind ?? 'certain')),
+    });
+    expect(names.map((name) => outcomes[name])).toEqual([
+      'certain',
+      ...Array(3).fill('approximate'),
+      'ambiguous',
+      'cityOnly',
+      null,
+    ]);
   });
 });
 

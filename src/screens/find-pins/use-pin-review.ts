@@ -2,6 +2,7 @@ import { useQuery } from '@tanstack/react-query';
 import { useId, useState } from 'react';
 import { useFormatter } from '@/i18n/locale-provider';
 import { MAX_REQUESTS_PER_RUN, createServerPinSource, lookUpPins } from '@/modules/pins/look-up-pins';
+import { createMapPinSource } from '@/modules/pins/map-pin-source';
 import type { PinMatch } from '@/modules/pins/pin-match';
 import type { PinTarget } from '@/modules/pins/pin-targets';
 import { useSearchServerUrl } from '@/modules/places/search/use-search-server-url';
@@ -38,12 +39,23 @@ export function usePinReview(targets: PinTarget[]) {
   const lookup = useQuery({
     queryKey,
     async queryFn({ signal }) {
-      if (services.network.getConnectionType() === 'none') return null;
+      const isOffline = services.network.getConnectionType() === 'none';
+      const mapSource = createMapPinSource(services, language);
       setHasFailed(false);
-      setProgress({ doneCount: 0, totalCount: Math.min(pendingTargets.length, MAX_REQUESTS_PER_RUN) });
-      const sources = [createServerPinSource(services, serverUrl, language)];
+      // The offline map answers for every place first, so that a failing server hides none of its matches.
+      const remainingTargets: PinTarget[] = [];
+      await lookUpPins([mapSource], pendingTargets, {
+        signal,
+        onResult(target, match) {
+          if (match && (isOffline || !match.doubt)) addResult(target, match);
+          else remainingTargets.push(target);
+        },
+      });
+      if (isOffline || signal.aborted || remainingTargets.length === 0) return null;
+      setProgress({ doneCount: 0, totalCount: Math.min(remainingTargets.length, MAX_REQUESTS_PER_RUN) });
+      const sources = [mapSource, createServerPinSource(services, serverUrl, language)];
       // An unreachable server is an expected outcome, so it is not reported.
-      await lookUpPins(sources, pendingTargets, { signal, onResult: addResult }).catch(() =>
+      await lookUpPins(sources, remainingTargets, { signal, onResult: addResult }).catch(() =>
         setHasFailed(true),
       );
       return null;

@@ -3,6 +3,8 @@ import { Fragment, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
 import { useFormatter } from '@/i18n/locale-provider';
+import { convertToPlaceInput } from '@/modules/map-index/places/map-place';
+import { useMapSearch } from '@/modules/map-index/search/use-map-search';
 import { usePlacePickerRequest } from '@/modules/places/pickers';
 import {
   buildPlaceSections,
@@ -12,6 +14,7 @@ import {
 } from '@/modules/places/search/offline-search';
 import { parsePlaceQuery } from '@/modules/places/search/parse-place-query';
 import { useServices } from '@/services/services-context';
+import { MapResults } from '../search/map-results';
 import { ResultFrame, ResultHeading, useResultListProps } from '../search/result-list';
 import { SearchLayout } from '../search/search-layout';
 import { ManualOptions } from './manual-options';
@@ -21,6 +24,7 @@ import { SearchNotices } from './search-notices';
 import { useOnlineSearch } from './use-online-search';
 import { usePlaceActions, type PlacePickerRequest } from './use-place-actions';
 
+const MAX_MAP_RESULT_COUNT = 6;
 const NO_PLACES: OfflinePlaces = { saved: [], airports: [], cached: [] };
 
 function PlacePicker(request: PlacePickerRequest) {
@@ -42,6 +46,7 @@ function PlacePicker(request: PlacePickerRequest) {
     queryFn: () => searchPlacesOffline(services, text, language, options),
     placeholderData: keepPreviousData,
   });
+  const mapResults = useMapSearch(text, { tripId: options.tripId, origin: near }).data ?? [];
   const offlinePlaces = (query.kind === 'text' && offlineSearch.data) || NO_PLACES;
   const sections = buildPlaceSections(offlinePlaces, onlineSearch.places, prefersAirports);
 
@@ -65,6 +70,13 @@ function PlacePicker(request: PlacePickerRequest) {
         {text === '' && manualOptions}
         {sections.map(({ kind, places }) => (
           <Fragment key={kind}>
+            {kind === 'online' && (
+              <MapResults
+                results={mapResults.slice(0, MAX_MAP_RESULT_COUNT)}
+                hasOrigin={near !== null}
+                onSelect={(place, title) => actions.selectPlace(convertToPlaceInput(place, title))}
+              />
+            )}
             {places.length > 0 && <ResultHeading title={t(`places.sections.${kind}`)} />}
             {places.map((place, index) => (
               <ResultFrame key={getPlaceKey(place)} index={index} rowCount={places.length}>

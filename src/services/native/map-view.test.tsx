@@ -1,8 +1,9 @@
-import { fireEvent, render, screen } from '@testing-library/react-native';
+import { fireEvent, render, screen, waitFor } from '@testing-library/react-native';
 import { createRef, useImperativeHandle, useState } from 'react';
 import { Platform, View } from 'react-native';
 import { NativeMapView } from './map-view';
 
+const mockMap = { queryRenderedFeatures: jest.fn() };
 const mockCamera = { easeTo: jest.fn(), jumpTo: jest.fn() };
 
 // As in the library, the native map and its camera mount only after the first layout.
@@ -16,7 +17,8 @@ jest.mock('@maplibre/maplibre-react-native', () => ({
 }));
 
 const mockComponents = {
-  Map: function MockMap(props) {
+  Map: function MockMap({ ref, ...props }) {
+    useImperativeHandle(ref, () => mockMap);
     const [isReady, setIsReady] = useState(false);
     return (
       <View testID="frame" onLayout={() => setIsReady(true)}>
@@ -90,7 +92,7 @@ test('neither pressing a marker nor removing it afterwards counts as a press on 
   expect(props.onPress).not.toHaveBeenCalled();
   jest.advanceTimersByTime(1000);
   emitMapEvent('press', { lngLat: [71.4305, 51.1283] });
-  expect(props.onPress).toHaveBeenCalledWith(TOWER);
+  expect(props.onPress).toHaveBeenCalledWith(TOWER, []);
 });
 
 test.each([
@@ -128,4 +130,23 @@ test('a screen reader can activate a marker', () => {
   const { markers } = renderMap();
   fireEvent(screen.getByRole('button', { name: 'Tower' }), 'accessibilityAction');
   expect(markers[0].onPress).toHaveBeenCalledTimes(1);
+});
+
+test('a press reports the features of the pressable layers, and a long press its point', async () => {
+  const props = { ...renderMap(), pressableLayerIds: ['sight-label'], onLongPress: jest.fn() };
+  screen.rerender(<NativeMapView {...props} />);
+  const features = [{ properties: { name: 'Tower' } }];
+  mockMap.queryRenderedFeatures.mockResolvedValue(features);
+  emitMapEvent('press', { lngLat: [TOWER.lon, TOWER.lat], point: [100, 200] });
+  await waitFor(() => expect(props.onPress).toHaveBeenCalledWith(TOWER, features));
+  expect(mockMap.queryRenderedFeatures.mock.calls[0].flat(2)).toEqual([
+    88,
+    188,
+    112,
+    212,
+    { layers: ['sight-label'] },
+  ]);
+
+  emitMapEvent('longPress', { lngLat: [TOWER.lon, TOWER.lat] });
+  expect(props.onLongPress).toHaveBeenCalledWith(TOWER);
 });

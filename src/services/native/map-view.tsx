@@ -8,10 +8,13 @@ import {
   type CameraRef,
   type LayerProps,
   type LngLat,
+  type MapRef,
 } from '@maplibre/maplibre-react-native';
 import { useImperativeHandle, useLayoutEffect, useMemo, useRef, useState } from 'react';
 import { Platform, View, type LayoutRectangle } from 'react-native';
+import { wrapLongitude } from '@/lib/geo';
 import {
+  getPressBox,
   MAX_CAMERA_ZOOM,
   MIN_CAMERA_ZOOM,
   OVERLAY_SOURCE_ID,
@@ -41,10 +44,13 @@ export function NativeMapView({
   initialCamera,
   overlay,
   markers,
+  pressableLayerIds,
   onGestureStart,
   onCameraChange,
   onPress,
+  onLongPress,
 }: MapViewProps) {
+  const mapRef = useRef<MapRef>(null);
   const cameraRef = useRef<CameraRef>(null);
   const pendingCameraRef = useRef<MapCamera | null>(null);
   const pressedMarkerKeyRef = useRef<string | null>(null);
@@ -84,6 +90,7 @@ export function NativeMapView({
 
   return (
     <MapLibreMap
+      ref={mapRef}
       accessibilityLabel={label}
       mapStyle={styleJson}
       // A SurfaceView ignores the opacity and rounded corners of its ancestors.
@@ -103,9 +110,19 @@ export function NativeMapView({
         zoomRef.current = zoom;
         onCameraChange({ center: { lon: center[0], lat: center[1] }, zoom });
       }}
-      onPress={({ nativeEvent: { lngLat } }) => {
-        if (Date.now() >= ignorePressUntilRef.current) onPress({ lon: lngLat[0], lat: lngLat[1] });
+      onPress={async ({ nativeEvent: { lngLat, point } }) => {
+        if (Date.now() < ignorePressUntilRef.current) return;
+        // The query rejects when the view unmounts before it runs.
+        const features =
+          pressableLayerIds &&
+          (await mapRef.current
+            ?.queryRenderedFeatures(getPressBox(point), { layers: pressableLayerIds })
+            .catch(() => []));
+        onPress({ lon: lngLat[0], lat: lngLat[1] }, features ?? []);
       }}
+      onLongPress={({ nativeEvent: { lngLat } }) =>
+        onLongPress?.({ lon: wrapLongitude(lngLat[0]), lat: lngLat[1] })
+      }
     >
       <Camera
         ref={cameraRef}
@@ -122,6 +139,7 @@ export function NativeMapView({
         <Marker
           key={marker.key}
           lngLat={[marker.coordinates.lon, marker.coordinates.lat]}
+          offset={[marker.offsetX ?? 0, 0]}
           style={{ zIndex: marker.zIndex ?? 0 }}
           onPress={(event) => {
             event.stopPropagation();
@@ -132,10 +150,11 @@ export function NativeMapView({
           }}
         >
           <View
-            accessible
+            accessible={marker.label !== null}
+            aria-hidden={marker.label === null}
             collapsable={false}
             role={marker.onPress ? 'button' : 'img'}
-            aria-label={marker.label}
+            aria-label={marker.label ?? undefined}
             accessibilityActions={marker.onPress && ACTIVATE_ACTIONS}
             onLayout={({ nativeEvent }) => markerLayouts.set(marker.key, nativeEvent.layout)}
             onAccessibilityAction={() => marker.onPress?.()}

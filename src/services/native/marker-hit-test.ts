@@ -19,7 +19,7 @@ export function findTopMarker(
     const marker = markers.find((other) => other.key === key);
     if (!marker?.onPress) return [];
     const { lon, lat } = marker.coordinates;
-    const offsetX = (wrapLongitude(lon - point.lon) / 360) * worldSize;
+    const offsetX = (wrapLongitude(lon - point.lon) / 360) * worldSize + (marker.offsetX ?? 0);
     const offsetY = (projectLatitude(lat) - projectLatitude(point.lat)) * worldSize;
     return Math.abs(offsetX) <= width / 2 && Math.abs(offsetY) <= height / 2 ? marker : [];
   });

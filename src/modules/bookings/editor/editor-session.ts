@@ -3,6 +3,8 @@ import type { Orm } from '@/db/database';
 import { bookingDrafts } from '@/db/schema/booking-drafts';
 import type { BookingType } from '@/lib/booking-kinds';
 import type { PlainDate } from '@/lib/plain-date';
+import type { PlaceInput } from '../../places/place';
+import { findPlaceTimeZone } from '../../places/time-zones/find-time-zone-at';
 import { selectTrip, tripQuery } from '../../trips/trip-repository';
 import { selectBooking } from '../booking-queries';
 import {
@@ -16,7 +18,7 @@ import { createFormValues } from './form-changes';
 import { loadFormContext, type ContextServices, type FormContext } from './form-context';
 import { rebaseDraft } from './rebase-draft';
 
-type NewBookingTarget = { tripId: string; type: BookingType; date?: PlainDate };
+type NewBookingTarget = { tripId: string; type: BookingType; date?: PlainDate; place?: PlaceInput };
 type ExistingTarget = { bookingId: string } | { draftId: string };
 export type EditorTarget = NewBookingTarget | ExistingTarget;
 
@@ -57,7 +59,9 @@ export async function loadEditorSession(
     const trip = await readTrip(target.tripId);
     if (!trip) return null;
     const context = await loadFormContext(services, trip);
-    const values = createFormValues({ type: target.type }, context, target.date ?? trip.startDate);
+    const { type, place, date = trip.startDate } = target;
+    const startTimeZone = (place && (await findPlaceTimeZone(place))) ?? undefined;
+    const values = createFormValues({ type, place, startTimeZone }, context, date);
     return { draft: createDraft({ tripId: trip.id, values }), isStored: false, context };
   }
 

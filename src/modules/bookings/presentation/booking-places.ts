@@ -22,7 +22,7 @@ export function listBookingPlaces(booking: Booking, t: Translate): LabelledPlace
 }
 
 /** One line for pasting into a taxi or map app. */
-export function formatFullAddress({ name, address }: Place): string {
+export function formatFullAddress({ name, address }: Pick<Place, 'name' | 'address'>): string {
   if (!address) return name;
   return `${foldSearchText(address)},`.startsWith(`${foldSearchText(name)},`)
     ? address

@@ -1,7 +1,9 @@
+import { minBy } from 'es-toolkit/array';
+import type { Feature } from 'geojson';
 import type { Language } from '@/i18n/locale';
-import type { Coordinates } from '@/lib/geo';
+import { estimateDistanceMeters, wrapLongitude, type Coordinates } from '@/lib/geo';
 import { MAX_PLACE_NAME_LENGTH, placeInputSchema, type PlaceInput } from '@/modules/places/place';
-import type { PlaceKind } from './place-kinds';
+import { classifyFeature, type PlaceKind } from './place-kinds';
 
 export interface PlaceNames {
   /** In the local language and script. Null for an unnamed place, such as a cash machine. */
@@ -26,6 +28,18 @@ export function readPlaceNames(properties: Record<string, unknown>): PlaceNames 
   const nameRu = readName(properties['name:ru']);
   const name = readName(properties.name) ?? nameEn ?? nameRu;
   return { name, nameEn: nameEn === name ? null : nameEn, nameRu: nameRu === name ? null : nameRu };
+}
+
+/** Returns the place nearest to `point` among the labels that a press touched. It needs no index. */
+export function findPressedPlace(point: Coordinates, features: Feature[]): MapPlace | undefined {
+  const places = features.flatMap(({ geometry, properties }) => {
+    if (geometry.type !== 'Point' || !properties) return [];
+    const [lon = 0, lat = 0] = geometry.coordinates;
+    // MapLibre Native does not report a feature's layer.
+    const kind = classifyFeature(properties.iata ? 'aerodrome_label' : 'poi', properties);
+    return { ...readPlaceNames(properties), kind, lat, lon: wrapLongitude(lon) };
+  });
+  return minBy(places, (place) => estimateDistanceMeters(point, place));
 }
 
 /** Returns the name that the map's label shows in `language`. */

@@ -86,6 +86,7 @@ const CATEGORIES = {
 
 export type PlaceCategory = keyof typeof CATEGORIES;
 export const PLACE_CATEGORIES: Record<PlaceCategory, CategoryDefinition> = CATEGORIES;
+export const PLACE_CATEGORY_NAMES = Object.keys(CATEGORIES) as PlaceCategory[];
 
 const KINDS_BY_VALUE = new Map<unknown, PlaceKind>(
   Object.entries(PLACE_KINDS).flatMap(

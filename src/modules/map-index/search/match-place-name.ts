@@ -1,5 +1,6 @@
 import { sortBy, uniq, uniqBy } from 'es-toolkit/array';
 import type { Orm } from '@/db/database';
+import type { Coordinates } from '@/lib/geo';
 import { getPlaceKey } from '../places/map-place';
 import type { PlaceKind } from '../places/place-kinds';
 import { parseMapQuery } from './parse-map-query';
@@ -8,6 +9,7 @@ import { searchMapPlaces, type MapSearchResult } from './search-map-places';
 
 /** These are often named after the sight beside them. */
 const NAMESAKE_KINDS: PlaceKind[] = ['busStop', 'tramStop', 'metro', 'station', 'taxi', 'street', 'other'];
+const SAME_PLACE_METERS = 150;
 /** In descending order of certainty. */
 const ACCEPTED_MATCHES: MapSearchResult['match'][] = ['name', 'address', 'words'];
 
@@ -42,4 +44,16 @@ export async function matchPlaceName(orm: Orm, name: string, scope: SearchScope)
     ),
     [({ place }) => Number(NAMESAKE_KINDS.includes(place.kind)), 'distanceMeters'],
   );
+}
+
+/** Returns the local name of the map's place that has the whole name of `place` and stands at its pin. */
+export async function selectLocalName(
+  orm: Orm,
+  place: Coordinates & { name: string },
+): Promise<string | null> {
+  const results = await matchPlaceName(orm, place.name, { origin: place });
+  const result = results.find(
+    ({ match, distanceMeters }) => match === 'name' && distanceMeters <= SAME_PLACE_METERS,
+  );
+  return result?.place.name ?? null;
 }

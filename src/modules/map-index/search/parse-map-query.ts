@@ -3,7 +3,7 @@ import { once } from 'es-toolkit/function';
 import { PLACE_CATEGORIES, PLACE_KINDS, type PlaceKind } from '../places/place-kinds';
 import { foldName, splitWords } from '../places/search-keys';
 
-export const MAX_MAP_QUERY_LENGTH = 200;
+const MAX_MAP_QUERY_LENGTH = 200;
 const MIN_CATEGORY_PREFIX_LENGTH = 3;
 /** "12", "12a", "12 a", "12/1" or "12-14". */
 const HOUSE_NUMBER = String.raw`\d{1,5}(?:[/-]\d{1,4})?(?: ?[a-z])?`;

@@ -69,6 +69,7 @@ export async function selectSearchArea(
     y + NEARBY_TILE_RADIUS,
   ]);
   const size = sql.raw(String(TILES_PER_AXIS));
+  // With EXISTS in place of the scalar subquery, SQLite makes a join that visits every place.
   const [json] = await orm.get<[string]>(
     sql`select json_group_array(id) from (
       select distinct part.id, tile_key / ${size} - ${x} as dx, tile_key % ${size} - ${y} as dy
@@ -76,7 +77,7 @@ export async function selectSearchArea(
       where format = ${placeIndexBuilder.format}
         and tile_key >= (value ->> 0) * ${size} and tile_key < (value ->> 2) * ${size}
         and tile_key % ${size} >= value ->> 1 and tile_key % ${size} < value ->> 3
-        and exists (select 1 from map_places where part_id = part.id)
+        and (select 1 from map_places where part_id = part.id limit 1)
       order by dx * dx + dy * dy limit -1)`,
   );
   return json === '[]' ? null : { ...center, partIds: JSON.parse(json) };

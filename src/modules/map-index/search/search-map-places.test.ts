@@ -5,7 +5,7 @@ import { createTileManager, encodeTestTile, insertStoredMap } from '../../../../
 import { createTestServices } from '../../../../test/support/test-services';
 import { projectToWorld, unprojectFromWorld } from '../pipeline/index-tiles';
 import { selectNearestStreet } from './addresses';
-import { matchPlaceName } from './match-place-name';
+import { matchPlaceName, selectLocalName } from './match-place-name';
 import { searchMapPlaces, selectNearbyPlaces } from './search-map-places';
 
 const [TILE_X, TILE_Y] = [8710, 5744];
@@ -136,6 +136,13 @@ test.each([
 ])('the best match for %j is %j', async (name, expected) => {
   const results = await readDatabase((orm) => matchPlaceName(orm, name, scope));
   expect(results.slice(0, 1)).toMatchObject(expected ? [expected] : []);
+});
+
+test("a trip's place gets a local name only from the same place", async () => {
+  const selectName = (name, x) => readDatabase((orm) => selectLocalName(orm, { name, ...getPoint(x, 900) }));
+  expect(await selectName('Senso-ji', 1000)).toBe('金龍山浅草寺');
+  expect(await selectName('Senso-ji', 2000)).toBeNull();
+  expect(await selectName('Senso', 1000)).toBeNull();
 });
 
 test('a point has a street only when one is near', async () => {

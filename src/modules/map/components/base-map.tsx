@@ -11,8 +11,7 @@ import { useTranslation } from 'react-i18next';
 import { View, type LayoutRectangle } from 'react-native';
 import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
-import type { Coordinates } from '@/lib/geo';
-import type { MapMarker } from '@/services/map-view';
+import type { MapMarker, MapViewProps } from '@/services/map-view';
 import { useServices } from '@/services/services-context';
 import { useConnectionType } from '@/services/hooks/use-connection-type';
 import { useLandOutline } from '@/services/hooks/use-land-outline';
@@ -31,7 +30,8 @@ export interface BaseMapHandle {
   releaseFocus(): void;
 }
 
-interface BaseMapProps extends MapShapes {
+interface BaseMapProps
+  extends MapShapes, Partial<Pick<MapViewProps, 'pressableLayerIds' | 'onPress' | 'onLongPress'>> {
   ref?: Ref<BaseMapHandle>;
   initialFocus: MapFocus;
   /** The accessible name, for a screen with several maps. */
@@ -46,7 +46,6 @@ interface BaseMapProps extends MapShapes {
   children?: ReactNode;
   onViewportChange?(viewport: MapViewport): void;
   onGestureStart?(): void;
-  onPress?(coordinates: Coordinates): void;
 }
 
 const NO_MARKERS: MapMarker[] = [];
@@ -73,6 +72,7 @@ export function BaseMap({
   initialFocus,
   label,
   markers = NO_MARKERS,
+  pressableLayerIds,
   routes,
   straightLines,
   boxes,
@@ -84,6 +84,7 @@ export function BaseMap({
   onViewportChange,
   onGestureStart,
   onPress,
+  onLongPress,
 }: BaseMapProps) {
   const { t } = useTranslation();
   const { MapView } = useServices();
@@ -129,12 +130,14 @@ export function BaseMap({
             initialCamera={camera}
             overlay={{ data, layers }}
             markers={markers}
+            pressableLayerIds={pressableLayerIds}
             onGestureStart={() => {
               releaseFocus();
               onGestureStart?.();
             }}
             onCameraChange={reportCamera}
-            onPress={(coordinates) => onPress?.(coordinates)}
+            onPress={(coordinates, features) => onPress?.(coordinates, features)}
+            onLongPress={onLongPress}
           />
         )}
       </View>

@@ -25,6 +25,8 @@ import { useTripMap } from '../download/use-trip-map';
 interface MapDownloadCardProps {
   trip: Trip;
   bookings: Booking[];
+  /** Follows the size of a complete map. */
+  note?: string | null;
 }
 
 interface PackCardProps {
@@ -105,7 +107,12 @@ function UnfinishedCard({ pack, onDownload }: PackCardProps) {
   );
 }
 
-function ReadyCard({ assessment, onDownload }: { assessment: MapAssessment; onDownload(): void }) {
+interface ReadyCardProps extends Pick<MapDownloadCardProps, 'note'> {
+  assessment: MapAssessment;
+  onDownload(): void;
+}
+
+function ReadyCard({ assessment, note, onDownload }: ReadyCardProps) {
   const { t } = useTranslation();
   const { formatSize } = useFormatter();
   const { pack, newAnchors, unplannedAnchors, unlocatedStayCount } = assessment;
@@ -128,13 +135,14 @@ function ReadyCard({ assessment, onDownload }: { assessment: MapAssessment; onDo
   return (
     <Card className="flex-row items-center pl-3">
       <Icon name={coverage === 'full' ? 'checkmark-circle' : 'contrast'} color="primary" size={24} />
-      <View aria-live="polite" className="flex-1 py-1 pl-2.5">
-        <Text variant="labelStrong" maxFontSizeMultiplier={MAX_BAR_FONT_SCALE}>
+      <View className="flex-1 py-1 pl-2.5">
+        <Text aria-live="polite" variant="labelStrong" maxFontSizeMultiplier={MAX_BAR_FONT_SCALE}>
           {t(`mapDownload.badge.${coverage}`)}
         </Text>
         <Text variant="caption" maxFontSizeMultiplier={MAX_BAR_FONT_SCALE}>
           {joinTextParts(
             formatSize(pack.sizeBytes),
+            note,
             unlocatedStayCount > 0 && t('mapDownload.staysUnlocated', { count: unlocatedStayCount }),
           )}
         </Text>
@@ -152,7 +160,7 @@ function ReadyCard({ assessment, onDownload }: { assessment: MapAssessment; onDo
   );
 }
 
-export function MapDownloadCard({ trip, bookings }: MapDownloadCardProps) {
+export function MapDownloadCard({ trip, bookings, note }: MapDownloadCardProps) {
   const tripMap = useTripMap(trip, bookings).data;
   const startMapDownload = useStartMapDownload(trip);
   if (!tripMap) return null;
@@ -162,5 +170,5 @@ export function MapDownloadCard({ trip, bookings }: MapDownloadCardProps) {
   const { pack, state } = assessment;
   if (state === 'downloading') return <DownloadingCard pack={pack} />;
   if (state !== 'ready') return <UnfinishedCard pack={pack} onDownload={startDownload} />;
-  return <ReadyCard assessment={assessment} onDownload={startDownload} />;
+  return <ReadyCard assessment={assessment} note={note} onDownload={startDownload} />;
 }

@@ -1,13 +1,14 @@
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Icon } from '@/components/icon';
+import { Icon, type IconName } from '@/components/icon';
 import { Text } from '@/components/text';
 import type { BookingType } from '@/lib/booking-kinds';
 import { MAP_PALETTES, MARKER_SHADOW } from '@/theme/map-palette';
 import { useTheme } from '@/theme/theme-provider';
 import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
+import type { PinLabel } from '../view/pin-labels';
 
-export const MARKER_Z_INDEXES = { pin: 1, selectedPin: 2 };
+export const MARKER_Z_INDEXES = { label: 0, pin: 1, selectedPin: 2 };
 
 /** A white-ringed circle. */
 export function Disc({ size, color, children }: { size: number; color: string; children?: ReactNode }) {
@@ -48,6 +49,46 @@ export const PinView = memo(function PinView({ type, isSelected, stopNumbers }: 
         />
       </Disc>
       <StopBadge stopNumbers={stopNumbers} />
+    </View>
+  );
+});
+
+/** A place of the map. It is hollow until selected, which sets it apart from the trip's pins. */
+export const PlaceMarkerView = memo(function PlaceMarkerView({
+  icon,
+  isSelected,
+}: {
+  icon: IconName;
+  isSelected?: boolean;
+}) {
+  const { colors } = useTheme();
+  return isSelected ? (
+    <View style={styles.selectedFrame}>
+      <Disc size={48} color={colors.primary}>
+        <Icon name={icon} color="primaryForeground" size={23} />
+      </Disc>
+    </View>
+  ) : (
+    <View className="h-11 w-11 items-center justify-center">
+      <View
+        className="h-[30px] w-[30px] items-center justify-center rounded-full border-2 border-primary bg-card"
+        style={MARKER_SHADOW}
+      >
+        <Icon name={icon} color="primary" size={15} />
+      </View>
+    </View>
+  );
+});
+
+/** `width` is an estimate, so the pill keeps to the edge that faces its pin. */
+export const PinLabelView = memo(function PinLabelView({ text, width, offsetX }: PinLabel) {
+  return (
+    <View style={{ width, alignItems: offsetX > 0 ? 'flex-start' : 'flex-end' }}>
+      <View className="max-w-full rounded-full bg-card/90 px-1.5 py-0.5">
+        <Text variant="captionStrong" numberOfLines={1} maxFontSizeMultiplier={1}>
+          {text}
+        </Text>
+      </View>
     </View>
   );
 });

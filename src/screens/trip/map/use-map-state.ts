@@ -3,6 +3,7 @@ import { useLocalSearchParams, useNavigation } from 'expo-router';
 import { useCallback, useEffect, useMemo, useState } from 'react';
 import { computeBounds, type Coordinates } from '@/lib/geo';
 import type { PlainDate } from '@/lib/plain-date';
+import type { MapPlace } from '@/modules/map-index/places/map-place';
 import { STREET_ZOOM, WORLD_FOCUS, type MapFocus } from '@/modules/map/view/camera';
 import { findInitialFocus } from '@/modules/map/view/initial-focus';
 import {
@@ -17,7 +18,11 @@ import { useDayShapes } from '@/modules/routing/use-day-shapes';
 import { useServices } from '@/services/services-context';
 import type { TripTabProps } from '../components/trip-tab';
 
-const NO_SELECTION: PinSelection = {};
+/** A trip's pin or a place of the map, and the search that led to it. */
+type MapSelection = PinSelection & { mapPlace?: MapPlace; query?: string };
+
+const NO_SELECTION: MapSelection = {};
+const FOUND_PLACE_ZOOM = 16;
 
 /** Returns the selection in the route's parameters, and clears them so that an equal request is seen too. */
 function useRequestedSelection(): PinSelection | null {
@@ -30,7 +35,7 @@ function useRequestedSelection(): PinSelection | null {
   return request;
 }
 
-/** Holds the Map tab's day filter, selected pin and camera focus. */
+/** Holds the Map tab's day filter, selection and camera focus. */
 export function useMapState({ trip, bookings, today }: TripTabProps) {
   const { clock } = useServices();
   const findBaseFocus = useCallback(
@@ -39,7 +44,7 @@ export function useMapState({ trip, bookings, today }: TripTabProps) {
   );
   const [focus, setFocus] = useState<MapFocus>(findBaseFocus);
   const [filterDate, setFilterDate] = useState<PlainDate | null>(null);
-  const [selectedIds, setSelectedIds] = useState(NO_SELECTION);
+  const [selected, setSelected] = useState(NO_SELECTION);
 
   const tripPins = buildTripPins(bookings);
   const findDay = useMemo(() => {
@@ -50,11 +55,11 @@ export function useMapState({ trip, bookings, today }: TripTabProps) {
   const route = useMemo(() => day && buildDayRoute(day), [day]);
   const dayShapes = useDayShapes(day, route?.stops);
   const pins = route?.pins ?? tripPins;
-  const selection = useMemo(() => resolveSelection(pins, selectedIds), [pins, selectedIds]);
+  const selection = useMemo(() => resolveSelection(pins, selected), [pins, selected]);
 
-  function showPlace(ids: PinSelection, center: Coordinates) {
+  function showPlace(ids: MapSelection, center: Coordinates) {
     setFilterDate(null);
-    setSelectedIds(ids);
+    setSelected(ids);
     setFocus({ center, zoom: STREET_ZOOM });
   }
 
@@ -79,18 +84,24 @@ export function useMapState({ trip, bookings, today }: TripTabProps) {
     dayShapes,
     filterDate: day?.date ?? null,
     selection,
+    selectedPlace: selected.mapPlace ?? null,
+    query: selected.query ?? '',
     focus,
     setFocus,
     showPlace,
-    clearSelection: () => setSelectedIds(NO_SELECTION),
+    clearSelection: () => setSelected(NO_SELECTION),
     selectVisit: useCallback(({ place, booking }: Visit) => {
-      setSelectedIds({ placeId: place.id, bookingId: booking.id });
+      setSelected({ placeId: place.id, bookingId: booking.id });
       setFocus({ center: place });
+    }, []),
+    selectPlace: useCallback((mapPlace: MapPlace, query?: string) => {
+      setSelected({ mapPlace, query });
+      setFocus({ center: mapPlace, zoom: query ? FOUND_PLACE_ZOOM : undefined });
     }, []),
     selectDate: useCallback(
       (date: PlainDate | null) => {
         setFilterDate(date);
-        setSelectedIds(NO_SELECTION);
+        setSelected(NO_SELECTION);
         const selectedDay = findDay(date);
         if (!selectedDay) return setFocus(findBaseFocus());
         const dayPins = buildDayRoute(selectedDay).pins;

@@ -217,6 +217,11 @@ const LABEL_RULES: LabelRule[] = [
   },
 ];
 
+/** The layers that label a place which the user can go to. */
+export const PLACE_LAYER_IDS = LABEL_RULES.filter(({ sourceLayer }) =>
+  ['poi', 'aerodrome_label'].includes(sourceLayer),
+).map(({ id }) => `${id}-label`);
+
 export function buildLabelLayers(
   source: string,
   palette: MapPalette,

@@ -1,0 +1,1 @@
+export { PlaceAddressScreen as default } from '@/screens/address/place-address-screen';

@@ -1,0 +1,1 @@
+export { MapSearchScreen as default } from '@/screens/map-search/map-search-screen';

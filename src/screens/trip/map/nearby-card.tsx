@@ -1,0 +1,104 @@
+import { Fragment, useMemo } from 'react';
+import { useTranslation } from 'react-i18next';
+import { ScrollView, useWindowDimensions } from 'react-native';
+import { Banner } from '@/components/banner';
+import { Card, Divider } from '@/components/card';
+import { useFormatter } from '@/i18n/locale-provider';
+import { measureDistanceMeters } from '@/lib/geo';
+import { joinTextParts } from '@/lib/text';
+import { IndexStatusBanner } from '@/modules/map-index/components/index-status';
+import { MapPlaceRow } from '@/modules/map-index/components/map-place-row';
+import { usePlaceText } from '@/modules/map-index/components/use-place-text';
+import type { MapIndexStatus } from '@/modules/map-index/pipeline/map-indexer';
+import { getPlaceKey, type MapPlace } from '@/modules/map-index/places/map-place';
+import { describeWalkTime } from '@/modules/routing/describe-walk';
+import { useWalks } from '@/modules/routing/use-walks';
+import type { SearchOrigin } from '../../map-search/map-search-picker';
+import type { NearbyPlaces } from './use-nearby-places';
+
+const ROUTED_PLACE_COUNT = 5;
+const WALK_OPTIONS = { isDeferred: true, maxDistanceMeters: 4_000 };
+/** Three rows and the start of a fourth, which shows that the list scrolls. */
+const MAX_LIST_HEIGHT = 204;
+const MAX_WINDOW_FRACTION = 0.25;
+
+interface NearbyListProps {
+  places: MapPlace[];
+  origin: SearchOrigin;
+  onSelect(place: MapPlace): void;
+}
+
+function NearbyList({ places, origin, onSelect }: NearbyListProps) {
+  const { t } = useTranslation();
+  const formatter = useFormatter();
+  const { getKindLabel } = usePlaceText();
+  const maxHeight = Math.min(MAX_LIST_HEIGHT, useWindowDimensions().height * MAX_WINDOW_FRACTION);
+  const pairs = useMemo(
+    () => (origin.isUser ? places.slice(0, ROUTED_PLACE_COUNT).map((to) => ({ from: origin, to })) : []),
+    [places, origin],
+  );
+  const walks = useWalks(pairs, WALK_OPTIONS);
+  const hasSeveralKinds = places.some(({ kind }) => kind !== places[0]?.kind);
+
+  function describePlace(place: MapPlace, index: number): string {
+    const walk = walks[index];
+    const distance = formatter.formatDistance(walk?.distanceMeters ?? measureDistanceMeters(origin, place));
+    return joinTextParts(
+      origin.isUser ? distance : t('mapSearch.nearby.fromCenter', { distance }),
+      describeWalkTime(t, formatter, walk),
+      hasSeveralKinds && getKindLabel(place),
+    );
+  }
+
+  return (
+    <Card role="region" aria-label={t('mapSearch.nearby.label')}>
+      <ScrollView style={{ maxHeight }} contentContainerClassName="px-3.5">
+        {places.map((place, index) => (
+          <Fragment key={getPlaceKey(place)}>
+            {index > 0 && <Divider />}
+            <MapPlaceRow
+              isCompact
+              place={place}
+              subtitle={describePlace(place, index)}
+              onPress={() => onSelect(place)}
+            />
+          </Fragment>
+        ))}
+      </ScrollView>
+    </Card>
+  );
+}
+
+interface NearbyCardProps extends Pick<NearbyListProps, 'onSelect'> {
+  nearby: NearbyPlaces;
+  indexStatus: MapIndexStatus | null;
+}
+
+/** The places of the selected chip, nearest first, or why there are none. */
+export function NearbyCard({
+  nearby: { category, places, origin, isError, reload },
+  indexStatus,
+  onSelect,
+}: NearbyCardProps) {
+  const { t } = useTranslation();
+  if (isError) {
+    return (
+      <Banner
+        variant="warning"
+        message={t('mapSearch.searchFailed')}
+        action={{ label: t('common.retry'), onPress: reload }}
+      />
+    );
+  }
+  if (places === undefined || !origin) return null;
+  const isIncomplete = indexStatus !== null && indexStatus.state !== 'ready';
+  return (
+    <>
+      {(isIncomplete || !places) && <IndexStatusBanner status={isIncomplete ? indexStatus : null} />}
+      {!isIncomplete && places?.length === 0 && (
+        <Banner icon="search" message={t('mapSearch.nearby.empty')} />
+      )}
+      {places && places.length > 0 && <NearbyList key={category} {...{ places, origin, onSelect }} />}
+    </>
+  );
+}

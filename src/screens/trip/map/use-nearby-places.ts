@@ -1,0 +1,89 @@
+import { skipToken, useQuery } from '@tanstack/react-query';
+import { useEffect, useEffectEvent, useState } from 'react';
+import { computeBounds, estimateDistanceMeters, type Coordinates } from '@/lib/geo';
+import type { MapIndexStatus } from '@/modules/map-index/pipeline/map-indexer';
+import type { PlaceCategory } from '@/modules/map-index/places/place-kinds';
+import { selectNearbyPlaces } from '@/modules/map-index/search/search-map-places';
+import type { MapFocus, MapViewport } from '@/modules/map/view/camera';
+import { useServices } from '@/services/services-context';
+import type { SearchOrigin } from '../../map-search/map-search-picker';
+import { chooseSearchOrigin } from './search-origin';
+
+const FRAMED_PLACE_COUNT = 3;
+const MAX_FRAME_ZOOM = 16.5;
+/** The list keeps its order until the origin moves this far. */
+const MIN_ORIGIN_SHIFT_METERS = 40;
+
+interface NearbyOptions {
+  viewport: MapViewport | null;
+  position: Coordinates | null;
+  indexStatus: MapIndexStatus | null;
+  /** While a card covers the list, the places stay as they are. */
+  isPaused: boolean;
+  onFocus(focus: MapFocus): void;
+}
+
+interface NearbyRequest {
+  category: PlaceCategory;
+  origin: SearchOrigin;
+  isViewChosen: boolean;
+  /** Set by the first gesture. Until then the camera follows the places instead. */
+  followsView: boolean;
+}
+
+/** Holds the selected category chip and its places. */
+export function useNearbyPlaces({ viewport, position, indexStatus, isPaused, onFocus }: NearbyOptions) {
+  const { database } = useServices();
+  const [request, setRequest] = useState<NearbyRequest | null>(null);
+  if (request && viewport && !isPaused) {
+    const latest = chooseSearchOrigin(viewport, position, request.isViewChosen);
+    const hasChanged =
+      latest.isUser !== request.origin.isUser ||
+      estimateDistanceMeters(latest, request.origin) > MIN_ORIGIN_SHIFT_METERS;
+    if (hasChanged && (latest.isUser || request.followsView)) setRequest({ ...request, origin: latest });
+  }
+
+  const { category = null, origin = null, followsView } = request ?? {};
+  const {
+    data: places,
+    isError,
+    refetch,
+  } = useQuery({
+    queryKey: ['nearby-places', category, origin, indexStatus],
+    queryFn:
+      category && origin
+        ? () => database.read((orm) => selectNearbyPlaces(orm, category, origin))
+        : skipToken,
+    placeholderData: (previous, query) => (query?.queryKey[1] === category ? previous : undefined),
+  });
+
+  const framePlaces = useEffectEvent(() => {
+    if (!origin || !places?.length || followsView || isPaused) return;
+    const points: Coordinates[] = places.slice(0, FRAMED_PLACE_COUNT);
+    // Mirroring keeps the origin at the centre of the view, from which the list then measures.
+    const otherPoints = origin.isUser
+      ? [origin]
+      : points.map(({ lat, lon }) => ({ lat: 2 * origin.lat - lat, lon: 2 * origin.lon - lon }));
+    onFocus({ bounds: computeBounds([...points, ...otherPoints]), maxZoom: MAX_FRAME_ZOOM });
+  });
+  useEffect(() => framePlaces(), [places]);
+
+  return {
+    category,
+    origin,
+    /** Undefined while loading, and null where nothing is indexed. */
+    places,
+    isError,
+    reload: () => void refetch(),
+    selectCategory(selected: PlaceCategory | null, isViewChosen = true) {
+      const latest = viewport && chooseSearchOrigin(viewport, position, isViewChosen);
+      setRequest(
+        selected && latest && { category: selected, origin: latest, isViewChosen, followsView: false },
+      );
+    },
+    followView: () =>
+      setRequest((previous) => previous && { ...previous, isViewChosen: true, followsView: true }),
+  };
+}
+
+export type NearbyPlaces = ReturnType<typeof useNearbyPlaces>;
