@@ -12,39 +12,37 @@ import type { Corrections } from '@/modules/ticket-import/review/correct-ticket'
 import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
 import type { RecognizedValue } from '@/modules/ticket-import/ticket';
 
-const CROP_HEIGHT = 48;
-const MAX_CROPPED_TEXT_HEIGHT = 20;
-/** Around the value, as a fraction of its height. */
-const CROP_MARGIN_RATIO = 0.3;
+const CROP_MARGIN = 4;
+/** A long value may span several lines of the picture. */
+const MAX_CROP_HEIGHTS = { short: 18, long: 88 };
 /** A longer value gets its crop above it. */
 const MAX_INLINE_LENGTH = 11;
 /** A longer value wraps, so that all of it can be compared. */
 const MAX_LINE_LENGTH = 25;
 
-function PictureCrop({ value: { picture, box }, label }: { value: RecognizedValue; label: string }) {
+function PictureCrop({ value: { picture, box, text }, label }: { value: RecognizedValue; label: string }) {
   const [frameWidth, setFrameWidth] = useState(0);
-  const margin = box.height * CROP_MARGIN_RATIO;
-  const scale = Math.min(MAX_CROPPED_TEXT_HEIGHT / box.height, frameWidth / (box.width + 4 * margin));
+  const maxHeight = MAX_CROP_HEIGHTS[text.length > MAX_INLINE_LENGTH ? 'long' : 'short'];
+  const scale = Math.min(maxHeight / box.height, Math.max(frameWidth - 4 * CROP_MARGIN, 0) / box.width);
   return (
     <View
       accessible
       role="img"
       aria-label={label}
       onLayout={({ nativeEvent }) => setFrameWidth(nativeEvent.layout.width)}
-      className="items-center justify-center rounded-input border border-dashed border-border"
-      style={{ height: CROP_HEIGHT }}
+      className="min-h-12 items-center justify-center rounded-input border border-dashed border-border py-1"
     >
       <View
         className="overflow-hidden rounded"
-        style={{ width: (box.width + 2 * margin) * scale, height: (box.height + 2 * margin) * scale }}
+        style={{ width: box.width * scale + 2 * CROP_MARGIN, height: box.height * scale + 2 * CROP_MARGIN }}
       >
         <Image
           source={{ uri: picture.uri }}
           resizeMode="stretch"
           style={{
             position: 'absolute',
-            left: (margin - box.left) * scale,
-            top: (margin - box.top) * scale,
+            left: CROP_MARGIN - box.left * scale,
+            top: CROP_MARGIN - box.top * scale,
             width: picture.width * scale,
             height: picture.height * scale,
           }}
