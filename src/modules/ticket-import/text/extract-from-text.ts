@@ -29,9 +29,11 @@ interface Options extends ExtractionContext {
 
 /** A keyword and a date also occur in ordinary messages, so a booking needs several facts that agree. */
 function isBooking({ code, start, end, typeSpecificFields }: ExtractedBooking): boolean {
-  const details = [code, start.place, Object.values(typeSpecificFields).some(Boolean)];
+  const hasFields = Object.values(typeSpecificFields).some(Boolean);
+  const details = [code, start.place, hasFields];
   const facts = [...details, code, start.date, start.time, end.date, end.place];
-  return details.some(Boolean) && facts.filter(Boolean).length >= MIN_FACT_COUNT;
+  const isBareRoute = end.place && !start.date && !start.time && !hasFields;
+  return !isBareRoute && details.some(Boolean) && facts.filter(Boolean).length >= MIN_FACT_COUNT;
 }
 
 /** Whether a booking has what only its own type has, so that it was read as the right one. */
@@ -90,15 +92,22 @@ async function extractSection({ passage, topic }: Section, options: Options): Pr
   }
   let likeliestBookings: ExtractedBooking[] | undefined;
   for (const candidate of topics.filter((other) => other !== 'unrelatedTopic')) {
-    const bookings = await extractTopic(passage, candidate, options);
     // Any booking has a date and a time, so those confirm an event or a table only if nothing likelier was read.
-    const isWeak =
-      (candidate === 'eventTopic' || candidate === 'restaurantTopic') &&
-      likeliestBookings?.some((booking) => booking.start.place ?? getServiceNumber(booking));
-    const isFlight =
-      likeliestBookings?.some(({ typeSpecificFields }) => typeSpecificFields.flightNumber) &&
-      bookings.some(({ type }) => type !== 'hotel' && type !== 'car_rental');
-    if (bookings.some(isTypeConfirmed) && !isWeak && !isFlight) return bookings;
+    const isAppointment = candidate === 'eventTopic' || candidate === 'restaurantTopic';
+    if (
+      isAppointment &&
+      likeliestBookings?.some((booking) => booking.start.place ?? getServiceNumber(booking))
+    )
+      continue;
+    const bookings = await extractTopic(passage, candidate, options);
+    // A numbered leg stays a leg, however little else was read.
+    if (
+      bookings.some(
+        (booking) =>
+          isTypeConfirmed(booking) || (!likeliestBookings && booking.start.time && getServiceNumber(booking)),
+      )
+    )
+      return bookings;
     likeliestBookings ??= bookings.filter(({ type }) => type);
   }
   return likeliestBookings?.length || topic

@@ -81,6 +81,12 @@ test('takes the code from the subject, the hotel from the sender and the year fr
   ]);
 });
 
+test('does not take the headers of a forwarded HTML message for a journey', async () => {
+  const text =
+    'From: Northwind <mail@northwind.example>\nDate: Mon, 5 Apr 2027 at 10:12\nSubject: Your flight, booking QX4T7B\nTo: <sam@mail.example>\n\nYour flight is confirmed.';
+  expect(await extractPages(createGridPage(text))).toEqual([]);
+});
+
 test('accepts any boxes', async () => {
   const coordinate = fc.oneof(fc.integer({ min: -5, max: 40 }), fc.double());
   const text = fc.oneof(

@@ -24,7 +24,7 @@ export const GERMAN: LanguageTable = {
     direction: 'hinfahrt, rückfahrt, hinflug, rückflug, hinreise, rückreise',
     start: 'beginn',
     end: 'ende',
-    date: 'datum, *datum, zeit, uhrzeit, wann, termin, zeitraum, gültig am',
+    date: 'datum, *datum, zeit, uhrzeit, wann, termin, zeitraum, gültig am, gebucht für',
     nights: 'nacht, nächte, übernachtungen',
     coach: 'wagen, wg',
     row: 'reihe',

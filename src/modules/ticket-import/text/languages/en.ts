@@ -38,7 +38,7 @@ export const ENGLISH: LanguageTable = {
     start: 'start, starts, starting, begins, showtime, kick-off, entry time, admission time, time slot',
     end: 'end, ends',
     date: `date, dates, period, time, times, when, day, hours, valid on, valid only on, valid for,
-      journey date, date of journey`,
+      journey date, date of journey, booked for, are booked on, re booked on, booked from`,
     nights: 'night, nights',
     coach: 'coach, carriage',
     row: 'row',

@@ -22,7 +22,7 @@ export const DUTCH: LanguageTable = {
     direction: 'heenreis, terugreis, heenvlucht, terugvlucht, retourvlucht, heen, terug',
     start: 'aanvang',
     end: 'einde',
-    date: 'datum, *datum, tijd, tijdstip, tijdslot, starttijd, wanneer, geldig op',
+    date: 'datum, *datum, tijd, tijdstip, tijdslot, starttijd, wanneer, geldig op, geboekt voor',
     nights: 'nacht, nachten',
     coach: 'rijtuig',
     row: 'rij',

@@ -4,6 +4,7 @@ import { findWholeLabelRole } from '../languages/label-roles';
 import type { Vocabulary } from '../languages/vocabulary';
 import type { TextPage } from './text-document';
 import { hasContent } from './clean-text';
+import { removeMailHeaders } from './mail-headers';
 import { buildGridRows, buildMeasuredRows } from './measured-rows';
 import { buildPlainRows, continuesSentence, splitLongLine } from './plain-rows';
 import { measureOverlap, type Box, type Row } from './row';
@@ -121,9 +122,13 @@ function splitAtSeparators(row: Row): Row {
 
 async function buildRows(page: TextPage, vocabulary: Vocabulary, yieldIfDue: YieldIfDue) {
   if (page.kind === 'plain') return buildPlainRows(page.text, vocabulary, yieldIfDue);
-  const rows = page.kind === 'grid' ? buildGridRows(page.cells) : buildMeasuredRows(page.cells);
+  const allRows = page.kind === 'grid' ? buildGridRows(page.cells) : buildMeasuredRows(page.cells);
   await yieldIfDue();
-  return { rows: page.kind === 'grid' ? rows : joinWrappedSentences(rows, vocabulary), subject: undefined };
+  const { lines, subject } = removeMailHeaders(
+    allRows.map(({ boxes }) => boxes.map(({ text }) => text).join(' ')),
+  );
+  const rows = allRows.filter((_, index) => lines[index]);
+  return { rows: page.kind === 'grid' ? rows : joinWrappedSentences(rows, vocabulary), subject };
 }
 
 /** `subject` is that of a message which the page quotes. */

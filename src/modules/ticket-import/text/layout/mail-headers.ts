@@ -1,6 +1,6 @@
 import { takeWhile } from 'es-toolkit/array';
 
-const HEADER_PATTERN = /^ *\*?([^\s:\d][^:\d]{0,15}):\*? (.*)/;
+const HEADER_PATTERN = /^ *\*?([^\s:\d][^:\d]{0,15}):\*?(?: |$)(.*)/;
 const SUBJECT_NAME_PATTERN =
   /^(?:subject|тема|betreff|objet|asunto|oggetto|assunto|konu|onderwerp|ämne|temat|předmět) ?$/i;
 /** As in "On 3 May 2027 at 09:12, Sam <sam@mail.example> wrote:". */
@@ -23,7 +23,7 @@ export function removeMailHeaders(lines: string[]): { lines: string[]; subject?:
     if (subjectIndex < 0 && !/^ *from: .*@/i.test(line)) return;
     subject = block[subjectIndex]?.header?.[2] ?? subject;
     block.forEach((entry, offset) => {
-      if (offset <= subjectIndex || /@|^ *(?:date|sent|to):/i.test(entry.line))
+      if (offset <= subjectIndex || /@|:$|^ *(?:date|sent|to):/i.test(entry.line))
         contentLines[entry.lineIndex] = '';
     });
   });

@@ -100,6 +100,23 @@ function readRoute(text: string, token: Token, context: Context): Stop[] | undef
   });
 }
 
+/** A table that has lost its column gaps runs two airports together: "Vienna Intl Stockholm". */
+function readAdjacentAirports(text: string, { cell }: Token, context: Context): Stop[] | undefined {
+  const name =
+    context.isFlight && !cell.isProse && isNearTime(cell, context, 2)
+      ? readLeadingName(text, context.vocabulary)
+      : undefined;
+  if (!name || name.includes(',') || context.readStop(name)?.isRecognized) return undefined;
+  return findValue([...name.matchAll(/ /g)], ({ index }) => {
+    const [origin, destination] = [name.slice(0, index), name.slice(index + 1)].map((part) =>
+      context.readStop(part),
+    );
+    return origin?.airport?.isMajor && destination?.airport?.isMajor && !isSameStop(origin, destination)
+      ? [origin, destination]
+      : undefined;
+  });
+}
+
 function readStopFact(text: string, token: Token, context: Context): Fact | undefined {
   const { cell, label } = token;
   const isLabelled = getSide(label) !== undefined || (label?.role === 'stop' && !cell.isProse);
@@ -125,7 +142,8 @@ function readStopFact(text: string, token: Token, context: Context): Fact | unde
     cell.above?.tokens.some((other) => other.kind === 'text' && label && other.label === label);
   const isCertain = context.isFlight
     ? stop.isRecognized ||
-      (isBesideTime && stop.airport && !stop.code) ||
+      (stop.airport &&
+        (stop.code ? stop.name !== stop.code && isNearTime(cell, context, 2) : isBesideTime)) ||
       (isLabelled &&
         !continuesCell &&
         (stop.airport || hasRole(label, ['origin', 'destination'])) &&
@@ -175,7 +193,9 @@ function listTextFacts(token: Token, context: Context): Fact[] {
   const [before, after] = (number ? token.text.split(number.printedText) : [token.text]).map(
     (part): Fact | undefined => {
       const text = part.replace(/^[\s,:)→>–-]+|[\s,:(→>–-]+$/g, '');
-      const stops = text ? readRoute(text, token, context) : undefined;
+      const stops = text
+        ? (readRoute(text, token, context) ?? readAdjacentAirports(text, token, context))
+        : undefined;
       return stops ? { kind: 'route', token, stops } : readStopFact(text, token, context);
     },
   );

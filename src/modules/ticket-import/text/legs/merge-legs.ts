@@ -38,6 +38,8 @@ export function isConnection(previous: Leg, leg: Leg): boolean {
 function isSameLeg(first: Leg, second: Leg): boolean {
   if (compareValues(first.start.time, second.start.time) === false) return false;
   const { number, origin, destination, date, time } = compareLegs(first, second);
+  // A fragment may have picked up a stray date.
+  if (number && time && hasRoute(first) && !hasRoute(second)) return true;
   // A codeshare has two numbers for one departure.
   const isCodeshare = origin && destination && time;
   return (
@@ -125,7 +127,17 @@ export async function mergeLegs(mentions: Leg[], yieldIfDue: YieldIfDue): Promis
     if (distinctLegs.length >= MAX_CANDIDATE_COUNT) return;
     const leg = distinctLegs.find((other) => isSameLeg(other, mention));
     if (leg) absorbLeg(leg, mention);
-    else distinctLegs.push(mention);
+    // A flight that stops on the way has one number for two legs, but then each has a time.
+    else if (
+      mention.start.time ??
+      !distinctLegs.some(
+        (other) =>
+          compareLegs(other, mention).number &&
+          compareLegs(other, mention).origin === false &&
+          other.start.time,
+      )
+    )
+      distinctLegs.push(mention);
   }
   await mapInSlices(mentions.filter(isIdentified), addMention, yieldIfDue, 1);
   const legs = removeSummaries(distinctLegs);

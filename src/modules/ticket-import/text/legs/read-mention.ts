@@ -23,6 +23,7 @@ type FactPair = [start: Fact | undefined, end: Fact | undefined];
 
 /** The rows at which a stop may stand from its time, the likeliest first. */
 const STOP_ROW_OFFSETS = [0, 1, -1, 2, -2, 3, -3];
+const MAX_DATE_ROW_OFFSET = 14;
 export const MAX_STOP_ROW_OFFSET = 3;
 
 const getStop = (fact: Fact | undefined) => fact?.stops?.[0];
@@ -125,6 +126,12 @@ function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
   const isKnown = (stop: Stop | undefined) => stop?.isRecognized || stop?.airport;
   const isAmong = (stops: (Stop | undefined)[]) => (stop: Stop | undefined) =>
     stops.some((other) => stop && other && isSameStop(stop, other));
+  const mayBeAirport = (stop: Stop) =>
+    stop.candidates.length > 0 ||
+    facts.some(
+      (fact) =>
+        getStop(fact) === stop && (fact.side ?? times.some((time) => time?.token.cell === fact.token.cell)),
+    );
   const knownStops = uniqWith(
     filterFacts(facts, 'stop').filter((fact) => isKnown(getStop(fact))),
     hasSameStop,
@@ -138,11 +145,15 @@ function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
     alignedStops.find(
       (pair) =>
         isAmong(routes[0]?.slice(0, 1) ?? [])(pair[0]) ||
-        (pair.every(isKnown) && !hasLeadingRoute && !pair.every(isAmong(routes[0] ?? []))),
+        ((routes[0] ? pair.some(isKnown) : pair.every(isKnown)) &&
+          !hasLeadingRoute &&
+          !pair.some(isAmong(routes[0] ?? []))),
     ) ??
     routes[0] ??
     (knownStops.length === 2 ? assignSides(knownStops).map(getStop) : undefined) ??
-    alignedStops.find((pair) => pair.some(isKnown)) ??
+    alignedStops.find(
+      (pair) => pair.some(isKnown) && (!pair.some(({ airport }) => airport) || pair.every(mayBeAirport)),
+    ) ??
     (certainFacts[0] ? placeLoneStop(certainFacts[0], times) : alignedStops[0]) ??
     [];
   const allStops = facts.flatMap((fact) =>
@@ -162,11 +173,22 @@ function chooseDates(facts: Fact[], [departure, arrival]: FactPair): FactPair {
   const dates = filterFacts(facts, 'date');
   const isBefore = (first: Fact, second: Fact | undefined) =>
     !second || facts.indexOf(first) < facts.indexOf(second);
-  const startDates = dates.filter(({ side }) => side !== 'end');
+  const startDates = dates.filter(
+    (date) =>
+      date.side !== 'end' &&
+      (!departure || date.token.label || getRow(departure) - getRow(date) <= MAX_DATE_ROW_OFFSET),
+  );
+  const isBelow = (date?: Fact, time?: Fact) => date && time && getRow(date) === getRow(time) + 1;
   const lastEarlierDate = startDates.findLast((date) => departure && isBefore(date, departure));
   const start =
     startDates.find(({ side }) => side) ??
     startDates.find((date) => departure && getRow(date) === getRow(departure)) ??
+    startDates.find(
+      (date, index) =>
+        isBelow(date, departure) &&
+        isBelow(startDates[index + 1], arrival) &&
+        (!lastEarlierDate || getRow(date) - getRow(lastEarlierDate) > 3),
+    ) ??
     startDates.find((date) => lastEarlierDate && getRow(lastEarlierDate) - getRow(date) <= 1) ??
     startDates[0];
   const laterDates = dates.filter((date) => start && isBefore(start, date) && date.side !== 'start');

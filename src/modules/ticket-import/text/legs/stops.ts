@@ -6,7 +6,7 @@ import type { AirportRecord } from '../../../places/airports/airport-table';
 import { isSameName, trimPunctuation } from '../fields/names';
 import { translateCityNames } from '../languages/city-names';
 import { hasConcept, includesConcept } from '../languages/vocabulary';
-import { isCurrencyCode } from '../tokens/scan-prices';
+
 import type { Passage } from '../tokens/token';
 
 /** A name or code that may be where a leg starts or ends. */
@@ -104,14 +104,23 @@ export function createStopReaders(
       const isNamed = matcher
         .listRecordWords(airport)
         .some((word) => word.length > 3 && documentWords.has(word));
-      const isWord =
-        isCurrencyCode(code) || vocabulary.splitWords(code).some(({ concepts }) => concepts.length > 0);
+
       const isPartOfName =
         otherText &&
         otherText === otherText.toUpperCase() &&
         !matchName(otherText).candidates.includes(airport);
       if (!bracketedCode && (isPartOfName || (otherText && !airport.isMajor && !isNamed))) continue;
-      const isRecognized = Boolean(bracketedCode && !isWord && code !== 'ADT') || isNamed || airport.isMajor;
+      // An abbreviation follows its words in parentheses too: "Passenger Information (API)".
+      const isAbbreviation = vocabulary
+        .splitWords(otherText)
+        .some(
+          (word) =>
+            word.text.length > 3 &&
+            !hasConcept(word, 'stationName', 'stop') &&
+            hasConcept(word, 'prose', 'action', 'passenger', 'other', 'total'),
+        );
+      if (isAbbreviation) continue;
+      const isRecognized = isNamed || airport.isMajor;
       return { name, code, airport, candidates: [airport], isRecognized };
     }
     return undefined;

@@ -26,7 +26,8 @@ export interface VenueOptions {
 }
 
 const MAX_BRAND_WORD_COUNT = 9;
-const MAX_CANDIDATE_COUNT = 10;
+const MAX_NAME_COUNT = 10;
+const MAX_GREETING_LENGTH = 14;
 const MAX_FOOTER_ROW_DISTANCE = 3;
 
 /** A brand may start with a lower-case letter or a digit. */
@@ -129,7 +130,7 @@ function listNamesBeforeAddress({ cells, vocabulary }: Passage, addressCell: Cel
   );
   const addressCells = cells
     .filter((cell) => cell === addressCell || isAddressCell(cell, vocabulary))
-    .slice(0, MAX_CANDIDATE_COUNT);
+    .slice(0, MAX_NAME_COUNT);
   return addressCells.flatMap((cell) => {
     const { row, index, rowIndex } = cell;
     const [above, secondAbove] = listColumnCells(cell === addressCell ? (row[0] ?? cell) : cell, 'above', 2);
@@ -147,6 +148,27 @@ function listNamesBeforeAddress({ cells, vocabulary }: Passage, addressCell: Cel
   });
 }
 
+/** Lists the names that are a line of their own above the dates, and occur in a sentence too. */
+function listRepeatedNames({ cells, tokens, vocabulary }: Passage): string[] {
+  const lastDate = tokens.findLast((token) => token.kind === 'date' && isScheduleValue(token));
+  const sentences = cells
+    .filter(({ isProse, pageIndex }) => isProse || pageIndex < 0)
+    .map(({ text }) => text)
+    .join('\n');
+  return cells.slice(0, lastDate ? cells.indexOf(lastDate.cell) : 0).flatMap((cell) => {
+    const name =
+      cell.words.length > 1 &&
+      cell.pageIndex >= 0 &&
+      !cell.isProse &&
+      !cell.text.includes('.') &&
+      readNameCell(cell, vocabulary) &&
+      readWholeName(cell.text, vocabulary);
+    const offset = name ? sentences.indexOf(name) : -1;
+    // A greeting starts its line with the guest's name.
+    return name && offset - sentences.lastIndexOf('\n', offset) > MAX_GREETING_LENGTH ? name : [];
+  });
+}
+
 /** Finds the hotel, restaurant or hall: by its label, a sentence, the address below it, or a word in its name. */
 export function findVenue(passage: Passage, options: VenueOptions): PlaceInput | undefined {
   const { nameConcept, excludedNames, senderName = '' } = options;
@@ -159,7 +181,7 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
   );
   const [labelledName, ...addressParts] = labelledValue?.text.split(', ') ?? [];
   const keywordNames = uniqWith(
-    listKeywordNames(passage, nameConcept).slice(0, MAX_CANDIDATE_COUNT).filter(isAllowed),
+    listKeywordNames(passage, nameConcept).slice(0, MAX_NAME_COUNT).filter(isAllowed),
     isSameName,
   );
   const subjectNames = compact(
@@ -188,6 +210,11 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
     (keywordNames.length === 1 ? keywordNames[0] : undefined) ??
     namesAboveAddress[0] ??
     options.fallbackName ??
+    (nameConcept === 'hallName'
+      ? undefined
+      : listRepeatedNames(passage).find(
+          (other) => isAllowed(other) && !labelledAddress?.address.includes(other),
+        )) ??
     senderNames.find(
       (other) =>
         readBrandName(other, vocabulary) &&

@@ -27,8 +27,6 @@ const AMOUNT_BEFORE_PATTERN = new RegExp(String.raw`(?<![\w:/.,])${AMOUNT} ?$`);
 const AMOUNT_AFTER_PATTERN = new RegExp(`^ ?${AMOUNT}`);
 const MAX_AMOUNT_LENGTH = 24;
 
-export const isCurrencyCode = (text: string) => CURRENCY_CODES.includes(text);
-
 /** `text` is folded. */
 export function scanPrices(text: string): Span[] {
   return [...text.matchAll(CURRENCY_PATTERN)].flatMap(({ 0: currency, index }): Span | [] => {
