@@ -9,6 +9,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
 import type { TripArchive } from '@/modules/trip-file/archive';
+import { excludeFromBackupOffer } from '@/modules/trip-file/backup-offer';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import { useServices } from '@/services/services-context';
 import { BRAND_COVER_COLOR } from '@/theme/tokens';
@@ -42,7 +43,11 @@ export function BackupPreview({ archive, entries, choices, transfer, onComplete 
   const startRestore = () =>
     runTransfer('importFailed', async (options) => {
       const { restoreTrips } = await import('@/modules/trip-file/archive');
-      const { receipts, damagedFiles } = await restoreTrips(services, additions, { ...options, merges });
+      const { addedTripIds, receipts, damagedFiles } = await restoreTrips(services, additions, {
+        ...options,
+        merges,
+      });
+      await excludeFromBackupOffer(services.database, addedTripIds).catch(services.reportError);
       const title = t(tripCount > 0 ? 'sharing.restore.done' : 'merge.done', {
         count: tripCount || changeCount,
       });

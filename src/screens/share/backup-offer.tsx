@@ -30,14 +30,14 @@ function BackupOfferCard({ tripId }: { tripId: string }) {
               {t('sending.backup.offer')}
             </Text>
           </View>
-          <View className="flex-row flex-wrap justify-end gap-x-1 gap-y-2">
+          <View className="flex-row flex-wrap gap-x-1 gap-y-2">
+            <Button variant="secondary" size="pill" label={t('sending.backup.accept')} onPress={saveBackup} />
             <Button
               variant="plain"
               size="pill"
               label={t('sending.backup.dismiss')}
               onPress={() => runAction(() => excludeFromBackupOffer(database, [tripId]))}
             />
-            <Button variant="secondary" size="pill" label={t('sending.backup.accept')} onPress={saveBackup} />
           </View>
         </>
       )}

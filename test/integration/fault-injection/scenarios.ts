@@ -24,6 +24,7 @@ import {
   openTripArchive,
   restoreTrips,
 } from '@/modules/trip-file/archive';
+import { excludeFromBackupOffer } from '@/modules/trip-file/backup-offer';
 import { previewMerge } from '@/modules/trip-file/merge/merge-trip';
 import { releaseMerges, revertMerges } from '@/modules/trip-file/merge/revert-merge';
 import { getReceivedFilePath, receiveFile } from '@/modules/incoming-files/received-file';
@@ -339,6 +340,12 @@ export const SCENARIOS = [
     async prepare(phone) {
       await phone.connection.execute('update attachments set crc32 = null');
       return (services) => exportBackup(services, 'Backup');
+    },
+  },
+  {
+    name: 'recording a saved backup',
+    async prepare(_phone, { trip }) {
+      return ({ database }) => excludeFromBackupOffer(database, [trip.id], { lastBackupAt: 1 });
     },
   },
   {
