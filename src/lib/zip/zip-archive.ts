@@ -24,6 +24,9 @@ export interface ByteSource {
 export type ZipEntry = FileEntry;
 type WriteChunk = (chunk: Uint8Array<ArrayBuffer>) => Promise<void>;
 
+/** Carries a failure of the storage through zip.js, so that it is not taken for damage to the archive. */
+class SourceReadError extends Error {}
+
 class ByteSourceReader extends Reader<ByteSource> {
   constructor(private readonly source: ByteSource) {
     super(source);
@@ -33,7 +36,10 @@ class ByteSourceReader extends Reader<ByteSource> {
   override async readUint8Array(offset: number, length: number): Promise<Uint8Array> {
     // A damaged header can ask for any range, and a file handle allocates `length` bytes before it reads.
     const availableLength = Math.min(length, this.size - offset);
-    return offset >= 0 && availableLength > 0 ? this.source.read(offset, availableLength) : new Uint8Array();
+    if (!(offset >= 0 && availableLength > 0)) return new Uint8Array();
+    return this.source.read(offset, availableLength).catch((cause: unknown) => {
+      throw new SourceReadError(`reading ${availableLength} bytes at offset ${offset} failed`, { cause });
+    });
   }
 }
 
@@ -89,7 +95,7 @@ export async function listZipEntries(
 }
 
 /**
- * Streams an entry to `writeChunk`, whose own failure is passed on unchanged. Any other failure is `damaged`,
+ * Streams an entry to `writeChunk`, whose failure, like that of the source, is passed on. Any other is `damaged`,
  * including an entry that inflates past its declared size: `writeChunk` never receives the excess.
  */
 export async function streamZipEntry(
@@ -111,6 +117,7 @@ export async function streamZipEntry(
     await entry.getData(new WritableStream({ write }), options);
   } catch (error) {
     await latestWrite;
+    if (error instanceof SourceReadError) throw error.cause;
     throw new ZipError('damaged', `${entry.filename}: ${String(error)}`);
   }
 }

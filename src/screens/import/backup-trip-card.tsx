@@ -19,7 +19,7 @@ export function BackupTripCard({ entry, choices }: { entry: ImportEntry; choices
   const { formatDateRange } = useFormatter();
   const backgroundColor = getCoverColor(trip.color, useTheme().scheme);
   return (
-    <Card className="gap-2.5 p-3.5">
+    <Card className="mb-3 gap-2.5 p-3.5">
       <View accessible className="flex-row gap-3">
         <View className="w-1.5 rounded-full" style={{ backgroundColor }} />
         <View className="flex-1">

@@ -101,25 +101,19 @@ export function ChangeRow({
         role="checkbox"
         aria-checked={isSelected}
         aria-label={joinTextParts(title, subtitle, ...rowLabels, limitText)}
-        className={clsx('min-h-11 justify-center gap-2', isOnlyChange ? 'py-3' : 'py-2')}
+        className={clsx('min-h-11 flex-row items-center gap-3', isOnlyChange ? 'py-3' : 'py-2')}
         onPress={() => onSelect(!isSelected)}
       >
-        <View className="flex-row items-center gap-3">
-          {isOnlyChange ? (
-            heading
-          ) : (
-            <View className="flex-1">
-              <ChangeRows rows={rows} />
-            </View>
+        <View className="flex-1 gap-2.5">
+          {isOnlyChange && heading}
+          <ChangeRows rows={rows} />
+          {limitText && (
+            <Text variant="label" color="warning">
+              {limitText}
+            </Text>
           )}
-          {checkmark}
         </View>
-        {isOnlyChange && <ChangeRows rows={rows} />}
-        {limitText && (
-          <Text variant="label" color="warning">
-            {limitText}
-          </Text>
-        )}
+        {checkmark}
       </Touchable>
     </View>
   );

@@ -46,7 +46,10 @@ export function SummaryCard({ title, subtitle, color, badge, children }: Summary
     // A preview may have no control, and a keyboard can scroll only a view that has something to focus.
     <Card tabIndex={0}>
       <View
-        className={clsx('min-h-[100px] justify-end rounded-t-[15px] p-4', !children && 'rounded-b-[15px]')}
+        className={clsx(
+          'min-h-[100px] justify-end gap-1 rounded-t-[15px] p-4',
+          !children && 'rounded-b-[15px]',
+        )}
         style={{ backgroundColor }}
       >
         <Text role="heading" variant="headline" color="coverForeground">

@@ -356,7 +356,9 @@ describe('a partial file', () => {
     );
 
     expect(await readDocumentText(await sendPlan(anna))).not.toMatch(secretPattern);
-    await editBooking(anna, 'Flight', { notes: null, passengers: [], attachments: [] });
+    const ticketKey = `file:${attachments[0].sha256}`;
+    const history = [createHistoryEntry([], { kind: 'rebooked', changes: [], outdatedKeys: [ticketKey] }, 0)];
+    await editBooking(anna, 'Flight', { notes: null, passengers: [], attachments: [], ticketKey, history });
     expect(await readDocumentText(await sendTrip(anna))).not.toMatch(secretPattern);
   });
 });

@@ -1,10 +1,11 @@
-import { partition } from 'es-toolkit/array';
+import { intersection, partition } from 'es-toolkit/array';
 import { once } from 'es-toolkit/function';
 import { pick } from 'es-toolkit/object';
 import { z } from 'zod';
 import type { Barcode } from '../../barcodes/barcode';
 import { MAX_TITLE_LENGTH, bookingInputSchema, type Booking } from '../../bookings/booking';
-import { bookingRepository } from '../../bookings/booking-repository';
+import { bookingRepository, type BookingToInsert } from '../../bookings/booking-repository';
+import { BOOKING_CODE_KEY, getFileKey, getPassKey } from '../../bookings/ticket-keys';
 import { normalizeDateTime, parseRecord, type JsonRecord } from '../format/document-fields';
 import { LIMITS } from '../format/format';
 import { BOOKING_MERGE_RULES, BOOKING_PRESENTATION } from './booking-merge-rules';
@@ -52,6 +53,16 @@ function encodeBarcodes({ barcodes }: { barcodes: Barcode[] }): JsonRecord {
   };
 }
 
+/** A key is a hash of a file or a pass, so that of a deleted one would confirm a guess at its content. */
+function omitDeletedTicketKeys({ ticketKey, history, attachments, barcodes }: BookingToInsert): JsonRecord {
+  if (!ticketKey && history.length === 0) return {};
+  const sentKeys = [BOOKING_CODE_KEY, ...attachments.map(getFileKey), ...barcodes.map(getPassKey)];
+  return {
+    ticketKey: sentKeys.find((key) => key === ticketKey),
+    history: history.map((entry) => ({ ...entry, outdatedKeys: intersection(entry.outdatedKeys, sentKeys) })),
+  };
+}
+
 function decodeFields(source: JsonRecord, location: string): JsonRecord {
   const { timeZone, endTimeZone, barcodes, extraBarcodes } = parseRecord(
     encodedFieldsSchema,
@@ -91,7 +102,7 @@ function redactBooking(booking: Booking, { redactPlace, redactText }: Redactor):
 const baseSection = defineTripSection(bookingRepository, {
   schema: bookingInputSchema,
   maxCount: LIMITS.bookingCount,
-  encodeFields: encodeBarcodes,
+  encodeFields: (booking) => ({ ...encodeBarcodes(booking), ...omitDeletedTicketKeys(booking) }),
   decodeFields,
   redactRecord: redactBooking,
   getTitle: ({ title }) => title,
