@@ -198,6 +198,42 @@ describe('nights', () => {
     expect(listNightLabels(plan)).toEqual(['Hotel', 'Hotel', 'Train', 'Hotel', 'Hotel']);
   });
 
+  const outbound = createBooking('flight', 'Out', '11 09:00', '11 11:00', { place: MUNICH, toPlace: ROME });
+  const createReturn = (day, toPlace) =>
+    createBooking('flight', 'Back', `${day} 18:00`, `${day} 20:00`, { place: ROME, toPlace });
+  const shortStay = createBooking('hotel', 'C', '12 15:00', '13 11:00', { place: ROME });
+
+  test.each([
+    [
+      'before and after the only stay',
+      [outbound, shortStay, createReturn(14, MUNICH)],
+      [null, 'missing', 'C', 'missing', null],
+    ],
+    [
+      'but not after the way home',
+      [outbound, createReturn(13, MUNICH_AIRPORT)],
+      [null, 'missing', 'missing', null, null],
+    ],
+    [
+      'nor after a last leg to an unknown place',
+      [outbound, createReturn(12)],
+      [null, 'missing', null, null, null],
+    ],
+    [
+      'after a last leg to another city',
+      [outbound, createReturn(12, POTSDAM)],
+      [null, 'missing', 'missing', 'missing', null],
+    ],
+    ['when the way there is not booked', [shortStay], ['missing', 'missing', 'C', 'missing', null]],
+    [
+      'but not in a trip of activities',
+      [createBooking('event', 'Gig', '11 19:00')],
+      [null, null, null, null, null],
+    ],
+  ])('a night with no stay is marked %s', (_description, bookings, expectedLabels) => {
+    expect(listNightLabels(buildPlan(bookings))).toEqual(expectedLabels);
+  });
+
   test('a stay with no check-out gives no hint', () => {
     expect(listNightLabels(buildPlan([{ ...firstStay, end: undefined }, secondStay]))).toEqual([
       'A',

@@ -4,19 +4,28 @@ import { DAY_MS, getInstant, getLocalDate, getLocalTime, type OffsetDateTime } f
 import { countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import { joinTextParts } from '@/lib/text';
 import type { Booking } from '../bookings/booking';
-import { describeService } from '../bookings/presentation/booking-summary';
+import { describeServiceNumber } from '../bookings/presentation/booking-summary';
 import { describeDayOffset, describeMissingTime } from '../bookings/presentation/booking-times';
 import type { PinnedItem } from './pinned-items';
 import { isDepartureRow, isDisplacedRow, isEarlyCheckOutRow, isTimedRow, type PlanRow } from './plan-rows';
 
 /** Returns "Check-in", "Drop-off" or "Arrives" for a row whose title alone does not say what happens. */
-function describeEvent(t: Translate, { kind, category, booking }: PlanRow): string | null {
+export function describeEvent(t: Translate, { kind, category, booking }: PlanRow): string | null {
   const hasLabel = kind === 'end' || category === 'stay' || category === 'rental';
   return hasLabel ? t(`bookingTypes.${booking.type}.${kind}`) : null;
 }
 
-/** Returns where the row happens: its place's name, or the street when the title already is that name. */
-function describePlace({ kind, category, booking }: PlanRow): string | null {
+/** A rental's title often names where it is picked up, so a drop-off elsewhere is headed by its own place. */
+export function getRowTitle({ kind, category, booking: { title, place, toPlace } }: PlanRow): string {
+  return category === 'rental' && kind === 'end' && toPlace && toPlace.id !== place?.id
+    ? toPlace.name
+    : title;
+}
+
+/** Returns what the row's title leaves out: its place's name, else the street or, for a drop-off, the company. */
+export function describePlace(row: PlanRow): string | null {
+  const { kind, category, booking } = row;
+  if (getRowTitle(row) !== booking.title) return booking.company ?? booking.title;
   const endPlace = category === 'transport' ? booking.toPlace : (booking.toPlace ?? booking.place);
   const place = kind === 'start' ? booking.place : endPlace;
   if (!place) return null;
@@ -38,11 +47,10 @@ function describeQuantity(t: Translate, { type, typeSpecificFields }: Booking): 
 
 /** Returns the line under a row's title, such as "Check-in · 12 Turan Avenue". */
 export function describeRowDetails(t: Translate, formatter: Formatter, row: PlanRow): string {
-  return joinTextParts(
-    describeEvent(t, row),
-    describePlace(row),
-    isDepartureRow(row) ? describeService(row.booking, formatter) : describeQuantity(t, row.booking),
-  );
+  const { booking } = row;
+  return isDepartureRow(row)
+    ? joinTextParts(describeServiceNumber(booking, formatter), describePlace(row), booking.company)
+    : joinTextParts(describeEvent(t, row), describePlace(row), describeQuantity(t, booking));
 }
 
 /** Returns "from" for a check-in and "until" for a check-out. */

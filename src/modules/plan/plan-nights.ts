@@ -2,9 +2,12 @@ import { DAY_MS, HOUR_MS } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
 import { getWallClockMs } from '@/lib/time-zone';
 import type { Booking } from '../bookings/booking';
+import { isTour, type Leg } from '../bookings/timeline/legs';
+import { REGION_RADIUS_METERS, isSamePlace, measureSeparationMeters } from '../bookings/timeline/location';
 import type { TravellerTimeline } from '../bookings/timeline/traveller-timeline';
+import { findHomeDeparture } from '../bookings/timeline/whereabouts';
 
-/** Where the traveller sleeps after a day. `missing` is a night with no hotel between two stays. */
+/** Where the traveller sleeps after a day. `missing` is a night away from home with no stay. */
 export type PlanNight = { kind: 'stay' | 'transit'; booking: Booking } | { kind: 'missing' };
 
 /** An earlier time of day belongs to the night of the previous date. */
@@ -15,29 +18,60 @@ const MISSING_NIGHT: PlanNight = { kind: 'missing' };
 const getDayIndex = (localMs: number) => Math.floor(localMs / DAY_MS);
 const getNightIndex = (localMs: number) => getDayIndex(localMs - NIGHT_END_MS);
 
+/** Where positions do not tell, the trip's last leg leads home unless a stay follows it. */
+function isHomewardLeg(timeline: TravellerTimeline, leg: Leg): boolean {
+  const homeDeparture = findHomeDeparture(timeline);
+  if (homeDeparture) {
+    if (isSamePlace(leg.destination.place, homeDeparture.origin.place)) return true;
+    const distanceMeters = measureSeparationMeters(leg.destination, homeDeparture.origin);
+    if (distanceMeters !== null) return distanceMeters <= REGION_RADIUS_METERS;
+  }
+  return (
+    leg !== homeDeparture &&
+    leg === timeline.legs.at(-1) &&
+    timeline.stays.every(({ checkInInstant }) => checkInInstant < leg.departureInstant)
+  );
+}
+
 /** Returns the night after each of the consecutive `dates`, or null where the bookings do not tell. */
-export function listNights(dates: PlainDate[], { legs, stays }: TravellerTimeline): (PlanNight | null)[] {
+export function listNights(dates: PlainDate[], timeline: TravellerTimeline): (PlanNight | null)[] {
+  const { legs, stays } = timeline;
   const nights = dates.map((): PlanNight | null => null);
   const firstDateMs = Date.parse(dates[0] ?? '');
   const getLocalMs = (instant: number, timeZone: string) => getWallClockMs(instant, timeZone) - firstDateMs;
-  const fillNights = (night: PlanNight, startIndex: number, endIndex: number) =>
+  const fillNights = (night: PlanNight | null, startIndex: number, endIndex: number) =>
     nights.fill(night, Math.max(startIndex, 0), Math.max(endIndex, 0));
 
-  const stayRanges = stays.map(({ booking, checkInInstant, checkOutInstant }) => {
-    const startIndex = getNightIndex(getLocalMs(checkInInstant, booking.timeZone));
-    const endIndex =
-      checkOutInstant === null ? null : getDayIndex(getLocalMs(checkOutInstant, booking.timeZone));
-    fillNights({ kind: 'stay', booking }, startIndex, endIndex ?? startIndex + 1);
-    return { startIndex, endIndex };
+  const stayRanges = stays.map(({ booking, checkInInstant, checkOutInstant }) => ({
+    booking,
+    instant: checkInInstant,
+    isAway: true,
+    startIndex: getNightIndex(getLocalMs(checkInInstant, booking.timeZone)),
+    endIndex: checkOutInstant === null ? null : getDayIndex(getLocalMs(checkOutInstant, booking.timeZone)),
+  }));
+  const departures = legs
+    .filter((leg) => !isTour(leg))
+    .map((leg) => ({
+      instant: leg.departureInstant,
+      isAway: !isHomewardLeg(timeline, leg),
+      startIndex: getNightIndex(getLocalMs(leg.departureInstant, leg.origin.timeZone)),
+    }));
+
+  // No night of the trip follows its last day. A trip with no leg and no stay may take place at home.
+  const lastIndex = dates.length - 1;
+  const moves = [...departures, ...stayRanges].sort((first, second) => first.instant - second.instant);
+  if (moves.length > 0 && !findHomeDeparture(timeline)) fillNights(MISSING_NIGHT, 0, lastIndex);
+  moves.forEach(({ isAway, startIndex }, index) => {
+    const endIndex = Math.min(moves[index + 1]?.startIndex ?? lastIndex, lastIndex);
+    fillNights(isAway ? MISSING_NIGHT : null, startIndex, endIndex);
   });
 
   // A stay with no check-out may last any number of nights, so no hint follows it.
-  stayRanges.forEach(({ endIndex }, stayIndex) => {
-    const gapEndIndex = Math.min(stayRanges[stayIndex + 1]?.startIndex ?? 0, nights.length);
-    for (let index = Math.max(endIndex ?? Infinity, 0); index < gapEndIndex; index++) {
-      nights[index] ??= MISSING_NIGHT;
-    }
+  stayRanges.forEach(({ startIndex, endIndex }, index) => {
+    if (endIndex === null) fillNights(null, startIndex, stayRanges[index + 1]?.startIndex ?? lastIndex);
   });
+  for (const { booking, startIndex, endIndex } of stayRanges)
+    fillNights({ kind: 'stay', booking }, startIndex, endIndex ?? startIndex + 1);
 
   for (const { booking, origin, destination, departureInstant, arrivalInstant } of legs) {
     const departureMs = getLocalMs(departureInstant, origin.timeZone);

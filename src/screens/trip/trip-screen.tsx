@@ -3,6 +3,7 @@ import { memo, useCallback, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { shallow } from 'zustand/shallow';
+import { Fab } from '@/components/fab';
 import { CoverScreen } from '@/components/layout/cover-screen';
 import { Screen } from '@/components/layout/screen';
 import { TabBar } from '@/components/layout/tab-bar';
@@ -86,6 +87,7 @@ export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
         tabs={TABS.map((entry) => ({ ...entry, label: t(`trips.tabs.${entry.key}`) }))}
         selectedKey={selectedKey}
         onSelect={(key) => router.setParams({ tab: key })}
+        action={<Fab label={t('trips.addBooking')} onPress={() => openQuickAdd()} />}
       />
     </CoverScreen>
   );

@@ -27,12 +27,17 @@ function formatInlineFact({ key, value }: BookingFact, t: Translate): string {
     : value;
 }
 
-/** Names who runs the service: "Air Astana · KC922". Empty when that is unknown. */
-export function describeService(booking: Booking, formatter: Formatter): string {
+/** Returns "KC922" or "Train 9520". Empty when the booking has no number. */
+export function describeServiceNumber(booking: Booking, formatter: Formatter): string {
   const t = getTranslate(formatter.locale.language);
   const { numberField } = BOOKING_TYPE_DEFINITIONS[booking.type];
-  const facts = selectBookingFacts(booking, numberField ? ['company', numberField] : ['company'], formatter);
+  const facts = selectBookingFacts(booking, numberField ? [numberField] : [], formatter);
   return joinTextParts(...facts.map((fact) => formatInlineFact(fact, t)));
+}
+
+/** Names who runs the service: "Air Astana · KC922". Empty when that is unknown. */
+export function describeService(booking: Booking, formatter: Formatter): string {
+  return joinTextParts(booking.company, describeServiceNumber(booking, formatter));
 }
 
 /** Returns what the booking's card shows below its title. */

@@ -10,7 +10,7 @@ import { joinTextParts } from '@/lib/text';
 import { useNow } from '@/services/hooks/use-now';
 import { BookingTypeTile } from '../../bookings/components/booking-type-tile';
 import { useBookingActions } from '../../bookings/components/use-booking-actions';
-import { describePinnedItem, type RowWalk } from '../describe-plan-row';
+import { describePinnedItem, getRowTitle, type RowWalk } from '../describe-plan-row';
 import { hasTicket, isMainItem, type PinnedItem } from '../pinned-items';
 import { getRowKey } from '../plan-rows';
 
@@ -70,7 +70,7 @@ function PinnedItemRow({ item, today, nextWalk, isCompact, isContinuation }: Pin
         <View className="flex-1">
           {headingText}
           <Text variant="cardTitle" {...textProps}>
-            {booking.title}
+            {getRowTitle(item.row)}
           </Text>
           {detailsText}
         </View>

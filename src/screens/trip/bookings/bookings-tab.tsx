@@ -4,7 +4,6 @@ import { useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from '@/components/button';
-import { FAB_CLEARANCE, Fab } from '@/components/fab';
 import { EmptyState } from '@/components/states';
 import type { BookingType } from '@/lib/booking-kinds';
 import type { Booking } from '@/modules/bookings/booking';
@@ -13,7 +12,6 @@ import type { TripTabProps } from '../components/trip-tab';
 import { BookingCard } from './booking-card';
 import { TypeFilter } from './type-filter';
 
-const CONTENT_STYLE = { paddingBottom: FAB_CLEARANCE };
 /** Anchoring would put a restored or added first booking above the visible area. */
 const NO_SCROLL_ANCHORING = { disabled: true };
 
@@ -62,11 +60,9 @@ export function BookingsTab({ bookings, onAddBooking }: TripTabProps) {
             renderItem={renderBooking}
             keyExtractor={getBookingId}
             maintainVisibleContentPosition={NO_SCROLL_ANCHORING}
-            contentContainerStyle={CONTENT_STYLE}
           />
         </>
       )}
-      <Fab label={t('trips.addBooking')} onPress={() => onAddBooking()} />
     </View>
   );
 }

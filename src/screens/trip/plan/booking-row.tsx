@@ -22,6 +22,7 @@ import {
   describeEndTime,
   describeRowDetails,
   describeTimePrefix,
+  getRowTitle,
 } from '@/modules/plan/describe-plan-row';
 import { getRowKey, type PlanRow } from '@/modules/plan/plan-rows';
 import { TimeColumn, TimeText } from './time-column';
@@ -101,7 +102,7 @@ export const BookingRow = memo(function BookingRow({
                 <View className="flex-1">
                   {dateLabel !== null && <Text variant="overline">{dateLabel}</Text>}
                   <Text variant="cardTitle" numberOfLines={3}>
-                    {booking.title}
+                    {getRowTitle(row)}
                   </Text>
                   {details !== '' && (
                     <Text variant="secondary" numberOfLines={isNarrow ? 3 : 2}>

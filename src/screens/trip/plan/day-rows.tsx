@@ -12,6 +12,8 @@ import { getLocalTime } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
+import { buildTravellerTimeline } from '@/modules/bookings/timeline/traveller-timeline';
+import { listDayCities } from '@/modules/bookings/timeline/whereabouts';
 import type { PlanNight } from '@/modules/plan/plan-nights';
 import type { PlanRow } from '@/modules/plan/plan-rows';
 import { getTravellerDateTime } from '@/modules/plan/trip-today';
@@ -22,6 +24,7 @@ interface DayHeadingProps {
   date: PlainDate;
   dayNumber: number;
   isToday: boolean;
+  bookings: Booking[];
   onAddBooking(date: PlainDate): void;
 }
 
@@ -29,10 +32,14 @@ export const DayHeading = memo(function DayHeading({
   date,
   dayNumber,
   isToday,
+  bookings,
   onAddBooking,
 }: DayHeadingProps) {
   const { t } = useTranslation();
-  const { formatDate } = useFormatter();
+  const { formatDate, locale } = useFormatter();
+  const cityNames = listDayCities(buildTravellerTimeline(bookings), date).map(
+    ({ name }) => name[locale.language],
+  );
   return (
     <View testID={isToday ? 'today-heading' : undefined} className="flex-row items-center">
       <View className="flex-1 flex-row flex-wrap items-center gap-x-2 py-1">
@@ -45,6 +52,11 @@ export const DayHeading = memo(function DayHeading({
           {t('plan.dayHeading', { dayNumber, date: formatDate(date, 'weekdayLong') })}
         </Text>
         {isToday && <Pill variant="primary" label={t('common.today')} />}
+        {cityNames.length > 0 && (
+          <Text variant="label" numberOfLines={2} className="w-full">
+            {cityNames.join(' → ')}
+          </Text>
+        )}
       </View>
       <IconButton
         variant="plain"

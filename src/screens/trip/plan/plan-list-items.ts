@@ -12,7 +12,7 @@ export type PlanListItem =
   | { kind: 'outside-heading' }
   | { kind: 'current-time' }
   /** An item rather than padding, which `scrollToIndex` would leave out of view. */
-  | { kind: 'fab-clearance' };
+  | { kind: 'end-spacer' };
 
 /** A day of the trip, or "Outside trip" when `day` is null. */
 export interface PlanSection {
@@ -50,7 +50,7 @@ export function buildPlanList(plan: DayPlan, today: PlainDate, pastRowCount: num
     sections.push({ day: null, itemIndex: items.length });
     items.push({ kind: 'outside-heading' });
   }
-  return { items: items.concat(plan.outsideRows, { kind: 'fab-clearance' }), sections };
+  return { items: items.concat(plan.outsideRows, { kind: 'end-spacer' }), sections };
 }
 
 export function getItemKey(item: PlanListItem): string {

@@ -4,8 +4,9 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
-import { FAB_CLEARANCE, Fab } from '@/components/fab';
 import { ContentColumn } from '@/components/layout/content-column';
+import { mapConnections } from '@/modules/bookings/timeline/connections';
+import { buildTravellerTimeline } from '@/modules/bookings/timeline/traveller-timeline';
 import { buildDayPlan, type DayPlan } from '@/modules/plan/day-plan';
 import { ReminderPermissionBanner } from '@/modules/reminders/components/reminder-permission-banner';
 import { mapDayWalks } from '@/modules/routing/plan-walks';
@@ -17,6 +18,7 @@ import { ReadinessCard } from '../../readiness/readiness-card';
 import { DayChips } from '../components/day-chips';
 import type { TripTabProps } from '../components/trip-tab';
 import { BookingRow } from './booking-row';
+import { ConnectionLine } from './connection-line';
 import { CurrentTimeLine, DayHeading, FreeDayRow, MovedRowNote, NightRow, OutsideHeading } from './day-rows';
 import { PinnedCard } from './pinned-card';
 import { buildPlanList, countRowsBefore, getItemKey, type PlanListItem } from './plan-list-items';
@@ -26,9 +28,10 @@ import { WalkLine } from './walk-line';
 interface PlanItemProps extends TripTabProps {
   item: PlanListItem;
   plan: DayPlan;
+  spacerHeight: number;
 }
 
-function PlanItem({ item, plan, trip, bookings, today, onAddBooking }: PlanItemProps) {
+function PlanItem({ item, plan, spacerHeight, trip, bookings, today, onAddBooking }: PlanItemProps) {
   switch (item.kind) {
     case 'day-heading':
       return (
@@ -39,6 +42,7 @@ function PlanItem({ item, plan, trip, bookings, today, onAddBooking }: PlanItemP
             date={item.date}
             dayNumber={item.dayNumber}
             isToday={item.date === today}
+            bookings={bookings}
             onAddBooking={onAddBooking}
           />
         </>
@@ -53,13 +57,16 @@ function PlanItem({ item, plan, trip, bookings, today, onAddBooking }: PlanItemP
       return <MovedRowNote row={item.row} />;
     case 'current-time':
       return <CurrentTimeLine bookings={bookings} />;
-    case 'fab-clearance':
-      return <View style={{ height: FAB_CLEARANCE }} />;
+    case 'end-spacer':
+      return <View style={{ height: spacerHeight }} />;
     default: {
       const day = plan.days.find(({ date }) => date === item.effectiveDate);
       const walk = day && mapDayWalks(day).get(item);
+      const connection =
+        item.kind === 'start' && mapConnections(buildTravellerTimeline(bookings)).get(item.booking);
       return (
         <>
+          {connection && <ConnectionLine connection={connection} />}
           <BookingRow
             {...item}
             overlappingTitle={item.kind === 'start' ? plan.overlaps.get(item.booking)?.title : undefined}
@@ -80,15 +87,19 @@ export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
   const currentDay = plan.days[todayIndex];
   const pastRowCount = currentDay ? countRowsBefore(currentDay, instant) : 0;
   const list = useMemo(() => buildPlanList(plan, today, pastRowCount), [plan, today, pastRowCount]);
-  const { listKey, listProps, selectedIndex, selectSection } = usePlanScroll(list, bookings, todayIndex);
+  const { listKey, listProps, spacerHeight, selectedIndex, selectSection } = usePlanScroll(
+    list,
+    bookings,
+    todayIndex,
+  );
 
   const renderItem = useCallback(
     ({ item }: { item: PlanListItem }) => (
       <ContentColumn className="px-4">
-        <PlanItem {...{ item, plan, trip, bookings, today, onAddBooking }} />
+        <PlanItem {...{ item, plan, spacerHeight, trip, bookings, today, onAddBooking }} />
       </ContentColumn>
     ),
-    [plan, trip, bookings, today, onAddBooking],
+    [plan, spacerHeight, trip, bookings, today, onAddBooking],
   );
 
   const header = useMemo(
@@ -140,11 +151,10 @@ export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
           icon={selectedIndex > todayIndex ? 'arrow-up' : 'arrow-down'}
           label={t('common.today')}
           onPress={() => selectSection(todayIndex)}
-          className="absolute bottom-[23px] self-center border border-primary"
+          className="absolute bottom-3 self-center border border-primary"
           style={SHADOWS.floating}
         />
       )}
-      <Fab label={t('trips.addBooking')} onPress={() => onAddBooking()} />
     </View>
   );
 }

@@ -1,7 +1,7 @@
 import type { FlashListRef } from '@shopify/flash-list';
 import { useIsFocused } from 'expo-router';
 import { useCallback, useEffect, useEffectEvent, useRef, useState } from 'react';
-import { FAB_CLEARANCE } from '@/components/fab';
+import { useWindowDimensions, type LayoutChangeEvent } from 'react-native';
 import type { Booking } from '@/modules/bookings/booking';
 import { findSectionIndex, getItemType, type PlanList, type PlanListItem } from './plan-list-items';
 
@@ -10,6 +10,8 @@ import { findSectionIndex, getItemType, type PlanList, type PlanListItem } from 
  * several days. Beyond this many items the list is mounted again at the item instead.
  */
 const MAX_SCROLL_ITEM_COUNT = 40;
+/** The items of any section average at least this height. */
+const MIN_ITEM_HEIGHT = 40;
 
 /** Returns a booking that is new in `current`, or starts at another time than in `previous`. */
 function findRescheduledBooking(previous: Booking[], current: Booking[]): Booking | undefined {
@@ -22,7 +24,7 @@ function isItemInView(list: FlashListRef<PlanListItem>, index: number): boolean 
   const layout = list.getLayout(index);
   if (!layout) return false;
   const top = layout.y + list.getFirstItemOffset() - list.getAbsoluteLastScrollOffset();
-  return top >= 0 && top + layout.height <= list.getWindowSize().height - FAB_CLEARANCE;
+  return top >= 0 && top + layout.height <= list.getWindowSize().height;
 }
 
 /**
@@ -36,6 +38,8 @@ export function usePlanScroll({ items, sections }: PlanList, bookings: Booking[]
   const [mount, setMount] = useState({ key: 0, itemIndex: sections[todayIndex]?.itemIndex ?? 0 });
   const [loadedKey, setLoadedKey] = useState<number>();
   const shownRef = useRef({ bookings, todayIndex });
+  const [listHeight, setListHeight] = useState(useWindowDimensions().height);
+  const lastSectionItemCount = items.length - 1 - (sections.at(-1)?.itemIndex ?? 0);
 
   const scrollToItem = useCallback(
     (itemIndex: number) => {
@@ -58,11 +62,7 @@ export function usePlanScroll({ items, sections }: PlanList, bookings: Booking[]
 
   function handleScroll() {
     if (!listRef.current) return;
-    const { startIndex, endIndex } = listRef.current.computeVisibleIndices();
-    const topIndex = findSectionIndex(sections, startIndex + 1);
-    // The last sections cannot reach the top, so at the end of the list a later selection stands.
-    const isAtEnd = endIndex === items.length - 1;
-    setSelectedIndex((index) => (isAtEnd ? Math.max(index, topIndex) : topIndex));
+    setSelectedIndex(findSectionIndex(sections, listRef.current.computeVisibleIndices().startIndex + 1));
   }
 
   const revealChanges = useEffectEvent(() => {
@@ -99,7 +99,11 @@ export function usePlanScroll({ items, sections }: PlanList, bookings: Booking[]
         loadedKey !== mount.key && index < mount.itemIndex ? 'unmeasured' : getItemType(item),
       onLoad: () => setLoadedKey(mount.key),
       onScroll: handleScroll,
+      onLayout: ({ nativeEvent: { layout } }: LayoutChangeEvent) =>
+        layout.height > 0 && setListHeight(layout.height),
     },
+    /** Lets the last section scroll to the top, so that the selected section is always the one shown there. */
+    spacerHeight: Math.max(MIN_ITEM_HEIGHT, listHeight - lastSectionItemCount * MIN_ITEM_HEIGHT),
     selectedIndex: Math.min(selectedIndex, sections.length - 1),
     selectSection,
   };

@@ -1,0 +1,69 @@
+import { measureDistanceMeters } from '@/lib/geo';
+import { memoizeByReference } from '@/lib/memoize-by-reference';
+import { HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
+import { hasCoordinates } from '../../places/place';
+import type { Booking } from '../booking';
+import { isConnection, isFlight, isTour, type Leg } from './legs';
+import { isSamePlace } from './location';
+import type { TravellerTimeline } from './traveller-timeline';
+
+/** The change from one leg of a journey to the next. */
+export interface Connection {
+  previous: Leg;
+  /** Null when a time is not stated. Negative when `previous` arrives too late. */
+  waitMs: number | null;
+  isShort: boolean;
+  /** Set when the next leg is known to leave from another airport or station. */
+  transfer: 'airport' | 'station' | null;
+}
+
+const MAX_LAYOVER_MS = 12 * HOUR_MS;
+/** Two pins of one airport or station can be this far apart. */
+const MAX_EXTENT_METERS = { airport: 5_000, station: 600 };
+
+function getMinWaitMs(previous: Leg, leg: Leg): number {
+  if (isFlight(leg)) return 90 * MINUTE_MS;
+  return (isFlight(previous) ? 60 : 10) * MINUTE_MS;
+}
+
+/** Names alone prove nothing, since two tickets spell one station differently. */
+function findTransfer(previous: Leg, leg: Leg): Connection['transfer'] {
+  if (isFlight(previous) !== isFlight(leg)) return null;
+  const kind = isFlight(leg) ? 'airport' : 'station';
+  const [from, to] = [previous.destination.place, leg.origin.place];
+  if (from?.iataCode && to?.iataCode) return from.iataCode === to.iataCode ? null : kind;
+  const isApart =
+    hasCoordinates(from) && hasCoordinates(to) && measureDistanceMeters(from, to) > MAX_EXTENT_METERS[kind];
+  return isApart ? kind : null;
+}
+
+/** False for the way back from an outing, and for a companion's separate ticket. */
+function continuesJourney(previous: Leg, leg: Leg): boolean {
+  const isLayover =
+    isFlight(previous) && isFlight(leg) && leg.departureInstant - previous.arrivalInstant <= MAX_LAYOVER_MS;
+  return (
+    (isLayover || isConnection(previous, leg)) &&
+    leg.departureInstant > previous.departureInstant &&
+    ![leg.origin, leg.destination].some(({ place }) => isSamePlace(place, previous.origin.place))
+  );
+}
+
+/** Maps the booking of each onward leg to the change that precedes it. */
+export const mapConnections = memoizeByReference(({ legs, stays }: TravellerTimeline) => {
+  const connections = new Map<Booking, Connection>();
+  const inboundLegs = new Set(stays.map(({ inboundLeg }) => inboundLeg));
+  const journeyLegs = legs.filter((leg) => !isTour(leg));
+  journeyLegs.forEach((leg, index) => {
+    const previous = journeyLegs[index - 1];
+    if (!previous || inboundLegs.has(previous) || !continuesJourney(previous, leg)) return;
+    const isTimed = !previous.isArrivalEstimated && !leg.booking.isAllDay;
+    const waitMs = isTimed ? leg.departureInstant - previous.arrivalInstant : null;
+    connections.set(leg.booking, {
+      previous,
+      waitMs,
+      isShort: waitMs !== null && waitMs < getMinWaitMs(previous, leg),
+      transfer: findTransfer(previous, leg),
+    });
+  });
+  return connections;
+});
