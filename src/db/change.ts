@@ -15,6 +15,7 @@ export type Change =
   | { kind: 'map-pack'; tripId: string }
   /** Tiles were added to the map index, or removed from it. */
   | { kind: 'map-index' }
+  | { kind: 'cover'; tripId: string }
   | { kind: 'reminders' }
   | { kind: 'drafts' }
   | { kind: 'settings' };

@@ -25,6 +25,7 @@ const DERIVED_TABLE_NAMES = [
   'place_search_cache',
   'reminders',
   'staged_files',
+  'trip_covers',
 ];
 
 /** The state of one device, which a backup omits by design. */
@@ -34,6 +35,7 @@ const DEVICE_TABLE_NAMES = [
   'dismissed_gaps',
   'map_areas',
   'map_packs',
+  'muted_bookings',
   'settings',
   // Its versions are in the backup. Its replica id and hashes are not.
   'trip_histories',

@@ -26,3 +26,8 @@ export const reminders = sqliteTable(
       .where(sql`notification_id is not null`),
   ],
 );
+
+/** The bookings whose reminders the user turned off. The choice is personal, so no trip file or merge carries it. */
+export const mutedBookings = sqliteTable('muted_bookings', {
+  bookingId: createBookingIdColumn().primaryKey(),
+});
