@@ -1,4 +1,5 @@
 import { sumBy } from 'es-toolkit/math';
+import { delay } from 'es-toolkit/promise';
 import { escape as escapeHtml } from 'es-toolkit/string';
 import QRCode from 'qrcode';
 import type { Formatter } from '@/i18n/formatter';
@@ -69,6 +70,8 @@ export async function renderItinerary(
   const { language } = formatter.locale;
   const t = getTranslate(language);
   const days = listItineraryDays(trip, bookings);
+  // Ordering a long trip takes a whole time slice.
+  await delay(0);
   const reportProgress = createItemReporter(
     options,
     sumBy(days, ({ rows }) => rows.length),
