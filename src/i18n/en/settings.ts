@@ -52,7 +52,8 @@ export default {
     airports: 'Airport data, abridged, under CC BY',
     timeZoneRules: 'Time zone rules, in the public domain',
     timeZoneBoundaries: 'Time zone boundaries, under the ODbL',
-    localeData: 'Names of countries and time zones. © Unicode, Inc., under the Unicode License v3',
+    localeData:
+      'Names of countries, time zones, months and weekdays. © Unicode, Inc., under the Unicode License v3',
     font: 'Font, under the SIL Open Font License 1.1',
   },
 };

@@ -53,7 +53,8 @@ export default {
     airports: 'Данные об аэропортах в сокращении, лицензия CC BY',
     timeZoneRules: 'Правила часовых поясов, общественное достояние',
     timeZoneBoundaries: 'Границы часовых поясов, лицензия ODbL',
-    localeData: 'Названия стран и часовых поясов. © Unicode, Inc., лицензия Unicode License v3',
+    localeData:
+      'Названия стран, часовых поясов, месяцев и дней недели. © Unicode, Inc., лицензия Unicode License v3',
     font: 'Шрифт, лицензия SIL Open Font License 1.1',
   },
 };

@@ -49,6 +49,7 @@ export const CZECH: LanguageTable = {
     travel: 'cesta, cesty, návštěvy',
     action: 'zobrazit, spravovat, přidat, stáhnout',
     footer: 'odhlásit, práva vyhrazena',
+    stopCount: 'přestup*',
     prose: `vaše, váš, vaši, vám, vás, je, byla, jsme, se, pro, za, děkujeme, prosím, dobrý den, potvrzena,
       přímý, dospělý`,
     clock: 'hod, hodin',

@@ -52,6 +52,7 @@ export const GERMAN: LanguageTable = {
     travel: 'reise, reisedatum, reisetag',
     action: 'jetzt, mehr',
     footer: 'impressum, datenschutz*, abbestellen, amtsgericht, geschäftsführ*',
+    stopCount: 'stopp, stopps, zwischenstopp*',
     prose: `sie, wir, ihr, ihre*, uns, ist, sind, wurde, nicht, mit, für, bitte, vielen, dank, danke,
       geehrte*, hallo, bestätigt, reserviert, hier, direkt, erwachsener, ein, eine, einen`,
     clock: 'uhr',

@@ -78,6 +78,7 @@ export const ENGLISH: LanguageTable = {
       join, message, take, rent, getting`,
     noon: 'noon, midday',
     footer: 'unsubscribe, privacy, rights reserved, registered office, sent to, sent by, powered by',
+    stopCount: 'stop, stops, stopover, layover, connection',
     prose: `you, your, we, our, us, my, it, this, that, is, are, was, has, have, been, will, can, not, with,
       please, thank, thanks, dear, hi, hello, here, confirmed, reserved, privacy, terms, conditions, summary,
       overview, receipt, important, direct, nonstop, non-stop, stops, economy, business class, standard,

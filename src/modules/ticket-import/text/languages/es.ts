@@ -49,6 +49,7 @@ export const SPANISH: LanguageTable = {
     travel: 'viaje, visita',
     action: 'ver, gestionar, gestiona, añadir, añade, descarga*, descubre',
     footer: 'privacidad, derechos reservados',
+    stopCount: 'escala, escalas',
     prose: `tu, tus, su, sus, te, es, está, ha, sido, con, para, por, que, gracias, hola, estimad*,
       confirmad*, aquí, directo, turista, adulto, una`,
     clock: 'horas',

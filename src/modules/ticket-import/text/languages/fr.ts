@@ -53,6 +53,7 @@ export const FRENCH: LanguageTable = {
     travel: 'voyage, visite',
     action: 'voir, gérer, ajouter, télécharger, modifier, réserver, découvr*',
     footer: 'désabonner, désinscrire, droits réservés, siège social',
+    stopCount: 'escale, escales, correspondance*',
     prose: `vous, nous, votre, vos, notre, est, sont, été, pas, avec, pour, merci, bonjour, veuillez,
       confirmé*, ici, adulte, une`,
     flightTopic: "vol, vols, aérien*, carte d'embarquement",

@@ -50,6 +50,7 @@ export const ITALIAN: LanguageTable = {
     travel: 'viaggio, visita',
     action: 'vedi, gestisci, aggiungi, scarica, scopri, prenota',
     footer: 'diritti riservati, sede legale',
+    stopCount: 'scalo, scali',
     prose: `tua, tuo, sua, suo, ti, stata, stato, con, per, che, non, grazie, ciao, gentile, buongiorno,
       confermat*, confermiamo, saluti, diretto, adulto, una`,
     clock: 'ore, alle, dalle',

@@ -43,6 +43,8 @@ export type Concept =
   /** Marks the number beside it as a time: `Uhr`. */
   | 'clock'
   | 'noon'
+  /** Follows the number of a journey's changes: `1 stop`. */
+  | 'stopCount'
   | 'beforeVenue'
   | 'afterVenue'
   | 'beforeTitle'

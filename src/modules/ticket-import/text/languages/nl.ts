@@ -50,6 +50,7 @@ export const DUTCH: LanguageTable = {
     travel: 'reis, reisdatum, bezoekdatum',
     action: 'bekijk, beheer, voeg, lees, ontdek',
     footer: 'afmelden, uitschrijven',
+    stopCount: 'overstap, tussenstop*',
     prose: `u, uw, je, jouw, wij, ons, onze, een, niet, met, voor, bedankt, beste, geachte, bevestigd,
       gereserveerd, hier, zijn, wordt, rechtstreeks`,
     clock: 'uur',

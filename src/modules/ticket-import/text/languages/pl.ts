@@ -50,6 +50,7 @@ export const POLISH: LanguageTable = {
     travel: 'podróży, wizyty',
     action: 'zobacz, zarządzaj, dodaj, pobierz, sprawdź',
     footer: 'prywatności, prawa zastrzeżone',
+    stopCount: 'przesiadk*',
     prose: `twój, twoja, twoje*, jest, został*, nie, się, dla, za, dziękujemy, prosimy, witaj, dzień dobry,
       potwierdzon*, bezpośredni, normalny`,
     clock: 'godz, godzina',

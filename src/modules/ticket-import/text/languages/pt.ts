@@ -50,6 +50,7 @@ export const PORTUGUESE: LanguageTable = {
     travel: 'viagem, visita',
     action: 'ver, gerenciar, gerir, adicionar, baixe, confira, comprar',
     footer: 'privacidade, direitos reservados',
+    stopCount: 'escala, escalas, parada, conexão',
     prose: `você, seu, seus, sua, suas, está, foi, com, que, não, obrigad*, olá, prezad*, confirmad*, aqui,
       direto, adulto, uma, um`,
     flightTopic: 'voo, voos, aérea*, cartão de embarque',

@@ -52,6 +52,7 @@ export const SWEDISH: LanguageTable = {
     travel: 'resa, resdatum',
     action: 'visa, boka, lägg, läs, byta',
     footer: 'avregistrera, integritet*',
+    stopCount: 'stopp, byte, byten',
     prose: `du, din, ditt, dina, vi, oss, är, har, inte, med, för, att, tack, hej, här, bekräftad, bokat,
       välkommen, vuxen`,
     clock: 'kl, klockan',

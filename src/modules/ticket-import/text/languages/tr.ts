@@ -48,6 +48,7 @@ export const TURKISH: LanguageTable = {
     identifier: 'numara*, kod, kodu, kodunuz',
     travel: 'seyahat, yolculuk, ziyaret',
     footer: 'gizlilik, hakları saklıdır',
+    stopCount: 'aktarma',
     prose: `sayın, merhaba, için, ile, bir, bu, lütfen, teşekkür*, onaylan*, iyi, dileriz, direkt, aktarmasız,
       ekonomi`,
     clock: 'saat',

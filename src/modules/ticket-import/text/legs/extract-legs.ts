@@ -11,9 +11,9 @@ import { hasConcept } from '../languages/vocabulary';
 import { listValues, type Passage } from '../tokens/token';
 import { findAirlineName } from './airlines';
 import { checkLeg } from './check-legs';
-import { listLegPassages, readFlightFields, readGroundFields } from './leg-details';
+import { hasUnlistedStop, listLegPassages, readFlightFields, readGroundFields } from './leg-details';
 import { listFacts } from './list-facts';
-import { mergeLegs } from './merge-legs';
+import { isConnection, mergeLegs } from './merge-legs';
 import { readMention, type Leg, type LegEnd } from './read-mention';
 import { splitMentions } from './split-mentions';
 import { createStopReaders } from './stops';
@@ -66,6 +66,9 @@ export async function extractLegs(
     const { start, end, number = '' } = leg;
     const type = findLegType(leg, documentType);
     const airline = isFlight ? findAirlineName(number.split(' ')[0] ?? '') : undefined;
+    const next = legs[index + 1];
+    const hasConnection = next && isConnection(leg, next) && !isConnection(next, leg);
+    const isDoubtful = leg.isDoubtful || (isFlight && !hasConnection && hasUnlistedStop(leg, legPassage));
     return {
       type,
       code: (hasCodePerLeg ? findBookingCode(legPassage, isFlight) : undefined) ?? code,
@@ -79,7 +82,7 @@ export async function extractLegs(
         ?.value,
       passengers: completeTravellers(findTravellers(legPassage), travellers),
       barcodes: [],
-      needsDetails: leg.isDoubtful || !start.date || !start.time || !start.stop || !end.stop || undefined,
+      needsDetails: isDoubtful || !start.date || !start.time || !start.stop || !end.stop || undefined,
     };
   }
   await yieldIfDue();

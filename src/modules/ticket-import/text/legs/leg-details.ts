@@ -14,7 +14,7 @@ import {
   type Cell,
   type Passage,
 } from '../tokens/token';
-import type { Fact } from './fact';
+import { filterFacts, getRow, type Fact } from './fact';
 import type { Leg } from './read-mention';
 import { isSameStop } from './stops';
 
@@ -91,6 +91,20 @@ function findDepartureValue({ start, mentions }: Leg, passage: Passage, role: La
     return stop ? isOrigin(stop) : index === 0 && (values.length > 1 || role === 'platform');
   });
   return departureValue && readShortValue(departureValue.text);
+}
+
+/** Whether the leg's only mention says "1 stop", so that it stands for several flights. */
+export function hasUnlistedStop({ mentions }: Leg, { cells }: Passage): boolean {
+  const rows = filterFacts(mentions.flat(), 'time').map(getRow);
+  return (
+    rows.length <= 2 &&
+    cells.some(
+      ({ words, rowIndex }) =>
+        rowIndex <= Math.max(...rows) + 1 &&
+        rowIndex >= Math.min(...rows) - MAX_TRAILING_ROW_COUNT &&
+        words.some((word, index) => /^[1-3]$/.test(word.text) && hasConcept(words[index + 1], 'stopCount')),
+    )
+  );
 }
 
 export function readFlightFields(leg: Leg, passage: Passage): TypeSpecificFields {

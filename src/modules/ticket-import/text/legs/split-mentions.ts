@@ -1,5 +1,5 @@
 // A leg has one number, two stops, two times and two dates. The next leg starts where one of them is exceeded.
-import { partition, uniq } from 'es-toolkit/array';
+import { partition } from 'es-toolkit/array';
 import { DAY_MS } from '@/lib/offset-date-time';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { hasConcept } from '../languages/vocabulary';
