@@ -16,6 +16,7 @@ const SPLIT_MARKERS = {
 /** These share a script with launch code, as everything does on a phone, so only their evaluation is deferred. */
 const SHARED_MARKERS = {
   zipReader: 'End of central directory not found',
+  graphBuilder: 'Tile graph has',
   qrEncoder: 'The chosen QR Code version cannot contain',
 };
 const MARKERS = { ...SPLIT_MARKERS, ...SHARED_MARKERS };

@@ -113,6 +113,17 @@ const ROUTE_CHECKS = {
     await openRoute(routes.findPins(trip.id));
     expectTexts(/^Looking up places needs a connection/, 'Il Poggio', 'Set pin');
   },
+  async 'trips/[tripId]/walk'({ trip }) {
+    const hotel = { name: 'Esil Garden Hotel', lat: 51.1339, lon: 71.4214 };
+    await openRoute(routes.walk(trip.id, { name: 'Khan Shatyr', lat: 51.1325, lon: 71.4039 }, hotel));
+    expectTexts(
+      'From Esil Garden Hotel',
+      /in a straight line$/,
+      /^No route: this area is not on an offline map/,
+    );
+    await openRoute(routes.walk(trip.id, { ...hotel, lat: 91 }), 'replace');
+    expectTexts('Nothing here');
+  },
   async 'trips/[tripId]/map-areas'({ trip }) {
     await openRoute(routes.mapAreas(trip.id));
     expectTexts('Choose areas', /^Download \d areas$/);

@@ -4,6 +4,7 @@ import type { DecodedTile } from '@/modules/map-index/pipeline/tile-index-builde
 import { listSquareCrossings } from './cross-squares';
 import { measureLength } from './geometry';
 import { linkSegments, type Edge } from './link-segments';
+import { readWater } from './read-water';
 import { readWaySegments } from './read-ways';
 import { restoreJunctions } from './restore-junctions';
 import { readStreetNames } from './street-names';
@@ -34,11 +35,15 @@ export async function buildTileGraph(tile: DecodedTile, yieldIfDue: YieldIfDue):
   const segments = await readWaySegments(tile, yieldIfDue);
   const levelChanges = await restoreJunctions(segments, yieldIfDue);
   const crossings = await listSquareCrossings(segments, yieldIfDue);
-  const { nodes, borderNodes, edges } = await linkSegments(
-    segments.concat(crossings),
-    levelChanges,
-    yieldIfDue,
-  );
+  const {
+    nodes,
+    borderNodes,
+    edges: allEdges,
+  } = await linkSegments(segments.concat(crossings), levelChanges, yieldIfDue);
+  const crossesWater = await readWater(tile, yieldIfDue);
+  const isDry = ({ way, points }: Edge) => way.mayCrossWater || !crossesWater(points);
+  const dryFlags = await mapInSlices(allEdges, isDry, yieldIfDue, BATCH_SIZE);
+  const edges = allEdges.filter((_, index) => dryFlags[index]);
   if (edges.length === 0) return null;
   if (Math.max(nodes.length, edges.length) > MAX_ELEMENT_COUNT) {
     throw new RangeError(

@@ -1,20 +1,19 @@
 import { uniq, uniqBy } from 'es-toolkit/array';
 import type { YieldIfDue } from '@/lib/time-slices';
-import { findIntersection, interpolatePoint, measureDistance, type Point, type Segment } from './geometry';
+import {
+  findIntersection,
+  interpolatePoint,
+  isPointInside,
+  measureDistance,
+  type Point,
+  type Segment,
+} from './geometry';
 import type { WaySegment } from './read-ways';
 
 /** Bounds the quadratic number of crossings. The other entrances stay connected through the outline. */
 const MAX_ENTRANCE_COUNT = 16;
 /** An entrance lies up to this many units off the outline. */
 const ENTRANCE_TOLERANCE = 3;
-
-function isPointInside(outline: Segment[], { x, y }: Point): boolean {
-  const crossedSegments = outline.filter(
-    ({ start, end }) =>
-      start.y > y !== end.y > y && x < start.x + ((end.x - start.x) * (y - start.y)) / (end.y - start.y),
-  );
-  return crossedSegments.length % 2 === 1;
-}
 
 function isSegmentInside(outline: Segment[], segment: Segment): boolean {
   const leavesOutline = outline.some((side) => {

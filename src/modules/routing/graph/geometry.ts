@@ -102,3 +102,12 @@ export function locateOnLine(points: readonly Point[], point: Point): { distance
   }
   return location;
 }
+
+/** Counts the segments of `outline` that cross the ray from the point to the east. */
+export function isPointInside(outline: Segment[], { x, y }: Point): boolean {
+  const crossedSegments = outline.filter(
+    ({ start, end }) =>
+      start.y > y !== end.y > y && x < start.x + ((end.x - start.x) * (y - start.y)) / (end.y - start.y),
+  );
+  return crossedSegments.length % 2 === 1;
+}

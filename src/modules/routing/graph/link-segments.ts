@@ -113,7 +113,10 @@ async function linkVertices(segments: WaySegment[], levelChanges: Point[], yield
 
 function isInteriorNode({ links, borderTolerance, level }: Vertex): boolean {
   if (borderTolerance > 0 || links.length === 0) return false;
-  return links.length !== 2 || level === ANY_LEVEL || links[0]?.way.isPath !== links[1]?.way.isPath;
+  if (links.length !== 2 || level === ANY_LEVEL) return true;
+  const firstWay = links[0]?.way;
+  const secondWay = links[1]?.way;
+  return firstWay?.isPath !== secondWay?.isPath || firstWay?.mayCrossWater !== secondWay?.mayCrossWater;
 }
 
 function traceEdge(start: Vertex, firstLink: Link): Edge {

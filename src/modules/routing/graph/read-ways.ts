@@ -4,6 +4,7 @@ import type { YieldIfDue } from '@/lib/time-slices';
 import { TILE_UNITS } from '@/modules/map-index/pipeline/index-tiles';
 import type { DecodedTile } from '@/modules/map-index/pipeline/tile-index-builder';
 import { isSamePoint, listSegments, roundPoint, type Point, type Segment } from './geometry';
+import { GROUND_LEVEL } from './tile-graph';
 
 /** A pedestrian area, which can be crossed in any direction. */
 export interface Square {
@@ -16,6 +17,7 @@ export interface Way {
   level: number;
   /** A footway, which may be the unnamed pavement of a street. */
   isPath: boolean;
+  mayCrossWater: boolean;
   square: Square | null;
 }
 
@@ -57,6 +59,13 @@ function getLevel({ brunnel, layer, level }: Properties): number {
   return structure + 3 * (parseDigit(layer ?? structure) + 15 * parseDigit(level));
 }
 
+function getWayAttributes(properties: Properties): Omit<Way, 'square'> {
+  const level = getLevel(properties);
+  const mayCrossWater =
+    level !== GROUND_LEVEL || properties.brunnel === 'ford' || properties.class === 'pier';
+  return { level, isPath: properties.class === 'path', mayCrossWater };
+}
+
 /** Returns the lines or rings of `feature` in graph units. */
 export function readLines(feature: VectorTileFeature): Point[][] {
   const lines = feature.loadGeometry();
@@ -72,7 +81,7 @@ export async function readWaySegments(tile: DecodedTile, yieldIfDue: YieldIfDue)
   for (let featureIndex = 0; layer && featureIndex < layer.length; featureIndex++) {
     const feature = layer.feature(featureIndex);
     if (!isWalkable(feature.properties)) continue;
-    const attributes = { level: getLevel(feature.properties), isPath: feature.properties.class === 'path' };
+    const attributes = getWayAttributes(feature.properties);
     const square: Square | null = feature.type === POLYGON_TYPE ? { outline: [], entrances: [] } : null;
     const outlineWay = square && { ...attributes, square };
     for (const line of readLines(feature)) {
