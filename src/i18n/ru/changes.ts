@@ -7,7 +7,7 @@ export default {
     updated: 'Обновлено',
   },
   active: 'В силе',
-  unknown: 'пока неизвестно',
+  unknown: 'неизвестно',
   timeUnknown: 'Время не указано',
   none: 'нет',
   previousChoice: 'прежний выбор',
@@ -62,7 +62,7 @@ export default {
     addName: 'Добавить: {{name}}',
   },
   updated: 'Обновлено: {{titles}}',
-  status: { update: 'Обновление', addTraveller: 'Новый попутчик', none: 'Уже есть в поездке' },
+  status: { update: 'Обновление', addTraveller: 'Новый путешественник', none: 'Уже есть в поездке' },
   headings: {
     flight: { delayed: 'Рейс задерживается', cancelled: 'Рейс отменён', rebooked: 'Рейс изменился' },
     train: { delayed: 'Поезд задерживается', cancelled: 'Поезд отменён', rebooked: 'У вас другой поезд' },

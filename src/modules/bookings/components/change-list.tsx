@@ -26,7 +26,7 @@ export function ChangeRows({ rows }: { rows: ChangeRow[] }) {
           aria-label={oldText ? t('changes.rowLabel', { label, oldText, newText }) : `${label}: ${newText}`}
           className={clsx(!hasLargeText && 'flex-row gap-2')}
         >
-          <Text variant="secondary" className={clsx('pt-0.5', !hasLargeText && 'w-[34%]')}>
+          <Text variant="secondary" className={clsx('pt-0.5', !hasLargeText && 'w-[38%]')}>
             {label}
           </Text>
           <View className={clsx('flex-row flex-wrap items-center gap-x-2', !hasLargeText && 'flex-1')}>

@@ -1,4 +1,4 @@
-import { compact, sortBy } from 'es-toolkit/array';
+import { compact } from 'es-toolkit/array';
 import { foldSearchText } from '@/lib/text';
 import type { Booking } from '../../../bookings/booking';
 import { compareServiceNumbers, getServiceNumber } from '../../compare-bookings';
