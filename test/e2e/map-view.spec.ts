@@ -68,6 +68,7 @@ test('offline with no pack, pins show on a blank background, and streets return 
 
 test('a day filter shows that day’s stops, numbered and joined', async ({ app, page }) => {
   await openMap(app, { connectionType: 'none' });
+  await app.pressButton('All days');
   await page.getByRole('radio', { name: 'Sat 12' }).click();
   const stops = [
     app.getButton('Stop 1: Esil Garden Hotel'),

@@ -3,6 +3,7 @@ import { visitChanges } from './changes';
 import { visitDraft } from './drafts';
 import { visitFailures } from './failures';
 import { visitLongestValues } from './longest-values';
+import { visitMapSearch } from './map-search';
 import { visitMerge } from './merge';
 import { visitPinLookup } from './pins';
 import { visitMap, visitPickers } from './places';
@@ -35,6 +36,7 @@ export const SCENE_GROUPS = {
   'travel-day': visitTravelDay,
   readiness: visitReadiness,
   pins: visitPinLookup,
+  'map-search': visitMapSearch,
   sending: visitSending,
   merge: visitMerge,
   longest: visitLongestValues,

@@ -43,6 +43,8 @@ export async function visitMap({
   const sight = getBooking('sight');
   await app.navigate(routes.tripMap(tripId));
   await captureScene('pins');
+  await app.pressButton(t('map.allDays'));
+  await captureScene('days');
   await page.getByRole('radio', { name: t('common.today') }).click();
   await pressRow(sight.title);
   await captureScene('day');
