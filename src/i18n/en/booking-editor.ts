@@ -37,8 +37,7 @@ export default {
   saveFailed: {
     title: 'Could not save the booking',
     message: 'Everything you entered is still here. Try again.',
-    tripDeleted:
-      'Its trip has been deleted or replaced. What you entered stays on this screen, so you can copy it.',
+    tripDeleted: 'Its trip has been deleted. What you entered stays on this screen, so you can copy it.',
   },
   extendTrip: {
     title: 'Extend trip dates?',

@@ -27,6 +27,7 @@ import {
 import { excludeFromBackupOffer } from '@/modules/trip-file/backup-offer';
 import { previewMerge } from '@/modules/trip-file/merge/merge-trip';
 import { releaseMerges, revertMerges } from '@/modules/trip-file/merge/revert-merge';
+import { createEmptySections } from '@/modules/trip-file/sections/trip-contents';
 import { getReceivedFilePath, receiveFile } from '@/modules/incoming-files/received-file';
 import { deleteTrip } from '@/modules/trips/trip-repository';
 import { buildGapKey, setGapDismissed } from '@/modules/trips/dismissed-gaps';
@@ -299,8 +300,12 @@ export const SCENARIOS = [
   },
   {
     name: 'importing a trip',
-    async prepare(phone, { trip, bookings: [flight], ...sections }) {
-      const contents = { ...sections, trip: { ...trip, startDate: '2027-06-09' }, bookings: [flight] };
+    async prepare(phone, { trip, bookings: [flight] }) {
+      const contents = {
+        ...createEmptySections(),
+        trip: { ...trip, startDate: '2027-06-09' },
+        bookings: [flight],
+      };
       const file = await convertToExternalFile(phone, await exportTrip(phone, contents));
       return (services) => importFile(services, file, ([source]) => importTrip(services, source));
     },
