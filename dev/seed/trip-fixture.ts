@@ -13,7 +13,10 @@ import {
   type StoredConfirmation,
 } from '@/modules/confirmations/confirmation';
 import { confirmationRepository } from '@/modules/confirmations/confirmation-repository';
+import { ideaSchema } from '@/modules/ideas/idea';
+import { ideaRepository } from '@/modules/ideas/idea-repository';
 import type { Place, PlaceInput } from '@/modules/places/place';
+import { dayNoteRepository, dayNoteSchema } from '@/modules/plan/day-notes';
 import { createEmptySections, type StoredTripContents } from '@/modules/trip-file/sections/trip-contents';
 import { tripInputSchema } from '@/modules/trips/trip';
 import { upsertTrip } from '@/modules/trips/trip-repository';
@@ -43,6 +46,8 @@ export interface TripFixture extends z.input<typeof tripInputSchema> {
   id?: string;
   timeZone?: string;
   bookings?: BookingFixture[];
+  ideas?: z.input<typeof ideaSchema>[];
+  dayNotes?: z.input<typeof dayNoteSchema>[];
 }
 
 function resolveFixtureTime(localDateTime: string, timeZone: string) {
@@ -104,7 +109,23 @@ export function buildTripFixture(fixture: TripFixture): StoredTripContents {
       barcodes: (booking.barcodes ?? []).map((barcode) => barcodeSchema.parse(barcode)),
     };
   });
-  return { ...createEmptySections(), trip, confirmations, bookings: bookings.sort(compareBookings) };
+  const createIdentity = () => ({ id: createId(), originId: createId(), tripId });
+  const ideas = (fixture.ideas ?? []).map((idea, position) => {
+    const input = ideaSchema.parse({ position, ...idea });
+    return { ...input, ...createIdentity(), place: internPlace(input.place), attachments: [], barcodes: [] };
+  });
+  const dayNotes = (fixture.dayNotes ?? []).map((note) => ({
+    ...dayNoteSchema.parse(note),
+    ...createIdentity(),
+  }));
+  return {
+    ...createEmptySections(),
+    trip,
+    confirmations,
+    ideas,
+    dayNotes,
+    bookings: bookings.sort(compareBookings),
+  };
 }
 
 /** Stores the trip and its files through the app's own repositories. */
@@ -127,6 +148,8 @@ export async function insertTripFixture(
     await upsertTrip(transaction, trip.id, trip, Date.parse(trip.createdAt));
     await insertTripBookings(transaction, trip.id, bookings);
     await confirmationRepository.insertRecords(transaction, trip.id, contents.confirmations);
+    await ideaRepository.insertRecords(transaction, trip.id, contents.ideas);
+    await dayNoteRepository.insertRecords(transaction, trip.id, contents.dayNotes);
   });
   return contents;
 }

@@ -48,6 +48,8 @@ export const FIELD_ARBITRARIES = {
   passengers: fc.array(buildTextRecord(PASSENGER_FIELD_NAMES), { maxLength: 3 }),
   delayMinutes: fc.option(fc.integer({ min: 1, max: 600 })),
   isCancelled: fc.boolean(),
+  dayPosition: fc.constantFrom(null, 0, 43_200_000.5),
+  isVisited: fc.boolean(),
   ticketKey: fc.constantFrom(null, 'code', 'pass:1f'),
   history: fc.constantFrom(
     [],

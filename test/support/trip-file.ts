@@ -89,8 +89,17 @@ export const FULL_TRIP = {
       ],
       files: [{ fileName: 'Voucher.jpg', bytes: new Uint8Array([0xff, 0xd8, 0xff, 0xe0, 1, 2, 3]) }],
     },
-    { type: 'walk', title: 'Beach', start: '2027-06-11', place: HOTEL },
+    {
+      type: 'walk',
+      title: 'Beach',
+      start: '2027-06-11',
+      place: HOTEL,
+      dayPosition: 43_200_000.5,
+      isVisited: true,
+    },
   ],
+  ideas: [{ type: 'restaurant', title: 'Tacos', notes: 'Ask for Pilar', place: HOTEL }],
+  dayNotes: [{ date: '2027-06-11', text: 'Locker 6620\nВзять полотенца' }],
 };
 
 export const OTHER_TRIP = {

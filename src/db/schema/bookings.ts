@@ -1,5 +1,5 @@
 import { sql } from 'drizzle-orm';
-import { index, integer, sqliteTable, text } from 'drizzle-orm/sqlite-core';
+import { index, integer, real, sqliteTable, text } from 'drizzle-orm/sqlite-core';
 import type { BookingFieldName, BookingType } from '@/lib/booking-kinds';
 import { places } from './places';
 import { createRecordColumns } from './trips';
@@ -41,6 +41,8 @@ export const bookings = sqliteTable(
     delayMinutes: integer('delay_minutes'),
     isCancelled: integer('is_cancelled', { mode: 'boolean' }).notNull().default(false),
     ticketKey: text('ticket_key'),
+    dayPosition: real('day_position'),
+    isVisited: integer('is_visited', { mode: 'boolean' }).notNull().default(false),
     history: text('history', { mode: 'json' }).$type<object[]>().notNull().default([]),
     /** The booking's own text, folded. Its places have their own `searchText`. */
     searchText: text('search_text').notNull(),

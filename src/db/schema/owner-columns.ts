@@ -1,11 +1,12 @@
 import { createBookingIdColumn } from './bookings';
+import { createIdeaIdColumn } from './ideas';
 
 /**
  * Creates the owner columns of `attachments` and `barcodes`: one cascading foreign key for each kind of record that has
  * files. Exactly one is set in a row.
  */
 export function createOwnerColumns() {
-  return { bookingId: createBookingIdColumn() };
+  return { bookingId: createBookingIdColumn(), ideaId: createIdeaIdColumn() };
 }
 
 export type OwnerColumnName = keyof ReturnType<typeof createOwnerColumns>;

@@ -6,6 +6,8 @@ import trips from './trips';
 import tripEditor from './trip-editor';
 import home from './home';
 import plan from './plan';
+import planner from './planner';
+import ideas from './ideas';
 import bookings from './bookings';
 import bookingEditor from './booking-editor';
 import pins from './pins';
@@ -35,6 +37,8 @@ export const en = {
   tripEditor,
   home,
   plan,
+  planner,
+  ideas,
   bookings,
   bookingEditor,
   pins,

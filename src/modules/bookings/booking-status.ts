@@ -15,6 +15,11 @@ export function isTimeUnknown({ type, isAllDay }: Pick<BookingInput, 'type' | 'i
   return isAllDay && BOOKING_TYPE_DEFINITIONS[type].category === 'transport';
 }
 
+/** Whether the user, and not a time, decides where the booking comes in its day. */
+export function isAnyTime({ type, isAllDay }: Pick<BookingInput, 'type' | 'isAllDay'>): boolean {
+  return isAllDay && BOOKING_TYPE_DEFINITIONS[type].category === 'activity';
+}
+
 export function getPassengerCoach(booking: Pick<BookingInput, 'typeSpecificFields'>, passenger?: Passenger) {
   return passenger?.coach ?? booking.typeSpecificFields.coach;
 }

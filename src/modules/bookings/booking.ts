@@ -1,7 +1,7 @@
 import { pickBy } from 'es-toolkit/object';
 import { z } from 'zod';
 import { BOOKING_FIELD_NAMES, BOOKING_TYPES, type BookingFieldName } from '@/lib/booking-kinds';
-import { getInstant } from '@/lib/offset-date-time';
+import { DAY_MS, getInstant } from '@/lib/offset-date-time';
 import { findTimeZoneName } from '@/lib/time-zone';
 import {
   createNullableSchema,
@@ -25,6 +25,9 @@ const MAX_ACCESS_DETAILS_LENGTH = 4_000;
 export const MAX_PASSENGER_COUNT = 50;
 /** A later start is a new schedule. */
 export const MAX_DELAY_MINUTES = 48 * 60;
+
+/** The rows of one local date span its 24 hours in every zone. */
+const MAX_DAY_POSITION = 3 * DAY_MS;
 
 export type TypeSpecificFields = Partial<Record<BookingFieldName, string>>;
 
@@ -113,6 +116,9 @@ export const bookingInputSchema = z
     isCancelled: z.boolean().default(false),
     /** What the user chose for the ticket button to open, as in `ticket-keys.ts`. */
     ticketKey: createOptionalTextSchema(MAX_FIELD_LENGTH),
+    /** Where an any-time item sorts, in milliseconds from `startAt`. Never shown. With null it leads its day. */
+    dayPosition: createNullableSchema(z.number().min(-MAX_DAY_POSITION).max(MAX_DAY_POSITION)),
+    isVisited: z.boolean().default(false),
     /** Oldest first. `diffBooking` ignores it: two versions combine through `mergeHistories`. */
     history: historySchema,
   })

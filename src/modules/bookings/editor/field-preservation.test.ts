@@ -65,7 +65,7 @@ test('duplicating and moving keep every field but the times', () =>
     const duplicate = await saveStoredDraft(await storeDuplicateDraft(services, booking));
     await moveBooking(services, booking.id, '2027-06-10', null);
     expect(duplicate).toMatchObject({ isCancelled: false, ticketKey: null, history: [] });
-    const status = pick(booking, ['isCancelled', 'ticketKey']);
+    const status = pick(booking, ['isCancelled', 'ticketKey', 'dayPosition', 'isVisited']);
     for (const result of [{ ...duplicate, ...status }, await readBooking(booking)]) {
       expect(diffBooking(booking, result).filter((change) => getChangeGroup(change) !== 'schedule')).toEqual(
         [],

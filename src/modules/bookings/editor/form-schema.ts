@@ -9,7 +9,14 @@ import { suggestTitle } from './suggest-title';
 const UNRESOLVED_DATE_TIME = 'unresolved';
 
 /** The fields that have no control in the editor. `applyFormValues` keeps their stored values. */
-const DEFAULT_STATUS = { delayMinutes: null, isCancelled: false, ticketKey: null, history: [] };
+const DEFAULT_STATUS = {
+  delayMinutes: null,
+  isCancelled: false,
+  ticketKey: null,
+  dayPosition: null,
+  isVisited: false,
+  history: [],
+};
 
 const COUNT_PATTERN = /^0*[1-9]\d{0,2}$/;
 const NUMERIC_FIELD_RULES: { name: BookingFieldName; pattern: RegExp; error: string }[] = [

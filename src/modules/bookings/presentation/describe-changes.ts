@@ -23,6 +23,7 @@ const PLAIN_FIELD_NAMES = ['title', 'notes', ...EXTRA_FIELD_NAMES, ...BOOKING_FI
 const OWN_LABELLED_FIELD_NAMES = [
   ...NUMBER_FIELD_NAMES,
   ...(['type', 'timeZone', 'endTimeZone', 'delayMinutes', 'isCancelled', 'ticketKey'] as const),
+  ...(['dayPosition', 'isVisited'] as const),
 ];
 const PASSENGER_DETAIL_NAMES = ['seat', 'coach', 'code', 'ticketNumber'] as const;
 /** A carrier announces these, so an emptied one is not known yet, as opposed to removed. */
@@ -83,6 +84,11 @@ function describeValue(value: string, change: ValueChange, booking: ChangedBooki
       return t(value === 'true' ? 'changes.kinds.cancelled' : 'changes.active');
     case 'type':
       return t(`bookingTypes.${value as BookingType}.name`);
+    case 'isVisited':
+      return t(value === 'true' ? 'merge.yes' : 'merge.no');
+    case 'dayPosition':
+      if (value === change.oldValue) return t('changes.order.current');
+      return t(Number(value) < Number(change.oldValue) ? 'changes.order.earlier' : 'changes.order.later');
     case 'ticketKey':
       return t(value === change.oldValue ? 'changes.previousChoice' : 'changes.newChoice');
     default:

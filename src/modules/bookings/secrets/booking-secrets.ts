@@ -9,13 +9,18 @@ const DOOR_CODE_PATTERN = /[^\s:,;]{0,20}\d{3}[^\s:,;]{0,20}/g;
 /** As `ValueChange` names them. */
 const CODE_FIELD_NAMES = ['code', 'pin', 'passenger.code', 'passenger.ticketNumber'];
 
+export type SecretSource = Pick<
+  Booking,
+  'code' | 'pin' | 'accessDetails' | 'typeSpecificFields' | 'passengers' | 'barcodes' | 'history'
+>;
+
 export interface BookingSecrets {
   codes: string[];
   names: string[];
 }
 
 /** Returns the codes, PINs, ticket numbers and people's names that `booking` holds or once held. */
-export function listBookingSecrets(booking: Booking): BookingSecrets {
+export function listBookingSecrets(booking: SecretSource): BookingSecrets {
   const codes: unknown[] = [
     booking.code,
     booking.pin,

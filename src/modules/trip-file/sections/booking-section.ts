@@ -14,7 +14,7 @@ import { defineTripSection, type PlanField, type Redactor } from './trip-section
 /** Release 1.0 refuses a trip with any other symbology in `barcodes`. Never extend this list. */
 const BASE_SYMBOLOGIES = ['qr', 'aztec', 'pdf417', 'data_matrix', 'code128'];
 
-const TITLE_FIELD: PlanField = { name: 'title', maxLength: MAX_TITLE_LENGTH, isRequired: true };
+export const TITLE_FIELD: PlanField = { name: 'title', maxLength: MAX_TITLE_LENGTH, isRequired: true };
 /** The allowlist of "Plan only". Any other field is sent with its schema's default. */
 const PLAN_FIELD_NAMES = [
   'id',
@@ -30,6 +30,7 @@ const PLAN_FIELD_NAMES = [
   'isTimeZoneChosen',
   'isEndTimeZoneChosen',
   'isAllDay',
+  'dayPosition',
   'delayMinutes',
   'isCancelled',
 ] as const;

@@ -3,8 +3,7 @@ import { pick } from 'es-toolkit/object';
 import { RECORD_KINDS } from '@/db/record-relations';
 import { mapInSlices } from '@/lib/time-slices';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
-import type { Booking } from '../../../bookings/booking';
-import { listBookingSecrets } from '../../../bookings/secrets/booking-secrets';
+import { listBookingSecrets, type SecretSource } from '../../../bookings/secrets/booking-secrets';
 import { createCodeIndex } from '../../../bookings/secrets/code-index';
 import { maskRanges } from '../../../bookings/secrets/mask-ranges';
 import { createNameIndex } from '../../../bookings/secrets/name-index';
@@ -34,15 +33,18 @@ export interface PlanOptions extends TransferOptions {
   edits?: PlanEdits;
 }
 
-async function createSecretMasker(bookings: Booking[], reportProgress: ReportProgress) {
+async function createSecretMasker({ bookings, ideas }: StoredTripContents, reportProgress: ReportProgress) {
   const { addCode, findCodes } = createCodeIndex();
   const { addName, findNames } = createNameIndex();
-  function addSecrets(booking: Booking) {
+  function addSecrets(booking: SecretSource) {
     const { codes, names } = listBookingSecrets(booking);
     codes.forEach(addCode);
     names.forEach(addName);
   }
-  await mapInSlices(bookings, addSecrets, reportProgress, RECORD_BATCH_SIZE);
+  const formerBookings = ideas.flatMap(({ bookingDetails, barcodes }) =>
+    bookingDetails ? { ...bookingDetails, barcodes } : [],
+  );
+  await mapInSlices([...bookings, ...formerBookings], addSecrets, reportProgress, RECORD_BATCH_SIZE);
   return memoize((text: string) => maskRanges(text, findCodes(text).concat(findNames(text))));
 }
 
@@ -88,7 +90,7 @@ function redactTrip(trip: Trip, { redactText }: Redactor): Trip {
 export async function previewPlan(contents: StoredTripContents, { edits, ...options }: PlanOptions = {}) {
   const reportProgress = createProgressReporter(options);
   const lines: PlanLine[] = [];
-  const redactor = createRedactor(await createSecretMasker(contents.bookings, reportProgress), lines, edits);
+  const redactor = createRedactor(await createSecretMasker(contents, reportProgress), lines, edits);
   const trip = redactTrip(contents.trip, redactor);
   const groups: PlanLineGroup[] = [{ owner: null, lines: lines.splice(0) }];
   const recordsByKind = new Map<string, TripRecord[]>();
