@@ -17,6 +17,8 @@ const SPLIT_MARKERS = {
 const SHARED_MARKERS = {
   zipReader: 'End of central directory not found',
   graphBuilder: 'Tile graph has',
+  tileDecoder: 'unknown feature value',
+  placeIndex: 'train_station_entrance',
   qrEncoder: 'The chosen QR Code version cannot contain',
 };
 const MARKERS = { ...SPLIT_MARKERS, ...SHARED_MARKERS };

@@ -80,9 +80,9 @@ test('a day filter shows that day’s stops, numbered and joined', async ({ app,
   await expect(async () => {
     const [first, second] = await Promise.all(stops.map((stop) => stop.boundingBox()));
     const clip = { ...first, x: (first.x + second.x) / 2, y: (first.y + second.y) / 2 };
-    expect(measureColorFraction(await page.screenshot({ clip }), PALETTES.light.primary, 20)).toBeGreaterThan(
-      0.01,
-    );
+    expect(
+      measureColorFraction(await page.screenshot({ clip }), PALETTES.light.mutedForeground, 20),
+    ).toBeGreaterThan(0.01);
   }).toPass({ timeout: 20_000 });
 });
 

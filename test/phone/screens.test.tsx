@@ -64,6 +64,20 @@ const ROUTE_CHECKS = {
     await typeText('Search places', 'LHR');
     expectTexts(/Heathrow/, 'Online search unavailable');
   },
+  async 'pick/map-place'({ trip }) {
+    await openRoute(routes.tripMap(trip.id));
+    await pressControl('Search the map');
+    await typeText('Search the map', 'байтерек');
+    expectTexts(/^Download the offline map/, 'In this trip');
+    await pressControl(/^Baiterek Tower/);
+    expectTexts('Walk there', 'Show to driver');
+  },
+  async address() {
+    await openRoute(
+      routes.placeAddress({ name: 'Sensō-ji', address: '仲見世通り', lat: 35.7, lon: 139.8 }, '浅草寺'),
+    );
+    expectTexts('浅草寺', 'Sensō-ji', 'Nearest street', '仲見世通り');
+  },
   async 'pick/map-point'({ trip }) {
     await openRoute(routes.editTrip(trip.id));
     await pressControl(/^Map centre:/);

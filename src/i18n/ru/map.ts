@@ -11,7 +11,7 @@ export default {
   card: {
     label: 'Выбранное место',
     open: 'Открыть бронь',
-    directions: 'Маршрут',
+    directions: 'В навигатор',
     distance: '{{distance}} от вас',
     position: 'Бронь {{position}} из {{total}} в этом месте',
     previous: 'Предыдущая бронь в этом месте',

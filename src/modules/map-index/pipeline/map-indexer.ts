@@ -1,4 +1,5 @@
 import { Mutex } from 'async-mutex';
+import { sortBy } from 'es-toolkit/array';
 import { mapValues } from 'es-toolkit/object';
 import { isEqual } from 'es-toolkit/predicate';
 import { createStore } from 'zustand/vanilla';
@@ -62,7 +63,10 @@ export function createMapIndexer(services: IndexerServices, builders: TileIndexB
   }
 
   async function updateIndex(isOutdated: () => boolean): Promise<void> {
-    const packs = await database.read(selectMapPacks);
+    // The latest download is indexed first.
+    const packs = sortBy(await database.read(selectMapPacks), [
+      ({ downloadedAt }) => -(downloadedAt ?? Infinity),
+    ]);
     const tileKeys = collectTileKeys(packs);
     const pendingTiles = await listPendingTiles(tileKeys);
     const trips = packs.map((pack) => {

@@ -49,8 +49,6 @@ interface DayChipsProps {
   todayIndex: number;
   /** The chip that is scrolled to the left edge. */
   targetIndex: number;
-  /** Labels today's chip "Today" instead of highlighting its date. */
-  isTodayNamed?: boolean;
   contentClassName: string;
   onSelect(index: number): void;
 }
@@ -61,7 +59,6 @@ export function DayChips({
   selectedIndex,
   todayIndex,
   targetIndex,
-  isTodayNamed,
   contentClassName,
   onSelect,
 }: DayChipsProps) {
@@ -103,11 +100,11 @@ export function DayChips({
         return (
           <DayChip
             key={index}
-            label={isTodayNamed && index === todayIndex ? t('common.today') : label}
+            label={label}
             index={index}
             width={date ? width : undefined}
             isSelected={index === selectedIndex}
-            isToday={!isTodayNamed && index === todayIndex}
+            isToday={index === todayIndex}
             onSelect={onSelect}
           />
         );

@@ -1,7 +1,10 @@
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 import { Button } from '@/components/button';
 import { Card, Divider } from '@/components/card';
+import { IconButton } from '@/components/icon-button';
 import { IconTile } from '@/components/icon-tile';
+import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
 import { ListRow } from '@/components/list-row';
 
 interface MapNoticeCardProps {
@@ -14,7 +17,7 @@ interface MapNoticeCardProps {
   onFindPins?(): void;
 }
 
-/** Says what the map cannot show, and what to do about it. */
+/** Says what the map cannot show, and what to do about it. On a narrow screen it leaves more room for the map. */
 export function MapNoticeCard({
   emptyScope,
   unmappedCount,
@@ -23,27 +26,40 @@ export function MapNoticeCard({
   onFindPins,
 }: MapNoticeCardProps) {
   const { t } = useTranslation();
+  const isNarrow = useIsNarrowScreen();
   if (!emptyScope && unmappedCount === 0) return null;
   const isEmptyStateShown = emptyScope === 'day' || (emptyScope === 'trip' && !onFindPins);
   return (
     <Card className="px-3.5">
       {isEmptyStateShown && (
         <ListRow
-          className="py-3"
-          leading={<IconTile icon="location" size={46} />}
+          className={isNarrow ? undefined : 'py-3'}
+          leading={!isNarrow && <IconTile icon="location" size={46} />}
           title={t(`map.empty.${emptyScope}`)}
-          subtitle={t('map.empty.message')}
+          subtitle={isNarrow ? null : t('map.empty.message')}
         />
       )}
       {unmappedCount > 0 ? (
         <>
           {isEmptyStateShown && <Divider />}
-          <ListRow
-            icon="location-outline"
-            title={t('map.unmapped.count', { count: unmappedCount })}
-            onPress={onShowUnmapped}
-          />
-          {onFindPins && (
+          <View className="flex-row items-center gap-1">
+            <ListRow
+              className="flex-1"
+              icon={isNarrow ? undefined : 'location-outline'}
+              title={t('map.unmapped.count', { count: unmappedCount })}
+              onPress={onShowUnmapped}
+            />
+            {onFindPins && isNarrow && (
+              <IconButton
+                variant="plain"
+                icon="search"
+                className="-mr-2"
+                label={t('pins.findAll')}
+                onPress={onFindPins}
+              />
+            )}
+          </View>
+          {onFindPins && !isNarrow && (
             <Button
               variant="tonal"
               size="medium"

@@ -41,11 +41,10 @@ function NearbyList({ places, origin, onSelect }: NearbyListProps) {
   const hasSeveralKinds = places.some(({ kind }) => kind !== places[0]?.kind);
 
   function describePlace(place: MapPlace, index: number): string {
-    const walk = walks[index];
-    const distance = formatter.formatDistance(walk?.distanceMeters ?? measureDistanceMeters(origin, place));
+    const distance = formatter.formatDistance(measureDistanceMeters(origin, place));
     return joinTextParts(
       origin.isUser ? distance : t('mapSearch.nearby.fromCenter', { distance }),
-      describeWalkTime(t, formatter, walk),
+      describeWalkTime(t, formatter, walks[index]),
       hasSeveralKinds && getKindLabel(place),
     );
   }
