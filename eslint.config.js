@@ -12,7 +12,7 @@ const LAYERS = [
   ['modules/settings', 'modules/trips', 'modules/places', 'modules/attachments', 'modules/crash-reports'],
   ['modules/barcodes'],
   ['modules/records'],
-  ['modules/confirmations'],
+  ['modules/confirmations', 'modules/documents', 'modules/checklist', 'modules/costs'],
   ['modules/bookings'],
   ['modules/ideas'],
   ['modules/plan', 'modules/map', 'modules/reminders', 'modules/covers'],

@@ -28,6 +28,7 @@ export const attachments = sqliteTable(
     index('attachments_trip_id').on(table.tripId),
     index('attachments_booking_id').on(table.bookingId, table.position),
     index('attachments_idea_id').on(table.ideaId, table.position),
+    index('attachments_document_id').on(table.documentId, table.position),
     index('attachments_unscanned')
       .on(table.scanAttemptCount)
       .where(sql`is_scanned = 0`),
@@ -51,6 +52,7 @@ export const barcodes = sqliteTable(
   (table) => [
     index('barcodes_booking_id').on(table.bookingId),
     index('barcodes_idea_id').on(table.ideaId),
+    index('barcodes_document_id').on(table.documentId),
     index('barcodes_attachment_id').on(table.attachmentId),
   ],
 );

@@ -1,4 +1,5 @@
 import { createBookingIdColumn } from './bookings';
+import { createDocumentIdColumn } from './documents';
 import { createIdeaIdColumn } from './ideas';
 
 /**
@@ -6,7 +7,11 @@ import { createIdeaIdColumn } from './ideas';
  * files. Exactly one is set in a row.
  */
 export function createOwnerColumns() {
-  return { bookingId: createBookingIdColumn(), ideaId: createIdeaIdColumn() };
+  return {
+    bookingId: createBookingIdColumn(),
+    ideaId: createIdeaIdColumn(),
+    documentId: createDocumentIdColumn(),
+  };
 }
 
 export type OwnerColumnName = keyof ReturnType<typeof createOwnerColumns>;

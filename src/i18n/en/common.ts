@@ -29,6 +29,7 @@ export default {
     confirm: 'Discard',
     cancel: 'Keep editing',
   },
+  listFull: 'This list holds at most {{value}} entries. Delete some first.',
   outOfSpace: 'There is no space left, so free some first.',
   startupFailed: {
     title: 'Could not open your trips',

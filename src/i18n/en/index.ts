@@ -1,4 +1,7 @@
+import checklist from './checklist';
 import common from './common';
+import costs from './costs';
+import documents from './documents';
 import mapSearch from './map-search';
 import validation from './validation';
 import bookingTypes from './booking-types';
@@ -58,6 +61,9 @@ export const en = {
   settings,
   ticketImport,
   confirmations,
+  documents,
+  checklist,
+  costs,
   barcodes,
   changes,
 };

@@ -1,4 +1,4 @@
-import type { Database, Orm } from '@/db/database';
+import type { Database, Orm, Transaction } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
 import { settings } from '@/db/schema/settings';
 import { settingsSchema, type Settings } from './settings';
@@ -13,14 +13,16 @@ export const settingsQuery = defineLiveQuery<void, Settings>({
   isAffectedBy: (change) => change.kind === 'settings',
 });
 
+export async function writeSettings({ orm, recordChange }: Transaction, changes: Partial<Settings>) {
+  for (const [key, value] of Object.entries(changes)) {
+    await orm
+      .insert(settings)
+      .values({ key, value })
+      .onConflictDoUpdate({ target: settings.key, set: { value } });
+  }
+  recordChange({ kind: 'settings' });
+}
+
 export function updateSettings(database: Database, changes: Partial<Settings>): Promise<void> {
-  return database.write(async ({ orm, recordChange }) => {
-    for (const [key, value] of Object.entries(changes)) {
-      await orm
-        .insert(settings)
-        .values({ key, value })
-        .onConflictDoUpdate({ target: settings.key, set: { value } });
-    }
-    recordChange({ kind: 'settings' });
-  });
+  return database.write((transaction) => writeSettings(transaction, changes));
 }

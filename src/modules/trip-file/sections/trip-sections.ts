@@ -1,8 +1,11 @@
 import type { RecordKind } from '@/db/record-relations';
 import type { TripRecord } from '../../records/record';
 import { bookingSection } from './booking-section';
+import { checklistSection } from './checklist-section';
 import { confirmationSection } from './confirmation-section';
+import { costSection, exchangeRateSection } from './cost-sections';
 import { dayNoteSection } from './day-note-section';
+import { documentSection } from './document-section';
 import { ideaSection } from './idea-section';
 import type { TripSection } from './trip-section';
 
@@ -12,4 +15,8 @@ export const TRIP_SECTIONS = {
   confirmations: confirmationSection,
   ideas: ideaSection,
   dayNotes: dayNoteSection,
+  documents: documentSection,
+  checklistItems: checklistSection,
+  costs: costSection,
+  exchangeRates: exchangeRateSection,
 } satisfies Record<RecordKind, Omit<TripSection<TripRecord>, 'mergeRules'>>;

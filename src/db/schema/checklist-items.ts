@@ -1,0 +1,15 @@
+import { index, integer, real, sqliteTable, text } from 'drizzle-orm/sqlite-core';
+import { createRecordColumns } from './trips';
+
+export const checklistItems = sqliteTable(
+  'checklist_items',
+  {
+    ...createRecordColumns(),
+    title: text('title').notNull(),
+    groupName: text('group_name'),
+    isDone: integer('is_done', { mode: 'boolean' }).notNull(),
+    /** Fractional, so that a move changes one row. */
+    position: real('position').notNull(),
+  },
+  (table) => [index('checklist_items_trip_id').on(table.tripId)],
+);

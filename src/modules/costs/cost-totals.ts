@@ -1,0 +1,105 @@
+import { countBy, groupBy, sumBy } from 'es-toolkit';
+import { COST_CATEGORIES, type CostCategory } from '@/lib/organiser-kinds';
+import { getBookingCostFields, getFareKey, type Cost, type PricedBooking } from './cost';
+import { convertAmount, findRate, type Money, type Rate } from './money';
+
+export interface CostEntry extends Cost {
+  booking?: PricedBooking;
+  /** The legs of the same reservation that have no price of their own. */
+  otherLegCount: number;
+  /** False for the unpaid price of a cancelled booking. A paid one counts until the user deletes it. */
+  isCounted: boolean;
+}
+
+/** Returns `costs`, which are in the order of addition, with their bookings' current values, latest first. */
+export function listCostEntries(costs: Cost[], bookings: PricedBooking[]): CostEntry[] {
+  const pricedIds = new Set(costs.flatMap(({ bookingId }) => bookingId ?? []));
+  const bookingsById = new Map<string | null, PricedBooking>();
+  const unpricedBookings: PricedBooking[] = [];
+  for (const booking of pricedIds.size > 0 ? bookings : []) {
+    if (pricedIds.has(booking.id)) bookingsById.set(booking.id, booking);
+    else if (!booking.isCancelled) unpricedBookings.push(booking);
+  }
+  const legCounts = countBy(unpricedBookings, (booking) => getFareKey(booking) ?? '');
+
+  const entries = costs.map((cost): CostEntry => {
+    const booking = bookingsById.get(cost.bookingId);
+    const fareKey = booking && getFareKey(booking);
+    return {
+      ...cost,
+      ...(booking && getBookingCostFields(booking)),
+      booking,
+      otherLegCount: (fareKey && legCounts[fareKey]) || 0,
+      isCounted: cost.isPaid || !booking?.isCancelled,
+    };
+  });
+  const entriesByDate = groupBy(entries, ({ date }) => date);
+  return Object.keys(entriesByDate)
+    .sort()
+    .flatMap((date) => entriesByDate[date] ?? [])
+    .reverse();
+}
+
+export interface CostTotal extends Money {
+  unpaidAmount: number;
+  /** Largest first. */
+  categories: { category: CostCategory; amount: number }[];
+}
+
+function buildTotal(
+  currency: string,
+  entries: CostEntry[],
+  sumAmounts: (entries: CostEntry[]) => number,
+): CostTotal {
+  const entriesByCategory = groupBy(entries, ({ category }) => category);
+  return {
+    currency,
+    amount: sumAmounts(entries),
+    unpaidAmount: sumAmounts(entries.filter(({ isPaid }) => !isPaid)),
+    categories: COST_CATEGORIES.map((category) => ({
+      category,
+      amount: sumAmounts(entriesByCategory[category] ?? []),
+    }))
+      .filter(({ amount }) => amount > 0)
+      .sort((first, second) => second.amount - first.amount),
+  };
+}
+
+const sumAmounts = (entries: CostEntry[]) => sumBy(entries, ({ amount }) => amount);
+const groupByCurrency = (entries: CostEntry[]) =>
+  Object.entries(groupBy(entries, ({ currency }) => currency));
+
+export interface CostSummary {
+  /** One for each currency, the most used first. */
+  totals: CostTotal[];
+  /** In the home currency. Null when there is nothing to convert, or when any currency has no rate. */
+  convertedTotal: CostTotal | null;
+}
+
+export function summarizeCosts(
+  entries: CostEntry[],
+  rates: Rate[],
+  homeCurrency: string | null,
+): CostSummary {
+  const countedEntries = entries.filter(({ isCounted }) => isCounted);
+  const totals = groupByCurrency(countedEntries)
+    .sort(([, first], [, second]) => second.length - first.length)
+    .map(([currency, group]) => buildTotal(currency, group, sumAmounts));
+  const foreignTotals = totals.filter(({ currency }) => currency !== homeCurrency);
+  if (
+    !homeCurrency ||
+    foreignTotals.length === 0 ||
+    foreignTotals.some(({ currency }) => !findRate(rates, currency, homeCurrency))
+  ) {
+    return { totals, convertedTotal: null };
+  }
+
+  // Each currency's sum is converted once, so rounding errors do not accumulate.
+  const sumConvertedAmounts = (selection: CostEntry[]) =>
+    sumBy(groupByCurrency(selection), ([currency, group]) => {
+      const rate = currency !== homeCurrency && findRate(rates, currency, homeCurrency);
+      const amount = sumAmounts(group);
+      return rate ? convertAmount({ amount, currency }, rate) : amount;
+    });
+  return { totals, convertedTotal: buildTotal(homeCurrency, countedEntries, sumConvertedAmounts) };
+}
