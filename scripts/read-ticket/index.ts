@@ -9,6 +9,7 @@ import { isBlankBooking } from '@/modules/ticket-import/merge-bookings';
 import { createMemorySource } from '@/modules/ticket-import/readers/common/ticket-source';
 import { readTicketSource } from '@/modules/ticket-import/readers/read-ticket';
 import type { TicketBooking } from '@/modules/ticket-import/ticket';
+import { tableServices } from '../../test/support/table-services';
 import { createChromiumScanner } from './chromium-scanner';
 
 const USAGE = 'usage: npm run -s read-ticket -- FILE [--date YYYY-MM-DD] [--language en|ru]';
@@ -34,7 +35,11 @@ async function printTicket(): Promise<void> {
   // npm runs a script in the package's directory.
   const filePath = path.resolve(process.env.INIT_CWD ?? '.', data.positionals[0]);
   const source = createMemorySource(new Uint8Array(readFileSync(filePath)), path.basename(filePath));
-  const context = { referenceDate: data.values.date, language: data.values.language };
+  const context = {
+    referenceDate: data.values.date,
+    language: data.values.language,
+    services: tableServices,
+  };
   const { scanDocument, closeScanner } = createChromiumScanner();
   const { bookings, notices } = await readTicketSource(source, { context, scanDocument }).finally(
     closeScanner,

@@ -6,7 +6,6 @@ const SCRIPT_DIRECTORY = path.resolve(__dirname, '../../dev/dist/_expo/static/js
 
 /** A string from each piece of code or data that has a script of its own. */
 const SPLIT_MARKERS = {
-  airports: 'London Heathrow Airport',
   barcodeDecoder: 'zxing_reader.wasm',
   barcodeEncoder: 'bwipp',
   pdfParser: 'Invalid PDF structure',
@@ -43,7 +42,10 @@ test('launch and opening a trip load no airport, barcode, zip, PDF, map or licen
     .filter((fileName) => fileName.endsWith('.js'))
     .map((fileName) => readFileSync(path.join(SCRIPT_DIRECTORY, fileName), 'utf8'));
   expect(findMarkers(MARKERS, exportedSources)).toEqual(Object.keys(MARKERS));
+  expect(findMarkers({ airports: 'London Heathrow Airport' }, exportedSources)).toEqual([]);
 
+  const requestedUrls = [];
+  page.on('request', (request) => requestedUrls.push(request.url()));
   await page.coverage.startJSCoverage();
   await app.launch();
   const trip = await app.insertGeneratedTrip({ bookingCount: 20, startDate: '2027-06-10' });
@@ -52,6 +54,7 @@ test('launch and opening a trip load no airport, barcode, zip, PDF, map or licen
   const scripts = await page.coverage.stopJSCoverage();
 
   expect(scripts.map(({ url }) => url).filter((url) => /pdfjs|maplibre/.test(url))).toEqual([]);
+  expect(requestedUrls.filter((url) => url.includes('airports'))).toEqual([]);
   const requestedSources = scripts.map(({ source }) => source);
   expect(findMarkers(SPLIT_MARKERS, requestedSources)).toEqual([]);
   const evaluatedSources = scripts.flatMap(listEvaluatedSources);

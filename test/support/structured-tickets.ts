@@ -1,7 +1,8 @@
 import { encode } from 'bcbp';
 import JSZip from 'jszip';
+import { tableServices } from './table-services';
 
-export const CONTEXT = { referenceDate: '2027-06-01', language: 'en' };
+export const CONTEXT = { referenceDate: '2027-06-01', language: 'en', services: tableServices };
 
 /** Encodes with a second implementation of the format. Each leg is `'FRA NQZ KC922 2027-06-10 14A'`. */
 export function encodeBoardingPass(

@@ -8,6 +8,7 @@ import type { Services } from '@/services/services';
 import type { Booking } from '../bookings/booking';
 import { selectBookings } from '../bookings/booking-queries';
 import { upsertBooking } from '../bookings/booking-writes';
+import type { TableServices } from '../places/asset-table';
 import { getPlacePosition, type PlaceInput } from '../places/place';
 import { updatePlacePin } from '../places/place-repository';
 import { findPlaceTimeZone } from '../places/time-zones/find-time-zone-at';
@@ -45,14 +46,15 @@ function applyPinTimeZones(booking: Booking, timeZonesByPlaceId: Map<string, str
  * has one. Its bookings keep their local times, and take the pin's zone unless the user chose theirs.
  */
 export async function setPlacePins(
-  { database }: Pick<Services, 'database'>,
+  services: TableServices & Pick<Services, 'database'>,
   pins: { placeId: string; pin: Pin }[],
 ): Promise<void> {
   const timeZonesByPlaceId = new Map<string, string | null>();
-  for (const { placeId, pin } of pins) timeZonesByPlaceId.set(placeId, await findPlaceTimeZone(pin));
+  for (const { placeId, pin } of pins)
+    timeZonesByPlaceId.set(placeId, await findPlaceTimeZone(services, pin));
   const placeIds = [...timeZonesByPlaceId.keys()];
 
-  await database.write(async (transaction) => {
+  await services.database.write(async (transaction) => {
     for (const { placeId, pin } of pins) await updatePlacePin(transaction, placeId, pin);
     const hasPlace = or(matchAny(bookings.placeId, placeIds), matchAny(bookings.toPlaceId, placeIds));
     for (const booking of await selectBookings(transaction.orm, hasPlace)) {

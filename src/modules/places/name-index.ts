@@ -1,8 +1,11 @@
+import { chunk } from 'es-toolkit/array';
 import { once } from 'es-toolkit/function';
 import { foldSearchText } from '@/lib/text';
+import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import { transliterateCyrillic } from '@/lib/transliteration';
 
 const ENTRY_SEPARATOR = '|';
+const BATCH_SIZE = 200;
 const MIN_PHONETIC_QUERY_LENGTH = 4;
 
 /** Latin spellings that Russian renders alike. */
@@ -26,33 +29,42 @@ export function buildPhoneticKey(wordKey: string): string {
     .replace(/([a-z])\1+/g, '$1');
 }
 
-function findMatchingIndexes(keys: string[], queryKey: string): number[] {
-  const [firstPrefix, ...otherPrefixes] = queryKey.match(/ [^ ]+/g) ?? [];
-  if (!firstPrefix) return [];
-  const indexes: number[] = [];
-  keys.forEach((key, index) => {
-    if (key.includes(firstPrefix) && otherPrefixes.every((prefix) => key.includes(prefix)))
-      indexes.push(index);
-  });
-  return indexes;
-}
-
 /**
- * Returns a function that lists the indexes of the `texts` in which each word of a query starts a word.
- * A Russian query that matches nothing is matched by sound. `texts` must not contain `ENTRY_SEPARATOR`.
+ * Returns a function that lists the `items` in whose text each word of a query starts a word. A Russian query that
+ * matches nothing is matched by sound. The index is built during the first query, which yields to the event loop.
+ * A text must not contain `ENTRY_SEPARATOR`.
  */
-export function createNameIndex(texts: string[]): (query: string) => number[] {
-  // Folding one joined string keeps the work in native code, which matters on an engine with no JIT.
-  const joinedKeys = buildWordKey(texts.join(`${ENTRY_SEPARATOR} `));
-  const wordKeys = joinedKeys.split(ENTRY_SEPARATOR);
-  const getPhoneticKeys = once(() => buildPhoneticKey(joinedKeys).split(ENTRY_SEPARATOR));
+export function createNameIndex<Item>(
+  items: Item[],
+  getText: (item: Item) => string,
+): (query: string) => Promise<Item[]> {
+  const batches = chunk(items, BATCH_SIZE).map((batchItems) => {
+    // Folding one joined string keeps the work in native code, which matters on an engine with no JIT.
+    const getJoinedKeys = once(() => buildWordKey(batchItems.map(getText).join(`${ENTRY_SEPARATOR} `)));
+    return {
+      batchItems,
+      getWordKeys: once(() => getJoinedKeys().split(ENTRY_SEPARATOR)),
+      getPhoneticKeys: once(() => buildPhoneticKey(getJoinedKeys()).split(ENTRY_SEPARATOR)),
+    };
+  });
 
-  return (query) => {
+  async function filterItems(queryKey: string, isPhonetic: boolean): Promise<Item[]> {
+    const [firstPrefix, ...otherPrefixes] = queryKey.match(/ [^ ]+/g) ?? [];
+    if (!firstPrefix) return [];
+    const isMatch = (key = '') =>
+      key.includes(firstPrefix) && otherPrefixes.every((prefix) => key.includes(prefix));
+    function filterBatch({ batchItems, getWordKeys, getPhoneticKeys }: (typeof batches)[number]) {
+      const keys = isPhonetic ? getPhoneticKeys() : getWordKeys();
+      return batchItems.filter((_item, index) => isMatch(keys[index]));
+    }
+    return (await mapInSlices(batches, filterBatch, createTimeSlicer(), 1)).flat();
+  }
+
+  return async (query) => {
     const queryKey = buildWordKey(query);
-    const indexes = findMatchingIndexes(wordKeys, queryKey);
-    if (indexes.length > 0 || !/[а-я]/.test(queryKey)) return indexes;
+    const matches = await filterItems(queryKey, false);
+    if (matches.length > 0 || !/[а-я]/.test(queryKey)) return matches;
     const phoneticKey = buildPhoneticKey(queryKey);
-    if (phoneticKey.trim().length < MIN_PHONETIC_QUERY_LENGTH) return [];
-    return findMatchingIndexes(getPhoneticKeys(), phoneticKey);
+    return phoneticKey.trim().length < MIN_PHONETIC_QUERY_LENGTH ? [] : filterItems(phoneticKey, true);
   };
 }

@@ -1,6 +1,7 @@
 import { getInstant, getLocalDate, getLocalTime } from '@/lib/offset-date-time';
 import { convertToOffsetDateTime, resolveLocalTime } from '@/lib/time-zone';
 import { plainDateSchema } from '@/lib/validation';
+import type { TableServices } from '../places/asset-table';
 import { findPlaceTimeZone } from '../places/time-zones/find-time-zone-at';
 import type { ExtractedBooking, ExtractedEndpoint } from './extracted-booking';
 
@@ -39,18 +40,27 @@ export function parseIsoDateTime(text: string | undefined, timeZone?: string | n
   return { date, time, timeZone: utcMark || offset === '+00:00' ? UTC : (timeZone ?? undefined) };
 }
 
-async function localizeEndpoint(endpoint: ExtractedEndpoint): Promise<ExtractedEndpoint> {
+async function localizeEndpoint(
+  services: TableServices,
+  endpoint: ExtractedEndpoint,
+): Promise<ExtractedEndpoint> {
   const { place, timeZone } = endpoint;
   const hasNamedZone = timeZone && timeZone !== UTC && !timeZone.startsWith('Etc/');
   // Only an airport's zone is exact enough to override the one that the ticket names.
   if (!place || (hasNamedZone && !place.iataCode)) return endpoint;
-  const placeTimeZone = await findPlaceTimeZone(place);
+  const placeTimeZone = await findPlaceTimeZone(services, place);
   return placeTimeZone ? convertEndpoint(endpoint, placeTimeZone) : endpoint;
 }
 
 /** Expresses each time in the zone of its place, where that is known. */
-export async function localizeBooking(booking: ExtractedBooking): Promise<ExtractedBooking> {
-  const [start, end] = [await localizeEndpoint(booking.start), await localizeEndpoint(booking.end)];
+export async function localizeBooking(
+  services: TableServices,
+  booking: ExtractedBooking,
+): Promise<ExtractedBooking> {
+  const [start, end] = [
+    await localizeEndpoint(services, booking.start),
+    await localizeEndpoint(services, booking.end),
+  ];
   const endTimeZone = end.timeZone === UTC && start.timeZone;
   return { ...booking, start, end: endTimeZone ? convertEndpoint(end, endTimeZone) : end };
 }

@@ -34,7 +34,7 @@ export function usePlaceActions({ options, submitResult }: PlacePickerRequest) {
     Keyboard.dismiss();
     await runAction(async () => {
       const city = hasCoordinates(place) ? null : await findCity(place);
-      submitResult({ place, city, timeZone: city?.timeZone ?? (await findPlaceTimeZone(place)) });
+      submitResult({ place, city, timeZone: city?.timeZone ?? (await findPlaceTimeZone(services, place)) });
     });
   }
 

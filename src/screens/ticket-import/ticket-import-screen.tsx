@@ -12,6 +12,7 @@ import { decodeReceivedFiles } from '@/modules/incoming-files/received-file';
 import { tripListQuery } from '@/modules/trips/trip-repository';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useNow } from '@/services/hooks/use-now';
+import { useServices } from '@/services/services-context';
 import { FileReadingView } from './file-reading-view';
 import { PasteView } from './paste-view';
 import { ReviewView } from './review-view';
@@ -21,6 +22,7 @@ import { SourceView } from './source-view';
 export function TicketImportScreen({ tripId, fileIds, fileNames, mode }: TicketImportParameters) {
   const { t } = useTranslation();
   const { language } = useFormatter().locale;
+  const services = useServices();
   const { deviceDate } = useNow();
   const query = useLiveQuery(tripListQuery, undefined);
   const [pastedTicket, setPastedTicket] = useState<Ticket>();
@@ -36,7 +38,7 @@ export function TicketImportScreen({ tripId, fileIds, fileNames, mode }: TicketI
   }
 
   const openedTrip = trips.find(({ id }) => id === tripId);
-  const context = { language, referenceDate: getReferenceDate(openedTrip, deviceDate) };
+  const context = { services, language, referenceDate: getReferenceDate(openedTrip, deviceDate) };
   const renderReview = (reading: TicketReading) => (
     <ReviewView {...{ title, reading, trips, openedTrip }} isPasted={mode === 'paste'} />
   );

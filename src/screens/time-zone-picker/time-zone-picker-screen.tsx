@@ -19,6 +19,7 @@ import {
   type TimeZoneOption,
 } from '@/modules/places/time-zones/time-zone-search';
 import { useNow } from '@/services/hooks/use-now';
+import { useServices } from '@/services/services-context';
 import { ResultFrame, ResultHeading, ResultList } from '../search/result-list';
 import { SearchLayout } from '../search/search-layout';
 
@@ -56,6 +57,7 @@ function TimeZonePicker(request: TimeZonePickerRequest) {
   const { current, date } = request.options;
   const { t } = useTranslation();
   const { language } = useFormatter().locale;
+  const services = useServices();
   const { deviceTimeZone } = useNow();
   const [input, setInput] = useState('');
   const query = input.trim();
@@ -63,7 +65,9 @@ function TimeZonePicker(request: TimeZonePickerRequest) {
     queryKey: ['time-zones', query, language, date],
     queryFn: async () => ({
       query,
-      options: query ? await searchTimeZones(query, language, date) : listTimeZoneOptions(language),
+      options: query
+        ? await searchTimeZones(query, { services, language }, date)
+        : listTimeZoneOptions(language),
     }),
     placeholderData: keepPreviousData,
   });

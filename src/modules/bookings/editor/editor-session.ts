@@ -60,7 +60,7 @@ export async function loadEditorSession(
     if (!trip) return null;
     const context = await loadFormContext(services, trip);
     const { type, place, date = trip.startDate } = target;
-    const startTimeZone = (place && (await findPlaceTimeZone(place))) ?? undefined;
+    const startTimeZone = (place && (await findPlaceTimeZone(services, place))) ?? undefined;
     const values = createFormValues({ type, place, startTimeZone }, context, date);
     return { draft: createDraft({ tripId: trip.id, values }), isStored: false, context };
   }

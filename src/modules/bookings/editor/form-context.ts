@@ -1,7 +1,8 @@
 import type { Coordinates } from '@/lib/geo';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import type { Services } from '@/services/services';
-import { loadCityResolver, type ResolverServices } from '../../places/cities/city-resolver';
+import type { TableServices } from '../../places/asset-table';
+import { loadCityResolver } from '../../places/cities/city-resolver';
 import { findTimeZoneAt } from '../../places/time-zones/find-time-zone-at';
 import { getTripCenter, type Trip } from '../../trips/trip';
 import type { Booking } from '../booking';
@@ -20,7 +21,7 @@ export interface FormContext {
   now: number;
 }
 
-export type ContextServices = ResolverServices & Pick<Services, 'database' | 'clock' | 'reportError'>;
+export type ContextServices = TableServices & Pick<Services, 'database' | 'clock' | 'reportError'>;
 
 /** Enough for a form whose zone is already set. It reads nothing. */
 export function createBasicFormContext(

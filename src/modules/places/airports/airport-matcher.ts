@@ -5,7 +5,7 @@ import { memoize } from 'es-toolkit/function';
 import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import { listCountryNames } from '../country-name';
 import { buildWordKey } from '../name-index';
-import { buildAirport, loadAirportRecords, type AirportRecord } from './airport-table';
+import { buildAirport, type AirportRecord, type AirportTable } from './airport-table';
 
 export interface AirportMatch {
   /** The airports that have the most words of the name. */
@@ -56,8 +56,7 @@ function chooseRecord(
   return [records, majorRecords, namedRecords].find(({ length }) => length === 1)?.[0];
 }
 
-export async function buildAirportMatcher() {
-  const recordsByCode = new Map<string, AirportRecord>();
+export async function buildAirportMatcher(table: AirportTable) {
   const recordsByWord = new Map<string, AirportRecord[]>();
   const wordsByRecord = new Map<AirportRecord, string[]>();
   function indexRecord(record: AirportRecord) {
@@ -65,7 +64,6 @@ export async function buildAirportMatcher() {
     const words = listWords(`${name} ${city} ${russianName} ${russianCity} ${searchTerms}`).filter(
       (word) => !GENERIC_WORDS.has(word),
     );
-    recordsByCode.set(record.iataCode, record);
     wordsByRecord.set(record, words);
     words.forEach((word) => {
       const records = recordsByWord.get(word);
@@ -74,8 +72,7 @@ export async function buildAirportMatcher() {
     });
   }
 
-  const yieldIfDue = createTimeSlicer();
-  await mapInSlices(await loadAirportRecords(yieldIfDue), indexRecord, yieldIfDue, 200);
+  await mapInSlices(table.records, indexRecord, createTimeSlicer(), 200);
 
   function matchName(printedName: string): AirportMatch {
     const query = printedName.replace(REGION_CODE_PATTERN, ' ');
@@ -113,7 +110,7 @@ export async function buildAirportMatcher() {
   return {
     matchName,
     buildAirport,
-    findRecord: (iataCode: string) => recordsByCode.get(iataCode),
+    findRecord: (iataCode: string) => table.recordsByCode.get(iataCode),
     /** Returns the folded words of the airport's names and city. */
     listRecordWords: (record: AirportRecord) => wordsByRecord.get(record) ?? [],
   };

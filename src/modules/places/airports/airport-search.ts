@@ -1,13 +1,8 @@
-import { once } from 'es-toolkit/function';
-import type { Language } from '@/i18n/locale';
 import { foldSearchText } from '@/lib/text';
+import { defineTableLoader, type TableServices } from '../asset-table';
 import { buildWordKey, createNameIndex } from '../name-index';
 import { getCountryKey } from './airport-matcher';
-import { buildAirport, listAirportRecords, type Airport, type AirportRecord } from './airport-table';
-
-// Every import() names this module: a browser loads at launch whatever two asynchronous chunks share.
-export { buildAirportMatcher } from './airport-matcher';
-export { getAirport, getAirportCity, getTimeZoneRank } from './airport-table';
+import { loadAirportTable, type AirportRecord } from './airport-table';
 
 /** These words fit any airport, so they neither select nor exclude one. */
 const GENERIC_WORDS = ['airport', 'international', 'terminal', 'аэропорт', 'международный', 'терминал'].map(
@@ -17,14 +12,14 @@ const GENERIC_WORDS = ['airport', 'international', 'terminal', 'аэропорт
 const MAX_CANDIDATE_COUNT = 100;
 const MAX_COUNTRY_WORD_COUNT = 3;
 
-const getNameIndex = once(() =>
+const loadNameIndex = defineTableLoader('airport-names', async (services) =>
   createNameIndex(
-    listAirportRecords().map(({ iataCode, name, city, russianName, russianCity, searchTerms }) =>
+    (await loadAirportTable(services)).records,
+    ({ iataCode, name, city, russianName, russianCity, searchTerms }) =>
       `${iataCode} ${name} ${city} ${russianName} ${russianCity} ${searchTerms}`.replace(
         /Airport|International|Аэропорт/g,
         '',
       ),
-    ),
   ),
 );
 
@@ -42,7 +37,8 @@ function removeGenericWords(query: string): string {
 }
 
 /** Returns the matching records in table order. The query may end with a country, as in "Paris, France". */
-export function filterAirportRecords(query: string): AirportRecord[] {
+export async function filterAirportRecords(services: TableServices, query: string): Promise<AirportRecord[]> {
+  const filterByName = await loadNameIndex(services);
   const words = removeGenericWords(query).split(' ');
   for (
     let wordCount = words.length;
@@ -50,9 +46,9 @@ export function filterAirportRecords(query: string): AirportRecord[] {
     wordCount--
   ) {
     const countryPrefix = ` ${words.slice(wordCount).join(' ')}`;
-    const records = getNameIndex()(words.slice(0, wordCount).join(' '))
-      .flatMap((index) => listAirportRecords()[index] ?? [])
-      .filter(({ countryCode }) => getCountryKey(countryCode).includes(countryPrefix));
+    const records = (await filterByName(words.slice(0, wordCount).join(' '))).filter(
+      ({ countryCode }) => wordCount === words.length || getCountryKey(countryCode).includes(countryPrefix),
+    );
     if (records.length > 0) return records;
   }
   return [];
@@ -62,23 +58,23 @@ export function filterAirportRecords(query: string): AirportRecord[] {
  * Ranks the airport with that code first, then major airports, then those whose city is the whole query.
  * `skipsWeakMatches` leaves out the rest.
  */
-export function rankAirports(
+export async function rankAirportRecords(
+  services: TableServices,
   query: string,
-  language: Language,
   limit: number,
-  skipsWeakMatches = false,
-): Airport[] {
+  skipsWeakMatches: boolean,
+): Promise<AirportRecord[]> {
   const words = removeGenericWords(query);
   const iataCode = words.toUpperCase();
   function computeScore(record: AirportRecord): number {
     const isCityMatch = [record.city, record.russianCity].some((city) => buildWordKey(city).trim() === words);
     return (record.iataCode === iataCode ? 4 : 0) + (record.isMajor ? 2 : 0) + (isCityMatch ? 1 : 0);
   }
-  return filterAirportRecords(query)
+  return (await filterAirportRecords(services, query))
     .filter((record, index) => index < MAX_CANDIDATE_COUNT || record.iataCode === iataCode)
     .map((record, index) => ({ record, index, score: computeScore(record) }))
     .filter(({ score }) => score > 0 || !skipsWeakMatches)
     .sort((first, second) => second.score - first.score || first.index - second.index)
     .slice(0, limit)
-    .map(({ record }) => buildAirport(record, language));
+    .map(({ record }) => record);
 }

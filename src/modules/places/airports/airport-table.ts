@@ -1,12 +1,13 @@
-// This file holds the whole table. Code that runs at launch reaches it through ./airports.
-import { uniq } from 'es-toolkit/array';
-import { memoize, once } from 'es-toolkit/function';
 import type { Language } from '@/i18n/locale';
 import type { Coordinates } from '@/lib/geo';
-import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import { createTimeSlicer } from '@/lib/time-slices';
+import { defineTableLoader } from '../asset-table';
 import { getCountryName } from '../country-name';
 import type { PlaceInput } from '../place';
-import airportRows from './airports.generated.json';
+
+const LINE_FEED = 0x0a;
+/** The bytes that are decoded at a time. The phone's `TextDecoder` is JavaScript. */
+const CHUNK_SIZE = 8_192;
 
 export interface Airport {
   place: PlaceInput & Coordinates & { iataCode: string; city: string };
@@ -47,15 +48,37 @@ function parseAirportRow(row: string) {
 
 export type AirportRecord = ReturnType<typeof parseAirportRow>;
 
-const getAirportRecord = memoize(parseAirportRow);
-
-/** Major airports come first, then international ones. */
-export const listAirportRecords = once(() => airportRows.map((row) => getAirportRecord(row)));
-
-/** Like `listAirportRecords`, without blocking on first use. */
-export function loadAirportRecords(yieldIfDue: YieldIfDue): Promise<AirportRecord[]> {
-  return mapInSlices(airportRows, (row) => getAirportRecord(row), yieldIfDue, 500);
+export interface AirportTable {
+  /** Major airports come first, then international ones. */
+  records: AirportRecord[];
+  recordsByCode: Map<string, AirportRecord>;
+  /** Ranks each zone by its largest airport, from 0. */
+  ranksByTimeZone: Map<string, number>;
 }
+
+/** airports.bin is UTF-8 text: one `|`-separated row a line, each ending in a line feed. */
+export const loadAirportTable = defineTableLoader('airports', async ({ assets }) => {
+  const bytes = await assets.readAsset('airports.bin');
+  const table: AirportTable = { records: [], recordsByCode: new Map(), ranksByTimeZone: new Map() };
+  const { records, recordsByCode, ranksByTimeZone } = table;
+  function addRow(row: string) {
+    const record = parseAirportRow(row);
+    records.push(record);
+    recordsByCode.set(record.iataCode, record);
+    if (!ranksByTimeZone.has(record.timeZone)) ranksByTimeZone.set(record.timeZone, ranksByTimeZone.size);
+  }
+
+  const decoder = new TextDecoder();
+  const yieldIfDue = createTimeSlicer();
+  for (let start = 0; start < bytes.length;) {
+    const lineEnd = bytes.indexOf(LINE_FEED, start + CHUNK_SIZE);
+    const end = lineEnd < 0 ? bytes.length - 1 : lineEnd;
+    decoder.decode(bytes.subarray(start, end)).split('\n').forEach(addRow);
+    start = end + 1;
+    await yieldIfDue();
+  }
+  return table;
+});
 
 export function getAirportCity(record: AirportRecord, language: Language): string {
   return (language === 'ru' && record.russianCity) || record.city;
@@ -67,22 +90,4 @@ export function buildAirport(record: AirportRecord, language: Language): Airport
   const city = getAirportCity(record, language);
   const address = `${city}, ${getCountryName(record.countryCode, language)}`;
   return { place: { name, address, city, iataCode, lat, lon, source: 'search', osmId: null }, timeZone };
-}
-
-export function getAirport(iataCode: string, language: Language): Airport | null {
-  const normalizedCode = iataCode.trim().toUpperCase();
-  const record = listAirportRecords().find((candidate) => candidate.iataCode === normalizedCode);
-  return record ? buildAirport(record, language) : null;
-}
-
-const getTimeZoneRanks = once(
-  () =>
-    new Map(
-      uniq(listAirportRecords().map(({ timeZone }) => timeZone)).map((timeZone, rank) => [timeZone, rank]),
-    ),
-);
-
-/** Ranks a zone by its largest airport, from 0. A zone with no airport ranks last. */
-export function getTimeZoneRank(timeZone: string): number {
-  return getTimeZoneRanks().get(timeZone) ?? listAirportRecords().length;
 }

@@ -1,11 +1,14 @@
 import { findTimeZoneName } from '@/lib/time-zone';
+import { tableServices as services } from '../../../../test/support/table-services';
 import { findPlaceTimeZone } from '../time-zones/find-time-zone-at';
 import { createManualPlace, placeInputSchema } from '../place';
-import { buildAirport, listAirportRecords } from './airport-table';
+import { buildAirport, loadAirportTable } from './airport-table';
 import { findAirport, identifyAirport, searchAirports } from './airports';
 
+const ENGLISH = { services, language: 'en' };
+
 const searchCodes = async (query, limit = 6) =>
-  (await searchAirports(query, 'en', limit)).map(({ place }) => place.iataCode);
+  (await searchAirports(query, ENGLISH, limit)).map(({ place }) => place.iataCode);
 
 test.each([
   [' fra ', 'FRA'],
@@ -51,31 +54,34 @@ test.each(['', ' ', 'airport', '%', '|', 'ььь', 'Aunt Vera’s flat'])('%j fi
 });
 
 test('findAirport returns the place in the requested language, with its zone', async () => {
-  expect(await findAirport('svo', 'ru')).toMatchObject({
+  expect(await findAirport('svo', { services, language: 'ru' })).toMatchObject({
     place: { name: 'Шереметьево', city: 'Москва', address: 'Москва, Россия', iataCode: 'SVO' },
     timeZone: 'Europe/Moscow',
   });
-  expect((await findAirport('SVO', 'en')).place.city).toBe('Moscow');
-  expect(await findAirport('SV', 'en')).toBeNull();
+  expect((await findAirport('SVO', ENGLISH)).place.city).toBe('Moscow');
+  expect(await findAirport('SV', ENGLISH)).toBeNull();
 });
 
-test('every airport is a valid place in a known zone', () => {
-  const invalidAirports = listAirportRecords()
+test('every airport is a valid place in a known zone', async () => {
+  const { records } = await loadAirportTable(services);
+  const invalidAirports = records
     .map((record) => buildAirport(record, 'ru'))
     .filter(
       ({ place, timeZone }) => !placeInputSchema.safeParse(place).success || !findTimeZoneName(timeZone),
     );
-  expect(listAirportRecords().length).toBeGreaterThan(8_000);
+  expect(records.length).toBeGreaterThan(8_000);
   expect(invalidAirports).toEqual([]);
 });
 
 test('a place takes the zone of its airport code, else of its point', async () => {
-  expect(await findPlaceTimeZone((await findAirport('GVA', 'en')).place)).toBe('Europe/Zurich');
-  expect(await findPlaceTimeZone(createManualPlace('Inn', { lat: 35, lon: 135.77 }))).toBe('Asia/Tokyo');
-  expect(await findPlaceTimeZone(createManualPlace('Ürümqi', { lat: 43.8, lon: 87.6 }))).toBe(
+  expect(await findPlaceTimeZone(services, (await findAirport('GVA', ENGLISH)).place)).toBe('Europe/Zurich');
+  expect(await findPlaceTimeZone(services, createManualPlace('Inn', { lat: 35, lon: 135.77 }))).toBe(
+    'Asia/Tokyo',
+  );
+  expect(await findPlaceTimeZone(services, createManualPlace('Ürümqi', { lat: 43.8, lon: 87.6 }))).toBe(
     'Asia/Shanghai',
   );
-  expect(await findPlaceTimeZone(createManualPlace('Somewhere'))).toBeNull();
+  expect(await findPlaceTimeZone(services, createManualPlace('Somewhere'))).toBeNull();
 });
 
 test.each([
@@ -93,5 +99,5 @@ test.each([
   ['Heath', undefined],
   ['Airport', undefined],
 ])('identifies the printed name "%s" as %s', async (printedName, expectedCode) => {
-  expect((await identifyAirport(printedName, 'en'))?.place.iataCode).toBe(expectedCode);
+  expect((await identifyAirport(printedName, ENGLISH))?.place.iataCode).toBe(expectedCode);
 });

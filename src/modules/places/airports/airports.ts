@@ -1,38 +1,47 @@
-import { once } from 'es-toolkit/function';
-import { delay } from 'es-toolkit/promise';
 import type { Language } from '@/i18n/locale';
-import type { AirportMatcher } from './airport-matcher';
-import type { Airport } from './airport-table';
+import { defineTableLoader, type TableServices } from '../asset-table';
+import { buildAirportMatcher } from './airport-matcher';
+import { rankAirportRecords } from './airport-search';
+import { buildAirport, loadAirportTable, type Airport } from './airport-table';
 
 export type { Airport };
 
-/** Looks up an IATA code in any letter case. The table loads on first use. */
-export async function findAirport(iataCode: string, language: Language): Promise<Airport | null> {
-  return (await import('./airport-search')).getAirport(iataCode, language);
+export interface AirportContext {
+  services: TableServices;
+  /** The language of airport names. */
+  language: Language;
+}
+
+/** Looks up an IATA code in any letter case. */
+export async function findAirport(
+  iataCode: string,
+  { services, language }: AirportContext,
+): Promise<Airport | null> {
+  const record = (await loadAirportTable(services)).recordsByCode.get(iataCode.trim().toUpperCase());
+  return record ? buildAirport(record, language) : null;
 }
 
 /** Finds airports by code, name or city in English or Russian, best match first. */
 export async function searchAirports(
   query: string,
-  language: Language,
+  { services, language }: AirportContext,
   limit: number,
   skipsWeakMatches = false,
 ): Promise<Airport[]> {
-  return (await import('./airport-search')).rankAirports(query, language, limit, skipsWeakMatches);
+  const records = await rankAirportRecords(services, query, limit, skipsWeakMatches);
+  return records.map((record) => buildAirport(record, language));
 }
 
 /** Loads the index that matches many printed names and codes synchronously. */
-export const loadAirportMatcher = once(async (): Promise<AirportMatcher> => {
-  // Parsing the table takes a time slice of its own.
-  await delay(0);
-  const { buildAirportMatcher } = await import('./airport-search');
-  await delay(0);
-  return buildAirportMatcher();
-});
+export const loadAirportMatcher = defineTableLoader('airport-matcher', async (services) =>
+  buildAirportMatcher(await loadAirportTable(services)),
+);
 
 /** Returns the airport that a name on a ticket stands for, or null when it could be several or none. */
-export async function identifyAirport(printedName: string, language: Language): Promise<Airport | null> {
-  const matcher = await loadAirportMatcher();
-  const { record } = matcher.matchName(printedName);
-  return record ? matcher.buildAirport(record, language) : null;
+export async function identifyAirport(
+  printedName: string,
+  { services, language }: AirportContext,
+): Promise<Airport | null> {
+  const { record } = (await loadAirportMatcher(services)).matchName(printedName);
+  return record ? buildAirport(record, language) : null;
 }

@@ -1,7 +1,7 @@
 import { compact, countBy, uniqBy } from 'es-toolkit/array';
 import type { City, Region } from '@/lib/city';
 import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
-import type { Services } from '@/services/services';
+import { defineTableLoader } from '../asset-table';
 import { openCityTable, type CityCandidate, type CityTable } from './city-table';
 import { matchDestination } from './match-destination';
 import { createPlaceMatcher, type PlaceDescription } from './match-place';
@@ -54,13 +54,6 @@ function createCityResolver(table: CityTable): CityResolver {
   };
 }
 
-export type ResolverServices = Pick<Services, 'assets' | 'queryClient'>;
-
-/** Reads the table on first use, and again after a failure. */
-export function loadCityResolver({ assets, queryClient }: ResolverServices): Promise<CityResolver> {
-  return queryClient.ensureQueryData({
-    queryKey: ['city-resolver'],
-    queryFn: async () => createCityResolver(openCityTable((await assets.readAsset('cities.bin')).buffer)),
-    gcTime: Infinity,
-  });
-}
+export const loadCityResolver = defineTableLoader('cities', async ({ assets }) =>
+  createCityResolver(openCityTable((await assets.readAsset('cities.bin')).buffer)),
+);

@@ -13,12 +13,8 @@ import type { City } from '@/lib/city';
 import type { Services } from '@/services/services';
 import type { Place } from '../place';
 import { recordPlaceChanges } from '../place-repository';
-import {
-  loadCityResolver,
-  type CityResolver,
-  type Destination,
-  type ResolverServices,
-} from './city-resolver';
+import type { TableServices } from '../asset-table';
+import { loadCityResolver, type CityResolver, type Destination } from './city-resolver';
 
 /** Increment after a change of the table or of the matching rules. Every stored trip is then resolved again. */
 const RESOLVER_VERSION = 1;
@@ -31,7 +27,7 @@ declare module '@/services/services' {
   }
 }
 
-export type CityResolutionServices = ResolverServices & Pick<Services, 'database' | 'cityResolutionMutex'>;
+export type CityResolutionServices = TableServices & Pick<Services, 'database' | 'cityResolutionMutex'>;
 
 interface PlaceRow extends Pick<Place, 'id' | 'name' | 'address' | 'city' | 'lat' | 'lon' | 'resolvedCity'> {
   resolutionKey: string | null;

@@ -4,12 +4,8 @@ import { places } from '@/db/schema/places';
 import { trips } from '@/db/schema/trips';
 import type { City } from '@/lib/city';
 import type { Services } from '@/services/services';
-import {
-  loadCityResolver,
-  type Destination,
-  type PlaceDescription,
-  type ResolverServices,
-} from './city-resolver';
+import type { TableServices } from '../asset-table';
+import { loadCityResolver, type Destination, type PlaceDescription } from './city-resolver';
 
 /** `relatedCities` are further evidence, such as the other end of the same journey. */
 export type ResolveCity = (place: PlaceDescription, relatedCities?: City[]) => City | null;
@@ -28,7 +24,7 @@ async function selectCityContext(orm: Orm, tripId: string): Promise<Destination>
 
 /** Returns a resolver for places that are not stored yet. The trip's cities decide among namesakes. */
 export async function loadTripCityResolver(
-  services: ResolverServices & Pick<Services, 'database'>,
+  services: TableServices & Pick<Services, 'database'>,
   tripId = '',
 ): Promise<ResolveCity> {
   const [resolver, { cities, regions }] = await Promise.all([

@@ -2,6 +2,7 @@ import type { Language } from '@/i18n/locale';
 import { splitSearchTerms } from '@/lib/text';
 import type { Services } from '@/services/services';
 import { searchAirports } from '../airports/airports';
+import type { TableServices } from '../asset-table';
 import type { PlaceInput } from '../place';
 import { selectSavedPlaces, type SavedPlaceFilter } from './saved-places';
 import { filterCachedResults } from './search-cache';
@@ -16,11 +17,12 @@ export type OfflinePlaces = Record<'saved' | 'airports' | 'cached', PlaceInput[]
 
 /** Searches everything that is on the phone. With no `text`, suggests the trip's own places. */
 export async function searchPlacesOffline(
-  { database, clock }: Pick<Services, 'database' | 'clock'>,
+  services: TableServices & Pick<Services, 'database' | 'clock'>,
   text: string,
   language: Language,
   filter: SavedPlaceFilter,
 ): Promise<OfflinePlaces> {
+  const { database, clock } = services;
   const terms = splitSearchTerms(text);
   const hasTerms = terms.length > 0;
   const { minQueryLength, maxCount } = filter.prefersAirports
@@ -31,7 +33,9 @@ export async function searchPlacesOffline(
       selectSavedPlaces(orm, terms, filter, hasTerms ? MAX_SAVED_MATCH_COUNT : MAX_TRIP_PLACE_COUNT),
     ),
     hasTerms ? database.read((orm) => filterCachedResults(orm, terms, clock.getNow())) : [],
-    text.length >= minQueryLength ? searchAirports(text, language, maxCount, !filter.prefersAirports) : [],
+    text.length >= minQueryLength
+      ? searchAirports(text, { services, language }, maxCount, !filter.prefersAirports)
+      : [],
   ]);
   return { saved, cached, airports: airports.map(({ place }) => place) };
 }

@@ -1,6 +1,7 @@
 import type { Coordinates } from '@/lib/geo';
 import { findTimeZoneName } from '@/lib/time-zone';
 import { findAirport } from '../airports/airports';
+import type { TableServices } from '../asset-table';
 import { hasCoordinates, type PlaceInput } from '../place';
 
 /** Works offline, and can be wrong near a border. The lookup table loads on first use. */
@@ -13,9 +14,10 @@ export async function findTimeZoneAt({ lat, lon }: Coordinates): Promise<string 
 
 /** An airport's zone comes from the airport table, which is exact near a border too. */
 export async function findPlaceTimeZone(
+  services: TableServices,
   place: Pick<PlaceInput, 'lat' | 'lon'> & { iataCode?: string | null },
 ): Promise<string | null> {
   if (!hasCoordinates(place)) return null;
-  const airport = place.iataCode ? await findAirport(place.iataCode, 'en') : null;
+  const airport = place.iataCode ? await findAirport(place.iataCode, { services, language: 'en' }) : null;
   return airport?.timeZone ?? findTimeZoneAt(place);
 }

@@ -1,4 +1,6 @@
 import { findTimeZoneName } from '@/lib/time-zone';
+import { tableServices as services } from '../../../../test/support/table-services';
+import { TIME_ZONES_BY_ABBREVIATION } from './time-zone-abbreviations';
 import { getTimeZoneCity } from './time-zone-label';
 import { formatOffsetOnDate, listTimeZoneOptions, searchTimeZones } from './time-zone-search';
 
@@ -24,11 +26,34 @@ describe.each(['en', 'ru'])('searchTimeZones in %s', (language) => {
     ['Португалия', 'Europe/Lisbon'],
     ['Япония', 'Asia/Tokyo'],
     ['UTC', 'UTC'],
+    ['GMT', 'UTC'],
+    ['JST', 'Asia/Tokyo'],
+    ['pst', 'America/Los_Angeles'],
+    ['EDT', 'America/New_York'],
+    ['CEST', 'Europe/Paris'],
+    ['SGT', 'Asia/Singapore'],
+    ['МСК', 'Europe/Moscow'],
     ['GMT +5:45', 'Asia/Kathmandu'],
     ['utc−0930', 'Pacific/Marquesas'],
   ])('%j lists %s first', async (query, expectedTimeZone) => {
-    expect((await searchTimeZones(query, language, DATE))[0]?.timeZone).toBe(expectedTimeZone);
+    expect((await searchTimeZones(query, { services, language }, DATE))[0]?.timeZone).toBe(expectedTimeZone);
   });
+});
+
+test.each([
+  ['JST', ['Tokyo']],
+  ['IST', ['Kolkata', 'Jerusalem', 'Dublin', 'Istanbul']],
+])(
+  'the abbreviation %s lists each of its meanings, and no minor airport with that code',
+  async (query, expectedCities) => {
+    const options = await searchTimeZones(query, { services, language: 'en' }, DATE);
+    expect(options.map(({ city }) => city)).toEqual(expectedCities);
+  },
+);
+
+test('every abbreviation names listed zones', () => {
+  const listedZones = listTimeZoneOptions('en').map(({ timeZone }) => timeZone);
+  expect(listedZones).toEqual(expect.arrayContaining([...TIME_ZONES_BY_ABBREVIATION.values()].flat()));
 });
 
 test('every listed zone is known and has a Russian name', () => {

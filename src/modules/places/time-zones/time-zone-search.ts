@@ -3,9 +3,14 @@ import { memoize, once } from 'es-toolkit/function';
 import { LANGUAGES, type Language } from '@/i18n/locale';
 import type { PlainDate } from '@/lib/plain-date';
 import { foldSearchText } from '@/lib/text';
+import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import { resolveLocalTime } from '@/lib/time-zone';
+import { filterAirportRecords } from '../airports/airport-search';
+import { getAirportCity, loadAirportTable } from '../airports/airport-table';
+import type { AirportContext } from '../airports/airports';
 import { getCountryName, listCountryNames } from '../country-name';
 import { createNameIndex } from '../name-index';
+import { TIME_ZONES_BY_ABBREVIATION } from './time-zone-abbreviations';
 import { formatUtcOffset, getTimeZoneCity } from './time-zone-label';
 import { getTimeZoneTable } from './time-zone-table';
 
@@ -49,7 +54,7 @@ function listTimeZoneNames(timeZone: string): string[] {
 }
 
 const getTimeZoneIndex = once(() =>
-  createNameIndex(listTimeZones().map((timeZone) => [timeZone, ...listTimeZoneNames(timeZone)].join(' '))),
+  createNameIndex(listTimeZones(), (timeZone) => [timeZone, ...listTimeZoneNames(timeZone)].join(' ')),
 );
 
 /** Returns every zone, in alphabetical order of its city. */
@@ -61,24 +66,28 @@ export const listTimeZoneOptions = memoize((language: Language): TimeZoneOption[
     .map(({ option }) => option),
 );
 
-/** Finds zones by city, country, IANA name or their offset on `date`. Every city with an airport is known. */
+/** Finds zones by city, country, IANA name, abbreviation or offset on `date`. Every city with an airport is known. */
 export async function searchTimeZones(
   query: string,
-  language: Language,
+  { services, language }: AirportContext,
   date: PlainDate,
 ): Promise<TimeZoneOption[]> {
   const foldedQuery = foldSearchText(query);
   const [, sign, hours, minutes = '00'] = OFFSET_PATTERN.exec(foldedQuery) ?? [];
   if (hours) {
     const offset = formatUtcOffset(`${sign}${hours.padStart(2, '0')}:${minutes}`);
-    return listTimeZoneOptions(language).filter(
-      ({ timeZone }) => formatOffsetOnDate(timeZone, date) === offset,
+    const options = listTimeZoneOptions(language);
+    const offsets = await mapInSlices(
+      options,
+      ({ timeZone }) => formatOffsetOnDate(timeZone, date),
+      createTimeSlicer(),
     );
+    return options.filter((_option, index) => offsets[index] === offset);
   }
 
-  const { filterAirportRecords, getAirportCity, getTimeZoneRank } =
-    await import('../airports/airport-search');
-  const airports = filterAirportRecords(query).slice(0, MAX_AIRPORT_CITY_COUNT);
+  const { ranksByTimeZone } = await loadAirportTable(services);
+  const getTimeZoneRank = (timeZone: string) => ranksByTimeZone.get(timeZone) ?? ranksByTimeZone.size;
+  const airports = (await filterAirportRecords(services, query)).slice(0, MAX_AIRPORT_CITY_COUNT);
   const listCityOptions = (isMajor: boolean) =>
     airports
       .filter((record) => record.isMajor === isMajor)
@@ -88,15 +97,19 @@ export async function searchTimeZones(
         country: getCountryName(record.countryCode, language),
       }));
 
-  const zoneOptions = getTimeZoneIndex()(query)
-    .flatMap((index) => listTimeZones()[index] ?? [])
+  const zoneOptions = (await getTimeZoneIndex()(query))
     .sort((first, second) => getTimeZoneRank(first) - getTimeZoneRank(second))
     .map((timeZone) => buildTimeZoneOption(timeZone, language));
   const exactOptions = zoneOptions.filter(({ timeZone }) =>
     listTimeZoneNames(timeZone).some((name) => foldSearchText(name) === foldedQuery),
   );
+  const abbreviatedOptions = (TIME_ZONES_BY_ABBREVIATION.get(foldedQuery) ?? []).map((timeZone) =>
+    buildTimeZoneOption(timeZone, language),
+  );
+  // Most abbreviations are also the code of a minor airport in another zone.
+  const minorOptions = abbreviatedOptions.length > 0 ? [] : listCityOptions(false);
   return uniqBy(
-    [...exactOptions, ...listCityOptions(true), ...zoneOptions, ...listCityOptions(false)],
+    [...abbreviatedOptions, ...exactOptions, ...listCityOptions(true), ...zoneOptions, ...minorOptions],
     ({ timeZone, city }) => `${timeZone} ${foldSearchText(city)}`,
   );
 }

@@ -94,9 +94,9 @@ function findDetail(marks: Mark[], kind: (typeof DETAIL_KINDS)[number]): string 
   return values.at(-1);
 }
 
-async function findAirports(text: string, { language }: ExtractionContext) {
+async function findAirports(text: string, context: ExtractionContext) {
   const [, ...codes] = Array.from(text.matchAll(AIRPORT_PAIR_PATTERN)).at(-1) ?? [];
-  const airports = await Promise.all(codes.map((code) => findAirport(code, language)));
+  const airports = await Promise.all(codes.map((code) => findAirport(code, context)));
   return airports.every(Boolean) ? airports.map((airport) => airport?.place) : [];
 }
 

@@ -32,7 +32,7 @@ export interface ReadOptions extends Pick<ScanOptions, 'signal' | 'onProgress'> 
 async function finishTicket(source: Ticket, context: ExtractionContext): Promise<Ticket> {
   assertTicketLimit('bookingCount', source.bookings.length);
   const ticket = await applyChangeMessage(source, context);
-  const { bookings } = await localizeTicket(ticket);
+  const { bookings } = await localizeTicket(context.services, ticket);
   const isDated = bookings.every(({ start }) => start.date);
   return { ...ticket, bookings: isDated ? sortBy(bookings, [({ start }) => start.date]) : bookings };
 }

@@ -54,7 +54,7 @@ async function createPassTicket({ name, seat, sequenceNumber, gate, hour }) {
     boardingTime: `${hour}:05`,
     typeSpecificFields: { ...leg.typeSpecificFields, gate },
   };
-  return createTicket({ bookings: [await localizeBooking(booking)] });
+  return createTicket({ bookings: [await localizeBooking(CONTEXT.services, booking)] });
 }
 
 test('in any order, in turn or at once, each traveller ends with their latest pass and the flight with the latest facts', async () => {

@@ -1,3 +1,4 @@
+import { tableServices } from '../../../../test/support/table-services';
 import { addDays } from '@/lib/plain-date';
 import { createBarcode, encodeBoardingPass } from '../../../../test/support/structured-tickets';
 import { createExtractedBooking } from '../merge-bookings';
@@ -16,7 +17,11 @@ const createBookings = (dayOffset) => [
 
 async function readPassDate(date, openedTrip) {
   const barcode = createBarcode(encodeBoardingPass([`FRA NQZ KC922 ${date} 14A`]));
-  const context = { language: 'en', referenceDate: getReferenceDate(openedTrip, TODAY) };
+  const context = {
+    services: tableServices,
+    language: 'en',
+    referenceDate: getReferenceDate(openedTrip, TODAY),
+  };
   return (await readBoardingPass(barcode, context))[0].start.date;
 }
 

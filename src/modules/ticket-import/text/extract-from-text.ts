@@ -47,12 +47,12 @@ function isTypeConfirmed({ type, start, end, code, typeSpecificFields }: Extract
   return Boolean(start.time && start.place && end.place && (type ?? (start.date && code)));
 }
 
-async function extractTopic(passage: Passage, topic: Topic, { language, senderName, yieldIfDue }: Options) {
+async function extractTopic(passage: Passage, topic: Topic, { senderName, yieldIfDue, ...context }: Options) {
   await yieldIfDue();
   const type = TYPES_BY_TOPIC[topic];
   const hasLegs = !type || type === 'flight' || type === 'train' || type === 'bus';
   const bookings = hasLegs
-    ? await extractLegs(passage, type, language, yieldIfDue)
+    ? await extractLegs(passage, type, context, yieldIfDue)
     : [extractReservation(passage, type, senderName)];
   return bookings.some(isBooking) ? bookings : [];
 }

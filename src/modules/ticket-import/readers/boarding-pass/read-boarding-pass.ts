@@ -33,7 +33,7 @@ function resolveIssueDate({ issueDate }: BoardingPass, referenceDate: PlainDate)
  */
 export async function readBoardingPass(
   barcode: Barcode,
-  { referenceDate, language }: ExtractionContext,
+  { referenceDate, ...context }: ExtractionContext,
   printedDates: PlainDate[] = [],
   printedText = '',
 ): Promise<ExtractedBooking[]> {
@@ -58,10 +58,10 @@ export async function readBoardingPass(
         type: 'flight',
         code,
         start: {
-          place: await resolveAirport(originCode, language),
+          place: await resolveAirport(originCode, context),
           date: dayOfYear ? resolveFlightDate(dayOfYear) : undefined,
         },
-        end: { place: await resolveAirport(destinationCode, language) },
+        end: { place: await resolveAirport(destinationCode, context) },
         typeSpecificFields: { flightNumber },
         passengers: [{ name: passengerName, seat }],
         barcodes: [{ ...barcode, passengerName }],

@@ -72,9 +72,9 @@ function findSummaryRoute(summary: string, location: PlaceInput | undefined) {
 }
 
 /** Returns the airport whose name is a whole line or list item of `description`. */
-function findNamedAirport(description: string, language: ExtractionContext['language']) {
+function findNamedAirport(description: string, context: ExtractionContext) {
   const name = description.split(/[\n;,]/).find((item) => AIRPORT_NAME_PATTERN.test(item.trim()));
-  return resolveStop(name?.trim(), 'flight', language);
+  return resolveStop(name?.trim(), 'flight', context);
 }
 
 /** Booking sites append the guest to a stay's summary. A suffix that the location has too is the hotel's own. */
@@ -87,7 +87,7 @@ function splitGuestName(summary: string, { location }: CalendarEvent): Partial<E
 /** Reads what an event's summary and location say, with the type and code from anywhere in its text. */
 export async function readEventSummary(
   event: CalendarEvent,
-  { language }: ExtractionContext,
+  context: ExtractionContext,
 ): Promise<ExtractedBooking> {
   const summary = cleanValue(event.summary.slice(0, MAX_TITLE_LENGTH), MAX_TITLE_LENGTH) ?? '';
   const summaryFacts = readShortText(summary);
@@ -99,7 +99,7 @@ export async function readEventSummary(
   const groundService = findGroundService(summary);
   const airportCodes = compact(AIRPORT_PAIR_PATTERN.exec(summary)?.slice(1) ?? []);
   const airports = compact(
-    await Promise.all(airportCodes.map((airportCode) => findAirport(airportCode, language))),
+    await Promise.all(airportCodes.map((airportCode) => findAirport(airportCode, context))),
   );
 
   // Directions to a venue mention trains too, and "Intro to Rust" reads as a route.
@@ -119,7 +119,7 @@ export async function readEventSummary(
   if (type ? !isTransport({ type }) : !ARROW_PATTERN.test(summary)) {
     const isUnnamed = !location || location.address?.startsWith(location.name);
     const airport =
-      type === 'car_rental' && isUnnamed ? await findNamedAirport(event.description, language) : undefined;
+      type === 'car_rental' && isUnnamed ? await findNamedAirport(event.description, context) : undefined;
     const place = airport ? { ...airport, address: location?.address ?? airport.address } : location;
     const guest = type === 'hotel' && splitGuestName(summary, event);
     return createExtractedBooking({ type, title: summary, code, start: { place }, ...guest });
@@ -129,7 +129,7 @@ export async function readEventSummary(
   const [place, toPlace] =
     type === 'flight' && airports.length === 2
       ? airports.map((airport) => airport.place)
-      : [await resolveStop(origin, type, language), await resolveStop(destination, type, language)];
+      : [await resolveStop(origin, type, context), await resolveStop(destination, type, context)];
   return createExtractedBooking({
     type,
     title: summary,

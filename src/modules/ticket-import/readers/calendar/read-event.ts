@@ -213,7 +213,7 @@ export async function readEvent(
   };
   const resolveEndpoint = async (endpoint: ExtractedEndpoint) => ({
     ...endpoint,
-    place: await resolveStop(endpoint.place?.name, type, context.language),
+    place: await resolveStop(endpoint.place?.name, type, context),
   });
   const returnLegs = scheduleLegs(timetable, returnEvent).map(async (leg) => ({
     ...leg,

@@ -59,10 +59,13 @@ export async function readEnclosures(
     );
     const fileName = source.name ?? undefined;
     const notices = part.notices.map((notice) => ({ fileName, ...notice }));
-    return localizeTicket({ ...part, notices });
+    return localizeTicket(environment.context.services, { ...part, notices });
   }
 
-  const parts = [await localizeTicket(body), createTicket({ confirmations: body.confirmations })];
+  const parts = [
+    await localizeTicket(environment.context.services, body),
+    createTicket({ confirmations: body.confirmations }),
+  ];
   for (const source of attachments) parts.push(await readPart(source, true));
   const isBookingMissing = !parts.some(hasBookings);
   for (const source of embeddedPictures.slice(0, MAX_EMBEDDED_PICTURE_COUNT)) {

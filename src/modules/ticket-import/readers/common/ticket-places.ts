@@ -1,7 +1,6 @@
 import type { z } from 'zod';
-import type { Language } from '@/i18n/locale';
 import type { BookingType } from '@/lib/booking-kinds';
-import { findAirport, identifyAirport } from '../../../places/airports/airports';
+import { findAirport, identifyAirport, type AirportContext } from '../../../places/airports/airports';
 import { placeInputSchema, type PlaceInput } from '../../../places/place';
 import { readAirportCode } from '../../text/short-text';
 
@@ -14,18 +13,18 @@ export function createPlace(fields: Partial<z.input<typeof placeInputSchema>>): 
 }
 
 /** An airport that the table lacks, such as a closed one, keeps its code and has no position. */
-export async function resolveAirport(iataCode: string, language: Language, name = iataCode) {
-  return (await findAirport(iataCode, language))?.place ?? createPlace({ name, iataCode });
+export async function resolveAirport(iataCode: string, context: AirportContext, name = iataCode) {
+  return (await findAirport(iataCode, context))?.place ?? createPlace({ name, iataCode });
 }
 
 /** Returns the airport that `name` identifies for a flight, and otherwise a place with no position. */
 export async function resolveStop(
   name: string | undefined,
   type: BookingType | undefined,
-  language: Language,
+  context: AirportContext,
 ) {
   if (!name || type !== 'flight') return createPlace({ name });
   const iataCode = readAirportCode(name);
-  if (iataCode) return resolveAirport(iataCode, language, name);
-  return (await identifyAirport(name, language))?.place ?? createPlace({ name });
+  if (iataCode) return resolveAirport(iataCode, context, name);
+  return (await identifyAirport(name, context))?.place ?? createPlace({ name });
 }

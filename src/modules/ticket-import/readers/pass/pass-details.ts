@@ -1,4 +1,4 @@
-import type { Language } from '@/i18n/locale';
+import type { AirportContext } from '../../../places/airports/airports';
 import type { BookingType } from '@/lib/booking-kinds';
 import type { Coordinates } from '@/lib/geo';
 import { formatAirlineName } from '../../../barcodes/boarding-pass';
@@ -44,10 +44,14 @@ export function findRouteNames(fields: PassField[], primaryFields: PassField[]):
   });
 }
 
-export async function resolveRouteStop(names: string[], type: BookingType | undefined, language: Language) {
+export async function resolveRouteStop(
+  names: string[],
+  type: BookingType | undefined,
+  context: AirportContext,
+) {
   const code = names.find((name) => AIRPORT_CODE_PATTERN.test(name));
   const name = names.find((candidate) => candidate !== code) ?? code;
-  return type === 'flight' && code ? resolveAirport(code, language, name) : resolveStop(name, type, language);
+  return type === 'flight' && code ? resolveAirport(code, context, name) : resolveStop(name, type, context);
 }
 
 /** A pass lists up to ten locations at which it is relevant, so only a single one is surely the venue. */

@@ -1,7 +1,7 @@
 // Wallet's semantic tags, which state a pass's facts in machine-readable form.
 import { compact } from 'es-toolkit/array';
 import { z } from 'zod';
-import type { Language } from '@/i18n/locale';
+import type { AirportContext } from '../../../places/airports/airports';
 import type { BookingType } from '@/lib/booking-kinds';
 import { findTimeZoneName } from '@/lib/time-zone';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
@@ -27,13 +27,13 @@ export function findTagText(tags: SemanticTags, ...names: string[]): string | un
 async function readStop(
   tags: SemanticTags,
   prefix: 'departure' | 'destination',
-  language: Language,
+  context: AirportContext,
 ): Promise<ExtractedEndpoint> {
   const iataCode = findTagText(tags, `${prefix}AirportCode`);
   const name = findTagText(tags, `${prefix}StationName`, `${prefix}AirportName`);
   return {
     place: iataCode
-      ? await resolveAirport(iataCode, language, name)
+      ? await resolveAirport(iataCode, context, name)
       : createPlace({ name, ...pointSchema.safeParse(tags[`${prefix}Location`]).data }),
     timeZone: findTimeZoneName(findTagText(tags, `${prefix}LocationTimeZone`) ?? '') ?? undefined,
   };
@@ -43,7 +43,7 @@ async function readStop(
 export async function readSemanticTags(
   tags: SemanticTags,
   type: BookingType | undefined,
-  language: Language,
+  context: AirportContext,
 ): Promise<ExtractedBooking> {
   const findText = (...names: string[]) => findTagText(tags, ...names);
   const { givenName, familyName } = nameSchema.safeParse(tags.passengerName).data ?? {};
@@ -55,7 +55,7 @@ export async function readSemanticTags(
       : (seatNumber ?? seatIdentifier),
   );
   const [airlineCode, flightDigits] = [findText('airlineCode'), findText('flightNumber')];
-  const departure = await readStop(tags, 'departure', language);
+  const departure = await readStop(tags, 'departure', context);
   const venue = createPlace({
     name: findText('venueName'),
     ...pointSchema.safeParse(tags.venueLocation).data,
@@ -66,7 +66,7 @@ export async function readSemanticTags(
     company: findText('transitProvider'),
     code: findText('confirmationNumber'),
     start: { ...departure, place: departure.place ?? venue },
-    end: await readStop(tags, 'destination', language),
+    end: await readStop(tags, 'destination', context),
     typeSpecificFields: {
       flightNumber: findText('flightCode') ?? (airlineCode && flightDigits && airlineCode + flightDigits),
       terminal: findText('departureTerminal'),

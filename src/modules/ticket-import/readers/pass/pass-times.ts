@@ -1,4 +1,5 @@
 import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../../../bookings/booking-types';
+import type { TableServices } from '../../../places/asset-table';
 import { findPlaceTimeZone } from '../../../places/time-zones/find-time-zone-at';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
 import { getEffectiveType } from '../../merge-bookings';
@@ -32,17 +33,21 @@ function combineEndpoints(candidates: (ExtractedEndpoint | undefined)[]): Extrac
     : { date: findValue(candidates, (candidate) => candidate?.date), time: timed?.time };
 }
 
-async function findEndpointTimeZone({ place, timeZone }: ExtractedEndpoint): Promise<string | undefined> {
-  return timeZone ?? (place && (await findPlaceTimeZone(place))) ?? undefined;
+async function findEndpointTimeZone(
+  services: TableServices,
+  { place, timeZone }: ExtractedEndpoint,
+): Promise<string | undefined> {
+  return timeZone ?? (place && (await findPlaceTimeZone(services, place))) ?? undefined;
 }
 
 /** Reads when `booking` starts and ends, and its boarding time, which is never taken for the departure. */
 export async function readPassTimes(
+  services: TableServices,
   booking: ExtractedBooking,
   { fields, tags, relevantDate, ...hints }: PassTimeSources,
 ): Promise<Pick<ExtractedBooking, 'start' | 'end' | 'boardingTime'>> {
-  const startZone = await findEndpointTimeZone(booking.start);
-  const endZone = booking.end.place ? await findEndpointTimeZone(booking.end) : startZone;
+  const startZone = await findEndpointTimeZone(services, booking.start);
+  const endZone = booking.end.place ? await findEndpointTimeZone(services, booking.end) : startZone;
   const isFlight = booking.type === 'flight';
   const isStay = booking.type === 'hotel';
   const roles = ENDPOINT_ROLES[BOOKING_TYPE_DEFINITIONS[getEffectiveType(booking)].category];

@@ -111,12 +111,12 @@ async function readSubject(
   pass: PassDocument,
   content: PassContent,
   type: BookingType | undefined,
-  { language }: ExtractionContext,
+  context: ExtractionContext,
 ) {
   const { styleName, fields, primaryFields, routeNames, description, issuer, logoText } = content;
   if (type ? BOOKING_TYPE_DEFINITIONS[type].toPlace !== 'none' : styleName === 'boardingPass') {
     const [place, toPlace] = await Promise.all(
-      routeNames.map((names) => resolveRouteStop(names, type, language)),
+      routeNames.map((names) => resolveRouteStop(names, type, context)),
     );
     return createExtractedBooking({ company: issuer, start: { place }, end: { place: toPlace } });
   }
@@ -158,11 +158,14 @@ async function readBookings(
     fields.filter(({ text }) => !text || text !== subject.title),
     type,
   );
-  const stated = [subject, details].reduce(
-    fillMissingFields,
-    await readSemanticTags(tags, type, context.language),
-  );
-  const times = await readPassTimes(stated, { ...context, fields, tags, relevantDate, knownDate });
+  const stated = [subject, details].reduce(fillMissingFields, await readSemanticTags(tags, type, context));
+  const times = await readPassTimes(context.services, stated, {
+    ...context,
+    fields,
+    tags,
+    relevantDate,
+    knownDate,
+  });
   const booking = fillMissingFields(stated, createExtractedBooking(times));
 
   const legs =

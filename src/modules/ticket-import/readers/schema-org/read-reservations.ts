@@ -5,11 +5,11 @@ import { isPlainObject } from 'es-toolkit/predicate';
 import { attempt } from 'es-toolkit/util';
 import JSON5 from 'json5';
 import { z } from 'zod';
-import type { Language } from '@/i18n/locale';
 import type { BarcodeSymbology, BookingType } from '@/lib/booking-kinds';
 import type { PlainTime } from '@/lib/plain-date';
 import { findTimeZoneName } from '@/lib/time-zone';
 import { barcodeSchema, type Barcode } from '../../../barcodes/barcode';
+import type { AirportContext } from '../../../places/airports/airports';
 import { findPlaceTimeZone } from '../../../places/time-zones/find-time-zone-at';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
 import { createExtractedBooking, restrictToType } from '../../merge-bookings';
@@ -19,8 +19,7 @@ import { createListSchema, fieldTextSchema, pointSchema, rawTextSchema } from '.
 import { UTC, parseIsoDateTime } from '../../localize-booking';
 import { createPlace, resolveAirport } from '../common/ticket-places';
 
-interface ReservationContext {
-  language: Language;
+interface ReservationContext extends AirportContext {
   /** The times that the visible text gives for its bookings. */
   printedTimes?: PlainTime[];
 }
@@ -81,10 +80,10 @@ function findText(node: unknown, ...paths: string[]): string | undefined {
 /** A type is a name in JSON-LD, and a URL in microdata. */
 const findBookingType = (node: unknown) => TYPES.get(findText(node, '@type')?.split('/').pop());
 
-async function readPlace(node: unknown, language: Language) {
+async function readPlace(node: unknown, context: AirportContext) {
   const name = fieldTextSchema.parse(node) ?? findText(node, 'name');
   const iataCode = findText(node, 'iataCode');
-  if (iataCode) return resolveAirport(iataCode, language, name);
+  if (iataCode) return resolveAirport(iataCode, context, name);
   const city = findText(node, 'address.addressLocality');
   const address =
     findText(node, 'address') ?? compact([findText(node, 'address.streetAddress'), city]).join(', ');
@@ -94,14 +93,14 @@ async function readPlace(node: unknown, language: Language) {
 async function readEndpoint(
   node: unknown,
   paths: typeof ENDPOINT_PATHS.start,
-  { language, printedTimes = [] }: ReservationContext,
+  { printedTimes = [], ...context }: ReservationContext,
 ): Promise<ExtractedEndpoint> {
   const place = await readPlace(
     findValue(paths.place, (path) => getProperty(node, path)),
-    language,
+    context,
   );
   const statedZone = findTimeZoneName(findText(node, ...paths.time.map((path) => `${path}.timezone`)) ?? '');
-  const timeZone = statedZone ?? (place && (await findPlaceTimeZone(place)));
+  const timeZone = statedZone ?? (place && (await findPlaceTimeZone(context.services, place)));
   const text = findText(node, ...paths.time);
   const [converted, literal] = [
     parseIsoDateTime(text, timeZone),

@@ -1,7 +1,6 @@
-import type { Language } from '@/i18n/locale';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
-import { loadAirportMatcher } from '../../../places/airports/airports';
+import { loadAirportMatcher, type AirportContext } from '../../../places/airports/airports';
 import { createManualPlace } from '../../../places/place';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
 import { findBookingCode } from '../fields/booking-code';
@@ -33,11 +32,11 @@ function findLegType({ mentions }: Leg, documentType: LegType): LegType {
 export async function extractLegs(
   passage: Passage,
   documentType: LegType,
-  language: Language,
+  context: AirportContext,
   yieldIfDue: YieldIfDue,
 ): Promise<ExtractedBooking[]> {
   const isFlight = documentType === 'flight';
-  const matcher = await loadAirportMatcher();
+  const matcher = await loadAirportMatcher(context.services);
   const { readAirport, readStation } = createStopReaders(passage, matcher);
   const facts = await listFacts(
     passage,
@@ -57,7 +56,7 @@ export async function extractLegs(
   const hasCodePerLeg = legPassages.every((legPassage) => listValues(legPassage, 'code').length > 0);
 
   function buildEndpoint({ stop, date, time }: LegEnd): ExtractedEndpoint {
-    if (stop?.airport) return { ...matcher.buildAirport(stop.airport, language), date, time };
+    if (stop?.airport) return { ...matcher.buildAirport(stop.airport, context.language), date, time };
     return { place: stop && createManualPlace(stop.name.slice(0, MAX_FIELD_LENGTH)), date, time };
   }
 
