@@ -11,10 +11,12 @@ export const reminders = sqliteTable(
     id: text('id').primaryKey(),
     tripId: createTripIdColumn(),
     bookingId: createBookingIdColumn(),
-    kind: text('kind', { enum: ['trip_eve', 'day_before', 'three_hours'] }).notNull(),
+    kind: text('kind', {
+      enum: ['trip_eve', 'day_before', 'three_hours', 'check_out', 'drop_off', 'cancellation'],
+    }).notNull(),
     /** Epoch milliseconds. */
     fireAt: integer('fire_at').notNull(),
-    /** Null while the reminder is stored but not scheduled. */
+    /** Null while the reminder is stored but not scheduled. The reminders of one minute share it. */
     notificationId: text('notification_id'),
   },
   (table) => [

@@ -5,6 +5,7 @@ export default {
   remindTripEve: 'Evening before the trip',
   remindDayBefore: 'A day before a booking',
   remindThreeHours: '3 hours before a booking',
+  remindDeadlines: 'Check-out, car drop-off and free cancellation',
   exactAlarms: {
     title: 'On-time reminders',
     description: 'Allow “Alarms & reminders”, or Android can delay them by up to an hour.',

@@ -1,13 +1,30 @@
 export default {
   title: 'Напоминания',
-  lead: { tripEve: 'Завтра в путь', tomorrow: 'Завтра', oneDay: 'Через сутки', threeHours: 'Через 3 часа' },
+  lead: {
+    tripEve: 'Завтра в путь',
+    tomorrow: 'Завтра',
+    oneDay: 'Через сутки',
+    threeHours: 'Через 3 часа',
+    check_out: 'Пора собираться',
+    drop_off: 'Возврат машины через 3 часа',
+    cancellation: 'Бесплатная отмена скоро закончится',
+  },
   localTime: 'по местному времени',
   tripEve: {
     checkTickets: 'Проверьте билеты и план на первый день.',
     mapMissing: 'Офлайн-карта ещё не скачана. Скачайте её, пока есть Wi-Fi.',
     mapPartial: 'Офлайн-карта скачана не полностью. Докачайте её, пока есть Wi-Fi.',
   },
-  dayBefore: 'За день',
-  threeHoursBefore: 'За 3 часа',
+  kinds: {
+    day_before: 'За день',
+    three_hours: 'За 3 часа',
+    check_out: 'Перед выездом',
+    drop_off: 'За 3 часа до возврата',
+    cancellation: 'До конца бесплатной отмены',
+  },
+  remindMe: 'Напоминать об этом',
+  merged_one: '{{count}} напоминание',
+  merged_few: '{{count}} напоминания',
+  merged_many: '{{count}} напоминаний',
   permissionDenied: 'Уведомления выключены, поэтому напоминания не придут.',
 };

@@ -5,6 +5,7 @@ export default {
   remindTripEve: 'Вечером накануне поездки',
   remindDayBefore: 'За день до начала брони',
   remindThreeHours: 'За 3 часа до начала брони',
+  remindDeadlines: 'Выезд, возврат машины и срок бесплатной отмены',
   exactAlarms: {
     title: 'Напоминания точно в срок',
     description: 'Без разрешения «Будильники и напоминания» Android может задержать их на срок до часа.',

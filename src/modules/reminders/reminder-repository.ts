@@ -5,6 +5,7 @@ import {
   gt,
   isNotNull,
   isNull,
+  lt,
   lte,
   max,
   not,
@@ -18,10 +19,12 @@ import type { Orm, Transaction } from '@/db/database';
 import { buildJsonObject, insertRows, matchAny, selectJsonRows } from '@/db/json-sql';
 import { defineLiveQuery } from '@/db/live-query';
 import { bookings } from '@/db/schema/bookings';
-import { reminders } from '@/db/schema/reminders';
+import { mutedBookings, reminders } from '@/db/schema/reminders';
 import { trips } from '@/db/schema/trips';
-import { HOUR_MS } from '@/lib/offset-date-time';
+import { HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
+import { includeAffectedStays, selectCheckOutInstants } from './check-outs';
 import {
+  REMINDER_BOOKING_FIELDS,
   computeReminders,
   type Reminder,
   type ReminderBooking,
@@ -35,13 +38,11 @@ const MAX_DELIVERY_DELAY_MS = HOUR_MS;
 export type StoredReminder = typeof reminders.$inferSelect;
 
 const REMINDER_JSON = buildJsonObject(getTableColumns(reminders));
-const BOOKING_JSON = buildJsonObject(
-  pick(getTableColumns(bookings), ['id', 'tripId', 'startAt', 'startInstant', 'timeZone', 'isAllDay']),
-);
+const BOOKING_JSON = buildJsonObject(pick(getTableColumns(bookings), REMINDER_BOOKING_FIELDS));
 
-function selectReminders(orm: Orm, where: SQL | undefined, limit?: number): Promise<StoredReminder[]> {
+function selectReminders(orm: Orm, where: SQL | undefined): Promise<StoredReminder[]> {
   const orderBy = [reminders.fireAt, reminders.id];
-  return selectJsonRows(orm, REMINDER_JSON, { from: reminders, where, orderBy, limit });
+  return selectJsonRows(orm, REMINDER_JSON, { from: reminders, where, orderBy });
 }
 
 async function computeScopeReminders(orm: Orm, scope: ReminderScope, options: ReminderOptions) {
@@ -55,26 +56,31 @@ async function computeScopeReminders(orm: Orm, scope: ReminderScope, options: Re
       isInScope,
       isNull(bookings.deletedAt),
       not(bookings.isCancelled),
-      gt(bookings.startInstant, options.now),
+      or(gt(bookings.startInstant, options.now), gt(bookings.endInstant, options.now)),
+      sql`${bookings.id} not in (select ${mutedBookings.bookingId} from ${mutedBookings})`,
     ),
     orderBy: [bookings.startInstant],
   });
+  const checkOutInstants = await selectCheckOutInstants(orm, futureBookings);
   const bookingsByTripId = groupBy(futureBookings, ({ tripId }) => tripId);
   const tripRows = await orm
     .select(pick(getTableColumns(trips), ['id', 'startDate', 'remindersEnabled']))
     .from(trips)
     .where(scope === 'all' ? undefined : matchAny(trips.id, [...scope.parentTripIds]));
   return tripRows
-    .flatMap((trip) => computeReminders(trip, bookingsByTripId[trip.id] ?? [], options))
+    .flatMap((trip) =>
+      computeReminders(trip, bookingsByTripId[trip.id] ?? [], { ...options, checkOutInstants }),
+    )
     .filter(({ tripId, bookingId }) => bookingId !== null || scope === 'all' || scope.tripIds.has(tripId));
 }
 
-/** Makes the stored reminders in `scope` equal the computed ones, writing only the rows that differ. */
+/** Makes the stored reminders in `changedScope` equal the computed ones, writing only the rows that differ. */
 export async function storeReminders(
   { orm, recordChange }: Transaction,
-  scope: ReminderScope,
+  changedScope: ReminderScope,
   options: ReminderOptions,
 ) {
+  const scope = await includeAffectedStays(orm, changedScope);
   const expiredAt = options.now - MAX_DELIVERY_DELAY_MS;
   const isInScope =
     scope === 'all'
@@ -96,8 +102,16 @@ export async function storeReminders(
   recordChange({ kind: 'reminders' });
 }
 
-export function selectSoonestReminders(orm: Orm, now: number, limit: number): Promise<StoredReminder[]> {
-  return selectReminders(orm, gt(reminders.fireAt, now), limit);
+/** Returns the reminders of the next `minuteCount` minutes that have any. */
+export function selectSoonestReminders(
+  orm: Orm,
+  now: number,
+  minuteCount: number,
+): Promise<StoredReminder[]> {
+  const endInstant = sql`(select max(minute_start) + ${MINUTE_MS} from (
+    select distinct fire_at - fire_at % ${MINUTE_MS} as minute_start from ${reminders}
+    where fire_at > ${now} order by fire_at limit ${minuteCount}))`;
+  return selectReminders(orm, and(gt(reminders.fireAt, now), lt(reminders.fireAt, endInstant)));
 }
 
 /** Returns the reminders whose time has come and whose notification the system may still deliver. */

@@ -1,9 +1,11 @@
-import { chunk, compact, keyBy, uniq } from 'es-toolkit/array';
+import { chunk, compact, groupBy, keyBy, sortBy, uniq } from 'es-toolkit/array';
 import { memoize } from 'es-toolkit/function';
 import type { Orm } from '@/db/database';
 import { matchAny } from '@/db/json-sql';
 import { bookings } from '@/db/schema/bookings';
 import type { Formatter } from '@/i18n/formatter';
+import { MINUTE_MS } from '@/lib/offset-date-time';
+import { routes } from '@/lib/routes';
 import type { PendingNotification, ReminderNotification } from '@/services/reminder-scheduler';
 import type { Services } from '@/services/services';
 import { selectBookings } from '../bookings/booking-queries';
@@ -18,26 +20,44 @@ import {
   type StoredReminder,
 } from './reminder-repository';
 import { isTextInScope, type ReminderScope } from './reminder-scope';
-import { buildBookingContent, buildTripEveContent } from './reminder-text';
+import {
+  buildBookingContent,
+  buildTripEveContent,
+  getMergedTitle,
+  mergeContents,
+  type ReminderContent,
+} from './reminder-text';
 
 /** Android schedules hundreds of reminders. Between batches of their texts, screens render and read. */
 const TEXT_BATCH_SIZE = 20;
+/** A collapsed notification shows only its first line, so what is due soonest comes first. */
+const KIND_ORDER: StoredReminder['kind'][] = [
+  'check_out',
+  'three_hours',
+  'drop_off',
+  'cancellation',
+  'trip_eve',
+  'day_before',
+];
+
+/** The reminders of one minute, which share a notification. */
+type ReminderGroup = [StoredReminder, ...StoredReminder[]];
 
 export interface ScheduleOptions {
-  /** How many of the soonest reminders the system should hold. */
+  /** How many notifications the system should hold. */
   limit: number;
   now: number;
   deviceTimeZone: string;
   formatter: Formatter;
 }
 
-/** Returns the notification of each of `list`, by reminder id. */
-async function buildNotifications(
+/** Returns the content of each of `list`, by reminder id. */
+async function buildContents(
   orm: Orm,
   list: StoredReminder[],
   { formatter, deviceTimeZone }: ScheduleOptions,
 ) {
-  const notifications = new Map<string, ReminderNotification>();
+  const contents = new Map<string, ReminderContent>();
   const bookingIds = compact(list.map(({ bookingId }) => bookingId));
   const listedBookings = await selectBookings(orm, matchAny(bookings.id, bookingIds));
   const bookingsById = keyBy(listedBookings, ({ id }) => id);
@@ -56,21 +76,27 @@ async function buildNotifications(
     createCodeMasker([...listedBookings, ...codeOwners].filter((booking) => booking.tripId === tripId)),
   );
 
-  for (const { id, tripId, bookingId, kind, fireAt } of list) {
+  for (const { id, tripId, bookingId, kind } of list) {
     const booking = bookingId === null ? undefined : bookingsById[bookingId];
     const trip = bookingId === null ? tripsById.get(tripId) : null;
     if (booking) {
-      const content = buildBookingContent(booking, kind, formatter, deviceTimeZone, getMasker(tripId));
-      notifications.set(id, { fireAt, ...content });
+      contents.set(id, buildBookingContent(booking, kind, formatter, deviceTimeZone, getMasker(tripId)));
     } else if (trip) {
       const mapCoverage = await selectMapCoverage(orm, tripId);
-      notifications.set(id, {
-        fireAt,
-        ...buildTripEveContent(trip, mapCoverage, formatter, getMasker(tripId)),
-      });
+      contents.set(id, buildTripEveContent(trip, mapCoverage, formatter, getMasker(tripId)));
     }
   }
-  return notifications;
+  return contents;
+}
+
+/** Whether `pending` was scheduled for exactly the rows of `group`. Its title tells when one has been deleted since. */
+function isScheduledFor(
+  pending: PendingNotification | undefined,
+  group: ReminderGroup,
+  formatter: Formatter,
+): boolean {
+  if (!pending || group.some(({ notificationId }) => notificationId !== pending.id)) return false;
+  return pending.route !== routes.home || pending.title === getMergedTitle(group.length, formatter);
 }
 
 function isSameNotification(pending: PendingNotification, expected: ReminderNotification): boolean {
@@ -98,32 +124,42 @@ export async function scheduleNotifications(
     soonestRows: await selectSoonestReminders(orm, options.now, options.limit),
     dueRows: await selectDueReminders(orm, options.now),
   }));
-  const staleRows = soonestRows.filter(
-    (row) => !pendingById.has(row.notificationId) || isTextInScope(row, scope),
+  const groups = Object.values(
+    groupBy(soonestRows, ({ fireAt }) => Math.floor(fireAt / MINUTE_MS)),
+  ) as ReminderGroup[];
+  const staleGroups = groups.filter(
+    (group) =>
+      group.some((row) => isTextInScope(row, scope)) ||
+      !isScheduledFor(pendingById.get(group[0].notificationId), group, options.formatter),
   );
-  const unscheduled = new Map<string, ReminderNotification>();
+  const unscheduled = new Map<ReminderGroup, ReminderNotification>();
   // A write between two batches queues another run, which corrects what this one schedules.
-  for (const batch of chunk(staleRows, TEXT_BATCH_SIZE)) {
-    const notifications = await database.read((orm) => buildNotifications(orm, batch, options));
-    notifications.forEach((notification, id) => unscheduled.set(id, notification));
+  for (const batch of chunk(staleGroups, TEXT_BATCH_SIZE)) {
+    const contents = await database.read((orm) => buildContents(orm, batch.flat(), options));
+    for (const group of batch) {
+      const rows = sortBy(group, [({ kind }) => KIND_ORDER.indexOf(kind)]);
+      const content = mergeContents(compact(rows.map(({ id }) => contents.get(id))), options.formatter);
+      if (content) unscheduled.set(group, { fireAt: group[0].fireAt, ...content });
+    }
   }
 
-  const keptIds = new Set<string>();
-  for (const { id, notificationId } of soonestRows.concat(dueRows)) {
-    const pending = pendingById.get(notificationId);
-    const expected = unscheduled.get(id);
+  const keptIds = new Set(compact(dueRows.map(({ notificationId }) => pendingById.get(notificationId)?.id)));
+  for (const group of groups) {
+    const pending = pendingById.get(group[0].notificationId);
+    const expected = unscheduled.get(group);
     if (!pending || (expected && !isSameNotification(pending, expected))) continue;
     keptIds.add(pending.id);
-    unscheduled.delete(id);
+    unscheduled.delete(group);
   }
   if (keptIds.size === pendingList.length && unscheduled.size === 0) return;
 
   // Cancelling comes first, since iOS silently drops what exceeds its limit.
   for (const { id } of pendingList) if (!keptIds.has(id)) await reminderScheduler.cancel(id);
   const newIds: Record<string, string> = {};
-  for (const [id, notification] of unscheduled) {
+  for (const [group, notification] of unscheduled) {
     try {
-      newIds[id] = await reminderScheduler.schedule(notification);
+      const notificationId = await reminderScheduler.schedule(notification);
+      for (const { id } of group) newIds[id] = notificationId;
     } catch (error) {
       // iOS refuses a time that has just passed. The later ones must not wait, and the next run retries.
       reportError(error);

@@ -1,3 +1,4 @@
+import { uniqBy } from 'es-toolkit/array';
 import { mapAreas, mapPacks } from '@/db/schema/map-packs';
 import { reminders } from '@/db/schema/reminders';
 import { createMemoryReminderScheduler } from '../../../dev/browser/memory-reminder-scheduler';
@@ -7,6 +8,7 @@ import { createTestServices, restartServices } from '../../../test/support/test-
 import { setBookingDeletedAt, upsertBooking } from '../bookings/booking-writes';
 import { updateSettings } from '../settings/settings-repository';
 import { deleteTrip, updateTrip } from '../trips/trip-repository';
+import { setBookingMuted } from './booking-reminders';
 import { startReminderSync, syncReminders } from './sync-reminders';
 
 const TRIP = {
@@ -91,16 +93,22 @@ test.each([
   'on %s with %i bookings and an empty queue at launch, all are stored and the soonest %i scheduled',
   async (platform, bookingCount, limit) => {
     const services = await createPhone({ platform, isStarted: false });
-    await insertGeneratedTrip(services, bookingCount);
+    const { bookings } = await insertGeneratedTrip(services, bookingCount);
     await syncReminders(services);
     services.reminderScheduler.pendingStore.setState([], true);
     await syncReminders(restartServices(services));
     const rows = await listRows(services);
-    expect(rows).toHaveLength(bookingCount * 2 + 1);
+    const soonestRows = uniqBy(rows, ({ fireAt }) => fireAt).slice(0, limit);
+    const endCount = bookings.filter(
+      ({ type, endAt }) => endAt && ['hotel', 'car_rental'].includes(type),
+    ).length;
+    expect(rows).toHaveLength(bookingCount * 2 + endCount + 1);
     expect((await listScheduled(services)).map(({ id, fireAt }) => [id, fireAt])).toEqual(
-      rows.slice(0, limit).map((row) => [row.notificationId, row.fireAt]),
+      soonestRows.map((row) => [row.notificationId, row.fireAt]),
     );
-    expect(rows.filter(({ notificationId }) => notificationId)).toHaveLength(limit);
+    expect(rows.filter(({ notificationId }) => notificationId)).toEqual(
+      rows.filter(({ fireAt }) => fireAt <= soonestRows[limit - 1].fireAt),
+    );
   },
 );
 
@@ -126,7 +134,10 @@ test('a save in a trip of 2,000 bookings reads little and replaces only its own 
   expect(added.map(({ title }) => title)).toEqual(['In 24 hours: Renamed', 'In 3 hours: Renamed']);
   expect(await listScheduled(services)).toHaveLength(60);
   const results = await Promise.all(execute.mock.results.map(({ value }) => value));
-  expect(JSON.stringify(results).length).toBeLessThan(25_000);
+  // A saved flight also reads the legs around the one stay whose check-out it can move.
+  const contextIndex = execute.mock.calls.findIndex(([text]) => /"originId".*"type" not in/s.test(text));
+  expect(JSON.parse(results[contextIndex]).length).toBeLessThan(20);
+  expect(JSON.stringify(results.toSpliced(contextIndex, 1)).length).toBeLessThan(25_000);
 });
 
 test('moving, deleting and restoring a booking, the toggles and deleting the trip all take effect', async () => {
@@ -257,4 +268,62 @@ test('the lock screen shows no code of another booking of the trip', async () =>
     'In 24 hours: Night train, then ••• and PIN•••',
     'Starts tomorrow: Prague •••',
   ]);
+});
+
+test('check-out, drop-off and free cancellation are announced, and an early flight moves the check-out', async () => {
+  const services = await createPhone();
+  await updateSettings(services.database, {
+    remindTripEve: false,
+    remindDayBefore: false,
+    remindThreeHours: false,
+  });
+  const period = { start: '2027-06-10 15:00', end: '2027-06-12 11:00' };
+  const { bookings } = await insertTripFixture(services, {
+    ...TRIP,
+    bookings: [
+      { type: 'hotel', title: 'Inn', ...period, cancellationDeadline: { date: '2027-06-07', time: null } },
+      { type: 'car_rental', title: 'Hertz', ...period, end: '2027-06-11 18:00', toPlace: { name: 'Depot' } },
+      { type: 'flight', title: 'Home', start: '2027-06-12 09:00' },
+    ],
+  });
+  expect(await listScheduled(services)).toMatchObject([
+    {
+      fireAt: Date.parse('2027-06-06T19:00Z'),
+      title: 'Free cancellation ends soon: Inn',
+      body: 'Free cancellation until · Mon 7 Jun, 23:59',
+    },
+    {
+      fireAt: Date.parse('2027-06-11T15:00Z'),
+      title: 'Return the car in 3 hours: Hertz',
+      body: 'Drop-off · Fri 11 Jun, 18:00\nDepot',
+    },
+    { fireAt: Date.parse('2027-06-12T05:00Z'), title: 'Time to pack: Inn' },
+  ]);
+
+  services.deviceState.setState({ now: Date.parse('2027-06-11T20:00Z') });
+  await services.database.write((transaction) => setBookingDeletedAt(transaction, bookings.at(-1), 1));
+  expect(await listScheduled(services)).toMatchObject([{ fireAt: Date.parse('2027-06-12T10:00Z') }]);
+  await updateSettings(services.database, { remindDeadlines: false });
+  expect(await listScheduled(services)).toEqual([]);
+});
+
+test('reminders of one minute share a notification, which follows muting and deletion', async () => {
+  const services = await createPhone();
+  await updateSettings(services.database, { remindTripEve: false });
+  const lunch = { type: 'restaurant', title: 'Lunch', start: '2027-06-11 09:00' };
+  const { bookings } = await insertTripFixture(services, { ...TRIP, bookings: [...TRIP.bookings, lunch] });
+  const other = await insertTripFixture(services, { ...TRIP, bookings: [{ ...lunch, title: 'Brunch' }] });
+  const listAtNine = async () =>
+    (await listScheduled(services)).filter(({ fireAt }) => fireAt === Date.parse('2027-06-10T09:00Z'));
+  expect(await listAtNine()).toMatchObject([{ title: '3 reminders' }]);
+
+  await services.database.write((transaction) => deleteTrip(transaction, other.trip.id));
+  const merged = { title: '2 reminders', body: 'In 3 hours: Night train\nIn 24 hours: Lunch', route: '/' };
+  expect(await listAtNine()).toMatchObject([merged]);
+
+  await setBookingMuted(services, bookings[1], true);
+  await services.database.write((transaction) => upsertBooking(transaction, bookings[1]));
+  expect(await listTitles(services)).toEqual(['In 24 hours: Night train', 'In 3 hours: Night train']);
+  await setBookingMuted(services, bookings[1], false);
+  expect(await listAtNine()).toMatchObject([merged]);
 });

@@ -43,7 +43,12 @@ async function runSync(services: ReminderServices, changes: Change[]): Promise<v
 
   let permission = await refreshPermission(services);
   const allSettings = await database.read(selectSettings);
-  const settings = pick(allSettings, ['remindTripEve', 'remindDayBefore', 'remindThreeHours']);
+  const settings = pick(allSettings, [
+    'remindTripEve',
+    'remindDayBefore',
+    'remindThreeHours',
+    'remindDeadlines',
+  ]);
   const locale = resolveLocale(allSettings.language, device.getLocale());
   const now = clock.getNow();
   const deviceTimeZone = clock.getTimeZone();

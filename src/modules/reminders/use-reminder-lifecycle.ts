@@ -1,6 +1,7 @@
 import { router } from 'expo-router';
 import { useEffect } from 'react';
 import { dismissOverlays } from '@/components/overlay/overlay-store';
+import { routes } from '@/lib/routes';
 import { useServices } from '@/services/services-context';
 import { startReminderSync } from './sync-reminders';
 import { useExactAlarmPrompt } from './use-exact-alarm-prompt';
@@ -8,7 +9,7 @@ import { useExactAlarmPrompt } from './use-exact-alarm-prompt';
 /** Another Android app can forge a tap, and the router hands a URL to the browser. */
 const REMINDER_ROUTE_PATTERN = /^\/trips\/[^/?#]+(\/bookings\/[^/?#]+)?$/;
 
-/** Keeps reminders scheduled, and opens the trip or booking of a tapped one. */
+/** Keeps reminders scheduled, and opens the screen of a tapped one. */
 export function useReminderLifecycle(): void {
   const services = useServices();
   useExactAlarmPrompt();
@@ -16,9 +17,10 @@ export function useReminderLifecycle(): void {
   useEffect(
     () =>
       services.reminderScheduler.subscribeToTaps((route) => {
-        if (!REMINDER_ROUTE_PATTERN.test(route)) return;
+        if (route !== routes.home && !REMINDER_ROUTE_PATTERN.test(route)) return;
         dismissOverlays();
-        router.navigate(route);
+        if (route === routes.home) router.dismissTo(route);
+        else router.navigate(route);
       }),
     [services],
   );

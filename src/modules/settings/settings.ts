@@ -12,10 +12,14 @@ export const settingsSchema = z.object({
   remindTripEve: z.boolean().catch(true),
   remindDayBefore: z.boolean().catch(true),
   remindThreeHours: z.boolean().catch(true),
+  /** Check-out, a car's drop-off and the end of free cancellation. */
+  remindDeadlines: z.boolean().catch(true),
   /** Android reports a permission that was declined once as one that can still be requested. */
   hasDeclinedNotifications: z.boolean().catch(false),
   /** Null selects `AppConfig.defaultSearchServerUrl`. */
   searchServerUrl: z.string().nullable().catch(null),
+  /** The user's own currency. */
+  homeCurrency: z.string().nullable().catch(null),
   /** Epoch milliseconds. */
   lastBackupAt: z.number().nullable().catch(null),
   /** The trips that have been in a backup, or whose offer of one was dismissed. */

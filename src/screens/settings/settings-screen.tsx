@@ -55,7 +55,7 @@ export function SettingsScreen() {
           <Text role="heading" variant="overline">
             {t('reminders.title')}
           </Text>
-          {Object.values(REMINDER_KINDS).map(({ settingKey, icon }) => (
+          {[...new Set(Object.values(REMINDER_KINDS))].map(({ settingKey, icon }) => (
             <SwitchRow
               key={settingKey}
               icon={icon}

@@ -20,6 +20,10 @@ export function formatDeadline({ date, time }: CancellationDeadline, formatter: 
 }
 
 /** A deadline with no time lasts to the end of its day in `timeZone`. */
-export function hasDeadlinePassed({ date, time }: CancellationDeadline, timeZone: string, now: number) {
-  return now > getInstant(resolveLocalTime(date, time ?? '23:59', timeZone));
+export function getDeadlineInstant({ date, time }: CancellationDeadline, timeZone: string): number {
+  return getInstant(resolveLocalTime(date, time ?? '23:59', timeZone));
+}
+
+export function hasDeadlinePassed(deadline: CancellationDeadline, timeZone: string, now: number) {
+  return now > getDeadlineInstant(deadline, timeZone);
 }

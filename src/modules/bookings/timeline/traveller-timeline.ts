@@ -1,4 +1,5 @@
 import { once } from 'es-toolkit/function';
+import { BOOKING_TYPES } from '@/lib/booking-kinds';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { HOUR_MS } from '@/lib/offset-date-time';
 import type { Booking } from '../booking';
@@ -13,6 +14,9 @@ import { buildWaypoints, type Waypoint } from './waypoints';
  * activity. That lets a caller build the timeline of a few days without reading the whole trip.
  */
 export const TIMELINE_CONTEXT_MS = 30 * HOUR_MS;
+export const ACTIVITY_TYPES = BOOKING_TYPES.filter(
+  (type) => BOOKING_TYPE_DEFINITIONS[type].category === 'activity',
+);
 
 /** Where the traveller is throughout a trip. Query it with the functions of `whereabouts.ts`. */
 export interface TravellerTimeline {

@@ -1,0 +1,50 @@
+import { and, eq, notInArray, sql, type SQL } from 'drizzle-orm';
+import { groupBy } from 'es-toolkit/array';
+import type { Orm } from '@/db/database';
+import { matchAny } from '@/db/json-sql';
+import { bookings } from '@/db/schema/bookings';
+import { selectBookings } from '../bookings/booking-queries';
+import {
+  ACTIVITY_TYPES,
+  TIMELINE_CONTEXT_MS,
+  buildTravellerTimeline,
+} from '../bookings/timeline/traveller-timeline';
+import { MAX_ESTIMATE_MS } from '../bookings/timeline/legs';
+import type { ReminderBooking } from './compute-reminders';
+import type { ReminderScope } from './reminder-scope';
+
+/** Matches the bookings that the timeline reads to place a stay from `start` to `end`. */
+function buildContextCondition(start: number | SQL, end: number | SQL) {
+  return and(
+    notInArray(bookings.type, ACTIVITY_TYPES),
+    sql`${bookings.startInstant} <= ${end} + ${TIMELINE_CONTEXT_MS}`,
+    sql`coalesce(${bookings.endInstant}, ${bookings.startInstant} + ${MAX_ESTIMATE_MS}) >= ${start} - ${TIMELINE_CONTEXT_MS}`,
+  );
+}
+
+/** Adds the stays whose check-out a changed booking can move, as an early flight does. */
+export async function includeAffectedStays(orm: Orm, scope: ReminderScope): Promise<ReminderScope> {
+  if (scope === 'all' || scope.bookingIds.size === 0) return scope;
+  const rows = await orm.values<[string]>(sql`
+    select distinct stay.id from ${bookings} cross join ${bookings} as stay on stay.trip_id = ${bookings.tripId}
+    where ${matchAny(bookings.id, [...scope.bookingIds])} and stay.type = 'hotel'
+      and ${buildContextCondition(sql`stay.start_instant`, sql`stay.end_instant`)}`);
+  return { ...scope, bookingIds: new Set([...scope.bookingIds, ...rows.flat()]) };
+}
+
+/** Returns when the traveller leaves each stay among `candidates`, by booking id. */
+export async function selectCheckOutInstants(orm: Orm, candidates: ReminderBooking[]) {
+  const instants = new Map<string, number | null>();
+  const stays = candidates.filter(({ type, endInstant }) => type === 'hotel' && endInstant !== null);
+  for (const [tripId, tripStays] of Object.entries(groupBy(stays, (stay) => stay.tripId))) {
+    const isInContext = buildContextCondition(
+      Math.min(...tripStays.map(({ startInstant }) => startInstant)),
+      Math.max(...tripStays.map(({ endInstant }) => endInstant ?? 0)),
+    );
+    const timeline = buildTravellerTimeline(
+      await selectBookings(orm, and(eq(bookings.tripId, tripId), isInContext)),
+    );
+    for (const { booking, checkOutInstant } of timeline.stays) instants.set(booking.id, checkOutInstant);
+  }
+  return instants;
+}
