@@ -12,13 +12,21 @@ import { NotesCard, PassengersCard, PhoneCard } from './detail-cards';
 import { PlacesCard } from './places-card';
 import { HistoryCard, StatusBanner } from './status-cards';
 import { AccessCard, ReservationCard } from './stay-cards';
-import { TicketCard } from './ticket-card';
+import { CodesCard, TicketCard } from './ticket-card';
 
 export function BookingDetailScreen({ booking }: { booking: Booking }) {
   const { t } = useTranslation();
   const { editBooking } = useBookingActions();
   const [isMenuOpen, setIsMenuOpen] = useState(false);
   const { passengers, notes, accessDetails, typeSpecificFields } = booking;
+  // At a stay's door its address and "Getting in" are used, and its QR code seldom is.
+  const isStay = booking.type === 'hotel';
+  const contactCards = (
+    <>
+      <PlacesCard booking={booking} />
+      {typeSpecificFields.phone ? <PhoneCard phone={typeSpecificFields.phone} /> : null}
+    </>
+  );
 
   return (
     <Screen
@@ -36,14 +44,15 @@ export function BookingDetailScreen({ booking }: { booking: Booking }) {
     >
       <ScreenBody>
         <StatusBanner booking={booking} />
-        <TicketCard booking={booking} />
+        <TicketCard booking={booking} showsCodes={!isStay} />
         {accessDetails ? <AccessCard accessDetails={accessDetails} /> : null}
+        {isStay && contactCards}
+        {isStay && <CodesCard booking={booking} />}
         <AttachmentsSection booking={booking} />
         {passengers.some(({ name, coach, code, ticketNumber }) => name ?? coach ?? code ?? ticketNumber) && (
           <PassengersCard passengers={passengers} />
         )}
-        <PlacesCard booking={booking} />
-        {typeSpecificFields.phone ? <PhoneCard phone={typeSpecificFields.phone} /> : null}
+        {!isStay && contactCards}
         <ReservationCard booking={booking} />
         {notes ? <NotesCard notes={notes} /> : null}
         <ConfirmationsCard booking={booking} />

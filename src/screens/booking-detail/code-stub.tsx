@@ -6,16 +6,17 @@ import { Pager } from '@/components/ticket/pager';
 import type { BookingCode } from '@/modules/bookings/presentation/booking-codes';
 import { CodeView } from '../booking-codes/code-view';
 
-/** Leaves 240 pt for a QR symbol inside its margin. */
-const MAX_CODE_SIZE = 332;
+/** `primary` leaves 240 pt for a QR symbol inside its margin. */
+const MAX_CODE_SIZES = { primary: 332, secondary: 240 };
 
 interface CodeStubProps {
   codes: BookingCode[];
+  size: keyof typeof MAX_CODE_SIZES;
   onExpand(code: BookingCode): void;
 }
 
 /** One of `codes` at a time, so that the tickets of a group take no more room than one. */
-export function CodeStub({ codes, onExpand }: CodeStubProps) {
+export function CodeStub({ codes, size, onExpand }: CodeStubProps) {
   const { t } = useTranslation();
   const [selectedIndex, setSelectedIndex] = useState(0);
   const index = Math.min(selectedIndex, codes.length - 1);
@@ -36,7 +37,7 @@ export function CodeStub({ codes, onExpand }: CodeStubProps) {
           className="px-2"
         />
       )}
-      <CodeView code={code} maxSize={MAX_CODE_SIZE} />
+      <CodeView code={code} maxSize={MAX_CODE_SIZES[size]} />
       {/* Any other code ends in a row that leaves the corner free for the button. */}
       {code.kind === 'barcode' && code.originalRoute === null && <View className="h-10" />}
       <IconButton

@@ -11,16 +11,47 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
 import { canDelay } from '@/modules/bookings/components/delay-sheet';
-import { listBookingCodes } from '@/modules/bookings/presentation/booking-codes';
+import { listBookingCodes, type BookingCode } from '@/modules/bookings/presentation/booking-codes';
 import { listTicketFacts } from '@/modules/bookings/presentation/booking-facts';
 import { CodeStub } from './code-stub';
 import { TicketHeading } from './heading/ticket-heading';
 import { DelayRow } from './status-cards';
 
-export function TicketCard({ booking }: { booking: Booking }) {
+interface CodeStubsProps {
+  booking: Booking;
+  codes: BookingCode[];
+  /** Whether a perforation precedes the first stub. */
+  isPerforated: boolean;
+}
+
+/** One stub for each kind of code. The first is the one to scan, and the larger. */
+function CodeStubs({ booking, codes, isPerforated }: CodeStubsProps) {
+  return uniq(codes.map(({ kind }) => kind)).map((kind, index) => (
+    <Fragment key={kind}>
+      {isPerforated || index > 0 ? <Perforation orientation="horizontal" /> : <View className="h-2" />}
+      <CodeStub
+        codes={codes.filter((code) => code.kind === kind)}
+        size={index === 0 ? 'primary' : 'secondary'}
+        onExpand={(code) => router.navigate(routes.bookingCodes(booking, code.key))}
+      />
+    </Fragment>
+  ));
+}
+
+export function CodesCard({ booking }: { booking: Booking }) {
+  const codes = listBookingCodes(booking, useTranslation().t);
+  if (codes.length === 0) return null;
+  return (
+    <Card>
+      <CodeStubs booking={booking} codes={codes} isPerforated={false} />
+    </Card>
+  );
+}
+
+export function TicketCard({ booking, showsCodes }: { booking: Booking; showsCodes: boolean }) {
   const { t } = useTranslation();
   const facts = listTicketFacts(booking, useFormatter());
-  const codes = listBookingCodes(booking, t);
+  const codes = showsCodes ? listBookingCodes(booking, t) : [];
   return (
     <Card>
       <TicketHeading
@@ -31,15 +62,7 @@ export function TicketCard({ booking }: { booking: Booking }) {
       {facts.length > 0 && (
         <FactGrid facts={facts} className={clsx('px-4 pt-3', codes.length > 0 ? 'pb-1' : 'pb-3')} />
       )}
-      {uniq(codes.map(({ kind }) => kind)).map((kind, index) => (
-        <Fragment key={kind}>
-          {facts.length + index > 0 ? <Perforation orientation="horizontal" /> : <View className="h-2" />}
-          <CodeStub
-            codes={codes.filter((code) => code.kind === kind)}
-            onExpand={(code) => router.navigate(routes.bookingCodes(booking, code.key))}
-          />
-        </Fragment>
-      ))}
+      <CodeStubs booking={booking} codes={codes} isPerforated={facts.length > 0} />
     </Card>
   );
 }
