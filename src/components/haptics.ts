@@ -1,6 +1,24 @@
-import { impactAsync, ImpactFeedbackStyle } from 'expo-haptics';
+import {
+  ImpactFeedbackStyle,
+  NotificationFeedbackType,
+  impactAsync,
+  notificationAsync,
+  selectionAsync,
+} from 'expo-haptics';
 
-/** Confirms an action that completes in one tap. A device with no vibration motor may reject, which is harmless. */
+/** A device with no vibration motor may reject, which is harmless. */
+function ignoreRejection(): void {}
+
+/** Confirms an action that completes in one tap. */
 export function playConfirmationHaptic(): void {
-  impactAsync(ImpactFeedbackStyle.Light).catch(() => {});
+  impactAsync(ImpactFeedbackStyle.Light).catch(ignoreRejection);
+}
+
+export function playSaveHaptic(): void {
+  notificationAsync(NotificationFeedbackType.Success).catch(ignoreRejection);
+}
+
+/** `Touchable` plays this for every checkbox and switch. */
+export function playToggleHaptic(): void {
+  selectionAsync().catch(ignoreRejection);
 }

@@ -7,6 +7,7 @@ const VARIANTS = {
   neutral: { className: 'bg-input', color: 'foreground' },
   cover: { className: 'bg-cover-foreground/15', color: 'coverForeground' },
   primary: { className: 'bg-primary', color: 'primaryForeground' },
+  tonal: { className: 'bg-primary-container', color: 'primary' },
   card: { className: 'border border-border bg-card', color: 'primary' },
   plain: { className: '', color: 'primary' },
   muted: { className: '', color: 'mutedForeground' },

@@ -70,9 +70,6 @@ export function createFormatter(locale: AppLocale) {
     formatDate,
     formatTime,
 
-    /** "Jun", in the grammatical case that follows a day number. */
-    formatMonth: (date: PlainDate) => formatDate(date, 'short').replace(/\d+/, '').trim(),
-
     /** Formats the local date and time as printed on the ticket: "10 Jun, 07:55". */
     formatDateTime: (dateTime: OffsetDateTime, style: DateStyle = 'short') =>
       `${formatDate(getLocalDate(dateTime), style)}, ${formatTime(getLocalTime(dateTime))}`,

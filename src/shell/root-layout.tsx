@@ -4,9 +4,11 @@ import { useEffect, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
+import { useReducedMotion } from 'react-native-reanimated';
 import { DialogHost } from '@/components/overlay/dialog';
 import { useHasOverlay } from '@/components/overlay/overlay-store';
 import { ToastHost } from '@/components/overlay/toast';
+import { startCoverSync } from '@/modules/covers/stored-covers';
 import { useCrashReporting } from '@/modules/crash-reports/use-crash-reporting';
 import { startMapIndexing } from '@/modules/map-index/pipeline/map-indexer';
 import { MapDownloadWakeLock } from '@/modules/map/components/map-download-wake-lock';
@@ -28,12 +30,31 @@ const SCREEN_OPTIONS = {
   fullScreenGestureEnabled: false,
 };
 
+const TICKET_ROUTE_PATTERN = /\/(codes|files|address)$/;
+/** A ticket rises over its screen, like a card taken from a wallet. */
+const TICKET_OPTIONS = { ...SCREEN_OPTIONS, animation: 'fade_from_bottom', animationDuration: 200 } as const;
+const SLIDE_OPTIONS = { ...SCREEN_OPTIONS, animation: 'ios_from_right' } as const;
+const REDUCED_MOTION_OPTIONS = { ...SCREEN_OPTIONS, animation: 'fade', animationDuration: 150 } as const;
+
+function ScreenStack() {
+  const isMotionReduced = useReducedMotion();
+  return (
+    <Stack
+      screenOptions={({ route }) => {
+        if (isMotionReduced) return REDUCED_MOTION_OPTIONS;
+        return TICKET_ROUTE_PATTERN.test(route.name) ? TICKET_OPTIONS : SLIDE_OPTIONS;
+      }}
+    />
+  );
+}
+
 /** Runs the work that continues on every screen. */
 function BackgroundTasks() {
   const services = useServices();
   useEffect(() => startFileCleanup(services), [services]);
   useEffect(() => startBackgroundScan(services), [services]);
   useEffect(() => startCityResolution(services), [services]);
+  useEffect(() => startCoverSync(services), [services]);
   useCrashReporting();
   useMapMaintenance();
   useEffect(() => startMapIndexing(services), [services]);
@@ -60,7 +81,7 @@ export function RootLayout() {
             <PortalProvider>
               <ScreenLayer>
                 {/* No screen is a native modal, which would cover the sheets, dialogs and toasts below. */}
-                <Stack screenOptions={SCREEN_OPTIONS} />
+                <ScreenStack />
               </ScreenLayer>
             </PortalProvider>
             <DialogHost />

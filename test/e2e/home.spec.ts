@@ -47,13 +47,19 @@ test('on a small phone, Trips and the plan hold every ticket of a travel day', a
   await page.setViewportSize({ width: 320, height: 568 });
   await app.launch({ now: '2027-07-10T06:00:00+02:00' });
   await app.insertTrip(TRAVEL_DAY_TRIP);
-  await expect(page.getByTestId('pinned-next')).toContainText('Check-out · before you leave');
+  await expect(page.getByTestId('main-item')).toContainText('Check-out before you leave');
   await expect(getTicketButtons(page)).toHaveCount(4);
 
   await app.setNow('2027-07-10T16:00:00+02:00');
-  await expect(page.getByTestId('pinned-next')).toContainText('Lounge');
+  await expect(page.getByTestId('main-item')).toContainText('Rome → New York');
+  await app.expectText('Lounge');
   await expect(getTicketButtons(page)).toHaveCount(4);
   await expect(app.getButton('Show ticket: Rome → New York')).toBeInViewport();
+
+  await expect(app.getButton('Create trip')).toBeHidden();
+  await page.getByTestId('main-item').hover();
+  await page.mouse.wheel(0, 1_000);
+  await expect(app.getButton('Create trip')).toBeInViewport();
 
   await app.getText(TRAVEL_DAY_TRIP.name).click();
   const card = page.getByTestId('pinned-card');
@@ -95,6 +101,7 @@ test('the list starts empty, then groups trips and counts down to them', async (
   });
   await app.expectText('Now and upcoming');
   await expect(app.getButton('Conference Helsinki 6–8 June in 5 days')).toBeVisible();
-  await expect(page.getByRole('button', { name: 'day 2 of 6 Lakes' })).toBeVisible();
-  await app.expectText('1 booking');
+  await expect(page.getByRole('button', { name: /^Lakes .* day 2 of 6$/ })).toBeVisible();
+  await expect(page.getByTestId('cover-map')).toHaveCount(1);
+  await expect(page.getByTestId('cover-pattern')).toHaveCount(2);
 });

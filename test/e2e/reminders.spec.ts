@@ -64,4 +64,10 @@ test('a tapped reminder opens its booking, also from a cold start, and the booki
   await page.evaluate((value) => window.holdallDev.services.reminderScheduler.simulateTap(value), route);
   await app.expectText('Thu 3 Jun, 09:00');
   await expect(page.getByRole('dialog')).toBeHidden();
+
+  await getSwitch(page, 'Remind me about this').click();
+  await expect.poll(() => listPending(page)).toMatchObject([{ title: 'Starts tomorrow: Prague' }]);
+  await expect(app.getText('Thu 3 Jun, 09:00')).toBeHidden();
+  await page.evaluate(() => window.holdallDev.services.reminderScheduler.simulateTap('/'));
+  await expect(app.getButton('Settings')).toBeVisible();
 });

@@ -6,6 +6,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { GUTTER } from '@/theme/tokens';
 import { ContentColumn } from '../layout/content-column';
 import { Screen, ScreenFooter, type ScreenProps } from '../layout/screen';
+import { ToastDock } from '../overlay/toast';
 import { ErrorAnchorsContext, measureFirstErrorOffset } from '../field/error-scroll';
 
 interface FormScreenProps extends ScreenProps {
@@ -66,6 +67,7 @@ export function FormScreen({
         offset={{ opened: bottom }}
         onLayout={(event) => setFooterHeight(event.nativeEvent.layout.height)}
       >
+        <ToastDock />
         <ScreenFooter>{footer}</ScreenFooter>
       </KeyboardStickyView>
     </Screen>

@@ -1,7 +1,9 @@
+import { useIsFocused } from 'expo-router';
 import { useEffect } from 'react';
 import { AccessibilityInfo, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfig } from 'react-native-toast-message';
+import { create } from 'zustand';
 import { SHADOWS } from '@/theme/tokens';
 import { Text } from '../text';
 import { Touchable } from '../touchable';
@@ -17,7 +19,7 @@ import {
   type ToastContent,
 } from './toast-store';
 
-/** Clears the tab bar and the FAB. */
+/** Clears the tab bar, a footer and the FAB. */
 const BOTTOM_OFFSET = 144;
 const MIN_DURATION_MS = 2_500;
 const DURATION_PER_CHARACTER_MS = 70;
@@ -90,14 +92,40 @@ function ToastGroup({ kind }: Pick<ToastContent, 'kind'>) {
   );
 }
 
-const TOAST_CONFIG: ToastConfig = {
-  info: () => (
+function ToastStack() {
+  return (
     <>
       <ToastGroup kind="notice" />
       <ToastGroup kind="undo" />
     </>
-  ),
-};
+  );
+}
+
+const useDockCount = create(() => 0);
+
+/** While its screen is in front, shows the toasts as part of the layout, where they cover no field. */
+export function ToastDock() {
+  const hasOverlay = useHasOverlay();
+  const isActive = useIsFocused() && !hasOverlay;
+  const hasToast = useToastStore(({ toasts }) => toasts.length > 0);
+  useEffect(() => {
+    if (!isActive) return;
+    useDockCount.setState((count) => count + 1);
+    return () => useDockCount.setState((count) => count - 1);
+  }, [isActive]);
+  if (!isActive || !hasToast) return null;
+  return (
+    <View className="items-center bg-background pb-2">
+      <ToastStack />
+    </View>
+  );
+}
+
+function FloatingToasts() {
+  return useDockCount() === 0 ? <ToastStack /> : null;
+}
+
+const TOAST_CONFIG: ToastConfig = { info: () => <FloatingToasts /> };
 
 const dismissAllToasts = () => dismissToasts();
 

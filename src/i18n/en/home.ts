@@ -11,5 +11,12 @@ export default {
     message: 'Keep your tickets, day plan and map together. They open without a connection.',
   },
   loadFailed: 'Could not check what is next.',
-  progress: 'Trip progress',
+  wholePlan: 'Whole plan',
+  tonight: 'Tonight',
+  boardingIn: 'boarding in {{duration}}',
+  arrivesAt: 'arrives {{time}}',
+  open: { pass: 'Boarding pass', passes: 'Boarding passes', ticket: 'Ticket', tickets: 'Tickets' },
+  showToDriver: 'Show to driver',
+  showStayToDriver: 'Show to driver: {{title}}',
+  walkThere: 'Walk there',
 };

@@ -11,5 +11,12 @@ export default {
     message: 'Храните билеты, план по дням и карту вместе. Они откроются и без интернета.',
   },
   loadFailed: 'Не удалось загрузить ближайшие брони.',
-  progress: 'Ход поездки',
+  wholePlan: 'Весь план',
+  tonight: 'Ночёвка',
+  boardingIn: 'посадка через {{duration}}',
+  arrivesAt: 'прибытие в {{time}}',
+  open: { pass: 'Посадочный', passes: 'Посадочные', ticket: 'Билет', tickets: 'Билеты' },
+  showToDriver: 'Адрес для такси',
+  showStayToDriver: 'Адрес для такси: {{title}}',
+  walkThere: 'Пешком',
 };

@@ -1,18 +1,13 @@
-import { and, count, countDistinct, eq, isNull, sql, type SQL } from 'drizzle-orm';
+import { sql, type SQL } from 'drizzle-orm';
 import type { Orm } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
-import { attachments } from '@/db/schema/attachments';
 import { bookings } from '@/db/schema/bookings';
-import { BOOKING_TYPES } from '@/lib/booking-kinds';
 import { DAY_MS } from '@/lib/offset-date-time';
 import type { Booking } from '../bookings/booking';
 import { selectBookings } from '../bookings/booking-queries';
-import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
 import { MAX_ESTIMATE_MS } from '../bookings/timeline/legs';
-import { TIMELINE_CONTEXT_MS } from '../bookings/timeline/traveller-timeline';
+import { ACTIVITY_TYPES, TIMELINE_CONTEXT_MS } from '../bookings/timeline/traveller-timeline';
 import { NEXT_LEAD_TIME_MS } from './pinned-items';
-
-const ACTIVITY_TYPES = BOOKING_TYPES.filter((type) => BOOKING_TYPE_DEFINITIONS[type].category === 'activity');
 
 /** Returns the parameter of `nearbyBookingsQuery` for `instant`: the start of its UTC day. */
 export function getUtcDayStart(instant: number): number {
@@ -70,15 +65,4 @@ export function selectNearbyBookings(orm: Orm, utcDayStart: number): Promise<Boo
 export const nearbyBookingsQuery = defineLiveQuery({
   load: selectNearbyBookings,
   isAffectedBy: (change) => change.kind === 'bookings' || change.kind === 'trip',
-});
-
-export const tripCountsQuery = defineLiveQuery({
-  load: (orm, tripId: string) =>
-    orm
-      .select({ bookingCount: countDistinct(bookings.id), fileCount: count(attachments.bookingId) })
-      .from(bookings)
-      .leftJoin(attachments, eq(attachments.bookingId, bookings.id))
-      .where(and(eq(bookings.tripId, tripId), isNull(bookings.deletedAt)))
-      .get(),
-  isAffectedBy: (change, tripId) => change.kind === 'bookings' && change.tripId === tripId,
 });

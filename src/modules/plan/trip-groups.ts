@@ -7,6 +7,8 @@ import { getTripToday, type DeviceTime } from './trip-today';
 
 export interface TripSummary {
   trip: Trip;
+  /** May be those of `selectNearbyBookings` only. */
+  bookings: Booking[];
   today: PlainDate;
   pinnedItems: PinnedItem[];
 }
@@ -28,7 +30,12 @@ function getFirstPinnedInstant({ pinnedItems }: TripSummary): number {
 
 function summarizeTrip(trip: Trip, bookings: Booking[], now: DeviceTime): TripSummary {
   const today = getTripToday(bookings, now);
-  return { trip, today, pinnedItems: listPinnedItems(trip, bookings, { instant: now.instant, today }) };
+  return {
+    trip,
+    bookings,
+    today,
+    pinnedItems: listPinnedItems(trip, bookings, { instant: now.instant, today }),
+  };
 }
 
 /** Groups `trips`, which must be in start order. `bookings` may be those of `selectNearbyBookings` only. */
@@ -40,7 +47,7 @@ export function groupTrips(trips: Trip[], bookings: Booking[], now: DeviceTime):
     const tripBookings = bookingsByTripId.get(trip.id);
     return tripBookings
       ? summarizeTrip(trip, tripBookings, now)
-      : { trip, today: deviceDate, pinnedItems: [] };
+      : { trip, bookings: [], today: deviceDate, pinnedItems: [] };
   });
 
   const [active, inactive] = partition(

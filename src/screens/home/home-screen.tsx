@@ -1,8 +1,6 @@
 import { router } from 'expo-router';
 import { useTranslation } from 'react-i18next';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Banner } from '@/components/banner';
-import { Fab } from '@/components/fab';
 import { ContentColumn } from '@/components/layout/content-column';
 import { CoverScreen } from '@/components/layout/cover-screen';
 import { QueryFallback } from '@/components/states';
@@ -18,7 +16,6 @@ const openTripEditor = () => router.navigate(routes.newTrip);
 
 function HomeContent({ onImport }: { onImport(): void }) {
   const { t } = useTranslation();
-  const { bottom } = useSafeAreaInsets();
   const groupsResult = useTripGroups();
   const { data: groups } = groupsResult;
 
@@ -37,8 +34,7 @@ function HomeContent({ onImport }: { onImport(): void }) {
           />
         </ContentColumn>
       )}
-      <TripList groups={groups} />
-      <Fab label={t('home.createTrip')} onPress={openTripEditor} bottomInset={bottom} />
+      <TripList groups={groups} onCreate={openTripEditor} />
     </>
   );
 }

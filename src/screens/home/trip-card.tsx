@@ -7,8 +7,9 @@ import { Pill } from '@/components/pill';
 import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
-import { parsePlainDate, type PlainDate } from '@/lib/plain-date';
+import type { PlainDate } from '@/lib/plain-date';
 import { routes } from '@/lib/routes';
+import { StoredCoverPicture } from '@/modules/covers/components/cover-picture';
 import { MapOfflineBadge } from '@/modules/map/components/map-offline-badge';
 import { describeCountdown } from '@/modules/trips/describe-countdown';
 import type { Trip } from '@/modules/trips/trip';
@@ -18,24 +19,15 @@ import { useTheme } from '@/theme/theme-provider';
 /** An upcoming or past trip. */
 export const TripCard = memo(function TripCard({ trip, today }: { trip: Trip; today: PlainDate }) {
   const { t } = useTranslation();
-  const { formatMonth, formatDateRange } = useFormatter();
+  const { formatDateRange } = useFormatter();
   const backgroundColor = getCoverColor(trip.color, useTheme().scheme);
   const countdown = describeCountdown(t, trip, today);
 
   return (
     <Touchable onPress={() => router.navigate(routes.tripPlan(trip.id))}>
-      <Card className="flex-row items-center gap-3 p-3.5">
-        <View
-          aria-hidden
-          className="h-[58px] w-[54px] items-center justify-center rounded-card"
-          style={{ backgroundColor }}
-        >
-          <Text variant="title" color="coverForeground" maxFontSizeMultiplier={1}>
-            {parsePlainDate(trip.startDate).date()}
-          </Text>
-          <Text variant="overline" color="coverForeground" maxFontSizeMultiplier={1}>
-            {formatMonth(trip.startDate)}
-          </Text>
+      <Card className="flex-row items-center gap-3 p-2.5 pr-3">
+        <View className="h-16 w-16 overflow-hidden rounded-input" style={{ backgroundColor }}>
+          <StoredCoverPicture tripId={trip.id} frameName="thumbnail" />
         </View>
         <View className="flex-1 flex-row flex-wrap items-center gap-1.5">
           <View className="shrink grow">

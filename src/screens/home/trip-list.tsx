@@ -1,10 +1,14 @@
-import { FlashList } from '@shopify/flash-list';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { FAB_CLEARANCE } from '@/components/fab';
+import { FAB_CLEARANCE, FAB_SIZE, Fab } from '@/components/fab';
 import { ContentColumn } from '@/components/layout/content-column';
+import { useAnimatedItems } from '@/components/motion/use-animated-items';
 import { Text } from '@/components/text';
+import { countDaysBetween } from '@/lib/plain-date';
 import type { TripGroups, TripSummary } from '@/modules/plan/trip-groups';
+import { GUTTER } from '@/theme/tokens';
 import { DraftBanner } from '../booking-editor/draft-banner';
 import { SCREEN_LIST_PROPS } from '../list-props';
 import { BackupOffer } from '../share/backup-offer';
@@ -17,6 +21,8 @@ type TripListItem =
 
 /** A trip that becomes active moves to the top, where it must appear instead of staying scrolled out of view. */
 const SCROLL_ANCHORING = { disabled: true };
+/** With no trip in progress, the next one gets the large card from this many days before it. */
+const PREPARATION_DAY_COUNT = 7;
 
 function listGroupItems(group: GroupName, active: TripSummary[], inactive: TripSummary[]): TripListItem[] {
   if (active.length + inactive.length === 0) return [];
@@ -24,6 +30,18 @@ function listGroupItems(group: GroupName, active: TripSummary[], inactive: TripS
     { kind: 'heading', group },
     ...active.map((summary) => ({ kind: 'active' as const, summary })),
     ...inactive.map((summary) => ({ kind: 'inactive' as const, summary })),
+  ];
+}
+
+function listItems({ active, upcoming, past }: TripGroups): TripListItem[] {
+  const [next, ...later] = upcoming;
+  const isPreparing =
+    active.length === 0 && next && countDaysBetween(next.today, next.trip.startDate) <= PREPARATION_DAY_COUNT;
+  return [
+    ...(isPreparing
+      ? listGroupItems('upcoming', [next], later)
+      : listGroupItems('upcoming', active, upcoming)),
+    ...listGroupItems('past', [], past),
   ];
 }
 
@@ -40,7 +58,7 @@ function renderItem({ item }: { item: TripListItem }) {
   return (
     <ContentColumn className="px-4 pb-3">
       {item.kind === 'heading' && <GroupHeading group={item.group} />}
-      {item.kind === 'active' && <ActiveTripCard {...item.summary} />}
+      {item.kind === 'active' && <ActiveTripCard summary={item.summary} />}
       {item.kind === 'inactive' && <TripCard trip={item.summary.trip} today={item.summary.today} />}
       {item.kind !== 'heading' && <BackupOffer key={item.summary.trip.id} {...item.summary} />}
     </ContentColumn>
@@ -55,18 +73,43 @@ function ListHeader() {
   );
 }
 
-export function TripList({ groups: { active, upcoming, past } }: { groups: TripGroups }) {
+export function TripList({ groups, onCreate }: { groups: TripGroups; onCreate(): void }) {
+  const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
+  const listRef = useRef<FlashListRef<TripListItem>>(null);
+  const items = useAnimatedItems(
+    useMemo(() => listItems(groups), [groups]),
+    listRef,
+  );
+  const [isFabShown, setIsFabShown] = useState(false);
+
+  /** A large card has buttons along its right edge, so the FAB waits until the last one has scrolled past it. */
+  function updateFab() {
+    const list = listRef.current;
+    if (!list) return;
+    const index = items.findLastIndex(({ kind }) => kind === 'active');
+    const layout = index < 0 ? undefined : list.getLayout(index);
+    const fabTop =
+      list.getAbsoluteLastScrollOffset() + list.getWindowSize().height - bottom - GUTTER - FAB_SIZE;
+    setIsFabShown(!layout || list.getFirstItemOffset() + layout.y + layout.height <= fabTop);
+  }
+
   return (
-    <FlashList
-      {...SCREEN_LIST_PROPS}
-      data={[...listGroupItems('upcoming', active, upcoming), ...listGroupItems('past', [], past)]}
-      renderItem={renderItem}
-      keyExtractor={(item) => (item.kind === 'heading' ? item.group : item.summary.trip.id)}
-      getItemType={(item) => item.kind}
-      maintainVisibleContentPosition={SCROLL_ANCHORING}
-      ListHeaderComponent={ListHeader}
-      contentContainerStyle={{ paddingBottom: FAB_CLEARANCE + bottom }}
-    />
+    <>
+      <FlashList
+        {...SCREEN_LIST_PROPS}
+        ref={listRef}
+        data={items}
+        renderItem={renderItem}
+        keyExtractor={(item) => (item.kind === 'heading' ? item.group : item.summary.trip.id)}
+        getItemType={(item) => item.kind}
+        maintainVisibleContentPosition={SCROLL_ANCHORING}
+        ListHeaderComponent={ListHeader}
+        contentContainerStyle={{ paddingBottom: FAB_CLEARANCE + bottom }}
+        onScroll={updateFab}
+        onCommitLayoutEffect={updateFab}
+      />
+      {isFabShown && <Fab label={t('home.createTrip')} onPress={onCreate} bottomInset={bottom} />}
+    </>
   );
 }

@@ -1,16 +1,16 @@
+import { useQuery } from '@tanstack/react-query';
 import { clsx } from 'clsx';
 import { sumBy } from 'es-toolkit/math';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { Card } from '@/components/card';
 import { FactGrid, type Fact } from '@/components/fact-grid';
-import { Pill } from '@/components/pill';
-import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
+import { CoverBanner } from '@/modules/covers/components/cover-banner';
+import { CoverPicture } from '@/modules/covers/components/cover-picture';
+import { drawBanner } from '@/modules/covers/draw-banner';
 import { sumAttachmentBytes, type TripContents } from '@/modules/trip-file/sections/trip-contents';
-import { getCoverColor } from '@/theme/color';
-import { useTheme } from '@/theme/theme-provider';
+import { useServices } from '@/services/services-context';
 
 interface SummaryCardProps {
   title: string;
@@ -18,6 +18,8 @@ interface SummaryCardProps {
   /** A `#rrggbb` cover colour. */
   color: string;
   badge?: string;
+  /** The trip whose route is drawn. Without it, the cover has the plain pattern. */
+  contents?: TripContents;
   children?: ReactNode;
 }
 
@@ -40,28 +42,21 @@ export function SummaryFacts({ firstFact, trips }: { firstFact: Fact; trips: Tri
   return <FactGrid facts={facts} className="px-4 py-3" />;
 }
 
-export function SummaryCard({ title, subtitle, color, badge, children }: SummaryCardProps) {
-  const backgroundColor = getCoverColor(color, useTheme().scheme);
+export function SummaryCard({ contents, children, ...bannerProps }: SummaryCardProps) {
+  const services = useServices();
+  const { data: drawing } = useQuery({
+    queryKey: ['importCover', contents?.trip.id, contents?.trip.updatedAt],
+    queryFn: () => (contents ? drawBanner(services, contents) : null),
+  });
   return (
     // A preview may have no control, and a keyboard can scroll only a view that has something to focus.
     <Card tabIndex={0}>
-      <View
-        className={clsx(
-          'min-h-[100px] justify-end gap-1 rounded-t-[15px] p-4',
-          !children && 'rounded-b-[15px]',
-        )}
-        style={{ backgroundColor }}
-      >
-        <Text role="heading" variant="headline" color="coverForeground">
-          {title}
-        </Text>
-        <View className="flex-row flex-wrap items-center justify-between gap-x-3 gap-y-1.5">
-          <Text variant="secondary" color="coverForeground" className="max-w-full">
-            {subtitle}
-          </Text>
-          {badge ? <Pill label={badge} /> : null}
-        </View>
-      </View>
+      <CoverBanner
+        {...bannerProps}
+        titleRole="heading"
+        picture={<CoverPicture drawing={drawing} />}
+        className={clsx(!children && 'rounded-b-[15px]')}
+      />
       {children}
     </Card>
   );

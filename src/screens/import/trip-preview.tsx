@@ -34,6 +34,7 @@ function TripSummary({ entry, choices }: { entry: ImportEntry; choices: MergeCho
         title={trip.name}
         subtitle={joinTextParts(trip.destination, formatDateRange(trip.startDate, trip.endDate, deviceDate))}
         color={trip.color}
+        contents={source}
         badge={count ? t('merge.changeCount', { count }) : undefined}
       >
         {!target && (

@@ -2,6 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { ShareFormat } from '@/lib/routes';
 import type { TransferOptions } from '@/lib/transfer-progress';
+import { drawBanner } from '@/modules/covers/draw-banner';
 import type { StoredTripContents } from '@/modules/trip-file/sections/trip-contents';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
 import { useServices } from '@/services/services-context';
@@ -37,7 +38,8 @@ export function useTripExport({ scope, loadContents }: ExportSource, onDone: () 
       const contents = await loadContents(options);
       if (format === 'print') {
         const { renderItinerary } = await import('@/modules/trip-file/export/itinerary/render-itinerary');
-        await services.printer.printHtml(await renderItinerary(contents, formatter, options));
+        const cover = await drawBanner(services, contents);
+        await services.printer.printHtml(await renderItinerary(contents, formatter, { ...options, cover }));
       } else {
         const file = await createFile(format, contents, options);
         if (options.signal.aborted) return;

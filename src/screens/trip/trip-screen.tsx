@@ -11,6 +11,7 @@ import { QueryFallback } from '@/components/states';
 import type { PlainDate } from '@/lib/plain-date';
 import type { Booking } from '@/modules/bookings/booking';
 import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
+import { StoredCoverPicture } from '@/modules/covers/components/cover-picture';
 import { useTripToday } from '@/modules/plan/use-trip-today';
 import { isDateInTrip } from '@/modules/trips/trip';
 import { tripQuery } from '@/modules/trips/trip-repository';
@@ -58,6 +59,7 @@ export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
   return (
     <CoverScreen
       color={trip.color}
+      picture={<StoredCoverPicture tripId={trip.id} routeOpacity={0.2} />}
       header={<TripHeader trip={trip} today={today} onShare={openShareSheet} />}
     >
       {bookings ? (

@@ -15,7 +15,7 @@ import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
 import { describeCountdown } from '@/modules/trips/describe-countdown';
 import type { Trip } from '@/modules/trips/trip';
-import { updateTrip } from '@/modules/trips/trip-repository';
+import { changeTrip } from '@/modules/trips/trip-actions';
 import { useServices } from '@/services/services-context';
 
 const PADDING_WIDTH = 36;
@@ -39,7 +39,7 @@ function HeaderText(props: TextProps) {
 export const TripHeader = memo(function TripHeader({ trip, today, onShare }: TripHeaderProps) {
   const { t } = useTranslation();
   const { formatDateRange } = useFormatter();
-  const { database, clock } = useServices();
+  const services = useServices();
   const { runAction } = useFeedback();
   const fitsBetweenButtons = useBarTextFit(PADDING_WIDTH + BUTTONS_WIDTH);
   const fitsFullLine = useBarTextFit(PADDING_WIDTH);
@@ -56,9 +56,7 @@ export const TripHeader = memo(function TripHeader({ trip, today, onShare }: Tri
   const toggleReminders = () =>
     runAction(async () => {
       const remindersEnabled = !trip.remindersEnabled;
-      await database.write((transaction) =>
-        updateTrip(transaction, trip.id, { remindersEnabled }, clock.getNow()),
-      );
+      await changeTrip(services, trip.id, { remindersEnabled });
       showToast(t(remindersEnabled ? 'trips.remindersOn' : 'trips.remindersOff'));
     });
 

@@ -33,7 +33,7 @@ export const PinnedCard = memo(function PinnedCard({
       >
         {rowItems.length > 0 && (
           <View className="gap-2 px-3">
-            <PinnedItemList items={rowItems} today={today} nextWalk={nextWalk} isCompact />
+            <PinnedItemList items={rowItems} today={today} nextWalk={nextWalk} />
           </View>
         )}
         {ticketItems.length > 0 && <PinnedTicketStrip items={ticketItems} today={today} />}

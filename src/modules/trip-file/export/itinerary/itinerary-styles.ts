@@ -1,7 +1,7 @@
 import { getCoverColor } from '@/theme/color';
 import { PALETTES } from '@/theme/tokens';
 
-/** Printers drop backgrounds by default, so colour appears only in text and rules. */
+/** Printers drop backgrounds by default, so colour appears only in text, rules and SVG. */
 export function buildItineraryStyles(tripColor: string): string {
   const { foreground, mutedForeground, border } = PALETTES.light;
   const accent = getCoverColor(tripColor, 'light');
@@ -10,6 +10,7 @@ export function buildItineraryStyles(tripColor: string): string {
     * { margin: 0; box-sizing: border-box; }
     body { color: ${foreground}; font: 10pt/1.4 -apple-system, Roboto, 'Segoe UI', sans-serif; overflow-wrap: anywhere; }
     h1 { color: ${accent}; font-size: 24pt; line-height: 1.2; }
+    header svg { display: block; width: 100%; margin-bottom: 10pt; border-radius: 8pt; }
     header p { font-size: 12pt; }
     h2 { margin-top: 18pt; padding-bottom: 3pt; border-bottom: 1.5pt solid ${accent}; color: ${accent}; font-size: 13pt; break-after: avoid; }
     h3 { font-size: 11.5pt; }

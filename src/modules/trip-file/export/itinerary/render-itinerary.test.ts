@@ -46,7 +46,7 @@ test('the user’s text never becomes markup', async () => {
 
 test('"Plan only" prints no QR code, code, name or note', async () => {
   const contents = buildTripFixture(FULL_TRIP);
-  const privateContent = /<svg|X7K2QP|Lindqvist|Passport/;
+  const privateContent = /<figure>|X7K2QP|Lindqvist|Passport/;
 
   expect(await renderItinerary(contents, formatter)).toMatch(privateContent);
   expect(await renderItinerary(await reduceToPlan(contents), formatter)).not.toMatch(privateContent);

@@ -2,13 +2,15 @@ import { sumBy } from 'es-toolkit/math';
 import { delay } from 'es-toolkit/promise';
 import { escape as escapeHtml } from 'es-toolkit/string';
 import QRCode from 'qrcode';
+import type { CoverDrawing } from '@/db/schema/trip-covers';
 import type { Formatter } from '@/i18n/formatter';
 import { getTranslate } from '@/i18n/i18n';
 import type { PlainDate } from '@/lib/plain-date';
 import { joinTextParts } from '@/lib/text';
 import { listBookingFacts, type BookingFact } from '../../../bookings/presentation/booking-facts';
 import { describeEndpoints } from '../../../bookings/presentation/booking-times';
-import { describeRowDetails } from '../../../plan/describe-plan-row';
+import { renderBannerSvg } from '../../../covers/cover-art';
+import { describeRowDetails, getRowTitle } from '../../../plan/describe-plan-row';
 import type { PlanRow } from '../../../plan/plan-rows';
 import { getDayNumber, isDateInTrip, type Trip } from '../../../trips/trip';
 import type { StoredTripContents } from '../../sections/trip-contents';
@@ -50,7 +52,7 @@ async function renderRow(row: PlanRow, formatter: Formatter): Promise<string> {
   const trailingFacts = longTextIndex < 0 ? [] : facts.splice(longTextIndex);
   const details = renderFacts(facts) || renderText('p', describeRowDetails(t, formatter, row), 'muted');
   const qrCode = kind === 'start' && booking.code ? await renderQrCode(booking.code) : '';
-  const article = `<article>${time}<div class="details">${renderText('h3', booking.title)}${details}</div>${qrCode}</article>`;
+  const article = `<article>${time}<div class="details">${renderText('h3', getRowTitle(row))}${details}</div>${qrCode}</article>`;
   return article + renderFacts(trailingFacts);
 }
 
@@ -65,7 +67,7 @@ function describeDay(trip: Trip, date: PlainDate, { locale, formatDate }: Format
 export async function renderItinerary(
   { trip, bookings }: StoredTripContents,
   formatter: Formatter,
-  options: TransferOptions = {},
+  { cover = null, ...options }: TransferOptions & { cover?: CoverDrawing | null } = {},
 ): Promise<string> {
   const { language } = formatter.locale;
   const t = getTranslate(language);
@@ -95,7 +97,7 @@ export async function renderItinerary(
         <style>${buildItineraryStyles(trip.color)}</style>
       </head>
       <body>
-        <header>${renderText('h1', trip.name)}${renderText('p', subtitle, 'muted')}</header>
+        <header>${renderBannerSvg(cover, trip.color)}${renderText('h1', trip.name)}${renderText('p', subtitle, 'muted')}</header>
         ${blocks.join('\n')}
         ${renderText('footer', t('sharing.itineraryFootnote'))}
       </body>

@@ -1,0 +1,102 @@
+import fc from 'fast-check';
+import { createFormatter } from '@/i18n/formatter';
+import { getTranslate } from '@/i18n/i18n';
+import { HOUR_MS } from '@/lib/offset-date-time';
+import { buildTripFixture } from '../../../dev/seed/trip-fixture';
+import { CONNECTION_TRIP } from '../../../test/support/connection-trip';
+import { buildResolvedTrip, journeyArbitrary } from '../../../test/support/journeys';
+import { TRAVEL_DAY_TRIP } from '../../../test/support/travel-day-trip';
+import { hasTicket } from '../plan/pinned-items';
+import { groupTrips } from '../plan/trip-groups';
+import { describeMainHeading, formatSeats, listAccessLines } from './describe-travel-day';
+import { buildTravelDay } from './travel-day';
+
+const formatter = createFormatter({ language: 'en', isMonthFirst: false, uses24HourClock: true });
+const FLAT = 'Flat in Trastevere';
+
+function buildDay({ trip, bookings }, instant) {
+  const now = { instant, deviceTimeZone: 'Asia/Almaty' };
+  const [summary] = Object.values(groupTrips([trip], bookings, now)).flat();
+  return { ...summary, ...buildTravelDay(summary, now), instant };
+}
+
+const listTitles = (items) => items.map(({ row }) => row.booking.title);
+
+test.each([
+  ['09T20:00+05:00', 'Almaty → Istanbul', 'Next · boarding in 10 h 25 min', ['Istanbul → Rome']],
+  ['10T05:40+05:00', 'Almaty → Istanbul', 'Next · boarding in 45 min', ['Istanbul → Rome', FLAT]],
+  ['10T07:20+05:00', 'Almaty → Istanbul', 'Now · arrives 11:15', ['Istanbul → Rome', FLAT]],
+  ['10T10:00+03:00', 'Istanbul → Rome', 'Next · in 2 h 20 min', ['Almaty → Istanbul', FLAT]],
+  ['10T11:30+03:00', 'Istanbul → Rome', 'Next · in 50 min', [FLAT]],
+  ['10T14:10+02:00', FLAT, 'Tonight · check-in from 15:00', []],
+  ['10T16:40+02:00', FLAT, 'Tonight · check-in from 15:00', ['Colosseum']],
+  ['11T00:30+02:00', FLAT, 'Tonight', ['Colosseum', 'Dinner at Da Enzo']],
+  ['11T07:30+02:00', 'Colosseum', 'Next · in 2 h', ['Dinner at Da Enzo', FLAT]],
+  ['11T10:00+02:00', 'Colosseum', 'Now', ['Dinner at Da Enzo', FLAT]],
+  ['11T14:00+02:00', 'Dinner at Da Enzo', 'Next · in 6 h', [FLAT]],
+  ['11T22:00+02:00', FLAT, 'Tonight', ['Hertz, Via Sardegna']],
+  ['12T10:00+02:00', 'Pantheon', 'Today', [FLAT, 'Hertz, Via Sardegna']],
+  ['12T19:00+02:00', FLAT, 'Tonight', ['Pantheon', 'Hertz, Via Sardegna']],
+  ['13T22:00+02:00', FLAT, 'Check-out tomorrow, until 10:00', ['Rome → Almaty']],
+  ['14T08:00+02:00', FLAT, 'Check-out until 10:00', ['Hertz, Via Sardegna', 'Rome → Almaty']],
+  ['14T11:40+02:00', 'Hertz, Via Sardegna', 'Next · in 20 min', ['Rome → Almaty']],
+  ['14T12:30+02:00', 'Rome → Almaty', 'Next · in 2 h 55 min', []],
+  ['14T17:00+02:00', 'Rome → Almaty', 'Now', []],
+])('at %s the main item is %s', (time, title, heading, lineTitles) => {
+  const day = buildDay(buildTripFixture(CONNECTION_TRIP), Date.parse(`2028-06-${time}`));
+  expect([
+    day.mainItem.row.booking.title,
+    describeMainHeading(getTranslate('en'), formatter, day.mainItem, day, null),
+    listTitles(day.lines),
+  ]).toEqual([title, heading, lineTitles]);
+});
+
+test('a flight outranks its lounge, and tickets beyond the lines keep their buttons', () => {
+  const { mainItem, lines, tickets } = buildDay(
+    buildTripFixture(TRAVEL_DAY_TRIP),
+    Date.parse('2027-07-10T16:00+02:00'),
+  );
+  expect(listTitles([mainItem])).toEqual(['Rome → New York']);
+  expect(listTitles(lines)).toEqual([expect.any(String), 'Lounge', 'The Hudson']);
+  expect(listTitles([lines[0], ...tickets]).sort()).toEqual([
+    'Castel Sant’Angelo',
+    'Leonardo Express',
+    'Pantheon',
+  ]);
+});
+
+test('at any hour of any journey, no booking is shown twice and no pinned ticket is lost', () => {
+  const property = fc.property(journeyArbitrary, fc.nat(200), ({ fixture }, hour) => {
+    const { mainItem, lines, tickets, pinnedItems } = buildDay(
+      buildResolvedTrip(fixture),
+      Date.parse('2027-03-19') + hour * HOUR_MS,
+    );
+    const titles = listTitles([mainItem ?? [], lines, tickets].flat());
+    expect(lines.length).toBeLessThanOrEqual(3);
+    expect(new Set(titles).size).toBe(titles.length);
+    expect(titles).toEqual(
+      expect.arrayContaining(listTitles(pinnedItems.filter(({ row }) => hasTicket(row)))),
+    );
+  });
+  fc.assert(property, { seed: 19, numRuns: 300 });
+});
+
+test.each([
+  [['24C', '24A', '24B'], '24A–C'],
+  [['24A', '24B'], '24A, 24B'],
+  [['24A', '24B', '24D'], '24A, 24B, 24D'],
+  [['24A', '24B', '25C'], '24A, 24B, 25C'],
+  [['71', '72', '73'], '71, 72, 73'],
+])('the seats %j read %s', (seats, expected) => {
+  expect(formatSeats(seats)).toBe(expected);
+});
+
+test('lines with a code come first in Getting in', () => {
+  const lines = listAccessLines('Ring the bell\nWi-Fi: casa2027\nDoor: B4471\nThe key box opens with 0926');
+  expect(lines.map(({ value }) => value)).toEqual([
+    'B4471',
+    'The key box opens with 0926',
+    'Ring the bell',
+    'casa2027',
+  ]);
+});
