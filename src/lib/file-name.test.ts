@@ -1,4 +1,4 @@
-import { sanitizeFileName } from './file-name';
+import { sanitizeFileName, shortenFileName } from './file-name';
 
 test.each([
   ['Билет №1 (50% off)', 'Билет №1 (50% off).pdf'],
@@ -13,4 +13,12 @@ test('the longest name fits in 255 bytes and splits no character', () => {
   const fileName = sanitizeFileName('🛫'.repeat(80), 'tripfolder');
   expect(Buffer.byteLength(fileName)).toBeLessThanOrEqual(255);
   expect(fileName).toMatch(/^(🛫)+\.tripfolder$/);
+});
+
+test.each([
+  ['Boarding pass.pdf', 'Boarding pass.pdf'],
+  ['BoardingPass_TK351_20270610_SEITOVA_AMINA.pdf', 'BoardingPass_…OVA_AMINA.pdf'],
+  [`${'🎫'.repeat(30)}.png`, `${'🎫'.repeat(13)}…${'🎫'.repeat(9)}.png`],
+])('%j is shown as %j', (fileName, expectedText) => {
+  expect(shortenFileName(fileName)).toBe(expectedText);
 });

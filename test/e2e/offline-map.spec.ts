@@ -4,6 +4,7 @@ import { MAP_PALETTES } from '../../src/theme/map-palette';
 import { buildRouteFixture, ROUTES } from '../offline-map/route-fixtures';
 import { expect, test } from './support/fixtures';
 import { measureColorFraction } from './support/pixels';
+import { listStoredUrls } from './support/stored-tiles';
 
 const ASTANA_STOPS = [
   { type: 'sight', place: { name: 'Baiterek', lat: 51.1283, lon: 71.4305 } },
@@ -27,15 +28,6 @@ async function measureBuildingFraction(page) {
 }
 
 const listRegionIds = (page) => page.evaluate(() => window.holdallDev.services.offlineMaps.listRegionIds());
-
-function listStoredUrls(page) {
-  return page.evaluate(async () => {
-    const readResult = (request) =>
-      new Promise((resolve) => (request.onsuccess = () => resolve(request.result)));
-    const database = await readResult(indexedDB.open('holdall-maps'));
-    return readResult(database.transaction('resources').objectStore('resources').getAllKeys());
-  });
-}
 
 test('acceptance 7: on mobile data the download is refused', async ({ app, page }) => {
   const downloadUrls = [];

@@ -1,6 +1,7 @@
 import type { CoverDrawing } from '@/db/schema/trip-covers';
 import { loadLandOutline } from '@/services/land-outline';
-import { loadCityResolver, type ResolverServices } from '../places/cities/city-resolver';
+import type { Services } from '@/services/services';
+import { loadCityResolver } from '../places/cities/city-resolver';
 import type { Trip } from '../trips/trip';
 import { COVER_FRAMES } from './cover-art';
 import { listCoverStops, type CoverBooking } from './cover-stops';
@@ -8,7 +9,7 @@ import { drawCover } from './draw-cover';
 
 /** Draws the banner of contents that have no stored cover: a file to import, or the part of a trip that is printed. */
 export async function drawBanner(
-  services: ResolverServices,
+  services: Pick<Services, 'assets' | 'queryClient'>,
   { trip, bookings }: { trip: Trip; bookings: readonly CoverBooking[] },
 ): Promise<CoverDrawing | null> {
   // A file carries no resolved cities.

@@ -6,6 +6,7 @@ import { Screen, ScreenFooter } from '@/components/layout/screen';
 import { ActionSheet } from '@/components/overlay/action-sheet';
 import { Pager } from '@/components/ticket/pager';
 import { useFormatter } from '@/i18n/locale-provider';
+import { shortenFileName } from '@/lib/file-name';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
 import type { Booking } from '@/modules/bookings/booking';
@@ -40,7 +41,7 @@ export function AttachmentViewerScreen({
 
   return (
     <Screen
-      title={attachment.fileName}
+      title={shortenFileName(attachment.fileName)}
       actions={
         <>
           <IconButton

@@ -6,6 +6,7 @@ import { Card } from '@/components/card';
 import { Icon } from '@/components/icon';
 import { IconTile } from '@/components/icon-tile';
 import { ListRow } from '@/components/list-row';
+import { shortenFileName } from '@/lib/file-name';
 import { routes } from '@/lib/routes';
 import type { Attachment } from '@/modules/attachments/attachment';
 import type { Booking } from '@/modules/bookings/booking';
@@ -41,7 +42,7 @@ function CodeRows({ booking, codes, files, onSelect }: CodeListProps & { files: 
       {files.map(({ id, kind, fileName }) => (
         <ListRow
           key={id}
-          title={fileName}
+          title={shortenFileName(fileName)}
           leading={<IconTile icon={kind === 'pdf' ? 'document-text' : 'image'} />}
           onPress={() => router.navigate(routes.attachmentViewer(booking, id))}
         />

@@ -3,6 +3,7 @@ import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 import { useDiscardGuard } from '@/components/form/use-discard-guard';
+import { playSaveHaptic } from '@/components/haptics';
 import { navigateBack } from '@/components/navigation';
 import { showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
@@ -37,6 +38,7 @@ export function useEditorLifecycle(editor: Editor, hasUnsavedChanges: boolean) {
     const booking = await autosaver.finishWith(() =>
       saveDraft(services, { ...draft, values: form.getValues() }, decision.tripDates),
     );
+    playSaveHaptic();
     disableGuard();
     navigateBack();
     if (booking.isRestored) showToast(t('bookingEditor.restored', { title: input.title }));

@@ -4,6 +4,7 @@ import { useForm, type UseFormReturn } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import type { z } from 'zod';
 import { useDiscardGuard } from '@/components/form/use-discard-guard';
+import { playSaveHaptic } from '@/components/haptics';
 import { confirmAction } from '@/components/overlay/dialog';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
@@ -29,6 +30,7 @@ export function useTripForm({ tripId, initialValues, onSaved }: TripFormOptions)
   async function storeTrip(input: TripInput) {
     const isSaved = await runAction(() => saveTrip(services, tripId, input), t('tripEditor.saveFailed'));
     if (!isSaved) return;
+    playSaveHaptic();
     disableGuard();
     onSaved();
   }

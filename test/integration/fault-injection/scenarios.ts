@@ -32,6 +32,8 @@ import { getReceivedFilePath, receiveFile } from '@/modules/incoming-files/recei
 import { deleteTrip } from '@/modules/trips/trip-repository';
 import { buildGapKey, setGapDismissed } from '@/modules/trips/dismissed-gaps';
 import { setPlacePins } from '@/modules/pins/set-place-pins';
+import { syncTripCovers } from '@/modules/covers/stored-covers';
+import { setBookingMuted } from '@/modules/reminders/booking-reminders';
 import { resolveStoredCities } from '@/modules/places/cities/resolve-stored-cities';
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import {
@@ -365,6 +367,16 @@ export const SCENARIOS = [
   {
     name: 'resolving the cities of stored places',
     prepare: async () => resolveStoredCities,
+  },
+  {
+    name: 'drawing the covers of stored trips',
+    prepare: async () => (services) => syncTripCovers(services),
+  },
+  {
+    name: 'muting a booking',
+    async prepare(_template, { bookings: [flight] }) {
+      return (services) => setBookingMuted(services, flight, true);
+    },
   },
   {
     name: 'cleaning up at launch',

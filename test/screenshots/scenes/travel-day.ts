@@ -1,5 +1,15 @@
 import { routes } from '../../../src/lib/routes';
+import { CONNECTION_TRIP } from '../../support/connection-trip';
 import { TRAVEL_DAY_TRIP } from '../../support/travel-day-trip';
+
+const HOME_MOMENTS = {
+  'week-before': '05T12:00+05:00',
+  gate: '10T05:40+05:00',
+  connection: '10T11:30+03:00',
+  door: '10T16:40+02:00',
+  town: '11T08:15+02:00',
+  'drop-off': '14T11:30+02:00',
+};
 
 export async function visitTravelDay({ app, page, captureScene }) {
   const sampleNow = await page.evaluate(() => window.holdallDev.services.clock.getNow());
@@ -12,5 +22,18 @@ export async function visitTravelDay({ app, page, captureScene }) {
   await captureScene('plan-airport');
   await app.setNow('2027-07-11T09:00:00-04:00');
   await captureScene('plan-next-day');
+
+  const { bookings } = await app.insertTrip(CONNECTION_TRIP);
+  await page.evaluate(() => window.holdallDev.navigateHome());
+  for (const [name, time] of Object.entries(HOME_MOMENTS)) {
+    await app.setNow(`2028-06-${time}`);
+    await page.getByTestId('active-trip').getByTestId('cover-map').waitFor();
+    await captureScene(`home-${name}`);
+  }
+  await app.setNow(`2028-06-${HOME_MOMENTS.gate}`);
+  await app.navigate(routes.tripPlan(bookings[0].tripId));
+  await captureScene('plan-connection');
+  await app.navigate(routes.booking(bookings[2]));
+  await captureScene('stay');
   await app.setNow(new Date(sampleNow).toISOString());
 }

@@ -1,6 +1,7 @@
 import { View } from 'react-native';
 import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
+import { shortenFileName } from '@/lib/file-name';
 import type { Attachment } from '../attachment';
 import { AttachmentThumbnail } from './attachment-thumbnail';
 
@@ -11,9 +12,7 @@ export function AttachmentSummary({ attachment }: { attachment: Attachment }) {
     <>
       <AttachmentThumbnail attachment={attachment} />
       <View className="flex-1">
-        <Text variant="labelStrong" numberOfLines={2}>
-          {attachment.fileName}
-        </Text>
+        <Text variant="labelStrong">{shortenFileName(attachment.fileName)}</Text>
         <Text variant="caption">{formatSize(attachment.sizeBytes)}</Text>
       </View>
     </>

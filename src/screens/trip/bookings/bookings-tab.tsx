@@ -4,6 +4,7 @@ import { useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from '@/components/button';
+import { useAnimatedItems } from '@/components/motion/use-animated-items';
 import { EmptyState } from '@/components/states';
 import type { BookingType } from '@/lib/booking-kinds';
 import type { Booking } from '@/modules/bookings/booking';
@@ -29,10 +30,11 @@ export function BookingsTab({ bookings, onAddBooking }: TripTabProps) {
   if (filter && (!typeCounts[filter.type] || countHiddenBookings(filter.type) > filter.hiddenCount)) {
     setFilter(null);
   }
-  const visibleBookings = useMemo(
+  const filteredBookings = useMemo(
     () => (selectedType ? bookings.filter(({ type }) => type === selectedType) : bookings),
     [bookings, selectedType],
   );
+  const visibleBookings = useAnimatedItems(filteredBookings, listRef);
 
   function selectType(type: BookingType | null) {
     listRef.current?.scrollToOffset({ offset: 0, animated: false });
