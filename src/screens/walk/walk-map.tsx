@@ -31,7 +31,7 @@ interface WalkMapProps {
   requestedStop: NamedPoint | null;
 }
 
-const FOLLOW_ZOOM = 16.5;
+const FOLLOW_ZOOM = 16;
 
 function OriginChips({ origin, stop }: { origin: WalkOrigin; stop: NamedPoint }) {
   const { t } = useTranslation();

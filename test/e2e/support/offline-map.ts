@@ -26,14 +26,17 @@ export function waitForMapIndex({ page }, tripId) {
 }
 
 /** Stores `CITY_CENTER_TRIP`, opens its Map tab and starts the download. Returns the trip's id. */
-export async function startMapDownload(app, buttonLabel = 'Download trip area') {
+export async function startMapDownload(app, t = getTranslate('en')) {
   const { trip } = await app.insertTrip(CITY_CENTER_TRIP);
   await app.navigate(routes.tripMap(trip.id));
-  await app.pressButton(buttonLabel);
+  await app.pressButton(t('mapDownload.download'));
+  await app.getText(t('mapDownload.delete')).waitFor({ timeout: 120_000 });
   return trip.id;
 }
 
-/** Presses `buttonLabel` on the Map tab, and waits until the trip's map is downloaded and indexed. */
+import { getTranslate } from '../../../src/i18n/i18n';
+
+/** Downloads the trip's map from the Map tab, and waits until it is indexed. */
 export async function downloadIndexedMap(app, tripId, buttonLabel = 'Download trip area') {
   await app.pressButton(buttonLabel);
   await waitForMapIndex(app, tripId);

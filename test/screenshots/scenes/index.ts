@@ -13,6 +13,7 @@ import { visitSettings, visitSharing } from './settings';
 import { visitTicketImport } from './ticket-import';
 import { visitTravelDay } from './travel-day';
 import { visitEmptyStates, visitHome, visitTrip, visitTripEditor } from './trips';
+import { visitWalks } from './walks';
 
 /**
  * Every screen, sheet, dialog and main state. A group starts on home with the sample trips, and calls
@@ -37,6 +38,7 @@ export const SCENE_GROUPS = {
   readiness: visitReadiness,
   pins: visitPinLookup,
   'map-search': visitMapSearch,
+  walks: visitWalks,
   sending: visitSending,
   merge: visitMerge,
   longest: visitLongestValues,

@@ -1,22 +1,22 @@
 import { expect } from '@playwright/test';
+import { SAMPLE_PLACES } from '../../../dev/seed/sample-places';
 import { routes } from '../../../src/lib/routes';
 import { downloadIndexedMap } from '../../e2e/support/offline-map';
 import { WALKING_DAY_NOW, WALKING_DAY_TRIP } from '../../support/walking-day-trip';
 
 const START_POSITION = { lat: 51.1302, lon: 71.4216 };
 
-export async function visitWalks({ app, page, t, captureScene }) {
+export async function visitWalks({ app, page, t, upcomingTripId, captureScene }) {
   const { trip, bookings } = await app.insertTrip(WALKING_DAY_TRIP);
   const { id: bookingId, place } = bookings[1];
-  const openWalk = () => app.navigate(routes.walk(trip.id, { ...place, bookingId }));
   await app.setNow(WALKING_DAY_NOW);
-  await openWalk();
+  await app.navigate(routes.walk(upcomingTripId, SAMPLE_PLACES.finlandiaHall, SAMPLE_PLACES.helsinkiHotel));
   await app.expectText(t('walk.status.no-map'));
   await captureScene('no-map');
   await app.pressButton(t('common.back'));
 
   await app.navigate(routes.tripMap(trip.id));
-  await downloadIndexedMap(app, trip.id, t('mapDownload.download'));
+  await downloadIndexedMap(app, trip.id, t);
   await app.selectTab(t('trips.tabs.plan'));
   await expect(page.getByTestId('plan-walk').first()).toContainText('15');
   await captureScene('plan');
@@ -25,7 +25,7 @@ export async function visitWalks({ app, page, t, captureScene }) {
   await captureScene('from-stop');
   await app.pressButton(t('common.back'));
 
-  await openWalk();
+  await app.navigate(routes.walk(trip.id, { ...place, bookingId }));
   await expect(app.getButton(t('walk.follow'))).toBeEnabled();
   await captureScene('from-user');
   await app.pressButton(t('walk.follow'));

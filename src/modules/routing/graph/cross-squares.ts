@@ -1,13 +1,6 @@
 import { uniq, uniqBy } from 'es-toolkit/array';
 import type { YieldIfDue } from '@/lib/time-slices';
-import {
-  findIntersection,
-  interpolatePoint,
-  isPointInside,
-  measureDistance,
-  type Point,
-  type Segment,
-} from './geometry';
+import { findIntersection, interpolatePoint, isPointInside, measureDistance, type Segment } from './geometry';
 import type { WaySegment } from './read-ways';
 
 /** Bounds the quadratic number of crossings. The other entrances stay connected through the outline. */
