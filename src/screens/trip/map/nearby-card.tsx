@@ -1,4 +1,5 @@
-import { Fragment, useMemo } from 'react';
+import { sortBy } from 'es-toolkit/array';
+import { Fragment, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, useWindowDimensions } from 'react-native';
 import { Banner } from '@/components/banner';
@@ -13,14 +14,41 @@ import type { MapIndexStatus } from '@/modules/map-index/pipeline/map-indexer';
 import { getPlaceKey, type MapPlace } from '@/modules/map-index/places/map-place';
 import { describeWalkTime } from '@/modules/routing/describe-walk';
 import { useWalks } from '@/modules/routing/use-walks';
+import type { Walk } from '@/modules/routing/walk';
 import type { SearchOrigin } from '../../map-search/map-search-picker';
 import type { NearbyPlaces } from './use-nearby-places';
 
-const ROUTED_PLACE_COUNT = 5;
-const WALK_OPTIONS = { isDeferred: true, maxDistanceMeters: 4_000 };
+const WALK_OPTIONS = { maxDistanceMeters: 4_000 };
 /** Three rows and the start of a fourth, which shows that the list scrolls. */
 const MAX_LIST_HEIGHT = 204;
 const MAX_WINDOW_FRACTION = 0.25;
+
+interface NearbyRow {
+  place: MapPlace;
+  walk: Walk | undefined;
+  distanceMeters: number;
+}
+
+/** Orders `places` by the walk from the user. The rows change only once every walk is known. */
+function useNearbyRows(places: MapPlace[], origin: SearchOrigin): NearbyRow[] {
+  const pairs = useMemo(
+    () => (origin.isUser ? places.map((to) => ({ from: origin, to })) : []),
+    [places, origin],
+  );
+  const walks = useWalks(pairs, WALK_OPTIONS);
+  const [shown, setShown] = useState({ places, origin, walks, isFinal: false });
+  if (walks.every(Boolean) && (!shown.isFinal || shown.places !== places || shown.origin !== origin))
+    setShown({ places, origin, walks, isFinal: true });
+  const rows = shown.places.map((place, index) => {
+    const walk = shown.walks[index];
+    return {
+      place,
+      walk,
+      distanceMeters: walk?.distanceMeters ?? measureDistanceMeters(shown.origin, place),
+    };
+  });
+  return sortBy(rows, [({ walk }) => Number(walk?.status !== 'routed'), 'distanceMeters']);
+}
 
 interface NearbyListProps {
   places: MapPlace[];
@@ -33,18 +61,14 @@ function NearbyList({ places, origin, onSelect }: NearbyListProps) {
   const formatter = useFormatter();
   const { getKindLabel } = usePlaceText();
   const maxHeight = Math.min(MAX_LIST_HEIGHT, useWindowDimensions().height * MAX_WINDOW_FRACTION);
-  const pairs = useMemo(
-    () => (origin.isUser ? places.slice(0, ROUTED_PLACE_COUNT).map((to) => ({ from: origin, to })) : []),
-    [places, origin],
-  );
-  const walks = useWalks(pairs, WALK_OPTIONS);
+  const rows = useNearbyRows(places, origin);
   const hasSeveralKinds = places.some(({ kind }) => kind !== places[0]?.kind);
 
-  function describePlace(place: MapPlace, index: number): string {
-    const distance = formatter.formatDistance(measureDistanceMeters(origin, place));
+  function describeRow({ place, walk, distanceMeters }: NearbyRow): string {
+    const distance = formatter.formatDistance(distanceMeters);
     return joinTextParts(
       origin.isUser ? distance : t('mapSearch.nearby.fromCenter', { distance }),
-      describeWalkTime(t, formatter, walks[index]),
+      describeWalkTime(t, formatter, walk),
       hasSeveralKinds && getKindLabel(place),
     );
   }
@@ -52,14 +76,14 @@ function NearbyList({ places, origin, onSelect }: NearbyListProps) {
   return (
     <Card role="region" aria-label={t('mapSearch.nearby.label')}>
       <ScrollView style={{ maxHeight }} contentContainerClassName="px-3.5">
-        {places.map((place, index) => (
-          <Fragment key={getPlaceKey(place)}>
+        {rows.map((row, index) => (
+          <Fragment key={getPlaceKey(row.place)}>
             {index > 0 && <Divider />}
             <MapPlaceRow
               isCompact
-              place={place}
-              subtitle={describePlace(place, index)}
-              onPress={() => onSelect(place)}
+              place={row.place}
+              subtitle={describeRow(row)}
+              onPress={() => onSelect(row.place)}
             />
           </Fragment>
         ))}
