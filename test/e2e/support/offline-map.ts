@@ -1,3 +1,4 @@
+import { getTranslate } from '../../../src/i18n/i18n';
 import { routes } from '../../../src/lib/routes';
 
 /** A trip whose map is a few tiles of central Astana. */
@@ -26,18 +27,16 @@ export function waitForMapIndex({ page }, tripId) {
 }
 
 /** Stores `CITY_CENTER_TRIP`, opens its Map tab and starts the download. Returns the trip's id. */
-export async function startMapDownload(app, t = getTranslate('en')) {
+export async function startMapDownload(app, buttonLabel = 'Download trip area') {
   const { trip } = await app.insertTrip(CITY_CENTER_TRIP);
   await app.navigate(routes.tripMap(trip.id));
-  await app.pressButton(t('mapDownload.download'));
-  await app.getText(t('mapDownload.delete')).waitFor({ timeout: 120_000 });
+  await app.pressButton(buttonLabel);
   return trip.id;
 }
 
-import { getTranslate } from '../../../src/i18n/i18n';
-
 /** Downloads the trip's map from the Map tab, and waits until it is indexed. */
-export async function downloadIndexedMap(app, tripId, buttonLabel = 'Download trip area') {
-  await app.pressButton(buttonLabel);
+export async function downloadIndexedMap(app, tripId, t = getTranslate('en')) {
+  await app.pressButton(t('mapDownload.download'));
+  await app.getText(t('mapDownload.delete')).waitFor({ timeout: 120_000 });
   await waitForMapIndex(app, tripId);
 }
