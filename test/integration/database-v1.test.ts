@@ -7,6 +7,7 @@ import { flushCrashReports } from '@/modules/crash-reports/crash-report-queue';
 import { findMapNeeds } from '@/modules/map/download/map-anchors';
 import { selectMapPack } from '@/modules/map/download/map-pack-repository';
 import { purgeDeletedMapPacks } from '@/modules/map/download/map-storage-maintenance';
+import { setPlacePins } from '@/modules/pins/set-place-pins';
 import { filterCachedResults } from '@/modules/places/search/search-cache';
 import { selectSoonestReminders } from '@/modules/reminders/reminder-repository';
 import { selectSettings } from '@/modules/settings/settings-repository';
@@ -85,6 +86,19 @@ test('the trip reads back with its bookings, places, attachments and barcodes', 
   expect(await readTrips(await launchApp(services))).toMatchObject(EXPECTED.trips);
   expect(BOOKING_TYPES.filter((type) => bookings.some((booking) => booking.type === type))).toHaveLength(9);
   expect(await services.connection.execute('PRAGMA foreign_key_check')).toEqual([]);
+});
+
+test('a pin changes no zone or time, since the user may have chosen them', async () => {
+  const readStarts = async () =>
+    (await readTrips(services))[0].bookings.map(({ startAt, timeZone }) => [startAt, timeZone]);
+  const expectedStarts = await readStarts();
+  const places = (await readTrips(services))[0].bookings.flatMap(({ place }) => place ?? []);
+  expect(places).not.toEqual([]);
+  await setPlacePins(
+    services,
+    places.map(({ id }) => ({ placeId: id, pin: { lat: 35.68, lon: 139.69 } })),
+  );
+  expect(await readStarts()).toEqual(expectedStarts);
 });
 
 test('the draft resumes and saves with its file', async () => {

@@ -76,6 +76,9 @@ function decodeFields(source: JsonRecord, location: string): JsonRecord {
     startAt: normalizeDateTime(source.startAt, timeZone),
     endAt: normalizeDateTime(source.endAt, endTimeZone ?? timeZone),
     barcodes: allBarcodes,
+    // Release 1.0 writes neither flag. Migration 0005 has the same rule.
+    isTimeZoneChosen: source.isTimeZoneChosen ?? Boolean(source.placeId),
+    isEndTimeZoneChosen: source.isEndTimeZoneChosen ?? endTimeZone !== null,
   };
 }
 
