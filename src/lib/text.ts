@@ -26,14 +26,19 @@ export function splitSearchTerms(query: string): string[] {
   return uniq(foldSearchText(query).match(SEARCH_TERM_PATTERN) ?? []).slice(0, MAX_SEARCH_TERM_COUNT);
 }
 
+/** Removes the punctuation that codes and numbers are grouped by. */
+export function removeCodeSeparators(text: string): string {
+  return text.replace(/[-./]/g, '');
+}
+
 /**
- * Returns the distinct folded words of a long `text`, and each grouped code without its separators. A search then
+ * Returns the distinct folded words of a long `text` and its grouped codes, all without separators. A search then
  * needs one substring test on a fraction of the text.
  */
 export function buildDocumentSearchText(text: string): string {
   const foldedText = foldSearchText(text);
-  const codes = (foldedText.match(GROUPED_CODE_PATTERN) ?? []).join(';').replace(/[ .-]/g, '');
-  return uniq(`${foldedText} ${codes}`.match(SEARCH_TERM_PATTERN) ?? []).join(' ');
+  const codes = (foldedText.match(GROUPED_CODE_PATTERN) ?? []).join(';').replaceAll(' ', '');
+  return uniq(removeCodeSeparators(`${foldedText} ${codes}`).match(SEARCH_TERM_PATTERN) ?? []).join(' ');
 }
 
 /** `terms` come from `splitSearchTerms`. */

@@ -4,7 +4,7 @@ import { attachments } from '@/db/schema/attachments';
 import { documents } from '@/db/schema/documents';
 import { fileTexts } from '@/db/schema/file-texts';
 import { foldSearchText, splitSearchTerms } from '@/lib/text';
-import { matchSubstring } from '../places/search/match-substring';
+import { matchDocumentText, matchSubstring } from '../places/search/match-substring';
 import { defineRecordRepository } from '../records/record-repository';
 import type { TravelDocument } from './document';
 
@@ -26,7 +26,7 @@ export async function searchDocuments(orm: Orm, query: string): Promise<TravelDo
       .select({ id: attachments.documentId })
       .from(attachments)
       .innerJoin(fileTexts, eq(fileTexts.localPath, attachments.localPath))
-      .where(and(isNotNull(attachments.documentId), matchSubstring(fileTexts.searchText, term)));
+      .where(and(isNotNull(attachments.documentId), matchDocumentText(fileTexts.searchText, term)));
     return or(matchSubstring(documents.searchText, term), inArray(documents.id, ownerIds));
   });
   if (conditions.length === 0) return [];

@@ -1,4 +1,4 @@
-import { and, desc, eq, inArray, isNull, or, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
+import { and, desc, eq, inArray, isNull, or, sql, type SQL } from 'drizzle-orm';
 import { keyBy, partition } from 'es-toolkit/array';
 import { once } from 'es-toolkit/function';
 import type { Orm } from '@/db/database';
@@ -13,12 +13,13 @@ import { getTranslate } from '@/i18n/i18n';
 import { LANGUAGES } from '@/i18n/locale';
 import { BOOKING_TYPES } from '@/lib/booking-kinds';
 import type { PlainDate } from '@/lib/plain-date';
-import { foldSearchText, splitSearchTerms } from '@/lib/text';
-import { matchSubstring } from '../../places/search/match-substring';
+import { foldSearchText, removeCodeSeparators } from '@/lib/text';
+import { matchDocumentText } from '../../places/search/match-substring';
 import type { Trip } from '../../trips/trip';
 import { selectTrips } from '../../trips/trip-repository';
 import type { Booking } from '../booking';
 import { selectBookings } from '../booking-queries';
+import { matchTerm, parseSearchTerms } from './search-terms';
 
 export const MAX_BOOKING_RESULT_COUNT = 50;
 const MIN_TYPE_TERM_LENGTH = 3;
@@ -53,15 +54,9 @@ const listTypeNames = once(() =>
   ),
 );
 
-/** A code or number also matches without its separators: "bt5512" finds "BT-5512". */
-function matchTerm(text: SQLWrapper, term: string): SQL {
-  const isCodeLike = /\d/.test(term) && /^[a-zа-я\d]{4,}$/.test(term);
-  return matchSubstring(isCodeLike ? sql`replace(replace(${text}, '-', ''), ' ', '')` : text, term);
-}
-
 /** Matches the booking's own text, its places and the name of its type. */
 function matchBooking(term: string) {
-  const placeIds = sql`(select ${places.id} from ${places} where ${matchSubstring(places.searchText, term)})`;
+  const placeIds = sql`(select ${places.id} from ${places} where ${matchTerm(places.searchText, term)})`;
   const types = listTypeNames()
     .filter(({ words }) => term.length >= MIN_TYPE_TERM_LENGTH && words.some((word) => word.startsWith(term)))
     .map(({ type }) => type);
@@ -78,12 +73,12 @@ async function matchDocuments(orm: Orm, term: string): Promise<SQL> {
   const confirmationOwners = orm
     .select({ bookingId: confirmations.bookingId })
     .from(confirmations)
-    .where(and(isNull(confirmations.deletedAt), matchSubstring(confirmations.searchText, term)));
+    .where(and(isNull(confirmations.deletedAt), matchDocumentText(confirmations.searchText, term)));
   const owners = orm
     .select({ bookingId: attachments.bookingId })
     .from(fileTexts)
     .innerJoin(attachments, eq(attachments.localPath, fileTexts.localPath))
-    .where(matchSubstring(fileTexts.searchText, term))
+    .where(matchDocumentText(fileTexts.searchText, term))
     .unionAll(confirmationOwners);
   const [idsJson] = await orm.get<[string]>(
     sql`select json_group_array(booking_id) from ${owners} where booking_id is not null`,
@@ -100,7 +95,7 @@ export async function searchTripsAndBookings(
   orm: Orm,
   { query, today }: SearchParameters,
 ): Promise<SearchResults> {
-  const terms = splitSearchTerms(query);
+  const terms = parseSearchTerms(query);
   if (terms.length === 0) return { query, trips: [], bookings: [], totalBookingCount: 0 };
 
   const allTrips = await selectTrips(orm);
