@@ -92,7 +92,7 @@ export const ENGLISH: LanguageTable = {
       boarding point`,
     ferryTopic: 'ferry, ferries, sailing, vessel',
     stayTopic: `hotel, hostel, room, stay, night, nights, apartment, host, property, accommodation, check-out,
-      checkout, campsite, hotels`,
+      checkout, campsite, hotels, hosted`,
     rentalTopic: 'car hire, hire car, car rental, rental, rent a car, your car, vehicle, or similar, cars',
     eventTopic: `event, concert, show, performance, theatre, theater, cinema, movie, film, museum, exhibition,
       festival, admission, tour, activity, doors, venue, match, conference, entry, visit date, attendee,

@@ -1,5 +1,6 @@
 import { countBy, uniq } from 'es-toolkit/array';
 import { memoize } from 'es-toolkit/function';
+import { clamp } from 'es-toolkit/math';
 import { foldLetters, WORD_PATTERN } from './fold-letters';
 import { DOCUMENT_LANGUAGES, findKeywords, matchesWord, type Keyword } from './keyword-index';
 import { NAME_CONCEPTS, type Concept } from './language-table';
@@ -31,6 +32,7 @@ export interface Vocabulary {
 
 /** An English e-mail has a few foreign words too, in names and addresses. */
 const MIN_LANGUAGE_SHARE = 0.3;
+const SUFFICIENT_WORD_COUNT = 5;
 const MIN_EVIDENCE_WORD_LENGTH = 3;
 
 const isNameKeyword = ({ concept }: Keyword) => NAME_CONCEPTS.some((other) => other === concept);
@@ -69,7 +71,7 @@ export function detectLanguages(evidence: DocumentLanguage[][]): DocumentLanguag
     const maxCount = Math.max(...Object.values(counts));
     const language = DOCUMENT_LANGUAGES.find((candidate) => counts[candidate] === maxCount);
     if (!language || maxCount < minCount) return languages.filter((other) => other !== 'en');
-    if (languages.length === 0) minCount = Math.max(minCount, maxCount * MIN_LANGUAGE_SHARE);
+    if (languages.length === 0) minCount = clamp(maxCount * MIN_LANGUAGE_SHARE, 1, SUFFICIENT_WORD_COUNT);
     languages.push(language);
     remaining = remaining.filter((candidates) => !candidates.includes(language));
   }

@@ -186,6 +186,8 @@ function listTextFacts(token: Token, context: Context): Fact[] {
       'direction',
       'date',
       'venue',
+      'ticketCode',
+      'orderCode',
     ]) ||
     (hasLooseLabel(token) && !hasRole(label, ['passenger', 'name', 'address']));
   if (!mayBePlace || (cell.isProse && !label && !context.timeCounts.has(cell.rowIndex)))

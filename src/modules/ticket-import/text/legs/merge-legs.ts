@@ -145,11 +145,16 @@ export async function mergeLegs(mentions: Leg[], yieldIfDue: YieldIfDue): Promis
   function addFragment(fragment: Leg) {
     if (legs.length >= MAX_CANDIDATE_COUNT) return;
     const sameLegs = legs.filter((leg) => isSameLeg(leg, fragment));
-    const [onlyLeg] = legs.length === 1 ? legs : [];
+    // A route that is named once, above the timetables, is the outbound one.
+    const [defaultLeg] =
+      legs.length === 1 ||
+      (hasRoute(fragment) && !legs.some(hasRoute) && legs.length === 2 && legs.every(hasHeading))
+        ? legs
+        : [];
     if (sameLegs[0]) {
       if (sameLegs.length === 1) absorbLeg(sameLegs[0], fragment);
-    } else if (onlyLeg && !Object.values(compareLegs(onlyLeg, fragment)).includes(false))
-      absorbLeg(onlyLeg, fragment);
+    } else if (defaultLeg && !Object.values(compareLegs(defaultLeg, fragment)).includes(false))
+      absorbLeg(defaultLeg, fragment);
     else if (legs.length === 0 || isFurtherLeg(fragment, legs)) legs.push(fragment);
     else {
       const [firstLeg] = findConnections(fragment, legs) ?? [];

@@ -1,6 +1,7 @@
 import { compact } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import { addDays } from '@/lib/plain-date';
+import { createManualPlace } from '../../../places/place';
 import type { ExtractedBooking } from '../../extracted-booking';
 import { findBookingCode } from '../fields/booking-code';
 import {
@@ -38,12 +39,15 @@ function extractStay(passage: Passage, clues: NameClues): Reservation {
   const { start, end } = findPeriod(passage, STAY_ROLES);
   const nightCount = findCount(passage, 'nights');
   if (start.date && nightCount) end.date ??= addDays(start.date, nightCount);
-  const place = findVenue(passage, { ...clues, nameConcept: 'lodgingName' });
+  const listingTitle = findListingTitle(passage);
+  const place =
+    findVenue(passage, { ...clues, nameConcept: 'lodgingName' }) ??
+    (listingTitle ? createManualPlace(listingTitle) : undefined);
   const room = findValue(listValues(passage, 'room'), ({ text, token }) =>
     token.kind === 'text' && !/^\d$/.test(text) && !token.cell.isProse ? readFreeText(text) : undefined,
   );
   return {
-    title: place?.name === place?.address || !place ? findListingTitle(passage) : place.name,
+    title: place?.name === place?.address ? listingTitle : readFreeText(place?.name),
     start: { ...start, place },
     end,
     typeSpecificFields: { room, phone: findPhone(passage) },

@@ -62,7 +62,9 @@ function detectDateOrders(
   const hasDayFirstCurrency = tokens.some(
     ({ kind, value = '' }) => kind === 'price' && DAY_FIRST_CURRENCIES.includes(value),
   );
-  if (vocabulary.languages.length > 0 || hasDayFirstCurrency) return ['dayFirst'];
+  // An American e-mail may have a paragraph in Spanish.
+  const hasTwelveHourTimes = tokens.some(({ kind, text }) => kind === 'time' && /[ap]\.?m/i.test(text));
+  if ((vocabulary.languages.length > 0 && !hasTwelveHourTimes) || hasDayFirstCurrency) return ['dayFirst'];
   // Nothing is booked for a day before the confirmation was sent.
   return DATE_ORDERS.filter((order) =>
     numericTokens
