@@ -2,6 +2,7 @@ import { sortBy } from 'es-toolkit/array';
 import { Fragment, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, useWindowDimensions } from 'react-native';
+import { shallow } from 'zustand/shallow';
 import { Banner } from '@/components/banner';
 import { Card, Divider } from '@/components/card';
 import { useFormatter } from '@/i18n/locale-provider';
@@ -36,9 +37,10 @@ function useNearbyRows(places: MapPlace[], origin: SearchOrigin): NearbyRow[] {
     [places, origin],
   );
   const walks = useWalks(pairs, WALK_OPTIONS);
-  const [shown, setShown] = useState({ places, origin, walks, isFinal: false });
-  if (walks.every(Boolean) && (!shown.isFinal || shown.places !== places || shown.origin !== origin))
-    setShown({ places, origin, walks, isFinal: true });
+  const latest = { places, origin, walks };
+  const [shown, setShown] = useState(latest);
+  const isCurrent = shown.places === places && shown.origin === origin && shallow(shown.walks, walks);
+  if (!isCurrent && walks.every(Boolean)) setShown(latest);
   const rows = shown.places.map((place, index) => {
     const walk = shown.walks[index];
     return {
