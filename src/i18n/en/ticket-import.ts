@@ -119,10 +119,6 @@ export default {
       title: 'This calendar file is empty',
       message: 'It has no events to add. Nothing was changed.',
     },
-    cancelled: {
-      title: 'This booking is cancelled',
-      message: 'The file says that it is no longer valid. Nothing was changed.',
-    },
     tooManyFiles: { title: 'Too many files', message: 'Choose up to {{maxFileCount}} at a time.' },
     overLimit: {
       title: 'This file is too large',

@@ -43,8 +43,9 @@ export interface AnnouncedChange {
   /** The service's number and date before the change. */
   number?: string;
   date?: PlainDate;
-  /** Counted from the scheduled start. */
+  /** Counted from the scheduled start or, with `isFurtherDelay`, from the current one. */
   delayMinutes?: number;
+  isFurtherDelay?: boolean;
   /** The start of the message, which may name the route or the place. */
   text: string;
 }

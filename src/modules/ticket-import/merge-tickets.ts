@@ -40,18 +40,21 @@ function mergeBookingLists(tickets: Ticket[], findMatch: MatchFinder): TicketBoo
   return merged;
 }
 
-const mergeNotices = (tickets: Ticket[]) =>
-  uniqWith(
+const mergeTicketFields = (tickets: Ticket[]): Omit<Ticket, 'bookings'> => ({
+  ...mergeSources(tickets),
+  cancellations: tickets.flatMap(({ cancellations = [] }) => cancellations),
+  notices: uniqWith(
     tickets.flatMap(({ notices }) => notices),
     isEqual,
-  );
+  ),
+});
 
 /** Makes one ticket of unrelated files. Their bookings of one departure, stay or event become one. */
 export function combineTickets(tickets: Ticket[]): Ticket {
   const bookings = mergeBookingLists(tickets, (booking, candidates) =>
     candidates.find((candidate) => isSameBooking(candidate, booking)),
   );
-  return { bookings, ...mergeSources(tickets), notices: mergeNotices(tickets) };
+  return { bookings, ...mergeTicketFields(tickets) };
 }
 
 /**
@@ -65,5 +68,5 @@ export function combineMessageParts(parts: Ticket[]): Ticket {
   const bookings = (describedBookings.length > 0 ? describedBookings : blankBookings.slice(0, 1))
     .map((booking) => blankBookings.reduce(mergeTicketBookings, booking))
     .map((booking) => ({ ...booking, ...mergeSources([booking, ...blankParts]) }));
-  return { bookings, ...mergeSources(parts), notices: mergeNotices(parts) };
+  return { bookings, ...mergeTicketFields(parts) };
 }

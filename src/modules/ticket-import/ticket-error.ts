@@ -28,7 +28,6 @@ export type TicketErrorReason =
   | 'unreadableCalendar'
   | 'unreadableEmail'
   | 'noEvents'
-  | 'cancelled'
   | 'tooManyFiles'
   | 'overLimit';
 

@@ -74,6 +74,8 @@ export interface TicketBooking extends ExtractedBooking, TicketSources {
 /** All that was read from a text, a file or several files. If it has bookings, each source belongs to at least one. */
 export interface Ticket extends TicketSources {
   bookings: TicketBooking[];
+  /** Cancelled events and reservations, and voided passes. They only ever cancel a stored booking. */
+  cancellations?: ExtractedBooking[];
   notices: TicketNotice[];
 }
 
@@ -83,11 +85,12 @@ interface TicketFields extends Partial<Omit<Ticket, 'bookings'>> {
 
 /** A booking that lists no sources of its own gets all of the ticket's. */
 export function createTicket(fields: TicketFields): Ticket {
-  const { bookings = [], attachments = [], confirmations = [], notices = [] } = fields;
+  const { bookings = [], attachments = [], confirmations = [], notices = [], cancellations } = fields;
   return {
     bookings: bookings.map((booking) => ({ attachments, confirmations, recognizedValues: [], ...booking })),
     attachments,
     confirmations,
+    cancellations,
     notices,
   };
 }

@@ -36,7 +36,7 @@ export function FileReadingView({
   const { t } = useTranslation();
   const formatter = useFormatter();
   const { progress, reading, error } = useTicketFiles(files, context);
-  if (reading?.ticket.bookings.length) return renderReview(reading);
+  if (reading?.ticket.bookings.length || reading?.ticket.cancellations?.length) return renderReview(reading);
 
   const failures = error ? [{ error }] : reading?.failures;
   const { fileIndex, scannedPageCount, pageCount } = progress;

@@ -76,6 +76,11 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
   const [loneProposal] = proposals?.length === 1 && !hasSavedBookings ? proposals : [];
   const loneAlternative = loneProposal?.alternative;
 
+  const cancellationCount = (proposals?.length ?? 0) - ticket.bookings.length;
+  const notices = ticket.notices.filter(
+    ({ reason }) => reason !== 'cancelledSkipped' || cancellationCount !== ticket.cancellations?.length,
+  );
+
   function renderProposal(proposal: Proposal, index: number) {
     const { existing, update, candidates, alternative } = proposal;
     const onChoose = (updateChoice: UpdateChoice) => review.setChoice(index, updateChoice);
@@ -130,11 +135,11 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
         </View>
       }
     >
-      {!loneProposal?.existing && <TripChooser {...choice} trips={trips} isLocked={hasSavedBookings} />}
+      <TripChooser {...choice} trips={trips} isLocked={hasSavedBookings} />
       {choice.isRedirected && (
         <Banner message={t('ticketImport.trip.redirected', { name: openedTrip?.name })} />
       )}
-      <TicketNotices {...reading} />
+      <TicketNotices {...reading} ticket={{ ...ticket, notices }} />
       {ticket.bookings.length > 1 && (
         <View className="px-0.5 pt-1">
           <Text role="heading" variant="cardTitle">

@@ -3,6 +3,7 @@ import { uniq } from 'es-toolkit/array';
 import { router } from 'expo-router';
 import { useEffect, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { playSaveHaptic } from '@/components/haptics';
 import { showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
 import { useUndo } from '@/components/overlay/use-undo';
@@ -81,6 +82,7 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
     );
     if (!decision) return;
     const saved = await saveProposals(services, tripId, completeProposals, decision.tripDates);
+    playSaveHaptic();
     setSavedIndexes((previous) => [...previous, ...completeProposals.map(getIndex)]);
     const receipts = saved.flatMap(({ receipt }) => receipt ?? []);
     if (receipts.length > 0) await offerUndo(receipts);

@@ -15,7 +15,8 @@ import { useNow } from '@/services/hooks/use-now';
 export type TripChoice = ReturnType<typeof useTripChoice>;
 
 /** Holds the trip that receives `ticket`. It starts as `openedTrip`, unless only another trip fits the ticket's dates. */
-export function useTripChoice({ bookings }: Ticket, trips: Trip[], openedTrip?: Trip) {
+export function useTripChoice(ticket: Ticket, trips: Trip[], openedTrip?: Trip) {
+  const bookings = [...ticket.bookings, ...(ticket.cancellations ?? [])];
   const { t } = useTranslation();
   const { formatDateRange } = useFormatter();
   const services = useServices();

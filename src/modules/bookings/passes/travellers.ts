@@ -1,4 +1,5 @@
 import { compact, sortBy } from 'es-toolkit/array';
+import { decodeBarcodePayload } from '@/lib/barcode-payload';
 import type { Barcode } from '../../barcodes/barcode';
 import { decodeBoardingPass } from '../../barcodes/boarding-pass';
 import { listCurrentBarcodes, type Passenger } from '../booking';
@@ -70,6 +71,9 @@ function isNameTruncated({ name, passes: [pass] }: Traveller): boolean {
   return Boolean(pass?.boardingPass?.isNameTruncated && pass.boardingPass.passengerName === name);
 }
 
+const getNameField = ({ barcode }: Pass) =>
+  decodeBarcodePayload(barcode.payloadBase64).slice(2, 22).replace(/ /g, '');
+
 function compareBoardingPasses(first: Pass | undefined, second: Pass | undefined): Likeness | undefined {
   if (!first?.leg || !second?.leg || first.leg.code !== second.leg.code) return undefined;
   const names = compareNames(
@@ -82,7 +86,13 @@ function compareBoardingPasses(first: Pass | undefined, second: Pass | undefined
   // A different number proves nothing, since a reissue changes it.
   const isSameCheckIn =
     first.leg.sequenceNumber !== null && first.leg.sequenceNumber === second.leg.sequenceNumber;
-  return isSameCheckIn && areForSameFlight(first, second) ? 'same' : undefined;
+  if (isSameCheckIn && areForSameFlight(first, second)) return 'same';
+  // `compareNames` takes Jo for Joe, and `JOHN MR` for his son `JOHN MSTR`. Only a title may be left off.
+  const [field = '', otherField = ''] = [first, second].map(getNameField);
+  const isSpelledAlike = field.startsWith(otherField) || otherField.startsWith(field);
+  const isSameName =
+    isSpelledAlike && first.boardingPass?.passengerName === second.boardingPass?.passengerName;
+  return isSameName || !isSameAirline(first.leg.flightNumber, second.leg.flightNumber) ? undefined : 'unsure';
 }
 
 /** `isTicketPersonal` is false where every ticket of an order may bear the buyer's name, as for an event. */

@@ -5,13 +5,20 @@ export interface ChangePhrases {
   delayed: string;
   rebooked: string;
   updated: string;
-  /** Before an announcing phrase in its sentence, these make it a condition or deny it. */
+  /** Before an announcing phrase in its sentence, these make it a condition. With `future`, also after it. */
   condition: string;
+  future: string;
+  /** Denies an announcing phrase that follows closely. */
+  negation: string;
+  /** Adds a delay to the previous one. */
+  further: string;
   // What it is about.
   flight: string;
   train: string;
   bus: string;
   booking: string;
+  /** What can be cancelled or late while the booking itself stands. */
+  extra: string;
   // Which values hold now, and which did before. `to` and `from` count only directly before a value.
   current: string;
   previous: string;
@@ -26,7 +33,10 @@ export interface ChangePhrases {
   gate: string;
   terminal: string;
   platform: string;
-  // Units.
+  // Durations in words, then units.
+  ninetyMinutes: string;
+  halfHour: string;
+  oneHour: string;
   hours: string;
   minutes: string;
 }
@@ -34,18 +44,23 @@ export interface ChangePhrases {
 const ENGLISH: ChangePhrases = {
   cancelled:
     'cancelled, canceled, cancellation confirm*, confirm the cancellation, flight cancellation, cancellation of your, had to cancel, will not operate, will not run',
-  delayed: 'delayed, running late, minutes late, min late, a delay of, flight delay',
+  delayed:
+    'delayed, running late, minutes late, min late, hour late, hours late, behind schedule, a delay of, flight delay',
   rebooked:
     'rebooked, re-booked, booked you on*, moved you, transferred, reaccommodated, new flight, new train, replaced by, replaced with',
   updated:
     'changed, rescheduled, retimed, moved, postponed, brought forward, schedule change, time change, gate change, platform change, new departure, new gate, now depart*, now leav*, now boarding',
   condition:
-    'if, unless, should, when, in case, in the event, may be, might be, can be, could be, cannot, not, never, no longer, will be automatically',
+    'if, unless, should, when, in case, in the event, may be, might be, can be, could be, cannot, will be automatically',
+  future: 'will be, would be',
+  negation: "not, never, no longer, isn't, aren't, wasn't, hasn't, haven't, won't, can't",
+  further: 'a further, by another, an additional',
   flight: 'flight',
   train: 'train',
   bus: 'bus',
   booking:
     'booking, reservation, your flights, ticket, stay, order, service, trip, journey, departure, gate, platform, event, tour',
+  extra: 'seat, seats, check-in, upgrade, meal, bag, bags, baggage, luggage, insurance, refund, payment',
   current: 'new, now, revised, estimated, expected, updated',
   previous: 'instead of, rather than, was, previous*, original*, old, scheduled, planned',
   to: 'to, until, till, for',
@@ -57,6 +72,9 @@ const ENGLISH: ChangePhrases = {
   gate: 'gate',
   terminal: 'terminal',
   platform: 'platform, track',
+  ninetyMinutes: 'an hour and a half, one and a half hours',
+  halfHour: 'half an hour',
+  oneHour: 'an hour, one hour',
   hours: 'h, hr, hrs, hour, hours',
   minutes: 'm, min, mins, minute, minutes',
 };
@@ -69,12 +87,16 @@ const RUSSIAN: ChangePhrases = {
     'перебронирова*, переоформ*, пересажен*, пересадили, переведен*, перевели, заменен*, новый рейс, новый поезд',
   updated:
     'изменен, изменена, изменено, изменены, изменил*, изменение расписания, изменение времени, перенесен*, перенесли, переносится, новое время, новый выход',
-  condition: 'если, в случае, при, может, могут, не, будет автоматически',
+  condition: 'если, в случае, при, может, могут, будет автоматически',
+  future: 'будет, будут',
+  negation: 'не',
+  further: 'еще на',
   flight: 'авиарейс*, перелет*, вылет*',
   train: 'поезд, поезда, поездом',
   bus: 'автобус*',
   booking:
     'рейс, рейса, рейсом, бронь, брони, бронирование, билет, заказ, поездка, отправлени*, выход, экскурсия, концерт',
+  extra: 'регистрация, выбор места, услуга, питание, багаж, страховка, возврат, платеж',
   current: 'новое, новая, новый, теперь, ожидаем*, расчетн*, ориентировочн*',
   previous: 'вместо, было, ранее, прежн*, первоначальн*, по расписанию, планов*',
   to: 'на, до',
@@ -86,6 +108,9 @@ const RUSSIAN: ChangePhrases = {
   gate: 'выход, выхода, гейт',
   terminal: 'терминал*',
   platform: 'платформ*, путь, пути',
+  ninetyMinutes: 'полтора часа',
+  halfHour: 'полчаса',
+  oneHour: 'на час, один час',
   hours: 'ч, час*',
   minutes: 'мин*',
 };

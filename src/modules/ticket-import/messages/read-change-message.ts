@@ -1,5 +1,4 @@
 import { partition, uniqBy } from 'es-toolkit/array';
-import { sumBy } from 'es-toolkit/math';
 import { findValue } from '@/lib/find-value';
 import { normalizeFlightNumber } from '../../bookings/passes/flight-number';
 import { findAirport } from '../../places/airports/airports';
@@ -7,13 +6,12 @@ import type { ExtractedBooking, ExtractionContext } from '../extracted-booking';
 import { createExtractedBooking } from '../merge-bookings';
 import { readShortText } from '../text/short-text';
 import type { DateContext } from '../text/tokens/resolve-dates';
-import { hasPhrase, scanMessage, type Mark } from './scan-message';
+import { ANNOUNCEMENT_KINDS, TRANSPORT_TYPES, listAnnouncements, readDelay } from './announcements';
+import { hasPhrase, isOfKind, listAdjacentMarks, scanMessage, type Mark } from './scan-message';
 
 /** A message says what it announces at its start, and the conditions of a confirmation come later. */
 const MAX_ANNOUNCEMENT_OFFSET = 700;
 const MAX_READ_LENGTH = 2_000;
-const ANNOUNCEMENT_KINDS = ['rebooked', 'cancelled', 'delayed', 'updated'] as const;
-const TRANSPORT_TYPES = ['train', 'bus', 'flight'] as const;
 const TIME_ROLES = ['departure', 'arrival', 'boarding', 'otherTime'] as const;
 const DETAIL_KINDS = ['gate', 'terminal', 'platform'] as const;
 const NUMBER_FIELDS = { flight: 'flightNumber', train: 'trainNumber', bus: 'route' } as const;
@@ -23,21 +21,7 @@ const AIRPORT_PAIR_PATTERN = /\b([A-Z]{3}) ?[-–→] ?([A-Z]{3})\b/g;
 type Age = 'previous' | 'unmarked' | 'current';
 type AgedMark = Mark & { age: Age; role: Mark['kind'] };
 
-const isOfKind = (mark: Mark | undefined, kinds: readonly Mark['kind'][]) =>
-  mark !== undefined && kinds.includes(mark.kind);
 const getNumberKey = ({ value }: Mark) => normalizeFlightNumber(value);
-
-/** Returns the announcing phrases whose sentence states a fact about one booking. */
-function listAnnouncements(marks: Mark[]): Mark[] {
-  return marks.filter((mark) => {
-    if (!isOfKind(mark, ANNOUNCEMENT_KINDS)) return false;
-    const sentence = marks.filter(({ sentenceIndex }) => sentenceIndex === mark.sentenceIndex);
-    return (
-      !sentence.some(({ kind, end }) => kind === 'condition' && end <= mark.start) &&
-      sentence.some((other) => isOfKind(other, [...TRANSPORT_TYPES, 'booking', 'number']))
-    );
-  });
-}
 
 /** Labels each date, time and number with its age, and each time with what happens then. */
 function classifyValues(marks: Mark[], announcements: Mark[]): AgedMark[] {
@@ -107,7 +91,10 @@ function assignNumbers(values: AgedMark[], announcements: Mark[]) {
     values.filter(({ kind }) => kind === 'number'),
     getNumberKey,
   );
+  // A delayed flight still operates, so a rebooking replaces the connection that is named after it.
+  const isMissedConnection = isRebooking && announcements.every(({ kind }) => kind !== 'cancelled');
   const subject =
+    numbers.find(({ age }, index) => isMissedConnection && index > 0 && age === 'unmarked') ??
     numbers.find(({ age }) => age === 'previous') ??
     (numbers.length > 1 || !isRebooking ? numbers[0] : undefined);
   const others = numbers.filter((number) => number !== subject);
@@ -162,7 +149,7 @@ export async function readChangeMessage(
 ): Promise<ExtractedBooking[]> {
   if (!hasPhrase(sourceText.slice(0, MAX_READ_LENGTH), ANNOUNCEMENT_KINDS)) return [];
   const { text, marks } = scanMessage(sourceText.slice(0, MAX_READ_LENGTH), context);
-  const announcements = listAnnouncements(marks);
+  const announcements = listAnnouncements(text, marks);
   const [firstAnnouncement] = announcements;
   if (!firstAnnouncement || firstAnnouncement.start > MAX_ANNOUNCEMENT_OFFSET) return [];
   const isAnnounced = (kind: Mark['kind']) => announcements.some((mark) => mark.kind === kind);
@@ -194,7 +181,10 @@ export async function readChangeMessage(
     });
 
   if (kind === 'cancelled') {
-    const others = earlierNumbers.filter(({ sentenceIndex }) => sentenceIndex === subject?.sentenceIndex);
+    const others = [
+      ...earlierNumbers.filter(({ sentenceIndex }) => sentenceIndex === subject?.sentenceIndex),
+      ...listAdjacentMarks(subject, laterNumbers).slice(1),
+    ];
     return [subject, ...others].map((number) =>
       createBooking(number, {
         change: { kind, text, number: number?.value, date: others.length > 0 ? undefined : date },
@@ -203,16 +193,7 @@ export async function readChangeMessage(
   }
   const hasNews = hasNewStart ?? departure.boardingTime ?? Object.values(departure.typeSpecificFields)[0];
   if (kind === 'updated' && !hasNews) return [];
-  const delay = announcements.find(
-    (mark) =>
-      mark.kind === 'delayed' &&
-      marks.some((other) => other.kind === 'minutes' && other.sentenceIndex === mark.sentenceIndex),
-  );
-  const durations = marks.filter(
-    (mark) => mark.kind === 'minutes' && mark.sentenceIndex === delay?.sentenceIndex,
-  );
-  const delayMinutes = Math.round(sumBy(durations, ({ value }) => Number(value))) || undefined;
-  const change = { kind, text, number: subject?.value, date, delayMinutes } as const;
+  const change = { kind, text, number: subject?.value, date, ...readDelay(marks, announcements) } as const;
   const furtherLegs = (replacement ? laterNumbers : []).map(async (number, index) => {
     const { departure: leg } = await readDeparture(
       message,

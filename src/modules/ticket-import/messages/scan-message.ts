@@ -34,6 +34,7 @@ const IDENTIFIER_PATTERN = new RegExp(
   'g',
 );
 const UNIT_MINUTES: Partial<Record<Mark['kind'], number>> = { hours: 60, minutes: 1 };
+const PHRASE_MINUTES: typeof UNIT_MINUTES = { ninetyMinutes: 90, halfHour: 30, oneHour: 60 };
 const SERVICE_KINDS: Mark['kind'][] = ['flight', 'train', 'bus'];
 
 const listPhrasePatterns = once(() =>
@@ -44,6 +45,19 @@ const listPhrasePatterns = once(() =>
     return { kind, pattern: new RegExp(`${prefix}(?:${sources.join('|')})(?!${LETTER})`, 'g') };
   }),
 );
+
+export const isOfKind = (mark: Mark | undefined, kinds: readonly Mark['kind'][]) =>
+  mark !== undefined && kinds.includes(mark.kind);
+
+/** Returns `first` and those of `marks` that continue it as a list, as in `2 hours and 30 minutes`. */
+export function listAdjacentMarks(first: Mark | undefined, marks: Mark[]): Mark[] {
+  if (!first) return [];
+  const next = marks.find(
+    ({ start, sentenceIndex }) =>
+      sentenceIndex === first.sentenceIndex && start >= first.end && start <= first.end + ' and '.length,
+  );
+  return [first, ...listAdjacentMarks(next, marks)];
+}
 
 /** Much cheaper than `scanMessage`. */
 export function hasPhrase(text: string, kinds: readonly PhraseKind[]): boolean {
@@ -88,10 +102,10 @@ export function scanMessage(sourceText: string, context: DateContext): { text: s
     }
     cellOffset += cell.text.length + 1;
   }
-  const foldedText = foldLetters(text);
+  const foldedText = foldLetters(text).replace(/’/g, "'");
   for (const { kind, pattern } of listPhrasePatterns()) {
-    for (const { 0: phrase, 1: count = '', index } of foldedText.matchAll(pattern)) {
-      const unitMinutes = UNIT_MINUTES[kind];
+    for (const { 0: phrase, 1: count = '1', index } of foldedText.matchAll(pattern)) {
+      const unitMinutes = UNIT_MINUTES[kind] ?? PHRASE_MINUTES[kind];
       if (unitMinutes)
         addMark(
           values,

@@ -39,7 +39,7 @@ async function finishTicket(source: Ticket, context: ExtractionContext): Promise
 
 /** Gives a ticket that describes no booking a blank one, which holds its sources and which the user fills in. */
 export function ensureBooking(ticket: Ticket): Ticket {
-  if (!ticket.bookings.every(isBlankBooking)) return ticket;
+  if (!ticket.bookings.every(isBlankBooking) || ticket.cancellations?.length) return ticket;
   const [booking = createExtractedBooking()] = ticket.bookings;
   const isCauseKnown = ticket.notices.some(({ fileName }) => !fileName);
   const reason = booking.barcodes.length > 0 ? 'onlyBarcodes' : 'nothingFound';
@@ -50,7 +50,7 @@ export function ensureBooking(ticket: Ticket): Ticket {
   });
 }
 
-/** Resolves to at least one booking. A refusal rejects with a `TicketError` or an `AttachmentError`. */
+/** Resolves to at least one booking or cancellation. A refusal rejects with a `TicketError` or an `AttachmentError`. */
 export async function readTicketSource(
   source: TicketSource,
   host: Pick<ReaderEnvironment, 'context' | 'scanDocument'>,
@@ -93,7 +93,7 @@ async function scanWithPassword(
   return scan;
 }
 
-/** Resolves to at least one booking. A refusal rejects with a `TicketError` or an `AttachmentError`. */
+/** Resolves to at least one booking or cancellation. A refusal rejects with a `TicketError` or an `AttachmentError`. */
 export function readTicketFile(services: Services, file: TicketFile, options: ReadOptions): Promise<Ticket> {
   const { context, signal, onProgress, requestPassword } = options;
   return withFileSource(services.fileStore, file, (fileSource) =>

@@ -8,7 +8,7 @@ import type { Ticket, TicketFile } from '../ticket';
 import { isRefusal, type FileFailure } from './describe-ticket-error';
 
 export interface TicketReading {
-  /** Has no bookings when every file failed. */
+  /** Has no bookings and no cancellations when every file failed. */
   ticket: Ticket;
   failures: FileFailure[];
 }

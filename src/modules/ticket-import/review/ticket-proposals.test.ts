@@ -59,7 +59,7 @@ async function createTrip(bookings = []) {
       );
       return createTicket({
         attachments: [{ attachment, isScanComplete: true }],
-        bookings: await Promise.all(legs.map(localizeBooking)),
+        bookings: await Promise.all(legs.map((leg) => localizeBooking(services, leg))),
       });
     },
 

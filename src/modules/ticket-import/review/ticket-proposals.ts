@@ -5,10 +5,12 @@ import type { Booking } from '../../bookings/booking';
 import { listCollisions, type Collision } from '../../bookings/changes/collisions';
 import { bookingFormSchema } from '../../bookings/editor/form-schema';
 import { convertToFormValues } from '../../bookings/editor/form-values';
+import { createExtractedBooking } from '../merge-bookings';
 import type { Ticket, TicketBooking } from '../ticket';
 import type { TicketContext } from './ticket-context';
 import { prefillNewBooking, type PrefilledForm } from './ticket-form-values';
 import { listTicketMatches, relateTicket, type BookingMatch } from './update/match-booking';
+import { findCancelledBooking } from './update/match-cancellation';
 import { matchMessage, relateMessage } from './update/match-message';
 import { planUpdate, type BookingUpdate, type UpdateChoice } from './update/plan-update';
 
@@ -29,6 +31,14 @@ export interface Proposal extends PrefilledForm {
 
 /** By index into the ticket's bookings. */
 export type UpdateChoices = Record<number, UpdateChoice | undefined>;
+
+/** Changes nothing else, and adds no pass or traveller. */
+const CANCELLATION: TicketBooking = {
+  ...createExtractedBooking({ change: { kind: 'cancelled', text: '' } }),
+  attachments: [],
+  confirmations: [],
+  recognizedValues: [],
+};
 
 export const findStoredCopy = (attachment: Attachment | undefined, booking?: Booking) =>
   booking?.attachments.find(({ sha256 }) => sha256 === attachment?.sha256);
@@ -81,7 +91,7 @@ function haveSameSource(first: TicketBooking, second: TicketBooking): boolean {
 
 /**
  * Compares each booking of `ticket` with those of the trip that `context` describes. Where several change one booking,
- * each starts from the result of the previous.
+ * each starts from the result of the previous. Its cancellations come last, for as long as their bookings are live.
  */
 export function listProposals(
   ticket: Ticket,
@@ -111,7 +121,27 @@ export function listProposals(
     return relation && { booking, relation };
   }
 
-  return ticket.bookings.map((extracted, index): Proposal => {
+  function proposeUpdate(
+    match: BookingMatch,
+    extracted: TicketBooking,
+    choice: UpdateChoice,
+  ): Proposal | undefined {
+    const update = planUpdate(match, extracted, choice, now);
+    if (!update) return undefined;
+    const existing = match.booking;
+    resultsById.set(existing.id, update.result);
+    return {
+      action: chooseAction(existing, update, extracted),
+      values: convertToFormValues(update.result),
+      prefilledFields: [],
+      isComplete: true,
+      update: { ...update, collisions: listCollisions(existing, update.result, bookings) },
+      extracted,
+      existing,
+    };
+  }
+
+  const proposals = ticket.bookings.map((extracted, index): Proposal => {
     const { change } = extracted;
     const choice = choices[index] ?? {};
     const addition = proposeNewBooking(extracted, context);
@@ -127,19 +157,15 @@ export function listProposals(
       };
       fallback = { ...addition, action: 'choose', isComplete: false, candidates, alternative };
     }
-    const update = match && planUpdate(match, extracted, choice, now);
-    if (!match || !update) return fallback;
-    const existing = match.booking;
-    resultsById.set(existing.id, update.result);
-    return {
-      action: chooseAction(existing, update, extracted),
-      values: convertToFormValues(update.result),
-      prefilledFields: [],
-      isComplete: true,
-      update: { ...update, collisions: listCollisions(existing, update.result, bookings) },
-      extracted,
-      existing,
-      alternative,
-    };
+    const proposal = match && proposeUpdate(match, extracted, choice);
+    return proposal ? { ...proposal, alternative } : fallback;
   });
+
+  const cancellations = (ticket.cancellations ?? []).flatMap((cancellation) => {
+    const booking = findCancelledBooking(cancellation, bookings);
+    // The ticket also has the booking as a live one, or has cancelled it already.
+    if (!booking || resultsById.has(booking.id)) return [];
+    return proposeUpdate({ booking, relation: 'same' }, CANCELLATION, {}) ?? [];
+  });
+  return [...proposals, ...cancellations];
 }

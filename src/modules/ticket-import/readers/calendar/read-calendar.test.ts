@@ -224,13 +224,13 @@ test('leaves out an event whose latest revision is cancelled', async () => {
   expect(ticket).toMatchObject({
     notices: [{ reason: 'cancelledSkipped' }],
     bookings: [{ title: 'Old town' }],
+    cancellations: [{ title: 'Dinner' }],
   });
 });
 
 test.each([
   ['unreadableCalendar', TWO_LEG_CALENDAR.slice(0, 150)],
   ['noEvents', createCalendar([])],
-  ['cancelled', createCalendar([TOUR], ['METHOD:CANCEL'])],
   ['overLimit', createCalendar(Array(51).fill(TOUR))],
 ])('refuses a file as %s', async (reason, text) => {
   await expect(readContent(text)).rejects.toMatchObject({ reason });

@@ -1,7 +1,7 @@
 import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 import { delay } from 'es-toolkit/promise';
 import { unescape } from 'es-toolkit/string';
-import type { ExtractionContext } from '../../extracted-booking';
+import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
 import { combineTravellers, createExtractedBooking } from '../../merge-bookings';
 import { listNotices, type Ticket } from '../../ticket';
 import { TicketError } from '../../ticket-error';
@@ -57,7 +57,11 @@ export async function readCalendar(bytes: Uint8Array, context: ExtractionContext
   const events = parseCalendarEvents(text);
   if (events.length === 0) throw new TicketError('noEvents', 'the calendar has no VEVENT');
   const activeEvents = events.filter(({ isCancelled }) => !isCancelled).map(cleanEvent);
-  if (activeEvents.length === 0) throw new TicketError('cancelled', 'every VEVENT is cancelled');
+  const cancellations: ExtractedBooking[] = [];
+  for (const event of events.filter(({ isCancelled }) => isCancelled)) {
+    await delay(0);
+    cancellations.push(...(await readEvent(cleanEvent(event), context, events.length > 1)));
+  }
 
   const parts: PartReading[] = [];
   for (const event of activeEvents) {
@@ -81,5 +85,5 @@ export async function readCalendar(bytes: Uint8Array, context: ExtractionContext
     cancelledSkipped: activeEvents.length < events.length,
     eventsSkipped: parts.length < activeEvents.length,
   });
-  return assembleTicket(combineTravellers(bookings), parts, notices);
+  return { ...assembleTicket(combineTravellers(bookings), parts, notices), cancellations };
 }

@@ -26,7 +26,6 @@ const NOTICE_REASONS: Partial<Record<TicketErrorReason, TicketNotice['reason']>>
   unreadablePass: 'damaged',
   unreadableCalendar: 'damaged',
   unreadableEmail: 'damaged',
-  cancelled: 'cancelledSkipped',
 };
 
 const hasBookings = ({ bookings }: Ticket) => !bookings.every(isBlankBooking);

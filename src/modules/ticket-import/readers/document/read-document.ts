@@ -2,6 +2,7 @@ import { sumBy } from 'es-toolkit/math';
 import type { ScanResult } from '../../../barcodes/scanner/reader-protocol';
 import { MAX_TEXT_LENGTH } from '../../text/extract-from-text';
 import { createTicket, listNotices, type Ticket, type TicketNotice } from '../../ticket';
+import { readAnnouncedChanges } from '../common/apply-change-message';
 import type { ReaderEnvironment, TicketSource } from '../common/ticket-source';
 import { readScannedPages } from './read-scanned-pages';
 import { correctFromBarcodes, locateRecognizedValues } from './recognized-text';
@@ -22,7 +23,11 @@ function listScanNotices({ status, preview, pages }: ScanResult): TicketNotice[]
 export async function readDocument(source: TicketSource, environment: ReaderEnvironment): Promise<Ticket> {
   const { attachment, scan } = await environment.scanDocument(source, environment.shouldRecognizeText);
   const pages = correctFromBarcodes(scan.pages);
-  const bookings = await readScannedPages(pages, attachment.id, environment.context);
+  const { context, nestingDepth } = environment;
+  const printedBookings = await readScannedPages(pages, attachment.id, context);
+  const bookings =
+    (await readAnnouncedChanges(pages[0]?.text ?? '', printedBookings, context, nestingDepth > 0)) ??
+    printedBookings;
   return createTicket({
     bookings: bookings.map((booking) => ({
       ...booking,

@@ -49,7 +49,8 @@ async function readBody(email: Email, context: ExtractionContext): Promise<HtmlR
     sentDate: readSentDate(email),
   };
   const reading = await readHtml(html, headers, context);
-  if (!text.trim() || (html && (reading.bookings.length > 0 || reading.hasCancelledBookings))) return reading;
+  if (!text.trim() || (html && (reading.bookings.length > 0 || reading.cancellations.length > 0)))
+    return reading;
   const bookings = await extractFromDocument({ ...headers, pages: [{ kind: 'plain', text }] }, context);
   return {
     ...reading,
@@ -69,15 +70,12 @@ export async function readEmail(
 ): Promise<Ticket> {
   const email = await parseEmail(bytes);
   const { subject, from, html = '' } = email;
-  const { bookings, hasCancelledBookings, text, embeddedPictures } = await readBody(
-    email,
-    environment.context,
-  );
+  const { bookings, cancellations, text, embeddedPictures } = await readBody(email, environment.context);
   const sender = compact([from?.name, from?.address && `<${from.address}>`]).join(' ') || undefined;
   const body = createTextTicket(
     bookings,
     { kind: 'email', text, subject, sender, sentDate: readSentDate(email) },
-    listNotices({ damaged: isTruncated(email, bytes), cancelledSkipped: hasCancelledBookings }),
+    listNotices({ damaged: isTruncated(email, bytes), cancelledSkipped: cancellations.length > 0 }),
   );
 
   const isBodyResource = ({ mimeType, contentId, filename }: EmailAttachment) =>
@@ -91,5 +89,5 @@ export async function readEmail(
     attachments: attachments.map(createPartSource),
     embeddedPictures: [...resources.map(createPartSource), ...embeddedPictures],
   };
-  return readEnclosures(body, enclosures, environment, readSource);
+  return readEnclosures({ ...body, cancellations }, enclosures, environment, readSource);
 }

@@ -83,13 +83,10 @@ test.each(['2027-06-10T05:55:00Z', '2027-06-10T07:55:00Z', '2027-06-10T07:55:00+
 );
 
 test('does not take a cancelled reservation from the text either', async () => {
-  const { bookings, notices } = await readContent(
+  const { bookings, cancellations, notices } = await readContent(
     createFlightPage('2027-06-10T07:55', { reservationStatus: 'http://schema.org/ReservationCancelled' }),
   );
-  expect([bookings.map(describeBooking), notices]).toEqual([
-    ['- | - | - | -'],
-    [{ reason: 'cancelledSkipped' }],
-  ]);
+  expect([bookings, cancellations.length, notices]).toEqual([[], 1, [{ reason: 'cancelledSkipped' }]]);
 });
 
 test('reads microdata', async () => {

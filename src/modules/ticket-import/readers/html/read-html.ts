@@ -15,7 +15,7 @@ import { listStructuredData } from './structured-data';
 
 export interface HtmlReading {
   bookings: ExtractedBooking[];
-  hasCancelledBookings: boolean;
+  cancellations: ExtractedBooking[];
   /** What a person sees on the page. */
   text: string;
   title?: string;
@@ -50,7 +50,7 @@ export async function readHtml(
   });
   return {
     bookings: completeFromText(combineTravellers(confirmed), textBookings, cancelled),
-    hasCancelledBookings: cancelled.length > 0,
+    cancellations: combineTravellers(cancelled),
     text: printHtmlCells(cells),
     title: textContent(getElementsByTagName('title', root, true, 1)).trim() || undefined,
     embeddedPictures: listEmbeddedPictures(root),

@@ -13,12 +13,17 @@ export async function readWebPage(
   readSource: SourceReader,
 ): Promise<Ticket> {
   const html = legacyHookDecode(bytes, sniffHtmlEncoding(bytes, { defaultEncoding: 'utf-8' }));
-  const { bookings, hasCancelledBookings, text, title, embeddedPictures } = await readHtml(
+  const { bookings, cancellations, text, title, embeddedPictures } = await readHtml(
     html,
     {},
     environment.context,
   );
-  const notices = listNotices({ cancelledSkipped: hasCancelledBookings });
+  const notices = listNotices({ cancelledSkipped: cancellations.length > 0 });
   const body = createTextTicket(bookings, { kind: 'webPage', subject: title, text }, notices);
-  return readEnclosures(body, { attachments: [], embeddedPictures }, environment, readSource);
+  return readEnclosures(
+    { ...body, cancellations },
+    { attachments: [], embeddedPictures },
+    environment,
+    readSource,
+  );
 }

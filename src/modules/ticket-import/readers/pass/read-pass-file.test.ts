@@ -169,7 +169,6 @@ test.each([
   ['unreadablePass', async () => (await createPassFile(CONCERT)).subarray(0, 150)],
   ['unreadablePass', () => createZip({ 'pass.json': '{"eventTicket":' })],
   ['unreadablePass', () => createPassFile({})],
-  ['cancelled', () => createPassFile({ ...CONCERT, voided: true })],
   ['overLimit', () => createZip({ 'pass.json': ' '.repeat(1_000_000) })],
 ])('refuses a file as %s', async (reason, createFile) => {
   await expect(readFile(createFile())).rejects.toMatchObject({ reason });

@@ -1,7 +1,7 @@
 import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 import { sumBy } from 'es-toolkit/math';
 import type { ZipEntry } from '@/lib/zip/zip-archive';
-import type { ExtractionContext } from '../../extracted-booking';
+import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
 import { combineTravellers } from '../../merge-bookings';
 import { findValue } from '@/lib/find-value';
 import { listNotices, type Ticket } from '../../ticket';
@@ -71,14 +71,19 @@ export async function readPassFile(
   const passes = await openPasses(bytes, context).catch((error: unknown) => {
     throw error instanceof TicketError ? error : new TicketError('unreadablePass', String(error));
   });
-  const validPasses = passes.filter(({ document }) => !document.voided);
-  if (validPasses.length === 0) throw new TicketError('cancelled', 'every pass is voided');
   const parts: PartReading[] = [];
-  for (const { document, translations } of validPasses)
-    parts.push(await readPass(document, translations, context));
+  const voidedBookings: ExtractedBooking[] = [];
+  for (const { document, translations } of passes) {
+    const part = await readPass(document, translations, context);
+    if (document.voided) voidedBookings.push(...part.bookings);
+    else parts.push(part);
+  }
   const notices = listNotices({
-    wrongEncoding: validPasses.some(({ isMisdecoded }) => isMisdecoded),
-    cancelledSkipped: validPasses.length < passes.length,
+    wrongEncoding: passes.some(({ isMisdecoded }) => isMisdecoded),
+    cancelledSkipped: parts.length < passes.length,
   });
-  return assembleTicket(combineTravellers(parts.flatMap(({ bookings }) => bookings)), parts, notices);
+  return {
+    ...assembleTicket(combineTravellers(parts.flatMap(({ bookings }) => bookings)), parts, notices),
+    cancellations: combineTravellers(voidedBookings),
+  };
 }

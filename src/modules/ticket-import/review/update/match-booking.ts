@@ -1,7 +1,7 @@
 // Which booking is this ticket or message about? What it changes is decided in `plan-update.ts`.
 import { compact, sortBy, uniq } from 'es-toolkit/array';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
-import { getLocalDate, getLocalTime } from '@/lib/offset-date-time';
+import { DAY_MS, getLocalDate, getLocalTime } from '@/lib/offset-date-time';
 import { addDays } from '@/lib/plain-date';
 import type { Booking } from '../../../bookings/booking';
 import { listReplacedValues } from '../../../bookings/booking-history';
@@ -18,7 +18,7 @@ import {
   isSameBooking,
   type ComparedBooking,
 } from '../../compare-bookings';
-import type { ExtractedBooking } from '../../extracted-booking';
+import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
 import { UTC, convertEndpoint } from '../../localize-booking';
 
 /** From the strongest. `outdated` is a departure or date that the booking has already left behind. */
@@ -31,6 +31,8 @@ export interface BookingMatch {
 }
 
 const MIN_CODE_PART_LENGTH = 5;
+/** Further from the scheduled start, the same number is another day's departure. */
+const MAX_RETIMING_MS = DAY_MS / 2;
 
 /** A code field may hold several codes: `QWE789 / RTY012`. */
 function listCodeKeys(code: string | null | undefined): string[] {
@@ -51,6 +53,15 @@ export function compareCodes(booking: Booking, code: string | undefined): boolea
 
 export const listCurrentStarts = (booking: Booking) => [booking.startAt, getScheduledStartAt(booking)];
 export const listReplacedStarts = ({ history }: Booking) => listReplacedValues(history, 'startAt');
+
+/** Whether a local date and time are those of the booking's own departure, moved perhaps past midnight. */
+export function isRetimedTo(booking: Booking, { date, time }: ExtractedEndpoint): boolean {
+  if (!date || !time || booking.isAllDay) return false;
+  const scheduled = getScheduledStartAt(booking);
+  const distanceMs =
+    Date.parse(`${date}T${time}Z`) - Date.parse(`${getLocalDate(scheduled)}T${getLocalTime(scheduled)}Z`);
+  return Math.abs(distanceMs) < MAX_RETIMING_MS;
+}
 
 export function isReplacedNumber({ type, history }: Booking, number: string | undefined): boolean {
   const replacedNumbers = listReplacedValues(history, BOOKING_TYPE_DEFINITIONS[type].numberField ?? '');
@@ -105,7 +116,7 @@ function relateDeparture(booking: Booking, ticket: ExtractedBooking, date: strin
   const stored = convertToCompared(booking);
   const { title, number, origin, destination } = compareIdentity(stored, ticket);
   const isReturn = !origin && compareIdentity({ ...stored, start: stored.end }, ticket).origin;
-  if (origin === false || destination === false || isReturn) return undefined;
+  if (isReturn) return undefined;
 
   const isFlight = booking.type === 'flight';
   const ticketNumber = getServiceNumber(ticket);
@@ -118,6 +129,9 @@ function relateDeparture(booking: Booking, ticket: ExtractedBooking, date: strin
   const time = ticket.start.time && !booking.isAllDay ? startsAt(allStarts, ticket.start.time) : undefined;
   const isSameRoute = Boolean(origin && destination) || hasSameCities(booking, ticket);
   const isAnonymous = code === undefined && party === undefined;
+
+  const isOtherAirport = origin === false || destination === false;
+  if (isOtherAirport && !(code && isSameRoute)) return undefined;
 
   const isReplaced =
     number === false ? isReplacedNumber(booking, ticketNumber) : !isSameDate && (number || isSameRoute);
@@ -138,7 +152,8 @@ function relateDeparture(booking: Booking, ticket: ExtractedBooking, date: strin
     if (time === undefined) return code !== false && Boolean(title || isSameRoute || (origin && code));
     return time && Boolean(title || origin || isSameRoute || code);
   }
-  if (isSameDate && isSameDeparture()) return 'same';
+  const isPastMidnight = !isSameDate && number && isRetimedTo(booking, ticket.start);
+  if (!isOtherAirport && (isSameDate || isPastMidnight) && isSameDeparture()) return 'same';
 
   // Nobody flies one route twice in a day, but a second rail ticket with its own code is a second journey.
   const isOwnTicket = code || (isSameDate && (isFlight ? party || isAnonymous : party && code === undefined));

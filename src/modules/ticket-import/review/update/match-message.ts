@@ -6,6 +6,7 @@ import type { AnnouncedChange, ExtractedBooking } from '../../extracted-booking'
 import {
   compareCodes,
   isReplacedNumber,
+  isRetimedTo,
   listCurrentStarts,
   listPassNumbers,
   listReplacedStarts,
@@ -50,7 +51,7 @@ export function matchMessage(
     const code = compareCodes(booking, message.code);
     const starts = [...listCurrentStarts(booking), ...listReplacedStarts(booking)];
     const date = subjectDate
-      ? includesDate(starts, subjectDate)
+      ? includesDate(starts, subjectDate) || isRetimedTo(booking, { date: subjectDate, ...message.start })
       : includesDate(starts, message.start.date ?? '-') || undefined;
     if (date === false || (message.type ?? booking.type) !== booking.type) return -1;
     const number =
@@ -100,8 +101,18 @@ export function relateMessage(
   const isReplaced = isOtherNumber
     ? isReplacedNumber(booking, number)
     : isOtherDate && includesDate(listReplacedStarts(booking), date);
-  if (isReplaced) return 'outdated';
-  const isMoved = isOtherDate && message.start.date !== undefined && change.kind !== 'delayed';
+  // The carrier can only have written this after it gave the booking its current number.
+  const isRebookedBack =
+    change.kind === 'rebooked' &&
+    isOtherNumber &&
+    compareNumber(booking, change.number) &&
+    !isReplacedNumber(booking, change.number);
+  if (isReplaced && !isRebookedBack) return 'outdated';
+  const isMoved =
+    isOtherDate &&
+    message.start.date !== undefined &&
+    change.kind !== 'delayed' &&
+    !isRetimedTo(booking, message.start);
   return isMoved || (change.kind === 'rebooked' && compareNumber(booking, number) !== true)
     ? 'rebooked'
     : 'same';

@@ -23,6 +23,9 @@ export type ChooseValue = (
   ticketValue?: string | null,
 ) => string | null;
 
+/** A new time with no date that is further before the scheduled one is after midnight. */
+const MAX_ADVANCE_MINUTES = 16 * 60;
+
 const getCategory = ({ type }: BookingInput) => BOOKING_TYPE_DEFINITIONS[type].category;
 const getEndTimeZone = (booking: BookingInput) => booking.endTimeZone ?? booking.timeZone;
 
@@ -39,6 +42,8 @@ export function updatePlaces(
   isRebooked: boolean,
 ): BookingInput {
   const instant = getInstant(booking.startAt);
+  // A message that names one airport may mean either end.
+  const isRerouted = isRebooked && Boolean(ticket.start.place && ticket.end.place);
   function updateStop(
     endpoint: ExtractedEndpoint,
     place: PlaceInput | null,
@@ -46,7 +51,7 @@ export function updatePlaces(
     isZoneChosen: boolean,
   ) {
     const isOtherAirport =
-      isRebooked && endpoint.place?.iataCode && endpoint.place.iataCode !== place?.iataCode;
+      isRerouted && endpoint.place?.iataCode && endpoint.place.iataCode !== place?.iataCode;
     const isNewPlace =
       endpoint.place &&
       (!place || isOtherAirport || (!hasCoordinates(place) && hasCoordinates(endpoint.place)));
@@ -103,8 +108,14 @@ export function resolveTicketStart(
 ): OffsetDateTime | null {
   const scheduledStartAt = getScheduledStartAt(booking);
   if (change?.delayMinutes && !start.time && !booking.isAllDay)
-    return addMinutes(scheduledStartAt, change.delayMinutes, booking.timeZone);
-  const earliest = change?.kind === 'delayed' ? scheduledStartAt : undefined;
+    return addMinutes(
+      change.isFurtherDelay ? booking.startAt : scheduledStartAt,
+      change.delayMinutes,
+      booking.timeZone,
+    );
+  const earliest =
+    change &&
+    addMinutes(scheduledStartAt, change.kind === 'delayed' ? 0 : -MAX_ADVANCE_MINUTES, booking.timeZone);
   return resolveTime(start, booking.timeZone, getLocalDate(scheduledStartAt), earliest);
 }
 
