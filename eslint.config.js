@@ -34,6 +34,7 @@ const PHONE_ONLY_PACKAGES = [
   'expo-file-system',
   'expo-image-manipulator',
   'expo-intent-launcher',
+  'expo-local-authentication',
   'expo-location',
   'expo-notifications',
   'expo-print',

@@ -32,6 +32,7 @@ exports.BLOCKED_ANDROID_PERMISSIONS = [
  */
 exports.IOS_USAGE_DESCRIPTIONS = {
   en: {
+    NSFaceIDUsageDescription: 'Unlock your passport and other personal documents.',
     NSCameraUsageDescription: 'Photograph a ticket or voucher to keep it with its booking.',
     NSPhotoLibraryUsageDescription: 'Choose photos of tickets and vouchers to keep with a booking.',
     NSLocationWhenInUseUsageDescription:
@@ -40,6 +41,7 @@ exports.IOS_USAGE_DESCRIPTIONS = {
       'Motion data can refine your position on the trip’s map. Holdall works without it.',
   },
   ru: {
+    NSFaceIDUsageDescription: 'Face ID нужен, чтобы открывать паспорт и другие личные документы.',
     NSCameraUsageDescription: 'Сфотографируйте билет или ваучер, чтобы сохранить его вместе с бронью.',
     NSPhotoLibraryUsageDescription: 'Выберите фото билетов и ваучеров, чтобы сохранить их вместе с бронью.',
     NSLocationWhenInUseUsageDescription:

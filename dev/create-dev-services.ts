@@ -10,6 +10,7 @@ import { systemDevice } from '@/services/system-device';
 import { systemFilePicker } from '@/services/system-file-picker';
 import { browserAssetReader } from './browser/asset-reader';
 import { BrowserDateTimePicker } from './browser/date-time-picker';
+import { browserDeviceLock } from './browser/device-lock';
 import { browserFileSharing } from './browser/file-sharing';
 import { browserFileStore } from './browser/file-store';
 import { encodeBrowserImage } from './browser/image-encoder';
@@ -70,6 +71,7 @@ export function createDevServices(): PlatformServices {
     fileSharing: browserFileSharing,
     incomingFiles: createBrowserIncomingFiles(),
     encodeImage: encodeBrowserImage,
+    deviceLock: browserDeviceLock,
     printer: createBrowserPrinter(),
     network: browserNetworkMonitor,
     offlineMaps: createBrowserOfflineMapManager(httpOptions),

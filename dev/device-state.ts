@@ -11,6 +11,8 @@ export interface DeviceState {
   notificationPermission: PermissionStatus;
   locationPermission: PermissionStatus;
   cameraPermission: PermissionStatus;
+  /** The answer to a prompt of the phone's lock. */
+  lockOutcome: 'passed' | 'cancelled' | 'unavailable';
   position: Coordinates;
   /** Null reports the browser's own storage quota. */
   freeBytes: number | null;
@@ -28,6 +30,7 @@ export const deviceStateStore = createStore<DeviceState>()(
       notificationPermission: 'undetermined',
       locationPermission: 'undetermined',
       cameraPermission: 'undetermined',
+      lockOutcome: 'passed',
       position: { lat: 51.1302, lon: 71.4216 },
       freeBytes: null,
       clockOffsetMs: 0,

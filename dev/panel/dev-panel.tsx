@@ -26,6 +26,11 @@ export function DevPanel() {
       <DeviceSelect label="Location" stateKey="locationPermission" options={PERMISSION_OPTIONS} />
       <DeviceSelect label="Camera" stateKey="cameraPermission" options={PERMISSION_OPTIONS} />
       <DeviceSelect
+        label="Screen lock"
+        stateKey="lockOutcome"
+        options={{ Unlocks: 'passed', Cancelled: 'cancelled', Unavailable: 'unavailable' }}
+      />
+      <DeviceSelect
         label="Free space"
         stateKey="freeBytes"
         options={{ Plenty: null, '5 MB': 5 * 1024 * 1024, None: 0 }}

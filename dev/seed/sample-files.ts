@@ -1,5 +1,5 @@
 import type { TicketPage } from '../server/sample-files/ticket-pdf';
-import type { FileFixture } from './trip-fixture';
+import type { FileFixture } from './file-fixture';
 
 async function fetchSampleFile(fileName: string, path: string, init?: RequestInit): Promise<FileFixture> {
   const response = await fetch(`/sample-files/${path}`, init);

@@ -2,8 +2,7 @@ import type { z } from 'zod';
 import { createId } from '@/lib/id';
 import { getInstant } from '@/lib/offset-date-time';
 import { resolveLocalTime } from '@/lib/time-zone';
-import { detectFileFormat } from '@/modules/attachments/file-format';
-import { stageAttachment, type StorageServices } from '@/modules/attachments/file-lifecycle';
+import type { StorageServices } from '@/modules/attachments/file-lifecycle';
 import { barcodeSchema } from '@/modules/barcodes/barcode';
 import { bookingInputSchema, compareBookings, type Booking } from '@/modules/bookings/booking';
 import { insertTripBookings } from '@/modules/bookings/booking-writes';
@@ -20,11 +19,8 @@ import { dayNoteRepository, dayNoteSchema } from '@/modules/plan/day-notes';
 import { createEmptySections, type StoredTripContents } from '@/modules/trip-file/sections/trip-contents';
 import { tripInputSchema } from '@/modules/trips/trip';
 import { upsertTrip } from '@/modules/trips/trip-repository';
-
-export interface FileFixture {
-  fileName: string;
-  bytes: Uint8Array<ArrayBuffer>;
-}
+import { stageFileFixtures, type FileFixture } from './file-fixture';
+import { insertOrganiserFixture, type OrganiserFixture } from './organiser-fixture';
 
 export interface BookingFixture extends Omit<
   z.input<typeof bookingInputSchema>,
@@ -42,7 +38,7 @@ export interface BookingFixture extends Omit<
 }
 
 /** A trip in the short form that sample data, tests and benchmarks write. */
-export interface TripFixture extends z.input<typeof tripInputSchema> {
+export interface TripFixture extends z.input<typeof tripInputSchema>, OrganiserFixture {
   id?: string;
   timeZone?: string;
   bookings?: BookingFixture[];
@@ -138,11 +134,7 @@ export async function insertTripFixture(
   const contents = buildTripFixture({ ...fixture, bookings: bookingFixtures });
   const { trip, bookings } = contents;
   for (const booking of bookings) {
-    for (const { fileName, bytes } of filesByBookingId.get(booking.id) ?? []) {
-      const format = detectFileFormat(bytes);
-      if (!format) throw new TypeError(`fixture file ${fileName} is not a PDF or an image`);
-      booking.attachments.push(await stageAttachment(services, trip.id, { source: bytes, fileName, format }));
-    }
+    booking.attachments = await stageFileFixtures(services, trip.id, filesByBookingId.get(booking.id));
   }
   await services.database.write(async (transaction) => {
     await upsertTrip(transaction, trip.id, trip, Date.parse(trip.createdAt));
@@ -151,5 +143,5 @@ export async function insertTripFixture(
     await ideaRepository.insertRecords(transaction, trip.id, contents.ideas);
     await dayNoteRepository.insertRecords(transaction, trip.id, contents.dayNotes);
   });
-  return contents;
+  return { ...contents, ...(await insertOrganiserFixture(services, contents, fixture)) };
 }

@@ -18,6 +18,9 @@ const EXPECTED_PERMISSIONS = [
   'POST_NOTIFICATIONS',
   'RECEIVE_BOOT_COMPLETED',
   'SCHEDULE_EXACT_ALARM',
+  'USE_BIOMETRIC',
+  // On Android 10, androidx.biometric can query the older fingerprint service.
+  'USE_FINGERPRINT',
   'VIBRATE',
   'WAKE_LOCK',
 ].map((name) => `android.permission.${name}`);

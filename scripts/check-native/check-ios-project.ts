@@ -7,6 +7,7 @@ import { TEST_BUILD_NUMBER } from './prebuild';
 
 const EXPECTED_USAGE_KEYS = [
   'NSCameraUsageDescription',
+  'NSFaceIDUsageDescription',
   'NSLocationWhenInUseUsageDescription',
   'NSMotionUsageDescription',
   'NSPhotoLibraryUsageDescription',

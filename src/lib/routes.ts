@@ -59,6 +59,19 @@ export const routes = {
   planPreview: (tripId: string, format: ShareFormat) =>
     appendQuery(`/trips/${tripId}/plan-preview`, { format }),
   readiness: (tripId: string) => `/trips/${tripId}/readiness`,
+  documents: (tripId: string) => `/trips/${tripId}/documents`,
+  newDocument: (tripId: string) => `/trips/${tripId}/documents/new`,
+  /** For a personal document, `tripId` is the trip from which it is opened. */
+  document: (tripId: string, documentId: string) => `/trips/${tripId}/documents/${documentId}`,
+  editDocument: (tripId: string, documentId: string): string => `${routes.document(tripId, documentId)}/edit`,
+  documentFiles: (tripId: string, documentId: string, attachmentId: string): string =>
+    appendQuery(`${routes.document(tripId, documentId)}/files`, { attachmentId }),
+  checklist: (tripId: string) => `/trips/${tripId}/checklist`,
+  costs: (tripId: string) => `/trips/${tripId}/costs`,
+  /** With `bookingId`, that booking's price. With neither id, a new cost. */
+  costEditor: (tripId: string, subject: { costId?: string; bookingId?: string } = {}) =>
+    appendQuery(`/trips/${tripId}/costs/edit`, subject),
+  rates: (tripId: string) => `/trips/${tripId}/costs/rates`,
   newBooking: (tripId: string, type: BookingType, date?: PlainDate, place?: RoutePlace) =>
     appendQuery(`/trips/${tripId}/bookings/new`, { type, date, ...(place && buildPlaceParameters(place)) }),
   /** The editor on a stored draft, whether it adds a booking or changes one. */

@@ -7,6 +7,7 @@ import type { Clock } from './clock';
 import type { CrashReporter } from './crash-reporter';
 import type { DateTimePickerProps } from './date-time-picker';
 import type { Device } from './device';
+import type { DeviceLock } from './device-lock';
 import type { FilePicker } from './file-picker';
 import type { FileSharing, OutgoingFileWriter } from './file-sharing';
 import type { FileStore } from './file-store';
@@ -29,6 +30,7 @@ export interface PlatformServices {
   config: AppConfig;
   clock: Clock;
   device: Device;
+  deviceLock: DeviceLock;
   database: Database;
   assets: AssetReader;
   fileStore: FileStore;

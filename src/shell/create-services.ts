@@ -3,6 +3,7 @@ import { once } from 'es-toolkit/function';
 import { createStore } from 'zustand/vanilla';
 import { createCrashQueueState, createErrorReporter } from '@/modules/crash-reports/crash-report-queue';
 import { createScanQueue } from '@/modules/barcodes/scanner/scan-queue';
+import { createDocumentLock } from '@/modules/documents/document-lock';
 import { createMapIndexer } from '@/modules/map-index/pipeline/map-indexer';
 import { placeIndexBuilder } from '@/modules/map-index/places/place-index-builder';
 import { createDownloadController } from '@/modules/map/download/download-controller';
@@ -29,6 +30,7 @@ export function createServices(platform: PlatformServices): Services {
     queryClient: createQueryClient(reportError),
     minuteSource: createMinuteSource(platform.clock, platform.device),
     purgeLock: createPurgeLock(),
+    documentLock: createDocumentLock(platform),
     pendingFileWrites: new Map(),
     writeOutgoingFile: createOutgoingFileWriter(platform.fileStore),
     scanQueue: createScanQueue({ ...platform, reportError }),

@@ -8,7 +8,6 @@ export const checklistItems = sqliteTable(
     title: text('title').notNull(),
     groupName: text('group_name'),
     isDone: integer('is_done', { mode: 'boolean' }).notNull(),
-    /** Fractional, so that a move changes one row. */
     position: real('position').notNull(),
   },
   (table) => [index('checklist_items_trip_id').on(table.tripId)],

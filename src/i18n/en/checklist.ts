@@ -20,7 +20,7 @@ export default {
   added_other: 'Added {{count}} items',
   noGroup: 'No group',
   newGroup: 'New group',
-  groupName: 'Group name',
+
   renameGroup: 'Rename the group',
   deleteGroup: 'Delete the group with its items',
   startBuiltIn: 'Start with the essentials',
@@ -32,7 +32,9 @@ export default {
   moveUp: 'Move up',
   moveDown: 'Move down',
   moveTo: 'Move to “{{name}}”',
-  reorder: 'Reorder {{title}}',
+  moveToNew: 'Move to a new group',
+  itemCount_one: '{{count}} item',
+  itemCount_other: '{{count}} items',
   deleted: 'Deleted “{{title}}”',
   builtIn: `Before leaving:
 Check in online

@@ -6,6 +6,7 @@ export default {
   editTitle: 'Edit cost',
   price: 'Price',
   addPrice: 'Add the price',
+  addOwnPrice: 'Add a separate price',
   includedIn: 'Included in the fare of {{title}}',
   empty: {
     title: 'See what the trip costs',

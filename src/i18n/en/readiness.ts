@@ -3,7 +3,14 @@ export default {
   ready: 'Ready to go offline',
   score: '{{passedCount}} of {{checkCount}}',
   passed: 'Ready: {{topics}}',
-  topics: { map: 'Map', places: 'Pins', tickets: 'Tickets', files: 'Files', reminders: 'Reminders' },
+  topics: {
+    map: 'Map',
+    places: 'Pins',
+    tickets: 'Tickets',
+    files: 'Files',
+    documents: 'Documents',
+    reminders: 'Reminders',
+  },
   openList: 'Mark what is not needed',
   dismissedCount: 'Marked as not needed: {{dismissedCount}}',
   dismiss: 'Not needed',
@@ -22,7 +29,13 @@ export default {
     filesMissing: 'Missing from this phone',
     filesDamaged: 'Damaged or cut short',
   },
+  expiry: {
+    beforeTrip: 'Runs out before this trip',
+    duringTrip: 'Expires during this trip',
+    afterTrip: 'Expires within six months after this trip',
+  },
   gaps: {
+    documentsExpiring: '{{value}} documents are running out',
     mapMissing: 'No offline map yet',
     mapDownloading: 'The map is downloading',
     mapIncomplete: 'The map is not fully downloaded',
@@ -45,6 +58,7 @@ export default {
     permissionDenied: 'Notifications are off',
   },
   fixes: {
+    documentsExpiring: 'Open',
     mapMissing: 'Download',
     mapDownloading: 'View',
     mapIncomplete: 'Continue',

@@ -26,7 +26,7 @@ export default {
   added_other: 'Добавлено {{count}} пункта',
   noGroup: 'Без группы',
   newGroup: 'Новая группа',
-  groupName: 'Название группы',
+
   renameGroup: 'Переименовать группу',
   deleteGroup: 'Удалить группу вместе с пунктами',
   startBuiltIn: 'Начать с самого нужного',
@@ -38,7 +38,11 @@ export default {
   moveUp: 'Переместить выше',
   moveDown: 'Переместить ниже',
   moveTo: 'Перенести в «{{name}}»',
-  reorder: 'Переместить: {{title}}',
+  moveToNew: 'Перенести в новую группу',
+  itemCount_one: '{{count}} пункт',
+  itemCount_few: '{{count}} пункта',
+  itemCount_many: '{{count}} пунктов',
+  itemCount_other: '{{count}} пункта',
   deleted: 'Удалено: «{{title}}»',
   builtIn: `Перед отъездом:
 Пройти онлайн-регистрацию

@@ -6,6 +6,7 @@ export default {
   editTitle: 'Изменить расход',
   price: 'Стоимость',
   addPrice: 'Указать стоимость',
+  addOwnPrice: 'Указать отдельную стоимость',
   includedIn: 'Входит в стоимость билета «{{title}}»',
   empty: {
     title: 'Сколько стоит поездка',

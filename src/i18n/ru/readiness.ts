@@ -3,7 +3,14 @@ export default {
   ready: 'Всё готово к поездке',
   score: '{{passedCount}} из {{checkCount}}',
   passed: 'Готово: {{topics}}',
-  topics: { map: 'Карта', places: 'Метки', tickets: 'Билеты', files: 'Файлы', reminders: 'Напоминания' },
+  topics: {
+    map: 'Карта',
+    places: 'Метки',
+    tickets: 'Билеты',
+    files: 'Файлы',
+    documents: 'Документы',
+    reminders: 'Напоминания',
+  },
   openList: 'Отметить ненужное',
   dismissedCount: 'Отмечено как ненужное: {{dismissedCount}}',
   dismiss: 'Не нужно',
@@ -22,7 +29,13 @@ export default {
     filesMissing: 'Файла нет на телефоне',
     filesDamaged: 'Файл повреждён или скачан не до конца',
   },
+  expiry: {
+    beforeTrip: 'Истекает ещё до поездки',
+    duringTrip: 'Истекает во время поездки',
+    afterTrip: 'Истекает в течение полугода после поездки',
+  },
   gaps: {
+    documentsExpiring: 'Истекают сроки документов: {{value}}',
     mapMissing: 'Офлайн-карты пока нет',
     mapDownloading: 'Карта скачивается',
     mapIncomplete: 'Карта скачана не полностью',
@@ -51,6 +64,7 @@ export default {
     permissionDenied: 'Уведомления выключены',
   },
   fixes: {
+    documentsExpiring: 'Открыть',
     mapMissing: 'Скачать',
     mapDownloading: 'Открыть',
     mapIncomplete: 'Докачать',

@@ -6,14 +6,13 @@ import type { Orm } from '@/db/database';
 import { insertRows, matchAny } from '@/db/json-sql';
 import { attachments, fileTombstones, stagedFiles } from '@/db/schema/attachments';
 import { bookingDrafts } from '@/db/schema/booking-drafts';
-import { fileTexts } from '@/db/schema/file-texts';
-import { pdfPreviews } from '@/db/schema/pdf-previews';
 import { createId } from '@/lib/id';
 import { writeFileBytes } from '@/services/file-store';
 import type { Services } from '@/services/services';
 import type { Attachment } from './attachment';
 import type { FileFormat } from './file-format';
 import { storeCrc32 } from './stored-crc32';
+import { deleteDerivedRows } from './unindexed-files';
 
 const ATTACHMENT_DIRECTORY = 'attachments';
 
@@ -108,8 +107,7 @@ async function purgeRecordedFiles(
   await database
     .write(async ({ orm }) => {
       await orm.delete(table).where(matchAny(table.localPath, removedPaths));
-      await orm.delete(fileTexts).where(matchAny(fileTexts.localPath, removedPaths));
-      await orm.delete(pdfPreviews).where(matchAny(pdfPreviews.localPath, removedPaths));
+      await deleteDerivedRows(orm, removedPaths);
     })
     .catch(reportError);
 }

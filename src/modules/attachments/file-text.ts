@@ -3,20 +3,20 @@ import type { Database } from '@/db/database';
 import { fileTexts } from '@/db/schema/file-texts';
 import { buildDocumentSearchText } from '@/lib/text';
 import { sanitizeText } from '@/lib/validation';
-import { filterLiveAttachments } from './file-lifecycle';
+import { isFileIndexable } from './unindexed-files';
 
 /** Text past this length is not searchable. */
 const MAX_INDEXED_LENGTH = 100_000;
 
 /**
  * Makes the file searchable by the words of `text`. The longest reading stays, since only some scans recognise text.
- * Does nothing when the file is neither staged nor attached, since no purge would then remove the row.
+ * Does nothing unless `isFileIndexable`.
  */
 export async function storeFileText(database: Database, localPath: string, text: string): Promise<void> {
   const searchText = buildDocumentSearchText(sanitizeText(text.slice(0, MAX_INDEXED_LENGTH)));
   if (!searchText) return;
   await database.write(async ({ orm, recordChange }) => {
-    if ((await filterLiveAttachments(orm, [{ localPath }])).length === 0) return;
+    if (!(await isFileIndexable(orm, localPath))) return;
     await orm
       .insert(fileTexts)
       .values({ localPath, searchText })

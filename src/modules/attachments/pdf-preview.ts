@@ -4,7 +4,7 @@ import type { Database, Orm } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
 import { attachments, stagedFiles } from '@/db/schema/attachments';
 import { pdfPreviews } from '@/db/schema/pdf-previews';
-import { filterLiveAttachments } from './file-lifecycle';
+import { isFileIndexable, matchIndexableFiles } from './unindexed-files';
 
 export const MAX_PREVIEW_ATTEMPT_COUNT = 3;
 
@@ -23,14 +23,14 @@ export const pdfPreviewQuery = defineLiveQuery<string, PdfPreview | null>({
   isAffectedBy: (change, localPath) => change.kind === 'file' && change.localPath === localPath,
 });
 
-/** Does nothing when the file is neither staged nor attached, since no purge would then remove the row. */
+/** Does nothing unless `isFileIndexable`. */
 export function storePdfPreview(
   database: Database,
   localPath: string,
   values: PdfPreview | { attemptCount: number },
 ): Promise<void> {
   return database.write(async ({ orm, recordChange }) => {
-    if ((await filterLiveAttachments(orm, [{ localPath }])).length === 0) return;
+    if (!(await isFileIndexable(orm, localPath))) return;
     await orm
       .insert(pdfPreviews)
       .values({ localPath, ...values })
@@ -53,6 +53,7 @@ export async function selectNextPdfWithoutPreview(orm: Orm) {
       .where(
         and(
           isReady,
+          matchIndexableFiles(table),
           like(table.localPath, '%.pdf'),
           isNull(pdfPreviews.condition),
           lt(attemptCount, MAX_PREVIEW_ATTEMPT_COUNT),

@@ -1,4 +1,4 @@
-import { and, count, desc, eq, isNull, ne } from 'drizzle-orm';
+import { and, count, desc, eq, isNull, ne, sql } from 'drizzle-orm';
 import type { Orm } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
 import { checklistItems } from '@/db/schema/checklist-items';
@@ -14,16 +14,6 @@ export const checklistRepository = defineRecordRepository<'checklistItems', Chec
 
 export const { tripRecordsQuery: checklistQuery } = checklistRepository;
 
-/** Returns the number of unticked items by trip id. A trip with none is absent. */
-export async function selectOpenItemCounts(orm: Orm): Promise<Map<string, number>> {
-  const rows = await orm
-    .select({ tripId: checklistItems.tripId, itemCount: count() })
-    .from(checklistItems)
-    .where(and(isNull(checklistItems.deletedAt), eq(checklistItems.isDone, false)))
-    .groupBy(checklistItems.tripId);
-  return new Map(rows.map(({ tripId, itemCount }) => [tripId, itemCount]));
-}
-
 /** The other trips that have a checklist, latest first. */
 export const otherChecklistsQuery = defineLiveQuery({
   load: async (orm: Orm, tripId: string) =>
@@ -36,4 +26,17 @@ export const otherChecklistsQuery = defineLiveQuery({
       .orderBy(desc(trips.startDate)),
   isAffectedBy: (change, tripId) =>
     (change.kind === 'checklistItems' || change.kind === 'trip') && change.tripId !== tripId,
+});
+
+export async function selectChecklistProgress(orm: Orm, tripId: string) {
+  const [row] = await orm
+    .select({ itemCount: count(), doneCount: sql<number>`total(${checklistItems.isDone})` })
+    .from(checklistItems)
+    .where(and(eq(checklistItems.tripId, tripId), isNull(checklistItems.deletedAt)));
+  return row ?? { itemCount: 0, doneCount: 0 };
+}
+
+export const checklistProgressQuery = defineLiveQuery({
+  load: selectChecklistProgress,
+  isAffectedBy: (change, tripId) => change.kind === 'checklistItems' && change.tripId === tripId,
 });

@@ -1,3 +1,4 @@
+import { sanitizeText } from '@/lib/validation';
 import { MAX_GROUP_NAME_LENGTH, type ChecklistEntry } from './checklist-item';
 
 const ITEM_PATTERN =
@@ -12,7 +13,9 @@ export const LINE_BREAK_PATTERN = /[\r\n\u2028\u2029]/;
 export function parseChecklist(text: string, initialGroupName: string | null) {
   const entries: ChecklistEntry[] = [];
   let groupName = initialGroupName;
-  for (const line of text.split(LINE_BREAK_PATTERN).map((rawLine) => rawLine.trim())) {
+  for (const line of sanitizeText(text)
+    .split(LINE_BREAK_PATTERN)
+    .map((rawLine) => rawLine.trim())) {
     const [prefix = '', tick] = ITEM_PATTERN.exec(line) ?? [];
     const title = line.slice(prefix.length).replace(/\s+/g, ' ');
     const heading = title.replace(/^#+ | ?:$/g, '');

@@ -1,5 +1,12 @@
+import { and, count, desc, eq, getTableColumns, isNull, or, sql } from 'drizzle-orm';
+import { pick } from 'es-toolkit/object';
+import type { Orm } from '@/db/database';
+import { defineLiveQuery } from '@/db/live-query';
+import { bookings } from '@/db/schema/bookings';
+import { costs } from '@/db/schema/costs';
 import { defineRecordRepository } from '../records/record-repository';
-import type { Cost, ExchangeRate } from './cost';
+import { getFareKey, type Cost, type ExchangeRate } from './cost';
+import type { Money } from './money';
 
 export const costRepository = defineRecordRepository<'costs', Cost>({
   kind: 'costs',
@@ -15,3 +22,63 @@ export const exchangeRateRepository = defineRecordRepository<'exchangeRates', Ex
 
 export const { tripRecordsQuery: tripCostsQuery } = costRepository;
 export const { tripRecordsQuery: tripRatesQuery } = exchangeRateRepository;
+
+/** The `totals` of `summarizeCosts`, summed by SQLite, so that the Bookings tab reads no cost. */
+export async function selectCurrencyTotals(orm: Orm, tripId: string): Promise<Money[]> {
+  return orm
+    .select({ currency: costs.currency, amount: sql<number>`total(${costs.amount})` })
+    .from(costs)
+    .leftJoin(bookings, eq(bookings.id, costs.bookingId))
+    .where(
+      and(
+        eq(costs.tripId, tripId),
+        isNull(costs.deletedAt),
+        isNull(bookings.deletedAt),
+        sql`(${costs.isPaid} or ${bookings.isCancelled} is not 1)`,
+      ),
+    )
+    .groupBy(costs.currency)
+    .orderBy(desc(count()));
+}
+
+export const currencyTotalsQuery = defineLiveQuery({
+  load: selectCurrencyTotals,
+  isAffectedBy: (change, tripId) =>
+    (change.kind === 'costs' || change.kind === 'bookings') && change.tripId === tripId,
+});
+
+interface FareSelector {
+  tripId: string;
+  bookingId: string;
+  fareKey: string | null;
+}
+
+/** Returns the price of the booking, and those of the other legs of its reservation. */
+export async function selectFarePrices(orm: Orm, { tripId, bookingId, fareKey }: FareSelector) {
+  const rows = await orm
+    .select({
+      ...pick(getTableColumns(costs), ['bookingId', 'amount', 'currency', 'isPaid']),
+      ...pick(getTableColumns(bookings), ['type', 'code', 'title']),
+    })
+    .from(costs)
+    .innerJoin(bookings, eq(bookings.id, costs.bookingId))
+    .where(
+      and(
+        eq(costs.tripId, tripId),
+        isNull(costs.deletedAt),
+        isNull(bookings.deletedAt),
+        or(eq(bookings.id, bookingId), sql`upper(${bookings.code}) = ${fareKey}`),
+      ),
+    );
+  return rows.filter((row) => row.bookingId === bookingId || getFareKey(row) === fareKey);
+}
+
+/** The booking's own price, or else that of another leg of its reservation. */
+export const bookingPriceQuery = defineLiveQuery({
+  async load(orm: Orm, selector: FareSelector) {
+    const prices = await selectFarePrices(orm, selector);
+    return prices.find(({ bookingId }) => bookingId === selector.bookingId) ?? prices[0] ?? null;
+  },
+  isAffectedBy: (change, { tripId }) =>
+    (change.kind === 'costs' || change.kind === 'bookings') && change.tripId === tripId,
+});

@@ -1,7 +1,8 @@
-import { countBy, groupBy, sumBy } from 'es-toolkit';
+import { countBy, groupBy } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
 import { COST_CATEGORIES, type CostCategory } from '@/lib/organiser-kinds';
 import { getBookingCostFields, getFareKey, type Cost, type PricedBooking } from './cost';
-import { convertAmount, findRate, type Money, type Rate } from './money';
+import { sumInCurrency, type Money, type Rate } from './money';
 
 export interface CostEntry extends Cost {
   booking?: PricedBooking;
@@ -85,21 +86,17 @@ export function summarizeCosts(
   const totals = groupByCurrency(countedEntries)
     .sort(([, first], [, second]) => second.length - first.length)
     .map(([currency, group]) => buildTotal(currency, group, sumAmounts));
-  const foreignTotals = totals.filter(({ currency }) => currency !== homeCurrency);
-  if (
-    !homeCurrency ||
-    foreignTotals.length === 0 ||
-    foreignTotals.some(({ currency }) => !findRate(rates, currency, homeCurrency))
-  ) {
+  const hasForeignCurrency = totals.some(({ currency }) => currency !== homeCurrency);
+  if (!homeCurrency || !hasForeignCurrency || !sumInCurrency(totals, rates, homeCurrency))
     return { totals, convertedTotal: null };
-  }
 
   // Each currency's sum is converted once, so rounding errors do not accumulate.
-  const sumConvertedAmounts = (selection: CostEntry[]) =>
-    sumBy(groupByCurrency(selection), ([currency, group]) => {
-      const rate = currency !== homeCurrency && findRate(rates, currency, homeCurrency);
-      const amount = sumAmounts(group);
-      return rate ? convertAmount({ amount, currency }, rate) : amount;
-    });
+  const sumConvertedAmounts = (selection: CostEntry[]) => {
+    const sums = groupByCurrency(selection).map(([currency, group]) => ({
+      currency,
+      amount: sumAmounts(group),
+    }));
+    return sumInCurrency(sums, rates, homeCurrency)?.amount ?? 0;
+  };
   return { totals, convertedTotal: buildTotal(homeCurrency, countedEntries, sumConvertedAmounts) };
 }

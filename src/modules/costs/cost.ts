@@ -84,5 +84,5 @@ export function getBookingCostFields({ id, type, title, startAt }: PricedBooking
 /** Equal for the legs of one reservation. Null for a booking that can share its price with no other. */
 export function getFareKey({ type, code }: Pick<PricedBooking, 'type' | 'code'>): string | null {
   const isLeg = type === 'flight' || type === 'train' || type === 'bus';
-  return isLeg && code ? code.replace(/[\s-]/g, '').toUpperCase() : null;
+  return isLeg && code ? code.toUpperCase() : null;
 }

@@ -1,5 +1,5 @@
 import * as currencies from '@dinero.js/currencies';
-import { memoize } from 'es-toolkit';
+import { memoize } from 'es-toolkit/function';
 import type { Formatter } from '@/i18n/formatter';
 
 /** In minor units. The sum of a trip's costs therefore stays a safe integer. */
@@ -89,11 +89,16 @@ const getCurrencyFormat = memoize((key: string) => {
   });
 });
 
-/** With `isShort`, a whole amount has no decimal places. */
-export function formatMoney({ amount, currency }: Money, { locale }: Formatter, { isShort = false } = {}) {
+/** `short` omits the decimal places of a whole amount, and `rounded` those of any. */
+export function formatMoney(
+  { amount, currency }: Money,
+  { locale }: Formatter,
+  style: 'full' | 'short' | 'rounded' = 'full',
+) {
   const placeCount = getDecimalPlaceCount(currency);
   const value = amount / 10 ** placeCount;
-  const shownPlaceCount = isShort && Number.isInteger(value) ? 0 : placeCount;
+  const shownPlaceCount =
+    style === 'rounded' || (style === 'short' && Number.isInteger(value)) ? 0 : placeCount;
   return getCurrencyFormat(`${locale.language} ${currency} ${shownPlaceCount}`).format(value);
 }
 
@@ -126,4 +131,16 @@ export function convertAmount(
   const [numerator, denominator] =
     currency === baseCurrency ? [quoteAmount, baseAmount] : [baseAmount, quoteAmount];
   return Number((BigInt(amount * 2) * numerator + denominator) / (denominator + denominator));
+}
+
+/** Returns null when any of `amounts` has no rate to `currency`. */
+export function sumInCurrency(amounts: Money[], rates: Rate[], currency: string): Money | null {
+  let amount = 0;
+  for (const money of amounts) {
+    const rate = findRate(rates, money.currency, currency);
+    if (money.currency === currency) amount += money.amount;
+    else if (rate) amount += convertAmount(money, rate);
+    else return null;
+  }
+  return { amount, currency };
 }

@@ -1,12 +1,13 @@
-import { and, eq, inArray, isNotNull, or } from 'drizzle-orm';
+import { and, count, eq, inArray, isNotNull, isNull, or, sql } from 'drizzle-orm';
 import type { Orm } from '@/db/database';
+import { defineLiveQuery } from '@/db/live-query';
 import { attachments } from '@/db/schema/attachments';
 import { documents } from '@/db/schema/documents';
 import { fileTexts } from '@/db/schema/file-texts';
 import { foldSearchText, splitSearchTerms } from '@/lib/text';
 import { matchDocumentText, matchSubstring } from '../places/search/match-substring';
 import { defineRecordRepository } from '../records/record-repository';
-import type { TravelDocument } from './document';
+import { getDocumentKey, isPersonalDocument, type TravelDocument } from './document';
 
 export const documentRepository = defineRecordRepository<'documents', TravelDocument>({
   kind: 'documents',
@@ -31,4 +32,34 @@ export async function searchDocuments(orm: Orm, query: string): Promise<TravelDo
   });
   if (conditions.length === 0) return [];
   return documentRepository.selectRecords(orm, and(isNotNull(documents.tripId), ...conditions));
+}
+
+export const documentSearchQuery = defineLiveQuery({
+  load: searchDocuments,
+  isAffectedBy: ({ kind }) => kind === 'documents' || kind === 'file' || kind === 'trip',
+});
+
+/** Counts the trip's documents and the personal ones. With null, only the personal ones. */
+export const documentCountQuery = defineLiveQuery({
+  async load(orm: Orm, tripId: string | null) {
+    const [row] = await orm
+      .select({ documentCount: count() })
+      .from(documents)
+      .where(
+        and(isNull(documents.deletedAt), or(isNull(documents.tripId), sql`${documents.tripId} = ${tripId}`)),
+      );
+    return row?.documentCount ?? 0;
+  },
+  isAffectedBy: ({ kind }) => kind === 'documents',
+});
+
+/** Returns the documents of `incoming` that this phone holds neither as personal ones nor, moved, in a trip. */
+export async function filterMissingDocuments(
+  orm: Orm,
+  incoming: TravelDocument[],
+): Promise<TravelDocument[]> {
+  const stored = await documentRepository.selectRecords(orm, undefined);
+  const originIds = new Set(stored.map(({ originId }) => originId));
+  const keys = new Set(stored.filter(isPersonalDocument).map(getDocumentKey));
+  return incoming.filter((record) => !originIds.has(record.originId) && !keys.has(getDocumentKey(record)));
 }

@@ -41,6 +41,7 @@ function runChecks({ trip: storedTrip, bookings }, { pack = READY_PACK, ...overr
       pack && assessMapPack({ areas: [], ...pack }, findMapNeeds(trip, bookings), dismissedGapKeys),
     missingPaths: new Set(),
     damagedPaths: new Set(),
+    documents: [],
     dismissedGapKeys,
     permission: 'granted',
     settings: { ...NO_REMINDER_KINDS, remindDayBefore: true },

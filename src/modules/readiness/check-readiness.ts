@@ -6,6 +6,8 @@ import { listLiveBookings } from '../bookings/booking-status';
 import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
 import { classifyBarcode } from '../bookings/passes/barcode-kind';
 import { listTicketFiles } from '../bookings/presentation/ticket-route';
+import type { TravelDocument } from '../documents/document';
+import { findExpiryWarning, type ExpiryWarning } from '../documents/document-expiry';
 import type { MapAssessment } from '../map/download/assess-map-pack';
 import type { MapAnchor } from '../map/download/map-anchors';
 import type { MapFailureReason } from '../map/download/map-pack';
@@ -19,6 +21,7 @@ type GapDetail =
   | { kind: 'mapMissing' | 'mapDownloading' | 'mapIncomplete' }
   | { kind: 'mapFailed'; reason: MapFailureReason }
   | { kind: 'remindersOff' | 'reminderKindsOff' | 'permissionNotRequested' | 'permissionDenied' }
+  | { kind: 'documentsExpiring'; document: TravelDocument; warning: ExpiryWarning }
   | { kind: 'placesUncovered'; place: MapAnchor }
   | { kind: 'placesUnpinned'; place: Place }
   | { kind: 'placesMissing' | 'ticketsMissing'; booking: Booking }
@@ -34,6 +37,8 @@ export interface ReadinessInput {
   trip: Trip;
   /** In start order. */
   bookings: Booking[];
+  /** The trip's documents and the personal ones. */
+  documents: TravelDocument[];
   mapAssessment: MapAssessment | null;
   missingPaths: ReadonlySet<string>;
   damagedPaths: ReadonlySet<string>;
@@ -120,6 +125,17 @@ function checkFiles({ bookings, missingPaths, damagedPaths }: ReadinessInput): F
   );
 }
 
+function checkDocuments({ trip, documents }: ReadinessInput): Finding[] {
+  return documents
+    .filter(({ expiryDate }) => expiryDate)
+    .map((document) => {
+      const warning = findExpiryWarning(document, trip);
+      // A dismissal ends when the date changes.
+      const key = buildGapKey('expiry', `${document.id}:${document.expiryDate}`);
+      return warning && { key, kind: 'documentsExpiring', document, warning };
+    });
+}
+
 function checkReminders({ trip, settings, permission }: ReadinessInput): Finding[] {
   const key = buildGapKey('reminders');
   if (!trip.remindersEnabled) return [{ key, kind: 'remindersOff' }];
@@ -135,6 +151,7 @@ const TOPIC_CHECKS = [
   ['places', checkPlaces],
   ['tickets', checkTickets],
   ['files', checkFiles],
+  ['documents', checkDocuments],
   ['reminders', checkReminders],
 ] as const;
 

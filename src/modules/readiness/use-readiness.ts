@@ -3,6 +3,7 @@ import { useDeferredValue, useMemo } from 'react';
 import { useServices } from '@/services/services-context';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import type { Booking } from '../bookings/booking';
+import { tripDocumentsQuery } from '../documents/document-repository';
 import { useTripMap, type TripMap } from '../map/download/use-trip-map';
 import { useNotificationPermission } from '../reminders/use-notification-permission';
 import { useSettings } from '../settings/use-settings';
@@ -25,6 +26,8 @@ export function useReadiness(trip: Trip, currentBookings: Booking[]): Readiness 
   const tripMap = useTripMap(trip, bookings).data;
   const dismissedGapKeys = useLiveQuery(dismissedGapKeysQuery, trip.id).data;
   const damagedPaths = useLiveQuery(damagedPathsQuery, undefined).data;
+  const tripDocuments = useLiveQuery(tripDocumentsQuery, trip.id).data;
+  const personalDocuments = useLiveQuery(tripDocumentsQuery, null).data;
   const settings = useSettings();
   const permission = useNotificationPermission();
   // Once for each mount: a file that is attached later has only just been written.
@@ -35,7 +38,29 @@ export function useReadiness(trip: Trip, currentBookings: Booking[]): Readiness 
 
   return useMemo(() => {
     if (!tripMap || !dismissedGapKeys || !damagedPaths || !missingPaths || !permission) return null;
-    const input = { trip, bookings, missingPaths, damagedPaths, dismissedGapKeys, settings, permission };
+    if (!tripDocuments || !personalDocuments) return null;
+    const documents = [...personalDocuments, ...tripDocuments];
+    const input = {
+      trip,
+      bookings,
+      documents,
+      missingPaths,
+      damagedPaths,
+      dismissedGapKeys,
+      settings,
+      permission,
+    };
     return { tripMap, checks: checkReadiness({ ...input, mapAssessment: tripMap.assessment }) };
-  }, [trip, bookings, tripMap, missingPaths, damagedPaths, dismissedGapKeys, settings, permission]);
+  }, [
+    trip,
+    bookings,
+    tripDocuments,
+    personalDocuments,
+    tripMap,
+    missingPaths,
+    damagedPaths,
+    dismissedGapKeys,
+    settings,
+    permission,
+  ]);
 }

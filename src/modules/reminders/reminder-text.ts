@@ -100,13 +100,15 @@ export function buildTripEveContent(
   mapCoverage: MapCoverage,
   formatter: Formatter,
   maskSecrets: (text: string) => string,
+  openItemCount = 0,
 ): ReminderContent {
   const t = getTranslate(formatter.locale.language);
   const dates = formatter.formatDateRange(trip.startDate, trip.endDate, trip.startDate);
   const advice = t(`reminders.tripEve.${TRIP_EVE_ADVICE_KEYS[mapCoverage]}`);
+  const checklistLine = openItemCount > 0 ? `\n${t('checklist.reminder', { count: openItemCount })}` : '';
   return {
     title: `${t('reminders.lead.tripEve')}: ${maskSecrets(trip.name)}`,
-    body: `${joinTextParts(maskSecrets(trip.destination), dates)}\n${advice}`,
+    body: `${joinTextParts(maskSecrets(trip.destination), dates)}${checklistLine}\n${advice}`,
     route: routes.tripPlan(trip.id),
   };
 }

@@ -9,6 +9,7 @@ import { routes } from '@/lib/routes';
 import type { PendingNotification, ReminderNotification } from '@/services/reminder-scheduler';
 import type { Services } from '@/services/services';
 import { selectBookings } from '../bookings/booking-queries';
+import { selectChecklistProgress } from '../checklist/checklist-repository';
 import { selectMapCoverage } from '../map/download/map-coverage-query';
 import type { Trip } from '../trips/trip';
 import { selectTrip } from '../trips/trip-repository';
@@ -83,7 +84,11 @@ async function buildContents(
       contents.set(id, buildBookingContent(booking, kind, formatter, deviceTimeZone, getMasker(tripId)));
     } else if (trip) {
       const mapCoverage = await selectMapCoverage(orm, tripId);
-      contents.set(id, buildTripEveContent(trip, mapCoverage, formatter, getMasker(tripId)));
+      const { itemCount, doneCount } = await selectChecklistProgress(orm, tripId);
+      contents.set(
+        id,
+        buildTripEveContent(trip, mapCoverage, formatter, getMasker(tripId), itemCount - doneCount),
+      );
     }
   }
   return contents;

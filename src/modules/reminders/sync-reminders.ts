@@ -16,7 +16,13 @@ const IOS_SCHEDULED_LIMIT = 60;
 const ANDROID_SCHEDULED_LIMIT = 400;
 /** Lets the first screen read the database first. */
 const LAUNCH_DELAY_MS = 700;
-const RELEVANT_CHANGE_KINDS: Change['kind'][] = ['trip', 'bookings', 'map-pack', 'settings'];
+const RELEVANT_CHANGE_KINDS: Change['kind'][] = [
+  'trip',
+  'bookings',
+  'checklistItems',
+  'map-pack',
+  'settings',
+];
 
 declare module '@/services/services' {
   interface Services {

@@ -6,7 +6,7 @@ import type { Services } from '@/services/services';
 
 /** Without `subjectId`, the key stands for a requirement of the whole trip. Keys are stored. */
 export function buildGapKey(
-  requirement: 'map' | 'place' | 'pin' | 'ticket' | 'file' | 'reminders',
+  requirement: 'map' | 'place' | 'pin' | 'ticket' | 'file' | 'expiry' | 'reminders',
   subjectId?: string,
 ): string {
   return subjectId ? `${requirement}:${subjectId}` : requirement;

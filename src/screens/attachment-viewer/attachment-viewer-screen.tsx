@@ -1,39 +1,41 @@
 import { router } from 'expo-router';
+import type { ParseKeys } from 'i18next';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import type { IconName } from '@/components/icon';
 import { IconButton } from '@/components/icon-button';
 import { Screen, ScreenFooter } from '@/components/layout/screen';
 import { ActionSheet } from '@/components/overlay/action-sheet';
 import { Pager } from '@/components/ticket/pager';
 import { useFormatter } from '@/i18n/locale-provider';
 import { shortenFileName } from '@/lib/file-name';
-import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
-import type { Booking } from '@/modules/bookings/booking';
 import { useScreenAwake } from '@/services/hooks/use-screen-awake';
 import { NotFoundScreen } from '../not-found-screen';
 import { FileContent } from './file-content';
-import { useFileActions } from './use-file-actions';
+import { useFileActions, type FileOwnerProps } from './use-file-actions';
 
-interface AttachmentViewerScreenProps {
-  booking: Booking;
+interface AttachmentViewerScreenProps extends FileOwnerProps {
+  /** The menu's way to the owner's screen. */
+  ownerLink: { icon: IconName; labelKey: ParseKeys; href: string };
   /** An unknown id shows the first file. */
   attachmentId?: string;
   initialPageIndex: number;
 }
 
 export function AttachmentViewerScreen({
-  booking,
+  ownerLink,
   attachmentId,
   initialPageIndex,
+  ...props
 }: AttachmentViewerScreenProps) {
   const { t } = useTranslation();
   const { formatSize } = useFormatter();
-  const { showFile, shareFile, renameFile, removeFile, scanUnlockedFile } = useFileActions(booking);
+  const { showFile, shareFile, renameFile, removeFile, scanUnlockedFile } = useFileActions(props);
   const [isMenuOpen, setIsMenuOpen] = useState(false);
   useScreenAwake();
 
-  const { attachments } = booking;
+  const { title, attachments } = props.owner;
   const attachment = attachments.find(({ id }) => id === attachmentId) ?? attachments[0];
   if (!attachment) return <NotFoundScreen />;
   const index = attachments.indexOf(attachment);
@@ -88,12 +90,12 @@ export function AttachmentViewerScreen({
         isOpen={isMenuOpen}
         onClose={() => setIsMenuOpen(false)}
         title={attachment.fileName}
-        subtitle={joinTextParts(booking.title, formatSize(attachment.sizeBytes))}
+        subtitle={joinTextParts(title, formatSize(attachment.sizeBytes))}
         actions={[
           {
-            icon: 'ticket',
-            label: t('bookings.openBooking'),
-            onPress: () => router.dismissTo(routes.booking(booking)),
+            icon: ownerLink.icon,
+            label: t(ownerLink.labelKey),
+            onPress: () => router.dismissTo(ownerLink.href),
           },
           { icon: 'pencil', label: t('attachments.rename'), onPress: () => renameFile(attachment) },
           {

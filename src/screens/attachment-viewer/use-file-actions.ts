@@ -2,13 +2,12 @@ import { router } from 'expo-router';
 import { useTranslation } from 'react-i18next';
 import { navigateBack } from '@/components/navigation';
 import { useFeedback } from '@/components/overlay/use-feedback';
+import type { Database } from '@/db/database';
 import { sanitizeFileName } from '@/lib/file-name';
 import type { Attachment } from '@/modules/attachments/attachment';
 import { getBaseName, renameAttachment } from '@/modules/attachments/attachment-name';
 import { confirmFileRemoval, promptForFileName } from '@/modules/attachments/file-dialogs';
 import { getStoredFileFormat } from '@/modules/attachments/file-format';
-import type { Booking } from '@/modules/bookings/booking';
-import { updateBookingAttachments } from '@/modules/bookings/booking-writes';
 import { scanUnlockedPdf } from '@/modules/bookings/scan/scan-unlocked-pdf';
 import { useServices } from '@/services/services-context';
 
@@ -17,15 +16,28 @@ function showFile(attachment: Attachment | undefined) {
   if (attachment) router.setParams({ attachmentId: attachment.id, pageIndex: undefined });
 }
 
-/** The viewer's actions on the files of `booking`. */
-export function useFileActions({ id: bookingId, attachments }: Booking) {
+export interface FileOwnerProps {
+  owner: { id: string; title: string; attachments: Attachment[] };
+  /** The `updateAttachments` of the owner's repository. */
+  updateOwnerAttachments(
+    database: Database,
+    id: string,
+    update: (stored: Attachment[]) => Attachment[],
+  ): Promise<unknown>;
+}
+
+/** The viewer's actions on the files of `owner`. */
+export function useFileActions({
+  owner: { id: ownerId, attachments },
+  updateOwnerAttachments,
+}: FileOwnerProps) {
   const { t } = useTranslation();
   const services = useServices();
   const { database, fileSharing } = services;
   const { runAction } = useFeedback();
 
   const updateAttachments = (update: (stored: Attachment[]) => Attachment[]) =>
-    runAction(() => updateBookingAttachments(database, bookingId, update));
+    runAction(() => updateOwnerAttachments(database, ownerId, update));
 
   async function shareFile(attachment: Attachment) {
     const { extension, mimeType } = getStoredFileFormat(attachment);
@@ -53,7 +65,7 @@ export function useFileActions({ id: bookingId, attachments }: Booking) {
 
   /** The user asked only to see the file, so a failure is not shown. The next unlocking tries again. */
   function scanUnlockedFile(attachment: Attachment, password: string) {
-    scanUnlockedPdf(services, { ...attachment, bookingId }, password).catch(services.reportError);
+    scanUnlockedPdf(services, attachment, password).catch(services.reportError);
   }
 
   return { showFile, shareFile, renameFile, removeFile, scanUnlockedFile };

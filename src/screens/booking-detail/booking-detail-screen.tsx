@@ -10,6 +10,7 @@ import { AttachmentsSection } from './attachments-section';
 import { ConfirmationsCard } from './confirmations-card';
 import { NotesCard, PassengersCard, PhoneCard } from './detail-cards';
 import { PlacesCard } from './places-card';
+import { PriceCard } from './price-card';
 import { HistoryCard, StatusBanner } from './status-cards';
 import { AccessCard, ReservationCard } from './stay-cards';
 import { CodesCard, TicketCard } from './ticket-card';
@@ -55,6 +56,7 @@ export function BookingDetailScreen({ booking }: { booking: Booking }) {
         {!isStay && contactCards}
         <ReservationCard booking={booking} />
         {notes ? <NotesCard notes={notes} /> : null}
+        <PriceCard booking={booking} />
         <ConfirmationsCard booking={booking} />
         <HistoryCard booking={booking} />
         {!booking.isCancelled && <BookingRemindersCard booking={booking} />}

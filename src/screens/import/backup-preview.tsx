@@ -1,4 +1,6 @@
+import { useQuery } from '@tanstack/react-query';
 import { compact } from 'es-toolkit/array';
+import { useId } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner } from '@/components/banner';
@@ -8,6 +10,7 @@ import { showToast } from '@/components/overlay/toast';
 import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
+import { filterMissingDocuments } from '@/modules/documents/document-repository';
 import type { TripArchive } from '@/modules/trip-file/archive';
 import { excludeFromBackupOffer } from '@/modules/trip-file/backup-offer';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
@@ -26,7 +29,7 @@ interface BackupPreviewProps extends PreviewProps {
 }
 
 export function BackupPreview({ archive, entries, choices, transfer, onComplete }: BackupPreviewProps) {
-  const { trips, createdAt, damagedTripNames } = archive;
+  const { trips, createdAt, damagedTripNames, personal, isPersonalListDamaged } = archive;
   const { t } = useTranslation();
   const { formatDateTime, formatNumber } = useFormatter();
   const services = useServices();
@@ -40,19 +43,30 @@ export function BackupPreview({ archive, entries, choices, transfer, onComplete 
   const tripCount = additions.length;
   const changeCount = countChanges(merges);
 
+  const missingCount = useQuery({
+    queryKey: ['missingPersonalDocuments', useId()],
+    queryFn: async () =>
+      (await services.database.read((orm) => filterMissingDocuments(orm, personal?.documents ?? []))).length,
+    enabled: personal !== undefined,
+  }).data;
+  const hasTripChanges = tripCount + changeCount > 0;
+
   const startRestore = () =>
     runTransfer('importFailed', async (options) => {
       const { restoreTrips } = await import('@/modules/trip-file/archive');
       const { addedTripIds, receipts, damagedFiles } = await restoreTrips(services, additions, {
         ...options,
         merges,
+        personal: personal && { ...personal, trip: { name: t('documents.backup.name') } },
       });
       await excludeFromBackupOffer(services.database, addedTripIds).catch(services.reportError);
-      const title = t(tripCount > 0 ? 'sharing.restore.done' : 'merge.done', {
-        count: tripCount || changeCount,
-      });
+      const title = !hasTripChanges
+        ? t('documents.backup.restored')
+        : t(tripCount > 0 ? 'sharing.restore.done' : 'merge.done', {
+            count: tripCount || changeCount,
+          });
       if (changeCount > 0) await offerUndo(receipts, changeCount);
-      if (tripCount > 0 && damagedFiles.length === 0) showToast(title);
+      if ((tripCount > 0 || !hasTripChanges) && damagedFiles.length === 0) showToast(title);
       onComplete({ title, damagedFiles });
     });
 
@@ -72,6 +86,17 @@ export function BackupPreview({ archive, entries, choices, transfer, onComplete 
           trips={trips}
         />
       </SummaryCard>
+      {missingCount !== undefined && (
+        <Banner
+          icon="lock-closed"
+          message={
+            missingCount > 0
+              ? t('documents.backup.missing', { count: missingCount })
+              : t('documents.backup.present')
+          }
+        />
+      )}
+      {isPersonalListDamaged && <Banner variant="warning" message={t('documents.backup.damaged')} />}
       {damagedTripNames.length > 0 && (
         <Banner
           variant="warning"
@@ -87,6 +112,8 @@ export function BackupPreview({ archive, entries, choices, transfer, onComplete 
   const actionLabel = joinTextParts(
     tripCount > 0 && t('sharing.restore.confirm', { count: tripCount }),
     changeCount > 0 && t(tripCount > 0 ? 'merge.changeCount' : 'merge.confirm', { count: changeCount }),
+    Boolean(missingCount) &&
+      t(hasTripChanges ? 'documents.backup.count' : 'documents.backup.restore', { count: missingCount }),
   );
   return (
     <>

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { Keyboard, ScrollView, View } from 'react-native';
 import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
+import { CardRow, CardRowHeading } from '@/components/layout/card-row';
 import { ContentColumn } from '@/components/layout/content-column';
 import { ListRow } from '@/components/list-row';
 import { EmptyState } from '@/components/states';
@@ -19,7 +20,7 @@ import {
 import { useMapSearch } from '@/modules/map-index/search/use-map-search';
 import { describeVisitTime } from '@/modules/map/view/describe-visit';
 import { MapResults } from '../search/map-results';
-import { ResultFrame, ResultHeading, useResultListProps } from '../search/result-list';
+import { useResultListProps } from '../search/result-list';
 import { SearchLayout } from '../search/search-layout';
 import { useMapSearchRequest, type MapSearchChoice } from './map-search-picker';
 import { useVisitSearch } from './use-visit-search';
@@ -28,7 +29,7 @@ function CategoryButtons({ onSelect }: { onSelect(category: PlaceCategory): void
   const { t } = useTranslation();
   return (
     <>
-      <ResultHeading title={t('mapSearch.sections.categories')} />
+      <CardRowHeading title={t('mapSearch.sections.categories')} />
       <ContentColumn className="px-4">
         <View className="flex-row flex-wrap gap-2">
           {PLACE_CATEGORY_NAMES.map((category) => (
@@ -97,9 +98,9 @@ function MapSearch({ options, submitResult }: NonNullable<ReturnType<typeof useM
             )}
           </ContentColumn>
           {!hasQuery && status && <CategoryButtons onSelect={(category) => submitChoice({ category })} />}
-          {visits.length > 0 && <ResultHeading title={t('mapSearch.sections.trip')} />}
+          {visits.length > 0 && <CardRowHeading title={t('mapSearch.sections.trip')} />}
           {visits.map((visit, index) => (
-            <ResultFrame key={visit.place.id} index={index} rowCount={visits.length}>
+            <CardRow key={visit.place.id} index={index} rowCount={visits.length}>
               <ListRow
                 className="py-2.5"
                 title={visit.booking.title}
@@ -111,7 +112,7 @@ function MapSearch({ options, submitResult }: NonNullable<ReturnType<typeof useM
                 trailing={null}
                 onPress={() => submitChoice({ visit })}
               />
-            </ResultFrame>
+            </CardRow>
           ))}
           <MapResults
             results={results}

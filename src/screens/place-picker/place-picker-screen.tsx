@@ -2,6 +2,7 @@ import { keepPreviousData, useQuery } from '@tanstack/react-query';
 import { Fragment, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
+import { CardRow, CardRowHeading } from '@/components/layout/card-row';
 import { useFormatter } from '@/i18n/locale-provider';
 import { convertToPlaceInput } from '@/modules/map-index/places/map-place';
 import { useMapSearch } from '@/modules/map-index/search/use-map-search';
@@ -15,7 +16,7 @@ import {
 import { parsePlaceQuery } from '@/modules/places/search/parse-place-query';
 import { useServices } from '@/services/services-context';
 import { MapResults } from '../search/map-results';
-import { ResultFrame, ResultHeading, useResultListProps } from '../search/result-list';
+import { useResultListProps } from '../search/result-list';
 import { SearchLayout } from '../search/search-layout';
 import { ManualOptions } from './manual-options';
 import { OnlineStatus } from './online-status';
@@ -77,16 +78,16 @@ function PlacePicker(request: PlacePickerRequest) {
                 onSelect={(place, title) => actions.selectPlace(convertToPlaceInput(place, title))}
               />
             )}
-            {places.length > 0 && <ResultHeading title={t(`places.sections.${kind}`)} />}
+            {places.length > 0 && <CardRowHeading title={t(`places.sections.${kind}`)} />}
             {places.map((place, index) => (
-              <ResultFrame key={getPlaceKey(place)} index={index} rowCount={places.length}>
+              <CardRow key={getPlaceKey(place)} index={index} rowCount={places.length}>
                 <PlaceRow
                   place={place}
                   isSaved={kind === 'saved'}
                   near={near}
                   onPress={() => actions.selectPlace(place)}
                 />
-              </ResultFrame>
+              </CardRow>
             ))}
             {kind === 'online' && <OnlineStatus search={onlineSearch} hasResults={places.length > 0} />}
           </Fragment>

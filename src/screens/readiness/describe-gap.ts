@@ -8,6 +8,7 @@ export const TOPIC_ICONS: Record<ReadinessTopic, IconName> = {
   places: 'location-outline',
   tickets: 'ticket-outline',
   files: 'document-outline',
+  documents: 'id-card-outline',
   reminders: 'notifications-off-outline',
 };
 
@@ -22,13 +23,26 @@ function getGapSubject(gap: ReadinessGap): string {
 
 /** Describes `count` gaps of one kind by the first of them. */
 export function summarizeGaps(t: TFunction, gap: ReadinessGap, count: number) {
+  if (gap.kind === 'documentsExpiring') {
+    const { title, detail } = describeGap(t, gap);
+    return count > 1
+      ? { title: t('readiness.gaps.documentsExpiring', { value: count }), detail: title }
+      : { title, detail };
+  }
   if ('booking' in gap || 'place' in gap)
     return { title: t(`readiness.gaps.${gap.kind}`, { count }), detail: getGapSubject(gap) };
   const detail = gap.kind === 'mapFailed' ? t(`mapDownload.failure.${gap.reason}`) : '';
   return { title: t(`readiness.gaps.${gap.kind}`), detail };
 }
 
-export function describeGap(t: TFunction, gap: ReadinessGap) {
+export function describeGap(t: TFunction, gap: ReadinessGap): { title: string; detail: string } {
+  if (gap.kind === 'documentsExpiring') {
+    const { document, warning } = gap;
+    return {
+      title: joinTextParts(document.title, document.holderName),
+      detail: t(`readiness.expiry.${warning.kind}`),
+    };
+  }
   return 'booking' in gap || 'place' in gap
     ? { title: getGapSubject(gap), detail: t(`readiness.problems.${gap.kind}`) }
     : summarizeGaps(t, gap, 1);

@@ -40,6 +40,8 @@ export function useFixGap(trip: Trip) {
       case 'filesDamaged':
       case 'filesMissing':
         return router.navigate(routes.editBooking(gap.booking));
+      case 'documentsExpiring':
+        return router.navigate(routes.document(trip.id, gap.document.id));
       case 'remindersOff':
         return changeTrip(services, trip.id, { remindersEnabled: true });
       case 'reminderKindsOff':

@@ -1,11 +1,11 @@
 import { useTranslation } from 'react-i18next';
+import { CardRow, CardRowHeading } from '@/components/layout/card-row';
 import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
 import { MapPlaceRow } from '@/modules/map-index/components/map-place-row';
 import { usePlaceText } from '@/modules/map-index/components/use-place-text';
 import { getPlaceKey, type MapPlace } from '@/modules/map-index/places/map-place';
 import type { MapSearchResult } from '@/modules/map-index/search/search-map-places';
-import { ResultFrame, ResultHeading } from './result-list';
 
 interface MapResultsProps {
   results: MapSearchResult[];
@@ -21,9 +21,9 @@ export function MapResults({ results, hasOrigin, onSelect }: MapResultsProps) {
   if (results.length === 0) return null;
   return (
     <>
-      <ResultHeading title={t('mapSearch.sections.map')} />
+      <CardRowHeading title={t('mapSearch.sections.map')} />
       {results.map(({ place, distanceMeters }, index) => (
-        <ResultFrame key={getPlaceKey(place)} index={index} rowCount={results.length}>
+        <CardRow key={getPlaceKey(place)} index={index} rowCount={results.length}>
           <MapPlaceRow
             place={place}
             subtitle={joinTextParts(
@@ -33,7 +33,7 @@ export function MapResults({ results, hasOrigin, onSelect }: MapResultsProps) {
             )}
             onPress={() => onSelect(place, getTitle(place))}
           />
-        </ResultFrame>
+        </CardRow>
       ))}
     </>
   );

@@ -1,11 +1,6 @@
 import { FlashList, type FlashListProps, type FlashListRef } from '@shopify/flash-list';
-import { clsx } from 'clsx';
-import { useEffect, useRef, type ReactNode } from 'react';
-import { View } from 'react-native';
+import { useEffect, useRef } from 'react';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Divider } from '@/components/card';
-import { ContentColumn } from '@/components/layout/content-column';
-import { Text } from '@/components/text';
 import { GUTTER } from '@/theme/tokens';
 import { SCREEN_LIST_PROPS } from '../list-props';
 
@@ -30,38 +25,5 @@ export function ResultList<Item>({ query, ...props }: FlashListProps<Item> & { q
       {...useResultListProps()}
       {...props}
     />
-  );
-}
-
-export function ResultHeading({ title }: { title: string }) {
-  return (
-    <ContentColumn className="px-4 pb-2 pt-4">
-      <Text role="heading" aria-level={2} variant="overline">
-        {title}
-      </Text>
-    </ContentColumn>
-  );
-}
-
-export interface ResultPosition {
-  index: number;
-  rowCount: number;
-}
-
-/** Draws one row's part of a card, so that a virtualised list can show its rows as a group. */
-export function ResultFrame({ index, rowCount, children }: ResultPosition & { children: ReactNode }) {
-  return (
-    <ContentColumn className="px-4">
-      <View
-        className={clsx(
-          'border-x border-border bg-card px-3',
-          index === 0 && 'rounded-t-card border-t',
-          index === rowCount - 1 && 'rounded-b-card border-b',
-        )}
-      >
-        {index > 0 && <Divider />}
-        {children}
-      </View>
-    </ContentColumn>
   );
 }

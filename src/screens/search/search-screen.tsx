@@ -1,5 +1,6 @@
 import { memo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { CardRow, CardRowHeading } from '@/components/layout/card-row';
 import { ContentColumn } from '@/components/layout/content-column';
 import { EmptyState, QueryFallback } from '@/components/states';
 import { Text } from '@/components/text';
@@ -7,13 +8,15 @@ import type { PlainDate } from '@/lib/plain-date';
 import { searchQuery, type SearchResults } from '@/modules/bookings/search/search-bookings';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useNow } from '@/services/hooks/use-now';
-import { ResultFrame, ResultHeading, ResultList } from './result-list';
+import { DocumentResults, useDocumentMatches } from './document-results';
+import { ResultList } from './result-list';
 import { BookingResult, TripResult } from './result-rows';
 import { SearchLayout } from './search-layout';
 
 const Matches = memo(function Matches({ results, today }: { results: SearchResults; today: PlainDate }) {
   const { t } = useTranslation();
   const { query, trips, bookings, totalBookingCount } = results;
+  const documents = useDocumentMatches(query);
   const rows = [
     ...trips.map((trip, index) => ({
       trip,
@@ -24,7 +27,7 @@ const Matches = memo(function Matches({ results, today }: { results: SearchResul
     })),
     ...bookings.map((match, index) => ({ ...match, index, rowCount: bookings.length })),
   ];
-  if (rows.length === 0) {
+  if (rows.length === 0 && documents.length === 0) {
     return <EmptyState icon="search" title={t('search.noResults')} message={t('search.noResultsHint')} />;
   }
 
@@ -37,27 +40,30 @@ const Matches = memo(function Matches({ results, today }: { results: SearchResul
       renderItem={({ item: { booking, isDocumentMatch, trip, index, rowCount } }) => (
         <>
           {index === 0 && (
-            <ResultHeading
+            <CardRowHeading
               title={booking ? t('trips.bookingCount', { count: totalBookingCount }) : t('search.trips')}
             />
           )}
-          <ResultFrame index={index} rowCount={rowCount}>
+          <CardRow index={index} rowCount={rowCount}>
             {booking ? (
               <BookingResult {...{ booking, trip, today, isDocumentMatch }} />
             ) : (
               <TripResult trip={trip} today={today} />
             )}
-          </ResultFrame>
+          </CardRow>
         </>
       )}
       ListFooterComponent={
-        totalBookingCount > bookings.length ? (
-          <ContentColumn className="px-4 pt-3">
-            <Text variant="secondary" className="text-center">
-              {t('search.truncated', { shownCount: bookings.length })}
-            </Text>
-          </ContentColumn>
-        ) : null
+        <>
+          {totalBookingCount > bookings.length ? (
+            <ContentColumn className="px-4 pt-3">
+              <Text variant="secondary" className="text-center">
+                {t('search.truncated', { shownCount: bookings.length })}
+              </Text>
+            </ContentColumn>
+          ) : null}
+          <DocumentResults documents={documents} />
+        </>
       }
     />
   );

@@ -1,6 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { Divider } from '@/components/card';
 import { ListRow } from '@/components/list-row';
+import { SwitchRow } from '@/components/switch-row';
 import { useFormatter } from '@/i18n/locale-provider';
 import { getLocalDate } from '@/lib/offset-date-time';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
@@ -18,7 +19,16 @@ export function BackupRows() {
   const { clock } = useServices();
   const { lastBackupAt } = useSettings();
   const hasNoTrips = useLiveQuery(tripListQuery, undefined).data?.length === 0;
-  const { progress, cancelTransfer, saveBackup, sendBackup } = useBackup();
+  const {
+    progress,
+    cancelTransfer,
+    saveBackup,
+    sendBackup,
+    hasPersonalDocuments,
+    includesPersonal,
+    setIsPersonalSelected,
+  } = useBackup();
+  const isEmpty = hasNoTrips && !includesPersonal;
   const pickImportFile = useImportFilePicker({ expectsBackup: true });
   const getDateTimeAt = (instant: number) => convertToOffsetDateTime(instant, clock.getTimeZone());
 
@@ -38,7 +48,7 @@ export function BackupRows() {
           icon="archive-outline"
           title={t('sharing.backup.action')}
           subtitle={backupStatus}
-          disabled={hasNoTrips}
+          disabled={isEmpty}
           onPress={saveBackup}
         />
       )}
@@ -47,10 +57,23 @@ export function BackupRows() {
         icon="share-outline"
         title={t('sharing.backup.send')}
         subtitle={t('sending.backup.sendHint')}
-        disabled={hasNoTrips || progress !== null}
+        disabled={isEmpty || progress !== null}
         onPress={sendBackup}
       />
       <Divider />
+      {hasPersonalDocuments && (
+        <>
+          <SwitchRow
+            icon="lock-closed-outline"
+            title={t('documents.backup.include')}
+            subtitle={t('documents.backup.warning')}
+            disabled={progress !== null}
+            isOn={includesPersonal}
+            onChange={setIsPersonalSelected}
+          />
+          <Divider />
+        </>
+      )}
       <ListRow icon="refresh-outline" title={t('sharing.restore.action')} onPress={pickImportFile} />
     </>
   );

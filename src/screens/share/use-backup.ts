@@ -1,3 +1,4 @@
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
@@ -5,9 +6,11 @@ import { useFeedback } from '@/components/overlay/use-feedback';
 import type { Translate } from '@/i18n/i18n';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
 import type { TransferOptions } from '@/lib/transfer-progress';
+import { documentCountQuery } from '@/modules/documents/document-repository';
 import type { BackupFile } from '@/modules/trip-file/archive';
 import { excludeFromBackupOffer } from '@/modules/trip-file/backup-offer';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useServices } from '@/services/services-context';
 import { confirmLostFiles, joinDialogLines } from './confirm-lost-files';
 
@@ -25,9 +28,22 @@ async function explainSkippedTrips(t: Translate, { skippedTrips }: BackupFile): 
 export function useBackup() {
   const { t } = useTranslation();
   const services = useServices();
-  const { clock, database, fileSharing } = services;
+  const { clock, database, deviceLock, fileSharing } = services;
   const { runTransfer, ...transfer } = useTransfer();
   const { runAction } = useFeedback();
+
+  const hasPersonalDocuments = Boolean(useLiveQuery(documentCountQuery, null).data);
+  const [isPersonalSelected, setIsPersonalSelected] = useState(false);
+  const includesPersonal = hasPersonalDocuments && isPersonalSelected;
+
+  /** Asks for the phone's lock when the backup includes personal documents. */
+  const authorizeBackup = async () =>
+    !includesPersonal || deviceLock.authenticateUser(t('documents.lock.backupPrompt'));
+
+  function describeSavedBackup() {
+    if (!hasPersonalDocuments) return t('sharing.backup.saved');
+    return t(includesPersonal ? 'documents.backup.savedWith' : 'documents.backup.savedWithout');
+  }
 
   async function createBackup(now: number, options: TransferOptions) {
     const { exportBackup } = await import('@/modules/trip-file/archive');
@@ -35,12 +51,14 @@ export function useBackup() {
     const timestamp = dateTime.slice(0, 19).replace('T', ' ').replaceAll(':', '-');
     return exportBackup(services, t('sharing.backup.fileName', { timestamp }), {
       ...options,
+      personalDocumentsName: includesPersonal ? t('documents.backup.name') : undefined,
       confirmLostFiles: (files) => confirmLostFiles(t, files),
     });
   }
 
   const saveBackup = () =>
     runTransfer('backupFailed', async (options) => {
+      if (!(await authorizeBackup())) return;
       const directory = await fileSharing.pickDirectory();
       if (!directory) return;
       const now = clock.getNow();
@@ -48,7 +66,7 @@ export function useBackup() {
       await directory.saveFile(file, options.signal);
       await explainSkippedTrips(t, file);
       await excludeFromBackupOffer(database, file.tripIds, { lastBackupAt: now });
-      showToast(t('sharing.backup.saved'), {
+      showToast(describeSavedBackup(), {
         label: t('sharing.backup.send'),
         onPress: () => void runAction(() => fileSharing.shareFile(file)),
       });
@@ -57,10 +75,20 @@ export function useBackup() {
   /** Dates no backup, since the share sheet does not report whether the file went anywhere. */
   const sendBackup = () =>
     runTransfer('exportFailed', async (options) => {
+      if (!(await authorizeBackup())) return;
       const file = await createBackup(clock.getNow(), options);
       await explainSkippedTrips(t, file);
-      if (!options.signal.aborted) await fileSharing.shareFile(file);
+      if (options.signal.aborted) return;
+      await fileSharing.shareFile(file);
+      if (hasPersonalDocuments && !includesPersonal) showToast(t('documents.backup.omitted'));
     });
 
-  return { ...transfer, saveBackup, sendBackup };
+  return {
+    ...transfer,
+    hasPersonalDocuments,
+    includesPersonal,
+    setIsPersonalSelected,
+    saveBackup,
+    sendBackup,
+  };
 }

@@ -12,6 +12,8 @@ import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile
 import { BOOKING_TYPE_DEFINITIONS } from '@/modules/bookings/booking-types';
 import type { Endpoint } from '@/modules/bookings/editor/form-times';
 import { formatDeadline } from '@/modules/bookings/presentation/stay-details';
+import { formatMoney } from '@/modules/costs/money';
+import { readTicketPrice } from '@/modules/ticket-import/review/ticket-price';
 import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
 import { useNow } from '@/services/hooks/use-now';
 
@@ -31,7 +33,7 @@ function getStatus({ isComplete, values, extracted }: Proposal): keyof typeof ST
   return extracted.type ? 'needsDetails' : 'needsType';
 }
 
-function ProposalFacts({ values }: Pick<Proposal, 'values'>) {
+function ProposalFacts({ values, extracted }: Pick<Proposal, 'values' | 'extracted'>) {
   const { t } = useTranslation();
   const formatter = useFormatter();
   const { formatDate, formatTime } = formatter;
@@ -48,6 +50,7 @@ function ProposalFacts({ values }: Pick<Proposal, 'values'>) {
     };
   }
 
+  const price = readTicketPrice(extracted);
   const facts = [
     describeEndpoint('start'),
     describeEndpoint('end'),
@@ -70,6 +73,10 @@ function ProposalFacts({ values }: Pick<Proposal, 'values'>) {
     {
       label: t('bookingTypes.fields.cancellationDeadline'),
       value: cancellationDeadline && formatDeadline(cancellationDeadline, formatter),
+    },
+    {
+      label: t(price?.isPaid ? 'costs.price' : 'costs.unpaid'),
+      value: price && formatMoney(price, formatter),
     },
   ].filter(({ value }) => value);
   if (facts.length === 0) return null;
@@ -117,7 +124,7 @@ export function ProposalCard({ proposal, isSaved, onOpen }: ProposalCardProps) {
         </View>
         {isPending && <Icon name="chevron-forward" color="mutedForeground" size={18} />}
       </View>
-      <ProposalFacts values={values} />
+      <ProposalFacts values={values} extracted={extracted} />
       {(status || barcodeCount > 0) && (
         <View className="flex-row flex-wrap gap-1.5">
           {status && (

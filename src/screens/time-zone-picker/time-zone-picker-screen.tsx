@@ -4,6 +4,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Icon } from '@/components/icon';
+import { CardRow, CardRowHeading } from '@/components/layout/card-row';
 import { ListRow } from '@/components/list-row';
 import { EmptyState } from '@/components/states';
 import { Text } from '@/components/text';
@@ -20,7 +21,7 @@ import {
 } from '@/modules/places/time-zones/time-zone-search';
 import { useNow } from '@/services/hooks/use-now';
 import { useServices } from '@/services/services-context';
-import { ResultFrame, ResultHeading, ResultList } from '../search/result-list';
+import { ResultList } from '../search/result-list';
 import { SearchLayout } from '../search/search-layout';
 
 type TimeZonePickerRequest = NonNullable<ReturnType<typeof useTimeZonePickerRequest>>;
@@ -75,13 +76,13 @@ function TimeZonePicker(request: TimeZonePickerRequest) {
 
   const suggestions = (
     <>
-      <ResultHeading title={t('places.timeZone.suggested')} />
+      <CardRowHeading title={t('places.timeZone.suggested')} />
       {uniq([current, deviceTimeZone]).map((timeZone, index, { length }) => (
-        <ResultFrame key={timeZone} index={index} rowCount={length}>
+        <CardRow key={timeZone} index={index} rowCount={length}>
           <TimeZoneRow option={buildTimeZoneOption(timeZone, language)} request={request} />
-        </ResultFrame>
+        </CardRow>
       ))}
-      <ResultHeading title={t('places.timeZone.all')} />
+      <CardRowHeading title={t('places.timeZone.all')} />
     </>
   );
 
@@ -106,9 +107,9 @@ function TimeZonePicker(request: TimeZonePickerRequest) {
           keyExtractor={({ timeZone, city }) => `${timeZone} ${city}`}
           ListHeaderComponent={result?.query ? <View className="h-4" /> : suggestions}
           renderItem={({ item, index }) => (
-            <ResultFrame index={index} rowCount={options.length}>
+            <CardRow index={index} rowCount={options.length}>
               <TimeZoneRow option={item} request={request} />
-            </ResultFrame>
+            </CardRow>
           )}
         />
       )}

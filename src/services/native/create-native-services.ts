@@ -10,6 +10,7 @@ import { systemFilePicker } from '../system-file-picker';
 import { excludeDocumentsFromBackup } from './backup-exclusion';
 import { nativeAssetReader } from './asset-reader';
 import { NativeDateTimePicker } from './date-time-picker';
+import { nativeDeviceLock } from './device-lock';
 import { nativeFileSharing } from './file-sharing';
 import { nativeFileStore } from './file-store';
 import { encodeNativeImage } from './image-encoder';
@@ -29,6 +30,7 @@ export function createNativeServices(): PlatformServices {
     config: BUILD_CONFIG,
     clock: systemClock,
     device: systemDevice,
+    deviceLock: nativeDeviceLock,
     database: createDatabase(async () => {
       // On a full disk the tickets still have to open. The flag persists, and each launch sets it again.
       await excludeDocumentsFromBackup().catch(() => {});

@@ -10,10 +10,11 @@ const MIN_TILE_WIDTH = 156;
 
 interface AttachmentGridProps {
   attachments: Attachment[];
+  hasThumbnails?: boolean;
   onOpen(attachment: Attachment): void;
 }
 
-export function AttachmentGrid({ attachments, onOpen }: AttachmentGridProps) {
+export function AttachmentGrid({ attachments, hasThumbnails, onOpen }: AttachmentGridProps) {
   const { t } = useTranslation();
   const flexBasis = MIN_TILE_WIDTH * useWindowDimensions().fontScale;
   if (attachments.length === 0) return null;
@@ -26,7 +27,7 @@ export function AttachmentGrid({ attachments, onOpen }: AttachmentGridProps) {
             onPress={() => onOpen(attachment)}
             className="grow flex-row items-center gap-2.5 p-2.5"
           >
-            <AttachmentSummary attachment={attachment} />
+            <AttachmentSummary attachment={attachment} hasThumbnail={hasThumbnails} />
           </Touchable>
         </Card>
       ))}

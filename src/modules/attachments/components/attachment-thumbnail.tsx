@@ -15,7 +15,7 @@ const ICONS = {
 } as const;
 
 /** The icon shows while `uri` loads, and when there is nothing to draw. */
-function ThumbnailFrame({ state, uri }: { state: keyof typeof ICONS; uri?: string | null }) {
+export function ThumbnailFrame({ state, uri }: { state: keyof typeof ICONS; uri?: string | null }) {
   const [failedUri, setFailedUri] = useState<string>();
   const isDamaged = state === 'damaged' || (!!uri && uri === failedUri);
   return (

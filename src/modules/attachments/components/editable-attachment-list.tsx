@@ -8,11 +8,16 @@ import { AttachmentSummary } from './attachment-summary';
 
 interface EditableAttachmentListProps {
   attachments: Attachment[];
+  hasThumbnails?: boolean;
   /** Receives a rename or a removal as a function, since a pending copy can extend the list at any time. */
   onUpdate(update: (attachments: Attachment[]) => Attachment[]): void;
 }
 
-export function EditableAttachmentList({ attachments, onUpdate }: EditableAttachmentListProps) {
+export function EditableAttachmentList({
+  attachments,
+  hasThumbnails,
+  onUpdate,
+}: EditableAttachmentListProps) {
   const { t } = useTranslation();
 
   async function renameFile(attachment: Attachment) {
@@ -30,7 +35,7 @@ export function EditableAttachmentList({ attachments, onUpdate }: EditableAttach
     <View className="gap-2">
       {attachments.map((attachment) => (
         <View key={attachment.id} className="flex-row items-center gap-3">
-          <AttachmentSummary attachment={attachment} />
+          <AttachmentSummary attachment={attachment} hasThumbnail={hasThumbnails} />
           <View className="-mr-2 flex-row">
             <IconButton
               variant="muted"

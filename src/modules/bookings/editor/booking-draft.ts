@@ -9,6 +9,7 @@ import type { Services } from '@/services/services';
 import { discardStagedFiles, type StorageServices } from '../../attachments/file-lifecycle';
 import type { Barcode } from '../../barcodes/barcode';
 import type { ConfirmationContent } from '../../confirmations/confirmation';
+import type { Price } from '../../costs/cost';
 import type { Booking, TypeSpecificFields } from '../booking';
 import {
   completeFormValues,
@@ -33,6 +34,8 @@ interface DraftContent {
   scannedAttachmentIds: string[];
   /** Added to the booking on save. */
   confirmations: ConfirmationContent[];
+  /** Read from a ticket, and added to the trip's costs on save. */
+  price: Price | null;
   /** The fields that the editor marks as read from a ticket. */
   prefilledFields: FormFieldName[];
   /** Shown above the form. */
@@ -59,6 +62,7 @@ export function createDraft(
     supersededPayloads: [],
     scannedAttachmentIds: [],
     confirmations: [],
+    price: null,
     prefilledFields: [],
     noticeKey: null,
     ...fields,

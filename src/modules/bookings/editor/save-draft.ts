@@ -9,6 +9,7 @@ import type { BookingReference } from '@/lib/routes';
 import type { Attachment } from '../../attachments/attachment';
 import { discardStagedFiles, filterLiveAttachments } from '../../attachments/file-lifecycle';
 import { addConfirmations } from '../../confirmations/confirmation-repository';
+import { addBookingPrice } from '../../costs/cost-actions';
 import { assertRecordCapacity } from '../../records/record-limit';
 import type { TripDates } from '../../trips/trip';
 import { selectTrip, updateTrip } from '../../trips/trip-repository';
@@ -101,6 +102,7 @@ export async function writeDraft(
   await upsertBooking(transaction, { ...input, ...reference, attachments });
   await saveBarcodes(transaction, reference, draft, attachments);
   await addConfirmations(transaction, reference, draft.confirmations, now);
+  await addBookingPrice(transaction, { ...input, ...reference }, draft.price, now);
   await deleteDraft(transaction, draft.id);
   return { ...reference, isRestored: isDeleted };
 }

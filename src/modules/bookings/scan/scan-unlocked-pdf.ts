@@ -6,7 +6,7 @@ import { storeScannedBarcodes } from './scan-repository';
 /** Stores the barcodes of a PDF that the background scan could not open. The password itself is not kept. */
 export async function scanUnlockedPdf(
   services: Pick<Services, 'database' | 'scanQueue'>,
-  attachment: Attachment & { bookingId: string },
+  attachment: Attachment,
   password: string,
 ): Promise<void> {
   const { pages } = await scanFile(services, attachment, { password });

@@ -12,8 +12,10 @@ import {
 } from '../../bookings/editor/booking-draft';
 import { copyBookingFiles } from '../../bookings/editor/derived-drafts';
 import { markScanned, writeDraft } from '../../bookings/editor/save-draft';
+import { addBookingPrice } from '../../costs/cost-actions';
 import type { TripDates } from '../../trips/trip';
 import { updateTrip } from '../../trips/trip-repository';
+import { readTicketPrice } from './ticket-price';
 import { findStoredCopy, type Proposal } from './ticket-proposals';
 
 /** Whether the booking can take all the files of its ticket. Otherwise it gets none of them. */
@@ -65,6 +67,7 @@ function buildDraft(tripId: string, { proposal, attachments, ...files }: StagedP
     tripId,
     values: { ...values, attachments },
     confirmations: extracted.confirmations,
+    price: readTicketPrice(extracted),
     prefilledFields,
     noticeKey: chooseNoticeKey(proposal),
   });
@@ -117,6 +120,9 @@ async function writeProposal(
     now,
   );
   await markScanned(transaction.orm, staged.scannedAttachmentIds);
+  // The amount in a cancellation or a rebooking is a refund or a fee.
+  if (proposal.update.kind === 'updated')
+    await addBookingPrice(transaction, booking, readTicketPrice(proposal.extracted), now);
   return { id: booking.id, tripId, receipt };
 }
 

@@ -4,7 +4,7 @@ import { pick } from 'es-toolkit/object';
 import { RECORD_KINDS } from '@/db/record-relations';
 import { placeInputSchema } from '../../places/place';
 import { tripInputSchema } from '../../trips/trip';
-import { FORMAT_VERSION, TRIP_FORMAT } from '../format/format';
+import { FORMAT_VERSION, PERSONAL_FORMAT, TRIP_FORMAT } from '../format/format';
 import type { TripDocument } from '../history/file-history';
 import {
   getSection,
@@ -53,6 +53,11 @@ export function encodeTripDocument(contents: TripDocument): Uint8Array<ArrayBuff
     ...encodeSections(contents, contents.trip.id),
     changeHistory: contents.changeHistory,
   });
+}
+
+/** Returns the bytes of a backup's list of personal documents. */
+export function encodePersonalSections(sections: SectionRecords): Uint8Array<ArrayBuffer> {
+  return encodeJson({ format: PERSONAL_FORMAT, version: FORMAT_VERSION, ...encodeSections(sections, null) });
 }
 
 export function estimateTripFileBytes(contents: TripContents): number {

@@ -3,7 +3,7 @@ import { RECORD_KINDS } from '@/db/record-relations';
 import type { FileStore } from '@/services/file-store';
 import { isFileIntact } from '../../attachments/stored-crc32';
 import type { TripRecord } from '../../records/record';
-import { getSection, mapSections, sumAttachmentBytes, type TripContents } from '../sections/trip-contents';
+import { getSection, mapSections, sumAttachmentBytes, type SectionRecords } from '../sections/trip-contents';
 import { createProgressReporter, type TransferOptions } from '@/lib/transfer-progress';
 
 /** An attachment whose file is missing, or no longer matches its hash. */
@@ -13,6 +13,9 @@ export interface LostFile {
   recordTitle: string;
   fileName: string;
 }
+
+/** A trip's contents, or the personal documents under their display name. */
+type NamedSections = SectionRecords & { trip: { name: string } };
 
 export interface ExportOptions extends TransferOptions {
   /** Resolves to true to export without `lostFiles`. Otherwise the export is cancelled. */
@@ -30,7 +33,7 @@ function omitAttachments(record: TripRecord, ids: Set<string | null>): TripRecor
   };
 }
 
-function listTitledAttachments(contents: TripContents) {
+function listTitledAttachments(contents: NamedSections) {
   return RECORD_KINDS.flatMap((kind) =>
     contents[kind].flatMap((record: TripRecord) =>
       (record.attachments ?? []).map((attachment) => ({
@@ -43,7 +46,7 @@ function listTitledAttachments(contents: TripContents) {
 }
 
 /** Checks every attached file before anything is written, and returns `trips` with only the intact ones. */
-export async function omitLostFiles<Trips extends TripContents[]>(
+export async function omitLostFiles<Trips extends NamedSections[]>(
   fileStore: FileStore,
   trips: [...Trips],
   { signal, onProgress, confirmLostFiles }: ExportOptions,

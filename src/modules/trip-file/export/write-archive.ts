@@ -6,12 +6,14 @@ import type { Services } from '@/services/services';
 import { computeCrc32 } from '../../attachments/crc32';
 import { ensureCrc32, selectStoredCrc32s } from '../../attachments/stored-crc32';
 import { selectTrips } from '../../trips/trip-repository';
-import { encodeJson, encodeTripDocument } from './encode-trip-document';
+import { encodeJson, encodePersonalSections, encodeTripDocument } from './encode-trip-document';
 import {
   BACKUP_FORMAT,
   FORMAT_VERSION,
   LIMITS,
   MANIFEST_ENTRY_NAME,
+  PERSONAL_DIRECTORY,
+  PERSONAL_ENTRY_NAME,
   TRIP_ENTRY_NAME,
   TRIP_FILE_EXTENSION,
   TRIP_FILE_MIME_TYPE,
@@ -22,6 +24,7 @@ import {
   listAttachments,
   selectSectionRecords,
   selectTripContents,
+  type SectionRecords,
   type TripContents,
 } from '../sections/trip-contents';
 import { assertFreeSpace } from '../format/free-space';
@@ -29,7 +32,7 @@ import { TripFileError } from '../format/trip-file-error';
 import { buildFileHistory, type ExportScope } from '../history/file-history';
 import { omitLostFiles, type ExportOptions } from './lost-files';
 import { restrictToBooking } from './restrict-to-booking';
-import { parseTripDocument } from '../import/parse-trip-document';
+import { parsePersonalSections, parseTripDocument } from '../import/parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { MAX_ENTRY_COUNT, createZipWriter } from '@/lib/zip/zip-archive';
 
@@ -67,17 +70,34 @@ async function planTripEntries(
   const documentBytes = encodeTripDocument({ ...contents, changeHistory });
   // The reader's own checks guarantee that the app never writes a file that it would refuse.
   await parseTripDocument(documentBytes, services.clock.getNow(), reportProgress);
+  return [
+    planDocumentEntry(directory + TRIP_ENTRY_NAME, documentBytes),
+    ...(await planAttachmentEntries(services, contents, directory)),
+  ];
+}
+
+async function planAttachmentEntries(services: ExportServices, contents: SectionRecords, directory: string) {
   const attachments = listAttachments(contents);
   const localPaths = attachments.map(({ localPath }) => localPath);
   const crc32ByPath = await services.database.read((orm) => selectStoredCrc32s(orm, localPaths));
-  const attachmentEntries = attachments.map((attachment): PlannedEntry => ({
+  return attachments.map((attachment): PlannedEntry => ({
     name: directory + getAttachmentEntryName(attachment),
     sizeBytes: attachment.sizeBytes,
     getCrc32: async (reportProgress) =>
       crc32ByPath.get(attachment.localPath) ?? ensureCrc32(services, attachment.localPath, reportProgress),
     openSource: () => services.fileStore.openForReading(attachment.localPath),
   }));
-  return [planDocumentEntry(directory + TRIP_ENTRY_NAME, documentBytes), ...attachmentEntries];
+}
+
+async function planPersonalEntries(services: ExportServices, name: string, options: ExportOptions) {
+  const stored = await services.database.read((orm) => selectSectionRecords(orm, null));
+  const [sections] = await omitLostFiles(services.fileStore, [{ ...stored, trip: { name } }], options);
+  const bytes = encodePersonalSections(sections);
+  await parsePersonalSections(bytes, createProgressReporter(options));
+  return [
+    planDocumentEntry(PERSONAL_DIRECTORY + PERSONAL_ENTRY_NAME, bytes),
+    ...(await planAttachmentEntries(services, sections, PERSONAL_DIRECTORY)),
+  ];
 }
 
 async function writeArchive(
@@ -149,12 +169,16 @@ export interface BackupFile extends OutgoingFile {
 }
 
 /** Plans each trip that stays within the limits. It rejects only when every trip is refused. */
-async function planBackupEntries(services: ExportServices, trips: TripContents[], options: TransferOptions) {
+async function planBackupEntries(
+  services: ExportServices,
+  trips: TripContents[],
+  otherEntryCount: number,
+  options: TransferOptions,
+) {
   const reportProgress = createProgressReporter(options);
   const entriesByTripId = new Map<string, PlannedEntry[]>();
   const skippedTrips: BackupFile['skippedTrips'] = [];
-  // The manifest is an entry too.
-  let entryCount = 1;
+  let entryCount = otherEntryCount;
   let documentBytes = 0;
   // The latest trips come first, so that a full backup skips the oldest.
   for (const contents of [...trips].reverse()) {
@@ -183,11 +207,16 @@ function getTripDirectory(tripId: string): string {
   return `trips/${tripId}`;
 }
 
+interface BackupOptions extends ExportOptions {
+  /** Includes the personal documents, under this name in a list of lost files. The caller must have passed the phone's lock. */
+  personalDocumentsName?: string;
+}
+
 /** Writes every trip that a backup can hold to one temporary file, as `exportTrip` does for one. */
 export async function exportBackup(
   services: ExportServices,
   baseName: string,
-  options: ExportOptions = {},
+  { personalDocumentsName, ...options }: BackupOptions = {},
 ): Promise<BackupFile> {
   const storedTrips = await services.database.read(async (orm) => {
     const list: TripContents[] = [];
@@ -196,13 +225,22 @@ export async function exportBackup(
     return list;
   });
   const trips = await omitLostFiles(services.fileStore, storedTrips, options);
-  const { entries, tripIds, skippedTrips } = await planBackupEntries(services, trips, options);
+  const personalEntries = personalDocumentsName
+    ? await planPersonalEntries(services, personalDocumentsName, options)
+    : [];
+  // The manifest is an entry too.
+  const { entries, tripIds, skippedTrips } = await planBackupEntries(
+    services,
+    trips,
+    personalEntries.length + 1,
+    options,
+  );
   const manifest = encodeJson({
     format: BACKUP_FORMAT,
     version: FORMAT_VERSION,
     createdAt: new Date(services.clock.getNow()).toISOString(),
     trips: tripIds.map((tripId) => ({ directory: getTripDirectory(tripId) })),
   });
-  const allEntries = [planDocumentEntry(MANIFEST_ENTRY_NAME, manifest), ...entries];
+  const allEntries = [planDocumentEntry(MANIFEST_ENTRY_NAME, manifest), ...entries, ...personalEntries];
   return { ...(await writeArchive(services, baseName, allEntries, options)), tripIds, skippedTrips };
 }

@@ -9,6 +9,9 @@ export const TRIP_FORMAT = 'tripfolder';
 export const BACKUP_FORMAT = 'tripfolder-backup';
 export const TRIP_ENTRY_NAME = 'trip.json';
 export const MANIFEST_ENTRY_NAME = 'holdall-backup.json';
+export const PERSONAL_FORMAT = 'tripfolder-personal';
+export const PERSONAL_DIRECTORY = 'personal/';
+export const PERSONAL_ENTRY_NAME = 'documents.json';
 export const TRIP_FILE_EXTENSION = 'tripfolder';
 export const TRIP_FILE_MIME_TYPE = 'application/zip';
 

@@ -1,3 +1,4 @@
+import { compact } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 import type { Transaction } from '@/db/database';
 import { RECORD_KINDS } from '@/db/record-relations';
@@ -7,19 +8,20 @@ import type { Services } from '@/services/services';
 import type { Attachment } from '../../attachments/attachment';
 import { discardStagedFiles } from '../../attachments/file-lifecycle';
 import type { AttachServices } from '../../attachments/stage-picked-file';
+import { buildUnindexedOwnerId } from '../../attachments/unindexed-files';
+import { documentRepository, filterMissingDocuments } from '../../documents/document-repository';
 import type { TripRecord } from '../../records/record';
 import { selectTrip, upsertTrip } from '../../trips/trip-repository';
 import { assertFreeSpace } from '../format/free-space';
 import { isSafeId } from '../format/ids';
 import { ignoreDamage } from '../format/trip-file-error';
 import { adoptFileHistory } from '../history/file-history';
-import { indexRecords, upsertTripHistory } from '../history/trip-history';
+import { upsertTripHistory } from '../history/trip-history';
 import { commitMerge, listAddedAttachments, type MergeReceipt, type MergeRequest } from '../merge/merge-trip';
-import { getMergeable } from '../sections/mergeables';
 import { getSection, listAttachments, mapSections } from '../sections/trip-contents';
 import { assignIds } from './assign-ids';
 import { convertToPortableFormat, extractAttachment } from './extract-attachment';
-import type { ArchivedTrip } from './read-archive';
+import type { ArchivedSections, ArchivedTrip } from './read-archive';
 
 type ImportServices = AttachServices & Pick<Services, 'clock'>;
 type StagedFiles = Map<Attachment, Attachment>;
@@ -30,6 +32,8 @@ interface ImportRequest {
   merges: MergeRequest<ArchivedTrip>[];
   /** A restore keeps ids where they are free, and goes on past a damaged attachment. */
   isRestore: boolean;
+  /** A backup's personal documents, with their name in a list of damaged files. Those already stored are skipped. */
+  personal?: ArchivedSections & { trip: { name: string } };
 }
 
 export interface ImportResult {
@@ -69,27 +73,43 @@ async function insertTrip(
   return trip.id;
 }
 
-function describeDamagedFiles(source: ArchivedTrip, files: Attachment[]): ImportResult['damagedFiles'] {
+async function insertPersonalDocuments(
+  transaction: Transaction,
+  source: ArchivedSections,
+  stagedFiles: StagedFiles,
+) {
+  const staged = mapSections(source, (records) =>
+    records.map((record) => applyStagedFiles(record, stagedFiles)),
+  );
+  const { documents } = await assignIds(transaction.orm, staged, { tripId: null, keepsIds: true });
+  await documentRepository.insertRecords(transaction, null, documents);
+}
+
+function describeDamagedFiles(
+  source: Required<ImportRequest>['personal'],
+  files: Attachment[],
+): ImportResult['damagedFiles'] {
   if (files.length === 0) return [];
-  return [...indexRecords(source).values()].flatMap(({ kind, record }) =>
-    (record.attachments ?? [])
-      .filter((attachment) => files.includes(attachment))
-      .map(({ fileName }) => ({
-        fileName,
-        tripName: source.trip.name,
-        recordTitle: getMergeable(kind).getTitle(record),
-      })),
+  return RECORD_KINDS.flatMap((kind) => source[kind].map((record: TripRecord) => ({ kind, record }))).flatMap(
+    ({ kind, record }) =>
+      (record.attachments ?? [])
+        .filter((attachment) => files.includes(attachment))
+        .map(({ fileName }) => ({
+          fileName,
+          tripName: source.trip.name,
+          recordTitle: getSection(kind).getTitle(record),
+        })),
   );
 }
 
 /** Every file is staged and verified first, and one transaction then commits every row. */
 async function storeTrips(
   services: ImportServices,
-  { additions, merges, isRestore }: ImportRequest,
+  { additions, merges, isRestore, personal }: ImportRequest,
   options: TransferOptions,
 ): Promise<ImportResult> {
   const parts = [
-    ...additions.map((source) => ({ source, files: listAttachments(source) })),
+    ...compact([...additions, personal]).map((source) => ({ source, files: listAttachments(source) })),
     ...merges.map((merge) => ({ source: merge.source, files: listAddedAttachments(merge) })),
   ];
   const totalBytes = sumBy(
@@ -98,10 +118,10 @@ async function storeTrips(
   );
   await assertFreeSpace(services.fileStore, totalBytes);
   const reportProgress = createProgressReporter(options, totalBytes);
-  const ownerId = createId();
+  const ownerId = buildUnindexedOwnerId(createId());
   const stagedFiles: StagedFiles = new Map();
 
-  async function stageFile(source: ArchivedTrip, attachment: Attachment) {
+  async function stageFile(source: ArchivedSections, attachment: Attachment) {
     const entry = source.getAttachmentEntry(attachment);
     const staged = await extractAttachment(services, ownerId, { attachment, entry }, reportProgress);
     stagedFiles.set(attachment, await convertToPortableFormat(services, ownerId, staged));
@@ -130,6 +150,7 @@ async function storeTrips(
         );
         await reportProgress(source.documentBytes);
       }
+      if (personal) await insertPersonalDocuments(transaction, personal, stagedFiles);
       const now = services.clock.getNow();
       for (const merge of merges) {
         result.receipts.push(
@@ -169,10 +190,18 @@ export async function mergeTrip(
 }
 
 /** Stores `additions` from a backup as new trips, and applies `merges` to stored ones. */
-export function restoreTrips(
+export async function restoreTrips(
   services: ImportServices,
   additions: ArchivedTrip[],
-  { merges = [], ...options }: TransferOptions & Partial<Pick<ImportRequest, 'merges'>> = {},
+  {
+    merges = [],
+    personal: source,
+    ...options
+  }: TransferOptions & Partial<Pick<ImportRequest, 'merges' | 'personal'>> = {},
 ): Promise<ImportResult> {
-  return storeTrips(services, { additions, merges, isRestore: true }, options);
+  const personal = source && {
+    ...source,
+    documents: await services.database.read((orm) => filterMissingDocuments(orm, source.documents)),
+  };
+  return storeTrips(services, { additions, merges, isRestore: true, personal }, options);
 }

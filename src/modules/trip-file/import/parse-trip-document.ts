@@ -14,7 +14,14 @@ import {
   type JsonRecord,
   type ListSource,
 } from '../format/document-fields';
-import { LIMITS, TRIP_ENTRY_NAME, TRIP_FORMAT, assertWithinLimit } from '../format/format';
+import {
+  LIMITS,
+  PERSONAL_ENTRY_NAME,
+  PERSONAL_FORMAT,
+  TRIP_ENTRY_NAME,
+  TRIP_FORMAT,
+  assertWithinLimit,
+} from '../format/format';
 import { parseOriginId } from '../format/ids';
 import { createFieldError } from '../format/trip-file-error';
 import { parseFileHistory, type TripDocument } from '../history/file-history';
@@ -83,4 +90,15 @@ export async function parseTripDocument(
   const trip = parseTrip(parseRecord(requiredKeysSchema, document).trip, now);
   const sections = await parseSections({ document, reportProgress }, trip.id);
   return { trip, ...sections, changeHistory: await parseFileHistory(document.changeHistory, reportProgress) };
+}
+
+/** Validates a backup's list of personal documents. No other kind of record exists outside a trip. */
+export async function parsePersonalSections(
+  bytes: Uint8Array,
+  reportProgress: ReportProgress,
+): Promise<SectionRecords> {
+  assertWithinLimit('documentBytes', bytes.length, LIMITS.documentBytes);
+  const document = decodeDocument(bytes, PERSONAL_ENTRY_NAME, PERSONAL_FORMAT);
+  const { documents } = await parseSections({ document, reportProgress }, null);
+  return { ...createEmptySections(), documents };
 }

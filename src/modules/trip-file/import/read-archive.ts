@@ -8,12 +8,14 @@ import {
   BACKUP_FORMAT,
   LIMITS,
   MANIFEST_ENTRY_NAME,
+  PERSONAL_DIRECTORY,
+  PERSONAL_ENTRY_NAME,
   TRIP_ENTRY_NAME,
   assertWithinLimit,
 } from '../format/format';
 import type { TripDocument } from '../history/file-history';
-import { listAttachments } from '../sections/trip-contents';
-import { parseTripDocument } from './parse-trip-document';
+import { listAttachments, type SectionRecords } from '../sections/trip-contents';
+import { parsePersonalSections, parseTripDocument } from './parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { TripFileError, createDamagedError, ignoreDamage, rethrowZipError } from '../format/trip-file-error';
 import {
@@ -34,11 +36,13 @@ const manifestSchema = z.object({
   trips: z.array(z.object({ directory: z.string() })),
 });
 
-export interface ArchivedTrip extends TripDocument {
+export interface ArchivedSections extends SectionRecords {
   documentBytes: number;
   /** Throws when the entry is missing or has the wrong size. */
   getAttachmentEntry(attachment: Attachment): ZipEntry;
 }
+
+export interface ArchivedTrip extends TripDocument, ArchivedSections {}
 
 type ArchiveContents =
   | { kind: 'trip'; trips: [ArchivedTrip] }
@@ -49,6 +53,9 @@ type ArchiveContents =
       createdAt: number | null;
       /** One item for each trip whose `trip.json` is unreadable. It is null where the name is too. */
       damagedTripNames: (string | null)[];
+      /** Absent when the backup was made without personal documents, or when their list is damaged. */
+      personal?: ArchivedSections;
+      isPersonalListDamaged: boolean;
     };
 
 export type TripArchive = ArchiveContents & { close(): Promise<void> };
@@ -76,12 +83,24 @@ async function readTrip(context: ReadContext, directory: string): Promise<Archiv
   const bytes = await readDocumentBytes(context, directory + TRIP_ENTRY_NAME);
   const contents = await parseTripDocument(bytes, context.now, context.reportProgress);
 
+  return { ...contents, ...describeEntries(context, directory, bytes) };
+}
+
+async function readPersonalSections(context: ReadContext, directory: string): Promise<ArchivedSections> {
+  const bytes = await readDocumentBytes(context, directory + PERSONAL_ENTRY_NAME);
+  return {
+    ...(await parsePersonalSections(bytes, context.reportProgress)),
+    ...describeEntries(context, directory, bytes),
+  };
+}
+
+function describeEntries(context: ReadContext, directory: string, bytes: Uint8Array) {
   function getAttachmentEntry({ localPath, fileName, sizeBytes }: Attachment): ZipEntry {
     const entry = getEntry(context, directory + normalizeEntryName(localPath), fileName);
     if (entry.uncompressedSize === sizeBytes) return entry;
     throw createDamagedError(fileName, `entry size ${entry.uncompressedSize} is not sizeBytes ${sizeBytes}`);
   }
-  return { ...contents, documentBytes: bytes.length, getAttachmentEntry };
+  return { documentBytes: bytes.length, getAttachmentEntry };
 }
 
 async function readManifest(context: ReadContext, rootDirectory: string) {
@@ -122,13 +141,25 @@ async function readBackup(context: ReadContext, rootDirectory: string): Promise<
     else damagedTripNames.push(await recoverTripName(context, directory));
     await reportProgress(getDocumentBytes(directory));
   }
-  if (trips.length === 0 && (!manifest || directories.length > 0)) {
+  const personalDirectory = rootDirectory + PERSONAL_DIRECTORY;
+  const hasPersonalList = context.entries.has(personalDirectory + PERSONAL_ENTRY_NAME);
+  const personal =
+    (hasPersonalList && (await readPersonalSections(context, personalDirectory).catch(ignoreDamage))) ||
+    undefined;
+  if (trips.length === 0 && !personal && (!manifest || directories.length > 0)) {
     throw new TripFileError('damaged', `none of the backup's ${directories.length} trips is readable`);
   }
   if (uniqBy(trips, ({ trip }) => trip.id).length < trips.length) {
     throw new TripFileError('damaged', 'trip ids are not unique');
   }
-  return { kind: 'backup', trips, createdAt: manifest?.createdAt ?? null, damagedTripNames };
+  return {
+    kind: 'backup',
+    trips,
+    createdAt: manifest?.createdAt ?? null,
+    damagedTripNames,
+    personal,
+    isPersonalListDamaged: hasPersonalList && !personal,
+  };
 }
 
 /** Returns the directories that hold `baseName`, shallowest first, each empty or with a trailing slash. */

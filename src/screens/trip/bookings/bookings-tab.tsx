@@ -11,6 +11,7 @@ import type { Booking } from '@/modules/bookings/booking';
 import { SCREEN_LIST_PROPS } from '../../list-props';
 import type { TripTabProps } from '../components/trip-tab';
 import { BookingCard } from './booking-card';
+import { OrganiserTiles } from './organiser-tiles';
 import { TypeFilter } from './type-filter';
 
 /** Anchoring would put a restored or added first booking above the visible area. */
@@ -19,7 +20,7 @@ const NO_SCROLL_ANCHORING = { disabled: true };
 const renderBooking = ({ item }: { item: Booking }) => <BookingCard booking={item} />;
 const getBookingId = ({ id }: Booking) => id;
 
-export function BookingsTab({ bookings, onAddBooking }: TripTabProps) {
+export function BookingsTab({ trip, bookings, onAddBooking }: TripTabProps) {
   const { t } = useTranslation();
   const listRef = useRef<FlashListRef<Booking>>(null);
   const [filter, setFilter] = useState<{ type: BookingType; hiddenCount: number } | null>(null);
@@ -44,26 +45,32 @@ export function BookingsTab({ bookings, onAddBooking }: TripTabProps) {
   return (
     <View className="flex-1">
       {bookings.length === 0 ? (
-        <EmptyState icon="ticket" title={t('bookings.empty.title')} message={t('bookings.empty.message')}>
-          <Button icon="add" label={t('bookings.empty.action')} onPress={() => onAddBooking()} />
-        </EmptyState>
-      ) : (
         <>
-          <TypeFilter
-            totalCount={bookings.length}
-            typeCounts={typeCounts}
-            selectedType={selectedType}
-            onSelect={selectType}
-          />
-          <FlashList
-            {...SCREEN_LIST_PROPS}
-            ref={listRef}
-            data={visibleBookings}
-            renderItem={renderBooking}
-            keyExtractor={getBookingId}
-            maintainVisibleContentPosition={NO_SCROLL_ANCHORING}
-          />
+          <OrganiserTiles tripId={trip.id} />
+          <EmptyState icon="ticket" title={t('bookings.empty.title')} message={t('bookings.empty.message')}>
+            <Button icon="add" label={t('bookings.empty.action')} onPress={() => onAddBooking()} />
+          </EmptyState>
         </>
+      ) : (
+        <FlashList
+          {...SCREEN_LIST_PROPS}
+          ref={listRef}
+          data={visibleBookings}
+          renderItem={renderBooking}
+          keyExtractor={getBookingId}
+          maintainVisibleContentPosition={NO_SCROLL_ANCHORING}
+          ListHeaderComponent={
+            <>
+              <OrganiserTiles tripId={trip.id} />
+              <TypeFilter
+                totalCount={bookings.length}
+                typeCounts={typeCounts}
+                selectedType={selectedType}
+                onSelect={selectType}
+              />
+            </>
+          }
+        />
       )}
     </View>
   );

@@ -1,4 +1,6 @@
 import { useLocalSearchParams } from 'expo-router';
+import { routes } from '@/lib/routes';
+import { updateBookingAttachments } from '@/modules/bookings/booking-writes';
 import { AttachmentViewerScreen } from '@/screens/attachment-viewer/attachment-viewer-screen';
 import { BookingLoader } from '@/screens/booking-detail/booking-loader';
 import { parseIndexParameter } from '@/screens/booking-detail/index-parameter';
@@ -13,7 +15,9 @@ export default function BookingFilesRoute() {
     <BookingLoader bookingId={bookingId}>
       {(booking) => (
         <AttachmentViewerScreen
-          booking={booking}
+          owner={booking}
+          ownerLink={{ icon: 'ticket', labelKey: 'bookings.openBooking', href: routes.booking(booking) }}
+          updateOwnerAttachments={updateBookingAttachments}
           attachmentId={attachmentId}
           initialPageIndex={parseIndexParameter(pageIndex)}
         />

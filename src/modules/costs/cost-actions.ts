@@ -1,0 +1,70 @@
+import type { Transaction } from '@/db/database';
+import { createId } from '@/lib/id';
+import type { Services } from '@/services/services';
+import { writeSettings } from '../settings/settings-repository';
+import {
+  costSchema,
+  exchangeRateSchema,
+  getBookingCostFields,
+  getFareKey,
+  type Cost,
+  type CostInput,
+  type Price,
+  type PricedBooking,
+} from './cost';
+import { costRepository, exchangeRateRepository, selectFarePrices } from './cost-repository';
+import { findRate, type Rate } from './money';
+
+type CostServices = Pick<Services, 'database' | 'clock'>;
+type CostToSave = CostInput & Pick<Cost, 'id' | 'tripId'>;
+
+export const { deleteRecord: deleteCost, restoreRecord: restoreCost } = costRepository;
+
+async function writeCost(transaction: Transaction, { id, tripId, ...input }: CostToSave, now: number) {
+  const stored = await costRepository.selectRecord(transaction.orm, id);
+  const fields = costSchema.parse({ ...input, addedAt: stored?.addedAt ?? new Date(now).toISOString() });
+  await costRepository.upsertRecord(transaction, { ...fields, id, tripId });
+}
+
+export function saveCost({ database, clock }: CostServices, cost: CostToSave): Promise<void> {
+  return database.write((transaction) => writeCost(transaction, cost, clock.getNow()));
+}
+
+/** Stores a confirmation's `price`, unless `booking` has one or another leg of its reservation has the same fare. */
+export async function addBookingPrice(
+  transaction: Transaction,
+  booking: PricedBooking,
+  price: Price | null,
+  now: number,
+): Promise<void> {
+  if (!price) return;
+  const { id, tripId } = booking;
+  const stored = await selectFarePrices(transaction.orm, {
+    tripId,
+    bookingId: id,
+    fareKey: getFareKey(booking),
+  });
+  const isSameFare = ({ amount, currency }: Price) => amount === price.amount && currency === price.currency;
+  if (stored.some((other) => other.bookingId === id || isSameFare(other))) return;
+  await writeCost(transaction, { ...getBookingCostFields(booking), ...price, id: createId(), tripId }, now);
+}
+
+/** Sets the user's own currency and the trip's `rates`. A null `rate` removes the rate of its pair. */
+export function saveRates(
+  { database, clock }: CostServices,
+  tripId: string,
+  homeCurrency: string,
+  rates: (Omit<Rate, 'rate'> & { rate: string | null })[],
+): Promise<void> {
+  return database.write(async (transaction) => {
+    const storedRates = await exchangeRateRepository.selectTripRecords(transaction.orm, tripId);
+    for (const input of rates) {
+      const stored = findRate(storedRates, input.baseCurrency, input.quoteCurrency);
+      if (input.rate !== null) {
+        const record = { ...exchangeRateSchema.parse(input), id: stored?.id ?? createId(), tripId };
+        await exchangeRateRepository.upsertRecord(transaction, record);
+      } else if (stored) await exchangeRateRepository.setDeletedAt(transaction, stored, clock.getNow());
+    }
+    await writeSettings(transaction, { homeCurrency });
+  });
+}
