@@ -52,6 +52,10 @@ function entersTimeZone({ origin, destination, departureInstant }: Leg, timeZone
 function classifyLeg(leg: Leg, approach: Approach): 'inbound' | 'after-check-in' | 'undecided' {
   const { room, leg: previous, remainingMeters, earliestInstant } = approach;
   const statedOriginMeters = measureSeparationMeters(leg.origin, room.location);
+  // Once someone has arrived, a flight from far away is a companion's.
+  const hasArrived = isWithin(remainingMeters, REGION_RADIUS_METERS) && previous && isFlight(previous);
+  if (hasArrived && isFlight(leg) && isBeyond(statedOriginMeters, REGION_RADIUS_METERS))
+    return 'after-check-in';
   const originMeters = statedOriginMeters ?? remainingMeters;
   const isInTown = isWithin(originMeters, isFlight(leg) ? REGION_RADIUS_METERS : TOWN_RADIUS_METERS);
   if (isInTown && (isFlight(leg) || !isTransfer(previous, leg))) return 'after-check-in';
@@ -79,8 +83,8 @@ function classifyLeg(leg: Leg, approach: Approach): 'inbound' | 'after-check-in'
     !isElsewhere &&
     !isBeyond(statedOriginMeters, TOWN_RADIUS_METERS) &&
     haveSameOffset(leg.origin.timeZone, room.location.timeZone, leg.departureInstant);
-  const hasSlept = nightBeforeMs >= MIN_SLEEP_MS && !isNightAt(room, leg.departureInstant);
-  if (mayBeOuting && (hasSlept || isLocalBus(previous, leg))) return 'undecided';
+  const isAfterNight = nightBeforeMs >= MIN_SLEEP_MS && !isNightAt(room, leg.departureInstant);
+  if (mayBeOuting && (isAfterNight || isLocalBus(previous, leg))) return 'undecided';
   const nightAfterMs = measureNightMs(room, leg.arrivalInstant, room.endInstant);
   return nightAfterMs > 0 && nightAfterMs >= nightBeforeMs ? 'inbound' : 'undecided';
 }

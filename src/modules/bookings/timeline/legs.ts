@@ -14,7 +14,7 @@ export interface Leg {
   arrivalInstant: number;
   /** The booking has no arrival time. An estimate orders the plan and must never be shown. */
   isArrivalEstimated: boolean;
-  /** False for a flight whose `destination` has the zone of its origin for want of any other. */
+  /** False for a flight whose `destination` falls back to the zone of its origin. */
   isDestinationZoneKnown: boolean;
 }
 
