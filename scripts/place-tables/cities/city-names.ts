@@ -1,4 +1,5 @@
 import { maxBy } from 'es-toolkit/array';
+import { memoize } from 'es-toolkit/function';
 import { sumBy } from 'es-toolkit/math';
 import { buildNameKey, type KeyKind } from '@/modules/places/cities/city-table-format';
 import { buildPhoneticKey } from '@/modules/places/name-index';
@@ -28,6 +29,24 @@ const EXTRA_ALIASES: Partial<Record<string, string[]>> = {
   'GR Firá': ['Santorini', 'Санторини'],
   'ES Palma': ['Mallorca', 'Majorca', 'Майорка', 'Мальорка'],
   'ES Santa Cruz de Tenerife': ['Tenerife', 'Тенерифе'],
+  'ES Arrecife': ['Lanzarote', 'Лансароте'],
+  'ES Las Palmas de Gran Canaria': ['Gran Canaria', 'Гран-Канария'],
+  'ES Puerto del Rosario': ['Fuerteventura', 'Фуэртевентура'],
+  'ES Maó': ['Menorca', 'Менорка'],
+  'IT Portoferraio': ['Elba', 'Эльба'],
+  'IT Garda': ['Lake Garda', 'Озеро Гарда'],
+  'GB Portree': ['Skye', 'Isle of Skye'],
+  'GB Windermere': ['Lake District'],
+  'NO Svolvær': ['Lofoten', 'Лофотены'],
+  'PT Faro': ['Algarve', 'Алгарве'],
+  'KG Cholpon-Ata': ['Issyk-Kul', 'Иссык-Куль'],
+  'TH Ko Samui': ['Samui', 'Самуи'],
+  'VN Phú Quốc': ['Фукуок'],
+  'ID Mataram': ['Lombok', 'Ломбок'],
+  'PF Papeete': ['Tahiti', 'Таити'],
+  'US Kahului': ['Maui', 'Мауи'],
+  'US South Lake Tahoe': ['Lake Tahoe'],
+  'US Yosemite Valley': ['Yosemite'],
 };
 
 /** These mean a large area, whatever town shares the name. */
@@ -38,8 +57,8 @@ const ENGLISH_NAMES: Partial<Record<string, string>> = {
   'DE Köln': 'Cologne',
 };
 
-/** Below this prominence a town is indexed without its foreign Latin names, which keeps the table small. */
-const MIN_LATIN_ALIAS_PROMINENCE = 500_000;
+/** Below this prominence a town is indexed by its main and Russian names only, which keeps the table small. */
+const MIN_ALIAS_PROMINENCE = 500_000;
 const MIN_ALIAS_LENGTH = 4;
 const MIN_SPELLING_SIMILARITY = 0.4;
 
@@ -48,6 +67,22 @@ const RUSSIAN_NAME_PATTERN = /^[А-ЯЁ][А-яЁё '’-]*[а-яё]$/;
 const LATIN_NAME_PATTERN = /^(?=\p{Lu})[\p{Script=Latin} .'’-]*\p{Ll}$/u;
 /** Spellings that are typical of Bulgarian, Belarusian or Ukrainian. */
 const FOREIGN_SPELLING_PATTERN = /ъ(?![еёюя])|ьо|[жшч]ы|цы|[рдтчш]э|ськ|цьк/i;
+
+/** Maps the scripts that Unicode has no property for to the one that their place names are written in. */
+const PLACE_NAME_SCRIPTS: Partial<Record<string, string>> = {
+  Jpan: 'Han',
+  Hans: 'Han',
+  Hant: 'Han',
+  Kore: 'Hangul',
+};
+
+/** Matches a name in the script of the country's main language, unless that is Latin. */
+const getLocalNamePattern = memoize((countryCode: string) => {
+  const { script = 'Latn' } = new Intl.Locale(`und-${countryCode}`).maximize();
+  return script === 'Latn'
+    ? null
+    : new RegExp(`^[\\p{Script=${PLACE_NAME_SCRIPTS[script] ?? script}} -]+$`, 'u');
+});
 
 const getCityKey = ({ countryCode, name }: SourceCity) => `${countryCode} ${name}`;
 const listBigrams = (text: string) =>
@@ -95,7 +130,7 @@ export function listNameKeys(
   const aliases = city.alternateNames.filter(
     (name) =>
       RUSSIAN_NAME_PATTERN.test(name) ||
-      (city.prominence >= MIN_LATIN_ALIAS_PROMINENCE && LATIN_NAME_PATTERN.test(name)),
+      (city.prominence >= MIN_ALIAS_PROMINENCE && LATIN_NAME_PATTERN.test(name)),
   );
   for (const key of aliases.map(buildNameKey)) {
     // Austin was once called Waterloo, but that name now means other cities.
@@ -105,6 +140,11 @@ export function listNameKeys(
         (name) => measureSimilarity(key, buildNameKey(name)) < MIN_SPELLING_SIMILARITY,
       );
     if (key.length >= MIN_ALIAS_LENGTH && !isFormerName) kindsByKey.set(key, 'alias');
+  }
+  if (city.prominence >= MIN_ALIAS_PROMINENCE) {
+    const isLocalName = (name: string) =>
+      getLocalNamePattern(city.countryCode)?.test(name) && !RUSSIAN_NAME_PATTERN.test(name);
+    for (const name of city.alternateNames.filter(isLocalName)) kindsByKey.set(buildNameKey(name), 'alias');
   }
   const names = [
     city.name,

@@ -58,8 +58,8 @@ const timeZones = uniq(cities.map(({ timeZone }) => timeZone));
 
 const keys: { hash: number; entry: number }[] = [];
 function addKey(key: string, kind: KeyKind, row: number) {
-  if (key.split(' ').length > MAX_NAME_WORD_COUNT || (key.length < MIN_CITY_KEY_LENGTH && key !== 'uk'))
-    return;
+  const isTooShort = key.length < MIN_CITY_KEY_LENGTH && !/^(?:uk|\p{Script=Han}{2})$/u.test(key);
+  if (isTooShort || key.split(' ').length > MAX_NAME_WORD_COUNT) return;
   const { hash, checksum } = hashNameKey(key);
   keys.push({ hash, entry: encodeKeyEntry(checksum, kind, row) });
 }

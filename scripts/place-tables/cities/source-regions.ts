@@ -19,7 +19,7 @@ const OUTLIER_SHARE = 0.02;
 const BOUNDS_MARGIN_DEGREES = 0.1;
 const MIN_TIME_ZONE_SHARE = 0.85;
 /** A region counts for less than its main city, so that "Washington" is the capital. */
-const REGION_PROMINENCE_SHARE = 0.08;
+const REGION_PROMINENCE_SHARE = 0.05;
 
 export interface SourceRegion {
   id: string;
@@ -101,10 +101,12 @@ export function buildRegions(
   const states = Object.entries(groupBy(cities, ({ regionId }) => regionId)).map(([id, members]) => {
     const description = describeCities(members);
     const names = namesByRegionId.get(id) ?? [];
-    // GeoNames and ISO number the divisions differently, so they are joined by name.
-    const subdivision = subdivisionsByCountry[description.countryCode]?.find(({ keys }) =>
-      names.some((name) => keys.includes(buildNameKey(name))),
-    );
+    // GeoNames and ISO number the divisions differently, except in the US, so they are joined by name.
+    const nameKeys = names.map(buildNameKey);
+    const subdivisions = subdivisionsByCountry[description.countryCode] ?? [];
+    const subdivision =
+      subdivisions.find((candidate) => `US.${candidate.id.slice(2)}` === id) ??
+      subdivisions.find(({ keys }) => nameKeys.some((key) => keys.includes(key)));
     const code = COUNTRIES_WITH_STATE_CODES.includes(description.countryCode) ? subdivision?.id.slice(2) : '';
     return { ...description, id, code: code ?? '', names: [...names, ...(subdivision?.names ?? [])] };
   });

@@ -17,6 +17,8 @@ interface Phrase {
 
 /** Words of a text that name at least one city or region. */
 export interface Mention extends NameMatches, Omit<Phrase, 'words'> {
+  /** From `buildNameKey`. */
+  key: string;
   isFirstPhrase: boolean;
   wordCount: number;
   wordsBefore: string[];
@@ -106,7 +108,14 @@ export function findMentions(table: CityTable, text: string): Mention[] {
       const wordsBefore = words.slice(0, start);
       const wordsAfter = words.slice(end);
       if (isStreetName(wordsBefore, wordsAfter)) return [];
-      const isWholePhrase = start === 0 && wordsAfter.every((word, index) => isQualifier(word, end + index));
+      // A Dutch postcode ends in two letters, as in "1012 LG Amsterdam".
+      const isFirst =
+        start === 0 ||
+        (start === 1 &&
+          phrase.isMarkedAsTown &&
+          words[0]?.length === 2 &&
+          matches.cities.some(({ countryCode }) => countryCode === 'NL'));
+      const isWholePhrase = isFirst && wordsAfter.every((word, index) => isQualifier(word, end + index));
       return {
         ...matches,
         ...phrase,
@@ -114,6 +123,7 @@ export function findMentions(table: CityTable, text: string): Mention[] {
         wordsAfter,
         isWholePhrase,
         isFirstPhrase: phraseIndex === 0,
+        key: words.slice(start, end).join(' '),
         wordCount: end - start,
       };
     });

@@ -8,8 +8,10 @@ import {
   type RegionCandidate,
 } from './city-table';
 import { findMentions, findRegionCodes, type Mention } from './find-mentions';
+import { AREA_NAMES } from './place-vocabulary';
 import {
   MAJOR_PROMINENCE,
+  NEARBY_WEIGHT,
   QUALIFIER_WEIGHT,
   chooseDominant,
   computeContextWeight,
@@ -71,6 +73,7 @@ export function matchDestination(table: CityTable, text: string, context: CityCo
             ? QUALIFIER_WEIGHT
             : computeContextWeight(candidate, fullContext);
       }
+      if (weight < NEARBY_WEIGHT && AREA_NAMES.has(mention.key)) return 0;
       // Among other words, as in "Summer in Rome", an obscure name is a coincidence.
       const score = candidate.prominence * weight;
       return mention.isWholePhrase || score >= MAJOR_PROMINENCE ? score : 0;

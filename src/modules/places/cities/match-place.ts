@@ -5,6 +5,7 @@ import { isCityOfState, isInCity, isInRegion, type CityCandidate, type CityTable
 import { buildNameKey } from './city-table-format';
 import { findMentions, findRegionCodes, type Mention } from './find-mentions';
 import { STATION_WORDS, VENUE_WORDS } from './place-vocabulary';
+import { restrictToPostalArea } from './postal-area';
 import {
   MAJOR_PROMINENCE,
   NEARBY_WEIGHT,
@@ -177,7 +178,7 @@ export function createPlaceMatcher(
   // A name can hold an address after its first comma or number.
   const text = [place.name, place.address, place.city].filter(Boolean).join('\n');
   const codes = findRegionCodes(text);
-  const mentions = findMentions(table, text);
+  const mentions = restrictToPostalArea(findMentions(table, text), text);
   const isNameAnAddress = !place.address && (codes.length > 0 || Boolean(mentions[1]?.isWholePhrase));
   const [nameMentions, addressMentions] = partition(
     mentions,

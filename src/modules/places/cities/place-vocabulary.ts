@@ -30,6 +30,16 @@ export const VENUE_WORDS = createWordSet(`
   museum home house office beach park university отель гостиница
   хостел апартаменты санаторий ресторан кафе бар клуб кинотеатр театр музей дом дача офис пляж парк тц трц жк`);
 
+/** As a destination, each of these means a large area or a metropolis, and not the small town of that name elsewhere. */
+export const AREA_NAMES = new Set(
+  `Africa, Африка, America, Америка, Asia, Азия, Europa, Европа, Oceania, Arctic, Amazon, Andes, Alps, Sahara, Siberia,
+  Sinai, Patagonia, Riviera, Ривьера, Cornwall, Devon, Kent, Dorset, Somerset, Sussex, Essex, Yorkshire, Highlands,
+  Black Forest, Bohemia, Moravia, Silesia, Macedonia, Dalmatia, Transylvania, Champagne, Java, Long Island, Milos, Rio,
+  Рио`
+    .split(',')
+    .map(buildNameKey),
+);
+
 const HOTEL_CHAINS = createWordSet('hilton marriott sheraton hyatt radisson fairmont hampton');
 
 const GENERIC_WORD_SETS = [STATION_WORDS, VENUE_WORDS, HOTEL_CHAINS, STREET_PREFIXES, STREET_SUFFIXES];
