@@ -23,6 +23,7 @@ export default {
       'These coordinates are out of range. Latitude comes first, up to 90°, then longitude, up to 180°.',
     linkWithoutPoint:
       'This link has no coordinates in it. Open it in your maps app and copy the coordinates, or choose the point on the map.',
+    plusCodeWithoutTown: 'A short plus code needs its town. Add the nearest town’s name after the code.',
     tooLong: 'This is too long for a place. Use at most {{maxLength}} characters.',
   },
   timeZone: {

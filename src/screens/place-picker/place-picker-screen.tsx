@@ -1,5 +1,5 @@
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
-import { Fragment, useMemo, useState } from 'react';
+import { Fragment, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
 import { CardRow, CardRowHeading } from '@/components/layout/card-row';
@@ -13,7 +13,6 @@ import {
   searchPlacesOffline,
   type OfflinePlaces,
 } from '@/modules/places/search/offline-search';
-import { parsePlaceQuery } from '@/modules/places/search/parse-place-query';
 import { useServices } from '@/services/services-context';
 import { MapResults } from '../search/map-results';
 import { useResultListProps } from '../search/result-list';
@@ -24,6 +23,7 @@ import { PlaceRow } from './place-row';
 import { SearchNotices } from './search-notices';
 import { useOnlineSearch } from './use-online-search';
 import { usePlaceActions, type PlacePickerRequest } from './use-place-actions';
+import { usePlaceQuery } from './use-place-query';
 
 const MAX_MAP_RESULT_COUNT = 6;
 const NO_PLACES: OfflinePlaces = { saved: [], airports: [], cached: [] };
@@ -39,7 +39,7 @@ function PlacePicker(request: PlacePickerRequest) {
 
   const [typedInput, setTypedInput] = useState<string>();
   const input = typedInput ?? options.initialQuery ?? (current?.lat === null ? current.name : '');
-  const query = useMemo(() => parsePlaceQuery(input), [input]);
+  const query = usePlaceQuery(input, options);
   const text = query.kind === 'text' ? query.text : '';
   const onlineSearch = useOnlineSearch(text, near, typedInput !== undefined);
   const offlineSearch = useQuery({

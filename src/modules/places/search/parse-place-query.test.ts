@@ -86,9 +86,7 @@ test.each([
   ['geo:51.1,181.2', 'outOfRange'],
   ['https://maps.app.goo.gl/AbCdEf', 'linkWithoutPoint'],
   ['https://yandex.ru/maps/-/CDabc', 'linkWithoutPoint'],
-  ['https://www.google.com/maps/dir/Astana/Burabay/@52.1,70.9,8z', 'linkWithoutPoint'],
   ['https://example.org/?ll=51.1,71.4&x=%', 'linkWithoutPoint'],
-  ['geo:0,0?q=12,+5th+Avenue', 'linkWithoutPoint'],
 ])('%j is invalid: %s', (input, reason) => {
   expect(parsePlaceQuery(input)).toEqual({ kind: 'invalid', reason });
 });

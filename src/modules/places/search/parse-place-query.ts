@@ -1,40 +1,77 @@
+import { compact } from 'es-toolkit/array';
 import type { Coordinates } from '@/lib/geo';
+import { sanitizeText } from '@/lib/validation';
+import { decodePlusCode, findPlusCode } from '../links/grid-codes';
+import { findLink, parseMapLink } from '../links/parse-map-link';
 import { MAX_PLACE_NAME_LENGTH } from '../place';
 import { parseCoordinates } from './parse-coordinates';
-import { parseMapLink } from './parse-map-link';
 
 const MAX_LINK_LENGTH = 4_000;
-const LINK_PATTERN = /(?:^| )((?:https?:\/\/|geo:|(?:[\w-]+\.)+(?:com|org|gl|ru|kz)\/)\S+)/i;
+const EDGE_PUNCTUATION_PATTERN = /^[ .,:;·>)\]»”–—-]{1,9}|[ ,:;·<([«“–—-]{1,9}$/g;
 
-export type PlaceQuery =
-  | { kind: 'text'; text: string }
-  | { kind: 'point'; point: Coordinates; name: string | null }
-  | { kind: 'invalid'; reason: 'outOfRange' | 'linkWithoutPoint' | 'tooLong' };
-
-function buildPointQuery(point: Coordinates, name: string | null): PlaceQuery {
-  if (!(Math.abs(point.lat) <= 90 && Math.abs(point.lon) <= 180))
-    return { kind: 'invalid', reason: 'outOfRange' };
-  return {
-    kind: 'point',
-    point,
-    name: name && !parseCoordinates(name) ? name.slice(0, MAX_PLACE_NAME_LENGTH) : null,
-  };
+export interface ShortPlusCodeQuery {
+  kind: 'shortPlusCode';
+  code: string;
+  /** The text that names the code's town. Empty when the code stands alone. */
+  locality: string;
+  name: string | null;
 }
 
-/** Classifies what the user typed or pasted. Only a `text` query may be sent to the search server. */
+export type ResolvedPlaceQuery =
+  | { kind: 'text'; text: string }
+  | { kind: 'point'; point: Coordinates; name: string | null }
+  | { kind: 'invalid'; reason: 'outOfRange' | 'linkWithoutPoint' | 'plusCodeWithoutTown' | 'tooLong' };
+
+export type PlaceQuery = ResolvedPlaceQuery | ShortPlusCodeQuery;
+
+/** Removes links, and what only separated `text` from a link or a code. */
+function cleanLabel(text = ''): string {
+  return sanitizeText((findLink(text)?.otherParts.join(' ') ?? text).slice(0, MAX_PLACE_NAME_LENGTH))
+    .replace(/\s+/g, ' ')
+    .replace(EDGE_PUNCTUATION_PATTERN, '')
+    .replace(/^[(["]([^()[\]"]*)[)\]"]?$/, '$1');
+}
+
+export function buildPointQuery(point: Coordinates, name: string | null): ResolvedPlaceQuery {
+  if (!(Math.abs(point.lat) <= 90 && Math.abs(point.lon) <= 180))
+    return { kind: 'invalid', reason: 'outOfRange' };
+  const label = name && cleanLabel(findPlusCode(name)?.before ?? name);
+  return { kind: 'point', point, name: label && !parseCoordinates(label) ? label : null };
+}
+
+/** `defaultName` names the point, if `text` is one. */
+function parseText(text: string, defaultName: string | null): PlaceQuery {
+  const plusCode = findPlusCode(text);
+  if (!plusCode) {
+    const point = parseCoordinates(text);
+    return point ? buildPointQuery(point, defaultName) : { kind: 'text', text };
+  }
+  const { code } = plusCode;
+  const [before, after] = [cleanLabel(plusCode.before), cleanLabel(plusCode.after)];
+  const point = decodePlusCode(code);
+  if (point) return buildPointQuery(point, before || defaultName);
+  return { kind: 'shortPlusCode', code, locality: after || before, name: (after && before) || defaultName };
+}
+
+/** Classifies what the user typed or pasted. Only a `text` query may be sent to the search server, and it has no link. */
 export function parsePlaceQuery(input: string): PlaceQuery {
   if (input.length > MAX_LINK_LENGTH) return { kind: 'invalid', reason: 'tooLong' };
-  const text = input.replace(/\s+/g, ' ').trim();
-
-  const linkMatch = LINK_PATTERN.exec(text);
-  if (linkMatch?.[1]) {
-    const link = parseMapLink(linkMatch[1]);
-    if (!link) return { kind: 'invalid', reason: 'linkWithoutPoint' };
-    // Map apps share a place as its name followed by the link.
-    return buildPointQuery(link.point, link.name?.trim() || text.slice(0, linkMatch.index));
+  const message = findLink(input.replace(/[\u200b-\u200f\u202a-\u202e]/g, ''));
+  if (!message) {
+    const text = input.replace(/\s+/g, ' ').trim();
+    return text.length > MAX_PLACE_NAME_LENGTH
+      ? { kind: 'invalid', reason: 'tooLong' }
+      : parseText(text, null);
   }
 
-  if (text.length > MAX_PLACE_NAME_LENGTH) return { kind: 'invalid', reason: 'tooLong' };
-  const point = parseCoordinates(text);
-  return point ? buildPointQuery(point, null) : { kind: 'text', text };
+  // Map apps share a place as its name, its address and the link, each on a line.
+  const lineLists = message.otherParts.map((part) => compact(part.split('\n').map(cleanLabel)));
+  const lines = lineLists.find(({ length }) => length > 0) ?? [];
+  const { point, text, fallbackText } = parseMapLink(message.link);
+  const linkText = cleanLabel(text);
+  const name = lines[0] ?? null;
+  if (point) return buildPointQuery(point, linkText || name);
+  if (linkText) return parseText(linkText, name);
+  const otherText = cleanLabel(lines.join(', ') || fallbackText);
+  return otherText ? parseText(otherText, null) : { kind: 'invalid', reason: 'linkWithoutPoint' };
 }

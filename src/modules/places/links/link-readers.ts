@@ -1,0 +1,166 @@
+import { compact, uniq } from 'es-toolkit/array';
+import type { Coordinates } from '@/lib/geo';
+import { decodeGe0Code, decodeGeohash, decodeOsmShortCode } from './grid-codes';
+import { DECIMAL, decodeLinkText, parseLatLon, parseLonLat, type LinkParts } from './link-parts';
+
+export interface LinkContent {
+  /** A marked point, or a route's destination. */
+  point?: Coordinates;
+  /** What the link names or searches for: a name, an address, coordinates or a plus code. */
+  text?: string;
+  /** Used only when neither `text` nor the message around the link names the place. */
+  fallbackText?: string;
+  viewCenter?: Coordinates;
+  /** The link is about a place or route that only its service can resolve. */
+  hasOpaqueTarget?: boolean;
+}
+
+type LinkReader = (link: LinkParts) => LinkContent;
+
+const readParameterPair = ({ getParameter }: LinkParts, latName: string, ...lonNames: string[]) =>
+  parseLatLon(`${getParameter(latName)},${getParameter(...lonNames)}`);
+
+function readShortCode({ findPart }: LinkParts, pattern: RegExp, decodeCode: (code: string) => Coordinates) {
+  const code = findPart(pattern);
+  return code ? decodeCode(code) : undefined;
+}
+
+const readOsmShortCode = (link: LinkParts) =>
+  readShortCode(link, /\/go\/((?:[\w~@]|%7e|%40){3,12})(?![\w~@])/i, decodeOsmShortCode);
+
+/** Returns the last pair of Google's `data` parameter under the two keys, as `first,second`. */
+function findDataPair({ address }: LinkParts, firstKey: string, secondKey: string): string | undefined {
+  const pattern = new RegExp(`^.*${firstKey}(${DECIMAL})${secondKey}(${DECIMAL})`, 'i');
+  return pattern.exec(decodeLinkText(address))?.slice(1).join();
+}
+
+const readGeoUri: LinkReader = ({ getParameter, findPart }) => {
+  const text = getParameter('q') ?? findPart(/\((.+)\)/);
+  const point = parseLatLon(findPart(/^geo:\/*([^?]+)/i));
+  // `geo:0,0?q=` is the form for a search with no position.
+  const isPlaceholder = text !== undefined && point?.lat === 0 && point.lon === 0;
+  return { text, point: isPlaceholder || parseLatLon(text) ? undefined : point };
+};
+
+const readGoogleRoute: LinkReader = (link) => {
+  const segments = /\/dir\/([^?#]*)/i.exec(link.address)?.[1]?.split('/') ?? [];
+  // The first segment is the start.
+  const text = segments
+    .slice(1)
+    .map(decodeLinkText)
+    .findLast((segment) => !/^(?:@|data=|am=|''$|$)/i.test(segment));
+  const point = text && !parseLatLon(text) ? parseLonLat(findDataPair(link, '!2m2!1d', '!2d')) : undefined;
+  return { text, point };
+};
+
+const readGoogleLink: LinkReader = (link) => {
+  const { address, getParameter, findPart } = link;
+  const destination = getParameter('destination', 'daddr')?.split(/ to:/i).at(-1);
+  if (destination) return { text: destination };
+  if (/\/dir\//i.test(address)) return readGoogleRoute(link);
+  const text = findPart(/\/(?:place|search)\/(?!data=)([^/@?]+)/i) ?? getParameter('q', 'query');
+  return {
+    point: parseLatLon(findDataPair(link, '!3d', '!4d') ?? getParameter('viewpoint', 'cbll')),
+    text: text?.startsWith('place_id:') ? undefined : text,
+    viewCenter: parseLatLon(findPart(/\/(?:@|%40)([^/?]+)/) ?? getParameter('ll', 'center')),
+    hasOpaqueTarget: /\/(?:place|d)\//i.test(address) || Boolean(text ?? getParameter('cid', 'ftid')),
+  };
+};
+
+const readAppleLink: LinkReader = ({ getParameter }) => {
+  const destination = getParameter('daddr', 'destination');
+  if (destination) return { text: destination };
+  const point = parseLatLon(getParameter('coordinate', 'll'));
+  const texts = uniq(compact([getParameter('name', 'q', 'query'), getParameter('address')]));
+  return {
+    point,
+    text: point || parseLatLon(texts[0]) ? texts[0] : texts.join(', '),
+    viewCenter: parseLatLon(getParameter('center', 'sll', 'near')),
+    hasOpaqueTarget: Boolean(getParameter('auid', 'place-id')),
+  };
+};
+
+const readOsmLink: LinkReader = (link) => ({
+  point:
+    readParameterPair(link, 'mlat', 'mlon') ?? parseLatLon(link.getParameter('route')?.split(';').at(-1)),
+  text: link.getParameter('query', 'to'),
+  viewCenter:
+    readParameterPair(link, 'lat', 'lon') ??
+    parseLatLon(link.getParameter('map')?.replace(/^[\d.]+\//, '')) ??
+    readOsmShortCode(link),
+  hasOpaqueTarget: /[/?&](?:node|way|relation|note)[/=]\d|\/directions/i.test(link.address),
+});
+
+const readOsmAndLink: LinkReader = (link) => ({
+  point:
+    parseLatLon(link.getParameter('finish', 'end', 'pin')) ?? readParameterPair(link, 'lat', 'lon', 'lng'),
+  text: link.getParameter('name', 'title'),
+  viewCenter: parseLatLon(link.findPart(/#[\d.]+\/(.+)/)) ?? readOsmShortCode(link),
+});
+
+const readOrganicMapsLink: LinkReader = (link) => {
+  const { getParameter, findPart } = link;
+  const point =
+    readShortCode(link, /^[^/]+\/+([\w-]{10})(?:[/?#]|$)/, decodeGe0Code) ??
+    parseLatLon(findPart(/^[^/]+\/+([^/?#]+)/));
+  // The name in the path has underscores for spaces.
+  if (point) return { point, text: findPart(/^[^/]+\/+[^/]+\/([^?#]+)/)?.replaceAll('_', ' ') };
+  return {
+    point: parseLatLon(getParameter('dll', 'destination', 'll')),
+    text: getParameter('daddr', 'destination_name', 'n', 'query'),
+    viewCenter: parseLatLon(getParameter('cll')),
+  };
+};
+
+const readWazeLink: LinkReader = (link) => {
+  const destination = link.getParameter('to');
+  return {
+    point:
+      parseLatLon(destination?.replace(/^ll\./i, '') ?? link.getParameter('ll', 'latlng')) ??
+      readShortCode(link, /\/ul(?:\/h|\?h=)([\db-hjkmnp-z]{5,12})\b/i, decodeGeohash),
+    text: link.getParameter('q'),
+    viewCenter: readParameterPair(link, 'lat', 'lon', 'lng'),
+    hasOpaqueTarget: destination !== undefined,
+  };
+};
+
+const readYandexLink: LinkReader = (link) => {
+  const { address, getParameter, findPart } = link;
+  const destination = getParameter('rtext')?.split('~').at(-1);
+  if (destination) return { text: destination };
+  return {
+    point:
+      parseLonLat(getParameter('pt', 'whatshere[point]', 'poi[point]', 'panorama[point]')?.split('~')[0]) ??
+      readParameterPair(link, 'lat_to', 'lon_to'),
+    text: getParameter('text') ?? findPart(/\/search\/([^/?]+)/i),
+    fallbackText: findPart(/\/(?:org|geo|house)\/(?!\d+(?:[/?]|$))([^/?]+)/i)?.replaceAll('_', ' '),
+    viewCenter: parseLonLat(getParameter('ll')),
+    hasOpaqueTarget: /\/(?:org|geo|house)\/|[?&](?:oid|rtext)=/i.test(address),
+  };
+};
+
+const read2GisLink: LinkReader = ({ address, getParameter, findPart }) => {
+  const segments = findPart(/^([^?#]+)/)?.split(/[/|]/) ?? [];
+  return {
+    point: segments.map(parseLonLat).findLast(Boolean),
+    text: findPart(/\/search\/([^/?]+)/i),
+    viewCenter: parseLonLat(getParameter('m')),
+    hasOpaqueTarget: /\/(?:firm|geo|inside|directions)\//i.test(address),
+  };
+};
+
+const readPlusCodeLink: LinkReader = ({ findPart }) => ({ text: findPart(/^[^/]+\/(?!map\b)([^?#]+)/i) });
+
+/** Each pattern matches a link's `address`. */
+export const LINK_READERS: [RegExp, LinkReader][] = [
+  [/^geo:/i, readGeoUri],
+  [/^(?:(?:[\w-]+\.)*google\.|comgooglemaps(?:url)?:)/i, readGoogleLink],
+  [/^(?:maps\.apple\b|maps:)/i, readAppleLink],
+  [/^(?:www\.)?(?:openstreetmap|osm)\.org/i, readOsmLink],
+  [/^(?:(?:\w+\.)?osmand\.net|osmandmaps:)/i, readOsmAndLink],
+  [/^(?:(?:www\.)?(?:omaps\.app|ge0\.me|comaps\.at)|om:|ge0:|mapsme:)/i, readOrganicMapsLink],
+  [/^(?:(?:\w+\.)?waze\.com|waze:)/i, readWazeLink],
+  [/^(?:(?:[\w-]+\.)*yandex\.|yandex(?:maps|navi):)/i, readYandexLink],
+  [/^(?:(?:www\.)?2gis\.|dgis:)/i, read2GisLink],
+  [/^(?:www\.)?plus\.codes/i, readPlusCodeLink],
+];
