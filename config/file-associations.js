@@ -10,7 +10,28 @@ const TICKET_MIME_TYPES = [
   'text/calendar',
   'message/rfc822',
 ];
-const VIEWABLE_MIME_TYPES = [...GENERIC_MIME_TYPES, ...TICKET_MIME_TYPES];
+/** Files of saved places. They are imported, since not every iOS version declares them. */
+const PLACE_FILE_TYPES = [
+  {
+    uti: 'com.google.earth.kml',
+    extension: 'kml',
+    mimeType: 'application/vnd.google-earth.kml+xml',
+    parentUti: 'public.xml',
+  },
+  {
+    uti: 'com.google.earth.kmz',
+    extension: 'kmz',
+    mimeType: 'application/vnd.google-earth.kmz',
+    parentUti: 'public.zip-archive',
+  },
+  { uti: 'com.topografix.gpx', extension: 'gpx', mimeType: 'application/gpx+xml', parentUti: 'public.xml' },
+  { uti: 'public.geojson', extension: 'geojson', mimeType: 'application/geo+json', parentUti: 'public.json' },
+];
+const VIEWABLE_MIME_TYPES = [
+  ...GENERIC_MIME_TYPES,
+  ...TICKET_MIME_TYPES,
+  ...PLACE_FILE_TYPES.map(({ mimeType }) => mimeType),
+];
 const TICKET_UTIS = [
   'com.adobe.pdf',
   'com.apple.pkpass',
@@ -58,6 +79,11 @@ exports.IOS_DOCUMENT_TYPES = {
       UTTypeTagSpecification: { 'public.filename-extension': [TRIP_FILE_EXTENSION] },
     },
   ],
+  UTImportedTypeDeclarations: PLACE_FILE_TYPES.map(({ uti, extension, mimeType, parentUti }) => ({
+    UTTypeIdentifier: uti,
+    UTTypeConformsTo: [parentUti],
+    UTTypeTagSpecification: { 'public.filename-extension': [extension], 'public.mime-type': [mimeType] },
+  })),
   CFBundleDocumentTypes: [
     {
       CFBundleTypeName: 'Holdall trip',
@@ -70,6 +96,12 @@ exports.IOS_DOCUMENT_TYPES = {
       CFBundleTypeRole: 'Viewer',
       LSHandlerRank: 'Alternate',
       LSItemContentTypes: ['public.zip-archive', ...TICKET_UTIS],
+    },
+    {
+      CFBundleTypeName: 'Saved places',
+      CFBundleTypeRole: 'Viewer',
+      LSHandlerRank: 'Alternate',
+      LSItemContentTypes: PLACE_FILE_TYPES.map(({ uti }) => uti),
     },
   ],
 };

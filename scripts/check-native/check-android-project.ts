@@ -87,6 +87,8 @@ export async function checkAndroidProject(projectDirectory: string): Promise<voi
     'application/zip',
     'application/pdf',
     'application/vnd.apple.pkpass',
+    'application/vnd.google-earth.kmz',
+    'application/gpx+xml',
     'text/calendar',
     'message/rfc822',
   ]) {

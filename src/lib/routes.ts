@@ -43,7 +43,7 @@ export const routes = {
   tripPlan: (tripId: string) => `/trips/${tripId}`,
   tripBookings: (tripId: string) => appendQuery(`/trips/${tripId}`, { tab: 'bookings' }),
   /** `placeId` is the pin to centre and select, and `bookingId` the booking to show on its card. */
-  tripMap: (tripId: string, selection: { placeId?: string; bookingId?: string } = {}) =>
+  tripMap: (tripId: string, selection: { placeId?: string; bookingId?: string; view?: 'ideas' } = {}) =>
     appendQuery(`/trips/${tripId}`, { tab: 'map', ...selection }),
   /** Walk there. Without `from`, it starts at the user's position or at the previous stop. */
   walk: (tripId: string, to: NamedPoint & { bookingId?: string }, from?: NamedPoint) =>
@@ -54,6 +54,13 @@ export const routes = {
       from: from && `${from.lat},${from.lon}`,
       fromName: from?.name,
     }),
+  ideas: (tripId: string) => `/trips/${tripId}/ideas`,
+  idea: ({ tripId, id }: BookingReference) => `/trips/${tripId}/ideas/${id}`,
+  /** The review of a received list of places. Without `tripId`, it asks for the trip. */
+  ideaImport: (fileId: string, tripId?: string) => appendQuery('/idea-import', { fileId, tripId }),
+  dayNote: (tripId: string, date: PlainDate, noteId?: string) =>
+    appendQuery(`/trips/${tripId}/day-note`, { date, noteId }),
+  movePlan: (tripId: string, move: PlanMove) => appendQuery(`/trips/${tripId}/move-plan`, move),
   findPins: (tripId: string) => `/trips/${tripId}/find-pins`,
   mapAreas: (tripId: string) => `/trips/${tripId}/map-areas`,
   planPreview: (tripId: string, format: ShareFormat) =>
@@ -91,6 +98,14 @@ export const routes = {
     appendQuery(`${routes.booking(booking)}/confirmation`, { confirmationId }),
   attachmentViewer: (booking: BookingReference, attachmentId: string, pageIndex?: number): string =>
     appendQuery(`${routes.booking(booking)}/files`, { attachmentId, pageIndex: pageIndex?.toString() }),
+};
+
+/** A `swap` exchanges two days. A `shift` moves the days from `fromDate` to `lastDate`, so that they start on `toDate`. */
+export type PlanMove = {
+  kind: 'swap' | 'shift';
+  fromDate: PlainDate;
+  toDate: PlainDate;
+  lastDate?: PlainDate;
 };
 
 export interface NamedPoint extends Coordinates {

@@ -6,7 +6,6 @@ export default {
   input: 'Add a place or paste a list',
   add: 'Add',
   save: 'Save to Ideas',
-  saveHint: 'Pick its day later',
   openFile: 'Open a file of places',
   showOnMap: 'Show on the map',
   empty: {
@@ -35,7 +34,7 @@ export default {
   review: {
     title: 'Add to Ideas',
     chooseTrip: 'Which trip are these places for?',
-    noTrips: 'Create a trip first, and these places will go into its Ideas.',
+    noTrips: 'Create a trip, then come back here to add them to its Ideas.',
     newTrip: 'New trip',
     reading: 'Finding the places',
     placeCount_one: '{{count}} place',

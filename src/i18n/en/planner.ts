@@ -1,6 +1,8 @@
 export default {
   visited: 'Visited',
   visitedItem: 'Visited: {{title}}',
+  markVisited: 'Mark as visited',
+  markUnvisited: 'Not visited yet',
   moveItem: 'Move: {{title}}',
   moveUp: 'Move up',
   moveDown: 'Move down',
@@ -41,6 +43,7 @@ export default {
   review: {
     hint: 'Anything with a code or a ticket stays put unless you tick it, since its ticket hasn’t changed.',
     notes: 'Day notes move too.',
+    empty: 'Nothing is planned on these days.',
     ticket: 'Has a code or ticket',
     change: '{{oldDate}} → {{newDate}}',
     stays: 'Stays on {{date}}',

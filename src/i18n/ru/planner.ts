@@ -1,6 +1,8 @@
 export default {
   visited: 'Уже были',
   visitedItem: 'Уже были: {{title}}',
+  markVisited: 'Уже были здесь',
+  markUnvisited: 'Ещё не были здесь',
   moveItem: 'Переместить: {{title}}',
   moveUp: 'Выше',
   moveDown: 'Ниже',
@@ -41,6 +43,7 @@ export default {
   review: {
     hint: 'Всё, на что есть код или билет, останется на месте, ведь билет не изменился. Отметьте, если нужно перенести.',
     notes: 'Заметки к дням тоже перенесутся.',
+    empty: 'На эти дни ничего не запланировано.',
     ticket: 'Есть код или билет',
     change: '{{oldDate}} → {{newDate}}',
     stays: 'Останется {{date}}',

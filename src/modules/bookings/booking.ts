@@ -20,7 +20,7 @@ import { historySchema } from './booking-history';
 export const MAX_TITLE_LENGTH = 120;
 const MAX_CODE_LENGTH = 64;
 export const MAX_FIELD_LENGTH = 120;
-const MAX_NOTES_LENGTH = 20_000;
+export const MAX_NOTES_LENGTH = 20_000;
 const MAX_ACCESS_DETAILS_LENGTH = 4_000;
 export const MAX_PASSENGER_COUNT = 50;
 /** A later start is a new schedule. */

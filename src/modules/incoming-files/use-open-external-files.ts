@@ -7,9 +7,10 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import type { ExternalFile } from '@/services/file-picker';
 import { useServices } from '@/services/services-context';
+import { isPlaceFile } from '../idea-import/read-place-file';
 import { detectTicketFormat } from '../ticket-import/readers/ticket-readers';
 import { describeFileFailures } from '../ticket-import/review/describe-ticket-error';
-import { encodeReceivedFiles, receiveFiles } from './received-file';
+import { encodeReceivedFiles, receiveFiles, type ReceivedFile } from './received-file';
 
 const SLOW_COPY_THRESHOLD_MS = 700;
 
@@ -26,7 +27,14 @@ export function useOpenExternalFiles({ expectsBackup = false } = {}): (
 
   return async (externalFiles) => {
     const slowCopyTimer = setTimeout(() => showToast(t('sharing.import.opening')), SLOW_COPY_THRESHOLD_MS);
-    const { files, failures } = await receiveFiles(services, externalFiles);
+    const { files: receivedFiles, failures } = await receiveFiles(services, externalFiles);
+    const files: ReceivedFile[] = [];
+    const placeFiles: ReceivedFile[] = [];
+    for (const file of receivedFiles) {
+      const hasPlaces =
+        !expectsBackup && (await isPlaceFile(services.fileStore, file.path).catch(services.reportError));
+      (hasPlaces ? placeFiles : files).push(file);
+    }
     // The screen that opens an unreadable file says so.
     const formats = await Promise.all(
       files.map(
@@ -34,7 +42,8 @@ export function useOpenExternalFiles({ expectsBackup = false } = {}): (
       ),
     );
     clearTimeout(slowCopyTimer);
-    if (files.length > 0) dismissOverlays();
+    if (receivedFiles.length > 0) dismissOverlays();
+    for (const { id } of placeFiles) router.push(routes.ideaImport(id));
     const params = expectsBackup ? { mode: 'restore' } : {};
     if (formats.some(Boolean)) router.push(routes.ticketImport(encodeReceivedFiles(files)));
     else

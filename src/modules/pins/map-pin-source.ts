@@ -10,7 +10,10 @@ import type { MatchDoubt } from './pin-match';
 /** Two places of one kind and name that are further apart than this are branches of a chain. */
 const MIN_BRANCH_METERS = 200;
 
-function findDoubt({ place, match }: MapSearchResult, results: MapSearchResult[]): MatchDoubt | undefined {
+export function findDoubt(
+  { place, match }: MapSearchResult,
+  results: MapSearchResult[],
+): MatchDoubt | undefined {
   if (match !== 'name' || place.kind === 'street') return { kind: 'approximate' };
   const hasBranch = results.some(
     (other) =>

@@ -5,13 +5,14 @@ import { getLocalDate } from '@/lib/offset-date-time';
 import { createTimeSlicer } from '@/lib/time-slices';
 import type { Booking } from '../bookings/booking';
 import { selectTripBookings } from '../bookings/booking-queries';
+import { selectTripIdeas } from '../ideas/idea-repository';
 import { findBasePoint } from '../map/view/initial-focus';
 import { listUnmappedBookings } from '../map/view/pins';
 import { resolveStoredCities, type CityResolutionServices } from '../places/cities/resolve-stored-cities';
 import { choosePickerCenter } from '../places/picker-center';
-import type { Place } from '../places/place';
+import { getPlacePosition, type Place } from '../places/place';
 import { buildGapKey, selectDismissedGapKeys } from '../trips/dismissed-gaps';
-import type { Trip } from '../trips/trip';
+import { getTripCenter, type Trip } from '../trips/trip';
 import { selectTrip } from '../trips/trip-repository';
 
 /** How far beyond its city's built-up area a place can lie. */
@@ -40,6 +41,15 @@ export function buildPinTarget(
   // A start is looked for near the previous stop, and an end near where the booking leads.
   const instant = place.id === booking.place?.id ? startInstant - 1 : (endInstant ?? startInstant);
   const basePoint = findBasePoint(trip, bookings, { today: getLocalDate(startAt), instant });
+  return buildTargetNear(trip, type, place, basePoint);
+}
+
+function buildTargetNear(
+  trip: Trip,
+  type: BookingType,
+  place: Place,
+  basePoint: Coordinates | null,
+): PinTarget {
   const outskirtsMeters = type === 'flight' ? AIRPORT_OUTSKIRTS_METERS : OUTSKIRTS_METERS;
   const buildArea = (center: Coordinates | City) => ({
     center,
@@ -57,17 +67,18 @@ export function buildPinTarget(
   };
 }
 
-/** Returns the trip's places with no pin, in the order of their first use. Those marked "Not needed" are left out. */
+/** Returns the trip's places with no pin, in the order of their first use and with ideas last. Those marked "Not needed" are left out. */
 export async function loadPinTargets(
   services: CityResolutionServices,
   tripId: string,
 ): Promise<PinTarget[] | null> {
   await resolveStoredCities(services);
-  const [trip, bookings, dismissedKeys] = await services.database.read(
+  const [trip, bookings, ideas, dismissedKeys] = await services.database.read(
     async (orm) =>
       [
         await selectTrip(orm, tripId),
         await selectTripBookings(orm, tripId),
+        await selectTripIdeas(orm, tripId),
         await selectDismissedGapKeys(orm, tripId),
       ] as const,
   );
@@ -78,6 +89,12 @@ export async function loadPinTargets(
     if (!place || targetsByPlaceId.has(place.id) || dismissedKeys.has(buildGapKey('pin', place.id))) continue;
     targetsByPlaceId.set(place.id, buildPinTarget(trip, bookings, booking, place));
     await yieldIfDue();
+  }
+  const stayPosition = getPlacePosition(bookings.find(({ type }) => type === 'hotel')?.place);
+  const ideaOrigin = stayPosition ?? getTripCenter(trip) ?? trip.destinationCities[0] ?? null;
+  for (const { type, place } of ideas) {
+    if (place?.lat === null && !targetsByPlaceId.has(place.id))
+      targetsByPlaceId.set(place.id, buildTargetNear(trip, type, place, ideaOrigin));
   }
   return [...targetsByPlaceId.values()];
 }

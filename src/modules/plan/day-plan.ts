@@ -3,13 +3,13 @@ import type { Booking } from '../bookings/booking';
 import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
 import type { TripDates } from '../trips/trip';
 import { listNights, type PlanNight } from './plan-nights';
-import { createCancelledRow, isTimedRow, listPlanRows, type PlanRow } from './plan-rows';
+import { createCancelledRow, listPlanRows, orderDayRows, type PlanRow } from './plan-rows';
 
 export interface PlanDay {
   date: PlainDate;
   /** 1 for the trip's first day. */
   dayNumber: number;
-  /** All-day rows, then timed rows in order. Empty on a free day. */
+  /** In the order of `orderDayRows`. Empty on a free day. */
   rows: PlanRow[];
   /** Check-ins and check-outs that are booked for this date and listed on the day when they happen. */
   movedRows: PlanRow[];
@@ -66,11 +66,9 @@ export function buildDayPlan(trip: TripDates, bookings: readonly Booking[]): Day
   const outsideRows: PlanRow[] = [];
   for (const row of rows) {
     if (row.effectiveDate !== row.date) dayByDate.get(row.date)?.movedRows.push(row);
-    const dayRows = dayByDate.get(row.effectiveDate)?.rows;
-    if (!dayRows) outsideRows.push(row);
-    else if (isTimedRow(row) || !dayRows.some(isTimedRow)) dayRows.push(row);
-    else dayRows.splice(dayRows.findIndex(isTimedRow), 0, row);
+    (dayByDate.get(row.effectiveDate)?.rows ?? outsideRows).push(row);
   }
+  for (const day of days) day.rows = orderDayRows(day.rows);
   for (const row of bookings.filter(({ isCancelled }) => isCancelled).map(createCancelledRow)) {
     (dayByDate.get(row.date)?.cancelledRows ?? outsideRows).push(row);
   }

@@ -50,7 +50,12 @@ export function describeRowDetails(t: Translate, formatter: Formatter, row: Plan
   const { booking } = row;
   return isDepartureRow(row)
     ? joinTextParts(describeServiceNumber(booking, formatter), describePlace(row), booking.company)
-    : joinTextParts(describeEvent(t, row), describePlace(row), describeQuantity(t, booking));
+    : joinTextParts(
+        booking.isVisited && t('planner.visited'),
+        describeEvent(t, row),
+        describePlace(row),
+        describeQuantity(t, booking),
+      );
 }
 
 /** Returns "from" for a check-in and "until" for a check-out. */

@@ -6,17 +6,30 @@ import { getTicketRoute } from '../bookings/presentation/ticket-route';
 import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
 import { findCurrentLeg } from '../bookings/timeline/whereabouts';
 import { isDateInTrip, type TripDates } from '../trips/trip';
-import { isCheckInRow, isDepartureRow, isTimedRow, listPlanRows, type PlanRow } from './plan-rows';
+import {
+  isAnyTimeRow,
+  isCheckInRow,
+  isDepartureRow,
+  isPlacedRow,
+  isTimedRow,
+  listPlanRows,
+  orderDayRows,
+  type PlanRow,
+} from './plan-rows';
 
 /** A departure, and any Next outside the trip's dates, is pinned from this long before it. */
 export const NEXT_LEAD_TIME_MS = DAY_MS;
 /** A departure stays Now for at least this long, in case of a delay. */
 const DELAY_MARGIN_MS = 3 * HOUR_MS;
 const MAX_CURRENT_ITEM_COUNT = 2;
+/** From this long before it, a timed row is Next even if any-time stops precede it. */
+const TIMED_LEAD_TIME_MS = HOUR_MS;
+const DEPARTURE_LEAD_TIME_MS = 4 * HOUR_MS;
 
 export interface PinnedItem {
   /**
-   * `then` stands in for Next when that is a check-in and the traveller is still on the way. `later` and `earlier`
+   * `then` stands in for Next when that is a check-in and the traveller is still on the way, and is the timed
+   * row that follows an any-time Next. `later` and `earlier`
    * are the other departures of the day, and `today` is an any-time ticket.
    */
   status: 'now' | 'next' | 'then' | 'later' | 'today' | 'earlier';
@@ -57,6 +70,23 @@ function listCurrentRows(rows: readonly PlanRow[], instant: number): PlanRow[] {
     .sort((first, second) => first.effectiveInstant - second.effectiveInstant);
 }
 
+/** On a day that the user has arranged, returns the any-time row after the last one that is visited or has started. */
+function findNextStop(
+  rows: readonly PlanRow[],
+  nextTimedRow: PlanRow | undefined,
+  { instant, today }: TripMoment,
+) {
+  const leadTimeMs =
+    nextTimedRow && isDepartureRow(nextTimedRow) ? DEPARTURE_LEAD_TIME_MS : TIMED_LEAD_TIME_MS;
+  if (nextTimedRow && nextTimedRow.effectiveInstant - instant <= leadTimeMs) return undefined;
+  const dayRows = orderDayRows(rows.filter(({ effectiveDate }) => effectiveDate === today));
+  if (!dayRows.some((row) => isAnyTimeRow(row) && isPlacedRow(row))) return undefined;
+  const isBehind = (row: PlanRow) =>
+    isTimedRow(row) ? row.effectiveInstant <= instant : row.booking.isVisited;
+  const row = dayRows[dayRows.findLastIndex(isBehind) + 1];
+  return row && isAnyTimeRow(row) ? row : undefined;
+}
+
 /** Returns Now and Next, then every other booking whose ticket may be needed today. */
 export function listPinnedItems(
   trip: TripDates,
@@ -73,7 +103,11 @@ export function listPinnedItems(
 
   pinRows('now', listCurrentRows(rows, instant));
   const nextRow = rows.find(isUpcoming);
-  if (nextRow && (isDueSoon(nextRow) || isDateInTrip(trip, today))) {
+  const nextStop = findNextStop(rows, nextRow, { instant, today });
+  if (nextStop) {
+    pinRows('next', [nextStop]);
+    if (nextRow?.effectiveDate === today) pinRows('then', [nextRow]);
+  } else if (nextRow && (isDueSoon(nextRow) || isDateInTrip(trip, today))) {
     const isOnTheWay = isCheckInRow(nextRow) && findCurrentLeg(buildTravellerTimeline(bookings), instant);
     pinRows(isOnTheWay ? 'then' : 'next', [nextRow]);
   }

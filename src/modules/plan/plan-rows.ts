@@ -1,8 +1,10 @@
+import { partition } from 'es-toolkit/array';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { getLocalDate, type OffsetDateTime } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
 import { getWallClockMs } from '@/lib/time-zone';
 import type { Booking } from '../bookings/booking';
+import { isAnyTime } from '../bookings/booking-status';
 import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../bookings/booking-types';
 import type { Stay } from '../bookings/timeline/stays';
 import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
@@ -16,7 +18,7 @@ export interface PlanRow {
   /** As printed on the ticket. */
   dateTime: OffsetDateTime;
   date: PlainDate;
-  /** The instant of `dateTime`, except for a check-in or check-out that transport displaces. Never shown. */
+  /** The instant of `dateTime`, unless transport displaces the row or the user placed it. Never shown. */
   effectiveInstant: number;
   /** The day on which the row happens. */
   effectiveDate: PlainDate;
@@ -58,6 +60,21 @@ export function isTimedRow(row: PlanRow): boolean {
   return !row.booking.isAllDay;
 }
 
+export function isAnyTimeRow({ booking }: PlanRow): boolean {
+  return isAnyTime(booking);
+}
+
+/** Whether `effectiveInstant` orders the row within its day: it has a time, or the user gave it a position. */
+export function isPlacedRow({ booking, category }: PlanRow): boolean {
+  return !booking.isAllDay || (category === 'activity' && booking.dayPosition !== null);
+}
+
+/** Returns one day's part of `listPlanRows` in the order of the plan, the map, Next and the printout. */
+export function orderDayRows(rows: PlanRow[]): PlanRow[] {
+  const [placedRows, unplacedRows] = partition(rows, isPlacedRow);
+  return unplacedRows.concat(placedRows);
+}
+
 export function isDepartureRow(row: PlanRow): boolean {
   return row.category === 'transport' && row.kind === 'start';
 }
@@ -72,14 +89,25 @@ export function isEarlyCheckOutRow({ kind, category, booking, effectiveEndInstan
 }
 
 /** Whether transport moved a check-in later, or a check-out earlier, than the time on the booking. */
-export function isDisplacedRow({ kind, booking, effectiveInstant }: PlanRow): boolean {
-  return effectiveInstant !== (kind === 'start' ? booking.startInstant : booking.endInstant);
+export function isDisplacedRow({ kind, category, booking, effectiveInstant }: PlanRow): boolean {
+  return (
+    category === 'stay' && effectiveInstant !== (kind === 'start' ? booking.startInstant : booking.endInstant)
+  );
 }
 
 /** At equal instants a check-out comes first and a check-in last, since only they can happen at another time. */
-function getTieRank({ kind, category }: PlanRow): number {
-  if (category !== 'stay') return 0;
-  return kind === 'start' ? 1 : -1;
+function getTieRank(row: PlanRow): number {
+  if (row.category === 'stay') return row.kind === 'start' ? 1 : -2;
+  return isAnyTimeRow(row) ? -1 : 0;
+}
+
+/** Any-time rows compare by origin id, since their order must be equal in every copy of the trip. */
+function compareTiedRows(first: PlanRow, second: PlanRow): number {
+  if (!isAnyTimeRow(first) || !isAnyTimeRow(second)) return getTieRank(first) - getTieRank(second);
+  return (
+    (first.booking.dayPosition ?? 0) - (second.booking.dayPosition ?? 0) ||
+    (first.booking.originId < second.booking.originId ? -1 : 1)
+  );
 }
 
 function getDateAtStay({ booking }: Stay, instant: number): PlainDate {
@@ -129,13 +157,14 @@ export const listPlanRows = memoizeByReference((tripBookings: readonly Booking[]
     const leg = legs[legIndex]?.booking === booking ? legs[legIndex++] : undefined;
     const startRow = createRow('start', booking, startAt, startInstant, leg?.arrivalInstant);
     rows.push(startRow);
+    if (booking.dayPosition && isAnyTime(booking))
+      startRow.effectiveInstant += Math.floor(booking.dayPosition);
     if (startRow.category === 'activity') startRow.effectiveEndInstant = endInstant;
     else if (endAt !== null && endInstant !== null && !(leg && endAt.startsWith(startRow.date)))
       rows.push(createRow('end', booking, endAt, endInstant));
   }
 
   return rows.sort(
-    (first, second) =>
-      first.effectiveInstant - second.effectiveInstant || getTieRank(first) - getTieRank(second),
+    (first, second) => first.effectiveInstant - second.effectiveInstant || compareTiedRows(first, second),
   );
 });

@@ -9,7 +9,7 @@ import { findWhereabouts } from '../bookings/timeline/whereabouts';
 import { hasCoordinates, type Place } from '../places/place';
 import type { PlanDay } from '../plan/day-plan';
 import type { TripMoment } from '../plan/pinned-items';
-import { isTimedRow, listPlanRows, type PlanRow } from '../plan/plan-rows';
+import { isPlacedRow, isTimedRow, listPlanRows, type PlanRow } from '../plan/plan-rows';
 import { MAX_WALK_METERS } from './walk';
 
 type PinnedPlace = Place & Coordinates;
@@ -72,19 +72,25 @@ export const mapDayWalks = memoizeByReference(({ rows }: PlanDay): Map<PlanRow, 
   return walks;
 });
 
-/** Returns the last timed stop of `today` before `instant`, or else the hotel of the night before. */
-function findStopBefore(bookings: readonly Booking[], { instant, today }: TripMoment): Place | null {
-  const previousRow = listPlanRows(bookings).findLast(
-    (row) => row.effectiveInstant < instant && isTimedRow(row),
-  );
+/** Returns the last stop of `today` before `instant`, or else the hotel of the night before. */
+function findStopBefore(
+  bookings: readonly Booking[],
+  { instant, today }: TripMoment,
+  isStop = isTimedRow,
+): Place | null {
+  const previousRow = listPlanRows(bookings).findLast((row) => row.effectiveInstant < instant && isStop(row));
   if (previousRow?.effectiveDate === today) return getExitPlace(previousRow);
   return findWhereabouts(buildTravellerTimeline(bookings), instant)?.stay?.booking.place ?? null;
 }
 
-/** Returns the walk to the timed `row` from wherever the plan has the traveller before it. */
+/** Returns the walk to `row` from wherever the plan has the traveller before it. */
 export function findWalkToRow(bookings: readonly Booking[], row: PlanRow): PlanWalk | null {
-  if (!isTimedRow(row) || !hasCoordinates(getEntryPlace(row))) return null;
-  const from = findStopBefore(bookings, { instant: row.effectiveInstant, today: row.effectiveDate });
+  if (!isPlacedRow(row) || !hasCoordinates(getEntryPlace(row))) return null;
+  const from = findStopBefore(
+    bookings,
+    { instant: row.effectiveInstant, today: row.effectiveDate },
+    isPlacedRow,
+  );
   return createPlanWalk(from, row, null);
 }
 

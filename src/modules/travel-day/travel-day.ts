@@ -82,8 +82,10 @@ function findArrivalRow({ instant, currentStay: stay, findStartRow }: Moment) {
   return isCheckingIn ? findStartRow(stay.booking) : undefined;
 }
 
-/** The next timed row of today, else an any-time ticket until the evening. */
+/** The next stop or timed row of today, else an any-time ticket until the evening. */
 function findDayRow({ today, isDaytime, upcomingRows: [nextRow], pinnedItems }: Moment) {
+  const nextStop = pinnedItems.find(({ status, row }) => status === 'next' && !isTimedRow(row));
+  if (nextStop && isDaytime) return nextStop.row;
   if (nextRow && nextRow.effectiveDate <= today) return nextRow;
   return pinnedItems.find(({ status, row }) => status === 'today' && (isDaytime || isDepartureRow(row)))?.row;
 }
@@ -139,7 +141,7 @@ export function buildTravelDay({ bookings, today, pinnedItems }: TripSummary, no
   };
 
   function createItem(row: PlanRow): PinnedItem {
-    if (!isTimedRow(row)) return { row, status: 'today' };
+    if (!isTimedRow(row)) return pinnedItems.find((item) => item.row === row) ?? { row, status: 'today' };
     if (row.effectiveInstant > instant) return { row, status: 'next' };
     return { row, status: (row.effectiveEndInstant ?? Infinity) > instant ? 'now' : 'earlier' };
   }

@@ -11,6 +11,7 @@ import { storeDrafts } from '@/modules/bookings/editor/booking-draft';
 import { createReturnDraft } from '@/modules/bookings/editor/derived-drafts';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
 import { useStatusActions } from '@/modules/bookings/components/use-status-actions';
+import { usePlanActions } from '@/modules/planner/components/use-plan-actions';
 import type { TripDates } from '@/modules/trips/trip';
 import { tripQuery } from '@/modules/trips/trip-repository';
 import { useServices } from '@/services/services-context';
@@ -32,6 +33,7 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
   const services = useServices();
   const { runAction } = useFeedback();
   const { deleteBooking } = useBookingActions();
+  const { toggleVisited, unscheduleBooking } = usePlanActions();
   const { setCancelled } = useStatusActions(booking);
   const { data: trip } = useLiveQuery(tripQuery, booking.tripId);
   const [isMoveSheetOpen, setIsMoveSheetOpen] = useState(false);
@@ -56,6 +58,23 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
     label: t('barcodes.choice.title'),
     onPress: () => setIsTicketSheetOpen(true),
   };
+  const activityActions: SheetAction[] = [
+    {
+      icon: booking.isVisited ? 'ellipse-outline' : 'checkmark-circle-outline',
+      label: t(booking.isVisited ? 'planner.markUnvisited' : 'planner.markVisited'),
+      onPress: () => toggleVisited(booking),
+    },
+    {
+      icon: 'bulb-outline',
+      label: t('ideas.unschedule'),
+      description: t('ideas.unscheduleHint'),
+      onPress() {
+        navigateBack();
+        void unscheduleBooking(booking);
+      },
+    },
+  ];
+  const { category } = BOOKING_TYPE_DEFINITIONS[booking.type];
   const actions: SheetAction[] = [
     {
       icon: 'share-outline',
@@ -73,7 +92,8 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
       label: t('bookingEditor.menu.move'),
       onPress: () => setIsMoveSheetOpen(true),
     },
-    ...(BOOKING_TYPE_DEFINITIONS[booking.type].category === 'transport' ? [returnAction] : []),
+    ...(category === 'activity' && !booking.isCancelled ? activityActions : []),
+    ...(category === 'transport' ? [returnAction] : []),
     ...(listTicketOptions(booking, t).length > 1 ? [ticketAction] : []),
     booking.isCancelled
       ? {

@@ -19,7 +19,11 @@ export interface MapSearchOptions {
   initialQuery: string;
 }
 
-export type MapSearchChoice = { visit: Visit } | { place: MapPlace } | { category: PlaceCategory };
+export type MapSearchChoice =
+  | { visit: Visit }
+  | { ideaId: string; point: Coordinates }
+  | { place: MapPlace }
+  | { category: PlaceCategory };
 
 export const { openPicker: openMapSearch, usePickerRequest: useMapSearchRequest } = createPickerRoute<
   MapSearchOptions,

@@ -19,6 +19,8 @@ import {
 } from '@/modules/map-index/places/place-kinds';
 import { useMapSearch } from '@/modules/map-index/search/use-map-search';
 import { describeVisitTime } from '@/modules/map/view/describe-visit';
+import { hasCoordinates } from '@/modules/places/place';
+import { IdeaResults, useIdeaSearch } from '../search/idea-results';
 import { MapResults } from '../search/map-results';
 import { useResultListProps } from '../search/result-list';
 import { SearchLayout } from '../search/search-layout';
@@ -57,9 +59,12 @@ function MapSearch({ options, submitResult }: NonNullable<ReturnType<typeof useM
   const [query, setQuery] = useState(initialQuery);
   const status = useMapIndexStatus(tripId);
   const visits = useVisitSearch(pins, query);
+  const ideaMatches = useIdeaSearch(query).filter(
+    ({ idea }) => idea.tripId === tripId && hasCoordinates(idea.place),
+  );
   const { data: results = [], isError, isFetching, refetch } = useMapSearch(query, { tripId, origin });
   const hasQuery = query.trim() !== '';
-  const hasNoResults = hasQuery && visits.length + results.length === 0;
+  const hasNoResults = hasQuery && visits.length + ideaMatches.length + results.length === 0;
   // Set only by a finished search, so the message neither precedes the first results nor flickers while typing.
   const [isEmpty, setIsEmpty] = useState(false);
   if (!isFetching && isEmpty !== hasNoResults) setIsEmpty(hasNoResults);
@@ -114,6 +119,10 @@ function MapSearch({ options, submitResult }: NonNullable<ReturnType<typeof useM
               />
             </CardRow>
           ))}
+          <IdeaResults
+            matches={ideaMatches}
+            onSelect={({ id, place }) => hasCoordinates(place) && submitChoice({ ideaId: id, point: place })}
+          />
           <MapResults
             results={results}
             hasOrigin={origin !== null}

@@ -1,17 +1,27 @@
+import { router } from 'expo-router';
 import { memo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { CardRow, CardRowHeading } from '@/components/layout/card-row';
+import { Keyboard } from 'react-native';
 import { ContentColumn } from '@/components/layout/content-column';
 import { EmptyState, QueryFallback } from '@/components/states';
 import { Text } from '@/components/text';
 import type { PlainDate } from '@/lib/plain-date';
+import { routes } from '@/lib/routes';
 import { searchQuery, type SearchResults } from '@/modules/bookings/search/search-bookings';
+import type { Idea } from '@/modules/ideas/idea';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useNow } from '@/services/hooks/use-now';
+import { IdeaResults, useIdeaSearch } from './idea-results';
 import { DocumentResults, useDocumentMatches } from './document-results';
 import { ResultList } from './result-list';
 import { BookingResult, TripResult } from './result-rows';
 import { SearchLayout } from './search-layout';
+
+function openIdea(idea: Idea) {
+  Keyboard.dismiss();
+  router.navigate(routes.idea(idea));
+}
 
 const Matches = memo(function Matches({ results, today }: { results: SearchResults; today: PlainDate }) {
   const { t } = useTranslation();
@@ -27,7 +37,8 @@ const Matches = memo(function Matches({ results, today }: { results: SearchResul
     })),
     ...bookings.map((match, index) => ({ ...match, index, rowCount: bookings.length })),
   ];
-  if (rows.length === 0 && documents.length === 0) {
+  const ideaMatches = useIdeaSearch(query);
+  if (ideaMatches.length === 0 && rows.length === 0 && documents.length === 0) {
     return <EmptyState icon="search" title={t('search.noResults')} message={t('search.noResultsHint')} />;
   }
 
@@ -62,6 +73,7 @@ const Matches = memo(function Matches({ results, today }: { results: SearchResul
               </Text>
             </ContentColumn>
           ) : null}
+          <IdeaResults matches={ideaMatches} onSelect={openIdea} />
           <DocumentResults documents={documents} />
         </>
       }

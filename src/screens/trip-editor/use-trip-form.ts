@@ -17,7 +17,7 @@ export type TripFormApi = UseFormReturn<z.input<typeof tripInputSchema>, unknown
 export interface TripFormOptions {
   tripId: string;
   initialValues: TripInput;
-  onSaved(): void;
+  onSaved(input: TripInput): void;
 }
 
 export function useTripForm({ tripId, initialValues, onSaved }: TripFormOptions) {
@@ -32,7 +32,7 @@ export function useTripForm({ tripId, initialValues, onSaved }: TripFormOptions)
     if (!isSaved) return;
     playSaveHaptic();
     disableGuard();
-    onSaved();
+    onSaved(input);
   }
 
   async function confirmDeletion() {

@@ -31,6 +31,12 @@ import { createEmptySections } from '@/modules/trip-file/sections/trip-contents'
 import { getReceivedFilePath, receiveFile } from '@/modules/incoming-files/received-file';
 import { deleteTrip } from '@/modules/trips/trip-repository';
 import { buildGapKey, setGapDismissed } from '@/modules/trips/dismissed-gaps';
+import { ideaInputSchema } from '@/modules/ideas/idea';
+import { addIdeas } from '@/modules/ideas/idea-actions';
+import { saveDayNote } from '@/modules/plan/day-notes';
+import { createMoveEdits, listMoveCandidates, listNoteEdits } from '@/modules/planner/move-days';
+import { applyPlanEdits } from '@/modules/planner/plan-edits';
+import { revertUnscheduling, unscheduleBooking } from '@/modules/planner/schedule-idea';
 import { setPlacePins } from '@/modules/pins/set-place-pins';
 import { syncTripCovers } from '@/modules/covers/stored-covers';
 import { setBookingMuted } from '@/modules/reminders/booking-reminders';
@@ -250,6 +256,43 @@ export const SCENARIOS = [
     name: 'delaying a booking',
     async prepare(_phone, { bookings: [flight] }) {
       return (services) => addBookingDelay(services, flight.id, 30);
+    },
+  },
+  {
+    name: 'planning: adding ideas',
+    async prepare(_phone, { trip }) {
+      const inputs = ['Zoo', 'Pier'].map((title) =>
+        ideaInputSchema.parse({ type: 'sight', title, place: { name: title } }),
+      );
+      return (services) => addIdeas(services, trip.id, inputs);
+    },
+  },
+  {
+    name: 'planning: turning a booking with files into an idea',
+    async prepare(_phone, { bookings: [flight] }) {
+      return (services) => unscheduleBooking(services, flight.id);
+    },
+  },
+  {
+    name: 'planning: turning an idea with files into a booking',
+    async prepare(phone, { bookings: [flight] }) {
+      const receipt = await unscheduleBooking(phone, flight.id);
+      return (services) => revertUnscheduling(services, receipt);
+    },
+  },
+  {
+    name: 'planning: editing the note of a day',
+    async prepare(_phone, { dayNotes: [note] }) {
+      return (services) => saveDayNote(services, { ...note, text: 'Edited' }, note);
+    },
+  },
+  {
+    name: 'planning: swapping two days',
+    async prepare(_phone, { trip, bookings, dayNotes }) {
+      const move = { kind: 'swap', fromDate: '2027-06-10', toDate: '2027-06-11' };
+      const bookingEdits = await createMoveEdits(listMoveCandidates(bookings, move));
+      return (services) =>
+        applyPlanEdits(services, { tripId: trip.id, bookingEdits, noteEdits: listNoteEdits(dayNotes, move) });
     },
   },
   {

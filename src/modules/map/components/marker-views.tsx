@@ -5,6 +5,7 @@ import { Text } from '@/components/text';
 import type { BookingType } from '@/lib/booking-kinds';
 import { MAP_PALETTES, MARKER_SHADOW } from '@/theme/map-palette';
 import { useTheme } from '@/theme/theme-provider';
+import type { ColorName } from '@/theme/tokens';
 import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
 import type { PinLabel } from '../view/pin-labels';
 
@@ -80,6 +81,27 @@ export const PlaceMarkerView = memo(function PlaceMarkerView({
   );
 });
 
+/** An idea, or with `ideaCount` a cluster of them. It is hollow, since it is not in the plan yet. */
+export const IdeaMarkerView = memo(function IdeaMarkerView({
+  color,
+  ideaCount,
+}: {
+  color: ColorName;
+  ideaCount?: number;
+}) {
+  const { colors } = useTheme();
+  return (
+    <View style={styles.frame}>
+      <View
+        style={[styles.disc, styles.hollowDisc, { borderColor: colors[color], backgroundColor: colors.card }]}
+      >
+        <Icon name="bulb" color={color} size={15} />
+      </View>
+      <StopBadge stopNumbers={ideaCount?.toString()} />
+    </View>
+  );
+});
+
 /** `width` is an estimate, so the pill keeps to the edge that faces its pin. */
 export const PinLabelView = memo(function PinLabelView({ text, width, offsetX }: PinLabel) {
   return (
@@ -121,5 +143,6 @@ const CENTERED = { alignItems: 'center', justifyContent: 'center' } as const;
 const styles = StyleSheet.create({
   frame: { ...CENTERED, width: 48, height: 48 },
   selectedFrame: { ...CENTERED, width: 58, height: 58 },
+  hollowDisc: { width: 30, height: 30, borderWidth: 2 },
   disc: { ...CENTERED, ...MARKER_SHADOW, borderRadius: 24, borderWidth: 3 },
 });

@@ -4,6 +4,7 @@ import type { Bounds, Coordinates } from '@/lib/geo';
 import { clampLatitude } from '@/lib/map-tiles';
 import type { Booking } from '@/modules/bookings/booking';
 import { listLiveBookings } from '@/modules/bookings/booking-status';
+import type { Idea } from '@/modules/ideas/idea';
 import { getPlacePosition, hasCoordinates, type Place } from '@/modules/places/place';
 import { buildGapKey } from '@/modules/trips/dismissed-gaps';
 import { getTripCenter, type Trip } from '@/modules/trips/trip';
@@ -102,13 +103,19 @@ export function buildMapNeeds(
   return { anchors: [...anchorsByKey.values()], unlocatedStayKeys };
 }
 
-/** `bookings` are in start order. */
-export function findMapNeeds(trip: Trip, bookings: Booking[], language?: Language): MapNeeds {
+/** `bookings` are in start order. An idea counts once it has a pin, since its title alone may suggest any city. */
+export function findMapNeeds(
+  trip: Trip,
+  bookings: Booking[],
+  language?: Language,
+  ideas: Idea[] = [],
+): MapNeeds {
   const places: Place[] = [];
   for (const { place, toPlace } of listLiveBookings(bookings)) {
     if (place) places.push(place);
     if (toPlace) places.push(toPlace);
   }
+  for (const { place } of ideas) if (hasCoordinates(place)) places.push(place);
   const stays = listLiveBookings(bookings).filter(({ type }) => type === 'hotel');
   return buildMapNeeds(trip, stays, places, language);
 }

@@ -4,6 +4,7 @@ import type { Orm } from '@/db/database';
 import { buildJsonObject, selectJsonRows } from '@/db/json-sql';
 import { defineLiveQuery } from '@/db/live-query';
 import { bookings } from '@/db/schema/bookings';
+import { ideas } from '@/db/schema/ideas';
 import { places } from '@/db/schema/places';
 import { selectDismissedGapKeys } from '@/modules/trips/dismissed-gaps';
 import type { Trip } from '@/modules/trips/trip';
@@ -34,7 +35,9 @@ async function selectMapNeeds(orm: Orm, trip: Trip): Promise<MapNeeds> {
   const usedPlaces = await selectJsonRows<AnchorPlace>(orm, ANCHOR_PLACE_JSON, {
     from: places,
     where: sql`${places.id} in (select ${bookings.placeId} from ${bookings} where ${isLive}
-      union select ${bookings.toPlaceId} from ${bookings} where ${isLive})`,
+      union select ${bookings.toPlaceId} from ${bookings} where ${isLive})
+      or ${places.lat} is not null and ${places.id} in
+        (select ${ideas.placeId} from ${ideas} where ${ideas.tripId} = ${trip.id} and ${ideas.deletedAt} is null)`,
     orderBy: [places.id],
   });
   return buildMapNeeds(trip, stays, usedPlaces);

@@ -5,10 +5,10 @@ import { computeBounds, type Bounds, type Coordinates } from '@/lib/geo';
 import type { MapFocus, MapViewport } from './camera';
 import { areInseparable, type Pin } from './pins';
 
-export interface Cluster extends Coordinates {
+export interface Cluster<Item = Pin> extends Coordinates {
   key: string;
   pinCount: number;
-  listPins(): Pin[];
+  listPins(): Item[];
 }
 
 /** In screen points. Pins closer than this overlap. */
@@ -28,31 +28,31 @@ function addOverscan([west, south, east, north]: Bounds): Bounds {
 }
 
 /** Returns a function that lists the single pins and the clusters of a viewport. */
-export function createClusterQuery(pins: Pin[]) {
-  const features = pins.map((pin): PointFeature<Pin> => ({
+export function createClusterQuery<Item extends Coordinates>(pins: Item[]) {
+  const features = pins.map((pin): PointFeature<{ pin: Item }> => ({
     type: 'Feature',
-    properties: pin,
+    properties: { pin },
     geometry: { type: 'Point', coordinates: [pin.lon, pin.lat] },
   }));
   // Each index has one level, built when its zoom is first shown, in place of twenty levels up front.
   const getIndex = memoize((zoom: number) => {
     const isDense = pins.length > DENSE_PIN_COUNT && zoom <= MAX_DENSE_ZOOM;
     const radius = (isDense ? DENSE_CLUSTER_RADIUS : CLUSTER_RADIUS) / 2 ** zoom;
-    return new Supercluster<Pin>({ minZoom: 0, maxZoom: 0, radius, nodeSize: 16 }).load(features);
+    return new Supercluster<{ pin: Item }>({ minZoom: 0, maxZoom: 0, radius, nodeSize: 16 }).load(features);
   });
 
-  return ({ zoom, fullBounds }: Pick<MapViewport, 'zoom' | 'fullBounds'>): (Pin | Cluster)[] => {
+  return ({ zoom, fullBounds }: Pick<MapViewport, 'zoom' | 'fullBounds'>): (Item | Cluster<Item>)[] => {
     const indexZoom = Math.floor(zoom * 4) / 4;
     const index = getIndex(indexZoom);
     return index.getClusters(addOverscan(fullBounds), 0).map(({ properties, geometry }) => {
-      if (!('cluster' in properties)) return properties;
+      if (!('cluster' in properties)) return properties.pin;
       const [lon = 0, lat = 0] = geometry.coordinates;
       return {
         key: `${indexZoom}/${properties.cluster_id}`,
         lat,
         lon,
         pinCount: properties.point_count,
-        listPins: () => index.getLeaves(properties.cluster_id, Infinity).map((leaf) => leaf.properties),
+        listPins: () => index.getLeaves(properties.cluster_id, Infinity).map((leaf) => leaf.properties.pin),
       };
     });
   };
@@ -69,7 +69,7 @@ export function omitPins(items: (Pin | Cluster)[], omittedPins: Pin[]): (Pin | C
 }
 
 /** Returns the focus that spreads out `pins`, or null when no zoom can. */
-export function findExpansionFocus(pins: Pin[], currentZoom: number): MapFocus | null {
+export function findExpansionFocus(pins: Coordinates[], currentZoom: number): MapFocus | null {
   const [firstPin] = pins;
   if (!firstPin || pins.every((pin) => areInseparable(pin, firstPin))) return null;
   return {

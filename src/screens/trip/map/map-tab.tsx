@@ -1,5 +1,5 @@
 import { useIsFocused, useLocalSearchParams } from 'expo-router';
-import { useEffect, useRef, useState } from 'react';
+import { useEffect, useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions } from 'react-native';
 import { playConfirmationHaptic } from '@/components/haptics';
@@ -18,12 +18,14 @@ import { useUserLocation } from '@/modules/map/view/use-user-location';
 import { isDateInTrip } from '@/modules/trips/trip';
 import { openMapSearch } from '../../map-search/map-search-picker';
 import type { TripTabProps } from '../components/trip-tab';
+import { IdeaCard } from './idea-card';
 import { MapHeader } from './map-header';
 import { MapStatusCards } from './map-status-cards';
 import { NearbyCard } from './nearby-card';
 import { PinCard } from './pin-card';
 import { PlaceCard } from './place-card';
 import { chooseSearchOrigin } from './search-origin';
+import { useIdeaMarkers } from './use-idea-markers';
 import { useMapState } from './use-map-state';
 import { useNearbyPlaces } from './use-nearby-places';
 import { usePinMarkers } from './use-pin-markers';
@@ -35,14 +37,21 @@ const MIN_HEIGHT_FOR_BOTH_CARDS = 680;
 export function MapTab(props: TripTabProps) {
   const { trip, bookings, today, onAddBooking } = props;
   const { t } = useTranslation();
-  const { pins, dayShapes, filterDate, selection, selectedPlace, query, focus, ...actions } =
+  const { pins, dayShapes, filterDate, selection, selectedPlace, selectedIdeaId, query, focus, ...actions } =
     useMapState(props);
   const mapRef = useRef<BaseMapHandle>(null);
   const hasPannedRef = useRef(false);
   const [initialFocus] = useState(focus);
   const [viewport, setViewport] = useState<MapViewport | null>(null);
   const indexStatus = useMapIndexStatus(trip.id);
-  const hasCard = Boolean(selection ?? selectedPlace);
+  const ideas = useIdeaMarkers({
+    tripId: trip.id,
+    viewport,
+    selectedId: selectedIdeaId,
+    onSelect: actions.selectIdea,
+    onFocus: actions.setFocus,
+  });
+  const hasCard = Boolean(selection ?? selectedPlace ?? ideas.selectedPin);
   const isViewChosen = () => hasPannedRef.current || focus !== initialFocus;
 
   useEffect(() => {
@@ -60,9 +69,10 @@ export function MapTab(props: TripTabProps) {
     isPaused: hasCard,
     onFocus: actions.setFocus,
   });
+  const placeMarkers = usePlaceMarkers(nearby.places, selectedPlace, actions.selectPlace);
   const markers = usePinMarkers({
     pins,
-    otherMarkers: usePlaceMarkers(nearby.places, selectedPlace, actions.selectPlace),
+    otherMarkers: useMemo(() => [...ideas.markers, ...placeMarkers], [ideas.markers, placeMarkers]),
     selection,
     viewport,
     today,
@@ -97,6 +107,7 @@ export function MapTab(props: TripTabProps) {
     if (!choice) return;
     selectCategory('category' in choice ? choice.category : null);
     if ('place' in choice) actions.selectPlace(choice.place, choice.query);
+    if ('ideaId' in choice) actions.selectIdea(choice.ideaId, choice.point, choice.query);
     if ('visit' in choice) {
       const { place, booking } = choice.visit;
       actions.showPlace({ placeId: place.id, bookingId: booking.id, query: choice.query }, place);
@@ -135,6 +146,15 @@ export function MapTab(props: TripTabProps) {
     const cardProps = { userPosition: position, onClose: closeCard };
     if (selection)
       return <PinCard {...cardProps} selection={selection} today={today} onSelect={actions.selectVisit} />;
+    if (ideas.selectedPin)
+      return (
+        <IdeaCard
+          key={selectedIdeaId}
+          {...cardProps}
+          {...{ trip, bookings, today }}
+          pin={ideas.selectedPin}
+        />
+      );
     if (selectedPlace) {
       const date = filterDate ?? (isDateInTrip(trip, today) ? today : trip.startDate);
       return <PlaceCard {...cardProps} place={selectedPlace} tripId={trip.id} date={date} />;
@@ -145,7 +165,7 @@ export function MapTab(props: TripTabProps) {
     return (
       <MapStatusCards
         {...{ trip, bookings }}
-        emptyScope={pins.length === 0 ? scope : null}
+        emptyScope={pins.length === 0 && (filterDate || !ideas.hasPins) ? scope : null}
         onAddBooking={() => onAddBooking(filterDate ?? undefined)}
         onPointSet={actions.showPlace}
       />

@@ -18,8 +18,8 @@ import { useDayShapes } from '@/modules/routing/use-day-shapes';
 import { useServices } from '@/services/services-context';
 import type { TripTabProps } from '../components/trip-tab';
 
-/** A trip's pin or a place of the map, and the search that led to it. */
-type MapSelection = PinSelection & { mapPlace?: MapPlace; query?: string };
+/** A trip's pin, an idea or a place of the map, and the search that led to it. */
+type MapSelection = PinSelection & { ideaId?: string; mapPlace?: MapPlace; query?: string };
 
 const NO_SELECTION: MapSelection = {};
 const FOUND_PLACE_ZOOM = 16;
@@ -85,6 +85,7 @@ export function useMapState({ trip, bookings, today }: TripTabProps) {
     filterDate: day?.date ?? null,
     selection,
     selectedPlace: selected.mapPlace ?? null,
+    selectedIdeaId: selected.ideaId,
     query: selected.query ?? '',
     focus,
     setFocus,
@@ -97,6 +98,10 @@ export function useMapState({ trip, bookings, today }: TripTabProps) {
     selectPlace: useCallback((mapPlace: MapPlace, query?: string) => {
       setSelected({ mapPlace, query });
       setFocus({ center: mapPlace, zoom: query ? FOUND_PLACE_ZOOM : undefined });
+    }, []),
+    selectIdea: useCallback((ideaId: string, center: Coordinates, query?: string) => {
+      setSelected({ ideaId, query });
+      setFocus({ center, zoom: query ? FOUND_PLACE_ZOOM : undefined });
     }, []),
     selectDate: useCallback(
       (date: PlainDate | null) => {

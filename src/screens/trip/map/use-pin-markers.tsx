@@ -12,7 +12,7 @@ import type { MapMarker } from '@/services/map-view';
 interface PinMarkerOptions {
   pins: Pin[];
   /** Returned with the pins' markers, whose labels keep clear of them. */
-  otherMarkers: MapMarker[];
+  otherMarkers: LabelledMarker[];
   selection: ResolvedSelection | null;
   viewport: MapViewport | null;
   today: PlainDate;
@@ -20,7 +20,7 @@ interface PinMarkerOptions {
   onFocus(focus: MapFocus): void;
 }
 
-type LabelledMarker = MapMarker & { text?: string };
+export type LabelledMarker = MapMarker & { text?: string };
 
 function buildLabelMarkers(markers: LabelledMarker[], viewport: MapViewport): MapMarker[] {
   const labels = layOutPinLabels(markers, viewport);

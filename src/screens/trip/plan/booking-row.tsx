@@ -3,6 +3,7 @@ import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Card } from '@/components/card';
+import { DragHandle, DragSource } from '@/components/drag/drag-handle';
 import { Icon } from '@/components/icon';
 import { IconButton } from '@/components/icon-button';
 import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
@@ -11,6 +12,8 @@ import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import { getLocalTime } from '@/lib/offset-date-time';
+import type { PlainDate } from '@/lib/plain-date';
+import { joinTextParts } from '@/lib/text';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { ScheduledTime } from '@/modules/bookings/components/scheduled-time';
 import { StatusPill } from '@/modules/bookings/components/status-pill';
@@ -24,8 +27,9 @@ import {
   describeTimePrefix,
   getRowTitle,
 } from '@/modules/plan/describe-plan-row';
-import { getRowKey, type PlanRow } from '@/modules/plan/plan-rows';
+import { getRowKey, isAnyTimeRow, type PlanRow } from '@/modules/plan/plan-rows';
 import { TimeColumn, TimeText } from './time-column';
+import { VisitedTick } from './visited-tick';
 
 function RowTime({ row }: { row: PlanRow }) {
   const { t } = useTranslation();
@@ -59,11 +63,13 @@ function RowTime({ row }: { row: PlanRow }) {
 interface BookingRowProps extends PlanRow {
   overlappingTitle: string | undefined;
   isOutsideTrip: boolean;
+  onOpenMenu(date: PlainDate, row: PlanRow): void;
 }
 
 export const BookingRow = memo(function BookingRow({
   overlappingTitle,
   isOutsideTrip,
+  onOpenMenu,
   ...row
 }: BookingRowProps) {
   const { t } = useTranslation();
@@ -71,13 +77,17 @@ export const BookingRow = memo(function BookingRow({
   const isNarrow = useIsNarrowScreen();
   const { openBooking, editBooking, deleteBooking, openTicket } = useBookingActions();
   const { booking } = row;
-  const details = describeRowDetails(t, formatter, row);
+  const isMovable = isAnyTimeRow(row) && !booking.isCancelled;
+  const details = joinTextParts(
+    isMovable && !booking.isVisited && t('bookingTypes.anyTime'),
+    describeRowDetails(t, formatter, row),
+  );
   const dateLabel =
     describeBookedTime(t, formatter, row) ??
     (isOutsideTrip ? formatter.formatDate(row.date, 'shortWithYear') : null);
   const hasTicket = !booking.isCancelled && getTicketRoute(booking) !== null;
 
-  return (
+  const content = (
     <View className="pb-2.5">
       <SwipeRow
         itemKey={getRowKey(row)}
@@ -88,14 +98,13 @@ export const BookingRow = memo(function BookingRow({
         {(pressProps, isOpen) => (
           <View className="justify-center">
             <Touchable testID="plan-row" className="flex-row items-center" {...pressProps}>
-              <TimeColumn>
-                <RowTime row={row} />
-              </TimeColumn>
+              <TimeColumn>{!isMovable && <RowTime row={row} />}</TimeColumn>
               <Card
                 className={clsx(
                   'flex-1 flex-row items-center py-2.5',
                   isNarrow ? 'gap-2 pl-2' : 'gap-3 pl-3',
-                  hasTicket ? 'pr-11' : 'pr-3',
+                  hasTicket || isMovable ? 'pr-11' : 'pr-3',
+                  hasTicket && isMovable && 'min-h-[92px]',
                 )}
               >
                 <BookingTypeTile type={booking.type} size={isNarrow ? 28 : 40} />
@@ -121,18 +130,28 @@ export const BookingRow = memo(function BookingRow({
                 </View>
               </Card>
             </Touchable>
-            {hasTicket && (
-              <IconButton
-                variant="muted"
-                icon="qr-code-outline"
-                label={t('trips.showTicket', { title: booking.title })}
-                onPress={() => !isOpen && openTicket(booking)}
-                className="absolute right-0.5"
-              />
-            )}
+            {isMovable && <VisitedTick booking={booking} />}
+            <View className="absolute right-0.5">
+              {hasTicket && (
+                <IconButton
+                  variant="muted"
+                  icon="qr-code-outline"
+                  label={t('trips.showTicket', { title: booking.title })}
+                  onPress={() => !isOpen && openTicket(booking)}
+                />
+              )}
+              {isMovable && (
+                <DragHandle
+                  itemKey={getRowKey(row)}
+                  label={t('planner.moveItem', { title: booking.title })}
+                  onPress={() => !isOpen && onOpenMenu(row.date, row)}
+                />
+              )}
+            </View>
           </View>
         )}
       </SwipeRow>
     </View>
   );
+  return isMovable ? <DragSource itemKey={getRowKey(row)}>{content}</DragSource> : content;
 });

@@ -26,6 +26,7 @@ interface DayHeadingProps {
   isToday: boolean;
   bookings: Booking[];
   onAddBooking(date: PlainDate): void;
+  onOpenMenu(date: PlainDate): void;
 }
 
 export const DayHeading = memo(function DayHeading({
@@ -34,6 +35,7 @@ export const DayHeading = memo(function DayHeading({
   isToday,
   bookings,
   onAddBooking,
+  onOpenMenu,
 }: DayHeadingProps) {
   const { t } = useTranslation();
   const { formatDate, locale } = useFormatter();
@@ -58,6 +60,12 @@ export const DayHeading = memo(function DayHeading({
           </Text>
         )}
       </View>
+      <IconButton
+        variant="plain"
+        icon="ellipsis-horizontal"
+        label={t('planner.dayMenu', { date: formatDate(date, 'long') })}
+        onPress={() => onOpenMenu(date)}
+      />
       <IconButton
         variant="plain"
         icon="add-circle-outline"
@@ -93,14 +101,14 @@ export function FreeDayRow() {
   );
 }
 
-interface DayNoteProps {
+interface DayRemarkProps {
   icon: IconName;
   text: string;
-  /** The booking that the note opens. A note with none is a warning. */
+  /** The booking that the remark opens. A remark with none is a warning. */
   booking: Booking | null;
 }
 
-function DayNote({ icon, text, booking }: DayNoteProps) {
+function DayRemark({ icon, text, booking }: DayRemarkProps) {
   const content = (
     <>
       <Icon name={icon} color={booking?.type ?? 'warning'} size={14} />
@@ -131,7 +139,7 @@ export function NightRow({ night }: { night: PlanNight }) {
   const { t } = useTranslation();
   const booking = night.kind === 'missing' ? null : night.booking;
   const text = t(`plan.night.${night.kind}`, { title: booking?.title });
-  return <DayNote icon={booking ? 'moon' : 'alert-circle-outline'} text={text} booking={booking} />;
+  return <DayRemark icon={booking ? 'moon' : 'alert-circle-outline'} text={text} booking={booking} />;
 }
 
 /** Marks the booked day of a check-in or check-out that happens on another day. */
@@ -139,7 +147,7 @@ export function MovedRowNote({ row: { kind, booking } }: { row: PlanRow }) {
   const { t } = useTranslation();
   return (
     <View className="pb-2.5">
-      <DayNote
+      <DayRemark
         icon="bed-outline"
         text={t(`plan.movedRow.${kind}`, { title: booking.title })}
         booking={booking}

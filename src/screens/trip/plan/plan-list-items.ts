@@ -1,7 +1,7 @@
 import type { PlainDate } from '@/lib/plain-date';
 import type { DayPlan, PlanDay } from '@/modules/plan/day-plan';
 import type { PlanNight } from '@/modules/plan/plan-nights';
-import { getRowKey, isTimedRow, type PlanRow } from '@/modules/plan/plan-rows';
+import { getRowKey, isAnyTimeRow, isPlacedRow, isTimedRow, type PlanRow } from '@/modules/plan/plan-rows';
 
 export type PlanListItem =
   | PlanRow
@@ -28,7 +28,11 @@ export interface PlanList {
 
 /** Returns how many rows of `day` come before the line at the current time. */
 export function countRowsBefore(day: PlanDay, instant: number): number {
-  return day.rows.filter((row) => !isTimedRow(row) || row.effectiveInstant <= instant).length;
+  const upcomingIndex = day.rows.findIndex((row) => isTimedRow(row) && row.effectiveInstant > instant);
+  const earlierRows = upcomingIndex < 0 ? day.rows : day.rows.slice(0, upcomingIndex);
+  return (
+    earlierRows.findLastIndex((row) => isTimedRow(row) || !isPlacedRow(row) || row.booking.isVisited) + 1
+  );
 }
 
 /** Flattens `plan`, with the current time after `pastRowCount` rows of `today`. */
@@ -59,8 +63,9 @@ export function getItemKey(item: PlanListItem): string {
   return 'date' in item ? `${item.kind}:${item.date}` : item.kind;
 }
 
-export function getItemType({ kind }: PlanListItem): string {
-  return kind === 'end' ? 'start' : kind;
+export function getItemType(item: PlanListItem): string {
+  if (!('booking' in item)) return item.kind;
+  return isAnyTimeRow(item) ? 'any-time' : 'start';
 }
 
 export function findSectionIndex(sections: PlanSection[], itemIndex: number): number {

@@ -1,16 +1,21 @@
 import { FlashList } from '@shopify/flash-list';
-import { useCallback, useMemo } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { ContentColumn } from '@/components/layout/content-column';
+import { useAnimatedItems } from '@/components/motion/use-animated-items';
+import type { PlainDate } from '@/lib/plain-date';
 import { mapConnections } from '@/modules/bookings/timeline/connections';
 import { buildTravellerTimeline } from '@/modules/bookings/timeline/traveller-timeline';
+import { dayNotesQuery, groupNotesByDate } from '@/modules/plan/day-notes';
 import { buildDayPlan, type DayPlan } from '@/modules/plan/day-plan';
+import type { PlanRow } from '@/modules/plan/plan-rows';
 import { ReminderPermissionBanner } from '@/modules/reminders/components/reminder-permission-banner';
 import { mapDayWalks } from '@/modules/routing/plan-walks';
 import { isDateInTrip } from '@/modules/trips/trip';
+import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useNow } from '@/services/hooks/use-now';
 import { SHADOWS } from '@/theme/tokens';
 import { SCREEN_LIST_PROPS } from '../../list-props';
@@ -20,18 +25,25 @@ import type { TripTabProps } from '../components/trip-tab';
 import { BookingRow } from './booking-row';
 import { ConnectionLine } from './connection-line';
 import { CurrentTimeLine, DayHeading, FreeDayRow, MovedRowNote, NightRow, OutsideHeading } from './day-rows';
+import { IdeasChip } from './ideas-chip';
+import { NoteRow } from './note-row';
 import { PinnedCard } from './pinned-card';
+import { PlanDragArea } from './plan-drag-area';
 import { buildPlanList, countRowsBefore, getItemKey, type PlanListItem } from './plan-list-items';
+import { PlanMenus, type PlanMenu } from './plan-menus';
 import { usePlanScroll } from './use-plan-scroll';
 import { WalkLine } from './walk-line';
 
 interface PlanItemProps extends TripTabProps {
   item: PlanListItem;
   plan: DayPlan;
+  notesByDate: ReturnType<typeof groupNotesByDate>;
   spacerHeight: number;
+  onOpenMenu(date: PlainDate, row?: PlanRow): void;
 }
 
-function PlanItem({ item, plan, spacerHeight, trip, bookings, today, onAddBooking }: PlanItemProps) {
+function PlanItem(props: PlanItemProps) {
+  const { item, plan, notesByDate, spacerHeight, trip, bookings, today, onAddBooking, onOpenMenu } = props;
   switch (item.kind) {
     case 'day-heading':
       return (
@@ -44,7 +56,11 @@ function PlanItem({ item, plan, spacerHeight, trip, bookings, today, onAddBookin
             isToday={item.date === today}
             bookings={bookings}
             onAddBooking={onAddBooking}
+            onOpenMenu={onOpenMenu}
           />
+          {notesByDate[item.date]?.map((note) => (
+            <NoteRow key={note.id} {...note} />
+          ))}
         </>
       );
     case 'outside-heading':
@@ -71,6 +87,7 @@ function PlanItem({ item, plan, spacerHeight, trip, bookings, today, onAddBookin
             {...item}
             overlappingTitle={item.kind === 'start' ? plan.overlaps.get(item.booking)?.title : undefined}
             isOutsideTrip={!isDateInTrip(trip, item.date)}
+            onOpenMenu={onOpenMenu}
           />
           {walk && <WalkLine {...walk} />}
         </>
@@ -93,13 +110,24 @@ export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
     todayIndex,
   );
 
+  const items = useAnimatedItems(list.items, listProps.ref);
+  const { data: notes } = useLiveQuery(dayNotesQuery, trip.id);
+  const notesByDate = useMemo(() => groupNotesByDate(notes ?? []), [notes]);
+  const [menu, setMenu] = useState<PlanMenu>();
+  const onOpenMenu = useCallback(
+    (date: PlainDate, row?: PlanRow) => setMenu({ date, row, sheet: 'actions' }),
+    [],
+  );
+
   const renderItem = useCallback(
     ({ item }: { item: PlanListItem }) => (
       <ContentColumn className="px-4">
-        <PlanItem {...{ item, plan, spacerHeight, trip, bookings, today, onAddBooking }} />
+        <PlanItem
+          {...{ item, plan, notesByDate, spacerHeight, trip, bookings, today, onAddBooking, onOpenMenu }}
+        />
       </ContentColumn>
     ),
-    [plan, spacerHeight, trip, bookings, today, onAddBooking],
+    [plan, notesByDate, spacerHeight, trip, bookings, today, onAddBooking, onOpenMenu],
   );
 
   const header = useMemo(
@@ -123,27 +151,33 @@ export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
   return (
     <View className="flex-1 pt-3">
       <PinnedCard trip={trip} bookings={bookings} today={today} />
-      <ContentColumn role="radiogroup" aria-label={t('plan.days')}>
-        <DayChips
-          dates={list.sections.map(({ day }) => day?.date ?? null)}
-          selectedIndex={selectedIndex}
-          todayIndex={todayIndex}
-          // The previous day stays in view to the left of the selected one.
-          targetIndex={Math.max(0, selectedIndex - 1)}
-          contentClassName="px-3"
-          onSelect={selectSection}
-        />
+      <ContentColumn className="flex-row items-center gap-1 pl-4">
+        <IdeasChip tripId={trip.id} />
+        <View role="radiogroup" aria-label={t('plan.days')} className="flex-1">
+          <DayChips
+            dates={list.sections.map(({ day }) => day?.date ?? null)}
+            selectedIndex={selectedIndex}
+            todayIndex={todayIndex}
+            // The previous day stays in view to the left of the selected one.
+            targetIndex={Math.max(0, selectedIndex - 1)}
+            contentClassName="pr-3"
+            onSelect={selectSection}
+          />
+        </View>
       </ContentColumn>
-      <FlashList
-        key={listKey}
-        {...SCREEN_LIST_PROPS}
-        {...listProps}
-        testID="plan-list"
-        data={list.items}
-        renderItem={renderItem}
-        keyExtractor={getItemKey}
-        ListHeaderComponent={header}
-      />
+      <PlanDragArea list={list} listRef={listProps.ref}>
+        <FlashList
+          key={listKey}
+          {...SCREEN_LIST_PROPS}
+          {...listProps}
+          testID="plan-list"
+          data={items}
+          renderItem={renderItem}
+          keyExtractor={getItemKey}
+          ListHeaderComponent={header}
+        />
+      </PlanDragArea>
+      {menu && <PlanMenus {...{ trip, plan, menu }} note={notesByDate[menu.date]?.[0]} onChange={setMenu} />}
       {todayIndex >= 0 && Math.abs(selectedIndex - todayIndex) > 1 && (
         <Button
           variant="tonal"

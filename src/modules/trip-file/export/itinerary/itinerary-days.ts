@@ -1,11 +1,12 @@
-import { groupBy, partition, union } from 'es-toolkit/array';
+import { groupBy, union } from 'es-toolkit/array';
 import { listDates, type PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../../../bookings/booking';
 import {
   createCancelledRow,
   isDepartureRow,
-  isTimedRow,
+  isPlacedRow,
   listPlanRows,
+  orderDayRows,
   type PlanRow,
 } from '../../../plan/plan-rows';
 import type { TripDates } from '../../../trips/trip';
@@ -14,22 +15,23 @@ import type { TripDates } from '../../../trips/trip';
 function listChronologicalRows(bookings: Booking[]): PlanRow[] {
   let departureDate = '';
   return listPlanRows(bookings).map((row) => {
-    if (!isTimedRow(row)) return row;
+    if (!isPlacedRow(row)) return row;
     if (row.effectiveDate < departureDate) return { ...row, effectiveDate: departureDate };
     if (isDepartureRow(row)) departureDate = row.effectiveDate;
     return row;
   });
 }
 
-/** Returns the trip's days and each other date that has a row. All-day rows come first, and cancelled ones last. */
+/** Returns the trip's days and each other date that has a row or a note. Cancelled rows come last. */
 export function listItineraryDays(
   trip: TripDates,
   bookings: Booking[],
+  noteDates: PlainDate[] = [],
 ): { date: PlainDate; rows: PlanRow[] }[] {
-  const [timedRows, allDayRows] = partition(listChronologicalRows(bookings), isTimedRow);
+  const rows = orderDayRows(listChronologicalRows(bookings));
   const cancelledRows = bookings.filter(({ isCancelled }) => isCancelled).map(createCancelledRow);
-  const rowsByDate = groupBy([...allDayRows, ...timedRows, ...cancelledRows], (row) => row.effectiveDate);
-  return union(listDates(trip.startDate, trip.endDate), Object.keys(rowsByDate))
+  const rowsByDate = groupBy([...rows, ...cancelledRows], (row) => row.effectiveDate);
+  return union(listDates(trip.startDate, trip.endDate), Object.keys(rowsByDate).concat(noteDates))
     .sort()
     .map((date) => ({ date, rows: rowsByDate[date] ?? [] }));
 }

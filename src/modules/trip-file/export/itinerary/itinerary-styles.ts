@@ -20,6 +20,8 @@ export function buildItineraryStyles(tripColor: string): string {
     .details { flex: 1; min-width: 0; }
     .muted, dt, footer { color: ${mutedForeground}; }
     .cancelled time { text-decoration: line-through; }
+    .note { padding: 4pt 0; font-style: italic; white-space: pre-wrap; }
+    article + .note { margin-top: -10pt; }
     .free-day { padding-top: 6pt; }
     dl { display: grid; grid-template-columns: 104pt 1fr; gap: 1pt 8pt; margin-top: 3pt; }
     body > dl { margin: -7pt 0 8pt 74pt; }

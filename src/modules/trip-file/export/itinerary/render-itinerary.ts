@@ -10,6 +10,8 @@ import { joinTextParts } from '@/lib/text';
 import { listBookingFacts, type BookingFact } from '../../../bookings/presentation/booking-facts';
 import { describeEndpoints } from '../../../bookings/presentation/booking-times';
 import { renderBannerSvg } from '../../../covers/cover-art';
+import type { Idea } from '../../../ideas/idea';
+import { groupNotesByDate } from '../../../plan/day-notes';
 import { describeRowDetails, getRowTitle } from '../../../plan/describe-plan-row';
 import type { PlanRow } from '../../../plan/plan-rows';
 import { getDayNumber, isDateInTrip, type Trip } from '../../../trips/trip';
@@ -56,6 +58,17 @@ async function renderRow(row: PlanRow, formatter: Formatter): Promise<string> {
   return article + renderFacts(trailingFacts);
 }
 
+function renderIdea({ type, title, place, notes }: Idea, { locale }: Formatter): string {
+  const t = getTranslate(locale.language);
+  const summary = joinTextParts(
+    t(`bookingTypes.${type}.name`),
+    place?.name !== title && place?.name,
+    place?.address,
+  );
+  const details = renderText('h3', title) + renderText('p', summary, 'muted');
+  return `<article><div class="details">${details}</div></article>${notes ? renderText('p', notes, 'note') : ''}`;
+}
+
 function describeDay(trip: Trip, date: PlainDate, { locale, formatDate }: Formatter): string {
   const t = getTranslate(locale.language);
   return isDateInTrip(trip, date)
@@ -65,27 +78,31 @@ function describeDay(trip: Trip, date: PlainDate, { locale, formatDate }: Format
 
 /** Returns the day plan as a self-contained HTML document, with a QR code for each booking code. */
 export async function renderItinerary(
-  { trip, bookings }: StoredTripContents,
+  { trip, bookings, ideas, dayNotes }: StoredTripContents,
   formatter: Formatter,
   { cover = null, ...options }: TransferOptions & { cover?: CoverDrawing | null } = {},
 ): Promise<string> {
   const { language } = formatter.locale;
   const t = getTranslate(language);
-  const days = listItineraryDays(trip, bookings);
+  const notesByDate = groupNotesByDate(dayNotes);
+  const days = listItineraryDays(trip, bookings, Object.keys(notesByDate));
   // Ordering a long trip takes a whole time slice.
   await delay(0);
-  const reportProgress = createItemReporter(
-    options,
-    sumBy(days, ({ rows }) => rows.length),
-  );
+  const reportProgress = createItemReporter(options, sumBy(days, ({ rows }) => rows.length) + ideas.length);
   const blocks: string[] = [];
   for (const { date, rows } of days) {
     blocks.push(renderText('h2', describeDay(trip, date, formatter)));
+    for (const { text } of notesByDate[date] ?? []) blocks.push(renderText('p', text, 'note'));
     if (rows.length === 0) blocks.push(renderText('p', t('plan.freeDay'), 'muted free-day'));
     for (const row of rows) {
       blocks.push(await renderRow(row, formatter));
       await reportProgress(1);
     }
+  }
+  if (ideas.length > 0) blocks.push(renderText('h2', t('ideas.title')));
+  for (const idea of ideas) {
+    blocks.push(renderIdea(idea, formatter));
+    await reportProgress(1);
   }
   const subtitle = joinTextParts(trip.destination, formatter.formatDateRange(trip.startDate, trip.endDate));
   return `<!doctype html>

@@ -1,0 +1,91 @@
+import { legacyHookDecode, normalizeEncoding } from '@exodus/bytes/encoding.js';
+import { sumBy } from 'es-toolkit/math';
+import { attempt } from 'es-toolkit/util';
+import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import { listZipEntries, readZipEntry } from '@/lib/zip/zip-archive';
+import { ZipError } from '@/lib/zip/zip-error';
+import type { FileReadHandle, FileStore } from '@/services/file-store';
+import { parsePlaceLines } from './parse-place-lines';
+import { PlaceListError, assertFileSize, assertPlaceCount, type ListedPlace } from './place-list';
+import { listFeatures, readFeature } from './read-features';
+import { readXmlPlaces } from './read-xml-places';
+
+const HEADER_LENGTH = 4_096;
+const FORMAT_PATTERNS = [
+  ['zip', /^PK\x03\x04/],
+  ['kml', /^\s*(?:<[?!][^]*?)?<(?:kml|Document|Folder)[\s/>]/],
+  ['gpx', /^\s*(?:<[?!][^]*?)?<gpx[\s/>]/],
+  ['geojson', /^\s*[{[][^]*?(?:"type"\s*:\s*"(?:Feature|FeatureCollection|Point)"|"features"\s*:)/],
+  ['unsupported', /^\s*(?:<[?!a-z]+[\s>]|\{|\[\s*[{"\d]|%PDF)|\0/i],
+] as const;
+
+function decodeText(bytes: Uint8Array<ArrayBuffer>): string {
+  const label = /^<\?xml[^>]+encoding=["']([\w-]+)/.exec(String.fromCharCode(...bytes.subarray(0, 200)))?.[1];
+  // A declaration that reads as ASCII is not in UTF-16, whatever it says.
+  const encoding = label && !/^utf/i.test(label) && normalizeEncoding(label);
+  return legacyHookDecode(bytes, encoding || 'utf-8');
+}
+
+function detectFormat(text: string) {
+  return FORMAT_PATTERNS.find(([, pattern]) => pattern.test(text.slice(0, HEADER_LENGTH)))?.[0] ?? 'lines';
+}
+
+async function inspectFile(handle: FileReadHandle) {
+  const header = await handle.read(0, Math.min(HEADER_LENGTH, handle.sizeBytes));
+  const format = detectFormat(decodeText(header));
+  const entries = format === 'zip' ? await listZipEntries(handle) : null;
+  const kmlEntries = [...(entries ?? [])].filter(([name]) => /^(?!__MACOSX).*\.kml$/i.test(name));
+  return {
+    format,
+    isDamagedZip: format === 'zip' && !entries,
+    kmlEntries: kmlEntries.map(([, entry]) => entry),
+  };
+}
+
+/** Whether the content of the file at `path` is KML, KMZ, GPX or GeoJSON. */
+export async function isPlaceFile(fileStore: FileStore, path: string): Promise<boolean> {
+  const handle = await fileStore.openForReading(path);
+  const { format, kmlEntries } = await inspectFile(handle).finally(() => handle.close());
+  return kmlEntries.length > 0 || ['kml', 'gpx', 'geojson'].includes(format);
+}
+
+/** Reads KML, GPX, GeoJSON or a list with one place on each line. */
+export async function readPlaceText(text: string, yieldIfDue: YieldIfDue): Promise<ListedPlace[]> {
+  const format = detectFormat(text);
+  if (format === 'lines') return parsePlaceLines(text, yieldIfDue);
+  if (format === 'kml' || format === 'gpx') return readXmlPlaces(text, format, yieldIfDue);
+  const [error, json] = format === 'geojson' ? attempt((): unknown => JSON.parse(text)) : [];
+  if (error) throw new PlaceListError('damaged', String(error));
+  const features = listFeatures(json);
+  if (!features) throw new PlaceListError('unsupported', `format ${format} holds no places`);
+  assertPlaceCount(features.length);
+  return mapInSlices(features, readFeature, yieldIfDue);
+}
+
+/** Judges the file by its content, since messengers drop names and types. */
+export async function readPlaceFile(
+  fileStore: FileStore,
+  path: string,
+  yieldIfDue: YieldIfDue,
+): Promise<ListedPlace[]> {
+  const handle = await fileStore.openForReading(path);
+  try {
+    const { isDamagedZip, kmlEntries } = await inspectFile(handle);
+    if (isDamagedZip) throw new PlaceListError('damaged', 'the archive has no central directory');
+    if (kmlEntries.length === 0) {
+      assertFileSize(handle.sizeBytes);
+      return await readPlaceText(decodeText(await handle.read(0, handle.sizeBytes)), yieldIfDue);
+    }
+    assertFileSize(sumBy(kmlEntries, ({ uncompressedSize }) => uncompressedSize));
+    const places: ListedPlace[] = [];
+    for (const entry of kmlEntries) {
+      const text = decodeText(await readZipEntry(entry, yieldIfDue));
+      assertPlaceCount(places.push(...(await readXmlPlaces(text, 'kml', yieldIfDue))));
+    }
+    return places;
+  } catch (error) {
+    throw error instanceof ZipError ? new PlaceListError('damaged', error.message) : error;
+  } finally {
+    await handle.close();
+  }
+}
