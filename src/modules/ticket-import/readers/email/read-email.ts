@@ -10,7 +10,7 @@ import { createTextTicket } from '../common/confirmations';
 import { readEnclosures, type SourceReader } from '../common/read-enclosures';
 import { createMemorySource, type ReaderEnvironment } from '../common/ticket-source';
 import { readHtml, type HtmlReading } from '../html/read-html';
-import { PostalMime } from './email-parser.prebundled';
+import { parseInSlices } from './parse-in-slices';
 
 const FORWARD_PREFIX_PATTERN = /^(?:(?:fwd?|wg|tr|rv|enc|i|ilt|vb|pd|doorst|пересл)\.? ?: *)+/i;
 const SIGNATURE_TYPE_PATTERN = /^application\/(?:x-)?(?:pkcs7|pgp)-signature$/;
@@ -19,7 +19,7 @@ const MAX_EPILOGUE_BYTES = 8192;
 
 async function parseEmail(bytes: Uint8Array): Promise<Email> {
   // A forwarded message is then read as a message of its own, with its own subject and date.
-  const email = await PostalMime.parse(bytes, { forceRfc822Attachments: true }).catch((error: unknown) => {
+  const email = await parseInSlices(bytes, { forceRfc822Attachments: true }).catch((error: unknown) => {
     throw new TicketError('unreadableEmail', String(error));
   });
   if (email.html || email.text?.trim() || email.attachments.length > 0) return email;
