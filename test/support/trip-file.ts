@@ -35,7 +35,7 @@ const SINGAPORE_AIRPORT = {
 };
 const HOTEL = { name: 'Гостиница «Океан»' };
 
-/** Sets every optional field. */
+/** Sets every optional field that a recipient gets. */
 export const FULL_TRIP = {
   name: 'Pacific / Тихий океан',
   destination: 'Los Angeles',
@@ -45,7 +45,6 @@ export const FULL_TRIP = {
   centerLon: -118.24,
   centerName: 'Downtown',
   color: '#be185d',
-  remindersEnabled: false,
   timeZone: 'America/Los_Angeles',
   bookings: [
     {

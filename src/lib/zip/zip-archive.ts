@@ -73,25 +73,32 @@ export function normalizeEntryName(name: string): string {
     .normalize('NFC');
 }
 
-/** Returns the file entries by normalised name, or null when `source` has no readable central directory. */
-export async function listZipEntries(
+/** Returns the file entries by normalised name, as far as the central directory is readable. */
+export async function readZipDirectory(
   source: ByteSource,
   reportProgress?: ReportProgress,
-): Promise<Map<string, ZipEntry> | null> {
+): Promise<{ entries: Map<string, ZipEntry>; isComplete: boolean }> {
   // Tolerance is safe here: names never become paths, and all content is checked against a checksum.
   const generator = new ZipReader(new ByteSourceReader(source), {
     strictness: 'tolerant',
   }).getEntriesGenerator();
   const entries = new Map<string, ZipEntry>();
   for (let entryCount = 1; ; entryCount += 1) {
-    const result = await generator.next().catch(() => null);
-    if (!result) return null;
-    if (result.done) return entries;
+    const result = await generator.next().catch((error: unknown) => {
+      if (error instanceof SourceReadError) throw error.cause;
+    });
+    if (!result || result.done) return { entries, isComplete: Boolean(result) };
     if (entryCount > MAX_ENTRY_COUNT)
       throw new ZipError('overLimit', `entryCount exceeds MAX_ENTRY_COUNT ${MAX_ENTRY_COUNT}`);
     if (!result.value.directory) entries.set(normalizeEntryName(result.value.filename), result.value);
     await reportProgress?.();
   }
+}
+
+/** Returns null when `source` has no intact central directory. */
+export async function listZipEntries(source: ByteSource): Promise<Map<string, ZipEntry> | null> {
+  const { entries, isComplete } = await readZipDirectory(source);
+  return isComplete ? entries : null;
 }
 
 /**

@@ -1,5 +1,6 @@
-import { eq, sql } from 'drizzle-orm';
-import type { Database } from '@/db/database';
+import { sql } from 'drizzle-orm';
+import type { Database, Orm } from '@/db/database';
+import { matchAny } from '@/db/json-sql';
 import { fileTexts } from '@/db/schema/file-texts';
 import { buildDocumentSearchText } from '@/lib/text';
 import { sanitizeText } from '@/lib/validation';
@@ -29,13 +30,16 @@ export async function storeFileText(database: Database, localPath: string, text:
   });
 }
 
+export async function selectFileTexts(orm: Orm, localPaths: string[]): Promise<Map<string, string>> {
+  const rows = await orm.select().from(fileTexts).where(matchAny(fileTexts.localPath, localPaths));
+  return new Map(rows.map(({ localPath, searchText }) => [localPath, searchText]));
+}
+
 export async function copyFileText(
   database: Database,
   sourcePath: string,
   targetPath: string,
 ): Promise<void> {
-  const [row] = await database.read((orm) =>
-    orm.select().from(fileTexts).where(eq(fileTexts.localPath, sourcePath)),
-  );
-  if (row) await storeFileText(database, targetPath, row.searchText);
+  const text = (await database.read((orm) => selectFileTexts(orm, [sourcePath]))).get(sourcePath);
+  if (text) await storeFileText(database, targetPath, text);
 }

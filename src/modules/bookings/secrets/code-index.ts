@@ -14,7 +14,12 @@ export function splitCodeParts(text: string): string[] {
   return text.match(PART_PATTERN) ?? [];
 }
 
-const normalizeCode = (text: string) => text.replace(SEPARATOR_PATTERN, '').toUpperCase();
+/** A code that was typed on a Russian keyboard reads the same. */
+const foldLookalikes = (text: string) =>
+  text
+    .toUpperCase()
+    .replace(/[АВЕКМНОРСТУХ]/g, (letter) => 'ABEKMHOPCTYX'.charAt('АВЕКМНОРСТУХ'.indexOf(letter)));
+const normalizeCode = (text: string) => foldLookalikes(text.replace(SEPARATOR_PATTERN, ''));
 
 /** Returns the offset in `text` of each character of `normalizeCode(text)`. */
 function listSourceOffsets(text: string): number[] {
@@ -39,7 +44,7 @@ export function createCodeIndex() {
   }
 
   function addCode(code: string): void {
-    const parts = splitCodeParts(code.toUpperCase());
+    const parts = splitCodeParts(foldLookalikes(code));
     for (let start = 0; start < parts.length; start += 1) {
       let key = '';
       for (let end = start; end < parts.length; end += 1) {

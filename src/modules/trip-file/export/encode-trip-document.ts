@@ -52,6 +52,7 @@ export function encodeTripDocument(contents: TripDocument): Uint8Array<ArrayBuff
     trip: pick(contents.trip, TRIP_FIELD_NAMES),
     ...encodeSections(contents, contents.trip.id),
     changeHistory: contents.changeHistory,
+    pictureTexts: contents.pictureTexts,
   });
 }
 

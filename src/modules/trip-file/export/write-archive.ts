@@ -1,5 +1,6 @@
 import { sumBy } from 'es-toolkit/math';
 import { sanitizeFileName } from '@/lib/file-name';
+import { mapInSlices } from '@/lib/time-slices';
 import type { OutgoingFile } from '@/services/file-sharing';
 import type { FileReadHandle } from '@/services/file-store';
 import type { Services } from '@/services/services';
@@ -20,6 +21,7 @@ import {
   assertWithinLimit,
   getAttachmentEntryName,
 } from '../format/format';
+import { readPictureTexts } from '../sections/picture-texts';
 import {
   listAttachments,
   selectSectionRecords,
@@ -28,6 +30,7 @@ import {
   type TripContents,
 } from '../sections/trip-contents';
 import { assertFreeSpace } from '../format/free-space';
+import { extractTextEntries } from '../format/text-entries';
 import { TripFileError } from '../format/trip-file-error';
 import { buildFileHistory, type ExportScope } from '../history/file-history';
 import { omitLostFiles, type ExportOptions } from './lost-files';
@@ -65,15 +68,30 @@ async function planTripEntries(
   contents: TripContents,
   { directory, scope }: { directory: string; scope: ExportScope },
   reportProgress: ReportProgress,
-): Promise<PlannedEntry[]> {
+) {
   const changeHistory = await buildFileHistory(services.database, contents, { scope, reportProgress });
-  const documentBytes = encodeTripDocument({ ...contents, changeHistory });
+  const pictureTexts = await readPictureTexts(services.database, contents);
+  const { confirmations, pathsByText } = extractTextEntries(contents.confirmations);
+  const documentBytes = encodeTripDocument({ ...contents, confirmations, changeHistory, pictureTexts });
+  const textsByPath = new Map(Array.from(pathsByText, ([text, path]) => [path, text]));
   // The reader's own checks guarantee that the app never writes a file that it would refuse.
-  await parseTripDocument(documentBytes, services.clock.getNow(), reportProgress);
-  return [
-    planDocumentEntry(directory + TRIP_ENTRY_NAME, documentBytes),
-    ...(await planAttachmentEntries(services, contents, directory)),
-  ];
+  await parseTripDocument(documentBytes, services.clock.getNow(), reportProgress, async (path) =>
+    textsByPath.get(path),
+  );
+  const textEntries = await mapInSlices(
+    [...textsByPath],
+    ([path, text]) => planDocumentEntry(directory + path, new TextEncoder().encode(text)),
+    reportProgress,
+  );
+  return {
+    entries: [
+      planDocumentEntry(directory + TRIP_ENTRY_NAME, documentBytes),
+      ...textEntries,
+      ...(await planAttachmentEntries(services, contents, directory)),
+    ],
+    documentBytes: documentBytes.length,
+    textBytes: sumBy(textEntries, ({ sizeBytes }) => sizeBytes),
+  };
 }
 
 async function planAttachmentEntries(services: ExportServices, contents: SectionRecords, directory: string) {
@@ -139,7 +157,7 @@ export async function exportTrip(
   }: ExportOptions & { scope?: ExportScope; baseName?: string } = {},
 ): Promise<OutgoingFile> {
   const [intactContents] = await omitLostFiles(services.fileStore, [contents], options);
-  const entries = await planTripEntries(
+  const { entries } = await planTripEntries(
     services,
     intactContents,
     { directory: '', scope },
@@ -180,17 +198,24 @@ async function planBackupEntries(
   const skippedTrips: BackupFile['skippedTrips'] = [];
   let entryCount = otherEntryCount;
   let documentBytes = 0;
+  let textBytes = 0;
   // The latest trips come first, so that a full backup skips the oldest.
   for (const contents of [...trips].reverse()) {
     const { id, name } = contents.trip;
     try {
       assertWithinLimit('tripCount', entriesByTripId.size + 1, LIMITS.tripCount);
       const directory = `${getTripDirectory(id)}/`;
-      const entries = await planTripEntries(services, contents, { directory, scope: 'trip' }, reportProgress);
-      const tripDocumentBytes = entries[0]?.sizeBytes ?? 0;
-      assertWithinLimit('totalDocumentBytes', documentBytes + tripDocumentBytes, LIMITS.totalDocumentBytes);
+      const { entries, ...sizes } = await planTripEntries(
+        services,
+        contents,
+        { directory, scope: 'trip' },
+        reportProgress,
+      );
+      assertWithinLimit('totalDocumentBytes', documentBytes + sizes.documentBytes, LIMITS.totalDocumentBytes);
+      assertWithinLimit('totalTextBytes', textBytes + sizes.textBytes, LIMITS.totalTextBytes);
       assertWithinLimit('entryCount', entryCount + entries.length, MAX_ENTRY_COUNT);
-      documentBytes += tripDocumentBytes;
+      documentBytes += sizes.documentBytes;
+      textBytes += sizes.textBytes;
       entryCount += entries.length;
       entriesByTripId.set(id, entries);
     } catch (error) {

@@ -20,6 +20,8 @@ export const LIMITS = {
   documentBytes: 20 * 1024 * 1024,
   /** All `trip.json` entries of a backup, which are in memory together. */
   totalDocumentBytes: 100 * 1024 * 1024,
+  /** All text entries of an archive, which are in memory together too. */
+  totalTextBytes: 250 * 1024 * 1024,
   /** In one trip. */
   bookingCount: MAX_BOOKING_COUNT,
   tripCount: 2_000,

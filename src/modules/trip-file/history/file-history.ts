@@ -5,6 +5,7 @@ import type { Database } from '@/db/database';
 import type { ReportProgress } from '@/lib/transfer-progress';
 import { TEXT_MASK } from '../../bookings/secrets/mask-ranges';
 import { jsonRecordSchema } from '../format/document-fields';
+import type { PictureTexts } from '../sections/picture-texts';
 import { selectTripContents, type TripContents } from '../sections/trip-contents';
 import { RECORD_UNIT, createRecordHistory, type RecordHistory, type SharedHistory } from './record-history';
 import { areFieldsEqual, getUnitLayout, isElementKey, parseUnitKey } from './record-units';
@@ -30,6 +31,7 @@ export type ExportScope = 'trip' | 'selection' | 'plan';
 export interface TripDocument extends TripContents {
   /** Absent from the files of release 1.0 and of other writers. */
   changeHistory?: FileHistory;
+  pictureTexts?: PictureTexts;
 }
 
 const versionSchema = z.string().regex(VERSION_PATTERN);

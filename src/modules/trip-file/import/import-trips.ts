@@ -18,6 +18,7 @@ import { ignoreDamage } from '../format/trip-file-error';
 import { adoptFileHistory } from '../history/file-history';
 import { upsertTripHistory } from '../history/trip-history';
 import { commitMerge, listAddedAttachments, type MergeReceipt, type MergeRequest } from '../merge/merge-trip';
+import { storePictureTexts } from '../sections/picture-texts';
 import { getSection, listAttachments, mapSections } from '../sections/trip-contents';
 import { assignIds } from './assign-ids';
 import { convertToPortableFormat, extractAttachment } from './extract-attachment';
@@ -51,6 +52,17 @@ function applyStagedFiles(record: TripRecord, stagedFiles: StagedFiles): TripRec
   return { ...record, attachments, barcodes };
 }
 
+/** The sender's bell and the pass behind their ticket button are not the recipient's. */
+function resetPersonalSettings(source: ArchivedTrip): ArchivedTrip {
+  return {
+    ...source,
+    trip: { ...source.trip, remindersEnabled: true },
+    bookings: source.bookings.map((booking) =>
+      booking.ticketKey ? { ...booking, ticketKey: null } : booking,
+    ),
+  };
+}
+
 async function insertTrip(
   transaction: Transaction,
   source: ArchivedTrip,
@@ -59,9 +71,10 @@ async function insertTrip(
   const { orm } = transaction;
   const { isRestore, stagedFiles, reportProgress } = options;
   const keepsIds = isRestore && isSafeId(source.trip.id) && !(await selectTrip(orm, source.trip.id));
-  const trip = { ...source.trip, id: keepsIds ? source.trip.id : createId() };
+  const contents = isRestore ? source : resetPersonalSettings(source);
+  const trip = { ...contents.trip, id: keepsIds ? source.trip.id : createId() };
   await upsertTrip(transaction, trip.id, trip, Date.parse(trip.updatedAt));
-  const staged = mapSections(source, (records) =>
+  const staged = mapSections(contents, (records) =>
     records.map((record) => applyStagedFiles(record, stagedFiles)),
   );
   const sections = await assignIds(orm, staged, { tripId: trip.id, keepsIds });
@@ -102,6 +115,14 @@ function describeDamagedFiles(
   );
 }
 
+function describeDamagedTexts({ trip, bookings, damagedTexts }: ArchivedTrip): ImportResult['damagedFiles'] {
+  return damagedTexts.map(({ name, bookingId }) => ({
+    fileName: name,
+    tripName: trip.name,
+    recordTitle: bookings.find(({ id }) => id === bookingId)?.title ?? '',
+  }));
+}
+
 /** Every file is staged and verified first, and one transaction then commits every row. */
 async function storeTrips(
   services: ImportServices,
@@ -132,7 +153,12 @@ async function storeTrips(
     return staged && { ...staged, id: createId() };
   }
 
-  const result: ImportResult = { addedTripIds: [], receipts: [], damagedFiles: [] };
+  const trips = [...additions, ...merges.map(({ source }) => source)];
+  const result: ImportResult = {
+    addedTripIds: [],
+    receipts: [],
+    damagedFiles: trips.flatMap(describeDamagedTexts),
+  };
   try {
     for (const { source, files } of parts) {
       for (const file of files) await stageFile(source, file).catch(isRestore ? ignoreDamage : undefined);
@@ -159,6 +185,8 @@ async function storeTrips(
         await reportProgress(merge.source.documentBytes);
       }
     });
+    for (const source of trips)
+      await storePictureTexts(services.database, source, stagedFiles).catch(services.reportError);
     return result;
   } finally {
     // After a commit, only damaged files and the originals of converted pictures are still staged.

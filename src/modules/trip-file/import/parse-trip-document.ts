@@ -23,8 +23,10 @@ import {
   assertWithinLimit,
 } from '../format/format';
 import { parseOriginId } from '../format/ids';
+import { inlineTextEntries, type ReadTextEntry } from '../format/text-entries';
 import { createFieldError } from '../format/trip-file-error';
 import { parseFileHistory, type TripDocument } from '../history/file-history';
+import { pictureTextsSchema } from '../sections/picture-texts';
 import {
   createEmptySections,
   getSection,
@@ -84,12 +86,19 @@ export async function parseTripDocument(
   bytes: Uint8Array,
   now: number,
   reportProgress: ReportProgress,
+  readText: ReadTextEntry,
 ): Promise<TripDocument> {
   assertWithinLimit('documentBytes', bytes.length, LIMITS.documentBytes);
   const document = decodeDocument(bytes, TRIP_ENTRY_NAME, TRIP_FORMAT);
   const trip = parseTrip(parseRecord(requiredKeysSchema, document).trip, now);
+  document.confirmations = await inlineTextEntries(document.confirmations, readText);
   const sections = await parseSections({ document, reportProgress }, trip.id);
-  return { trip, ...sections, changeHistory: await parseFileHistory(document.changeHistory, reportProgress) };
+  return {
+    trip,
+    ...sections,
+    pictureTexts: pictureTextsSchema.parse(document.pictureTexts),
+    changeHistory: await parseFileHistory(document.changeHistory, reportProgress),
+  };
 }
 
 /** Validates a backup's list of personal documents. No other kind of record exists outside a trip. */

@@ -185,6 +185,8 @@ test.each(['trip', 'backup'])('the frozen version 1 %s file opens', async (kind)
   await importBytes(services, readFixture(`${kind}.tripfolder`));
 
   const frozenTrips = JSON.parse(readFixture('expected.json'));
+  // The sender's bell is off.
+  if (kind === 'trip') frozenTrips[0].trip.remindersEnabled = true;
   expect(await describeTrips(services)).toMatchObject(
     kind === 'trip' ? frozenTrips.slice(0, 1) : frozenTrips,
   );

@@ -1,8 +1,10 @@
 import { sortBy, uniqBy } from 'es-toolkit/array';
+import { memoize } from 'es-toolkit/function';
 import { sumBy } from 'es-toolkit/math';
 import { z } from 'zod';
 import type { Services } from '@/services/services';
 import type { Attachment } from '../../attachments/attachment';
+import { MAX_CONFIRMATION_LENGTH } from '../../confirmations/confirmation';
 import { decodeDocument, parseRecord } from '../format/document-fields';
 import {
   BACKUP_FORMAT,
@@ -13,20 +15,23 @@ import {
   TRIP_ENTRY_NAME,
   assertWithinLimit,
 } from '../format/format';
+import type { ReadTextEntry } from '../format/text-entries';
 import type { TripDocument } from '../history/file-history';
 import { listAttachments, type SectionRecords } from '../sections/trip-contents';
 import { parsePersonalSections, parseTripDocument } from './parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { TripFileError, createDamagedError, ignoreDamage, rethrowZipError } from '../format/trip-file-error';
 import {
-  listZipEntries,
   normalizeEntryName,
+  readZipDirectory,
   readZipEntry,
   streamZipEntry,
   type ByteSource,
   type ZipEntry,
 } from '@/lib/zip/zip-archive';
 
+/** UTF-8 takes at most three bytes for each UTF-16 code unit. */
+const MAX_TEXT_ENTRY_BYTES = 3 * MAX_CONFIRMATION_LENGTH;
 const SIGNATURE_SEARCH_LENGTH = 4096;
 /** A zip whose first entries are named as a trip's are, in any order that an archiver may choose. */
 const TRIP_FILE_SIGNATURE = /^PK[^]*(trip\.json|holdall-backup\.json|files[/\\][0-9a-f-]{36}\.)/;
@@ -42,7 +47,10 @@ export interface ArchivedSections extends SectionRecords {
   getAttachmentEntry(attachment: Attachment): ZipEntry;
 }
 
-export interface ArchivedTrip extends TripDocument, ArchivedSections {}
+export interface ArchivedTrip extends TripDocument, ArchivedSections {
+  /** The confirmations of a backup that are left out, since their entries are unreadable. */
+  damagedTexts: { name: string; bookingId: unknown }[];
+}
 
 type ArchiveContents =
   | { kind: 'trip'; trips: [ArchivedTrip] }
@@ -63,6 +71,8 @@ export type TripArchive = ArchiveContents & { close(): Promise<void> };
 interface ReadContext {
   entries: Map<string, ZipEntry>;
   now: number;
+  /** Of the entries read so far. */
+  totals: { textBytes: number };
   options: TransferOptions;
   reportProgress: ReportProgress;
 }
@@ -79,11 +89,27 @@ async function readDocumentBytes(context: ReadContext, name: string): Promise<Ui
   return readZipEntry(entry, context.reportProgress);
 }
 
+async function readTextEntry(context: ReadContext, name: string): Promise<string> {
+  const entry = getEntry(context, name);
+  if (entry.uncompressedSize > MAX_TEXT_ENTRY_BYTES)
+    throw createDamagedError(name, `entry size ${entry.uncompressedSize} exceeds ${MAX_TEXT_ENTRY_BYTES}`);
+  context.totals.textBytes += entry.uncompressedSize;
+  assertWithinLimit('totalTextBytes', context.totals.textBytes, LIMITS.totalTextBytes);
+  return new TextDecoder().decode(await readZipEntry(entry, context.reportProgress));
+}
+
 async function readTrip(context: ReadContext, directory: string): Promise<ArchivedTrip> {
   const bytes = await readDocumentBytes(context, directory + TRIP_ENTRY_NAME);
-  const contents = await parseTripDocument(bytes, context.now, context.reportProgress);
-
-  return { ...contents, ...describeEntries(context, directory, bytes) };
+  const damagedTexts: ArchivedTrip['damagedTexts'] = [];
+  const readEntryOnce = memoize((name: string) => readTextEntry(context, name).catch(ignoreDamage));
+  const readText: ReadTextEntry = async (textPath, { subject, bookingId }) => {
+    const text = await readEntryOnce(directory + normalizeEntryName(textPath));
+    if (typeof text === 'string') return text;
+    damagedTexts.push({ name: typeof subject === 'string' ? subject : textPath, bookingId });
+    return undefined;
+  };
+  const contents = await parseTripDocument(bytes, context.now, context.reportProgress, readText);
+  return { ...contents, ...describeEntries(context, directory, bytes), damagedTexts };
 }
 
 async function readPersonalSections(context: ReadContext, directory: string): Promise<ArchivedSections> {
@@ -180,6 +206,8 @@ async function readContents(context: ReadContext): Promise<ArchiveContents> {
   if (tripDirectory === undefined) throw new TripFileError('notTrip', `no entry is named ${TRIP_ENTRY_NAME}`);
   const trip = await readTrip(context, tripDirectory);
   listAttachments(trip).forEach(trip.getAttachmentEntry);
+  if (trip.damagedTexts[0])
+    throw createDamagedError(trip.damagedTexts[0].name, 'the text entry is unreadable');
   // Importing one of several trips side by side would lose the others silently.
   if (otherDirectories.some((directory) => !directory.startsWith(tripDirectory))) {
     throw new TripFileError('damaged', 'the archive has several trips and no manifest');
@@ -206,10 +234,17 @@ export async function openTripArchive(
   const reportProgress = createProgressReporter(options);
   const handle = await fileStore.openForReading(path);
   try {
-    const entries = await listZipEntries(handle, reportProgress);
-    if (!entries) throw await diagnoseUnreadableFile(handle);
+    const { entries, isComplete } = await readZipDirectory(handle, reportProgress);
+    // A backup gives back the entries before the damage, and its manifest tells which trips are missing.
+    if (!isComplete && !entries.has(MANIFEST_ENTRY_NAME)) throw await diagnoseUnreadableFile(handle);
     return {
-      ...(await readContents({ entries, now: clock.getNow(), options, reportProgress })),
+      ...(await readContents({
+        entries,
+        now: clock.getNow(),
+        totals: { textBytes: 0 },
+        options,
+        reportProgress,
+      })),
       close: handle.close,
     };
   } catch (error) {

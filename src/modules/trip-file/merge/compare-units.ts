@@ -13,7 +13,7 @@ import {
   type UnitLayout,
 } from '../history/record-units';
 import { EMPTY_VERSION, compareVersions, type Version } from '../history/version-vector';
-import type { MergeableKind, MergeableRecord } from '../sections/mergeables';
+import { getMergeable, type MergeableKind, type MergeableRecord } from '../sections/mergeables';
 
 /** An `incoming` change was made only in the file's copy, a `conflict` in both, and a `reversal` only in this one. */
 export type ChangeCategory = 'incoming' | 'conflict' | 'reversal';
@@ -109,6 +109,7 @@ export function compareUnits(records: ComparedRecords, localHistory: RecordHisto
     return incomingPass.isSuperseded ? 'incoming' : null;
   }
 
+  const outdatedKeys = getMergeable(kind).mergeRules.listOutdatedUnits?.(incoming, local) ?? [];
   const differences: UnitDifference[] = [];
   for (const unitKey of new Set([...incomingUnits.keys(), ...localUnits.keys(), ...clearedKeys])) {
     const text = incomingUnits.get(unitKey);
@@ -125,7 +126,9 @@ export function compareUnits(records: ComparedRecords, localHistory: RecordHisto
     differences.push({
       unitKey,
       category: hasEqualValues ? null : categorizeUnit(unitKey, incomingVersion, localVersion),
-      isUncertain: !incomingHistory && !localHistory.isUnedited && localVersion !== EMPTY_VERSION,
+      isUncertain:
+        outdatedKeys.includes(unitKey) ||
+        (!incomingHistory && !localHistory.isUnedited && localVersion !== EMPTY_VERSION),
       localVersion,
       incomingVersion,
       signature: incomingVersion || (text ? hashText(text) : ''),

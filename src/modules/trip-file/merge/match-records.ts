@@ -93,6 +93,20 @@ async function matchUnknownRecords(
     freeKeys.delete(key);
     pair.key = key;
   }
+
+  const { getFallbackKey } = getMergeable(kind).mergeRules;
+  // A selection omits the records that would show the key to be ambiguous.
+  if (!getFallbackKey || source.changeHistory?.trip?.isSelection) return;
+  const getKey = (record?: MergeableRecord | null) => (record && getFallbackKey(record)) || '';
+  const localGroups = groupBy([...freeKeys], (key) => getKey(local.records.get(key)?.record));
+  const incomingGroups = groupBy([...unmatchedPairs], ({ incoming }) => getKey(incoming));
+  for (const [matchKey, [pair, otherPair]] of Object.entries(incomingGroups)) {
+    const [key, otherKey] = localGroups[matchKey] ?? [];
+    if (!matchKey || !pair || !key || otherPair || otherKey || (pair.incomingHistory && sharesOriginIds))
+      continue;
+    freeKeys.delete(key);
+    pair.key = key;
+  }
 }
 
 /** Pairs the records and deletions of `source` with the local ones, owners first. */
@@ -136,6 +150,9 @@ export async function matchRecords(
       const localId = pair.local?.id ?? local.deletedRowIds.get(pair.key) ?? createId();
       localIds.set(`${kind}/${pair.incoming.id}`, localId);
       pair.incoming.id = localId;
+      const { completeRecord } = getMergeable(kind).mergeRules;
+      if (completeRecord && pair.local && !pair.incomingHistory)
+        pair.incoming = completeRecord(pair.incoming, pair.local);
     }
     pairLists.push(pairs);
     await reportProgress();

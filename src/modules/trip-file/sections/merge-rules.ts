@@ -24,10 +24,16 @@ export interface MergeRules<Item> {
   logs?: { [Name in keyof Item]?: (local: Item[Name], incoming: Item[Name]) => Item[Name] };
   /** Settings of the phone's owner, which a merge never changes. */
   personalFieldNames?: FieldName<Item>[];
+  /** For a file with no history: gives `incoming` the parts of a unit that its writer omitted or does not know. */
+  completeRecord?(incoming: Item, local: Item): Item;
+  /** The units of `incoming` that a local change to another field has outdated. They are offered unselected. */
+  listOutdatedUnits?(incoming: Item, local: Item): string[];
   /** Records with an equal key are one record, even if two phones created them. It may contain referenced ids. */
   getIdentityKey?(record: Item): string | null;
   /** Weaker keys, strongest first, for copies that share no origin ids. With neither kind of key, the title serves. */
   listSimilarityKeys?(record: Item): (string | null)[];
+  /** The weakest key. It pairs two records only where no other unmatched record, on either side, has it. */
+  getFallbackKey?(record: Item): string | null;
 }
 
 export interface TextContext {

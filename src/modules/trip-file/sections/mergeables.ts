@@ -22,6 +22,8 @@ const tripMergeable: Mergeable<Trip> = {
       ['centerName', 'centerLat', 'centerLon'],
     ],
     personalFieldNames: ['remindersEnabled'],
+    completeRecord: (incoming, { color }) =>
+      incoming.color === tripInputSchema.shape.color.parse(undefined) ? { ...incoming, color } : incoming,
   },
   presentation: {
     describeRecord: () => ({ icon: 'briefcase' }),

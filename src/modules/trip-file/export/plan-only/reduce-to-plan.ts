@@ -33,7 +33,10 @@ export interface PlanOptions extends TransferOptions {
   edits?: PlanEdits;
 }
 
-async function createSecretMasker({ bookings, ideas }: StoredTripContents, reportProgress: ReportProgress) {
+async function createSecretMasker(
+  { bookings, ideas, documents }: StoredTripContents,
+  reportProgress: ReportProgress,
+) {
   const { addCode, findCodes } = createCodeIndex();
   const { addName, findNames } = createNameIndex();
   function addSecrets(booking: SecretSource) {
@@ -45,6 +48,10 @@ async function createSecretMasker({ bookings, ideas }: StoredTripContents, repor
     bookingDetails ? { ...bookingDetails, barcodes } : [],
   );
   await mapInSlices([...bookings, ...formerBookings], addSecrets, reportProgress, RECORD_BATCH_SIZE);
+  for (const { holderName, number } of documents) {
+    if (holderName) addName(holderName);
+    if (number) addCode(number);
+  }
   return memoize((text: string) => maskRanges(text, findCodes(text).concat(findNames(text))));
 }
 
