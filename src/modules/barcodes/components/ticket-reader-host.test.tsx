@@ -29,7 +29,11 @@ test.each(['onContentProcessDidTerminate', 'onRenderProcessGone'])(
   'the WebView exists only during a scan, and %s ends both',
   async (eventName) => {
     const handle = { sizeBytes: 3, read: async () => Uint8Array.of(1, 2, 3), close: async () => {} };
-    const services = { scanQueue: createScanQueue({ fileStore: { openForReading: async () => handle } }) };
+    const storage = {
+      fileStore: { openForReading: async () => handle },
+      database: { write: async () => {} },
+    };
+    const services = { scanQueue: createScanQueue(storage) };
     render(
       <ServicesContext value={services}>
         <TicketReaderHost />
