@@ -116,8 +116,8 @@ export function PassActions({
   const services = useServices();
   const { runChange } = useStatusActions(booking);
   const { barcode, traveller, warning } = code;
-  const hasRival = tickets.some((other) => other !== code && other.traveller.name === traveller.name);
-  if (!code.isTicket || !(warning || hasRival)) return null;
+  const hasOtherTicket = tickets.some((other) => other !== code && other.traveller.name === traveller.name);
+  if (!code.isTicket || !(warning || hasOtherTicket)) return null;
   const action = barcode.isSuperseded ? 'restore' : 'archive';
   return (
     <Button

@@ -215,13 +215,13 @@ test('three phones that edit, delete and exchange files at random converge, and 
       const related = writes.filter(
         (other) => other.key === key || ownerKeys.includes(other.key) || other.ownerKeys.includes(key),
       );
-      const rivals = related.filter((other) => other.key === key && other.subject === subject);
+      const sameKeyWrites = related.filter((other) => other.key === key && other.subject === subject);
       const isOneSided = (list) => list.every((other) => other.phone === phone);
       if (subject === 'deletion') {
         if (isOneSided(related)) expect([key, records.has(key)]).toEqual([key, false]);
       } else if (
-        isOneSided(rivals) &&
-        rivals.at(-1) === write &&
+        isOneSided(sameKeyWrites) &&
+        sameKeyWrites.at(-1) === write &&
         related.every((other) => other.subject !== 'deletion')
       ) {
         expect([key, subject, records.has(key) && isInEffect(records.get(key).record)]).toEqual([

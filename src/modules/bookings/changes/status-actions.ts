@@ -4,7 +4,7 @@ import type { Booking, BookingInput } from '../booking';
 import { diffBooking } from '../booking-diff';
 import type { HistoryKind } from '../booking-history';
 import { delayBooking } from '../booking-status';
-import { listRivalPasses } from '../passes/supersede-passes';
+import { listConflictingPasses } from '../passes/supersede-passes';
 import {
   commitChangeSet,
   requireBooking,
@@ -69,12 +69,12 @@ export function setPassSuperseded(
   isSuperseded: boolean,
 ) {
   return changeBooking(services, bookingId, (booking) => {
-    const rivals = isSuperseded
+    const conflicts = isSuperseded
       ? []
-      : listRivalPasses(booking, [{ ...barcode, isSuperseded }], booking.barcodes);
+      : listConflictingPasses(booking, [{ ...barcode, isSuperseded }], booking.barcodes);
     const barcodes = [
       { ...barcode, isSuperseded },
-      ...rivals.map(([, rival]) => ({ ...rival.barcode, isSuperseded: true })),
+      ...conflicts.map(([, other]) => ({ ...other.barcode, isSuperseded: true })),
     ];
     return { kind: 'edited', changes: [], barcodes };
   });

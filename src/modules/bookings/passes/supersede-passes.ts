@@ -17,7 +17,7 @@ function listNamedPasses(holder: PassHolder, barcodes: Barcode[]): (Traveller & 
 }
 
 /** Returns the pairs of different passes, one of each list, that are certainly one traveller's for one route. */
-export function listRivalPasses(
+export function listConflictingPasses(
   holder: PassHolder,
   firstList: Barcode[],
   secondList: Barcode[],
@@ -33,7 +33,7 @@ export function listRivalPasses(
 
 /** Marks each of the holder's boarding passes of which it also has a later issue. */
 export function supersedeReissuedPasses(holder: PassHolder): Barcode[] {
-  const pairs = listRivalPasses(holder, holder.barcodes, holder.barcodes);
+  const pairs = listConflictingPasses(holder, holder.barcodes, holder.barcodes);
   return holder.barcodes.map((barcode) =>
     pairs.some(([first, second]) => first.barcode === barcode && compareIssueOrder(first, second) < 0)
       ? { ...barcode, isSuperseded: true }
@@ -56,7 +56,7 @@ export function listReplacedBarcodes(
   const reference = (numberField && booking.typeSpecificFields[numberField]) ?? booking.code;
   const replacedNumbers = listReplacedValues(booking.history, 'flightNumber');
   const namesBooking = reference && foldIdentifier(fileText).includes(foldIdentifier(reference));
-  const pairs = listRivalPasses(booking, booking.barcodes, scannedBarcodes);
+  const pairs = listConflictingPasses(booking, booking.barcodes, scannedBarcodes);
   return pairs.flatMap(([stored, scanned]) => {
     const { leg, barcode } = scanned;
     if (stored.barcode.attachmentId === barcode.attachmentId) return [];

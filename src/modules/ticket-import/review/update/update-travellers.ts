@@ -140,13 +140,15 @@ export function updateTravellers(booking: Booking, ticket: PassHolder, options: 
       passes.some((pass) => known.passes.some((other) => hasSamePayload(pass, other)))
     )
       return;
-    const rivals = known.passes.filter((pass) => passes.some((other) => areInterchangeable(pass, other)));
-    if (isOlder && (rivals.length > 0 || relation === 'outdated')) {
+    const conflictingPasses = known.passes.filter((pass) =>
+      passes.some((other) => areInterchangeable(pass, other)),
+    );
+    if (isOlder && (conflictingPasses.length > 0 || relation === 'outdated')) {
       changePasses(passes, { isSuperseded: true });
       passNotes.push({ kind: 'earlier', name });
     } else {
-      replacedPasses.set(known, rivals);
-      passNotes.push({ kind: rivals.length > 0 ? 'replaced' : 'added', name });
+      replacedPasses.set(known, conflictingPasses);
+      passNotes.push({ kind: conflictingPasses.length > 0 ? 'replaced' : 'added', name });
     }
   });
 
