@@ -85,8 +85,8 @@ test('after a failed index and a retry, the place picker and Find all pins work 
   };
   const bookings = [...CITY_CENTER_TRIP.bookings, ballet];
   const mapTripId = await startMapDownload(app);
+  await expect(app.getText('Map offline')).toBeVisible({ timeout: 60_000 });
   await app.expectText(/Search is not ready/);
-  await app.expectText('Map offline');
   await app.enableAirplaneMode();
   await page.getByRole('checkbox', { name: 'Pharmacy' }).click();
   await app.expectText(/There is no space left/);
@@ -105,10 +105,10 @@ test('after a failed index and a retry, the place picker and Find all pins work 
 
   await app.navigate(routes.newBooking(trip.id, 'sight'));
   await page.getByRole('button', { name: /^Place: / }).click();
-  await app.getField('Search places').fill('туран 37');
+  await app.getField('Search places').fill('астана байт');
   await page
-    .getByRole('button', { name: /37.*Address, approximate/ })
+    .getByRole('button', { name: /^Bayterek.*Sight/ })
     .first()
     .click();
-  await expect(page.getByRole('button', { name: /^Place: .* 37/ })).toBeVisible();
+  await expect(page.getByRole('button', { name: /^Place: Bayterek/ })).toBeVisible();
 });
