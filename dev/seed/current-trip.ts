@@ -78,6 +78,15 @@ export async function createCurrentTrip(today: PlainDate): Promise<TripFixture> 
     centerLon: 71.4261,
     color: PALETTES.light.flight,
     timeZone: 'Asia/Almaty',
+    documents: [
+      { category: 'insurance', title: 'Travel insurance', number: 'TR-440918', phone: '+49 69 90009 123' },
+    ],
+    checklist: 'Bag:\n[x] Plug adapter\n[x] Hiking boots\nOn the way:\nBuy a SIM card\nSend postcards',
+    costs: [
+      { bookingIndex: 0, amount: 118_400, currency: 'EUR' },
+      { bookingIndex: 1, amount: 9_600_000, currency: 'KZT', isPaid: false },
+      { title: 'Taxi from the airport', category: 'transport', amount: 420_000, currency: 'KZT' },
+    ],
     bookings: [
       {
         type: 'flight',

@@ -11,6 +11,7 @@ import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { BOOKING_TYPES } from '@/lib/booking-kinds';
 import { routes } from '@/lib/routes';
 import { insertTripFixture } from '../../dev/seed/trip-fixture';
+import { ORGANISER_ROUTE_CHECKS } from './support/organiser-route-checks';
 
 async function typeText(label, text) {
   fireEvent.changeText(screen.getByLabelText(label), text);
@@ -19,6 +20,7 @@ async function typeText(label, text) {
 
 /** For each file in app/, the steps that open its screen and check its content. */
 const ROUTE_CHECKS = {
+  ...ORGANISER_ROUTE_CHECKS,
   async index() {
     expectTexts('Kazakhstan', 'day 2 of 6', 'Baiterek Tower', /13 bookings/);
   },

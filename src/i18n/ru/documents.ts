@@ -19,9 +19,9 @@ export default {
   },
   categories: {
     insurance: 'Страховка',
-    pass: 'Карта или проездной',
+    pass: 'Проездной',
     passport: 'Паспорт',
-    identityCard: 'Удостоверение',
+    identityCard: 'ID-карта',
     licence: 'Права',
     visa: 'Виза',
     other: 'Другое',

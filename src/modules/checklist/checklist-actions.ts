@@ -74,15 +74,24 @@ export function updateItems(
   });
 }
 
-/** Gives the item the index and the group that the item `targetId` has in the list as it is shown. */
-export function moveItem({ database }: ChecklistServices, { id, tripId }: ItemReference, targetId: string) {
+export interface ItemDestination {
+  targetId: string;
+  isAfter: boolean;
+}
+
+/** Puts the item before or after the item `targetId`, in that item's group. */
+export function moveItem(
+  { database }: ChecklistServices,
+  { id, tripId }: ItemReference,
+  { targetId, isAfter }: ItemDestination,
+) {
   return database.write(async (transaction) => {
     const items = sortByGroup(await checklistRepository.selectTripRecords(transaction.orm, tripId));
     const [item, target] = [id, targetId].map((itemId) => items.find((candidate) => candidate.id === itemId));
-    if (!item || !target) return;
+    if (!item || !target || item === target) return;
     const movedItem = { ...item, groupName: target.groupName };
     const reordered = items.filter((candidate) => candidate !== item);
-    reordered.splice(items.indexOf(target), 0, movedItem);
+    reordered.splice(reordered.indexOf(target) + Number(isAfter), 0, movedItem);
     await checklistRepository.upsertRecord(transaction, movedItem);
     await writePositions(transaction, tripId, reordered);
   });

@@ -6,6 +6,7 @@ import { generateTrip } from '../../../dev/seed/generate-trip';
 import { buildTripFixture, insertTripFixture } from '../../../dev/seed/trip-fixture';
 import { createTestServices, restartServices } from '../../../test/support/test-services';
 import { setBookingDeletedAt, upsertBooking } from '../bookings/booking-writes';
+import { updateItems } from '../checklist/checklist-actions';
 import { updateSettings } from '../settings/settings-repository';
 import { deleteTrip, updateTrip } from '../trips/trip-repository';
 import { setBookingMuted } from './booking-reminders';
@@ -173,6 +174,18 @@ test('moving, deleting and restoring a booking, the toggles and deleting the tri
   await updateSettings(database, { remindThreeHours: false });
   expect(await listTitles(services)).toEqual(movedTitles.slice(0, 2));
   expect(await applyWrite((transaction) => deleteTrip(transaction, trip.id))).toEqual([]);
+});
+
+test('the trip-eve reminder counts the checklist items that are left', async () => {
+  const services = await createPhone();
+  const { checklistItems } = await insertTripFixture(services, {
+    ...TRIP,
+    bookings: [],
+    checklist: 'Hat\nMap\n[x] Boots',
+  });
+  expect((await listScheduled(services))[0].body).toContain('2 items left on your checklist');
+  await updateItems(services, checklistItems, { isDone: true });
+  expect((await listScheduled(services))[0].body).not.toContain('checklist');
 });
 
 test('the trip-eve reminder follows the map, the language and the zone', async () => {

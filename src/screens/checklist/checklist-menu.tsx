@@ -27,8 +27,17 @@ export function ChecklistMenu({ tripId, groups, group, item, actions, ...props }
   const otherChecklists = useLiveQuery(otherChecklistsQuery, tripId).data ?? [];
 
   function listItemActions(subject: ChecklistItem, siblings: ChecklistItem[]): SheetAction[] {
-    const buildMove = (icon: SheetAction['icon'], label: string, target: ChecklistItem | undefined) =>
-      target && { icon, label, onPress: () => actions.moveItem(subject, target) };
+    const buildMove = (
+      icon: SheetAction['icon'],
+      label: string,
+      target: ChecklistItem | undefined,
+      isAfter = true,
+    ) =>
+      target && {
+        icon,
+        label,
+        onPress: () => actions.moveItem(subject.id, { targetId: target.id, isAfter }),
+      };
     const index = siblings.indexOf(subject);
     return compact<SheetAction | undefined>([
       {
@@ -36,7 +45,7 @@ export function ChecklistMenu({ tripId, groups, group, item, actions, ...props }
         label: t('checklist.rename'),
         onPress: () => actions.renameItems(t('checklist.rename'), [subject], 'title', subject.title),
       },
-      buildMove('arrow-up', t('checklist.moveUp'), siblings[index - 1]),
+      buildMove('arrow-up', t('checklist.moveUp'), siblings[index - 1], false),
       buildMove('arrow-down', t('checklist.moveDown'), siblings[index + 1]),
       ...groups
         .filter(({ name }) => name !== group?.name)

@@ -2,7 +2,8 @@ import { clsx } from 'clsx';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Card } from '@/components/card';
-import { Icon } from '@/components/icon';
+import { Checkmark } from '@/components/check-row';
+import { DragHandle } from '@/components/drag/drag-handle';
 import { IconButton } from '@/components/icon-button';
 import { ContentColumn } from '@/components/layout/content-column';
 import { Pill } from '@/components/pill';
@@ -10,6 +11,7 @@ import { ProgressBar } from '@/components/progress-bar';
 import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import type { ChecklistItem } from '@/modules/checklist/checklist-item';
+import { SHADOWS } from '@/theme/tokens';
 
 export function ProgressCard({ items }: { items: ChecklistItem[] }) {
   const { t } = useTranslation();
@@ -32,27 +34,21 @@ export function ProgressCard({ items }: { items: ChecklistItem[] }) {
   );
 }
 
-function MenuButton({ title, onPress }: { title: string; onPress(): void }) {
-  const { t } = useTranslation();
-  return (
-    <IconButton
-      icon="ellipsis-horizontal"
-      variant="muted"
-      className="-mr-2"
-      label={t('checklist.options', { title })}
-      onPress={onPress}
-    />
-  );
-}
-
 export function GroupHeading({ name, onOpenMenu }: { name: string | null; onOpenMenu(): void }) {
+  const { t } = useTranslation();
   if (name === null) return <View className="h-3" />;
   return (
     <ContentColumn className="-mb-1.5 flex-row items-center pl-4 pr-[29px] pt-1">
       <Text role="heading" aria-level={2} variant="overline" className="flex-1">
         {name}
       </Text>
-      <MenuButton title={name} onPress={onOpenMenu} />
+      <IconButton
+        icon="ellipsis-horizontal"
+        variant="muted"
+        className="-mr-2"
+        label={t('checklist.options', { title: name })}
+        onPress={onOpenMenu}
+      />
     </ContentColumn>
   );
 }
@@ -66,6 +62,7 @@ export function ItemRow({
   onToggle(): void;
   onOpenMenu(): void;
 }) {
+  const { t } = useTranslation();
   const { title, isDone } = item;
   return (
     <View className="flex-row items-center">
@@ -75,11 +72,7 @@ export function ItemRow({
         className="min-h-12 flex-1 flex-row items-center gap-3 py-2"
         onPress={onToggle}
       >
-        <Icon
-          name={isDone ? 'checkmark-circle' : 'ellipse-outline'}
-          color={isDone ? 'primary' : 'mutedForeground'}
-          size={26}
-        />
+        <Checkmark isChecked={isDone} />
         <Text
           variant={isDone ? 'body' : 'bodyStrong'}
           color={isDone ? 'mutedForeground' : 'foreground'}
@@ -88,7 +81,23 @@ export function ItemRow({
           {title}
         </Text>
       </Touchable>
-      <MenuButton title={title} onPress={onOpenMenu} />
+      <DragHandle
+        itemKey={item.id}
+        className="-mr-2"
+        label={t('checklist.options', { title })}
+        onPress={onOpenMenu}
+      />
     </View>
+  );
+}
+
+export function ItemPreview({ item: { title, isDone } }: { item: ChecklistItem }) {
+  return (
+    <Card className="min-h-12 flex-row items-center gap-3 px-3" style={SHADOWS.floating}>
+      <Checkmark isChecked={isDone} />
+      <Text variant="bodyStrong" numberOfLines={1} className="flex-1">
+        {title}
+      </Text>
+    </Card>
   );
 }

@@ -5,6 +5,8 @@ import { Keyboard, StyleSheet, View } from 'react-native';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Button } from '@/components/button';
+import { DragArea } from '@/components/drag/drag-area';
+import { DragSource } from '@/components/drag/drag-handle';
 import { IconButton } from '@/components/icon-button';
 import { CardRow } from '@/components/layout/card-row';
 import { Screen } from '@/components/layout/screen';
@@ -18,7 +20,7 @@ import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { GUTTER } from '@/theme/tokens';
 import { SCREEN_LIST_PROPS } from '../list-props';
 import { ChecklistMenu, type MenuSubject } from './checklist-menu';
-import { GroupHeading, ItemRow, ProgressCard } from './checklist-rows';
+import { GroupHeading, ItemPreview, ItemRow, ProgressCard } from './checklist-rows';
 import { ItemComposer } from './item-composer';
 import { useChecklistActions } from './use-checklist-actions';
 
@@ -52,6 +54,16 @@ function Checklist({ tripId, items }: { tripId: string; items: ChecklistItem[] }
     void listRef.current?.scrollToIndex({ index, viewPosition: 0.5, animated: true });
   }, [rows, addedId]);
 
+  function findDropTarget(rowIndex: number, isAfter: boolean) {
+    const targetId = rows[rowIndex]?.item.id;
+    return targetId ? { itemIndex: rowIndex + Number(isAfter), targetId, isAfter } : null;
+  }
+
+  function renderPreview(itemId: string) {
+    const item = items.find(({ id }) => id === itemId);
+    return item && <ItemPreview item={item} />;
+  }
+
   function openMenu({ group, item }: MenuSubject = {}) {
     Keyboard.dismiss();
     setMenu({ group, item, isOpen: true });
@@ -80,28 +92,37 @@ function Checklist({ tripId, items }: { tripId: string; items: ChecklistItem[] }
               )}
             </EmptyState>
           ) : (
-            <FlashList
-              {...SCREEN_LIST_PROPS}
-              ref={listRef}
-              data={rows}
-              keyExtractor={({ item }) => item.id}
-              keyboardShouldPersistTaps="handled"
-              maintainVisibleContentPosition={{ disabled: true }}
-              contentContainerStyle={styles.list}
-              ListHeaderComponent={<ProgressCard items={items} />}
-              renderItem={({ item: { group, item, index } }) => (
-                <>
-                  {index === 0 && <GroupHeading name={group.name} onOpenMenu={() => openMenu({ group })} />}
-                  <CardRow index={index} rowCount={group.items.length}>
-                    <ItemRow
-                      item={item}
-                      onToggle={() => actions.toggleItem(item)}
-                      onOpenMenu={() => openMenu({ group, item })}
-                    />
-                  </CardRow>
-                </>
-              )}
-            />
+            <DragArea
+              listRef={listRef}
+              findTarget={findDropTarget}
+              renderPreview={renderPreview}
+              onDrop={(id, target) => actions.moveItem(id, target)}
+            >
+              <FlashList
+                {...SCREEN_LIST_PROPS}
+                ref={listRef}
+                data={rows}
+                keyExtractor={({ item }) => item.id}
+                keyboardShouldPersistTaps="handled"
+                maintainVisibleContentPosition={{ disabled: true }}
+                contentContainerStyle={styles.list}
+                ListHeaderComponent={<ProgressCard items={items} />}
+                renderItem={({ item: { group, item, index } }) => (
+                  <>
+                    {index === 0 && <GroupHeading name={group.name} onOpenMenu={() => openMenu({ group })} />}
+                    <CardRow index={index} rowCount={group.items.length}>
+                      <DragSource itemKey={item.id}>
+                        <ItemRow
+                          item={item}
+                          onToggle={() => actions.toggleItem(item)}
+                          onOpenMenu={() => openMenu({ group, item })}
+                        />
+                      </DragSource>
+                    </CardRow>
+                  </>
+                )}
+              />
+            </DragArea>
           )}
         </View>
         <ToastDock />

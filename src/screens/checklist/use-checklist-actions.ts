@@ -11,6 +11,7 @@ import {
   moveItem,
   restoreItems,
   updateItems,
+  type ItemDestination,
 } from '@/modules/checklist/checklist-actions';
 import {
   checklistEntrySchema,
@@ -63,8 +64,8 @@ export function useChecklistActions(tripId: string) {
     copyList: (sourceTripId: string) => runAddition(() => copyChecklist(services, sourceTripId, tripId)),
     toggleItem: (item: ChecklistItem) =>
       runAction(() => updateItems(services, [item], { isDone: !item.isDone })),
-    moveItem: (item: ChecklistItem, target: ChecklistItem) =>
-      runAction(() => moveItem(services, item, target.id)),
+    moveItem: (id: string, destination: ItemDestination) =>
+      runAction(() => moveItem(services, { id, tripId }, destination)),
     promptForGroupName: () => promptForField(t('checklist.newGroup'), 'groupName'),
 
     /** Asks for a new value of the field `name`, and gives it to all of `items`. */

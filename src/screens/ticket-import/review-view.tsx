@@ -16,6 +16,7 @@ import type { TicketReading } from '@/modules/ticket-import/review/read-ticket-f
 import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
 import type { UpdateChoice } from '@/modules/ticket-import/review/update/plan-update';
 import type { Trip } from '@/modules/trips/trip';
+import { DocumentEditorScreen } from '../documents/document-editor-screen';
 import { ProposalCard } from './proposal-card';
 import { RecognizedValuesCard } from './recognized-values-card';
 import { SourcesCard, TicketNotices } from './ticket-sources';
@@ -47,6 +48,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
   const { t } = useTranslation();
   const [corrections, setCorrections] = useState<Corrections>(new Map());
   const ticket = useMemo(() => correctTicket(reading.ticket, corrections), [reading.ticket, corrections]);
+  const [isDocument, setIsDocument] = useState(false);
   const choice = useTripChoice(ticket, trips, openedTrip);
   const tripId = choice.trip?.id;
   const review = useTicketReview(ticket, choice.trip);
@@ -54,7 +56,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
   const pending = proposals?.filter((proposal) => proposal.action !== 'none' && !isSaved(proposal)) ?? [];
   const complete = pending.filter(({ isComplete }) => isComplete);
   const { runExclusively, isBusy: isLeavingBlocked } = useDiscardGuard(
-    pending.length > 0 && (isPasted || hasSavedBookings || corrections.size > 0),
+    !isDocument && pending.length > 0 && (isPasted || hasSavedBookings || corrections.size > 0),
   );
 
   const isOtherTrip = tripId !== openedTrip?.id;
@@ -80,6 +82,30 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
   const notices = ticket.notices.filter(
     ({ reason }) => reason !== 'cancelledSkipped' || cancellationCount !== ticket.cancellations?.length,
   );
+
+  if (isDocument && tripId) {
+    return (
+      <DocumentEditorScreen
+        tripId={tripId}
+        stagedAttachments={ticket.attachments.map(({ attachment }) => attachment)}
+        onSaved={() => router.replace(routes.documents(tripId))}
+      />
+    );
+  }
+
+  // It is in the footer unless a whole booking was read.
+  const keepButton = ticket.attachments.length > 0 &&
+    !hasSavedBookings &&
+    !proposals?.some(({ existing }) => existing) && (
+      <Button
+        variant="secondary"
+        size="medium"
+        icon="document-text-outline"
+        label={t('documents.keep')}
+        disabled={isBusy}
+        onPress={() => (tripId ? setIsDocument(true) : choice.createTrip())}
+      />
+    );
 
   function renderProposal(proposal: Proposal, index: number) {
     const { existing, update, candidates, alternative } = proposal;
@@ -123,6 +149,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
       footer={
         <View className="flex-1 gap-2">
           <Button {...getMainAction()} isBusy={isBusy} />
+          {proposals && complete.length === 0 && keepButton}
           {loneAlternative && (
             <Button
               variant="secondary"
@@ -165,6 +192,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
         </Fragment>
       ))}
       <SourcesCard {...ticket} />
+      {complete.length > 0 && keepButton}
     </FormScreen>
   );
 }

@@ -5,6 +5,7 @@ import { cloneServices, launchApp } from '../../support/stored-state';
 import { restartServices } from '../../support/test-services';
 import { createSender, describeTrips } from '../../support/trip-file';
 import { FAULTS, injectFault } from './fault-injector';
+import { ORGANISER_SCENARIOS, ORGANISER_STATE_SQL } from './organiser-scenarios';
 import { SCENARIOS } from './scenarios';
 
 /** Returns what the user can see, with the content of every file and without generated ids. */
@@ -20,7 +21,12 @@ async function describeState(services) {
     orm.values('select key from dismissed_gaps'),
   );
   return JSON.stringify(
-    [await describeTrips(services), await Promise.all(drafts.map(describeDraft)), dismissedGapKeys],
+    [
+      await describeTrips(services),
+      await services.database.read((orm) => orm.values(ORGANISER_STATE_SQL)),
+      await Promise.all(drafts.map(describeDraft)),
+      dismissedGapKeys,
+    ],
     (key, value) => (key === 'originId' || (key === 'id' && typeof value === 'string') ? undefined : value),
     1,
   );
@@ -39,7 +45,7 @@ async function expectIntactAttachments({ connection, fileStore }) {
   }
 }
 
-describe.each(SCENARIOS)('$name', ({ prepare, ignoresFailures }) => {
+describe.each([...SCENARIOS, ...ORGANISER_SCENARIOS])('$name', ({ prepare, ignoresFailures }) => {
   let template, databaseBytes, runAction, stateBefore, stateAfter, operationNames;
 
   async function runWithFault(fault, faultIndex) {

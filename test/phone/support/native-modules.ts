@@ -11,6 +11,7 @@ export const WINDOW_LAYOUT = { x: 0, y: 0, width: 390, height: 844 };
 jest.unmock('expo-file-system');
 jest.mock('expo-file-system/legacy', () => require('../../native-modules/expo-file-system-legacy'));
 jest.mock('expo-crypto', () => require('../../native-modules/expo-crypto'));
+jest.mock('expo-local-authentication', () => require('../../native-modules/expo-local-authentication'));
 jest.mock('expo-sqlite', () => require('../../native-modules/expo-sqlite'));
 jest.mock(
   'expo-notifications',

@@ -5,6 +5,7 @@ import { visitFailures } from './failures';
 import { visitLongestValues } from './longest-values';
 import { visitMapSearch } from './map-search';
 import { visitMerge } from './merge';
+import { visitOrganiser } from './organiser';
 import { visitPinLookup } from './pins';
 import { visitMap, visitPickers } from './places';
 import { visitReadiness } from './readiness';
@@ -41,6 +42,7 @@ export const SCENE_GROUPS = {
   walks: visitWalks,
   sending: visitSending,
   merge: visitMerge,
+  organiser: visitOrganiser,
   longest: visitLongestValues,
   empty: visitEmptyStates,
   failure: visitFailures,

@@ -44,7 +44,7 @@ function Tile({ icon, color, title, value, href }: TileProps) {
       onPress={() => router.navigate(href)}
     >
       <Icon name={icon} color={color} size={22} />
-      <Text variant="labelStrong" numberOfLines={1} className="pt-1">
+      <Text variant={isNarrow ? 'captionStrong' : 'labelStrong'} numberOfLines={1} className="pt-1">
         {title}
       </Text>
       <Text variant="secondary" numberOfLines={2}>
