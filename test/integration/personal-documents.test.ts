@@ -137,6 +137,9 @@ test('a restore brings personal documents back once', async () => {
   await insertTripFixture(otherPhone, { ...ORGANISER_TRIP, personalDocuments: [retyped] });
   await restorePersonal(otherPhone, bytes);
   expect(await readPersonal(otherPhone)).toHaveLength(1);
+  await otherPhone.connection.execute('delete from attachments');
+  await restorePersonal(otherPhone, bytes);
+  expect(await readPersonal(otherPhone)).toHaveLength(2);
 });
 
 test('a damaged list of personal documents is named, and leaves the trips readable', async () => {

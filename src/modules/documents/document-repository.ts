@@ -60,6 +60,13 @@ export async function filterMissingDocuments(
 ): Promise<TravelDocument[]> {
   const stored = await documentRepository.selectRecords(orm, undefined);
   const originIds = new Set(stored.map(({ originId }) => originId));
-  const keys = new Set(stored.filter(isPersonalDocument).map(getDocumentKey));
-  return incoming.filter((record) => !originIds.has(record.originId) && !keys.has(getDocumentKey(record)));
+  // A document that was typed in again replaces one from the backup only if it has all of its files.
+  const listKeys = (record: TravelDocument) => [
+    getDocumentKey(record),
+    ...record.attachments.map(({ sha256 }) => sha256),
+  ];
+  const keys = new Set(stored.filter(isPersonalDocument).flatMap(listKeys));
+  return incoming.filter(
+    (record) => !originIds.has(record.originId) && listKeys(record).some((key) => !keys.has(key)),
+  );
 }
