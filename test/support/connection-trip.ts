@@ -1,5 +1,5 @@
 const ALMATY = { name: 'Almaty International Airport', iataCode: 'ALA', lat: 43.352, lon: 77.04 };
-const ISTANBUL = { name: 'Istanbul Airport', iataCode: 'IST', lat: 41.275, lon: 28.752 };
+const ISTANBUL = { name: 'Istanbul Airport', iataCode: 'IST', city: 'Istanbul', lat: 41.275, lon: 28.752 };
 const ROME = {
   name: 'Leonardo da Vinci–Fiumicino Airport',
   iataCode: 'FCO',

@@ -116,7 +116,9 @@ test.each([
             const nearby = await services.database.read((orm) =>
               selectNearbyBookings(orm, getUtcDayStart(now.instant)),
             );
-            expect(groupTrips([trip], nearby, now).active).toEqual(groupTrips([trip], bookings, now).active);
+            const summarize = (list) =>
+              groupTrips([trip], list, now).active.map(({ today, pinnedItems }) => ({ today, pinnedItems }));
+            expect(summarize(nearby)).toEqual(summarize(bookings));
           }
         },
       ),

@@ -17,7 +17,8 @@ import { TripCard } from './trip-card';
 
 type GroupName = 'upcoming' | 'past';
 type TripListItem =
-  { kind: 'heading'; group: GroupName } | { kind: 'active' | 'inactive'; summary: TripSummary };
+  | { kind: 'heading'; group: GroupName }
+  | { kind: 'active' | 'inactive' | 'backup-offer'; summary: TripSummary };
 
 /** A trip that becomes active moves to the top, where it must appear instead of staying scrolled out of view. */
 const SCROLL_ANCHORING = { disabled: true };
@@ -28,7 +29,8 @@ function listGroupItems(group: GroupName, active: TripSummary[], inactive: TripS
   if (active.length + inactive.length === 0) return [];
   return [
     { kind: 'heading', group },
-    ...active.map((summary) => ({ kind: 'active' as const, summary })),
+    // The offer is an item of its own here, so that the card's layout ends with its buttons.
+    ...active.flatMap((summary) => (['active', 'backup-offer'] as const).map((kind) => ({ kind, summary }))),
     ...inactive.map((summary) => ({ kind: 'inactive' as const, summary })),
   ];
 }
@@ -56,11 +58,13 @@ function GroupHeading({ group }: { group: GroupName }) {
 
 function renderItem({ item }: { item: TripListItem }) {
   return (
-    <ContentColumn className="px-4 pb-3">
+    <ContentColumn className={item.kind === 'active' ? 'px-4' : 'px-4 pb-3'}>
       {item.kind === 'heading' && <GroupHeading group={item.group} />}
       {item.kind === 'active' && <ActiveTripCard summary={item.summary} />}
       {item.kind === 'inactive' && <TripCard trip={item.summary.trip} today={item.summary.today} />}
-      {item.kind !== 'heading' && <BackupOffer key={item.summary.trip.id} {...item.summary} />}
+      {(item.kind === 'inactive' || item.kind === 'backup-offer') && (
+        <BackupOffer key={item.summary.trip.id} {...item.summary} />
+      )}
     </ContentColumn>
   );
 }
@@ -101,7 +105,9 @@ export function TripList({ groups, onCreate }: { groups: TripGroups; onCreate():
         ref={listRef}
         data={items}
         renderItem={renderItem}
-        keyExtractor={(item) => (item.kind === 'heading' ? item.group : item.summary.trip.id)}
+        keyExtractor={(item) =>
+          item.kind === 'heading' ? item.group : `${item.kind}:${item.summary.trip.id}`
+        }
         getItemType={(item) => item.kind}
         maintainVisibleContentPosition={SCROLL_ANCHORING}
         ListHeaderComponent={ListHeader}

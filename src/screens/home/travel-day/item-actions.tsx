@@ -76,8 +76,18 @@ export function PlaceActions({ row: { kind, category, booking } }: { row: PlanRo
   const place = isDropOff ? (booking.toPlace ?? booking.place) : booking.place;
   const [phoneNumber] = listPhoneNumbers(booking.typeSpecificFields.phone ?? '');
   const hasDriverButton = place !== null && !isDropOff;
-  if (!hasDriverButton && !hasCoordinates(place) && !phoneNumber) return null;
   const { tripId, id: bookingId } = booking;
+  const mapAction = hasCoordinates(place) && {
+    icon: isDropOff ? ('map-outline' as const) : ('walk' as const),
+    label: t(isDropOff ? 'bookings.showOnMap' : 'home.walkThere'),
+    onPress: () =>
+      router.navigate(
+        isDropOff
+          ? routes.tripMap(tripId, { placeId: place.id, bookingId })
+          : routes.walk(tripId, { ...place, bookingId }),
+      ),
+  };
+  if (!hasDriverButton && !mapAction && !phoneNumber) return null;
 
   return (
     <View className="flex-row flex-wrap gap-2">
@@ -90,22 +100,12 @@ export function PlaceActions({ row: { kind, category, booking } }: { row: PlanRo
           className="max-w-full grow"
         />
       )}
-      {hasCoordinates(place) && (
-        <Button
-          variant="secondary"
-          size="medium"
-          icon={isNarrow ? undefined : isDropOff ? 'map-outline' : 'walk'}
-          label={t(isDropOff ? 'bookings.showOnMap' : 'home.walkThere')}
-          onPress={() =>
-            router.navigate(
-              isDropOff
-                ? routes.tripMap(tripId, { placeId: place.id, bookingId })
-                : routes.walk(tripId, { ...place, bookingId }),
-            )
-          }
-          className="max-w-full grow"
-        />
-      )}
+      {mapAction &&
+        (isNarrow && hasDriverButton && phoneNumber ? (
+          <IconButton variant="card" {...mapAction} />
+        ) : (
+          <Button variant="secondary" size="medium" className="max-w-full grow" {...mapAction} />
+        ))}
       {phoneNumber ? (
         <IconButton
           variant="card"
