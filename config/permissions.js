@@ -41,7 +41,7 @@ exports.IOS_USAGE_DESCRIPTIONS = {
       'Motion data can refine your position on the trip’s map. Holdall works without it.',
   },
   ru: {
-    NSFaceIDUsageDescription: 'Face ID нужен, чтобы открывать паспорт и другие личные документы.',
+    NSFaceIDUsageDescription: 'Открывайте паспорт и другие личные документы с помощью Face ID.',
     NSCameraUsageDescription: 'Сфотографируйте билет или ваучер, чтобы сохранить его вместе с бронью.',
     NSPhotoLibraryUsageDescription: 'Выберите фото билетов и ваучеров, чтобы сохранить их вместе с бронью.',
     NSLocationWhenInUseUsageDescription:

@@ -73,6 +73,7 @@ const ROUTE_CHECKS = {
     expectTexts(/^Download the offline map/, 'In this trip');
     await pressControl(/^Baiterek Tower/);
     expectTexts('Walk there', 'Show to driver');
+    await pressControl('Search the map');
   },
   async address() {
     await openRoute(

@@ -1,7 +1,7 @@
 export default {
   sheetHint: 'A friend opens the file in Holdall and gets their own copy.',
   planOnly: 'Plan only',
-  planOnlyHint: 'Leave out tickets, codes, names and notes',
+  planOnlyHint: 'Leave out tickets, codes, names, notes, documents and costs',
   sendTripFile: 'Send trip file',
   print: 'Print itinerary',
   printHint: 'On paper or as a PDF, with QR codes',

@@ -30,5 +30,5 @@ export default {
   delete: 'Delete trip',
   deleteTitle: 'Delete “{{name}}”?',
   deleteMessage:
-    'Its bookings, files, offline map and reminders will be removed from this phone. This cannot be undone.',
+    'Its bookings, files, documents, checklist, costs, offline map and reminders will be removed from this phone. Personal documents stay. This cannot be undone.',
 };

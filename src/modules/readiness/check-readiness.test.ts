@@ -59,6 +59,7 @@ test('a check with nothing to check is skipped', () => {
     places: 'passed',
     tickets: 'passed',
     files: 'skipped',
+    documents: 'skipped',
     reminders: 'passed',
   };
   expect(runChecks(buildTrip([TRAIN]))).toEqual(expected);

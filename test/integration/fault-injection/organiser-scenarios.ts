@@ -52,7 +52,12 @@ export const ORGANISER_SCENARIOS = [
   {
     name: 'restoring personal documents, a checklist and costs',
     async prepare() {
-      const { services: sender } = await createSender({ ...ORGANISER_TRIP, personalDocuments: [PASSPORT] });
+      const { services: sender } = await createSender({
+        ...ORGANISER_TRIP,
+        bookings: [],
+        documents: [{ title: 'Policy' }],
+        personalDocuments: [PASSPORT],
+      });
       const { path } = await exportBackup(sender, 'Backup', { personalDocumentsName: 'Personal' });
       const uri = await sender.fileStore.getUri(path);
       return async (services) => {

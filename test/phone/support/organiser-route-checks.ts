@@ -37,7 +37,10 @@ const CHECKS = {
     await openRoute(routes.checklist(tripId));
     fireEvent(screen.getByLabelText('New item'), 'submitEditing', { nativeEvent: { text: 'Hat' } });
     await settleScreen();
-    expectTexts('Hat', '2 of 6');
+    expectTexts('2 of 6');
+    // The row follows in the next frame.
+    await settleScreen();
+    expectTexts('Hat');
   },
   async 'trips/[tripId]/costs/index'(tripId) {
     await openRoute(routes.costs(tripId));
