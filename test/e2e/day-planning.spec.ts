@@ -55,7 +55,7 @@ async function sendTrip(sender, recipient) {
 }
 
 test.describe(() => {
-  // The dev panel needs a wide window, and the whole plan fits a tall one.
+  // The dev panel needs a wide window.
   const viewport = { width: 1200, height: 1100 };
   test.use({ viewport });
 
@@ -88,7 +88,7 @@ test.describe(() => {
     for (const [day, titles] of Object.entries(SIGHTS_BY_DAY)) {
       for (const title of titles) {
         await app.pressButton(`Pick a day: ${title}`);
-        await page.getByRole('button', { name: day }).click();
+        await page.getByTestId('idea-row').getByRole('button', { name: day }).click();
         await expect(page.getByTestId('idea-row').filter({ hasText: title })).toHaveCount(0);
       }
     }

@@ -105,7 +105,6 @@ export function DragArea<Item, Target extends DropTarget>(props: DragAreaProps<I
   }
 
   const gesture = Gesture.Pan()
-    .withTestId('drag-area')
     .manualActivation(true)
     .onTouchesDown(({ allTouches }) => {
       const touch = allTouches[0];

@@ -147,6 +147,16 @@ test('no stop goes between two timed rows with no time between them, or before a
   expect(titles).toEqual(['Visited', 'Tour', 'Lunch', 'Midway', 'No pin', 'By the hotel']);
 });
 
+test('no stop is moved into the night', async () => {
+  const { titles } = await orderDay([
+    HOTEL,
+    createStop('Sunrise', createPlace(30, 0), '05:00'),
+    { ...createStop('By the hotel', createPlace(1, 0)), dayPosition: 5e7 },
+    createStop('Concert', createPlace(30, 1), '21:30'),
+  ]);
+  expect(titles).toEqual(['Sunrise', 'By the hotel', 'Concert']);
+});
+
 test('any series of moves puts each row where it was dropped', () => {
   fc.assert(
     fc.property(fc.array(fc.tuple(fc.nat(3), fc.nat(8)), { minLength: 60, maxLength: 60 }), (moves) => {

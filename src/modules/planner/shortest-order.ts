@@ -1,7 +1,7 @@
 import { differenceBy, windowed } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 import { estimateDistanceMeters, type Coordinates } from '@/lib/geo';
-import { MINUTE_MS } from '@/lib/offset-date-time';
+import { MINUTE_MS, getLocalTime } from '@/lib/offset-date-time';
 import { createProgressReporter } from '@/lib/transfer-progress';
 import { getPlacePosition, hasCoordinates, type Place } from '../places/place';
 import type { PlanDay } from '../plan/day-plan';
@@ -17,6 +17,8 @@ import type { BookingEdit } from './plan-edits';
 export const MAX_ORDERED_STOP_COUNT = 60;
 /** No stop is moved into a shorter interval between two timed rows. */
 const MIN_GAP_MS = 30 * MINUTE_MS;
+/** No stop is moved before a row that starts earlier, or after one that starts later. */
+const DAYTIME = { start: '08:00', end: '21:00' };
 const MIN_SAVING_METERS = 1;
 
 /** The rows between two fixed points of a day. */
@@ -61,13 +63,17 @@ function splitIntoGaps(rows: PlanRow[]): Gap[] {
 
 function canTakeStops({ previousRow, nextRow, rows }: Gap, day: PlanDay, now: number): boolean {
   if (rows.some(isOrderableRow)) return true;
+  if (previousRow && getLocalTime(previousRow.dateTime) >= DAYTIME.end) return false;
   if (!nextRow) return day.night?.kind !== 'transit' || previousRow?.booking !== day.night.booking;
   const isOnBoard = nextRow.category === 'transport' && nextRow.kind === 'end';
   const isPast =
     nextRow.effectiveInstant < now ||
     day.rows.slice(day.rows.indexOf(nextRow)).some(({ booking }) => booking.isVisited);
   if (isOnBoard || isPast || !isTimedRow(nextRow)) return false;
-  if (!previousRow || !isTimedRow(previousRow)) return true;
+  if (getLocalTime(nextRow.dateTime) <= DAYTIME.start) return false;
+  // Before a first check-in, nothing says that the traveller has arrived.
+  if (!previousRow) return nextRow.category !== 'stay';
+  if (!isTimedRow(previousRow)) return true;
   return (
     nextRow.effectiveInstant - (previousRow.effectiveEndInstant ?? previousRow.effectiveInstant) >= MIN_GAP_MS
   );
