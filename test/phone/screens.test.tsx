@@ -102,6 +102,35 @@ const ROUTE_CHECKS = {
     await typeText('Search time zones', 'Tokyo');
     expectTexts('Tokyo', 'UTC+9');
   },
+  async 'trips/[tripId]/ideas/index'({ trip }) {
+    await openRoute(routes.ideas(trip.id));
+    await typeText('Add a place or paste a list', 'Circus geo:51.146,71.419\n');
+    await pressControl('Pick a day: Circus');
+    await pressControl(/ · (on your way|closest)$/);
+    expectTexts(/^“Circus” is planned for/);
+  },
+  async 'trips/[tripId]/ideas/[ideaId]'({ trip }) {
+    await openRoute(routes.ideas(trip.id));
+    await typeText('Add a place or paste a list', 'Flea market\n');
+    await pressControl(/^Flea market/);
+    expect(screen.getByLabelText('Title')).toHaveDisplayValue('Flea market');
+  },
+  async 'idea-import'({ trip }) {
+    await openRoute(routes.ideas(trip.id));
+    offerPickedFile('Saved.gpx', '<gpx><wpt lat="51.1" lon="71.4"><name>Planetarium</name></wpt></gpx>');
+    await pressControl('Open a file of places');
+    expectTexts('Planetarium', 'Add 1 idea');
+  },
+  async 'trips/[tripId]/day-note'({ trip }) {
+    await openRoute(routes.dayNote(trip.id, '2027-06-11'));
+    expectTexts('Note for 11 June');
+  },
+  async 'trips/[tripId]/move-plan'({ trip }) {
+    await openRoute(
+      routes.movePlan(trip.id, { kind: 'swap', fromDate: trip.startDate, toDate: trip.endDate }),
+    );
+    expectTexts('Swap the days', /^Anything with a code/);
+  },
   async 'trips/new'() {
     await pressControl('Create trip');
     expectTexts('New trip', 'First day');

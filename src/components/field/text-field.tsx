@@ -31,6 +31,7 @@ export function TextField({
 }: TextFieldProps) {
   const { colors, scheme } = useTheme();
   const [isFocused, setIsFocused] = useState(false);
+  const isTall = props.multiline && props.numberOfLines !== 1;
   return (
     <Field label={isLabelHidden ? undefined : label} {...{ labelAccessory, error, className }}>
       <View className={getControlClassName({ isInvalid: Boolean(error), isFocused })}>
@@ -40,9 +41,9 @@ export function TextField({
           className={clsx(
             'min-w-0 flex-1 py-3 text-[15px] text-foreground web:outline-none web:placeholder:text-muted-foreground web:placeholder-shown:text-foreground',
             isMonospace ? 'font-mono' : props.value ? 'font-bold' : 'font-medium',
-            props.multiline && 'min-h-24',
+            isTall && 'min-h-24',
           )}
-          textAlignVertical={props.multiline ? 'top' : 'center'}
+          textAlignVertical={isTall ? 'top' : 'center'}
           placeholderTextColor={colors.mutedForeground}
           cursorColor={colors.primary}
           keyboardAppearance={scheme}

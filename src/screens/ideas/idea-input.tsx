@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Keyboard, StyleSheet } from 'react-native';
+import { Keyboard } from 'react-native';
 import { TextField } from '@/components/field/text-field';
 import { IconButton } from '@/components/icon-button';
 import { useFeedback } from '@/components/overlay/use-feedback';
@@ -89,11 +89,8 @@ export function IdeaInput({ trip }: { trip: Trip }) {
       placeholder={t('ideas.input')}
       autoCorrect={false}
       value={text}
-      style={styles.input}
       onChangeText={changeText}
       trailing={<IconButton variant="plain" className="-mr-2.5" {...action} />}
     />
   );
 }
-
-const styles = StyleSheet.create({ input: { minHeight: 0 } });

@@ -1,5 +1,6 @@
 import { visitBookingDetails, visitBookingEditor, visitTicketViewers } from './bookings';
 import { visitChanges } from './changes';
+import { visitDayPlanning } from './day-planning';
 import { visitDraft } from './drafts';
 import { visitFailures } from './failures';
 import { visitLongestValues } from './longest-values';
@@ -40,6 +41,7 @@ export const SCENE_GROUPS = {
   pins: visitPinLookup,
   'map-search': visitMapSearch,
   walks: visitWalks,
+  'day-planning': visitDayPlanning,
   sending: visitSending,
   merge: visitMerge,
   organiser: visitOrganiser,
