@@ -13,7 +13,7 @@ import { getTranslate } from '@/i18n/i18n';
 import { LANGUAGES } from '@/i18n/locale';
 import { BOOKING_TYPES } from '@/lib/booking-kinds';
 import type { PlainDate } from '@/lib/plain-date';
-import { foldSearchText, removeCodeSeparators } from '@/lib/text';
+import { foldSearchText } from '@/lib/text';
 import { matchDocumentText } from '../../places/search/match-substring';
 import type { Trip } from '../../trips/trip';
 import { selectTrips } from '../../trips/trip-repository';

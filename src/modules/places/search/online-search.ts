@@ -60,7 +60,10 @@ export async function searchPlacesOnline(
   request: PlaceSearchRequest,
   signal?: AbortSignal,
 ): Promise<PlaceInput[]> {
-  const cachedPlaces = await database.read((orm) => selectCachedResults(orm, request, clock.getNow()));
+  // Callers take a rejection for a failure of the server.
+  const cachedPlaces = await database
+    .read((orm) => selectCachedResults(orm, request, clock.getNow()))
+    .catch(reportError);
   if (cachedPlaces) return cachedPlaces;
 
   const releaseMutex = await placeSearchMutex.acquire();

@@ -88,6 +88,14 @@ describe('online search', () => {
     expect(await searchOnline()).toHaveLength(2);
   });
 
+  test('a cache that cannot be read is reported, and the server answers', async () => {
+    const error = new Error('database disk image is malformed');
+    services.reportError = jest.fn();
+    jest.spyOn(services.database, 'read').mockRejectedValueOnce(error);
+    expect(await searchOnline()).toHaveLength(2);
+    expect(services.reportError).toHaveBeenCalledWith(error);
+  });
+
   test('the preferred area is coarse and stays within the world', () => {
     expect(buildViewbox({ lat: 51.1283, lon: 71.4305 })).toEqual([71, 50.75, 72, 51.75]);
     expect(buildViewbox({ lat: -90, lon: 179.9 })).toEqual([179.5, -90, 180, -89.5]);
