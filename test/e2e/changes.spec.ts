@@ -1,8 +1,15 @@
 import { routes } from '../../src/lib/routes';
+import { createCalendar } from '../support/structured-tickets';
 import { getPlanRows, openTrip, saveBooking } from './support/booking-editor';
 import { expect, test } from './support/fixtures';
 import { decodeBarcodes } from './support/pixels';
-import { chooseTicketFiles, loadUpload, openTicketImport, pasteConfirmation } from './support/ticket-import';
+import {
+  chooseTicketFile,
+  chooseTicketFiles,
+  loadUpload,
+  openTicketImport,
+  pasteConfirmation,
+} from './support/ticket-import';
 
 const RECOGNITION_TIMEOUT_MS = 60_000;
 
@@ -117,4 +124,21 @@ test('a family’s PDF417 passes fit a small phone, and a rebooking, a delay and
     { name: 'John Smith', seat: null },
     { name: 'John Paul Smith', seat: null, coach: '5' },
   ]);
+});
+
+test('a cancelled calendar event cancels its booking, in the trip that the review names', async ({ app }) => {
+  const tour = { type: 'event', title: 'Old town tour', start: '2027-09-14 16:00' };
+  const trip = await openTrip(app, { startDate: '2027-09-14', endDate: '2027-09-16', bookings: [tour] });
+  const calendar = createCalendar([['SUMMARY:Old town tour', 'DTSTART:20270914T160000']], ['METHOD:CANCEL']);
+  await openTicketImport(app);
+  await chooseTicketFile(app, 'tour.ics', calendar);
+  await expect(app.page.getByRole('button', { name: 'Change', exact: true })).toBeVisible();
+  await app.page.getByTestId('ticket-booking').waitFor();
+  await confirmReview(app);
+  expect(await app.listBookings(trip.id)).toMatchObject([{ isCancelled: true }]);
+
+  await openTicketImport(app);
+  await chooseTicketFile(app, 'tour.ics', calendar);
+  await app.expectText('Cancelled bookings in this file were left out.');
+  await app.pressButton('Done');
 });

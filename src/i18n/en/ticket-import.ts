@@ -34,6 +34,7 @@ export default {
   },
   trip: {
     label: 'Add to trip',
+    updateLabel: 'In your trip',
     noMatch: 'No matching trip',
     choose: 'Choose',
     sheetTitle: 'Choose a trip',

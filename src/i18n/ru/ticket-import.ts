@@ -34,6 +34,7 @@ export default {
   },
   trip: {
     label: 'В поездку',
+    updateLabel: 'В поездке',
     noMatch: 'Подходящей поездки нет',
     choose: 'Выбрать',
     sheetTitle: 'Выберите поездку',

@@ -162,7 +162,12 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
         </View>
       }
     >
-      <TripChooser {...choice} trips={trips} isLocked={hasSavedBookings} />
+      <TripChooser
+        {...choice}
+        trips={trips}
+        isLocked={hasSavedBookings}
+        isUpdate={Boolean(loneProposal?.existing)}
+      />
       {choice.isRedirected && (
         <Banner message={t('ticketImport.trip.redirected', { name: openedTrip?.name })} />
       )}

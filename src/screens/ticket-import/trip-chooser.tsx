@@ -64,9 +64,11 @@ interface TripChooserProps extends TripChoice {
   trips: Trip[];
   /** Once a leg is saved, the others go to the same trip. */
   isLocked: boolean;
+  /** The ticket only changes a stored booking. */
+  isUpdate: boolean;
 }
 
-export function TripChooser({ trips, isLocked, ...choice }: TripChooserProps) {
+export function TripChooser({ trips, isLocked, isUpdate, ...choice }: TripChooserProps) {
   const { trip, selectTrip, createTrip, formatDates } = choice;
   const { t } = useTranslation();
   const hasLargeText = useHasLargeText();
@@ -82,7 +84,7 @@ export function TripChooser({ trips, isLocked, ...choice }: TripChooserProps) {
       <View className="flex-row flex-wrap items-center gap-3">
         {trip ? <TripTile color={trip.color} /> : <IconTile icon="briefcase-outline" />}
         <View accessible className={clsx('shrink grow', hasLargeText ? 'basis-48' : 'basis-24')}>
-          <Text variant="overline">{t('ticketImport.trip.label')}</Text>
+          <Text variant="overline">{t(`ticketImport.trip.${isUpdate ? 'updateLabel' : 'label'}`)}</Text>
           <Text variant="cardTitle" numberOfLines={2}>
             {trip?.name ?? t(trips.length > 0 ? 'ticketImport.trip.noMatch' : 'home.empty.title')}
           </Text>

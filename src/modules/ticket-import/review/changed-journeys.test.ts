@@ -50,6 +50,10 @@ describe('a message about one leg of a connection', () => {
 
   test.each([
     ['Flight LH1172 will now depart at 00:40.', ['LH 1172 updated FRA-LIS 11T00:40']],
+    [
+      'Your flight LH1172 from Frankfurt (FRA) to Lisbon (LIS) on 10 June 2027 will now depart at 00:40.',
+      ['LH 1172 updated FRA-LIS 11T00:40'],
+    ],
     ['Рейс LH1172 перенесен на 00:40', ['LH 1172 updated FRA-LIS 11T00:40']],
     ['Flight LH1172 has been brought forward to 09:15.', ['LH 1172 updated FRA-LIS 10T09:15']],
     [

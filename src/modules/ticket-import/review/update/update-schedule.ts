@@ -116,7 +116,10 @@ export function resolveTicketStart(
   const earliest =
     change &&
     addMinutes(scheduledStartAt, change.kind === 'delayed' ? 0 : -MAX_ADVANCE_MINUTES, booking.timeZone);
-  return resolveTime(start, booking.timeZone, getLocalDate(scheduledStartAt), earliest);
+  const scheduledDate = getLocalDate(scheduledStartAt);
+  // In `flight on 10 June now departs at 00:40`, the date only names the flight.
+  const isSubjectDate = start.date === scheduledDate && change?.date === scheduledDate;
+  return resolveTime(isSubjectDate ? { time: start.time } : start, booking.timeZone, scheduledDate, earliest);
 }
 
 /** A stay or a rental whose ticket gives only the last day keeps its time of day. */
