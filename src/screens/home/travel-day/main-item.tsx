@@ -4,6 +4,7 @@ import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
 import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
+import { joinTextParts } from '@/lib/text';
 import type { Booking } from '@/modules/bookings/booking';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { StatusPill } from '@/modules/bookings/components/status-pill';
@@ -52,10 +53,15 @@ export function MainItem(props: DayItemProps) {
   const isDeparture = isDepartureRow(row);
   const isDue = row.effectiveInstant - moment.instant <= NEXT_LEAD_TIME_MS;
   const walk = useLeaveBy(bookings, item.status === 'next' && isDue ? row : undefined);
+  // A rental is often titled by its branch, but the traveller looks for the company's desk.
+  const company = row.category === 'rental' && row.kind === 'start' ? booking.company : null;
   const details =
     row.category === 'stay'
       ? (booking.place?.address ?? describePlace(row))
-      : describePinnedItem(t, formatter, item, moment, walk).details;
+      : joinTextParts(
+          company && !booking.title.includes(company) && company,
+          describePinnedItem(t, formatter, item, moment, walk).details,
+        );
 
   return (
     <View testID="main-item" className="gap-2.5 py-3">
