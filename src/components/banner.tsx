@@ -12,13 +12,15 @@ const VARIANTS = {
 
 interface BannerProps {
   message: string;
+  /** A second line under `message`. */
+  detail?: string;
   variant?: keyof typeof VARIANTS;
   icon?: IconName;
   action?: { label: string; onPress(): void };
   className?: string;
 }
 
-export function Banner({ message, variant = 'info', icon, action, className }: BannerProps) {
+export function Banner({ message, detail, variant = 'info', icon, action, className }: BannerProps) {
   const appearance = VARIANTS[variant];
   return (
     <View
@@ -30,14 +32,16 @@ export function Banner({ message, variant = 'info', icon, action, className }: B
     >
       <Icon name={icon ?? appearance.icon} color={appearance.color} />
       <View className="flex-1 flex-row flex-wrap items-center gap-2">
-        <Text
-          role={variant === 'info' ? undefined : 'alert'}
-          variant="secondary"
-          color="foreground"
-          className="shrink grow basis-32"
-        >
-          {message}
-        </Text>
+        <View role={variant === 'info' ? undefined : 'alert'} accessible className="shrink grow basis-32">
+          <Text variant="secondary" color="foreground">
+            {message}
+          </Text>
+          {detail ? (
+            <Text variant="caption" color="foreground">
+              {detail}
+            </Text>
+          ) : null}
+        </View>
         {action && <Button variant="secondary" size="pill" className="max-w-full" {...action} />}
       </View>
     </View>

@@ -22,3 +22,24 @@ test.each([
     .flatMap((key) => forms.map((form) => key.replace(PLURAL_SUFFIX, `_${form}`)));
   expect(expectedKeys.filter((key) => !(key in messages))).toEqual([]);
 });
+
+const listPlaceholders = (text) => [...text.matchAll(/{{(\w+)/g)].map(([, name]) => name);
+
+test('Russian uses only the placeholders that English is given', () => {
+  const unknownPlaceholders = Object.entries(russian).flatMap(([key, text]) => {
+    const knownNames = ['count', ...listPlaceholders(english[key.replace(PLURAL_SUFFIX, '_other')])];
+    return listPlaceholders(text)
+      .filter((name) => !knownNames.includes(name))
+      .map((name) => `${key}: ${name}`);
+  });
+  expect(unknownPlaceholders).toEqual([]);
+});
+
+test('a Russian "one" form shows its count, since it also serves 21', () => {
+  const keys = Object.keys(russian).filter((key) => key.endsWith('_one'));
+  expect(keys.filter((key) => !listPlaceholders(russian[key]).includes('count'))).toEqual([]);
+});
+
+test('no period follows a Russian date, whose abbreviated month can end in its own', () => {
+  expect(Object.values(russian).filter((text) => /{{\w*dates?}}\./i.test(text))).toEqual([]);
+});

@@ -88,7 +88,7 @@ test('a 64-character Cyrillic code scans on a narrow phone, also at full screen'
   await expectScannableCode(app, LONGEST_CODE);
 
   await app.pressButton('Full screen');
-  await expect(app.getButton('Open booking')).toBeVisible();
+  await expect(app.getButton('Open details')).toBeVisible();
   await expectScannableCode(app, LONGEST_CODE);
 });
 
@@ -103,7 +103,7 @@ test('the bookings tab filters by type, opens a ticket from its stub, and delete
 
   await app.pressButton('Open the ticket for Frankfurt → Astana');
   await app.expectText('B24');
-  await app.pressButton('Open booking');
+  await app.pressButton('Open details');
   for (const text of ['6 h 30 min', '+1', 'Frankfurt time, UTC+2', 'Astana time, UTC+5', 'Mara Lindqvist']) {
     await app.expectText(text);
   }
@@ -148,7 +148,7 @@ test('a hotel opened from home dials, copies its address and shows it to a drive
 
   await app.pressButton('Show on map');
   await expect(page.getByRole('tab', { name: 'Map', selected: true })).toBeVisible();
-  await expect(app.getButton('Open booking')).toBeVisible();
+  await expect(app.getButton('Open details')).toBeVisible();
   await app.expectText('Esil Garden Hotel');
   await app.pressButton('Back');
   await expect(page.getByRole('heading', { name: 'Trips' })).toBeVisible();

@@ -44,7 +44,7 @@ test('a draft with its file survives the app closing and a failed save', async (
     );
   await setReadOnly(true);
   await app.pressButton('Save');
-  await app.expectText('Could not save the booking');
+  await app.expectText('Could not save');
   await app.pressButton('OK');
   await setReadOnly(false);
   await saveBooking(app);
@@ -92,7 +92,7 @@ test('an event that becomes a hotel keeps its code and files, and taps during it
   await app.selectTab('Bookings');
   await app.swipeLeft(page.getByRole('button', { name: /^Spa/ }));
   await app.pressButton('Edit');
-  await app.pressButton('Booking type: Event');
+  await app.pressButton('Type: Event');
   await app.pressButton('Hotel');
   await expect(app.getField('Confirmation number')).toHaveValue('X7K2QP');
   await expect(page.getByRole('dialog')).toBeHidden();

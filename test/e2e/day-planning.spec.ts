@@ -81,7 +81,7 @@ test.describe(() => {
     );
     await app.expectText('8 places · 8 with a pin');
     await app.pressButton('Add 8 ideas');
-    await app.pressButton('Show on the map');
+    await app.pressButton('Show on map');
     await expect(app.getButton('Idea: Свято-Успенский кафедральный собор')).toBeVisible();
     await app.selectTab('Plan');
     await app.pressButton('Ideas 8');

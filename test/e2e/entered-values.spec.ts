@@ -72,5 +72,5 @@ test('an edit keeps entered times and stored text, and nothing of a replaced pla
 
   await app.pressButton('Edit trip');
   await app.getField('Last day').fill('2027-06-11');
-  await app.expectText(/^1 booking is outside these dates/);
+  await app.expectText(/^1 item is outside these dates/);
 });

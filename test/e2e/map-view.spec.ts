@@ -92,14 +92,14 @@ test('a pin’s card reaches each booking there, and “Show on map” centres t
 }) => {
   await openMap(app, { connectionType: 'none' });
   await app.pressButton('Esil Garden Hotel');
-  await expect(getCard(page)).toContainText('Booking 1 of 2 here');
-  await app.pressButton('Next booking here');
+  await expect(getCard(page)).toContainText('1 of 2 at this place');
+  await app.pressButton('Next at this place');
   const pin = app.getButton('Breakfast, Esil Garden Hotel');
 
   for (let attempt = 0; attempt < 2; attempt++) {
     await dragMap(page, 120);
     await expect.poll(() => measureOffsetFromCenter(page, pin)).toBeGreaterThan(50);
-    await app.pressButton('Open booking');
+    await app.pressButton('Open details');
     await app.pressButton('Show on map');
     await expect(getCard(page).getByRole('heading')).toHaveText('Breakfast');
     await expect.poll(() => measureOffsetFromCenter(page, pin)).toBeLessThan(2);
@@ -138,7 +138,7 @@ test('the locate button shows the dot and the distance, and Directions opens a m
 
 test('a booking with a free-text place gets its pin from the point picker', async ({ app, page }) => {
   const trip = await openMap(app, { connectionType: 'none' });
-  await app.pressButton('2 bookings are not on the map');
+  await app.pressButton('2 items are not on the map');
   await page.getByRole('button', { name: /^Dinner/ }).click();
   await app.pressButton('Choose on map');
   await expect(getMap(page)).toHaveAttribute('aria-busy', 'false');
@@ -152,5 +152,5 @@ test('a booking with a free-text place gets its pin from the point picker', asyn
   expect(place.lat).toBeCloseTo(51.1283, 4);
   expect(place.lon).toBeLessThan(71.427);
   await app.pressButton('Close');
-  await app.expectText('1 booking is not on the map');
+  await app.expectText('1 item is not on the map');
 });

@@ -79,6 +79,7 @@ test('the public server is searched on submit only, and a failure leaves the sav
 
   await page.keyboard.press('Enter');
   await app.expectText('Search unavailable offline');
+  await app.expectText(/^The search server did not answer/);
   await expect(app.getButton('Шереметьево Химки')).toBeVisible();
   isReachable = true;
   await app.pressButton('Try again');

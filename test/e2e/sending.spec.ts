@@ -23,7 +23,7 @@ async function downloadText(page, button) {
   return { name: download.suggestedFilename(), text: await readFile(await download.path(), 'utf8') };
 }
 
-test('"Plan only" sends the previewed lines, and "Send this booking" one whole booking', async ({
+test('"Plan only" sends the previewed lines, and "Send to someone" one whole booking', async ({
   app,
   page,
 }) => {
@@ -53,7 +53,7 @@ test('"Plan only" sends the previewed lines, and "Send this booking" one whole b
 
   await app.navigate(routes.booking(bookings[0]));
   await app.pressButton('More');
-  const booking = await downloadText(page, page.getByRole('button', { name: /^Send this booking/ }));
+  const booking = await downloadText(page, page.getByRole('button', { name: /^Send to someone/ }));
   expect(booking.text).toContain(FLIGHT.code);
   expect(booking.text).not.toContain('Big Ben');
   await expect(page.getByRole('dialog')).toHaveCount(0);

@@ -86,7 +86,7 @@ test('editing guards unsaved changes and keeps other data, and deleting asks fir
   await page.getByRole('radio', { name: 'Green' }).click();
   await expect(page.getByTestId('cover-preview')).toHaveCSS('background-color', 'rgb(71, 115, 14)');
   await app.getField('Last day').fill('2027-06-11');
-  await app.expectText(/^1 booking is outside these dates/);
+  await app.expectText(/^1 item is outside these dates/);
   await app.pressButton('Close');
   await app.pressButton('Keep editing');
   await app.pressButton('Save');

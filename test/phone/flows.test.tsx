@@ -58,7 +58,7 @@ test('going back closes the open sheet first, and then asks before it discards c
   fireEvent.changeText(screen.getByLabelText('Title'), 'Old town');
   for (const [control, sheetText] of [
     ['Attach', 'Take a photo'],
-    [/^Booking type:/, 'Everything you entered is kept'],
+    [/^Type:/, 'Everything you entered is kept'],
   ]) {
     await pressControl(control);
     expectTexts(sheetText);

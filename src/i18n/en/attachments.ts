@@ -1,6 +1,4 @@
 export default {
-  title: 'Files',
-  attach: 'Attach',
   attachFirst: 'Attach a ticket or photo',
   attachMore: 'Attach another file',
   sheetTitle: 'Attach files',
@@ -38,6 +36,7 @@ export default {
   rename: 'Rename',
   renameTitle: 'Rename file',
   fileName: 'File name',
+  replace: 'Replace file',
   remove: 'Remove',
   removeTitle: 'Remove this file?',
   removeMessage: '“{{fileName}}” will be deleted from Holdall. This cannot be undone.',
@@ -52,11 +51,11 @@ export default {
     nextPage: 'Next page',
     damaged: {
       title: 'This file is damaged',
-      message: 'It may not have finished downloading. Download it again and attach the new copy.',
+      message: 'It may not have finished downloading. Download it again, then replace this copy.',
     },
     missing: {
       title: 'This file is missing',
-      message: 'Its copy is no longer on this phone. Remove it and attach the original again.',
+      message: 'Its copy is no longer on this phone. Replace it with the original.',
     },
   },
   password: {

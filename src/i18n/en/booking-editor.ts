@@ -1,7 +1,7 @@
 export default {
   quickAddTitle: 'Add to your trip',
   dayNumber: 'Day {{dayNumber}}',
-  type: 'Booking type',
+  type: 'Type',
   typeHint: 'Everything you entered is kept',
   choosePlace: 'Search or type a place',
   chooseAirport: 'Airport, city or code',
@@ -35,13 +35,13 @@ export default {
   restored: '“{{title}}” had been deleted. It is back, with your changes',
   open: 'Open',
   saveFailed: {
-    title: 'Could not save the booking',
+    title: 'Could not save',
     message: 'Everything you entered is still here. Try again.',
     tripDeleted: 'Its trip has been deleted. What you entered stays on this screen, so you can copy it.',
   },
   extendTrip: {
     title: 'Extend trip dates?',
-    message: 'This booking is outside {{currentDates}}. With it, the trip runs {{proposedDates}}.',
+    message: 'This falls outside {{currentDates}}. With it, the trip runs {{proposedDates}}.',
     confirm: 'Extend trip',
     decline: 'Keep trip dates',
   },
@@ -52,7 +52,7 @@ export default {
     confirm: 'Save anyway',
   },
   draft: {
-    newBooking: 'Unfinished booking',
+    newBooking: 'Unfinished draft',
     changedBooking: 'Unsaved changes',
     continue: 'Continue',
     discard: 'Discard',
@@ -63,7 +63,7 @@ export default {
   },
   menu: {
     duplicate: 'Duplicate',
-    duplicating: 'Duplicating the booking',
+    duplicating: 'Making a copy',
     move: 'Move to another day',
     addReturn: 'Add return',
   },

@@ -1,5 +1,5 @@
 export default {
-  filterLabel: 'Booking type',
+  filterLabel: 'Filter by type',
   all: 'All',
   empty: {
     title: 'No bookings yet',
@@ -7,7 +7,7 @@ export default {
     action: 'Add the first booking',
   },
   openTicket: 'Open the ticket for {{title}}',
-  openBooking: 'Open booking',
+  openBooking: 'Open details',
   duration: 'Duration',
   inlineFields: {
     trainNumber: 'Train {{value}}',

@@ -51,9 +51,9 @@ export default {
   },
   cancellation: {
     action: 'Mark as cancelled',
-    description: 'Keeps the booking and its files',
+    description: 'It stays in the trip, with its files',
     saved: '“{{title}}” is marked as cancelled',
-    banner: 'This booking is cancelled. Its files stay here, and it has no reminders.',
+    banner: 'This is cancelled. Its files stay here, and it has no reminders.',
     restore: 'Restore',
     restored: '“{{title}}” is back in the plan',
   },

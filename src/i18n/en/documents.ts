@@ -15,7 +15,8 @@ export default {
   noHolder: 'Mine',
   empty: {
     title: 'Papers that are not tickets',
-    message: 'Keep your insurance, a city card or a copy of your passport here. They open with no signal.',
+    message:
+      'Keep your insurance, a city card or a copy of your passport here. They open without a connection.',
   },
   categories: {
     insurance: 'Insurance',
@@ -52,7 +53,7 @@ export default {
   copyNumber: 'Copy the number',
   validUntil: 'Valid until {{date}}',
   expiry: {
-    beforeTrip: 'Runs out before this trip, on {{date}}',
+    beforeTrip: 'Expires before this trip, on {{date}}',
     duringTrip: 'Expires during this trip, on {{date}}',
     justAfterTrip: 'Expires within a month after this trip',
     afterTrip_one: 'Expires {{count}} month after this trip',
@@ -64,7 +65,7 @@ export default {
     action: 'Unlock',
     prompt: 'Open a personal document',
     backupPrompt: 'Back up personal documents',
-    failed: 'Your phone’s lock did not answer. Try again.',
+    failed: 'Could not unlock it. Try again.',
   },
   backup: {
     include: 'Include personal documents',

@@ -7,7 +7,7 @@ export default {
   add: 'Add',
   save: 'Save to Ideas',
   openFile: 'Open a file of places',
-  showOnMap: 'Show on the map',
+  showOnMap: 'Show on map',
   empty: {
     title: 'Where would you like to go?',
     message:
@@ -26,7 +26,7 @@ export default {
   added: '“{{title}}” is in Ideas',
   addedCount_one: 'Added {{count}} idea',
   addedCount_other: 'Added {{count}} ideas',
-  deleted: '“{{title}}” deleted',
+  deleted: 'Deleted “{{title}}”',
   scheduled: '“{{title}}” is planned for {{date}}',
   unschedule: 'Back to Ideas',
   unscheduleHint: 'Keeps its notes and tickets',
@@ -50,14 +50,14 @@ export default {
     confirm_one: 'Add {{count}} idea',
     confirm_other: 'Add {{count}} ideas',
     nothingSelected: 'No places ticked',
-    failed: 'Couldn’t add these places',
+    failed: 'Could not add these places',
     errors: {
       tooLarge: 'This file is over {{megabytes}} MB. Export a smaller list.',
       tooMany: 'There are more than {{value}} places here. Add them in smaller lists.',
       damaged: 'This file is damaged or cut short. Export it again.',
-      unsupported: 'This isn’t a KML, KMZ, GPX or GeoJSON file.',
+      unsupported: 'This is not a KML, KMZ, GPX or GeoJSON file.',
       empty: 'There are no places here. For a short map link, put the place’s name before it.',
-      unknown: 'The list couldn’t be read. Open or paste it again.',
+      unknown: 'The list could not be read. Open or paste it again.',
     },
   },
 };

@@ -1,6 +1,6 @@
 export default {
   download: 'Download trip area',
-  invitation: 'Use the map with no connection',
+  invitation: 'Opens without a connection',
   notDownloaded: 'Map not downloaded — pins shown on blank background',
   connectToWifi: 'Connect to Wi-Fi to download',
   freeSpace: 'Free some space on this phone, then try again. You can delete maps of past trips in Settings.',

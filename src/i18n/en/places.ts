@@ -9,6 +9,7 @@ export default {
   noResults: 'Nothing found online. Check the spelling, or add the city.',
   offline: 'Online search unavailable',
   searchFailed: 'Search unavailable offline',
+  searchFailedHint: 'The search server did not answer. It may be down, even if you are online.',
   savedFailed: 'Could not load saved places',
   attribution: 'Data © OpenStreetMap contributors (ODbL)',
   noPin: 'No pin',

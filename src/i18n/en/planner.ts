@@ -41,7 +41,7 @@ export default {
     done: 'The plan moved with the trip',
   },
   review: {
-    hint: 'Anything with a code or a ticket stays put unless you tick it, since its ticket hasn’t changed.',
+    hint: 'Anything with a code or a ticket stays put unless you tick it, since its ticket has not changed.',
     notes: 'Day notes move too.',
     empty: 'Nothing is planned on these days.',
     ticket: 'Has a code or ticket',

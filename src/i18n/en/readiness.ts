@@ -30,12 +30,12 @@ export default {
     filesDamaged: 'Damaged or cut short',
   },
   expiry: {
-    beforeTrip: 'Runs out before this trip',
+    beforeTrip: 'Expires before this trip',
     duringTrip: 'Expires during this trip',
     afterTrip: 'Expires within six months after this trip',
   },
   gaps: {
-    documentsExpiring: '{{value}} documents are running out',
+    documentsExpiring: '{{value}} documents expire too soon',
     mapMissing: 'No offline map yet',
     mapDownloading: 'The map is downloading',
     mapIncomplete: 'The map is not fully downloaded',

@@ -27,7 +27,7 @@ export default {
     mask: 'Hide names and codes',
     pinHint: 'The place’s pin, if it has one, is still sent.',
   },
-  booking: { action: 'Send this booking', description: 'With its files and codes' },
+  booking: { action: 'Send to someone', description: 'Only this, with its files and codes' },
   backup: {
     sendHint: 'A new backup, to a messenger, mail or cloud drive',
     offer: 'This trip is only on this phone. Back it up before you go.',

@@ -9,8 +9,7 @@ export default {
     documents: { title: 'Choose a file', description: 'PDF, email, Wallet pass or calendar file' },
     library: { title: 'Choose a photo', description: 'A screenshot or photo of a confirmation' },
     camera: { title: 'Take a photo', description: 'A paper ticket or voucher' },
-    limits:
-      'You can choose several files, each up to {{maxSize}}.\nReading stops after {{maxPageCount}} pages or {{maxSeconds}} seconds.',
+    hint: 'You can choose several files at once.',
   },
   reading: {
     title: 'Reading your ticket',
@@ -79,7 +78,8 @@ export default {
       'No booking details could be read. Fill them in yourself, and the original is kept with the booking.',
     onlyBarcodes:
       'The barcode was read, but no booking details. The file is attached, so you can fill them in yourself.',
-    truncated: 'This file is long, so only its first pages were read. It is attached in full.',
+    truncated:
+      'This file is long, so only its first pages were read. Reading stops after {{maxPageCount}} pages or {{maxSeconds}} seconds at most. It is attached in full.',
     textTruncated: 'This text is very long, so only its beginning was read and kept.',
     damaged:
       'This file is damaged or has not finished downloading, so parts of it may be missing. Download it again before you travel.',

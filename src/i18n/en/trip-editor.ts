@@ -5,10 +5,9 @@ export default {
   namePlaceholder: 'For example, Summer in Italy',
   startDate: 'First day',
   endDate: 'Last day',
-  bookingsOutside_one:
-    '{{count}} booking is outside these dates. It stays in the plan, under “Outside trip”.',
+  bookingsOutside_one: '{{count}} item is outside these dates. It stays in the plan, under “Outside trip”.',
   bookingsOutside_other:
-    '{{count}} bookings are outside these dates. They stay in the plan, under “Outside trip”.',
+    '{{count}} items are outside these dates. They stay in the plan, under “Outside trip”.',
   destination: 'Destination',
   destinationPlaceholder: 'City, region or country',
   center: 'Map centre',

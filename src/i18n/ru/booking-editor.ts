@@ -1,7 +1,7 @@
 export default {
   quickAddTitle: 'Добавить в поездку',
   dayNumber: 'День {{dayNumber}}',
-  type: 'Тип брони',
+  type: 'Тип',
   typeHint: 'Всё, что вы ввели, останется',
   choosePlace: 'Указать место',
   chooseAirport: 'Аэропорт, город или код',
@@ -32,16 +32,16 @@ export default {
   prefilled: 'Заполнено из билета',
   prefilledHint: 'Поля с этим значком заполнены из билета. Проверьте их перед сохранением.',
   added: 'Добавлено: «{{title}}»',
-  restored: 'Удалённая бронь «{{title}}» восстановлена с вашими правками',
+  restored: 'Восстановлено после удаления, с вашими правками: «{{title}}»',
   open: 'Открыть',
   saveFailed: {
-    title: 'Не удалось сохранить бронь',
+    title: 'Не удалось сохранить',
     message: 'Всё, что вы ввели, на месте. Попробуйте ещё раз.',
     tripDeleted: 'Эта поездка удалена. Введённые данные остались на экране, их можно скопировать.',
   },
   extendTrip: {
     title: 'Продлить поездку?',
-    message: 'Бронь выходит за даты поездки ({{currentDates}}).\nНовые даты: {{proposedDates}}',
+    message: 'Эта дата за пределами поездки ({{currentDates}}).\nНовые даты: {{proposedDates}}',
     confirm: 'Продлить',
     decline: 'Оставить даты',
   },
@@ -52,7 +52,7 @@ export default {
     confirm: 'Всё равно сохранить',
   },
   draft: {
-    newBooking: 'Черновик брони',
+    newBooking: 'Черновик',
     changedBooking: 'Несохранённые изменения',
     continue: 'Продолжить',
     discard: 'Удалить',
@@ -63,7 +63,7 @@ export default {
   },
   menu: {
     duplicate: 'Создать копию',
-    duplicating: 'Создаём копию брони',
+    duplicating: 'Создаём копию',
     move: 'Перенести на другой день',
     addReturn: 'Добавить обратный билет',
   },

@@ -1,5 +1,5 @@
 export default {
-  filterLabel: 'Тип брони',
+  filterLabel: 'Фильтр по типу',
   all: 'Все',
   empty: {
     title: 'Броней пока нет',
@@ -7,7 +7,7 @@ export default {
     action: 'Добавить первую бронь',
   },
   openTicket: 'Открыть билет: {{title}}',
-  openBooking: 'Открыть бронь',
+  openBooking: 'Подробнее',
   duration: 'Длительность',
   inlineFields: {
     trainNumber: 'Поезд {{value}}',

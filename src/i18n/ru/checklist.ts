@@ -6,11 +6,9 @@ export default {
   left_one: 'Остался {{count}}',
   left_few: 'Осталось {{count}}',
   left_many: 'Осталось {{count}}',
-  left_other: 'Осталось {{count}}',
   reminder_one: 'В чек-листе остался {{count}} пункт',
   reminder_few: 'В чек-листе осталось {{count}} пункта',
   reminder_many: 'В чек-листе осталось {{count}} пунктов',
-  reminder_other: 'В чек-листе осталось {{count}} пункта',
   empty: {
     title: 'Чтобы ничего не забыть',
     message: 'Запишите, что взять и сделать, вставьте список из заметок или начните с готового.',
@@ -23,7 +21,6 @@ export default {
   added_one: 'Добавлен {{count}} пункт',
   added_few: 'Добавлено {{count}} пункта',
   added_many: 'Добавлено {{count}} пунктов',
-  added_other: 'Добавлено {{count}} пункта',
   noGroup: 'Без группы',
   newGroup: 'Новая группа',
 
@@ -42,16 +39,15 @@ export default {
   itemCount_one: '{{count}} пункт',
   itemCount_few: '{{count}} пункта',
   itemCount_many: '{{count}} пунктов',
-  itemCount_other: '{{count}} пункта',
   deleted: 'Удалено: «{{title}}»',
   builtIn: `Перед отъездом:
 Пройти онлайн-регистрацию
 Скачать офлайн-карту
-Подключить интернет в поездке
+Подключить роуминг или eSIM
 Документы и деньги:
 Паспорт
 Страховка
-Карта и немного наличных
+Банковская карта и наличные
 В сумку:
 Зарядка и пауэрбанк
 Переходник для розетки

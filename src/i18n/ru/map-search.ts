@@ -14,7 +14,7 @@ export default {
   status: {
     noMap: 'Чтобы искать здесь места и улицы, скачайте офлайн-карту.',
     indexing: 'Готовим поиск: {{percent}}%',
-    indexingHint: 'Пока находятся не все места.',
+    indexingHint: 'Некоторых мест в поиске пока нет.',
     failed: 'Поиск не готов',
     failedHint: 'Сама карта работает.',
   },
@@ -84,7 +84,7 @@ export default {
     drinkingWater: 'Питьевая вода',
     locality: 'Город или район',
     street: 'Улица',
-    address: 'Адрес, примерно',
+    address: 'Примерный адрес',
     point: 'Точка на карте',
     other: 'Место',
   },

@@ -22,7 +22,7 @@ export default {
     airport: 'другой аэропорт',
     station: 'другой вокзал',
   },
-  overlap: 'Пересекается с бронью «{{title}}»',
+  overlap: 'В это же время: {{title}}',
   night: { stay: 'Ночёвка: {{title}}', transit: 'Ночь в пути', missing: 'На эту ночь нет отеля' },
   guestCount_one: '{{count}} гость',
   guestCount_few: '{{count}} гостя',

@@ -8,7 +8,7 @@ export default {
   moveDown: 'Ниже',
   moveToDay: 'На другой день',
   setTime: 'Указать время',
-  moved: '«{{title}}» — теперь {{date}}',
+  moved: 'Перенесено на {{date}}: «{{title}}»',
   dayMenu: 'Настроить день: {{date}}',
   note: {
     label: 'Заметка',

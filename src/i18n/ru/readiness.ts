@@ -35,7 +35,7 @@ export default {
     afterTrip: 'Истекает в течение полугода после поездки',
   },
   gaps: {
-    documentsExpiring: 'Истекают сроки документов: {{value}}',
+    documentsExpiring: 'Документов с истекающим сроком: {{value}}',
     mapMissing: 'Офлайн-карты пока нет',
     mapDownloading: 'Карта скачивается',
     mapIncomplete: 'Карта скачана не полностью',

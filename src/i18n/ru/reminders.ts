@@ -20,7 +20,7 @@ export default {
     three_hours: 'За 3 часа',
     check_out: 'Перед выездом',
     drop_off: 'За 3 часа до возврата',
-    cancellation: 'До конца бесплатной отмены',
+    cancellation: 'Перед концом бесплатной отмены',
   },
   remindMe: 'Напоминать об этом',
   merged_one: '{{count}} напоминание',

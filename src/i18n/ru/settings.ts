@@ -3,8 +3,8 @@ export default {
   theme: { title: 'Тема', system: 'Авто', light: 'Светлая', dark: 'Тёмная' },
   language: { title: 'Язык', system: 'Авто', en: 'English', ru: 'Русский' },
   remindTripEve: 'Вечером накануне поездки',
-  remindDayBefore: 'За день до начала брони',
-  remindThreeHours: 'За 3 часа до начала брони',
+  remindDayBefore: 'За день до начала',
+  remindThreeHours: 'За 3 часа до начала',
   remindDeadlines: 'Выезд, возврат машины и срок бесплатной отмены',
   exactAlarms: {
     title: 'Напоминания точно в срок',

@@ -11,7 +11,7 @@ export default {
   remaining: 'Ещё {{duration}}',
   showRoute: 'Показать весь маршрут',
   downloadMap: 'Скачать карту',
-  otherApp: 'В других картах',
+  otherApp: 'В навигатор',
   origin: {
     label: 'Откуда идти',
     user: 'От вас',

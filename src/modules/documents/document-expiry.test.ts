@@ -5,7 +5,7 @@ const TRIP = { startDate: '2027-08-20', endDate: '2027-08-31' };
 
 test.each([
   ['insurance', null, null],
-  ['insurance', '2027-08-19', 'Runs out before this trip, on 19 Aug 2027'],
+  ['insurance', '2027-08-19', 'Expires before this trip, on 19 Aug 2027'],
   ['insurance', '2027-08-30', 'Expires during this trip, on 30 Aug 2027'],
   ['insurance', '2027-08-31', null],
   ['passport', '2027-08-31', 'Expires within a month after this trip'],

@@ -30,6 +30,7 @@ export function OnlineStatus({ search, hasResults }: { search: OnlineSearch; has
             variant="warning"
             icon="cloud-offline-outline"
             message={t('places.searchFailed')}
+            detail={t('places.searchFailedHint')}
             action={{ label: t('common.retry'), onPress: search.submitQuery }}
           />
         </ContentColumn>

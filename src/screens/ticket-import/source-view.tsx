@@ -7,17 +7,13 @@ import { Screen, ScreenBody } from '@/components/layout/screen';
 import { ListRow } from '@/components/list-row';
 import { LoadingState } from '@/components/states';
 import { Text } from '@/components/text';
-import { useFormatter } from '@/i18n/locale-provider';
-import { MAX_ATTACHMENT_BYTES } from '@/modules/attachments/attachment';
 import { FILE_SOURCES } from '@/modules/attachments/components/attach-sheet';
-import { MAX_SCANNED_PAGE_COUNT, MAX_SCAN_SECONDS } from '@/modules/barcodes/scanner/scan-limits';
 import type { TicketFile } from '@/modules/ticket-import/ticket';
 import { TicketIllustration } from './ticket-illustration';
 import { useTicketPicker } from './use-ticket-picker';
 
 export function SourceView({ onPick }: { onPick(files: TicketFile[]): void }) {
   const { t } = useTranslation();
-  const { formatSize } = useFormatter();
   const { isCopying, pickTicket } = useTicketPicker(onPick);
   return (
     <Screen title={t('ticketImport.fromTicket')} dismissal="close">
@@ -49,11 +45,7 @@ export function SourceView({ onPick }: { onPick(files: TicketFile[]): void }) {
             ))}
           </Card>
           <Text variant="caption" className="px-2 text-center">
-            {t('ticketImport.source.limits', {
-              maxSize: formatSize(MAX_ATTACHMENT_BYTES),
-              maxPageCount: MAX_SCANNED_PAGE_COUNT,
-              maxSeconds: MAX_SCAN_SECONDS,
-            })}
+            {t('ticketImport.source.hint')}
           </Text>
         </ScreenBody>
       )}

@@ -7,6 +7,7 @@ import { Sheet } from '@/components/overlay/sheet';
 import { Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
+import { MAX_SCANNED_PAGE_COUNT, MAX_SCAN_SECONDS } from '@/modules/barcodes/scanner/scan-limits';
 import { AttachmentSummary } from '@/modules/attachments/components/attachment-summary';
 import { ConfirmationBlock } from '@/modules/confirmations/components/confirmation-block';
 import { ConfirmationRow } from '@/modules/confirmations/components/confirmation-row';
@@ -37,7 +38,13 @@ export function TicketNotices({ ticket, failures }: TicketReading) {
         <Banner
           key={index}
           variant={reason === 'damaged' ? 'error' : 'warning'}
-          message={joinTextParts(fileName, t(`ticketImport.notices.${reason}`))}
+          message={joinTextParts(
+            fileName,
+            t(`ticketImport.notices.${reason}`, {
+              maxPageCount: MAX_SCANNED_PAGE_COUNT,
+              maxSeconds: MAX_SCAN_SECONDS,
+            }),
+          )}
         />
       ))}
     </>

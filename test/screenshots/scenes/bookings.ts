@@ -18,7 +18,7 @@ export async function visitBookingDetails({ app, t, tripId, getBooking, captureS
     await app.pressButton(t('common.back'));
   }
   await app.navigate(routes.booking(getBooking('car_rental')));
-  await app.getText(t('reminders.threeHoursBefore')).scrollIntoViewIfNeeded();
+  await app.getText(t('reminders.kinds.three_hours')).scrollIntoViewIfNeeded();
   await captureScene('end');
   await app.navigate(routes.booking(getBooking('train')));
   await app.pressButton(t('common.more'));
