@@ -50,6 +50,9 @@ const FILES = {
   }),
   GPX: encodeText(GPX),
   GeoJSON: encodeText(GEOJSON),
+  'GeoJSON in a Markdown fence, with numbers as text': encodeText(
+    ['```json', '// Exported', GEOJSON.replace(/\d+\.\d+/g, '"$&"'), '```'].join('\n'),
+  ),
 };
 
 let services;

@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { ContentColumn } from '@/components/layout/content-column';
+import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
 import { useAnimatedItems } from '@/components/motion/use-animated-items';
 import type { PlainDate } from '@/lib/plain-date';
 import { mapConnections } from '@/modules/bookings/timeline/connections';
@@ -99,6 +100,7 @@ function PlanItem(props: PlanItemProps) {
 export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
   const { t } = useTranslation();
   const { instant } = useNow();
+  const isNarrow = useIsNarrowScreen();
   const plan = useMemo(() => buildDayPlan(trip, bookings), [trip, bookings]);
   const todayIndex = plan.days.findIndex(({ date }) => date === today);
   const currentDay = plan.days[todayIndex];
@@ -158,8 +160,8 @@ export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
             dates={list.sections.map(({ day }) => day?.date ?? null)}
             selectedIndex={selectedIndex}
             todayIndex={todayIndex}
-            // The previous day stays in view to the left of the selected one.
-            targetIndex={Math.max(0, selectedIndex - 1)}
+            // The previous day stays in view to the left of the selected one, where both fit.
+            targetIndex={Math.max(0, selectedIndex - (isNarrow ? 0 : 1))}
             contentClassName="pr-3"
             onSelect={selectSection}
           />

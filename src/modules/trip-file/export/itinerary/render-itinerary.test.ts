@@ -23,6 +23,8 @@ test('lists every day in date order, with end rows and bookings outside the trip
     'Ocean Hotel',
     'Day 3 · Sunday 13 June',
     'Free day',
+    'Ideas',
+    'Tacos',
   ]);
 });
 
