@@ -5,7 +5,7 @@ import path from 'node:path';
 import { maxBy, partition, sortBy, uniq, uniqBy } from 'es-toolkit/array';
 
 const ROOT_DIRECTORY = path.resolve(__dirname, '..');
-const OUTPUT_PATH = path.join(ROOT_DIRECTORY, 'src/modules/settings/licenses.generated.json');
+const OUTPUT_PATH = path.join(ROOT_DIRECTORY, 'assets/data/licenses.bin');
 
 /** Expo, React Native and others declare their build tools and Node-only parts as dependencies. */
 const UNSHIPPED_PACKAGE_PATTERNS = [

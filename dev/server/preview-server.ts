@@ -8,8 +8,6 @@ export const EXPORT_DIRECTORY = path.resolve(__dirname, '../dist');
 export function createPreviewServer(exportDirectory = EXPORT_DIRECTORY): Express {
   const server = createLocalServer();
   server.use(express.static(exportDirectory));
-  server.get('/{*route}', (_request, response) =>
-    response.sendFile('index.html', { root: exportDirectory }),
-  );
+  server.get('/{*route}', (_request, response) => response.sendFile('index.html', { root: exportDirectory }));
   return server;
 }

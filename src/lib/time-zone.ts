@@ -1,9 +1,12 @@
 // The only importer of zone rules. They are bundled so that every phone and test computes alike:
 // dayjs's timezone plugin re-parses toLocaleString(), which Hermes cannot parse.
 import { memoize } from 'es-toolkit/function';
-import moment from 'moment-timezone';
+import moment from 'moment-timezone/moment-timezone';
 import { DAY_MS, MINUTE_MS, type OffsetDateTime } from './offset-date-time';
 import type { PlainDate, PlainTime } from './plain-date';
+import zoneRules from './zone-rules.generated.json';
+
+moment.tz.load(zoneRules);
 
 /** Returns the IANA spelling of `timeZone`, matched in any letter case, or null when it is unknown. */
 export function findTimeZoneName(timeZone: string): string | null {

@@ -1,5 +1,5 @@
 // Schema parts shared by all entities. An issue's message is a key under `validation` in the translations.
-import { z } from 'zod';
+import * as z from './zod.prebundled';
 
 export const MIN_DATE = '1970-01-01';
 export const MAX_DATE = '2199-12-31';

@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { createRequiredTextSchema } from '@/lib/validation';
 
 export const MAX_ATTACHMENT_COUNT = 20;

@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { BARCODE_SYMBOLOGIES } from '@/lib/booking-kinds';
 import { createNullableSchema, createOptionalTextSchema } from '@/lib/validation';
 

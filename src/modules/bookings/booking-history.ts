@@ -1,5 +1,5 @@
 import { sortBy, uniqBy } from 'es-toolkit/array';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { createId } from '@/lib/id';
 import { createOptionalTextSchema, createRequiredTextSchema } from '@/lib/validation';
 

@@ -1,5 +1,5 @@
 import { pickBy } from 'es-toolkit/object';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { BOOKING_FIELD_NAMES, BOOKING_TYPES, type BookingFieldName } from '@/lib/booking-kinds';
 import { DAY_MS, getInstant } from '@/lib/offset-date-time';
 import { findTimeZoneName } from '@/lib/time-zone';

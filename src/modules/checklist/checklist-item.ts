@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { createOptionalTextSchema, createRequiredTextSchema } from '@/lib/validation';
 import type { RecordIdentity } from '../records/record';
 

@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { CONFIRMATION_KINDS } from '@/lib/booking-kinds';
 import {
   createNullableSchema,

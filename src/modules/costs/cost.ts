@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { IconName } from '@/components/icon';
 import type { BookingType } from '@/lib/booking-kinds';
 import { getLocalDate, type OffsetDateTime } from '@/lib/offset-date-time';

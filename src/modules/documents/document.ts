@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { IconName } from '@/components/icon';
 import { DOCUMENT_CATEGORIES, type DocumentCategory } from '@/lib/organiser-kinds';
 import {

@@ -1,6 +1,6 @@
 import { textContent } from 'domutils';
 import { parseDocument } from 'htmlparser2';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { Coordinates } from '@/lib/geo';
 import { latitudeSchema, longitudeSchema } from '@/lib/validation';
 import { parsePlaceLine } from './parse-place-lines';

@@ -2,7 +2,6 @@ import { legacyHookDecode, normalizeEncoding } from '@exodus/bytes/encoding.js';
 import { sumBy } from 'es-toolkit/math';
 import { attempt } from 'es-toolkit/util';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
-import { listZipEntries, readZipEntry } from '@/lib/zip/zip-archive';
 import { ZipError } from '@/lib/zip/zip-error';
 import type { FileReadHandle, FileStore } from '@/services/file-store';
 import { parsePlaceLines } from './parse-place-lines';
@@ -19,6 +18,8 @@ const FORMAT_PATTERNS = [
   ['unsupported', /^\s*(?:<[?!a-z]+[\s>]|\{|\[\s*[{"\d]|%PDF)|\0/i],
 ] as const;
 
+const loadZipReader = () => import('@/lib/zip/zip-archive');
+
 function decodeText(bytes: Uint8Array<ArrayBuffer>): string {
   const label = /^<\?xml[^>]+encoding=["']([\w-]+)/.exec(String.fromCharCode(...bytes.subarray(0, 200)))?.[1];
   // A declaration that reads as ASCII is not in UTF-16, whatever it says.
@@ -33,7 +34,7 @@ function detectFormat(text: string) {
 async function inspectFile(handle: FileReadHandle) {
   const header = await handle.read(0, Math.min(HEADER_LENGTH, handle.sizeBytes));
   const format = detectFormat(decodeText(header));
-  const entries = format === 'zip' ? await listZipEntries(handle) : null;
+  const entries = format === 'zip' ? await (await loadZipReader()).listZipEntries(handle) : null;
   const kmlEntries = [...(entries ?? [])].filter(([name]) => /^(?!__MACOSX).*\.kml$/i.test(name));
   return {
     format,
@@ -77,6 +78,7 @@ export async function readPlaceFile(
       return await readPlaceText(decodeText(await handle.read(0, handle.sizeBytes)), yieldIfDue);
     }
     assertFileSize(sumBy(kmlEntries, ({ uncompressedSize }) => uncompressedSize));
+    const { readZipEntry } = await loadZipReader();
     const places: ListedPlace[] = [];
     for (const entry of kmlEntries) {
       const text = decodeText(await readZipEntry(entry, yieldIfDue));

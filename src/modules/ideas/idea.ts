@@ -1,5 +1,5 @@
 import { omit } from 'es-toolkit/object';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { BookingType } from '@/lib/booking-kinds';
 import { createNullableSchema } from '@/lib/validation';
 import { bookingInputSchema } from '../bookings/booking';

@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { City } from '@/lib/city';
 import type { Coordinates } from '@/lib/geo';
 import {

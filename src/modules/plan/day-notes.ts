@@ -1,5 +1,5 @@
 import { groupBy, sortBy } from 'es-toolkit/array';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { createId } from '@/lib/id';
 import type { PlainDate } from '@/lib/plain-date';
 import { createRequiredTextSchema, plainDateSchema, sanitizeText } from '@/lib/validation';

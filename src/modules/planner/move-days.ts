@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { getLocalDate } from '@/lib/offset-date-time';
 import { addDays, countDaysBetween, listDates, type PlainDate } from '@/lib/plain-date';
 import type { PlanMove } from '@/lib/routes';

@@ -1,3 +1,5 @@
+import type { AssetReader } from '@/services/asset-reader';
+
 /** The data and services that the app is built on. Each `key` names a description under `settings.credits`. */
 export const CREDIT_SECTIONS = [
   {
@@ -40,9 +42,15 @@ export interface LibraryLicense {
   text: string;
 }
 
+interface LicenseTable {
+  libraries: { name: string; license: string; copyright: string; termsIndex: number }[];
+  terms: string[];
+}
+
 /** Loads the table that `npm run generate:licenses` writes. */
-export async function loadLibraryLicenses(): Promise<LibraryLicense[]> {
-  const { libraries, terms } = (await import('./licenses.generated.json')).default;
+export async function loadLibraryLicenses(assets: AssetReader): Promise<LibraryLicense[]> {
+  const bytes = await assets.readAsset('licenses.bin');
+  const { libraries, terms }: LicenseTable = JSON.parse(new TextDecoder().decode(bytes));
   return libraries.map(({ name, license, copyright, termsIndex }) => ({
     name,
     license,

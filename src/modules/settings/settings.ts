@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { LANGUAGES } from '@/i18n/locale';
 
 export const THEME_OPTIONS = ['system', 'light', 'dark'] as const;

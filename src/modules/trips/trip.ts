@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { trips } from '@/db/schema/trips';
 import type { Coordinates } from '@/lib/geo';
 import { countDaysBetween, type PlainDate } from '@/lib/plain-date';

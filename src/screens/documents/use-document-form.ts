@@ -2,7 +2,7 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import { useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { useDiscardGuard } from '@/components/form/use-discard-guard';
 import { playSaveHaptic } from '@/components/haptics';
 import { confirmAction } from '@/components/overlay/dialog';

@@ -76,11 +76,12 @@ function LibraryRow({ library: { name, license, text }, isExpanded, onToggle }: 
 export function CreditsScreen() {
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
+  const { assets } = useServices();
   const {
     data: libraries,
     error,
     refetch,
-  } = useQuery({ queryKey: ['libraryLicenses'], queryFn: loadLibraryLicenses });
+  } = useQuery({ queryKey: ['libraryLicenses'], queryFn: () => loadLibraryLicenses(assets) });
   const [expandedNames, setExpandedNames] = useState<string[]>([]);
 
   return (

@@ -1,7 +1,7 @@
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { IconButton } from '@/components/icon-button';
 import { CoverScreen } from '@/components/layout/cover-screen';
 import { Screen } from '@/components/layout/screen';

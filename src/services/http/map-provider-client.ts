@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { HttpClientOptions } from '../app-config';
 import { MapProviderError, type OfflineMapManager } from '../offline-map-manager';
 

@@ -1,5 +1,5 @@
 import { clamp } from 'es-toolkit/math';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { HOUR_MS } from '@/lib/offset-date-time';
 import { latitudeSchema, longitudeSchema } from '@/lib/validation';
 import type { HttpClientOptions } from '../app-config';

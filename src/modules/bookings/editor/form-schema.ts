@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { BookingFieldName } from '@/lib/booking-kinds';
 import { bookingInputSchema, type BookingInput, type TypeSpecificFields } from '../booking';
 import { hasEnd, resolveEndpoint } from './form-times';

@@ -1,5 +1,5 @@
 // Reading the JSON documents of a trip file: their envelope, and fields in the forms that other writers use.
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { getInstant } from '@/lib/offset-date-time';
 import { convertToOffsetDateTime, resolveLocalTime } from '@/lib/time-zone';
 import type { ReportProgress } from '@/lib/transfer-progress';
@@ -33,7 +33,7 @@ export function parseRecord<Schema extends z.ZodType>(
     Object.fromEntries(Object.entries(record).filter(([, value]) => value !== null)),
   );
   if (result.success) return result.data;
-  const path = z.core.toDotPath(result.error.issues[0]?.path ?? []);
+  const path = z.toDotPath(result.error.issues[0]?.path ?? []);
   throw createFieldError([location, path].filter(Boolean).join('.'), z.prettifyError(result.error), record);
 }
 

@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { createId } from '@/lib/id';
 
 const uuidSchema = z.string().trim().pipe(z.guid());

@@ -1,6 +1,6 @@
 // The `changeHistory` of trip.json: what an export writes, and what an import keeps of it.
 import { pickBy } from 'es-toolkit/object';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { Database } from '@/db/database';
 import type { ReportProgress } from '@/lib/transfer-progress';
 import { TEXT_MASK } from '../../bookings/secrets/mask-ranges';

@@ -1,5 +1,5 @@
 import { uniqBy } from 'es-toolkit/array';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { RECORD_KINDS } from '@/db/record-relations';
 import type { ReportProgress } from '@/lib/transfer-progress';
 import { placeInputSchema, type Place } from '../../places/place';

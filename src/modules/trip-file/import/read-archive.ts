@@ -1,7 +1,7 @@
 import { sortBy, uniqBy } from 'es-toolkit/array';
 import { memoize } from 'es-toolkit/function';
 import { sumBy } from 'es-toolkit/math';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { Services } from '@/services/services';
 import type { Attachment } from '../../attachments/attachment';
 import { MAX_CONFIRMATION_LENGTH } from '../../confirmations/confirmation';

@@ -1,7 +1,7 @@
 import { intersection, partition } from 'es-toolkit/array';
 import { once } from 'es-toolkit/function';
 import { pick } from 'es-toolkit/object';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { Barcode } from '../../barcodes/barcode';
 import { MAX_TITLE_LENGTH, bookingInputSchema, type Booking } from '../../bookings/booking';
 import { bookingRepository, type BookingToInsert } from '../../bookings/booking-repository';

@@ -1,5 +1,5 @@
 // The words that were recognised in a booking's pictures travel with them, since only ticket import recognises text.
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { Database } from '@/db/database';
 import type { Attachment } from '../../attachments/attachment';
 import { selectFileTexts, storeFileText } from '../../attachments/file-text';

@@ -1,5 +1,5 @@
 import { pick } from 'es-toolkit/object';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { Orm, Transaction } from '@/db/database';
 import {
   findOwnerColumnName,

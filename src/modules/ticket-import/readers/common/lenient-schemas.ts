@@ -1,6 +1,6 @@
 // Issued files often violate their specifications. These schemas parse a malformed value as undefined.
 import { compact } from 'es-toolkit/array';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
 import { cleanValue } from './clean-value';
 

@@ -1,7 +1,7 @@
 // The parts of Wallet's `pass.json` that describe a booking.
 import { fromByteArray } from 'base64-js';
 import JSON5 from 'json5';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { BarcodeSymbology } from '@/lib/booking-kinds';
 import { barcodeSchema, type Barcode } from '../../../barcodes/barcode';
 import { findValue } from '@/lib/find-value';

@@ -1,6 +1,6 @@
 // Wallet's semantic tags, which state a pass's facts in machine-readable form.
 import { compact } from 'es-toolkit/array';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { AirportContext } from '../../../places/airports/airports';
 import type { BookingType } from '@/lib/booking-kinds';
 import { findTimeZoneName } from '@/lib/time-zone';
