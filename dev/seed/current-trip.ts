@@ -31,6 +31,7 @@ export async function createCurrentTrip(today: PlainDate): Promise<TripFixture> 
           'Flight KC922',
           `Departs Frankfurt (FRA) ${formatDate(1)} 07:55`,
           `Arrives Astana (NQZ) ${formatDate(1)} 17:55`,
+          'Boarding 07:15',
           `Terminal 2, gate 24, seat ${passenger.seat}`,
         ],
         barcode: { bcid: 'azteccode', text: encodeBoardingPass(passenger, getDate(1)) },
@@ -80,12 +81,21 @@ export async function createCurrentTrip(today: PlainDate): Promise<TripFixture> 
     timeZone: 'Asia/Almaty',
     documents: [
       { category: 'insurance', title: 'Travel insurance', number: 'TR-440918', phone: '+49 69 90009 123' },
+      { category: 'pass', title: 'National park permit', holderName: 'Jonas Lindqvist', number: 'NP-20714' },
     ],
     checklist: 'Bag:\n[x] Plug adapter\n[x] Hiking boots\nOn the way:\nBuy a SIM card\nSend postcards',
     costs: [
       { bookingIndex: 0, amount: 118_400, currency: 'EUR' },
       { bookingIndex: 1, amount: 9_600_000, currency: 'KZT', isPaid: false },
       { title: 'Taxi from the airport', category: 'transport', amount: 420_000, currency: 'KZT' },
+    ],
+    exchangeRates: [{ baseCurrency: 'EUR', quoteCurrency: 'KZT', rate: '590' }],
+    ideas: [
+      { type: 'sight', title: 'National Museum', place: places.nationalMuseum, notes: 'Closed on Mondays.' },
+      { type: 'sight', title: 'Palace of Peace', place: places.pyramid },
+    ],
+    dayNotes: [
+      { date: getDate(3), text: 'Nothing is booked. Pick something from Ideas, and buy food for the train.' },
     ],
     bookings: [
       {
@@ -95,6 +105,7 @@ export async function createCurrentTrip(today: PlainDate): Promise<TripFixture> 
         code: 'X7K2QP',
         start: `${getDate(1)} 07:55`,
         end: `${getDate(1)} 17:55`,
+        boardingTime: '07:15',
         timeZone: 'Europe/Berlin',
         endTimeZone: 'Asia/Almaty',
         place: places.frankfurtAirport,
@@ -112,7 +123,27 @@ export async function createCurrentTrip(today: PlainDate): Promise<TripFixture> 
         place: places.esilGardenHotel,
         typeSpecificFields: { room: 'Double, river view', phone: '+7 7172 55 01 42' },
         notes: 'Breakfast is from 7 to 10:30. They keep luggage after check-out.',
+        pin: '6052',
+        accessDetails: 'Night door: 2580#\nWi-Fi password: esil-garden',
         files: [hotelVoucher],
+        confirmations: [
+          {
+            kind: 'email',
+            subject: 'Your stay is confirmed',
+            sender: 'Reservations <stay@esil-garden.example>',
+            sentDate: getDate(-40),
+            text: [
+              'Dear Mara Lindqvist, we look forward to your visit.',
+              '',
+              'Confirmation number\t4821903',
+              `Check-in\t${formatDate(1)}, from 15:00`,
+              `Check-out\t${formatDate(4)}, until 11:00`,
+              'To pay on arrival\tKZT 96,000',
+              '',
+              'After 23:00, use the night door on the river side. Parking is free.',
+            ].join('\n'),
+          },
+        ],
       },
       {
         type: 'walk',
@@ -208,10 +239,13 @@ export async function createCurrentTrip(today: PlainDate): Promise<TripFixture> 
         code: 'X7K2QP',
         start: `${getDate(6)} 16:20`,
         end: `${getDate(6)} 19:50`,
+        boardingTime: '15:40',
+        delayMinutes: 45,
         endTimeZone: 'Europe/Berlin',
         place: places.astanaAirport,
         toPlace: places.frankfurtAirport,
         typeSpecificFields: { flightNumber: 'KC921', terminal: '1' },
+        passengers: FLIGHT_PASSENGERS,
       },
     ],
   };

@@ -18,6 +18,11 @@ export const SAMPLE_PLACES = {
   riversideGrill: createPlace('Riverside Grill', 'Irchenko Street 12, Astana', 'Astana', 51.1605, 71.4231),
   opera: createPlace('Astana Opera', 'Kunayev Street 1, Astana', 'Astana', 51.1351, 71.4106),
   khanShatyr: createPlace('Khan Shatyr', 'Turan Avenue 37, Astana', 'Astana', 51.1325, 71.4039),
+  nationalMuseum: createPlace('National Museum', 'Tauelsizdik Avenue 54, Astana', 'Astana', 51.1183, 71.4697),
+  pyramid: createPlace('Palace of Peace', 'Tauelsizdik Avenue 57, Astana', 'Astana', 51.1231, 71.4635),
+  oodi: createPlace('Oodi Library', 'Töölönlahdenkatu 4, Helsinki', 'Helsinki', 60.1738, 24.9381),
+  sensoji: createPlace('Sensō-ji', 'Asakusa 2-3, Tokyo', 'Tokyo', 35.7148, 139.7967),
+  nishikiMarket: createPlace('Nishiki Market', 'Nakagyo, Kyoto', 'Kyoto', 35.005, 135.7649),
   astanaStation: createPlace('Nurly Zhol Station', 'Astana, Kazakhstan', 'Astana', 51.1124, 71.5318),
   astanaBusStation: createPlace('Saparzhai Bus Station', 'Astana, Kazakhstan', 'Astana', 51.194, 71.4119),
   burabayStation: createPlace(

@@ -17,6 +17,8 @@ function createOtherTrips(today: PlainDate): TripFixture[] {
       endDate: getDate(19),
       color: PALETTES.light.train,
       timeZone: 'Europe/Helsinki',
+      checklist: '[x] Finish the slides\nCheck in online\nLaptop charger',
+      ideas: [{ type: 'sight', title: 'Oodi Library', place: places.oodi }],
       bookings: [
         {
           type: 'flight',
@@ -61,6 +63,12 @@ function createOtherTrips(today: PlainDate): TripFixture[] {
       endDate: getDate(127),
       color: PALETTES.light.restaurant,
       timeZone: 'Asia/Tokyo',
+      ideas: [
+        { type: 'sight', title: 'Sensō-ji', place: places.sensoji, notes: 'Quiet before 8.' },
+        { type: 'restaurant', title: 'Nishiki Market', place: places.nishikiMarket },
+        { type: 'event', title: 'Sumo morning practice' },
+      ],
+      dayNotes: [{ date: getDate(120), text: 'Sit on the right to see Mount Fuji.' }],
       bookings: [
         {
           type: 'flight',
@@ -97,6 +105,7 @@ function createOtherTrips(today: PlainDate): TripFixture[] {
           type: 'hotel',
           title: 'Kamo River Inn',
           code: 'KRI-5530',
+          cancellationDeadline: { date: getDate(113), time: '18:00' },
           start: `${getDate(120)} 15:00`,
           end: `${getDate(127)} 11:00`,
           place: places.kyotoInn,
