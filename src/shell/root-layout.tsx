@@ -20,6 +20,7 @@ import { TicketReaderHost } from '@/modules/barcodes/components/ticket-reader-ho
 import { useIncomingFiles } from '@/modules/incoming-files/use-incoming-files';
 import { useServices } from '@/services/services-context';
 import { AppearanceProvider } from './appearance-provider';
+import { DoubleTapGuard } from './double-tap-guard';
 import { StartupGate } from './startup-gate';
 import { startFileCleanup } from './storage-maintenance';
 
@@ -78,14 +79,16 @@ export function RootLayout() {
       <KeyboardProvider>
         <AppearanceProvider>
           <StartupGate>
-            <PortalProvider>
-              <ScreenLayer>
-                {/* No screen is a native modal, which would cover the sheets, dialogs and toasts below. */}
-                <ScreenStack />
-              </ScreenLayer>
-            </PortalProvider>
-            <DialogHost />
-            <ToastHost />
+            <DoubleTapGuard>
+              <PortalProvider>
+                <ScreenLayer>
+                  {/* No screen is a native modal, which would cover the sheets, dialogs and toasts below. */}
+                  <ScreenStack />
+                </ScreenLayer>
+              </PortalProvider>
+              <DialogHost />
+              <ToastHost />
+            </DoubleTapGuard>
             <TicketReaderHost />
             <MapDownloadWakeLock />
             <BackgroundTasks />

@@ -143,7 +143,8 @@ test('a booking with a free-text place gets its pin from the point picker', asyn
   await app.pressButton('Choose on map');
   await expect(getMap(page)).toHaveAttribute('aria-busy', 'false');
   await dragMap(page, 120);
-  await app.pressButton('Use this point');
+  // The trip's FAB lies beneath the button.
+  await app.getButton('Use this point').dblclick();
 
   await expect(app.getButton('Dinner, At Aigerim’s')).toBeInViewport();
   await expect(getCard(page).getByRole('heading')).toHaveText('Dinner');
