@@ -1,4 +1,5 @@
 import { readFileSync } from 'node:fs';
+import { createTicketPdf } from '../../dev/server/sample-files/ticket-pdf';
 import { expect, test } from './support/fixtures';
 
 const TRIP = { name: 'Prague', startDate: '2027-06-03', endDate: '2027-06-05', timeZone: 'Europe/Berlin' };
@@ -115,4 +116,42 @@ test('a ticketless event, a placeless hotel, a cut PDF and an unticked airport a
   await pressGap(page, 'Check it again: Parade');
   await app.pressButton('Back');
   await app.expectText('1 booking has no code or ticket');
+});
+
+test('Replace shows the missing file and swaps it, and a double tap on Back leaves one screen', async ({
+  app,
+  page,
+}) => {
+  const buffer = Buffer.from(await createTicketPdf([{ heading: 'Ticket', lines: [] }]));
+  const files = ['Receipt.pdf', 'Ticket.pdf', 'Map.pdf'].map((fileName) => ({
+    fileName,
+    bytes: new Uint8Array(buffer),
+  }));
+  await app.launch({ notificationPermission: 'granted' });
+  const { trip, bookings } = await app.insertTrip({ ...TRIP, bookings: [{ ...FLIGHT, files }] });
+  await page.evaluate(
+    (path) => window.holdallDev.services.fileStore.removeFile(path),
+    bookings[0].attachments[1].localPath,
+  );
+  await app.getText('Prague').click();
+  await pressGap(page, '1 file is missing from this phone');
+  await app.expectText('Ticket.pdf');
+  await app.expectText('This file is missing');
+
+  await app.pressButton('Replace file');
+  await app.chooseFiles(() => app.pressButton('PDF from files'), {
+    name: 'New ticket.pdf',
+    mimeType: 'application/pdf',
+    buffer,
+  });
+  await app.expectText('New ticket.pdf');
+  const [{ attachments }] = await app.listBookings(trip.id);
+  expect(attachments.map(({ fileName }) => fileName)).toEqual(['Receipt.pdf', 'New ticket.pdf', 'Map.pdf']);
+
+  await app.getButton('Back').dblclick();
+  await app.selectTab('Plan');
+  await app.expectText('No offline map yet');
+  await expect(app.getText('1 file is missing from this phone')).toBeHidden();
+  await app.pressButton('Back');
+  await expect(app.getButton('Settings')).toBeVisible();
 });

@@ -10,6 +10,9 @@ import { Pager } from '@/components/ticket/pager';
 import { useFormatter } from '@/i18n/locale-provider';
 import { shortenFileName } from '@/lib/file-name';
 import { joinTextParts } from '@/lib/text';
+import { AttachSheet } from '@/modules/attachments/components/attach-sheet';
+import { PendingFilesRow } from '@/modules/attachments/components/pending-files-row';
+import { usePendingFileCount } from '@/modules/attachments/pending-copies';
 import { useScreenAwake } from '@/services/hooks/use-screen-awake';
 import { NotFoundScreen } from '../not-found-screen';
 import { FileContent } from './file-content';
@@ -23,6 +26,15 @@ interface AttachmentViewerScreenProps extends FileOwnerProps {
   initialPageIndex: number;
 }
 
+function CopyProgress({ ownerId }: { ownerId: string }) {
+  if (usePendingFileCount(ownerId) === null) return null;
+  return (
+    <ScreenFooter>
+      <PendingFilesRow ownerId={ownerId} />
+    </ScreenFooter>
+  );
+}
+
 export function AttachmentViewerScreen({
   ownerLink,
   attachmentId,
@@ -31,15 +43,25 @@ export function AttachmentViewerScreen({
 }: AttachmentViewerScreenProps) {
   const { t } = useTranslation();
   const { formatSize } = useFormatter();
-  const { showFile, shareFile, renameFile, removeFile, scanUnlockedFile } = useFileActions(props);
+  const { showFile, shareFile, renameFile, replaceFile, removeFile, scanUnlockedFile } =
+    useFileActions(props);
   const [isMenuOpen, setIsMenuOpen] = useState(false);
+  const [isReplaceSheetOpen, setIsReplaceSheetOpen] = useState(false);
+  // A replacement has a new id, and the index of the file that the route names.
+  const [fallbackIndex, setFallbackIndex] = useState(0);
   useScreenAwake();
 
   const { title, attachments } = props.owner;
-  const attachment = attachments.find(({ id }) => id === attachmentId) ?? attachments[0];
+  const attachment = attachments.find(({ id }) => id === attachmentId) ?? attachments[fallbackIndex];
   if (!attachment) return <NotFoundScreen />;
   const index = attachments.indexOf(attachment);
   const hasFooter = attachments.length > 1;
+  const stagingOwnerId = `replace:${attachment.id}`;
+
+  function openReplaceSheet() {
+    setFallbackIndex(index);
+    setIsReplaceSheetOpen(true);
+  }
 
   return (
     <Screen
@@ -66,8 +88,10 @@ export function AttachmentViewerScreen({
         hasFooter={hasFooter}
         onSwipe={(step) => showFile(attachments[index + step])}
         onUnlock={(password) => scanUnlockedFile(attachment, password)}
+        onReplace={openReplaceSheet}
         onRemove={() => removeFile(attachment)}
       />
+      <CopyProgress ownerId={stagingOwnerId} />
       {hasFooter && (
         <ScreenFooter>
           <Pager
@@ -86,6 +110,13 @@ export function AttachmentViewerScreen({
           />
         </ScreenFooter>
       )}
+      <AttachSheet
+        isOpen={isReplaceSheetOpen}
+        onClose={() => setIsReplaceSheetOpen(false)}
+        ownerId={stagingOwnerId}
+        attachmentCount={attachments.length - 1}
+        onAttach={(added) => replaceFile(attachment, added)}
+      />
       <ActionSheet
         isOpen={isMenuOpen}
         onClose={() => setIsMenuOpen(false)}

@@ -63,10 +63,19 @@ export function useFileActions({
     await updateAttachments((stored) => stored.filter(({ id }) => id !== attachment.id));
   }
 
+  /** Stores `added` at the index of `replaced`. Further files of the same pick are appended. */
+  async function replaceFile(replaced: Attachment, added: Attachment) {
+    await updateOwnerAttachments(database, ownerId, (stored) =>
+      stored.some(({ id }) => id === replaced.id)
+        ? stored.map((attachment) => (attachment.id === replaced.id ? added : attachment))
+        : [...stored, added],
+    );
+  }
+
   /** The user asked only to see the file, so a failure is not shown. The next unlocking tries again. */
   function scanUnlockedFile(attachment: Attachment, password: string) {
     scanUnlockedPdf(services, attachment, password).catch(services.reportError);
   }
 
-  return { showFile, shareFile, renameFile, removeFile, scanUnlockedFile };
+  return { showFile, shareFile, renameFile, replaceFile, removeFile, scanUnlockedFile };
 }

@@ -37,9 +37,10 @@ export function useFixGap(trip: Trip) {
         return pinPlace(trip.id, gap.place);
       case 'placesMissing':
       case 'ticketsMissing':
+        return router.navigate(routes.editBooking(gap.booking));
       case 'filesDamaged':
       case 'filesMissing':
-        return router.navigate(routes.editBooking(gap.booking));
+        return router.navigate(routes.attachmentViewer(gap.booking, gap.attachment.id));
       case 'documentsExpiring':
         return router.navigate(routes.document(trip.id, gap.document.id));
       case 'remindersOff':
