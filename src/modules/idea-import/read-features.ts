@@ -9,7 +9,11 @@ import type { ListedPlace } from './place-list';
 const MAX_GEOMETRY_DEPTH = 6;
 const MAX_DESCRIPTION_LENGTH = 100_000;
 
-const positionSchema = z.tuple([longitudeSchema, latitudeSchema], z.unknown());
+const degreesSchema = z.union([z.number(), z.string().trim().min(1).transform(Number)]);
+const positionSchema = z.tuple(
+  [degreesSchema.pipe(longitudeSchema), degreesSchema.pipe(latitudeSchema)],
+  z.unknown(),
+);
 
 /** Returns the first of the properties `names`, in any letter case, that `object` has. */
 function getProperty(object: unknown, ...names: string[]): unknown {
@@ -34,7 +38,7 @@ function convertToPlainText(html: string): string {
 function findFirstPoint(geometry: unknown): Coordinates | undefined {
   let value = geometry;
   for (let depth = 0; depth < MAX_GEOMETRY_DEPTH; depth += 1) {
-    if (Array.isArray(value) && typeof value[0] === 'number') break;
+    if (Array.isArray(value) && typeof value[0] !== 'object') break;
     value = Array.isArray(value) ? value[0] : getProperty(value, 'coordinates', 'geometries');
   }
   const [lon = 0, lat = 0] = positionSchema.safeParse(value).data ?? [];

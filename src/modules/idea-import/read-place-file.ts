@@ -10,6 +10,8 @@ import { listFeatures, readFeature } from './read-features';
 import { readXmlPlaces } from './read-xml-places';
 
 const HEADER_LENGTH = 4_096;
+/** A Markdown fence or a comment line, as around text that was copied from a chat. */
+const WRAPPER_LINE_PATTERN = /^(?:```|\/\/ ).*/gm;
 const FORMAT_PATTERNS = [
   ['zip', /^PK\x03\x04/],
   ['kml', /^\s*(?:<[?!][^]*?)?<(?:kml|Document|Folder)[\s/>]/],
@@ -28,7 +30,8 @@ function decodeText(bytes: Uint8Array<ArrayBuffer>): string {
 }
 
 function detectFormat(text: string) {
-  return FORMAT_PATTERNS.find(([, pattern]) => pattern.test(text.slice(0, HEADER_LENGTH)))?.[0] ?? 'lines';
+  const header = text.slice(0, HEADER_LENGTH).replace(WRAPPER_LINE_PATTERN, '');
+  return FORMAT_PATTERNS.find(([, pattern]) => pattern.test(header))?.[0] ?? 'lines';
 }
 
 async function inspectFile(handle: FileReadHandle) {
@@ -51,7 +54,8 @@ export async function isPlaceFile(fileStore: FileStore, path: string): Promise<b
 }
 
 /** Reads KML, GPX, GeoJSON or a list with one place on each line. */
-export async function readPlaceText(text: string, yieldIfDue: YieldIfDue): Promise<ListedPlace[]> {
+export async function readPlaceText(rawText: string, yieldIfDue: YieldIfDue): Promise<ListedPlace[]> {
+  const text = rawText.replace(WRAPPER_LINE_PATTERN, '');
   const format = detectFormat(text);
   if (format === 'lines') return parsePlaceLines(text, yieldIfDue);
   if (format === 'kml' || format === 'gpx') return readXmlPlaces(text, format, yieldIfDue);
