@@ -34,13 +34,16 @@ test('offline, the map finds places by name, chip and tap, and adds one to the t
 
   await test.step('a chip lists places around the view, then around the user', async () => {
     await page.getByRole('checkbox', { name: 'Cash' }).click();
-    await expect(nearbyRows.first()).toContainText('from the map’s centre');
+    await app.expectText('From the map’s centre');
+    await expect(nearbyRows.first()).toContainText(/\d+ m · \d+ min walk/);
     await app.pressButton('Show my location');
+    await expect(app.getText('From the map’s centre')).toBeHidden();
     await expect(nearbyRows.first()).toContainText(/\d+ m · \d+ min walk/);
   });
 
   await test.step('a label on the map opens the same card as a search', async () => {
     await selectResult('astana opera', /Theatre/);
+    await expect(card).toContainText(/\d+\smin\swalk/);
     const title = await card.getByRole('heading').innerText();
     await app.pressButton('Show to driver');
     await app.expectText(/Астана Опера/);

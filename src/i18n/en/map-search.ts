@@ -21,7 +21,7 @@ export default {
   nearby: {
     label: 'Nearby places',
     empty: 'The map shows none of these nearby. Move it to look elsewhere.',
-    fromCenter: '{{distance}} from the map’s centre',
+    fromCenter: 'From the map’s centre',
   },
   card: {
     addToTrip: 'Add to trip',

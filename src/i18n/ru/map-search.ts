@@ -21,7 +21,7 @@ export default {
   nearby: {
     label: 'Места поблизости',
     empty: 'Поблизости таких мест на карте нет. Сдвиньте её, чтобы поискать ещё.',
-    fromCenter: '{{distance}} от центра карты',
+    fromCenter: 'От центра карты',
   },
   card: {
     addToTrip: 'В поездку',

@@ -17,8 +17,8 @@ import { useMapIndexStatus } from '@/modules/map-index/pipeline/use-map-index-st
 import { buildDirectionsUrl } from '@/modules/map/view/directions-url';
 import { computeWalkDurationMs } from '@/modules/routing/walk';
 import { useServices } from '@/services/services-context';
+import type { LiveWalk } from '@/modules/routing/use-live-walk';
 import { useArrivalText } from './use-arrival-text';
-import type { LiveWalk } from './use-live-walk';
 import type { WalkOrigin } from './use-walk-origin';
 
 interface RouteCardProps {

@@ -15,11 +15,11 @@ import type { MapFocus } from '@/modules/map/view/camera';
 import { POINTER_STYLES } from '@/modules/map/view/pointer-styles';
 import { useTripToday } from '@/modules/plan/use-trip-today';
 import { findWalkOrigin } from '@/modules/routing/plan-walks';
+import { useLiveWalk } from '@/modules/routing/use-live-walk';
 import { listApproachLines } from '@/modules/routing/walk';
 import { useServices } from '@/services/services-context';
 import { FollowCard, TurnBanner } from './follow-cards';
 import { RouteCard } from './route-card';
-import { useLiveWalk } from './use-live-walk';
 import { useWalkMarkers } from './use-walk-markers';
 import { useWalkOrigin, type WalkOrigin } from './use-walk-origin';
 

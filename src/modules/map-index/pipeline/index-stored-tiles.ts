@@ -19,7 +19,7 @@ interface IndexingOptions {
   reader: StoredTileReader;
   /** Whether the packs have changed, after which `reader` may return outdated tiles. */
   isOutdated(): boolean;
-  onCommit(tileKeys: number[]): void;
+  onCommit(tileKeys: number[]): Promise<void>;
 }
 
 /** Builds and stores the parts of `pendingTiles`. A tile that fails is skipped, and the first such error is thrown last. */
@@ -56,7 +56,7 @@ export async function indexStoredTiles(
     const isFull = batch.tileKeys.length >= BATCH_TILE_COUNT || batch.sizeBytes >= BATCH_TILE_BYTES;
     if (!isFull && index < pendingTiles.length - 1) continue;
     await database.write(({ orm }) => insertParts(orm, batch.parts));
-    onCommit(batch.tileKeys);
+    await onCommit(batch.tileKeys);
     batch = { parts: [], tileKeys: [], sizeBytes: 0 };
   }
   if (firstDecodeError) reportError(firstDecodeError);

@@ -141,3 +141,14 @@ test('indexing does not start when storage is low', async () => {
   expect(getStatus(tripId)).toEqual({ state: 'failed', isStorageLow: true });
   expect(readTile).not.toHaveBeenCalled();
 });
+
+test('routes refresh when one trip is indexed, while another is still pending', async () => {
+  const tripIds = [await insertMap(1, 3), await insertMap(5, 7)];
+  const readyCounts = [];
+  services.database.subscribe((changes) => {
+    if (changes.some(({ kind }) => kind === 'map-index'))
+      readyCounts.push(tripIds.filter((id) => getStatus(id).state === 'ready').length);
+  });
+  await indexer.syncIndex();
+  expect(readyCounts).toEqual([1, 2]);
+});

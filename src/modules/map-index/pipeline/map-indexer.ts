@@ -35,6 +35,9 @@ export function createMapIndexer(services: IndexerServices, builders: TileIndexB
   const statusStore = createStore<Record<string, MapIndexStatus>>(() => ({}));
   let latestRunId = 0;
 
+  const recordIndexChange = () =>
+    database.write(async ({ recordChange }) => recordChange({ kind: 'map-index' }));
+
   /** An unchanged status keeps its identity, so that its subscribers do not render again. */
   function publishStatuses(statuses: Record<string, MapIndexStatus>) {
     const previous = statusStore.getState();
@@ -85,6 +88,15 @@ export function createMapIndexer(services: IndexerServices, builders: TileIndexB
       publishStatuses(statuses);
     }
 
+    /** A finished trip's routes must not wait for the other trips' tiles. */
+    async function handleCommit(committedKeys: number[]) {
+      const countPendingTrips = () => trips.filter(({ pendingCount }) => pendingCount > 0).length;
+      const previousCount = countPendingTrips();
+      publishProgress(committedKeys);
+      const count = countPendingTrips();
+      if (count > 0 && count < previousCount) await recordIndexChange();
+    }
+
     publishProgress([]);
     const formats = builders.map(({ format }) => format);
     await deleteObsoleteParts(database, formats, tileKeys).catch(services.reportError);
@@ -97,10 +109,10 @@ export function createMapIndexer(services: IndexerServices, builders: TileIndexB
     );
     if (!reader) return;
     try {
-      await indexStoredTiles(services, pendingTiles, { reader, isOutdated, onCommit: publishProgress });
+      await indexStoredTiles(services, pendingTiles, { reader, isOutdated, onCommit: handleCommit });
     } finally {
       await reader.close();
-      await database.write(async ({ recordChange }) => recordChange({ kind: 'map-index' }));
+      await recordIndexChange();
     }
   }
 

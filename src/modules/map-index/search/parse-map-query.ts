@@ -11,6 +11,9 @@ const HOUSE_NUMBER = String.raw`\d{1,5}(?:[/-]\d{1,4})?(?: ?[a-z])?`;
 const NUMBER_LAST_PATTERN = new RegExp(`^([^,]+?)[ ,]+(?:(?:d|dom|no|nr)[. ]+)?(${HOUSE_NUMBER}) ?(?:,|$)`);
 const NUMBER_FIRST_PATTERN = new RegExp(`^(${HOUSE_NUMBER})[ ,]+([^,]+)`);
 
+/** Results are nearest first anyway, so "nearest pharmacy" and "аптека рядом" mean the category. Matches folded text. */
+const PROXIMITY_PATTERN = /^(?:nearest|closest|blizha\w+) | (?:near|near me|nearby|r[iy]adom|poblizosti)$/g;
+
 export interface MapQuery {
   words: string[];
   /** The kinds that the whole query names, as "pharmacy" does. */
@@ -49,7 +52,7 @@ export function parseMapQuery(input: string): MapQuery {
   const foldedText = foldName(input.slice(0, MAX_MAP_QUERY_LENGTH));
   const words = splitWords(foldedText);
   const phrase = words.join(' ');
-  const namedKinds = findNamedKinds(phrase);
+  const namedKinds = findNamedKinds(phrase.replace(PROXIMITY_PATTERN, ''));
   const isPrefix = namedKinds.length === 0 && phrase.length >= MIN_CATEGORY_PREFIX_LENGTH;
   const startedKinds = isPrefix ? findKinds((text) => text.startsWith(phrase)) : [];
   return { words, namedKinds, startedKinds, address: parseAddress(foldedText) };

@@ -6,6 +6,7 @@ import { createTestServices } from '../../../../test/support/test-services';
 import { projectToWorld, unprojectFromWorld } from '../pipeline/index-tiles';
 import { selectNearestStreet } from './addresses';
 import { matchPlaceName, selectLocalName } from './match-place-name';
+import { parseMapQuery } from './parse-map-query';
 import { searchMapPlaces, selectNearbyPlaces } from './search-map-places';
 
 const [TILE_X, TILE_Y] = [8710, 5744];
@@ -158,3 +159,8 @@ test('any text is a valid query', () =>
     }),
     { seed: 1, numRuns: 200 },
   ));
+
+test.each(['Nearest pharmacy', 'pharmacy near me', 'аптека рядом', 'Ближайшая аптека', 'аптеки поблизости'])(
+  '"%s" names the category',
+  (text) => expect(parseMapQuery(text).namedKinds).toEqual(['pharmacy']),
+);

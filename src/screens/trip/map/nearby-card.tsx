@@ -5,6 +5,7 @@ import { ScrollView, useWindowDimensions } from 'react-native';
 import { shallow } from 'zustand/shallow';
 import { Banner } from '@/components/banner';
 import { Card, Divider } from '@/components/card';
+import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { measureDistanceMeters } from '@/lib/geo';
 import { joinTextParts } from '@/lib/text';
@@ -30,12 +31,9 @@ interface NearbyRow {
   distanceMeters: number;
 }
 
-/** Orders `places` by the walk from the user. The rows change only once every walk is known. */
-function useNearbyRows(places: MapPlace[], origin: SearchOrigin): NearbyRow[] {
-  const pairs = useMemo(
-    () => (origin.isUser ? places.map((to) => ({ from: origin, to })) : []),
-    [places, origin],
-  );
+/** Orders `places` by the walk from `origin`. The rows change only once every walk is known. */
+function useNearbyRows(places: MapPlace[], origin: SearchOrigin) {
+  const pairs = useMemo(() => places.map((to) => ({ from: origin, to })), [places, origin]);
   const walks = useWalks(pairs, WALK_OPTIONS);
   const latest = { places, origin, walks };
   const [shown, setShown] = useState(latest);
@@ -49,7 +47,10 @@ function useNearbyRows(places: MapPlace[], origin: SearchOrigin): NearbyRow[] {
       distanceMeters: walk?.distanceMeters ?? measureDistanceMeters(shown.origin, place),
     };
   });
-  return sortBy(rows, [({ walk }) => Number(walk?.status !== 'routed'), 'distanceMeters']);
+  return {
+    rows: sortBy(rows, [({ walk }) => Number(walk?.status !== 'routed'), 'distanceMeters']),
+    isFromUser: shown.origin.isUser,
+  };
 }
 
 interface NearbyListProps {
@@ -63,13 +64,13 @@ function NearbyList({ places, origin, onSelect }: NearbyListProps) {
   const formatter = useFormatter();
   const { getKindLabel } = usePlaceText();
   const maxHeight = Math.min(MAX_LIST_HEIGHT, useWindowDimensions().height * MAX_WINDOW_FRACTION);
-  const rows = useNearbyRows(places, origin);
+  const { rows, isFromUser } = useNearbyRows(places, origin);
   const hasSeveralKinds = places.some(({ kind }) => kind !== places[0]?.kind);
 
   function describeRow({ place, walk, distanceMeters }: NearbyRow): string {
     const distance = formatter.formatDistance(distanceMeters);
     return joinTextParts(
-      origin.isUser ? distance : t('mapSearch.nearby.fromCenter', { distance }),
+      walk?.status === 'routed' ? distance : t('walk.straightDistance', { distance }),
       describeWalkTime(t, formatter, walk),
       hasSeveralKinds && getKindLabel(place),
     );
@@ -77,6 +78,11 @@ function NearbyList({ places, origin, onSelect }: NearbyListProps) {
 
   return (
     <Card role="region" aria-label={t('mapSearch.nearby.label')}>
+      {!isFromUser && (
+        <Text variant="caption" className="px-3.5 pt-2.5" maxFontSizeMultiplier={MAX_BAR_FONT_SCALE}>
+          {t('mapSearch.nearby.fromCenter')}
+        </Text>
+      )}
       <ScrollView style={{ maxHeight }} contentContainerClassName="px-3.5">
         {rows.map((row, index) => (
           <Fragment key={getPlaceKey(row.place)}>

@@ -13,6 +13,8 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { measureDistanceMeters, type Coordinates } from '@/lib/geo';
 import { joinTextParts } from '@/lib/text';
 import { buildDirectionsUrl } from '@/modules/map/view/directions-url';
+import { useLiveWalk } from '@/modules/routing/use-live-walk';
+import { MAX_SHORT_WALK_METERS, computeWalkDurationMs } from '@/modules/routing/walk';
 import { useServices } from '@/services/services-context';
 
 interface SelectionCardProps {
@@ -31,18 +33,27 @@ interface SelectionCardProps {
   onClose(): void;
 }
 
+/** Returns the walk from the user, or the straight line where there is no route of at most 45 minutes. */
+function useDistanceText(userPosition: Coordinates | null, destination: Coordinates): string | null {
+  const { t } = useTranslation();
+  const { formatDistance, formatDuration } = useFormatter();
+  const { progress } = useLiveWalk(userPosition, destination, MAX_SHORT_WALK_METERS);
+  if (!userPosition) return null;
+  return progress && progress.remainingMeters <= MAX_SHORT_WALK_METERS
+    ? t('walk.time', { duration: formatDuration(computeWalkDurationMs(progress.remainingMeters)) })
+    : t('map.card.distance', { distance: formatDistance(measureDistanceMeters(userPosition, destination)) });
+}
+
 /** The card of whatever is selected on the map: a booking's pin, a place or a dropped point. */
 export function SelectionCard(props: SelectionCardProps) {
   const { header, tile, title, secondaryName, destination, userPosition, action, onClose } = props;
   const { t } = useTranslation();
-  const { formatDistance } = useFormatter();
   const { device } = useServices();
   const { runAction } = useFeedback();
   const isNarrow = useIsNarrowScreen();
-  const distance = userPosition && formatDistance(measureDistanceMeters(userPosition, destination));
   const detail = joinTextParts(
     props.detail,
-    distance && t('map.card.distance', { distance }).replaceAll(' ', '\u00a0'),
+    useDistanceText(userPosition, destination)?.replaceAll(' ', '\u00a0'),
   );
   const getButtonProps = (icon?: IconName) =>
     ({ size: 'medium', className: 'shrink grow', icon: isNarrow ? undefined : icon }) as const;
