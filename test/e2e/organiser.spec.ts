@@ -13,6 +13,13 @@ import {
 
 const TRIP = { name: 'Hamburg', startDate: '2027-06-10', endDate: '2027-06-12' };
 
+const POLICY_LINES = [
+  'This policy covers medical treatment abroad,',
+  'helicopter rescue and the journey home.',
+  'Call the assistance line before you see any doctor,',
+  'and keep every receipt for your claim.',
+];
+
 const pressRow = (page, name) => page.getByRole('button', { name }).click();
 const selectOption = (page, name) => page.getByRole('radio', { name, exact: true }).click();
 
@@ -44,7 +51,7 @@ test('a file that is no ticket is kept as a document, found, deleted and made pe
   await chooseTicketFile(
     app,
     'Policy.pdf',
-    await createTicketPdf([{ heading: 'Cover', lines: ['Helicopter rescue'], barcode }]),
+    await createTicketPdf([{ heading: 'Cover', lines: POLICY_LINES, barcode }]),
   );
   await app.pressButton('Keep as a document');
   await selectOption(page, 'Insurance');
@@ -133,7 +140,7 @@ test('checklist items are typed in a row, pasted, ticked, moved and deleted', as
   await app.pressButton('Options for Hat');
   await app.pressButton('Delete');
   await app.expectText('1 of 12');
-  await page.getByRole('button', { name: 'Undo' }).last().click();
+  await page.getByTestId('toast').filter({ hasText: 'Hat' }).getByRole('button').click();
   await app.pressButton('Back');
   await expect(app.getButton('Checklist: 2 of 13')).toBeVisible();
 });

@@ -4,6 +4,7 @@ import { AppState, Keyboard, View } from 'react-native';
 import { useStore } from 'zustand';
 import { Button } from '@/components/button';
 import { Screen } from '@/components/layout/screen';
+import { dismissOverlays } from '@/components/overlay/overlay-store';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { EmptyState, QueryFallback } from '@/components/states';
 import { isPersonalDocument, type TravelDocument } from '@/modules/documents/document';
@@ -31,10 +32,13 @@ function LockGate({ document, children }: { document: TravelDocument; children: 
   useEffect(() => {
     const subscription = AppState.addEventListener('change', (state) => {
       setIsInactive(state === 'inactive');
-      if (state === 'background') documentLock.lockDocuments();
+      if (state !== 'background' || !documentLock.isUnlocked(id)) return;
+      documentLock.lockDocuments();
+      // An open menu would stay usable above the locked screen.
+      dismissOverlays();
     });
     return () => subscription.remove();
-  }, [documentLock]);
+  }, [documentLock, id]);
   useEffect(() => {
     if (isHidden) Keyboard.dismiss();
   }, [isHidden]);
