@@ -52,6 +52,7 @@ async function sendTrip(sender, recipient) {
     buffer: await readFile(await download.path()),
   };
   await recipient.page.getByLabel('Open from another app').setInputFiles(file);
+  await recipient.page.getByRole('heading', { name: 'Import trip' }).waitFor();
 }
 
 test.describe(() => {
