@@ -1,6 +1,6 @@
 import { partition, uniq, uniqWith } from 'es-toolkit/array';
 import { isEqual } from 'es-toolkit/predicate';
-import { isSameBooking } from './compare-bookings';
+import { compareIdentity, isSameBooking } from './compare-bookings';
 import { findOtherReading, isBlankBooking, mergeBookings } from './merge-bookings';
 import { filterUnconfirmedValues } from './recognized-values';
 import type { Ticket, TicketBooking, TicketSources } from './ticket';
@@ -57,12 +57,32 @@ export function combineTickets(tickets: Ticket[]): Ticket {
   return { bookings, ...mergeTicketFields(tickets) };
 }
 
+/** A doubtful leg is a misreading when another part has a complete one with its number and other stops or times. */
+function removeMisreadLegs(parts: Ticket[]): Ticket[] {
+  return parts.map((part) => {
+    const completeBookings = parts
+      .flatMap((other) => (other === part ? [] : other.bookings))
+      .filter(({ needsDetails, start }) => !needsDetails && start.time);
+    const isMisread = (booking: TicketBooking) =>
+      booking.needsDetails &&
+      booking.barcodes.length === 0 &&
+      !findOtherReading(booking, completeBookings) &&
+      completeBookings.some((other) => {
+        const { number, date } = compareIdentity(booking, other);
+        return number && date !== false;
+      });
+    return { ...part, bookings: part.bookings.filter((booking) => !isMisread(booking)) };
+  });
+}
+
 /**
  * Makes one ticket of an e-mail's body and attachments, which come in order of trust and usually describe the same
  * bookings. A part that describes none, such as a receipt or a lone barcode, goes with all of them.
  */
 export function combineMessageParts(parts: Ticket[]): Ticket {
-  const [blankParts, describingParts] = partition(parts, ({ bookings }) => bookings.every(isBlankBooking));
+  const [blankParts, describingParts] = partition(removeMisreadLegs(parts), ({ bookings }) =>
+    bookings.every(isBlankBooking),
+  );
   const blankBookings = blankParts.flatMap(({ bookings }) => bookings);
   const describedBookings = mergeBookingLists(describingParts, findOtherReading);
   const bookings = (describedBookings.length > 0 ? describedBookings : blankBookings.slice(0, 1))

@@ -3,6 +3,7 @@ import type { City, Region } from '@/lib/city';
 import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import { defineTableLoader } from '../asset-table';
 import { openCityTable, type CityCandidate, type CityTable } from './city-table';
+import { findMentions } from './find-mentions';
 import { matchDestination } from './match-destination';
 import { createPlaceMatcher, type PlaceDescription } from './match-place';
 import type { CityContext } from './rank-cities';
@@ -18,10 +19,13 @@ export interface Destination {
 export interface CityResolver {
   resolveDestination(text: string, context?: CityContext): Destination;
   resolvePlace(place: PlaceDescription, context?: CityContext): City | null;
+  /** Whether `text` is a town's name or starts with a large one's, even if several towns have that name. */
+  startsWithCity(text: string): boolean;
   /** Resolves the places of one trip, each of which is context for the others. It yields to the event loop. */
   resolvePlaces(places: PlaceDescription[], context?: CityContext): Promise<(City | null)[]>;
 }
 
+const MIN_LARGE_TOWN_POPULATION = 50_000;
 const EMPTY_CONTEXT: CityContext = { cities: [], regions: [] };
 
 function createCityResolver(table: CityTable): CityResolver {
@@ -35,6 +39,13 @@ function createCityResolver(table: CityTable): CityResolver {
       };
     },
     resolvePlace: (place, context = EMPTY_CONTEXT) => readCity(createPlaceMatcher(table, place)(context)),
+    startsWithCity: (text) =>
+      findMentions(table, text).some(
+        ({ cities, isFirstPhrase, isWholePhrase, wordsBefore }) =>
+          isFirstPhrase &&
+          wordsBefore.length === 0 &&
+          cities.some(({ population }) => isWholePhrase || population >= MIN_LARGE_TOWN_POPULATION),
+      ),
     async resolvePlaces(places, context = EMPTY_CONTEXT) {
       const yieldIfDue = createTimeSlicer();
       const matchers = await mapInSlices(places, (place) => createPlaceMatcher(table, place), yieldIfDue);

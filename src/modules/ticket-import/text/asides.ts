@@ -20,6 +20,7 @@ import {
 const MAX_MENU_ITEM_WORD_COUNT = 3;
 const MENU_CELL_COUNT = 5;
 const MIN_MENU_TOPIC_COUNT = 3;
+const MAX_OFFER_WORD_COUNT = 16;
 const MAX_HEADING_WORD_COUNT = 6;
 const MAX_SUPERSEDED_GAP_ROW_COUNT = 4;
 const MAX_TIMESTAMP_ROW_INDEX = 4;
@@ -51,7 +52,10 @@ function listOfferCells(cells: Cell[]): Cell[] {
       const word = kind === 'price' ? words.findLast(({ end }) => end <= start) : undefined;
       return hasConcept(word, 'origin') && !hasConcept(word, 'nameConnector');
     });
-  return cells.filter(hasStartingPrice).flatMap(({ row }) => row);
+  // A letter confirms its dates "at a price of", which in some languages is the same word.
+  const isConfirmation = (cell: Cell) =>
+    cell.words.length > MAX_OFFER_WORD_COUNT && cell.tokens.some(isScheduleValue);
+  return cells.filter((cell) => hasStartingPrice(cell) && !isConfirmation(cell)).flatMap(({ row }) => row);
 }
 
 /** Finds "Mon–Fri 09:00–17:30", and the rows for other weekdays below it. */
@@ -154,6 +158,21 @@ function listEarlierDateCells(cells: Cell[]): Cell[] {
     );
 }
 
+/** Below a future date, a past one with no label of a schedule is when something was paid or sent. */
+function listPastDateCells(cells: Cell[], { referenceDate, sentDate }: DateContext): Cell[] {
+  const firstFutureDate = sentDate ? addDays(sentDate, 1) : referenceDate;
+  const [first, ...laterDates] = listScheduleValues(cells, 'date').filter(({ cell }) => !cell.isProse);
+  if ((first?.value ?? '') <= addDays(firstFutureDate, 1)) return [];
+  return laterDates.flatMap(({ value, phase, cell }) =>
+    value &&
+    value < firstFutureDate &&
+    !hasRole(phase, SCHEDULE_ROLES) &&
+    cell.tokens.every(({ kind }) => kind !== 'text')
+      ? cell
+      : [],
+  );
+}
+
 export async function removeAsides(
   { cells, vocabulary }: Passage,
   context: DateContext,
@@ -166,6 +185,7 @@ export async function removeAsides(
     listSupersededCells,
     listTimestampCells,
     listEarlierDateCells,
+    listPastDateCells,
   ];
   const asides = new Set(
     (await mapInSlices(finders, (listCells) => listCells(cells, context), yieldIfDue, 1)).flat(),

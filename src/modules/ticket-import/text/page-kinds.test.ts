@@ -69,6 +69,48 @@ test('gives no price when equal totals may be each ticket’s or the order’s',
   expect(price).toBeUndefined();
 });
 
+test('adds up the prices of personal tickets that print no total', async () => {
+  const printEntry = (name, price) => ({
+    kind: 'plain',
+    text: `City Museum\nOrder number: CM7731902\nVisit date: 14 June 2027\nEntry time: 09:30\nTicket holder: ${name}\nPrice: € ${price}`,
+  });
+  const bookings = await extractPages(
+    printEntry('Anna Weber', '18.00'),
+    printEntry('Jonas Weber', '18.00'),
+    printEntry('Mia Weber', '0.00'),
+  );
+  expect(bookings).toMatchObject([{ price: { amountText: '36.00', currency: 'EUR' } }]);
+});
+
+test('names a flat by a heading that a screenshot wraps, and not by the heading above its address', async () => {
+  const cells = [
+    ['9:41', 37, 72, 66, 26],
+    ['Your stay at', 37, 150, 402, 60],
+    ["Giulia's place", 37, 220, 446, 60],
+    ['Check-in', 63, 340, 145, 26],
+    ['Checkout', 281, 340, 156, 26],
+    ['Sun, 13 Jun', 63, 398, 170, 30],
+    ['Thu, 17 Jun', 281, 398, 168, 30],
+    ['15:00', 63, 434, 84, 26],
+    ['10:00', 281, 434, 84, 26],
+    ['Getting there', 37, 517, 265, 36],
+    ['Via della Lungaretta 42, 00153 Rome', 37, 590, 555, 30],
+    ['How to get inside', 37, 660, 346, 36],
+    ['Street door code 4471#. Lockbox 0926,', 37, 734, 608, 28],
+    ['3rd floor.', 37, 770, 133, 26],
+    ['Confirmation code', 37, 984, 360, 30],
+    ['HMX4T9QZ2B', 37, 1058, 208, 28],
+  ].map(([text, left, top, width, height]) => ({ text, left, top, width, height }));
+  expect(await extractPages({ kind: 'measured', cells })).toMatchObject([
+    {
+      title: "Giulia's place",
+      code: 'HMX4T9QZ2B',
+      start: { date: '2027-06-13', time: '15:00', place: { address: 'Via della Lungaretta 42, 00153 Rome' } },
+      end: { date: '2027-06-17', time: '10:00' },
+    },
+  ]);
+});
+
 test('takes the code from the subject, the hotel from the sender and the year from the sent date', async () => {
   const document = {
     pages: [{ kind: 'plain', text: 'Check-in: 12 June\nCheck-out: 14 June' }],

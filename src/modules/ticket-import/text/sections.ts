@@ -1,10 +1,10 @@
 // An agency's itinerary holds several bookings. Each stay or rental shows itself by a pair of labelled dates.
-import { uniqBy } from 'es-toolkit/array';
+import { compact, uniqBy } from 'es-toolkit/array';
+import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import type { LabelRole, Topic } from './languages/language-table';
 import { includesConcept } from './languages/vocabulary';
 import { createPassage, MAX_CANDIDATE_COUNT, type Cell, type Passage, type Token } from './tokens/token';
-
-import { JOURNEY_TOPICS } from './topics';
+import { JOURNEY_TOPICS, listCellTopics } from './topics';
 
 export interface Section {
   passage: Passage;
@@ -35,7 +35,7 @@ function listPeriodAnchors({ tokens }: Passage): Anchor[] {
   return uniqBy(anchors, ({ topic, first, last }) => [topic, first.value, last.value].join());
 }
 
-/** Finds a timetable between two cell indexes: two times that belong to no stay or rental, near a word for a journey. */
+/** Finds a timetable between two cell indexes: two times that belong to no stay or rental, near a word or a number of a journey. */
 function findJourneyAnchor({ cells }: Passage, startIndex: number, endIndex: number): Anchor | undefined {
   const gapCells = cells.filter(({ index, isProse }) => index > startIndex && index < endIndex && !isProse);
   const times = gapCells
@@ -45,8 +45,11 @@ function findJourneyAnchor({ cells }: Passage, startIndex: number, endIndex: num
         kind === 'time' && (!phase || phase.role === 'departure' || phase.role === 'arrival'),
     );
   const [first, last] = [times[0], times.at(-1)];
-  const isJourney = gapCells.some(({ words }) => includesConcept(words, ...JOURNEY_TOPICS));
-  return first && last && first !== last && isJourney ? { first, last } : undefined;
+  if (!first || !last || first === last) return undefined;
+  const isJourney =
+    first.phase?.role === 'departure' ||
+    gapCells.some((cell) => listCellTopics(cell).some((topic) => JOURNEY_TOPICS.includes(topic)));
+  return isJourney ? { first, last } : undefined;
 }
 
 /** A section starts at the first row after the previous one's dates that names its topic, or else with its own block. */
@@ -61,31 +64,24 @@ function findStartRow(cells: Cell[], previous: Anchor, { topic, first }: Anchor)
     .rowIndex;
 }
 
-export function splitSections(passage: Passage): Section[] {
+export async function splitSections(passage: Passage, yieldIfDue: YieldIfDue): Promise<Section[]> {
+  const { cells, vocabulary } = passage;
   const periods = listPeriodAnchors(passage).slice(0, MAX_CANDIDATE_COUNT);
   if (periods.length === 0) return [{ passage }];
-  const anchors = [...periods, undefined].flatMap((period, index) =>
-    [
-      findJourneyAnchor(
-        passage,
-        periods[index - 1]?.last.cell.index ?? -1,
-        period?.first.cell.index ?? Infinity,
-      ) ?? [],
-      period ?? [],
-    ].flat(),
-  );
-  const startRows = anchors.map((anchor, index) => {
-    const previous = anchors[index - 1];
-    return previous ? findStartRow(passage.cells, previous, anchor) : 0;
-  });
-  return anchors.map(({ topic }, index) => {
-    const [startRow = 0, endRow = Infinity] = startRows.slice(index, index + 2);
-    return {
-      topic,
-      passage: createPassage(
-        passage.cells.filter(({ rowIndex }) => rowIndex >= startRow && rowIndex < endRow),
-        passage.vocabulary,
-      ),
-    };
-  });
+  function listAnchorsUpTo(period: Anchor | undefined, index: number) {
+    const [startIndex, endIndex] = [
+      periods[index - 1]?.last.cell.index ?? -1,
+      period?.first.cell.index ?? Infinity,
+    ];
+    return compact([findJourneyAnchor(passage, startIndex, endIndex), period]);
+  }
+  const anchors = (await mapInSlices([...periods, undefined], listAnchorsUpTo, yieldIfDue, 1)).flat();
+  function createSection(anchor: Anchor, index: number): Section {
+    const [previous, next] = [anchors[index - 1], anchors[index + 1]];
+    const startRow = previous ? findStartRow(cells, previous, anchor) : 0;
+    const endRow = next ? findStartRow(cells, anchor, next) : Infinity;
+    const ownCells = cells.filter(({ rowIndex }) => rowIndex >= startRow && rowIndex < endRow);
+    return { topic: anchor.topic, passage: createPassage(ownCells, vocabulary) };
+  }
+  return mapInSlices(anchors, createSection, yieldIfDue, 1);
 }

@@ -1,6 +1,6 @@
-import { sortBy } from 'es-toolkit/array';
+import { countBy, takeWhile, uniq, without } from 'es-toolkit/array';
 import type { BookingType } from '@/lib/booking-kinds';
-import { TOPICS, type Topic } from './languages/language-table';
+import { TOPICS, type Concept, type Topic } from './languages/language-table';
 import { hasConcept, includesConcept } from './languages/vocabulary';
 import { readFlightNumber, readGroundNumber } from './legs/service-numbers';
 import { isScheduleValue, type Cell, type Passage } from './tokens/token';
@@ -19,11 +19,22 @@ export const TYPES_BY_TOPIC = {
 
 export const JOURNEY_TOPICS: Topic[] = ['flightTopic', 'trainTopic', 'busTopic', 'ferryTopic'];
 
+/** The strongest first. */
+const TOPIC_HINTS: [Concept, Topic][] = [
+  ['lodgingName', 'stayTopic'],
+  ['ticketCode', 'eventTopic'],
+  ['row', 'eventTopic'],
+  ['seat', 'eventTopic'],
+  ['guestCount', 'restaurantTopic'],
+  ['beforeTitle', 'eventTopic'],
+  ['restaurantName', 'restaurantTopic'],
+];
+
 /** Advertisements and small print start about this far below a booking's last date or time. */
 const TRAILING_ROW_COUNT = 5;
 const OPENING_ROW_COUNT = 8;
 
-function listCellTopics({ words, tokens, text, isProse }: Cell): Topic[] {
+export function listCellTopics({ words, tokens, text, isProse }: Cell): Topic[] {
   // "Need a hotel?" and "Take the train" are advertisements and directions.
   if (text.includes('?')) return [];
   const actionIndex = words.findIndex(
@@ -45,28 +56,41 @@ function listCellTopics({ words, tokens, text, isProse }: Cell): Topic[] {
     : topics;
 }
 
-/** Orders the topics that `passage` mentions by the number of cells that do, first those near the booking itself. */
-export function rankTopics({ cells, tokens }: Passage): Topic[] {
+function findLastScheduleRow({ tokens }: Passage): number {
   const lastValue =
     tokens.findLast((token) => isScheduleValue(token) && !token.cell.isProse) ?? tokens.find(isScheduleValue);
-  const lastRowIndex = (lastValue?.cell.rowIndex ?? Infinity) + TRAILING_ROW_COUNT;
-  const mentions = cells.flatMap((cell) => {
-    const topics = listCellTopics(cell);
-    return topics.map((topic) => ({ topic, isNear: cell.rowIndex <= lastRowIndex }));
-  });
-  const ranks = TOPICS.map((topic) => {
-    const own = mentions.filter((mention) => mention.topic === topic);
-    return {
-      topic,
-      count: own.length,
-      nearCount: own.filter(({ isNear }) => isNear).length,
-      firstIndex: mentions.findIndex((mention) => mention.topic === topic),
-    };
-  });
-  return sortBy(
-    ranks.filter(({ topic, count, nearCount }) => (topic === 'unrelatedTopic' ? nearCount : count) > 0),
-    [({ nearCount }) => -nearCount, 'firstIndex'],
-  ).map(({ topic }) => topic);
+  return lastValue?.cell.rowIndex ?? Infinity;
+}
+
+/**
+ * Orders the topics that `passage` mentions near its booking by the number of cells that do. A vehicle counts in the
+ * small print too, since a timetable may not name it anywhere else.
+ */
+export function rankTopics(passage: Passage, cellTopics = passage.cells.map(listCellTopics)): Topic[] {
+  const lastRow = findLastScheduleRow(passage);
+  const isNear = ({ rowIndex }: Cell) => rowIndex <= lastRow + TRAILING_ROW_COUNT;
+  const nearCells = takeWhile(passage.cells, isNear);
+  const hasFerry = nearCells.some(({ words }) => includesConcept(words, 'ferryTopic'));
+  // A ferry carries the traveller's own vehicle, and a sentence below a booking may remark on parking.
+  const isMisleading = (topic: Topic, { words, isProse, rowIndex }: Cell) =>
+    (topic === 'rentalTopic' && hasFerry && includesConcept(words, 'vehicle')) ||
+    (topic === 'unrelatedTopic' && isProse && rowIndex > lastRow);
+  const mentions = nearCells.flatMap(
+    (cell, index) => cellTopics[index]?.filter((topic) => !isMisleading(topic, cell)) ?? [],
+  );
+  const counts = countBy(mentions, (topic) => topic);
+  const vehicleTopics = cellTopics.flat().filter((topic) => JOURNEY_TOPICS.includes(topic));
+  return uniq([...uniq(mentions).sort((first, second) => counts[second] - counts[first]), ...vehicleTopics]);
+}
+
+/** Lists the topics that a name, a ticket or a number of people near the booking suggests, then those of the small print. */
+export function listImpliedTopics(passage: Passage, cellTopics: Topic[][], senderName = ''): Topic[] {
+  const lastRow = findLastScheduleRow(passage) + TRAILING_ROW_COUNT;
+  const concepts = new Set(passage.vocabulary.splitWords(senderName).flatMap((word) => word.concepts));
+  for (const { words } of takeWhile(passage.cells, ({ rowIndex }) => rowIndex <= lastRow))
+    words.forEach((word) => word.concepts.forEach((concept) => concepts.add(concept)));
+  const hintedTopics = TOPIC_HINTS.flatMap(([concept, topic]) => (concepts.has(concept) ? topic : []));
+  return without(uniq([...hintedTopics, ...cellTopics.flat()]), 'unrelatedTopic', ...JOURNEY_TOPICS);
 }
 
 /** Whether the document opens by saying that its booking no longer exists. */
@@ -84,8 +108,12 @@ export function isVoidNotice({ cells }: Passage): boolean {
   );
 }
 
+/** A lone word such as "Deals" is only a menu item. */
 export function hasPromotion({ cells }: Passage): boolean {
   return cells.some(
-    ({ words, rowIndex }) => rowIndex < OPENING_ROW_COUNT && includesConcept(words, 'promotion'),
+    ({ words, rowIndex }) =>
+      rowIndex - (cells[0]?.rowIndex ?? 0) < OPENING_ROW_COUNT &&
+      words.length > 1 &&
+      includesConcept(words, 'promotion'),
   );
 }

@@ -10,7 +10,11 @@ import { readCalendar } from './read-calendar';
 
 const readContent = (content) => readCalendar(new Uint8Array(Buffer.from(content)), CONTEXT);
 const readBookings = async (...parts) =>
-  Promise.all((await readContent(createCalendar(...parts))).bookings.map(localizeBooking));
+  Promise.all(
+    (await readContent(createCalendar(...parts))).bookings.map((booking) =>
+      localizeBooking(CONTEXT.services, booking),
+    ),
+  );
 const describeEvents = async (...events) => (await readBookings(events)).map(describeBooking);
 
 const TOUR = ['SUMMARY:Old town', 'DTSTART:20270610T090000'];

@@ -7,7 +7,7 @@ export function cleanValue(text: string | null | undefined, maxLength: number): 
       ?.normalize('NFC')
       .replace(/[\s\u200b]+/g, ' ')
       .trim() ?? '';
-  const isPlaceholder = /^(?:[-–—.…*?_/ ]*|n\/a|tb[acd]|null|undefined)$/i.test(value);
+  const isPlaceholder = /^(?:[-–—.…*?_/ ]*|n\/a|tb[acd]|null|undefined|\$?\{.*\}|%.*%)$/i.test(value);
   return isPlaceholder || value.length > maxLength || value.includes(REPLACEMENT_CHARACTER)
     ? undefined
     : value;

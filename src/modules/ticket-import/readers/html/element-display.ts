@@ -1,5 +1,5 @@
 // The part of CSS that decides whether text shows, and whether it starts a line, a row or a column.
-import type { Document, Element } from 'domhandler';
+import { isTag, isText, type Document, type Element } from 'domhandler';
 import { getElementsByTagName, textContent } from 'domutils';
 
 /** A `paragraph` is a block with a margin. */
@@ -47,6 +47,16 @@ function listHidingSelectors(styleSheet: string): string[] {
     }
   }
   return selectors.flatMap((list) => list.split(',')).map((selector) => selector.trim());
+}
+
+/** Whether the children of `element` are columns: inline or floating blocks that each take a part of its width. */
+export function hasColumnChildren({ children }: Element): boolean {
+  const isColumn = ({ name, attribs: { style = '', align = '', width = '' } }: Element) =>
+    (/inline-block|float\s*:\s*(?:left|right)/i.test(style) ||
+      (name === 'table' && /left|right/i.test(align))) &&
+    /(?:^|;)\s*width\s*:\s*\d\d?(?:\.\d+)?%/i.test(`${style};width:${width}`);
+  const content = children.filter((child) => isTag(child) || (isText(child) && child.data.trim()));
+  return content.length > 1 && content.every((child) => isTag(child) && isColumn(child));
 }
 
 export function createDisplayResolver(root: Document): DisplayResolver {

@@ -1,15 +1,16 @@
-import { isTag, isText, type ChildNode, type Document, type Element } from 'domhandler';
+import { Element, isTag, isText, type ChildNode, type Document } from 'domhandler';
 import { groupBy, sortBy } from 'es-toolkit/array';
 import { memoize } from 'es-toolkit/function';
 import { delay } from 'es-toolkit/promise';
 import type { TextCell } from '../../text/layout/text-document';
-import { createDisplayResolver } from './element-display';
+import { createDisplayResolver, hasColumnChildren } from './element-display';
 import { buildTableGrid, computeColumnOffsets } from './table-grid';
 
 // In CSS pixels. E-mails are designed for this width.
 const PAGE_WIDTH = 640;
 const LINE_HEIGHT = 16;
 const CHARACTER_WIDTH = 8;
+const MIN_HEADING_FONT_SIZE = 20;
 /** The layout yields to the event loop after this many nodes. */
 const SLICE_NODE_COUNT = 300;
 
@@ -106,8 +107,10 @@ export async function listHtmlCells(root: Document): Promise<TextCell[]> {
     const display = getDisplay(element);
     if (display === 'none') return;
     const { name, attribs, children } = element;
+    const fontSize = /font-size\s*:\s*(\d+)px/i.exec(attribs.style ?? '')?.[1];
     const style = {
-      isHeading: inherited.isHeading || /^h[1-3]$/.test(name),
+      isHeading:
+        /^h[1-3]$/.test(name) || (fontSize ? Number(fontSize) >= MIN_HEADING_FONT_SIZE : inherited.isHeading),
       isPreformatted:
         inherited.isPreformatted || name === 'pre' || /white-space\s*:\s*pre/i.test(attribs.style ?? ''),
     };
@@ -117,9 +120,11 @@ export async function listHtmlCells(root: Document): Promise<TextCell[]> {
       if (display === 'paragraph' || display === 'table') flow.isAfterMargin = true;
     }
     markBoundary();
-    if (display !== 'table' && display !== 'row')
-      for (const child of children) yield* layOutNode(child, flow, style);
-    else if (containsText(element)) yield* layOutTable(element, flow, style);
+    if (display === 'table' || display === 'row') {
+      if (containsText(element)) yield* layOutTable(element, flow, style);
+    } else if (hasColumnChildren(element))
+      yield* layOutTable(new Element('div', { style: 'display:flex' }, children), flow, style);
+    else for (const child of children) yield* layOutNode(child, flow, style);
     markBoundary();
   }
 

@@ -43,10 +43,10 @@ export async function readHtml(
   const cells = await listHtmlCells(root);
   await delay(0);
   const textBookings = await extractFromDocument({ ...headers, pages: [{ kind: 'grid', cells }] }, context);
-  const printedTimes = textBookings.flatMap(({ start, end }) => [start.time ?? [], end.time ?? []].flat());
+
   const { confirmed, cancelled } = await readReservations(listStructuredData(root), {
     ...context,
-    printedTimes,
+    textBookings,
   });
   return {
     bookings: completeFromText(combineTravellers(confirmed), textBookings, cancelled),

@@ -1,12 +1,14 @@
 // schema.org reservations, which an e-mail, a page or a calendar event (RFC 9073) can embed.
 import { fromByteArray } from 'base64-js';
+import { textContent } from 'domutils';
 import { compact, partition } from 'es-toolkit/array';
 import { isPlainObject } from 'es-toolkit/predicate';
 import { attempt } from 'es-toolkit/util';
+import { parseDocument } from 'htmlparser2';
 import JSON5 from 'json5';
-import { z } from 'zod';
+import * as z from '@/lib/zod.prebundled';
 import type { BarcodeSymbology, BookingType } from '@/lib/booking-kinds';
-import type { PlainTime } from '@/lib/plain-date';
+
 import { findTimeZoneName } from '@/lib/time-zone';
 import { barcodeSchema, type Barcode } from '../../../barcodes/barcode';
 import type { AirportContext } from '../../../places/airports/airports';
@@ -16,23 +18,25 @@ import { createExtractedBooking, restrictToType } from '../../merge-bookings';
 import { findValue } from '@/lib/find-value';
 import { assertTicketLimit } from '../../ticket-error';
 import { createListSchema, fieldTextSchema, pointSchema, rawTextSchema } from '../common/lenient-schemas';
-import { UTC, parseIsoDateTime } from '../../localize-booking';
+import { parseIsoDateTime } from '../../localize-booking';
 import { createPlace, resolveAirport } from '../common/ticket-places';
+import { readStatedTime } from './stated-time';
 
 interface ReservationContext extends AirportContext {
-  /** The times that the visible text gives for its bookings. */
-  printedTimes?: PlainTime[];
+  /** What the visible text says. */
+  textBookings?: ExtractedBooking[];
 }
 
-const TYPES = new Map<string | undefined, BookingType>([
-  ['FlightReservation', 'flight'],
-  ['TrainReservation', 'train'],
-  ['BusReservation', 'bus'],
-  ['RentalCarReservation', 'car_rental'],
-  ['LodgingReservation', 'hotel'],
-  ['EventReservation', 'event'],
-  ['FoodEstablishmentReservation', 'restaurant'],
-]);
+const RESERVATION_KINDS: { pattern: RegExp; type?: BookingType }[] = [
+  { pattern: /^Flight/, type: 'flight' },
+  { pattern: /^Train/, type: 'train' },
+  { pattern: /^Bus(?:Reservation|Trip)/, type: 'bus' },
+  { pattern: /^Boat/ },
+  { pattern: /^(?:Rental)?Car/, type: 'car_rental' },
+  { pattern: /^(?:Lodging|Hotel|Hostel)/, type: 'hotel' },
+  { pattern: /Event/, type: 'event' },
+  { pattern: /^(?:FoodEstablishment|Restaurant)/, type: 'restaurant' },
+];
 const TOKEN_SYMBOLOGIES = new Map<string, BarcodeSymbology>([
   ['qrcode', 'qr'],
   ['azteccode', 'aztec'],
@@ -44,7 +48,14 @@ const TOKEN_SYMBOLOGIES = new Map<string, BarcodeSymbology>([
 ]);
 const ENDPOINT_PATHS = {
   start: {
-    place: ['departureAirport', 'departureStation', 'departureBusStop', 'pickupLocation', 'location'],
+    place: [
+      'departureAirport',
+      'departureStation',
+      'departureBusStop',
+      'departureBoatTerminal',
+      'pickupLocation',
+      'location',
+    ],
     time: [
       'departureTime',
       'checkinTime',
@@ -56,7 +67,7 @@ const ENDPOINT_PATHS = {
     ],
   },
   end: {
-    place: ['arrivalAirport', 'arrivalStation', 'arrivalBusStop', 'dropoffLocation'],
+    place: ['arrivalAirport', 'arrivalStation', 'arrivalBusStop', 'arrivalBoatTerminal', 'dropoffLocation'],
     time: ['arrivalTime', 'checkoutTime', 'checkoutDate', 'dropoffTime', 'endTime', 'endDate'],
   },
 };
@@ -77,8 +88,17 @@ function findText(node: unknown, ...paths: string[]): string | undefined {
   return findValue(variants, (path) => fieldTextSchema.parse(getProperty(node, path)));
 }
 
-/** A type is a name in JSON-LD, and a URL in microdata. */
-const findBookingType = (node: unknown) => TYPES.get(findText(node, '@type')?.split('/').pop());
+/** A type is a name in JSON-LD, and a URL in microdata. A plain `Reservation` has the kind of its subject. */
+function findReservationKind(node: unknown) {
+  const [ownName, subjectName] = ['@type', 'reservationFor.@type'].map((path) =>
+    findText(node, path)?.split(/[/:]/).pop(),
+  );
+  if (!ownName?.endsWith('Reservation')) return undefined;
+  const name = ownName === 'Reservation' ? subjectName : ownName;
+  return RESERVATION_KINDS.find(({ pattern }) => pattern.test(name ?? ''));
+}
+
+const findBookingType = (node: unknown) => findReservationKind(node)?.type;
 
 async function readPlace(node: unknown, context: AirportContext) {
   const name = fieldTextSchema.parse(node) ?? findText(node, 'name');
@@ -92,26 +112,21 @@ async function readPlace(node: unknown, context: AirportContext) {
 
 async function readEndpoint(
   node: unknown,
-  paths: typeof ENDPOINT_PATHS.start,
-  { printedTimes = [], ...context }: ReservationContext,
+  side: keyof typeof ENDPOINT_PATHS,
+  { textBookings = [], ...context }: ReservationContext,
 ): Promise<ExtractedEndpoint> {
+  const paths = ENDPOINT_PATHS[side];
   const place = await readPlace(
     findValue(paths.place, (path) => getProperty(node, path)),
     context,
   );
   const statedZone = findTimeZoneName(findText(node, ...paths.time.map((path) => `${path}.timezone`)) ?? '');
   const timeZone = statedZone ?? (place && (await findPlaceTimeZone(context.services, place)));
+  const printedEndpoints = textBookings.map((booking) => booking[side]);
   const text = findText(node, ...paths.time);
-  const [converted, literal] = [
-    parseIsoDateTime(text, timeZone),
-    parseIsoDateTime(text?.slice(0, 16), timeZone),
-  ];
-  const isPrinted = ({ time = '' }: ExtractedEndpoint) => printedTimes.includes(time);
-  // Some issuers append `Z`, or their server's offset, to a local time.
-  return {
-    place,
-    ...(isPrinted(literal) && (!isPrinted(converted) || converted.timeZone === UTC) ? literal : converted),
-  };
+  // Templates fill the time of a stay or a day ticket with midnight. A leg may really leave then.
+  const isDateOnly = /[T ]00:00/.test(text ?? '') && ['hotel', 'event'].includes(findBookingType(node) ?? '');
+  return { place, ...readStatedTime(isDateOnly ? text?.slice(0, 10) : text, timeZone, printedEndpoints) };
 }
 
 /** A token states no encoding, so only ASCII has certain bytes. */
@@ -138,10 +153,11 @@ async function readReservation(
     location: (type === 'hotel' || type === 'restaurant') && subject,
     ...reservation,
     ...subject,
+    '@type': reservation['@type'],
   };
   const findSeatText = (name: string) => findText(node, `reservedTicket.ticketedSeat.${name}`);
   const flightNumber = findText(node, 'flightNumber');
-  const start = await readEndpoint(node, ENDPOINT_PATHS.start, context);
+  const start = await readEndpoint(node, 'start', context);
   const ticketNumber = findText(node, 'ticketNumber', 'reservedTicket.ticketNumber');
   return restrictToType(
     createExtractedBooking({
@@ -150,7 +166,7 @@ async function readReservation(
       company: findText(node, 'airline', 'provider', 'busCompany', 'rentalCompany'),
       code: findText(node, 'reservationNumber', 'reservationId'),
       start,
-      end: await readEndpoint(node, ENDPOINT_PATHS.end, context),
+      end: await readEndpoint(node, 'end', context),
       typeSpecificFields: {
         flightNumber: flightNumber?.replace(
           /^\d+$/,
@@ -181,17 +197,27 @@ async function readReservation(
   );
 }
 
-/** Returns null for text that is not JSON. Templates often leave trailing commas in it. */
+/** Templates escape a script's values as if they were HTML. */
+function decodeEntities(_key: string, value: unknown): unknown {
+  return typeof value === 'string'
+    ? value.replace(/&#?\w{2,8};/g, (entity) => textContent(parseDocument(entity)))
+    : value;
+}
+
+/** Returns null for text that is not JSON. Templates often leave trailing commas in it, and line breaks in its strings. */
 export function parseJsonLd(text: string): unknown {
-  return attempt((): unknown => JSON5.parse(text.replace(/[\u2028\u2029]/g, ' ')))[1];
+  const json = text.replace(/"(?:[^"\\]|\\.)*"?/g, (literal) => literal.replace(/[\r\n\u2028\u2029]/g, ' '));
+  return attempt((): unknown => JSON5.parse(json, decodeEntities))[1];
 }
 
 /** A reservation for several legs becomes one for each. */
 function listReservationNodes(values: unknown[]) {
   return values
     .flatMap((value) => nodesSchema.parse(value))
-    .flatMap((node) => nodesSchema.parse(node['@graph'] ?? node.subReservation ?? node))
-    .filter(findBookingType)
+    .flatMap((node) =>
+      nodesSchema.parse(node['@graph'] ?? node.subReservation ?? node.mainEntity ?? node.about ?? node),
+    )
+    .filter(findReservationKind)
     .flatMap((node) => [node.reservationFor].flat().map((reservationFor) => ({ ...node, reservationFor })));
 }
 

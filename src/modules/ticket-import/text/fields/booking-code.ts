@@ -10,7 +10,8 @@ const UNLABELLED_LOCATOR_PATTERN = /^(?=.*\d)(?=.*[A-Z].*[A-Z])(?![A-Z\d]{2,3}\d
 const PHONE_PATTERN = /^0\d{2,4} \d/;
 
 function readCode({ text, label, token }: LabelledValue, { vocabulary }: Passage): string | undefined {
-  const code = token.kind === 'text' && !PHONE_PATTERN.test(text) ? CODE_PATTERN.exec(text)?.[1] : undefined;
+  const isPhone = PHONE_PATTERN.test(text) && !(label.hasColon && hasConcept(label, 'identifier'));
+  const code = token.kind === 'text' && !isPhone ? CODE_PATTERN.exec(text)?.[1] : undefined;
   if (!code) return undefined;
   if (/\d/.test(code)) return /^\d+-?[a-z]+$/.test(code) ? undefined : code;
   // In a heading such as "BOOKING OVERVIEW", capitals do not make a code.
@@ -33,6 +34,7 @@ export function findBookingCode(passage: Passage, isFlight = false): string | un
   });
   const [best] = sortBy(candidates, [
     ({ code }) => Number(isFlight && !RECORD_LOCATOR_PATTERN.test(code)),
+    ({ label }) => Number(hasConcept(label, 'purchase') && label.role === 'orderCode'),
     ({ label }) => CODE_ROLES.indexOf(label.role),
     ({ label }) => Number(isFlight && !hasConcept(label, 'company')),
     ({ label }) => Number(!label.hasColon && !hasConcept(label, 'identifier')),

@@ -34,12 +34,17 @@ function splitName(text: string, { splitWords }: Vocabulary) {
       : !word.isCapitalized && isLabelWord(word);
   const startIndex = words.findIndex((word) => !isLeading(word));
   const endsName = (word: Word, index: number) => {
-    const isAttached = /[^ (]/.test(text.charAt(word.start - 1)) || text[word.end] === '-';
+    const isAttached =
+      /[^ (]/.test(text.charAt(word.start - 1)) ||
+      (text[word.end] === '-' && !word.phraseConcepts.includes('prose'));
     if (index < startIndex || word.isNumber || isAttached) return false;
     if (
       index === startIndex
         ? hasConcept(word, 'action')
-        : word.text.length > 1 && isFunctionWord(word) && words[index + 1]?.isNumber
+        : word.text.length > 1 &&
+          isFunctionWord(word) &&
+          words[index + 1]?.isNumber &&
+          !words[index - 1]?.isNumber
     )
       return true;
     if (hasConcept(word, ...NAME_CONCEPTS)) return index === startIndex && !word.isCapitalized;

@@ -3,7 +3,7 @@ import type { ExtractedPrice } from '../../extracted-booking';
 import { foldLetters } from '../languages/fold-letters';
 import { hasConcept, includesConcept } from '../languages/vocabulary';
 import { AMOUNT_PATTERN, scanPrices } from '../tokens/scan-prices';
-import { listColumnCells, type Cell, type Passage } from '../tokens/token';
+import { listColumnCells, MAX_CANDIDATE_COUNT, type Cell, type Passage } from '../tokens/token';
 
 const MAX_LABEL_WORD_COUNT = 14;
 const PAYMENT_NOTE_ROW_COUNT = 2;
@@ -37,13 +37,30 @@ function addAmounts(amountTexts: string[]): string | undefined {
   return separator ? (total / 100).toFixed(2).replace('.', separator) : String(total);
 }
 
-/** Returns the largest of the printed totals. `travellerCount` pages that each have a total are added up. */
-export function findPrice({ cells }: Passage, travellerCount: number): ExtractedPrice | undefined {
-  const totals = cells.flatMap((cell) => {
-    const word = cell.words.slice(0, MAX_LABEL_WORD_COUNT).find((other) => hasConcept(other, 'total'));
-    const price = word && readPriceAfter(cell, word.end);
+function listPrices(cells: Cell[], concept: 'total' | 'price') {
+  const labels = cells.flatMap((cell) => {
+    const word = cell.words.slice(0, MAX_LABEL_WORD_COUNT).find((other) => hasConcept(other, concept));
+    return word ? { word, cell } : [];
+  });
+  return labels.slice(0, MAX_CANDIDATE_COUNT).flatMap(({ word, cell }) => {
+    const price = readPriceAfter(cell, word.end);
     return price ? { price, cell } : [];
   });
+}
+
+/** Where each traveller has a page with one price and no total, that price is the page's total. */
+function listTotals(cells: Cell[], travellerCount: number) {
+  const totals = listPrices(cells, 'total');
+  if (totals.length > 0 || travellerCount < 2) return totals;
+  const prices = listPrices(cells, 'price');
+  const isPerPage =
+    prices.length === travellerCount && prices.every(({ cell }, index) => cell.pageIndex === index);
+  return isPerPage ? prices : [];
+}
+
+/** Returns the largest of the printed totals. `travellerCount` pages that each have a total are added up. */
+export function findPrice({ cells }: Passage, travellerCount: number): ExtractedPrice | undefined {
+  const totals = listTotals(cells, travellerCount);
   const comparableTotals = totals.filter(({ price }) => price.currency === totals[0]?.price.currency);
   const maxAmount = Math.max(...comparableTotals.map(({ price }) => estimateAmount(price)));
   const total = comparableTotals.find(({ price }) => estimateAmount(price) === maxAmount);

@@ -26,6 +26,14 @@ export function isLabelWord({ concepts }: Word): boolean {
 /** Returns what `words` mean as a label. Words that are not keywords do not count. */
 export function findLabelRole(words: Word[]): LabelRole | undefined {
   const roles = words.flatMap(listWordRoles);
+  // "Collection number".
+  if (
+    roles.includes('pickUp') &&
+    includesConcept(words, 'identifier') &&
+    !roles.includes('phone') &&
+    !roles.includes('service')
+  )
+    return 'code';
   if (roles.length <= 1) return roles[0];
   const role = LABEL_ROLES.find((candidate) => roles.includes(candidate));
   if (OPPOSITE_ROLES.some((pair) => pair[0] === role && roles.includes(pair[1])))

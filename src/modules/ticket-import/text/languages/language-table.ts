@@ -51,6 +51,7 @@ export type Concept =
   | 'beforeCompany'
   | 'afterVehicle'
   | 'host'
+  | 'price'
   | 'paid'
   | 'unpaid'
   | 'voidNotice'

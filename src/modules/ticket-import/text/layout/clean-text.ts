@@ -1,6 +1,7 @@
 const LINK_PATTERN = /<?(?:https?:\/\/|www\.|mailto:)\S+|\[(?:image|cid):[^\]]{0,99}\]/gi;
 const MAIL_ADDRESS_PATTERN = /(?<!\S)[^\s@]{1,64}@[^\s@.]+\.\S+/g;
 const DECORATION_PATTERN = /[-=_.~#]{3,}|\*|^ *[-–] |^\[[\d.,/: ]{10,24}(?:[AP]M)?\]/g;
+const BRACKETED_LABEL_PATTERN = /^\[([^\d\]]{3,30})\](?= +\S)/;
 const STAR_RATING_PATTERN = / \(?[1-5] ?(?:\*(?!\S)|\*\)|★)/g;
 
 const replaceWithSpaces = (text: string) => ' '.repeat(text.length);
@@ -30,6 +31,7 @@ export function eraseDecoration(line: string): string {
   return (text.includes('@') ? text.replace(MAIL_ADDRESS_PATTERN, replaceWithSpaces) : text)
     .replace(LINK_PATTERN, replaceWithSpaces)
     .replace(DECORATION_PATTERN, replaceWithSpaces)
+    .replace(BRACKETED_LABEL_PATTERN, ' $1:')
     .replace(/[•·\u2500-\u27bf\ue000-\uf8ff]|[\ud83c-\ud83e][\udc00-\udfff]/g, '|')
     .replace(/(\S) ( *):(?=\s|$)/g, '$1:$2');
 }

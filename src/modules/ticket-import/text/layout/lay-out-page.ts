@@ -1,4 +1,5 @@
 // The one layout step: every kind of page becomes rows of cells in reading order.
+import { takeWhile } from 'es-toolkit/array';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { findWholeLabelRole } from '../languages/label-roles';
 import type { Vocabulary } from '../languages/vocabulary';
@@ -12,6 +13,8 @@ import { measureOverlap, type Box, type Row } from './row';
 /** A phone's screen wraps a sentence after about this many characters. */
 const MIN_SCREEN_LINE_LENGTH = 25;
 const MAX_WRAPPED_CELL_LENGTH = 100;
+/** A journey's card gives its departure within this many rows. */
+const MAX_CARD_ROW_COUNT = 5;
 /** The roles of two headings that each start a journey. */
 const PARALLEL_HEADINGS = [
   'direction direction',
@@ -46,66 +49,85 @@ function continuesCell(above: string, text: string, isInTable: boolean, { splitW
   return splitsDate || /[a-zа-я]-$/i.test(above) || (/\([^)]*$/.test(above) && /^[^(]*\)/.test(text));
 }
 
-function joinWrappedCells(rows: Row[], vocabulary: Vocabulary): void {
-  rows.forEach((row, index) => {
-    if (row.startsBlock) return;
-    // The lines of neighbouring columns may alternate.
-    const rowsAbove = rows
-      .slice(Math.max(0, index - (rows[index - 1]?.startsBlock ? 1 : 2)), index)
-      .reverse();
-    row.boxes = row.boxes.filter((box) => {
-      const overlaps = (other: Box) => measureOverlap(box, other) > 0;
-      const boxesAbove = rowsAbove.find(({ boxes }) => boxes.some(overlaps))?.boxes ?? [];
-      const above = boxesAbove.find(overlaps);
-      const isInTable =
-        boxesAbove === rowsAbove[0]?.boxes &&
-        boxesAbove.length > 2 &&
-        boxesAbove.some(({ text }) => /\d|: /.test(text));
-      if (
-        !above ||
-        above.text.length > MAX_WRAPPED_CELL_LENGTH ||
-        !continuesCell(above.text, box.text, isInTable, vocabulary)
-      )
-        return true;
-      above.text += above.text.endsWith('-') ? box.text : ` ${box.text}`;
-      return false;
-    });
+/** Moves the boxes of `row` that continue a cell into that cell. `index` is the row's in `rows`. */
+function joinWrappedCells(row: Row, index: number, rows: Row[], vocabulary: Vocabulary): void {
+  if (row.startsBlock) return;
+  // The lines of neighbouring columns may alternate.
+  const rowsAbove = rows.slice(Math.max(0, index - (rows[index - 1]?.startsBlock ? 1 : 2)), index).reverse();
+  row.boxes = row.boxes.filter((box) => {
+    const overlaps = (other: Box) => measureOverlap(box, other) > 0;
+    const boxesAbove = rowsAbove.find(({ boxes }) => boxes.some(overlaps))?.boxes ?? [];
+    const above = boxesAbove.find(overlaps);
+    const isInTable =
+      boxesAbove === rowsAbove[0]?.boxes &&
+      boxesAbove.length > 2 &&
+      !findWholeLabelRole(vocabulary.splitWords(boxesAbove[0]?.text ?? '')) &&
+      boxesAbove.some(({ text }) => /\d|: /.test(text));
+    if (
+      !above ||
+      above.text.length > MAX_WRAPPED_CELL_LENGTH ||
+      !continuesCell(above.text, box.text, isInTable, vocabulary)
+    )
+      return true;
+    above.text += above.text.endsWith('-') ? box.text : ` ${box.text}`;
+    return false;
   });
 }
 
-/** Returns where the second of two journeys starts, if `boxes` are their headings. */
-function findJourneyBoundary([first, second, third]: Box[], { splitWords }: Vocabulary): number | undefined {
+interface JourneyColumns {
+  first: Box;
+  second: Box;
+  /** Where the second column starts. */
+  boundary: number;
+}
+
+/** Returns the columns of two journeys, if `rows` start with their headings or each column has a departure. */
+function findJourneyColumns(rows: Row[], { splitWords }: Vocabulary): JourneyColumns | undefined {
+  const [first, second, third] = rows[0]?.boxes ?? [];
   if (!first || !second || third) return undefined;
-  const roles = [first, second].map(({ text }) =>
-    findWholeLabelRole(splitWords(text.replace(/ \d$|:.*/, ''))),
+  const listRoles = (boxes: Box[], valuePattern: RegExp) =>
+    boxes.map(({ text }) => findWholeLabelRole(splitWords(text.replace(valuePattern, ''))));
+  const cardRoles = takeWhile(rows, ({ boxes }) => boxes.length === 2 && boxes[1]?.left === second.left).map(
+    ({ boxes }) => listRoles(boxes, /[:\d].*/),
   );
-  if (!PARALLEL_HEADINGS.includes(roles.join(' '))) return undefined;
-  return second.left - Math.max(0, second.left - first.right) / 10;
+  const isParallel =
+    PARALLEL_HEADINGS.includes(listRoles([first, second], / \d$|:.*/).join(' ')) ||
+    takeWhile(cardRoles, ([left, right]) => left === right).some(([role]) => role === 'departure');
+  const boundary = second.left - Math.max(0, second.left - first.right) / 10;
+  return isParallel ? { first, second, boundary } : undefined;
 }
 
 /** Moves a journey that is printed beside another one below it. */
-function stackParallelJourneys(rows: Row[], vocabulary: Vocabulary): Row[] {
+async function stackParallelJourneys(
+  rows: Row[],
+  vocabulary: Vocabulary,
+  yieldIfDue: YieldIfDue,
+): Promise<Row[]> {
   const stackedRows: Row[] = [];
   let rightRows: Row[] = [];
-  let boundary: number | undefined;
-  for (const row of rows) {
-    const isRight = ({ left }: Box) => left >= (boundary ?? Infinity);
+  let columns: JourneyColumns | undefined;
+  const isRight = ({ left }: Box) => left >= (columns?.boundary ?? Infinity);
+  // Labels on the left of both journeys apply to each.
+  const isRowLabel = ({ text, right }: Box) =>
+    right <= (columns?.first.left ?? 0) && findWholeLabelRole(vocabulary.splitWords(text));
+  function appendRow(row: Row, index: number) {
     const crossesBoundary = row.boxes.some(
-      (box) => !isRight(box) && box.right > (rightRows[0]?.boxes[0]?.left ?? Infinity) + 1,
+      (box) => !isRight(box) && box.right > (columns?.second.left ?? Infinity) + 1,
     );
     if (crossesBoundary || (row.startsBlock && !row.boxes.some(isRight))) {
       stackedRows.push(...rightRows);
-      [rightRows, boundary] = [[], undefined];
+      [rightRows, columns] = [[], undefined];
     }
-    boundary ??= findJourneyBoundary(row.boxes, vocabulary);
+    columns ??= findJourneyColumns(rows.slice(index, index + MAX_CARD_ROW_COUNT), vocabulary);
     stackedRows.push({ ...row, boxes: row.boxes.filter((box) => !isRight(box)) });
     if (row.boxes.some(isRight))
       rightRows.push({
         ...row,
-        boxes: row.boxes.filter(isRight),
+        boxes: row.boxes.filter((box) => isRight(box) || isRowLabel(box)),
         startsBlock: row.startsBlock || rightRows.length === 0,
       });
   }
+  await mapInSlices(rows, appendRow, yieldIfDue);
   return stackedRows.concat(rightRows);
 }
 
@@ -134,10 +156,9 @@ async function buildRows(page: TextPage, vocabulary: Vocabulary, yieldIfDue: Yie
 /** `subject` is that of a message which the page quotes. */
 export async function layOutPage(page: TextPage, vocabulary: Vocabulary, yieldIfDue: YieldIfDue) {
   const { rows, subject } = await buildRows(page, vocabulary, yieldIfDue);
-  joinWrappedCells(rows, vocabulary);
-  await yieldIfDue();
+  await mapInSlices(rows, (row, index) => joinWrappedCells(row, index, rows, vocabulary), yieldIfDue);
   const splitRows = await mapInSlices(
-    stackParallelJourneys(rows, vocabulary),
+    await stackParallelJourneys(rows, vocabulary, yieldIfDue),
     splitAtSeparators,
     yieldIfDue,
     50,

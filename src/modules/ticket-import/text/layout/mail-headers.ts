@@ -5,6 +5,8 @@ const SUBJECT_NAME_PATTERN =
   /^(?:subject|тема|betreff|objet|asunto|oggetto|assunto|konu|onderwerp|ämne|temat|předmět) ?$/i;
 /** As in "On 3 May 2027 at 09:12, Sam <sam@mail.example> wrote:". */
 const ATTRIBUTION_PATTERN = /\d:\d\d.{0,99}@.{0,99}:$/;
+/** As in "--- Forwarded message ---", in any language. */
+const FORWARD_NOTICE_PATTERN = /^[- ]{0,40}(?:[^\s\d-]{2,20} ){1,3}[^\s\d-]{2,20}[- ]*$/;
 const MAX_HEADER_COUNT = 7;
 
 /** Removes the headers of forwarded and quoted messages, whose "From", "To" and "Date" describe no journey. */
@@ -22,6 +24,9 @@ export function removeMailHeaders(lines: string[]): { lines: string[]; subject?:
     const subjectIndex = block.findIndex((entry) => SUBJECT_NAME_PATTERN.test(entry.header?.[1] ?? ''));
     if (subjectIndex < 0 && !/^ *from: .*@/i.test(line)) return;
     subject = block[subjectIndex]?.header?.[2] ?? subject;
+    const previous = entries[index - 1];
+    if (previous && subjectIndex > 0 && FORWARD_NOTICE_PATTERN.test(previous.line))
+      contentLines[previous.lineIndex] = '';
     block.forEach((entry, offset) => {
       if (offset <= subjectIndex || /@|:$|^ *(?:date|sent|to):/i.test(entry.line))
         contentLines[entry.lineIndex] = '';

@@ -74,6 +74,7 @@ export async function buildPlainRows(text: string, vocabulary: Vocabulary, yield
       .split('\n')
       .flatMap(splitLongLine),
   );
+  await yieldIfDue();
   const cleanLines = await mapInSlices(
     message.lines,
     (line) => line && eraseDecoration(line).replace(/ +$/, ''),
@@ -86,6 +87,7 @@ export async function buildPlainRows(text: string, vocabulary: Vocabulary, yield
     isDoubleSpaced ? cleanLines.filter((line, index) => line || !cleanLines[index - 1]) : cleanLines,
     (field) => findWholeLabelRole(vocabulary.splitWords(field)),
   );
+  await yieldIfDue();
   const rows: Row[] = [];
   function appendLine(line: string, index: number) {
     if (!hasContent(line)) return;

@@ -43,7 +43,9 @@ function readHeader(fields: Field[], startIndex: number, findRole: FindRole): Ta
       header.at(-1)?.push(field);
     else break;
   }
-  if (header.length < 2 || header.flat().some(({ text }) => /\d/.test(text))) return [];
+  // The corner of a timetable may hold its date.
+  const headings = header.slice(header[2]?.[0]?.lineIndex === fields[startIndex]?.lineIndex ? 1 : 0).flat();
+  if (header.length < 2 || headings.some(({ text }) => /\d/.test(text))) return [];
   return header.filter(([field]) => field && findRole(field.text)).length > header.length / 2 ? header : [];
 }
 

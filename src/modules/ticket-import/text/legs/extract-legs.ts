@@ -1,6 +1,7 @@
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
 import { loadAirportMatcher, type AirportContext } from '../../../places/airports/airports';
+import { loadCityResolver } from '../../../places/cities/city-resolver';
 import { createManualPlace } from '../../../places/place';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
 import { findBookingCode } from '../fields/booking-code';
@@ -37,22 +38,36 @@ export async function extractLegs(
 ): Promise<ExtractedBooking[]> {
   const isFlight = documentType === 'flight';
   const matcher = await loadAirportMatcher(context.services);
-  const { readAirport, readStation } = createStopReaders(passage, matcher);
+  const { readAirport, readStation } = createStopReaders(
+    passage,
+    matcher,
+    await loadCityResolver(context.services),
+  );
   const facts = await listFacts(
     passage,
     { isFlight, readStop: isFlight ? readAirport : readStation },
     yieldIfDue,
   );
-  const mentions = await mapInSlices(await splitMentions(facts, yieldIfDue), readMention, yieldIfDue, 2);
+  // Where no word says what travels, its position alone does not make a name a stop.
+  const likelyFacts = facts.filter(
+    ({ isTentative, stops }) => documentType || !isTentative || stops?.[0]?.isRecognized,
+  );
+  const mentions = await mapInSlices(
+    await splitMentions(likelyFacts, yieldIfDue),
+    readMention,
+    yieldIfDue,
+    1,
+  );
   const legs = await mergeLegs(mentions, yieldIfDue);
   await mapInSlices(legs, (leg, index) => checkLeg(leg, index, legs), yieldIfDue, 1);
 
+  await yieldIfDue();
   const legPassages = listLegPassages(legs, passage);
-  const [code, company, travellers] = [
-    findBookingCode(passage, isFlight),
-    findCompany(passage),
-    findTravellers(passage),
-  ];
+  await yieldIfDue();
+  const [code, company] = [findBookingCode(passage, isFlight), findCompany(passage)];
+  await yieldIfDue();
+  const travellers = findTravellers(passage);
+  await yieldIfDue();
   const hasCodePerLeg = legPassages.every((legPassage) => listValues(legPassage, 'code').length > 0);
 
   function buildEndpoint({ stop, date, time }: LegEnd): ExtractedEndpoint {

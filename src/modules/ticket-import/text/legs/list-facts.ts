@@ -17,7 +17,6 @@ import {
 import {
   countMinutes,
   countMinutesBetween,
-  filterFacts,
   getRow,
   MAX_AIRPORT_ROW_OFFSET,
   type Fact,
@@ -76,7 +75,9 @@ function readRoute(text: string, token: Token, context: Context): Stop[] | undef
     });
     if (!origin || !destination || isSameStop(origin, destination)) return undefined;
     const stops = [origin, destination];
-    const isLabelled = hasRole(label, ['route', 'service', 'direction', 'return']);
+    const isLabelled =
+      hasRole(label, ['route', 'service']) ||
+      [label, cell.row[0]?.tokens[0]?.label].some((other) => hasRole(other, ['direction', 'return']));
     if (context.isFlight) {
       const isKnown = (stop: Stop) => stop.isRecognized || stop.airport !== undefined;
       const isRoute =
@@ -225,8 +226,7 @@ function listTokenFacts(token: Token, context: Context): Fact[] {
 }
 
 /** Finds the unlabelled times that are a duration between two others, or a check-in time after them. */
-function listExtraTimes(facts: Fact[]): Fact[] {
-  const times = filterFacts(facts, 'time');
+function listExtraTimes(times: Fact[]): Fact[] {
   const extraTimes: Fact[] = [];
   for (let index = 0; index < times.length - 2;) {
     const [first, second, third, fourth] = times.slice(index, index + 4) as [Fact, Fact, Fact, Fact?];
@@ -252,6 +252,20 @@ function listExtraTimes(facts: Fact[]): Fact[] {
   return extraTimes;
 }
 
+/** A heading's reach is a guess. If only one of the two headings has reached a kind of fact, it has reached too far. */
+function removeUnpairedSides(facts: Fact[]): Fact[] {
+  const listKinds = (side: Side) =>
+    new Set(facts.filter((fact) => fact.side === side).map(({ kind }) => kind));
+  const [startKinds, endKinds] = [listKinds('start'), listKinds('end')];
+  const isUnpaired = ({ kind, side }: Fact) =>
+    side === 'end'
+      ? !startKinds.has(kind)
+      : side && kind === 'stop' && endKinds.has('time') && !endKinds.has(kind);
+  const isGuessed = ({ token }: Fact) =>
+    !token.label && !token.cell.row.some(({ text }) => text.includes(token.phase?.text ?? ''));
+  return facts.map((fact) => (isUnpaired(fact) && isGuessed(fact) ? { ...fact, side: undefined } : fact));
+}
+
 /** Lists what `passage` says about legs, in reading order. */
 export async function listFacts(
   { tokens, vocabulary }: Passage,
@@ -259,19 +273,12 @@ export async function listFacts(
   yieldIfDue: YieldIfDue,
 ): Promise<Fact[]> {
   const timeCounts = new Map<number, number>();
-  for (const { cell } of tokens.filter((token) => token.kind === 'time' && isLegValue(token)))
-    timeCounts.set(cell.rowIndex, (timeCounts.get(cell.rowIndex) ?? 0) + 1);
   const context = { ...options, vocabulary, timeCounts };
-  const facts = (await mapInSlices(tokens, (token) => listTokenFacts(token, context), yieldIfDue)).flat();
-  const extraTimes = new Set(listExtraTimes(facts));
-  // A heading's reach is a guess. If no departure heading has reached a date or a time, no arrival heading has.
-  const startKinds = new Set(facts.filter(({ side }) => side === 'start').map(({ kind }) => kind));
-  const isOverreached = ({ kind, side, token }: Fact) =>
-    side === 'end' &&
-    !startKinds.has(kind) &&
-    !token.label &&
-    !token.cell.text.includes(token.phase?.text ?? '');
-  return facts
-    .filter((fact) => !extraTimes.has(fact))
-    .map((fact) => (isOverreached(fact) ? { ...fact, side: undefined } : fact));
+  const readFacts = async (factTokens: Token[]) =>
+    (await mapInSlices(factTokens, (token) => listTokenFacts(token, context), yieldIfDue)).flat();
+  const times = await readFacts(tokens.filter(({ kind }) => kind === 'time'));
+  const extraTimes = new Set(listExtraTimes(times).map(({ token }) => token));
+  for (const time of times.filter(({ token }) => !extraTimes.has(token)))
+    timeCounts.set(getRow(time), (timeCounts.get(getRow(time)) ?? 0) + 1);
+  return removeUnpairedSides(await readFacts(tokens.filter((token) => !extraTimes.has(token))));
 }

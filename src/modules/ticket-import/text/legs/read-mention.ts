@@ -99,6 +99,16 @@ function listAlignedStops(facts: Fact[], [departure, arrival]: FactPair): Stop[]
   });
 }
 
+/** Where every name stands below a time, the first one below each time is its stop. */
+function findStopsBelowTimes(stops: Fact[], times: FactPair): (Stop | undefined)[] | undefined {
+  const [origin, destination] = times.map(
+    (time) => time && stops.find((stop) => getRow(stop) >= getRow(time)),
+  );
+  return origin === stops[0] && destination && destination !== origin
+    ? [origin, destination].map(getStop)
+    : undefined;
+}
+
 /** One stop with no label is the origin only if it stands with the departure time. */
 function placeLoneStop(stop: Fact, times: FactPair): (Stop | undefined)[] {
   const [departureDistance = 0, arrivalDistance = Infinity] = times.map(
@@ -116,13 +126,17 @@ function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
   const certainFacts = listDistinctStops(facts);
   const certainStops = assignSides(certainFacts).map(getStop);
   const routes = filterFacts(facts, 'route').map(({ stops = [] }) => stops);
+  const isBesideNumber = (route: Fact) =>
+    filterFacts(facts, 'number').some((number) => getRow(number) === getRow(route));
   const hasLeadingRoute = facts
     .slice(
       0,
       facts.findLastIndex(({ kind }) => kind === 'time'),
     )
     .some(({ kind }) => kind === 'route');
-  const alignedStops = listAlignedStops(facts, times);
+  const contradictsLabel = (pair: Stop[]) =>
+    certainFacts.some((fact) => fact.side && getStop(fact) === pair[fact.side === 'start' ? 1 : 0]);
+  const alignedStops = listAlignedStops(facts, times).filter((pair) => !contradictsLabel(pair));
   const isKnown = (stop: Stop | undefined) => stop?.isRecognized || stop?.airport;
   const isAmong = (stops: (Stop | undefined)[]) => (stop: Stop | undefined) =>
     stops.some((other) => stop && other && isSameStop(stop, other));
@@ -149,8 +163,12 @@ function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
           !hasLeadingRoute &&
           !pair.some(isAmong(routes[0] ?? []))),
     ) ??
+    // A heading names the cities, and the route beside the number their stations.
+    filterFacts(facts, 'route').find(isBesideNumber)?.stops ??
     routes[0] ??
-    (knownStops.length === 2 ? assignSides(knownStops).map(getStop) : undefined) ??
+    (knownStops.length === 2
+      ? assignSides(knownStops).map(getStop)
+      : findStopsBelowTimes(knownStops, times)) ??
     alignedStops.find(
       (pair) => pair.some(isKnown) && (!pair.some(({ airport }) => airport) || pair.every(mayBeAirport)),
     ) ??

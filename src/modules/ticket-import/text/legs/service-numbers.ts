@@ -18,7 +18,7 @@ const FLIGHT_NUMBER_PATTERN =
 const LOOKALIKE_PATTERN = /^(?:HK\d|A[23]\d\d|B7\d\d|E[12]\d\d|Q400|CO2|(?:CRJ|ATR|MAX|PO).*)$/;
 const NAMED_FLIGHT_PATTERN = /^([A-Za-z][A-Za-z ]{2,28}) (\d{1,4})$/;
 const GROUND_NUMBER_PATTERN =
-  /^(?:[A-ZА-Я][A-Za-zА-я]{0,14} ){0,2}[A-Z]{0,3}\d{1,6}[A-ZА-Яa-z]{0,2}(?![^\s,.:;)])/;
+  /^(?:[A-ZА-Я][A-Za-zА-я]{0,14} ){0,2}[A-Z]{0,3}\d{1,6}[A-ZА-Яa-z]{0,2}(?![^\s,.:;)]| min| мин)/;
 
 const mayHoldNumber = ({ label }: Token) =>
   !label ||

@@ -107,6 +107,7 @@ function addTentativeStops(mention: Fact[], stops: Fact[]): Fact[] {
 }
 
 export async function splitMentions(facts: Fact[], yieldIfDue: YieldIfDue): Promise<Fact[][]> {
+  await yieldIfDue();
   const [tentativeStops, certainFacts] = partition(facts, ({ isTentative }) => Boolean(isTentative));
   const mentions: Fact[][] = [];
   let units: Unit[] = [];

@@ -3,6 +3,7 @@ import { measureDistanceMeters } from '@/lib/geo';
 import { isPassengerTitle } from '@/lib/passenger-titles';
 import type { AirportMatcher } from '../../../places/airports/airport-matcher';
 import type { AirportRecord } from '../../../places/airports/airport-table';
+import type { CityResolver } from '../../../places/cities/city-resolver';
 import { isSameName, trimPunctuation } from '../fields/names';
 import { translateCityNames } from '../languages/city-names';
 import { hasConcept, includesConcept } from '../languages/vocabulary';
@@ -74,6 +75,7 @@ export function mergeStops(first: Stop, second: Stop): Stop {
 export function createStopReaders(
   { cells, vocabulary }: Passage,
   matcher: AirportMatcher,
+  cities: CityResolver,
 ): Record<'readAirport' | 'readStation', ReadStop> {
   const documentWords = new Set<string>();
   cells.forEach(({ words }) => words.forEach(({ text }) => documentWords.add(text)));
@@ -138,13 +140,8 @@ export function createStopReaders(
 
   function readStation(name: string): Stop | undefined {
     if (!isPlaceName(name) || /^[A-Z]{3}$|\d{3}/.test(name.split(',')[0] ?? '')) return undefined;
-    const words = vocabulary.splitWords(name);
-    const isCity = (text: string) =>
-      matchName(text).candidates.some(
-        ({ city, russianCity, isMajor }) => isMajor || [city, russianCity].includes(text),
-      );
     const isRecognized =
-      words.some((word) => hasConcept(word, 'stationName')) || isCity(name.split(/[ ,-]/)[0] ?? '');
+      includesConcept(vocabulary.splitWords(name), 'stationName') || cities.startsWithCity(name);
     return { name, candidates: [], isRecognized };
   }
 

@@ -1,7 +1,7 @@
 import { takeWhile } from 'es-toolkit/array';
 import { MAX_PLACE_ADDRESS_LENGTH } from '../../../places/place';
 import { trimPunctuation } from '../fields/names';
-import { includesConcept, type Vocabulary } from '../languages/vocabulary';
+import { hasConcept, includesConcept, type Vocabulary } from '../languages/vocabulary';
 import { hasRole, listColumnCells, type Cell } from '../tokens/token';
 
 const POSTCODE_PATTERN =
@@ -12,11 +12,15 @@ const MAX_CONTINUATION_LINE_COUNT = 3;
 export function isAddressText(text: string, { splitWords }: Vocabulary): boolean {
   if (!/\d/.test(text) || text.length > MAX_LINE_LENGTH || /^[+©]|\d:\d/.test(text)) return false;
   const words = splitWords(text);
-  if (includesConcept(words, 'legalForm', 'row', 'nights', 'guestCount')) return false;
+  // "Row 4" is a seat's, and "Savile Row" a street.
+  const hasSeat = words.some(
+    (word, index) => hasConcept(word, 'row', 'seat') && (words[index + 1]?.text.length ?? 0) <= 3,
+  );
+  if (hasSeat || includesConcept(words, 'legalForm', 'nights', 'guestCount')) return false;
   return (
     includesConcept(words, 'streetName') ||
     POSTCODE_PATTERN.test(text) ||
-    /^[^\d,]+,? \d{1,4}[a-z]?, [^\d,]+, [^\d,]+$/i.test(text)
+    /^[^\d,]+,? \d{1,4}[a-z]?, [^\d,]+(?: \d\d?)?(?:, [^\d,]+)?$/i.test(text)
   );
 }
 

@@ -9,6 +9,7 @@ import {
   readWholeName,
 } from '../fields/names';
 import type { LabelRole } from '../languages/language-table';
+import { includesConcept } from '../languages/vocabulary';
 import { hasRole, listColumnCells, listValues, type Passage, type Token } from '../tokens/token';
 import { isAddressCell, isAddressText, readAddress } from './address';
 import type { Reservation } from './extract-reservations';
@@ -36,7 +37,8 @@ function findBranch(
     : [];
   return findValue([...labelledTokens, ...tokensBelow], ({ kind, text, label, cell }) => {
     const printedName = kind === 'text' && (label ? readLeadingName : readWholeName)(text, vocabulary);
-    if (!printedName) return undefined;
+    const isCompany = !label && includesConcept(cell.words, 'rentalTopic');
+    if (!printedName || isCompany) return undefined;
     const [name, ...parts] = text.split(', ');
     if (isAddressText(parts.join(', '), vocabulary))
       return placeInputSchema.safeParse({ name, address: parts.join(', ') }).data;

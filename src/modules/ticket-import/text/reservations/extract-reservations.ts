@@ -1,6 +1,7 @@
 import { compact } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import { addDays } from '@/lib/plain-date';
+import type { YieldIfDue } from '@/lib/time-slices';
 import { createManualPlace } from '../../../places/place';
 import type { ExtractedBooking } from '../../extracted-booking';
 import { findBookingCode } from '../fields/booking-code';
@@ -15,10 +16,20 @@ import {
 import { isSameName, listTextsAfter, readFreeText, readLeadingName, readWholeName } from '../fields/names';
 import { findTravellers, listNumbersBefore } from '../fields/travellers';
 import { includesConcept } from '../languages/vocabulary';
-import { listColumnCells, listValues, type Passage, type Token } from '../tokens/token';
+import {
+  CODE_ROLES,
+  createPassage,
+  hasRole,
+  isDateOrTime,
+  listColumnCells,
+  listValues,
+  type Cell,
+  type Passage,
+  type Token,
+} from '../tokens/token';
 import { extractRental } from './extract-rental';
-import { findAppointment, findPeriod, type PeriodRoles } from './period';
-import { findVenue, readNameCell, type VenueOptions } from './venue';
+import { findAppointment, findOvernightWindow, findPeriod, type PeriodRoles } from './period';
+import { findVenue, readBrandName, readNameCell, type VenueOptions } from './venue';
 
 export type Reservation = Omit<ExtractedBooking, 'passengers' | 'barcodes'>;
 export type ReservationType = keyof typeof EXTRACTORS;
@@ -28,6 +39,11 @@ export const STAY_ROLES: PeriodRoles = {
   start: ['checkIn', 'arrival', 'start'],
   end: ['checkOut', 'departure', 'end'],
 };
+
+/** Past this many cells, one reservation has only further guests and small print. */
+const MAX_DETAIL_CELL_COUNT = 1500;
+/** As in "2 x Standing" and "3D". */
+const QUANTITY_OR_FORMAT_PATTERN = /^\d+ ?[x×] |^[A-Z\d]{2}(?:$|,)/;
 
 /** A private flat's listing is named above the line that names its host. */
 function findListingTitle({ cells, vocabulary }: Passage): string | undefined {
@@ -39,6 +55,9 @@ function extractStay(passage: Passage, clues: NameClues): Reservation {
   const { start, end } = findPeriod(passage, STAY_ROLES);
   const nightCount = findCount(passage, 'nights');
   if (start.date && nightCount) end.date ??= addDays(start.date, nightCount);
+  const [checkInTime, checkOutTime] = findOvernightWindow(passage);
+  start.time ??= checkInTime;
+  end.time ??= checkOutTime;
   const listingTitle = findListingTitle(passage);
   const place =
     findVenue(passage, { ...clues, nameConcept: 'lodgingName' }) ??
@@ -69,6 +88,27 @@ function findNameBesideDate({ cell }: Token, { vocabulary }: Passage): string | 
   );
 }
 
+/** Lists the names in a heading above an event's date, before it in a table's row, and then on any line above it. */
+function listTitlesNearDate({ cell, label }: Token, { vocabulary }: Passage): string[] {
+  // A title may have a colon, which elsewhere ends a label.
+  const isTitle = ({ isHeading, text, tokens, words }: Cell) =>
+    isHeading &&
+    text.includes(': ') &&
+    !tokens.some(isDateOrTime) &&
+    !includesConcept(words, 'other', 'event', 'venue', ...CODE_ROLES);
+  const readTitle = (other: Cell) =>
+    isTitle(other) ? readFreeText(other.text) : readNameCell(other, vocabulary);
+  const cellsAbove = listColumnCells(cell.row[0] ?? cell, 'above', 3);
+  const cellsBefore = label && cell.row.length > 2 ? cell.row.slice(0, cell.row.indexOf(cell)) : [];
+  return compact([
+    ...cellsAbove.filter(({ isHeading }) => isHeading).map(readTitle),
+    ...cellsBefore
+      .filter(({ tokens }) => !hasRole(tokens[0]?.label, ['passenger', ...CODE_ROLES]))
+      .map(({ text }) => readBrandName(text, vocabulary)),
+    ...cellsAbove.map(readTitle),
+  ]).filter((name) => !QUANTITY_OR_FORMAT_PATTERN.test(name));
+}
+
 function extractEvent(passage: Passage, clues: NameClues): Reservation {
   const { vocabulary } = passage;
   const { start, end, startToken } = findAppointment(passage);
@@ -81,18 +121,12 @@ function extractEvent(passage: Passage, clues: NameClues): Reservation {
     nameConcept: 'hallName',
     fallbackName: startToken && findNameBesideDate(startToken, passage),
   });
-  const cellsAbove = startToken ? listColumnCells(startToken.cell.row[0] ?? startToken.cell, 'above', 3) : [];
-  const titleAboveDate = findValue(
-    [...cellsAbove.filter(({ isHeading }) => isHeading), ...cellsAbove],
-    (cell) => {
-      const name = readNameCell(cell, vocabulary);
-      return name && !(place && isSameName(name, place.name)) && !clues.excludedNames.includes(name)
-        ? name
-        : undefined;
-    },
-  );
+  const isOtherName = (name: string) =>
+    Boolean(place && isSameName(name, place.name)) || clues.excludedNames.includes(name);
+  const printedTitle =
+    startToken && listTitlesNearDate(startToken, passage).find((name) => !isOtherName(name));
   return {
-    title: statedTitle ?? titleAboveDate,
+    title: statedTitle && !printedTitle?.startsWith(statedTitle) ? statedTitle : printedTitle,
     start: { ...start, place },
     end,
     typeSpecificFields: {
@@ -127,19 +161,28 @@ const EXTRACTORS = {
 };
 
 /** Extracts the one booking of a passage that has no legs. */
-export function extractReservation(
-  passage: Passage,
+export async function extractReservation(
+  wholePassage: Passage,
   type: ReservationType,
-  senderName?: string,
-): ExtractedBooking {
-  const passengers = findTravellers(passage);
-  return {
-    type,
+  senderName: string | undefined,
+  yieldIfDue: YieldIfDue,
+): Promise<ExtractedBooking> {
+  await yieldIfDue();
+  const passengers = findTravellers(wholePassage);
+  await yieldIfDue();
+  const passage = createPassage(wholePassage.cells.slice(0, MAX_DETAIL_CELL_COUNT), wholePassage.vocabulary);
+  const details = {
     code: findBookingCode(passage),
     pin: findPin(passage),
     cancellationDeadline: findCancellationDeadline(passage),
+  };
+  await yieldIfDue();
+  const excludedNames = compact(passengers.map(({ name }) => name));
+  return {
+    type,
+    ...details,
     passengers,
     barcodes: [],
-    ...EXTRACTORS[type](passage, { senderName, excludedNames: compact(passengers.map(({ name }) => name)) }),
+    ...EXTRACTORS[type](passage, { senderName, excludedNames }),
   };
 }

@@ -1,7 +1,8 @@
 import { minBy, uniqBy } from 'es-toolkit/array';
+import { findValue } from '@/lib/find-value';
 import type { ExtractedEndpoint } from '../../extracted-booking';
 import type { LabelRole } from '../languages/language-table';
-import { hasConcept } from '../languages/vocabulary';
+import { hasConcept, includesConcept } from '../languages/vocabulary';
 import {
   hasRole,
   isScheduleValue,
@@ -17,6 +18,8 @@ export type Period = Record<'start' | 'end', ExtractedEndpoint> & { startToken?:
 export type PeriodRoles = Record<'start' | 'end', LabelRole[]>;
 
 const MAX_TIME_ROW_DISTANCE = 4;
+/** Quiet hours end earlier. */
+const EARLIEST_CHECK_OUT_TIME = '09:30';
 
 const listScheduleValues = ({ tokens }: Passage, kind: Token['kind']) =>
   tokens.filter((token) => token.kind === kind && isScheduleValue(token));
@@ -28,7 +31,10 @@ const hasNoPhase = ({ phase }: Token) => !phase || hasRole(phase, WEAK_PHASE_ROL
 function findDatesAboveLabels({ tokens }: Passage, roles: PeriodRoles): (Token | undefined)[] {
   return [roles.start, roles.end].map((sideRoles) => {
     const label = tokens.find(
-      (token) => token.kind === 'label' && token.cell.tokens.length === 1 && hasRole(token.label, sideRoles),
+      (token) =>
+        token.kind === 'label' &&
+        hasRole(token.label, sideRoles) &&
+        token.cell.tokens.every((other) => other === token || other.kind === 'time'),
     );
     return (
       label &&
@@ -81,7 +87,9 @@ export function findPeriod(passage: Passage, roles: PeriodRoles): Period {
           time.cell === date.cell.below ||
           (time.cell.row === date.cell.row && time.cell.index === date.cell.index + 1));
     const nearTimes = times.filter(
-      (time) => isBesideDate(time) && (hasNoPhase(time) || time.phase?.role === date?.phase?.role),
+      (time) =>
+        isBesideDate(time) &&
+        (hasNoPhase(time) || hasRole(time.phase, sideRoles) || time.phase?.role === date?.phase?.role),
     );
     const [first] = [...nearTimes, ...(isCaptioned ? filterByPhase(times, sideRoles) : [])];
     const window = nearTimes.length > 0 ? nearTimes : times;
@@ -103,6 +111,19 @@ export function findPeriod(passage: Passage, roles: PeriodRoles): Period {
   };
 }
 
+/** Finds the times in "The room is yours from 15:00 until 11:00". */
+export function findOvernightWindow({ cells }: Passage): (string | undefined)[] {
+  const window = findValue(cells, ({ tokens, words }) => {
+    const [start, end] = tokens.filter(
+      (token) => token.kind === 'time' && hasRole(token.phase, WEAK_PHASE_ROLES),
+    );
+    const isOvernight =
+      start?.value && end?.value && start.value > end.value && end.value >= EARLIEST_CHECK_OUT_TIME;
+    return isOvernight && includesConcept(words, 'stayTopic') ? [start.value, end.value] : undefined;
+  });
+  return window ?? [];
+}
+
 /** Reads the date and time of an event or a table. */
 export function findAppointment(passage: Passage): Period {
   const isStart = ({ phase }: Token) => !hasRole(phase, ['end', 'limit', 'boarding']);
@@ -110,10 +131,14 @@ export function findAppointment(passage: Passage): Period {
   const dates = listScheduleValues(passage, 'date').filter(isStart);
   const measureRowDistance = (first: Token, second: Token) =>
     Math.abs(first.cell.rowIndex - second.cell.rowIndex);
+  const startTimeRows = new Set(times.filter(isStart).map(({ cell }) => cell.rowIndex));
   const bodyDates = dates.filter(({ cell }) => cell.pageIndex >= 0);
   const date =
-    dates.find(({ label }) => hasConcept(label, 'travel', 'event', 'start')) ??
-    bodyDates.find((other) => times.some((time) => isStart(time) && measureRowDistance(time, other) <= 1)) ??
+    dates.find(
+      ({ label, cell }, index) =>
+        hasConcept(label, 'travel', 'event', 'start') && (index === 0 || !cell.isProse),
+    ) ??
+    bodyDates.find(({ cell }) => [-1, 0, 1].some((offset) => startTimeRows.has(cell.rowIndex + offset))) ??
     dates.find(({ label }) => label?.role === 'date') ??
     (uniqBy(dates, ({ value }) => value).length === 1 ? (bodyDates[0] ?? dates[0]) : undefined);
   const nearestTime = date && minBy(times.filter(isStart), (time) => measureRowDistance(time, date));

@@ -1,4 +1,4 @@
-import { compact, uniqWith } from 'es-toolkit/array';
+import { compact, takeRightWhile, uniqWith } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import { isPassengerTitle } from '@/lib/passenger-titles';
 import { MAX_PLACE_NAME_LENGTH, placeInputSchema, type PlaceInput } from '../../../places/place';
@@ -12,7 +12,7 @@ import {
   readWholeName,
 } from '../fields/names';
 import { isLabelWord } from '../languages/label-roles';
-import { hasConcept, includesConcept, type Vocabulary } from '../languages/vocabulary';
+import { hasConcept, includesConcept, type Vocabulary, type Word } from '../languages/vocabulary';
 import { isScheduleValue, listColumnCells, listValues, type Cell, type Passage } from '../tokens/token';
 import { isAddressCell, isAddressText, readAddress } from './address';
 
@@ -101,6 +101,27 @@ function listKeywordNames(
   });
 }
 
+/** Lists the names inside sentences that have a word such as "Hotel", or follow it. */
+function listSentenceNames({ cells, vocabulary }: Passage, concept: VenueOptions['nameConcept']): string[] {
+  const isNameWord = (word: Word) => word.isCapitalized && word.concepts.length === 0;
+  return cells
+    .filter(({ isProse, text, words }) => isProse && !text.includes('?') && includesConcept(words, concept))
+    .slice(0, MAX_NAME_COUNT)
+    .flatMap(({ text, words, tokens }) => {
+      const index = words.findIndex((word) => hasConcept(word, concept));
+      const startIndex = words[index]?.isCapitalized
+        ? index - takeRightWhile(words.slice(1, index), isNameWord).length
+        : index + 1;
+      const start = words[startIndex]?.start ?? text.length;
+      const token = tokens.find(
+        (other) => other.kind === 'text' && other.start <= start && start < other.end,
+      );
+      const name =
+        token && readLeadingName(text.slice(start, token.end).split(/[,»"”]/)[0] ?? '', vocabulary);
+      return name && vocabulary.splitWords(name).some(isNameWord) ? name : [];
+    });
+}
+
 /** A hotel's "Location" is its address, unless it starts with a name. An event's meeting point is its name either way. */
 function findLabelledAddress(passage: Passage, { nameConcept }: VenueOptions) {
   const { tokens, vocabulary } = passage;
@@ -175,9 +196,16 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
   const { cells, vocabulary } = passage;
   const labelledAddress = findLabelledAddress(passage, options);
   const isAllowed = (name: string) => !excludedNames.some((other) => isSameName(other, name));
+  // As in "Accommodation: Double room".
+  const describesRoom = (words: Word[]) =>
+    nameConcept === 'lodgingName' &&
+    includesConcept(words, 'room', 'guestCount') &&
+    !includesConcept(words, nameConcept);
   const labelledValue = listValues(passage, 'venue').find(
     ({ text, token }) =>
-      token !== labelledAddress?.token && readBrandName(text.split(', ')[0] ?? '', vocabulary),
+      token !== labelledAddress?.token &&
+      !describesRoom(vocabulary.splitWords(text)) &&
+      readBrandName(text.split(', ')[0] ?? '', vocabulary),
   );
   const [labelledName, ...addressParts] = labelledValue?.text.split(', ') ?? [];
   const keywordNames = uniqWith(
@@ -199,6 +227,7 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
     ...listTextsAfter(passage, 'beforeCompany').map((text) => readLeadingName(text, vocabulary)),
   ]).filter(isAllowed);
   const clues = [phraseNames, namesAboveAddress, keywordNames, senderNames];
+  const sentenceNames = uniqWith(listSentenceNames(passage, nameConcept).filter(isAllowed), isSameName);
   const isConfirmed = (name: string) =>
     clues.filter((names) => names.some((other) => isSameName(name, other))).length > 1;
   const name =
@@ -209,6 +238,7 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
     phraseNames[0] ??
     (keywordNames.length === 1 ? keywordNames[0] : undefined) ??
     namesAboveAddress[0] ??
+    (sentenceNames.length === 1 ? sentenceNames[0] : undefined) ??
     options.fallbackName ??
     (nameConcept === 'hallName'
       ? undefined

@@ -1,4 +1,4 @@
-import type { LabelRole } from '../languages/language-table';
+import { TOPICS, type LabelRole } from '../languages/language-table';
 import { hasConcept } from '../languages/vocabulary';
 import {
   CODE_ROLES,
@@ -58,6 +58,14 @@ export function acceptsCell(label: Label, cell: Cell): boolean {
   // "Cancel" and "Paid" are also a button and a status.
   if (role === 'policy' && !label.hasColon && !hasConcept(label, 'date', 'limit', 'destination', 'other'))
     return false;
+  // "Reservation booked" is a heading, and the date below it is the reservation's.
+  const isStatus =
+    role === 'purchase' &&
+    !label.hasColon &&
+    !hasConcept(label, 'date') &&
+    hasConcept(label, 'code', ...TOPICS) &&
+    label.concepts.at(-1) === role;
+  if (isStatus && cell.row[0] === cell) return false;
   if (TEMPORAL_ROLES.includes(role)) return hasDateOrTime && (first.kind !== 'text' || label.hasColon);
   if (SHORT_VALUE_ROLES.includes(role))
     return !isDateOrTime(first) && !cell.isProse && /\d|^[^a-zа-я]{1,8}$/.test(first.text);

@@ -89,11 +89,27 @@ function bindLabel(label: Label, cell: Cell): Cell[] {
   return listColumnCells(cell, 'below', MAX_HEADING_ROW_COUNT);
 }
 
-export function bindLabels(rows: Cell[][]): void {
-  const headings: Heading[] = [];
+/** On a ticket with an arrival and no departure, "Boarding" before a place is the departure. */
+function relabelBoardingPlaces(rows: Cell[][]): void {
+  const labelTokens = rows.flat().flatMap(({ tokens }) => (tokens[0]?.kind === 'label' ? tokens[0] : []));
+  const roles = new Set(labelTokens.map(({ label }) => label?.role));
+  if (!roles.has('arrival') || roles.has('departure')) return;
+  for (const { label, cell } of labelTokens) {
+    if (label?.role !== 'boarding') continue;
+    const right = cell.row[cell.row.indexOf(cell) + 1];
+    const value = cell.tokens[1] ?? (right && !isLabelCell(right) ? right : cell.below)?.tokens[0];
+    if (value?.kind === 'text' && /^[^\da-zа-я]\D{3,}$/.test(value.text)) label.role = 'departure';
+  }
+}
+
+/** Returns the two passes that bind the labels of `rows`. Each takes every row in order. */
+export function createLabelBinder(rows: Cell[][]) {
+  relabelBoardingPlaces(rows);
+  const headingsByRow: Heading[][] = [];
   let isInStack = false;
-  rows.forEach((row, rowIndex) => {
+  function bindRow(row: Cell[], rowIndex: number) {
     const [first] = row;
+    const headings: Heading[] = (headingsByRow[rowIndex] = []);
     if (isHeaderRow(row)) return bindColumns(row, rows, rowIndex);
     if (
       first &&
@@ -119,7 +135,9 @@ export function bindLabels(rows: Cell[][]): void {
       else if (phase) {
         const kinds = cell.tokens.filter(isDateOrTime).map(({ kind }) => kind);
         const continues = (other: Cell) =>
-          other.blockIndex === cell.blockIndex && !other.tokens.some(({ kind }) => kinds.includes(kind));
+          other.blockIndex === cell.blockIndex &&
+          other.row.length <= 2 &&
+          !other.tokens.some(({ kind }) => kinds.includes(kind));
         headings.push({
           label: phase,
           cells: takeWhile(listColumnCells(cell, 'below', 3), continues),
@@ -127,6 +145,9 @@ export function bindLabels(rows: Cell[][]): void {
         });
       }
     }
-  });
-  headings.filter(({ label }) => hasRole(label, SCHEDULE_ROLES)).forEach(applyHeading);
+  }
+  function applyHeadings(_row: Cell[], rowIndex: number) {
+    headingsByRow[rowIndex]?.filter(({ label }) => hasRole(label, SCHEDULE_ROLES)).forEach(applyHeading);
+  }
+  return [bindRow, applyHeadings];
 }

@@ -1,4 +1,4 @@
-import { maxBy, takeWhile } from 'es-toolkit/array';
+import { maxBy, takeWhile, uniqBy } from 'es-toolkit/array';
 import { listWordRoles } from '../languages/label-roles';
 import { hasConcept } from '../languages/vocabulary';
 import { measureOverlap } from '../layout/row';
@@ -59,6 +59,15 @@ function narrowLabel(label: Label | undefined, { tokens }: Cell): Label | undefi
   return label && role ? { ...label, role } : label;
 }
 
+/** A label on a row of its own ends a card of two columns. Only a stay or a rental ends a wider table. */
+function startsNextPart([cell, otherCell]: Cell[], header: Cell[]): boolean {
+  const [first] = cell?.tokens ?? [];
+  if (otherCell || first?.kind !== 'label') return false;
+  return header.length === 2
+    ? isLabelCell(cell) && !hasRole(first.label, ['terminal', 'platform'])
+    : hasRole(first.label, ['checkIn', 'pickUp']) && cell?.tokens[1]?.kind === 'date';
+}
+
 export function bindColumns(header: Cell[], rows: Cell[][], headerIndex: number): void {
   const maxGap = header.length > 2 ? MAX_TABLE_GAP_ROW_COUNT : 2;
   const firstKinds = new Map<Cell | undefined, Token['kind'] | undefined>();
@@ -82,10 +91,12 @@ export function bindColumns(header: Cell[], rows: Cell[][], headerIndex: number)
   let lastCell = header[0];
   for (let rowIndex = headerIndex + 1, row = rows[rowIndex]; row?.[0] && lastCell; row = rows[++rowIndex]) {
     const isFull = row.length >= Math.min(header.length, 3);
-    const isSubheader = row.every((cell) =>
-      hasRole(getTrailingLabel(cell), ['date', 'venue', 'stop', 'address']),
-    );
+    // A subheader names the same parts under each heading: "Date, Time, Date, Time".
+    const isSubheader =
+      uniqBy(row, ({ text }) => text).length < row.length &&
+      row.every((cell) => hasRole(getTrailingLabel(cell), ['date', 'venue', 'stop', 'address']));
     if (
+      startsNextPart(row, header) ||
       (isHeaderRow(row) && !isSubheader) ||
       rowIndex - lastCell.rowIndex > maxGap ||
       row[0].pageIndex !== lastCell.pageIndex

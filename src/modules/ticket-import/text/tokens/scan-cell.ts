@@ -17,7 +17,8 @@ import {
   type Token,
 } from './token';
 
-const SENTENCE_END_PATTERN = /(?<=[^\s.]{5}|\d|[ap]m|[)»])[.!?] (?=[A-ZА-ЯÀ-Þ])/g;
+const SENTENCE_END_PATTERN = /[.!?] (?=[A-ZА-ЯÀ-Þ])/g;
+const UNABBREVIATED_END_PATTERN = /(?:[^\s.]{5}|\d|[ap]m|[)»])$/;
 const TEXT_PATTERN = /[^\s,;:.!/@)°º–-](?:.*[^\s,;:!/@(–-])?/;
 const MIN_PROSE_WORD_COUNT = 9;
 const MIN_SENTENCE_WORD_COUNT = 4;
@@ -29,6 +30,17 @@ function isProse(text: string, words: Word[]): boolean {
     letterWords.length >= MIN_PROSE_WORD_COUNT &&
     letterWords.filter((word) => hasConcept(word, 'prose')).length > 1
   );
+}
+
+/** A short word before a full stop may be an abbreviation, unless a word such as "The" follows. */
+function listSentenceEnds({ text, words }: Cell): number[] {
+  return [...text.matchAll(SENTENCE_END_PATTERN)].flatMap(({ index }) => {
+    const textBefore = text.slice(Math.max(0, index - 5), index);
+    const nextWord = words.find(({ start }) => start > index);
+    const startsSentence =
+      /[a-zа-я]{3}$/.test(textBefore) && hasConcept(nextWord, 'prose', 'filler', 'origin', 'action');
+    return startsSentence || UNABBREVIATED_END_PATTERN.test(textBefore) ? index + 1 : [];
+  });
 }
 
 /** Returns the phase after `words`, which stand between two values of a sentence. */
@@ -103,9 +115,7 @@ export function scanCell(cell: Cell, options: ScanOptions): void {
   const words = values.length > 0 ? cell.words.filter(({ start }) => !isInValue(start)) : cell.words;
   const listWords = (start: number, end: number) =>
     words.filter((word) => word.start >= start && word.start < end);
-  const sentenceEnds = /[.!?] /.test(text)
-    ? [...text.matchAll(SENTENCE_END_PATTERN)].map(({ index }) => index + 1)
-    : [];
+  const sentenceEnds = /[.!?] /.test(text) ? listSentenceEnds(cell) : [];
   cell.isProse = isProse(text, words);
 
   let sentenceStart = 0;

@@ -1,6 +1,12 @@
 import { hasConcept, type Word } from '../languages/vocabulary';
 import type { PrintedDate, Span } from './token';
 
+export interface DateOptions {
+  referenceYear: number;
+  /** Whether the row has a time with a colon, beside which `12.06` is a date. */
+  hasClockTime: boolean;
+}
+
 const ISO_DATE_PATTERN = /(?<![\d.])((?:19|20)\d\d)([-./])(\d\d)\2(\d\d)(?!\d)/g;
 const NUMERIC_DATE_PATTERN =
   /(?<!\d[:./]?)(\d\d?)([-/]|\. ?)(\d\d?)\2((?:19|20)\d\d|\d\d)(?!\d|[:./]\d)(?: ?(?:года|г|r)(?![a-zа-я])\.?)?/g;
@@ -25,7 +31,7 @@ const createSpan = (start: number, end: number, printedDate: PrintedDate): Span 
 });
 const expandYear = (text?: string) => (text ? Number(text.length === 2 ? `20${text}` : text) : undefined);
 
-function scanNumericDates(text: string, words: Word[]): Span[] {
+function scanNumericDates(text: string, words: Word[], { hasClockTime }: DateOptions): Span[] {
   const spans: Span[] = [];
   const addSpan = (
     { index, 0: match }: RegExpExecArray,
@@ -56,7 +62,7 @@ function scanNumericDates(text: string, words: Word[]): Span[] {
       text.slice(match.index + matchedText.length),
     );
     const followsWeekday = Boolean(words.findLast(({ end }) => end < match.index)?.weekdays.length);
-    const isWholeCell = /^\d\d\/\d\d$/.test(text);
+    const isWholeCell = /^\d\d[./]\d\d$/.test(text) && (separator === '/' || hasClockTime);
     if (
       (precedesTime || followsWeekday || isWholeCell || (finalDot && separator === '.')) &&
       (separator === '/' || Number(month) <= 12)
@@ -134,10 +140,12 @@ function attachWeekday(span: Span, text: string, words: Word[]): Span {
 }
 
 /** `text` is folded. Spans may overlap, and then the earlier one of the list is right. */
-export function scanDates(text: string, words: Word[], referenceYear: number): Span[] {
-  return (/\d[-./] ?\d/.test(text) ? scanNumericDates(text, words) : [])
+export function scanDates(text: string, words: Word[], options: DateOptions): Span[] {
+  return (/\d[-./] ?\d/.test(text) ? scanNumericDates(text, words, options) : [])
     .concat(
-      words.flatMap(({ month }, index) => (month ? scanNamedDate(text, words, index, referenceYear) : [])),
+      words.flatMap(({ month }, index) =>
+        month ? scanNamedDate(text, words, index, options.referenceYear) : [],
+      ),
     )
     .filter(({ printedDate }) => printedDate && printedDate.day > 0 && printedDate.day <= 31)
     .map((span) => attachWeekday(span, text, words));

@@ -7,8 +7,8 @@ import { CODE_ROLES, PHASE_ROLES, WEAK_PHASE_ROLES, type Label, type Span } from
 const KEYWORD_GAP_PATTERN = /^(?:[ '/&()°º-]{0,3}|\.[ /]{0,2})$/;
 const COLON_PATTERN = /^[.)°º]*(?: ?\([^()]{0,20}\))?:+/;
 const SHORT_VALUE_PATTERN = /^[.°º]?[ -]{0,3}(?:[^\s\d]{0,6}\d|[A-ZА-Я](?![^ ,.)]))/;
-const CODE_VALUE_PATTERN = /^[.°º)]?[ –-]{0,3}[[(]?[A-ZА-Я-]{0,12}\d/;
-const LETTER_CODE_PATTERN = /^[. –-]{1,3}[[(]?[A-Z]{5,8}(?![^ ,.:)\]])/;
+const CODE_VALUE_PATTERN = /^[.°º)]{0,2}[ –-]{0,3}[[(]?[A-ZА-Я-]{0,12}\d/;
+const LETTER_CODE_PATTERN = /^[.°º –-]{1,3}[[(]?[A-Z]{5,8}(?![^ ,.:)\]])/;
 // prettier-ignore
 const SHORT_VALUE_ROLES: LabelRole[] = [
   'pin', 'phone', 'terminal', 'gate', 'platform', 'seat', 'coach', 'row', 'entrance', 'service', 'guestCount',
@@ -129,7 +129,15 @@ function isLabelPosition(
   const [previous, next] = [words[words.indexOf(first) - 1], words[words.indexOf(last) + 1]];
   const startsClause = !previous || /[,.;!–]|- /.test(text.slice(previous.end, first.start));
   const isPhase = PHASE_ROLES.includes(role);
-  if (!next) return !previous || (precedesValue && (isPhase || role === 'date')) || (startsClause && isPhase);
+  // A company's name may precede "booking reference".
+  const announcesCode = CODE_ROLES.includes(role) && includesConcept(run, 'identifier') && textAfter === '';
+  if (!next)
+    return (
+      !previous ||
+      announcesCode ||
+      (precedesValue && (isPhase || role === 'date')) ||
+      (startsClause && isPhase)
+    );
   // After a name, a terminal is part of that name.
   if (role === 'terminal' && previous) return false;
   const hasLetterCode =

@@ -1,12 +1,11 @@
 import { foldLetters } from '../languages/fold-letters';
 import { hasConcept, type Vocabulary, type Word } from '../languages/vocabulary';
-import { scanDates } from './scan-dates';
+import { scanDates, type DateOptions } from './scan-dates';
 import { scanPrices } from './scan-prices';
 import { SCHEDULE_ROLES, type Span } from './token';
 
-export interface ScanOptions {
+export interface ScanOptions extends DateOptions {
   vocabulary: Vocabulary;
-  referenceYear: number;
   /** Whether the row has a date such as `12JUN`, after which four digits are a time. */
   hasCompactDate: boolean;
   /** Whether the document prints no time with a colon, so that `14.30` is one. */
@@ -25,6 +24,8 @@ const UTC_OFFSET_PATTERN = /\(?(?:utc|gmt) ?[+-]\d\d?(?::?\d\d)?\)?/g;
 const MOSCOW_TIME_PATTERN = /\d\d:\d\d \(?мск\)? \((?=\d\d:\d\d)/g;
 const DAY_OFFSET_PATTERN =
   /\(?\+ ?([12])(?![\d:.,]|[- (]+\d{3})(?: ?(?:days?|tag|jour|dia|день|дн[а-я]*))?\)?/g;
+/** Unlike "12.06 - 14.06", it cannot be a range of dates. */
+const DOTTED_TIME_RANGE_PATTERN = /^(?=.{0,10}\.(?:00|1[3-9]|[2-5]))\d\d\.\d\d ?[-–] ?\d\d\.\d\d(?![.\d])/;
 const MAX_RANGE_GAP = 5;
 
 function scanPattern(text: string, pattern: RegExp, kind: Span['kind']): Span[] {
@@ -44,6 +45,7 @@ function scanTimes(text: string, words: Word[], dates: Span[], options: ScanOpti
   const usesHourLetter = options.vocabulary.languages.some(
     (language) => language === 'fr' || language === 'pt',
   );
+  const hasDottedTimes = options.hasDottedTimes || DOTTED_TIME_RANGE_PATTERN.test(text);
   const matches = [...text.matchAll(TIME_PATTERN)];
   return matches.flatMap(
     (
@@ -60,7 +62,7 @@ function scanTimes(text: string, words: Word[], dates: Span[], options: ScanOpti
       const isTime =
         separator === ':' ||
         (ownMeridiem && match.includes('m')) ||
-        (separator === '.' && (hasClockWord || hourLetter || followsDateOrLabel || options.hasDottedTimes)) ||
+        (separator === '.' && (hasClockWord || hourLetter || followsDateOrLabel || hasDottedTimes)) ||
         (separator?.includes('h') && (usesHourLetter || followsDateOrLabel)) ||
         (!separator &&
           hourLetter &&
@@ -115,7 +117,7 @@ function scanCompactTimes(text: string): Span[] {
 export function scanValues(cellText: string, words: Word[], options: ScanOptions): Span[] {
   if (!/\d/.test(cellText)) return scanNoon(words);
   const text = foldLetters(cellText);
-  const dates = scanDates(text, words, options.referenceYear);
+  const dates = scanDates(text, words, options);
   const candidates = [
     ...dates,
     ...scanPrices(text),

@@ -14,7 +14,7 @@ import { layOutPage } from '../layout/lay-out-page';
 import { splitLongLine } from '../layout/plain-rows';
 import { measureOverlap, type Row } from '../layout/row';
 import type { TextDocument, TextPage } from '../layout/text-document';
-import { bindLabels } from './bind-labels';
+import { createLabelBinder } from './bind-labels';
 import { resolveDates, type DateContext } from './resolve-dates';
 import { scanCell } from './scan-cell';
 import { createPassage, type Cell, type Passage } from './token';
@@ -24,6 +24,8 @@ const LANGUAGE_SAMPLE_LENGTH = 5000;
 const MAX_COLUMN_GAP_ROW_COUNT = 3;
 /** Work within a row is quadratic, and no table has more columns. */
 const MAX_ROW_CELL_COUNT = 40;
+/** Bounds each pass over a document. 100,000 characters of ordinary text have about half as many cells. */
+const MAX_CELL_COUNT = 6000;
 
 const printPage = (page: TextPage) =>
   page.kind === 'plain' ? page.text : page.cells.map(({ text }) => text).join(' ');
@@ -59,38 +61,38 @@ function findColumnNeighbor(cell: Cell, rows: Cell[][]): Cell | undefined {
   return findOverlapping(nearestRow) ?? nearestRow.find(({ index }) => Math.abs(index - cell.index) === 1);
 }
 
-/** The first of `pages` holds the subject. */
-function createCells(pages: Row[][]): Cell[][] {
-  const rows: Cell[][] = [];
-  let [index, blockIndex] = [0, 0];
-  pages.forEach((pageRows, pageIndex) =>
-    pageRows.forEach(({ boxes, startsBlock, isPositioned }) => {
-      const row: Cell[] = [];
-      if (startsBlock) blockIndex++;
-      const position = { rowIndex: rows.length, blockIndex, pageIndex: pageIndex - 1, isPositioned, row };
-      for (const box of boxes.slice(0, MAX_ROW_CELL_COUNT))
-        row.push({ ...box, ...position, index: index++, isProse: false, words: [], tokens: [] });
-      rows.push(row);
-    }),
-  );
-  return rows;
+function appendRow(rows: Cell[][], { boxes, startsBlock, isPositioned }: Row, pageIndex: number): void {
+  const { index = -1, blockIndex = 0 } = rows.at(-1)?.at(-1) ?? {};
+  if (index >= MAX_CELL_COUNT) return;
+  const row: Cell[] = [];
+  const position = {
+    rowIndex: rows.length,
+    blockIndex: blockIndex + Number(startsBlock),
+    pageIndex,
+    isPositioned,
+    row,
+  };
+  for (const box of boxes.slice(0, MAX_ROW_CELL_COUNT))
+    row.push({ ...box, ...position, index: index + row.length + 1, isProse: false, words: [], tokens: [] });
+  rows.push(row);
 }
 
 /** Returns a function that scans the cells of one of `rows` and links them to their column. */
 function createRowScanner(rows: Cell[][], vocabulary: Vocabulary, { referenceDate, sentDate }: DateContext) {
   const referenceYear = Number((sentDate ?? referenceDate).slice(0, 4));
-  const hasDottedTimes =
-    vocabulary.languages.length > 0 && !rows.some((row) => row.some(({ text }) => /\d:\d\d/.test(text)));
+  const includesClockTime = (row: Cell[]) => row.some(({ text }) => /\d:\d\d/.test(text));
+  const hasDottedTimes = vocabulary.languages.length > 0 && !rows.some(includesClockTime);
   return (row: Cell[], rowIndex: number) => {
     const rowsBelow = rows.slice(rowIndex + 1, rowIndex + 1 + MAX_COLUMN_GAP_ROW_COUNT);
     const rowsAbove = rows.slice(Math.max(0, rowIndex - MAX_COLUMN_GAP_ROW_COUNT), rowIndex).reverse();
+    const hasClockTime = includesClockTime(row);
     let hasCompactDate = false;
     for (const cell of row) {
       hasCompactDate ||= /\b\d\d[A-Z]{3}(?:\d\d)?\b/.test(cell.text);
       cell.words = vocabulary.splitWords(cell.text);
       cell.above = findColumnNeighbor(cell, rowsAbove);
       cell.below = cell.pageIndex < 0 ? undefined : findColumnNeighbor(cell, rowsBelow);
-      scanCell(cell, { vocabulary, referenceYear, hasCompactDate, hasDottedTimes });
+      scanCell(cell, { vocabulary, referenceYear, hasClockTime, hasCompactDate, hasDottedTimes });
     }
   };
 }
@@ -114,14 +116,14 @@ export async function tokenizeDocument(
   const pages = [];
   for (const page of document.pages) pages.push(await layOutPage(page, vocabulary, yieldIfDue));
   const subject = findValue(pages, (page) => page.subject) ?? document.subject ?? '';
-  const rows = createCells([
-    createLineRows(subject.replace(/^(?:\w{2,3}: )+/, '')),
-    ...pages.map((page) => page.rows),
-  ]);
-  await mapInSlices(rows, createRowScanner(rows, vocabulary, context), yieldIfDue, 2);
-  bindLabels(rows);
-  await yieldIfDue();
+  const rows: Cell[][] = [];
+  for (const row of createLineRows(subject.replace(/^(?:\w{2,3}: )+/, ''))) appendRow(rows, row, -1);
+  for (const [pageIndex, page] of pages.entries())
+    await mapInSlices(page.rows, (row) => appendRow(rows, row, pageIndex), yieldIfDue);
+  await mapInSlices(rows, createRowScanner(rows, vocabulary, context), yieldIfDue, 1);
+  for (const bindRow of createLabelBinder(rows)) await mapInSlices(rows, bindRow, yieldIfDue, 2);
   const passage = createPassage(rows.flat(), vocabulary);
+  await yieldIfDue();
   resolveDates(passage, context);
   return passage;
 }
@@ -129,9 +131,10 @@ export async function tokenizeDocument(
 /** Tokenizes a field or a summary, which has no layout and is too short to need time slices. */
 export function tokenizeShortText(text: string, context: DateContext): Passage {
   const vocabulary = createVocabulary(detectLanguages(listSampleWords(text).map(listWordLanguages)));
-  const rows = createCells([[], createLineRows(text)]);
+  const rows: Cell[][] = [];
+  for (const row of createLineRows(text)) appendRow(rows, row, 0);
   rows.forEach(createRowScanner(rows, vocabulary, context));
-  bindLabels(rows);
+  for (const bindRow of createLabelBinder(rows)) rows.forEach(bindRow);
   const passage = createPassage(rows.flat(), vocabulary);
   resolveDates(passage, context);
   return passage;
