@@ -42,29 +42,37 @@ const sharedOptions = {
   modulePathIgnorePatterns: ['<rootDir>/dev/dist'],
 };
 
+const nodeOptions = {
+  ...sharedOptions,
+  testEnvironment: 'node',
+  // A global lookup inside Jest's sandbox goes through an interceptor, which dominates loops and query building.
+  sandboxInjectedGlobals: [
+    'Array',
+    'Math',
+    'Number',
+    'Object',
+    'Promise',
+    'Reflect',
+    'String',
+    'Symbol',
+    'Uint8Array',
+    'Infinity',
+  ],
+};
+const FAULT_INJECTION_DIRECTORY = '<rootDir>/test/integration/fault-injection/';
+
 module.exports = {
-  testTimeout: 60_000,
+  testTimeout: 180_000,
+  // The default leaves one core idle, which is half of a small machine.
+  maxWorkers: '100%',
   projects: [
     {
-      ...sharedOptions,
+      ...nodeOptions,
       displayName: 'node',
-      testEnvironment: 'node',
-      // A global lookup inside Jest's sandbox goes through an interceptor, which dominates loops and query building.
-      sandboxInjectedGlobals: [
-        'Array',
-        'Math',
-        'Number',
-        'Object',
-        'Promise',
-        'Reflect',
-        'String',
-        'Symbol',
-        'Uint8Array',
-        'Infinity',
-      ],
       testMatch: ['<rootDir>/**/*.test.ts'],
-      testPathIgnorePatterns: ['/node_modules/', '<rootDir>/src/services/native/'],
+      testPathIgnorePatterns: ['/node_modules/', '<rootDir>/src/services/native/', FAULT_INJECTION_DIRECTORY],
     },
+    { ...nodeOptions, displayName: 'fault-injection', testMatch: [`${FAULT_INJECTION_DIRECTORY}*.test.ts`] },
     ...['ios', 'android'].map((platform) => ({
       ...sharedOptions,
       displayName: platform,

@@ -3,9 +3,14 @@ import { CHROMIUM_LAUNCH_OPTIONS, PHONE_CONTEXT_OPTIONS } from './test/support/c
 
 const port = process.env.PORT ?? '4173';
 const baseURL = `http://127.0.0.1:${port}`;
+const TOUR_FILES = ['accessibility.spec.ts', 'privacy.spec.ts'];
 
 export default defineConfig({
   testDir: 'test/e2e',
+  projects: [
+    { name: 'flows', testIgnore: TOUR_FILES },
+    { name: 'tours', testMatch: TOUR_FILES },
+  ],
   fullyParallel: true,
   workers: 2,
   timeout: 180_000,

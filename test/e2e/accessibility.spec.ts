@@ -18,18 +18,32 @@ async function listSeriousViolations(page, colorScheme) {
     .flatMap(({ id, nodes }) => nodes.map(({ html, failureSummary }) => ({ id, html, failureSummary })));
 }
 
-for (const colorScheme of ['light', 'dark']) {
-  test(`no screen has a serious accessibility violation in the ${colorScheme} theme`, async ({
+async function applyColorScheme(page, colorScheme) {
+  await page.emulateMedia({ colorScheme });
+  // The media query reports the change in the next frame, and React commits it in a later task.
+  await page.evaluate(
+    () =>
+      new Promise((resolve) => requestAnimationFrame(() => requestIdleCallback(resolve, { timeout: 500 }))),
+  );
+}
+
+for (const [groupName, visitScenes] of Object.entries(SCENE_GROUPS)) {
+  test(`no ${groupName} scene has a serious accessibility violation in either theme`, async ({
     app,
     page,
   }) => {
     test.setTimeout(600_000);
-    await page.emulateMedia({ colorScheme, reducedMotion: 'reduce' });
-    const context = await launchSampleApp(app, 'en');
-    for (const [groupName, visitScenes] of Object.entries(SCENE_GROUPS)) {
-      await runSceneGroup(context, visitScenes, async (sceneName) => {
-        expect.soft(await listSeriousViolations(page, colorScheme), `${groupName}-${sceneName}`).toEqual([]);
-      });
-    }
+    const colorSchemes = ['light', 'dark'];
+    await page.emulateMedia({ reducedMotion: 'reduce' });
+    await runSceneGroup(await launchSampleApp(app, 'en'), visitScenes, async (sceneName) => {
+      for (const colorScheme of colorSchemes) {
+        await applyColorScheme(page, colorScheme);
+        expect
+          .soft(await listSeriousViolations(page, colorScheme), `${sceneName}, ${colorScheme}`)
+          .toEqual([]);
+      }
+      // The next scene starts in the current theme.
+      colorSchemes.reverse();
+    });
   });
 }

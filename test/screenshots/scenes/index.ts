@@ -19,8 +19,7 @@ import { visitWalks } from './walks';
 
 /**
  * Every screen, sheet, dialog and main state. A group starts on home with the sample trips, and calls
- * `captureScene` or `captureDialog` at each scene. The groups also run in this order on one install, so those
- * that change data come last.
+ * `captureScene` or `captureDialog` at each scene.
  */
 export const SCENE_GROUPS = {
   home: visitHome,
