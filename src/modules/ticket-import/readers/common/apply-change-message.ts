@@ -32,7 +32,8 @@ export async function readAnnouncedChanges(
   function completeMessage(message: ExtractedBooking) {
     const counterpart = bookings.find((booking) => {
       const { number, time } = compareIdentity(message, booking);
-      return number && time && kind !== 'delayed';
+      // Text recognition may garble the number of a message's only leg.
+      return (number || bookings.length === 1) && time && kind !== 'delayed';
     });
     return fillMissingFields(message, counterpart);
   }
