@@ -1,3 +1,4 @@
+import { useQuery } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
 import { Screen } from '@/components/layout/screen';
 import { QueryFallback } from '@/components/states';
@@ -5,9 +6,11 @@ import type { Booking } from '@/modules/bookings/booking';
 import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
 import { useAreaLimits } from '@/modules/map/download/use-start-map-download';
 import { useTripMap } from '@/modules/map/download/use-trip-map';
+import { resolveStoredCities } from '@/modules/places/cities/resolve-stored-cities';
 import type { Trip } from '@/modules/trips/trip';
 import { tripQuery } from '@/modules/trips/trip-repository';
 import { useLiveQuery, type LiveQueryResult } from '@/services/hooks/use-live-query';
+import { useServices } from '@/services/services-context';
 import { AreaChooser } from './area-chooser';
 
 function FallbackScreen({ query }: { query: LiveQueryResult<unknown> }) {
@@ -29,6 +32,13 @@ function TripAreas({ trip, bookings }: { trip: Trip; bookings: Booking[] }) {
 export function MapAreasScreen({ tripId }: { tripId: string }) {
   const trip = useLiveQuery(tripQuery, tripId);
   const bookings = useLiveQuery(tripBookingsQuery, tripId);
-  if (trip.data && bookings.data) return <TripAreas trip={trip.data} bookings={bookings.data} />;
+  const services = useServices();
+  // Areas are proposed once, so a place that was saved a moment ago must have its city by then.
+  const { isPending } = useQuery({
+    queryKey: ['cityResolution', tripId],
+    queryFn: () => resolveStoredCities(services).then(() => null),
+  });
+  if (trip.data && bookings.data && !isPending)
+    return <TripAreas trip={trip.data} bookings={bookings.data} />;
   return <FallbackScreen query={trip.data ? bookings : trip} />;
 }
