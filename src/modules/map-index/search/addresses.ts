@@ -4,7 +4,7 @@ import { chunk, minBy, sortBy, uniqBy } from 'es-toolkit/array';
 import { clamp } from 'es-toolkit/math';
 import type { Orm } from '@/db/database';
 import type { Coordinates } from '@/lib/geo';
-import { getMetersPerUnit, unprojectFromWorld, type WorldPoint } from '../pipeline/index-tiles';
+import { TILE_UNITS, getMetersPerUnit, unprojectFromWorld, type WorldPoint } from '../pipeline/index-tiles';
 import type { MapPlace } from '../places/map-place';
 import { buildHouseNumberKey, buildKindKey } from '../places/search-keys';
 import {
@@ -81,11 +81,17 @@ export async function selectAddresses(
   );
 }
 
-/** Returns the named street that passes closest to `point` in its tile, or null when none is near. */
+/** Returns the named street that passes closest to `point`, or null when none is near. */
 export async function selectNearestStreet(orm: Orm, point: Coordinates): Promise<MapPlace | null> {
   const area = await selectSearchArea(orm, { origin: point });
   if (!area) return null;
-  const tileArea = { ...area, partIds: area.partIds.slice(0, 1) };
+  const radius = MAX_STREET_OFFSET_METERS / getMetersPerUnit(point.lat);
+  const countAxisTiles = (center: number) =>
+    Math.floor((center + radius) / TILE_UNITS) - Math.floor((center - radius) / TILE_UNITS) + 1;
+  const tileArea = {
+    ...area,
+    partIds: area.partIds.slice(0, countAxisTiles(area.x) * countAxisTiles(area.y)),
+  };
   const isStreet = sql`search_key = ${buildKindKey('street')}`;
   const streets = (await selectPlaceRows(orm, tileArea, isStreet, MAX_TILE_STREET_COUNT))
     .map((row) => ({ row, offsetMeters: createOffsetMeasurer(row)(area) }))

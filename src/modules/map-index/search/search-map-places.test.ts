@@ -48,7 +48,7 @@ const TILES = {
   },
   [TILE_X + 1]: {
     poi: [createPoi('pharmacy', 'pharmacy', 'Grenz-Apotheke', [4, 100])],
-    transportation_name: [[{ name: 'Museumstraße' }, [-60, 2000], [900, 2000]]],
+    transportation_name: [[{ name: 'Museumstraße' }, [-60, 2000], [900, 2000]], [{ name: 'Randweg' }, [30, 1500], [30, 2500]]],
     housenumber: [[{ housenumber: '90' }, [500, 1980]]],
   },
   [TILE_X + 30]: { aerodrome_label: [[{ name: 'Flughafen Innsbruck', iata: 'INN' }, [5, 5]]] },
@@ -149,6 +149,8 @@ test("a trip's place gets a local name only from the same place", async () => {
 test('a point has a street only when one is near', async () => {
   const selectStreet = (x, y) => readDatabase((orm) => selectNearestStreet(orm, getPoint(x, y)));
   expect(await selectStreet(100, 2950)).toMatchObject({ name: 'улица Кунаева' });
+  // Museumstraße is in range and in the same tile, but further away.
+  expect(await selectStreet(4090, 2200)).toMatchObject({ name: 'Randweg' });
   expect(await selectStreet(100, 2500)).toBeNull();
 });
 
