@@ -1,13 +1,15 @@
 import { useRef } from 'react';
-import type { GestureResponderEvent } from 'react-native';
 
-type PressHandler = (event: GestureResponderEvent) => unknown;
+type PressHandler<Event> = (event: Event) => unknown;
 
 /**
  * Ignores further presses while the promise that `onPress` returned is pending. A control whose `label` has
  * changed stands for another action, and responds again.
  */
-export function useExclusivePress(onPress: PressHandler | null | undefined, label: string): PressHandler {
+export function useExclusivePress<Event>(
+  onPress: PressHandler<Event> | null | undefined,
+  label: string,
+): PressHandler<Event> {
   const pendingLabelRef = useRef<string>(undefined);
   return (event) => {
     if (pendingLabelRef.current === label) return;

@@ -70,6 +70,7 @@ const TRIP = {
     place: createPlace(title, index + 2),
   })),
   dayNotes: [{ date: FRIDAY, text: 'City card' }],
+  costs: [{ bookingIndex: 1, amount: 2_000, currency: 'EUR' }],
 };
 
 async function readDays(phone) {
@@ -167,7 +168,11 @@ test('a booking loses nothing as an idea, through the purge and on another phone
   await exchangeTrips(anna, ben);
 
   for (const phone of [anna, ben]) {
+    expect((await readTrip(phone)).costs).toMatchObject([{ amount: 2_000, bookingId: null }]);
     await pickDay(phone, THURSDAY, 'Museum');
+    expect((await readTrip(phone)).costs).toMatchObject([
+      { amount: 2_000, bookingId: (await findBooking(phone, 'Museum')).id },
+    ]);
     expect(await describeMuseum(phone)).toMatchObject({
       ...omit(museum, ['startAt', 'startInstant', 'dayPosition', 'place']),
       isAllDay: true,
@@ -176,6 +181,7 @@ test('a booking loses nothing as an idea, through the purge and on another phone
   }
   await exchangeTrips(anna, ben);
   expect(await readTitles(ben, 0)).toBe('Hotel Museum');
+  expect((await readTrip(ben)).costs).toHaveLength(1);
 });
 
 test('two phones that reorder one day, edit its note and add ideas lose nothing', async () => {
@@ -232,6 +238,32 @@ test('a swap moves notes and leaves tickets and stays, and its Undo keeps a late
     'Museum Tower Mosque',
   ]);
   expect((await readTrip(phone)).dayNotes).toEqual(dayNotes);
+});
+
+test.each([
+  ['2027-03-27', '2027-03-28'],
+  ['2027-10-30', '2027-10-31'],
+])('a swap of %s and %s keeps the order, although the clocks change', async (fromDate, toDate) => {
+  const [phone] = await createPhones(1, {
+    name: 'Rome',
+    startDate: fromDate,
+    endDate: toDate,
+    timeZone: 'Europe/Rome',
+    bookings: [
+      { type: 'sight', title: 'Before', start: toDate },
+      { type: 'event', title: 'Tour', start: `${toDate} 10:00` },
+      { type: 'sight', title: 'After', start: toDate },
+    ],
+  });
+  await dropRow(phone, 'After', 3);
+  for (const dayIndex of [0, 1]) {
+    const { trip, bookings } = await readTrip(phone);
+    const bookingEdits = await createMoveEdits(
+      listMoveCandidates(bookings, { kind: 'swap', fromDate, toDate }),
+    );
+    await applyPlanEdits(phone, { tripId: trip.id, bookingEdits });
+    expect(await readTitles(phone, dayIndex)).toBe('Before Tour After');
+  }
 });
 
 test('only a trip whose two ends move offers to move its plan', async () => {

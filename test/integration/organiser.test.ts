@@ -1,4 +1,5 @@
 import { createFormatter } from '@/i18n/formatter';
+import { deleteBooking, restoreBooking } from '@/modules/bookings/booking-writes';
 import { updateItems } from '@/modules/checklist/checklist-actions';
 import { addBookingPrice, saveCost } from '@/modules/costs/cost-actions';
 import { selectCurrencyTotals } from '@/modules/costs/cost-repository';
@@ -89,6 +90,21 @@ test('a fare counts once for its legs, and a cancelled booking counts only if it
     await editBooking(phone, booking.title, { isCancelled: true });
   }
   expect((await summarizeTrip(null)).totals).toMatchObject([{ amount: 5750 }, { amount: 32_000 }]);
+});
+
+test('a fare is deleted only with its last leg, and Undo returns it to the first', async () => {
+  const { bookings, costs } = await readTrip(phone);
+  const [outbound, , inbound] = bookings;
+  const { totals } = await summarizeTrip(null);
+  const costOriginIds = await deleteBooking(phone, outbound);
+  expect((await summarizeTrip(null)).totals).toEqual(totals);
+  await mergeBytes(companion, await sendTrip(phone));
+  expect((await readTrip(companion)).costs).toHaveLength(costs.length);
+  await restoreBooking(phone, outbound, costOriginIds);
+  expect((await readTrip(phone)).costs).toEqual(costs);
+
+  for (const leg of [outbound, inbound]) await deleteBooking(phone, leg);
+  expect((await summarizeTrip(null)).totals).toMatchObject([{ currency: 'EUR' }]);
 });
 
 test('the CSV has a byte order mark, the language’s separators and no formula', () => {

@@ -3,7 +3,10 @@ import { createRecordChange } from '@/db/change';
 import type { Transaction } from '@/db/database';
 import { barcodes } from '@/db/schema/attachments';
 import type { BookingReference } from '@/lib/routes';
+import type { Services } from '@/services/services';
 import type { Barcode } from '../barcodes/barcode';
+import { attachCosts, transferFare } from '../costs/cost-actions';
+import type { Booking } from './booking';
 import { bookingRepository } from './booking-repository';
 
 export const {
@@ -12,10 +15,28 @@ export const {
   setDeletedAt: setBookingDeletedAt,
   replaceAttachments,
   insertBarcodes,
-  deleteRecord: deleteBooking,
-  restoreRecord: restoreBooking,
   updateAttachments: updateBookingAttachments,
 } = bookingRepository;
+
+/** A fare that also covers other legs stays with them. Resolves to the `costOriginIds` for `restoreBooking`. */
+export function deleteBooking({ database, clock }: Pick<Services, 'database' | 'clock'>, booking: Booking) {
+  return database.write(async (transaction) => {
+    const costOriginIds = await transferFare(transaction, booking);
+    await setBookingDeletedAt(transaction, booking, clock.getNow());
+    return costOriginIds;
+  });
+}
+
+export function restoreBooking(
+  { database }: Pick<Services, 'database'>,
+  booking: Booking,
+  costOriginIds: string[] = [],
+) {
+  return database.write(async (transaction) => {
+    await setBookingDeletedAt(transaction, booking, null);
+    await attachCosts(transaction, booking, costOriginIds);
+  });
+}
 
 /** Gives each stored barcode the state and the name of the one in `list` that has its payload. */
 export async function updateBarcodes(

@@ -12,7 +12,13 @@ import {
   type Price,
   type PricedBooking,
 } from './cost';
-import { costRepository, exchangeRateRepository, selectFarePrices } from './cost-repository';
+import {
+  costRepository,
+  exchangeRateRepository,
+  selectBookingCosts,
+  selectCoveredLeg,
+  selectFarePrices,
+} from './cost-repository';
 import { findRate, type Rate } from './money';
 
 type CostServices = Pick<Services, 'database' | 'clock'>;
@@ -47,6 +53,33 @@ export async function addBookingPrice(
   const isSameFare = ({ amount, currency }: Price) => amount === price.amount && currency === price.currency;
   if (stored.some((other) => other.bookingId === id || isSameFare(other))) return;
   await writeCost(transaction, { ...getBookingCostFields(booking), ...price, id: createId(), tripId }, now);
+}
+
+/** Writes `fields` to the price of the booking, and returns the origin ids that `attachCosts` takes. */
+async function reassignCosts(transaction: Transaction, bookingId: string, fields: Partial<CostInput>) {
+  const prices = await selectBookingCosts(transaction.orm, bookingId);
+  for (const price of prices) await costRepository.upsertRecord(transaction, { ...price, ...fields });
+  return prices.map(({ originId }) => originId);
+}
+
+/** Moves the price of `booking` to another leg that it covers, if there is one. */
+export async function transferFare(transaction: Transaction, booking: PricedBooking): Promise<string[]> {
+  const leg = await selectCoveredLeg(transaction.orm, booking);
+  return leg ? reassignCosts(transaction, booking.id, getBookingCostFields(leg)) : [];
+}
+
+/** Turns the price of `booking` into other spending, which is not deleted with it. */
+export function detachCosts(transaction: Transaction, booking: PricedBooking): Promise<string[]> {
+  return reassignCosts(transaction, booking.id, { ...getBookingCostFields(booking), bookingId: null });
+}
+
+/** Makes those of `originIds` that still exist the price of `booking`. */
+export async function attachCosts(transaction: Transaction, booking: PricedBooking, originIds: string[]) {
+  if (originIds.length === 0) return;
+  for (const cost of await costRepository.selectTripRecords(transaction.orm, booking.tripId)) {
+    if (originIds.includes(cost.originId))
+      await costRepository.upsertRecord(transaction, { ...cost, ...getBookingCostFields(booking) });
+  }
 }
 
 /** Sets the user's own currency and the trip's `rates`. A null `rate` removes the rate of its pair. */

@@ -1,11 +1,11 @@
-import { and, count, desc, eq, getTableColumns, isNull, or, sql } from 'drizzle-orm';
+import { and, count, desc, eq, getTableColumns, isNull, ne, not, or, sql } from 'drizzle-orm';
 import { pick } from 'es-toolkit/object';
 import type { Orm } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
 import { bookings } from '@/db/schema/bookings';
 import { costs } from '@/db/schema/costs';
 import { defineRecordRepository } from '../records/record-repository';
-import { getFareKey, type Cost, type ExchangeRate } from './cost';
+import { getFareKey, type Cost, type ExchangeRate, type PricedBooking } from './cost';
 import type { Money } from './money';
 
 export const costRepository = defineRecordRepository<'costs', Cost>({
@@ -47,6 +47,8 @@ export const currencyTotalsQuery = defineLiveQuery({
     (change.kind === 'costs' || change.kind === 'bookings') && change.tripId === tripId,
 });
 
+const matchFareKey = (fareKey: string | null) => sql`upper(${bookings.code}) = ${fareKey}`;
+
 interface FareSelector {
   tripId: string;
   bookingId: string;
@@ -67,10 +69,38 @@ export async function selectFarePrices(orm: Orm, { tripId, bookingId, fareKey }:
         eq(costs.tripId, tripId),
         isNull(costs.deletedAt),
         isNull(bookings.deletedAt),
-        or(eq(bookings.id, bookingId), sql`upper(${bookings.code}) = ${fareKey}`),
+        or(eq(bookings.id, bookingId), matchFareKey(fareKey)),
       ),
     );
   return rows.filter((row) => row.bookingId === bookingId || getFareKey(row) === fareKey);
+}
+
+export function selectBookingCosts(orm: Orm, bookingId: string): Promise<Cost[]> {
+  return costRepository.selectRecords(orm, eq(costs.bookingId, bookingId));
+}
+
+/** Returns the earliest other leg that the price of `booking` covers. */
+export async function selectCoveredLeg(orm: Orm, booking: PricedBooking): Promise<PricedBooking | undefined> {
+  const fareKey = getFareKey(booking);
+  if (!fareKey) return undefined;
+  const legs = await orm
+    .select(
+      pick(getTableColumns(bookings), ['id', 'tripId', 'type', 'title', 'code', 'startAt', 'isCancelled']),
+    )
+    .from(bookings)
+    .leftJoin(costs, and(eq(costs.bookingId, bookings.id), isNull(costs.deletedAt)))
+    .where(
+      and(
+        eq(bookings.tripId, booking.tripId),
+        ne(bookings.id, booking.id),
+        matchFareKey(fareKey),
+        isNull(bookings.deletedAt),
+        not(bookings.isCancelled),
+        isNull(costs.id),
+      ),
+    )
+    .orderBy(bookings.startInstant);
+  return legs.find((leg) => getFareKey(leg) === fareKey);
 }
 
 /** The booking's own price, or else that of another leg of its reservation. */

@@ -1,3 +1,5 @@
+import { compact, difference } from 'es-toolkit/array';
+import { splitSearchTerms } from '@/lib/text';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { findLink } from '../places/links/parse-map-link';
 import { parsePlaceQuery } from '../places/search/parse-place-query';
@@ -8,7 +10,7 @@ const LIST_MARKER_PATTERN = /^(?:[-–—*+]\s+|[•·▪◦☐☑✓✔]\s*|\d{
 const TRAILING_POINT_PATTERN =
   /^(.{0,199}?[^\d\s,;:(.–—-])[\s,;:(–—]+(?:- )?(-?\d{1,2}\.\d{3,}[\s,;]+-?\d{1,3}\.\d{3,})\)?$/;
 
-export function parsePlaceLine(line: string): ListedPlace {
+function readLinePlace(line: string): ListedPlace {
   const query = parsePlaceQuery(line);
   const link = query.kind === 'text' ? findLink(line)?.link : undefined;
   switch (query.kind) {
@@ -27,6 +29,15 @@ export function parsePlaceLine(line: string): ListedPlace {
         : { name: query.text, notes: link };
     }
   }
+}
+
+/** When a link names the place, the words around the link become its note. */
+export function parsePlaceLine(line: string): ListedPlace {
+  const place = readLinePlace(line);
+  const comment = findLink(line)?.otherParts.join(' ').trim();
+  if (!comment || !place.name || place.plusCode) return place;
+  const isInName = difference(splitSearchTerms(comment), splitSearchTerms(place.name)).length === 0;
+  return isInName ? place : { ...place, notes: compact([comment, place.notes]).join('\n') };
 }
 
 /** Reads one place from each line. A short link on a line of its own belongs to the name above it. */

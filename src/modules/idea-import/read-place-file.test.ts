@@ -109,7 +109,7 @@ test('a saved place with no position gets no pin, and an entry with nothing is n
 test('a pasted list is read through its bullets, links and repeats', async () => {
   const longLine = 'word '.repeat(60).trim();
   const { inputs, proposals } = await reviewFile(
-    `1. Opera\r\nhttps://maps.app.goo.gl/Ab\n\n---\n• 7 Bridges\n- [ ] ZOO\nTower, 51.1283, 71.4305\n-33.8568, 151.2153\nPark geo:51.1,71.4\nopera\n${longLine}`,
+    `1. Opera\r\nhttps://maps.app.goo.gl/Ab\n\n---\n• 7 Bridges\n- [ ] ZOO\nTower, 51.1283, 71.4305\n-33.8568, 151.2153\nPark geo:51.1,71.4\nClosed on Monday geo:0,0?q=51.2,71.4(Circus)\nopera\n${longLine}`,
   );
   expect(inputs.map(({ title, place, notes }) => [title, place.lat, notes])).toEqual([
     ['Opera', null, 'https://maps.app.goo.gl/Ab'],
@@ -118,6 +118,7 @@ test('a pasted list is read through its bullets, links and repeats', async () =>
     ['Tower', 51.1283, null],
     ['-33.85680, 151.21530', -33.8568, null],
     ['Park', 51.1, null],
+    ['Circus', 51.2, 'Closed on Monday'],
     ['opera', null, null],
     [longLine.slice(0, 119), null, longLine],
   ]);

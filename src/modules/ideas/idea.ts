@@ -29,6 +29,8 @@ export const ideaInputSchema = z.object({
 export const bookingDetailsSchema = z.object({
   ...detailFields,
   confirmations: z.array(confirmationContentSchema).default([]),
+  /** The booking's price, which counts as other spending until the idea has a day again. */
+  costOriginIds: z.array(z.string()).default([]),
 });
 
 export const ideaSchema = ideaInputSchema.extend({

@@ -37,8 +37,8 @@ export function createBookingEdit(booking: Booking, newValues: PlanValues): Book
 }
 
 export function getValuesOnDate(booking: Booking, date: PlainDate) {
-  const { startAt, endAt, delayMinutes } = shiftBookingToDate(booking, date);
-  return { startAt, endAt, delayMinutes };
+  const { startAt, endAt, delayMinutes, dayPosition } = shiftBookingToDate(booking, date);
+  return { startAt, endAt, delayMinutes, dayPosition };
 }
 
 export function invertPlanEdits({ tripId, bookingEdits, noteEdits }: PlanEdits): PlanEdits {

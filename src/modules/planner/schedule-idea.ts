@@ -17,6 +17,7 @@ import { selectBooking, selectTripBookings } from '../bookings/booking-queries';
 import { setBookingDeletedAt, upsertBooking } from '../bookings/booking-writes';
 import { estimateLocation, loadFormContext, type ContextServices } from '../bookings/editor/form-context';
 import { addConfirmations, selectBookingConfirmations } from '../confirmations/confirmation-repository';
+import { attachCosts, detachCosts } from '../costs/cost-actions';
 import { bookingDetailsSchema, ideaInputSchema, type Idea } from '../ideas/idea';
 import { allocatePositions } from '../ideas/idea-actions';
 import { ideaRepository } from '../ideas/idea-repository';
@@ -72,6 +73,7 @@ async function convertToBooking(transaction: Transaction, ideaId: string, schedu
   await upsertBooking(transaction, { ...input, ...identity, attachments: [] });
   await moveFiles(orm, { ideaId, bookingId: identity.id }, 'ideaId');
   await addConfirmations(transaction, identity, idea.bookingDetails?.confirmations ?? [], now);
+  await attachCosts(transaction, { ...input, ...identity }, idea.bookingDetails?.costOriginIds ?? []);
   await ideaRepository.setDeletedAt(transaction, idea, now);
   return identity.id;
 }
@@ -115,7 +117,8 @@ export function unscheduleBooking(
       .from(ideas)
       .where(eq(ideas.id, identity.id));
     const confirmations = await selectBookingConfirmations(orm, bookingId);
-    const details = bookingDetailsSchema.parse({ ...booking, confirmations });
+    const costOriginIds = await detachCosts(transaction, booking);
+    const details = bookingDetailsSchema.parse({ ...booking, confirmations, costOriginIds });
     await ideaRepository.upsertRecord(transaction, {
       ...ideaInputSchema.parse(booking),
       ...identity,

@@ -3,6 +3,7 @@ import { groupBy } from 'es-toolkit/array';
 import type { Orm } from '@/db/database';
 import { matchAny } from '@/db/json-sql';
 import { bookings } from '@/db/schema/bookings';
+import { reminders } from '@/db/schema/reminders';
 import { selectBookings } from '../bookings/booking-queries';
 import {
   ACTIVITY_TYPES,
@@ -10,7 +11,7 @@ import {
   buildTravellerTimeline,
 } from '../bookings/timeline/traveller-timeline';
 import { MAX_ESTIMATE_MS } from '../bookings/timeline/legs';
-import type { ReminderBooking } from './compute-reminders';
+import { CHECK_OUT_LEAD_MS, type ReminderBooking } from './compute-reminders';
 import type { ReminderScope } from './reminder-scope';
 
 /** Matches the bookings that the timeline reads to place a stay from `start` to `end`. */
@@ -22,13 +23,22 @@ function buildContextCondition(start: number | SQL, end: number | SQL) {
   );
 }
 
-/** Adds the stays whose check-out a changed booking can move, as an early flight does. */
+/**
+ * Adds the stays whose check-out a changed booking can move, as an early flight does. The booking's former time is
+ * unknown, so it also adds each stay whose stored reminder is early.
+ */
 export async function includeAffectedStays(orm: Orm, scope: ReminderScope): Promise<ReminderScope> {
   if (scope === 'all' || scope.bookingIds.size === 0) return scope;
+  const isChanged = matchAny(bookings.id, [...scope.bookingIds]);
   const rows = await orm.values<[string]>(sql`
-    select distinct stay.id from ${bookings} cross join ${bookings} as stay on stay.trip_id = ${bookings.tripId}
-    where ${matchAny(bookings.id, [...scope.bookingIds])} and stay.type = 'hotel'
-      and ${buildContextCondition(sql`stay.start_instant`, sql`stay.end_instant`)}`);
+    select stay.id from ${bookings} cross join ${bookings} as stay on stay.trip_id = ${bookings.tripId}
+    where ${isChanged} and stay.type = 'hotel'
+      and ${buildContextCondition(sql`stay.start_instant`, sql`stay.end_instant`)}
+    union
+    select stay.id from ${reminders} cross join ${bookings} as stay on stay.id = ${reminders.bookingId}
+    where ${matchAny(reminders.tripId, [...scope.parentTripIds])} and ${reminders.kind} = 'check_out'
+      and ${reminders.fireAt} < stay.end_instant - ${CHECK_OUT_LEAD_MS}
+      and exists (select 1 from ${bookings} where ${isChanged} and ${notInArray(bookings.type, ACTIVITY_TYPES)})`);
   return { ...scope, bookingIds: new Set([...scope.bookingIds, ...rows.flat()]) };
 }
 

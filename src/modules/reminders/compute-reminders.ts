@@ -8,6 +8,7 @@ import type { Settings } from '../settings/settings';
 import type { Trip } from '../trips/trip';
 
 const EVENING_TIME = '19:00';
+export const CHECK_OUT_LEAD_MS = HOUR_MS;
 
 export type Reminder = Omit<typeof reminders.$inferSelect, 'notificationId'>;
 export type ReminderTrip = Pick<Trip, 'id' | 'startDate' | 'remindersEnabled'>;
@@ -72,7 +73,7 @@ export function computeReminders(
     if (settings.remindThreeHours && !isAllDay) addReminder(id, 'three_hours', startInstant - 3 * HOUR_MS);
     if (!settings.remindDeadlines) continue;
     if (endInstant !== null && type === 'hotel')
-      addReminder(id, 'check_out', (checkOutInstants?.get(id) ?? endInstant) - HOUR_MS);
+      addReminder(id, 'check_out', (checkOutInstants?.get(id) ?? endInstant) - CHECK_OUT_LEAD_MS);
     if (endInstant !== null && type === 'car_rental') addReminder(id, 'drop_off', endInstant - 3 * HOUR_MS);
     if (cancellationDeadline) {
       // The traveller is usually still at home, where the deadline can fall in the middle of the night.

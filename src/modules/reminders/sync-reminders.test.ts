@@ -314,6 +314,15 @@ test('check-out, drop-off and free cancellation are announced, and an early flig
   ]);
 
   services.deviceState.setState({ now: Date.parse('2027-06-11T20:00Z') });
+  for (const [startAt, fireTime] of [
+    ['2027-06-20T09:00:00+00:00', '10:00'],
+    [bookings.at(-1).startAt, '05:00'],
+  ]) {
+    await services.database.write((transaction) =>
+      upsertBooking(transaction, { ...bookings.at(-1), startAt }),
+    );
+    expect(await listScheduled(services)).toMatchObject([{ fireAt: Date.parse(`2027-06-12T${fireTime}Z`) }]);
+  }
   await services.database.write((transaction) => setBookingDeletedAt(transaction, bookings.at(-1), 1));
   expect(await listScheduled(services)).toMatchObject([{ fireAt: Date.parse('2027-06-12T10:00Z') }]);
   await updateSettings(services.database, { remindDeadlines: false });

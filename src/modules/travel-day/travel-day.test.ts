@@ -9,7 +9,7 @@ import { TRAVEL_DAY_TRIP } from '../../../test/support/travel-day-trip';
 import { hasTicket } from '../plan/pinned-items';
 import { groupTrips } from '../plan/trip-groups';
 import { describeMainHeading, formatSeats, listAccessLines } from './describe-travel-day';
-import { buildTravelDay } from './travel-day';
+import { buildTravelDay, isRowDue } from './travel-day';
 
 const formatter = createFormatter({ language: 'en', isMonthFirst: false, uses24HourClock: true });
 const FLAT = 'Flat in Trastevere';
@@ -49,6 +49,38 @@ test.each([
     describeMainHeading(getTranslate('en'), formatter, day.mainItem, day, null),
     listTitles(day.lines),
   ]).toEqual([title, heading, lineTitles]);
+});
+
+/** `changes` are by index in `CONNECTION_TRIP.bookings`. */
+function buildChangedDay(time, changes, addedBookings = []) {
+  const bookings = CONNECTION_TRIP.bookings.map((booking, index) => ({ ...booking, ...changes[index] }));
+  const fixture = buildTripFixture({ ...CONNECTION_TRIP, bookings: [...bookings, ...addedBookings] });
+  return buildDay(fixture, Date.parse(`2028-06-${time}+02:00`));
+}
+
+const NIGHT_FLIGHT = { 1: { start: '2028-06-10 23:50', end: '2028-06-11 01:30' } };
+
+test.each([
+  ['after midnight on the eve of its check-out', '13T00:30', {}],
+  ['after a night flight', '11T02:10', NIGHT_FLIGHT],
+  [
+    'after a flight with no places and no arrival time',
+    '10T19:00',
+    { 1: { end: undefined, endTimeZone: undefined, place: undefined, toPlace: undefined } },
+  ],
+  ['once the only ticket of the day is visited', '12T14:00', { 5: { isVisited: true } }],
+])('the stay and its door code lead %s', (_name, time, changes) => {
+  const { mainItem, lines, instant } = buildChangedDay(time, changes);
+  expect(listTitles([mainItem])).toEqual([FLAT]);
+  expect(isRowDue(mainItem.row, instant)).toBe(true);
+  expect(listTitles(lines)).not.toContain('Pantheon');
+});
+
+test('a night flight leads past midnight, and a cancelled leg is never shown', () => {
+  const { mainItem, lines } = buildChangedDay('11T00:30', NIGHT_FLIGHT);
+  expect(listTitles([mainItem, lines[0]])).toEqual(['Istanbul → Rome', FLAT]);
+  const day = buildChangedDay('10T09:00', { 1: { isCancelled: true } });
+  expect(listTitles([day.mainItem, ...day.lines, ...day.tickets])).toEqual(['Almaty → Istanbul', FLAT]);
 });
 
 test('a flight outranks its lounge, and tickets beyond the lines keep their buttons', () => {

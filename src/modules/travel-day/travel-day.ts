@@ -7,7 +7,7 @@ import { isFlight, type Leg } from '../bookings/timeline/legs';
 import type { Stay } from '../bookings/timeline/stays';
 import { buildTravellerTimeline, type TravellerTimeline } from '../bookings/timeline/traveller-timeline';
 import { findWhereabouts } from '../bookings/timeline/whereabouts';
-import { hasTicket, type PinnedItem } from '../plan/pinned-items';
+import { NEXT_LEAD_TIME_MS, hasTicket, type PinnedItem } from '../plan/pinned-items';
 import { isCheckInRow, isDepartureRow, isTimedRow, listPlanRows, type PlanRow } from '../plan/plan-rows';
 import type { TripSummary } from '../plan/trip-groups';
 import { getTravellerDateTime, type DeviceTime } from '../plan/trip-today';
@@ -87,7 +87,9 @@ function findDayRow({ today, isDaytime, upcomingRows: [nextRow], pinnedItems }: 
   const nextStop = pinnedItems.find(({ status, row }) => status === 'next' && !isTimedRow(row));
   if (nextStop && isDaytime) return nextStop.row;
   if (nextRow && nextRow.effectiveDate <= today) return nextRow;
-  return pinnedItems.find(({ status, row }) => status === 'today' && (isDaytime || isDepartureRow(row)))?.row;
+  return pinnedItems.find(
+    ({ status, row }) => status === 'today' && !row.booking.isVisited && (isDaytime || isDepartureRow(row)),
+  )?.row;
 }
 
 /** The row of the current stay: from the eve of its check-out that one, else its check-in. */
@@ -161,7 +163,9 @@ export function buildTravelDay({ bookings, today, pinnedItems }: TripSummary, no
   )
     .filter((row) => row !== mainRow)
     .map(createItem);
-  const lines = items.filter(({ status }) => status !== 'earlier').slice(0, MAX_LINE_COUNT);
+  const lines = items
+    .filter(({ status, row }) => status !== 'earlier' && !row.booking.isVisited)
+    .slice(0, MAX_LINE_COUNT);
   const isTonight = ({ row, status }: PinnedItem) => status === 'now' && isCheckInRow(row);
 
   return {
@@ -176,6 +180,11 @@ export function buildTravelDay({ bookings, today, pinnedItems }: TripSummary, no
     ),
     currentStay: currentStay?.booking ?? null,
   };
+}
+
+/** Whether a main item shows its facts and actions. A check-out stands for the current stay, however distant. */
+export function isRowDue({ category, kind, effectiveInstant }: PlanRow, instant: number): boolean {
+  return (category === 'stay' && kind === 'end') || effectiveInstant - instant <= NEXT_LEAD_TIME_MS;
 }
 
 /** Returns the first departure of a trip that has not started, else its first row. */

@@ -1,10 +1,11 @@
 import { partition } from 'es-toolkit/array';
 import { upperFirst } from 'es-toolkit/string';
-import { useMemo, useRef } from 'react';
+import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { FlatList } from 'react-native-gesture-handler';
 import { Chip } from '@/components/chip';
+import { useExclusivePress } from '@/components/use-exclusive-press';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { PlainDate } from '@/lib/plain-date';
 import type { Booking } from '@/modules/bookings/booking';
@@ -25,7 +26,7 @@ export function DayChoices({ idea, trip, bookings, today }: IdeaContext & { idea
   const { t } = useTranslation();
   const { formatDate } = useFormatter();
   const { scheduleIdea } = usePlanActions();
-  const isScheduledRef = useRef(false);
+  const pickDate = useExclusivePress((date: PlainDate) => scheduleIdea(trip, idea, date), idea.id);
   const { dates, suggestion } = useMemo(() => {
     const { days } = buildDayPlan(trip, bookings);
     const firstDate = today > trip.endDate ? trip.startDate : today;
@@ -41,12 +42,6 @@ export function DayChoices({ idea, trip, bookings, today }: IdeaContext & { idea
     const text = upperFirst(formatDate(date, dates.length > 28 ? 'weekdayShort' : 'weekdayAndDay'));
     if (date !== suggestion?.date) return text;
     return t(suggestion.isOnTheWay ? 'ideas.onYourWay' : 'ideas.closest', { date: text });
-  }
-
-  async function pickDate(date: PlainDate) {
-    if (isScheduledRef.current) return;
-    isScheduledRef.current = true;
-    isScheduledRef.current = await scheduleIdea(trip, idea, date);
   }
 
   return (

@@ -24,7 +24,7 @@ export function useBookingActions() {
         runUndoableAction({
           message: t('trips.bookingDeleted', { title: booking.title }),
           applyAction: () => deleteBooking(services, booking),
-          revertAction: () => restoreBooking(services, booking),
+          revertAction: (costOriginIds) => restoreBooking(services, booking, costOriginIds),
         }),
     }),
     [t, services, runUndoableAction],

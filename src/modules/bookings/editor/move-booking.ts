@@ -1,12 +1,21 @@
 import { getInstant, getLocalDate, getLocalTime, type OffsetDateTime } from '@/lib/offset-date-time';
 import { addDays, countDaysBetween, type PlainDate } from '@/lib/plain-date';
-import { convertToOffsetDateTime, resolveLocalTime } from '@/lib/time-zone';
+import { convertToOffsetDateTime, getWallClockMs, resolveLocalTime } from '@/lib/time-zone';
 import type { Services } from '@/services/services';
 import type { TripDates } from '../../trips/trip';
 import { updateTrip } from '../../trips/trip-repository';
 import { bookingInputSchema, type Booking, type BookingInput } from '../booking';
 import { selectBooking } from '../booking-queries';
 import { upsertBooking } from '../booking-writes';
+
+/** Returns the `dayPosition` after `dayStart` that has the booking's wall-clock time, as timed rows keep theirs. */
+function shiftDayPosition({ dayPosition, startInstant, timeZone }: Booking, dayStart: number): number | null {
+  if (dayPosition === null) return null;
+  const elapsedMs = Math.floor(dayPosition);
+  const measureWallClockMs = (start: number) =>
+    getWallClockMs(start + elapsedMs, timeZone) - getWallClockMs(start, timeZone);
+  return dayPosition + (measureWallClockMs(startInstant) - measureWallClockMs(dayStart));
+}
 
 /**
  * Returns `booking` starting on `date`, with the same wall-clock times and the same length in days.
@@ -33,7 +42,8 @@ export function shiftBookingToDate(booking: Booking, date: PlainDate): BookingIn
 
   const endAt =
     booking.endAt && endInstant !== null ? shiftEnd(booking.endAt, endInstant - startInstant) : null;
-  return bookingInputSchema.parse({ ...booking, startAt, endAt, delayMinutes: null });
+  const dayPosition = shiftDayPosition(booking, getInstant(startAt));
+  return bookingInputSchema.parse({ ...booking, startAt, endAt, dayPosition, delayMinutes: null });
 }
 
 /** Moves the booking, and gives the trip `tripDates` when set, in one transaction. */

@@ -29,7 +29,7 @@ const readOsmShortCode = (link: LinkParts) =>
   readShortCode(link, /\/go\/((?:[\w~@]|%7e|%40){3,12})(?![\w~@])/i, decodeOsmShortCode);
 
 /** Returns the last pair of Google's `data` parameter under the two keys, as `first,second`. */
-function findDataPair({ address }: LinkParts, firstKey: string, secondKey: string): string | undefined {
+function findDataPair(address: string, firstKey: string, secondKey: string): string | undefined {
   const pattern = new RegExp(`^.*${firstKey}(${DECIMAL})${secondKey}(${DECIMAL})`, 'i');
   return pattern.exec(decodeLinkText(address))?.slice(1).join();
 }
@@ -42,6 +42,19 @@ const readGeoUri: LinkReader = ({ getParameter, findPart }) => {
   return { text, point: isPlaceholder || parseLatLon(text) ? undefined : point };
 };
 
+/** In `data`, each stop of a route is `!1m<n>` and the n fields after it. A stop may have no position. */
+function findLastRouteStop({ address }: LinkParts): string {
+  const fields = decodeLinkText(address).split('!');
+  let stopFields: string[] = [];
+  for (let index = 0; index < fields.length; index += 1) {
+    const fieldCount = /^1m(\d+)/i.exec(fields[index] ?? '')?.[1];
+    if (fieldCount === undefined) continue;
+    stopFields = fields.slice(index, index + Number(fieldCount) + 1);
+    index += Number(fieldCount);
+  }
+  return stopFields.join('!');
+}
+
 const readGoogleRoute: LinkReader = (link) => {
   const segments = /\/dir\/([^?#]*)/i.exec(link.address)?.[1]?.split('/') ?? [];
   // The first segment is the start.
@@ -49,8 +62,12 @@ const readGoogleRoute: LinkReader = (link) => {
     .slice(1)
     .map(decodeLinkText)
     .findLast((segment) => !/^(?:@|data=|am=|''$|$)/i.test(segment));
-  const point = text && !parseLatLon(text) ? parseLonLat(findDataPair(link, '!2m2!1d', '!2d')) : undefined;
-  return { text, point };
+  if (!text || parseLatLon(text)) return { text };
+  const stop = findLastRouteStop(link);
+  return {
+    text,
+    point: parseLonLat(findDataPair(stop, '!2m2!1d', '!2d')) ?? parseLatLon(findDataPair(stop, '!3d', '!4d')),
+  };
 };
 
 const readGoogleLink: LinkReader = (link) => {
@@ -60,10 +77,11 @@ const readGoogleLink: LinkReader = (link) => {
   if (/\/dir\//i.test(address)) return readGoogleRoute(link);
   const text = findPart(/\/(?:place|search)\/(?!data=)([^/@?]+)/i) ?? getParameter('q', 'query');
   return {
-    point: parseLatLon(findDataPair(link, '!3d', '!4d') ?? getParameter('viewpoint', 'cbll')),
+    point: parseLatLon(findDataPair(address, '!3d', '!4d') ?? getParameter('viewpoint', 'cbll')),
     text: text?.startsWith('place_id:') ? undefined : text,
     viewCenter: parseLatLon(findPart(/\/(?:@|%40)([^/?]+)/) ?? getParameter('ll', 'center')),
-    hasOpaqueTarget: /\/(?:place|d)\//i.test(address) || Boolean(text ?? getParameter('cid', 'ftid')),
+    // `!11m` is a saved list.
+    hasOpaqueTarget: /\/(?:place|d)\/|!11m/i.test(address) || Boolean(text ?? getParameter('cid', 'ftid')),
   };
 };
 
@@ -116,9 +134,11 @@ const readWazeLink: LinkReader = (link) => {
   const destination = link.getParameter('to');
   return {
     point:
-      parseLatLon(destination?.replace(/^ll\./i, '') ?? link.getParameter('ll', 'latlng')) ??
+      parseLatLon(destination?.replace(/^ll\./i, '')) ??
+      parseLatLon(link.getParameter('ll', 'latlng')) ??
       readShortCode(link, /\/ul(?:\/h|\?h=)([\db-hjkmnp-z]{5,12})\b/i, decodeGeohash),
     text: link.getParameter('q'),
+    fallbackText: link.findPart(/\/directions\/(?:[^/?]+\/)*([^/?]+)/i)?.replaceAll('-', ' '),
     viewCenter: readParameterPair(link, 'lat', 'lon', 'lng'),
     hasOpaqueTarget: destination !== undefined,
   };
@@ -155,8 +175,8 @@ const readPlusCodeLink: LinkReader = ({ findPart }) => ({ text: findPart(/^[^/]+
 export const LINK_READERS: [RegExp, LinkReader][] = [
   [/^geo:/i, readGeoUri],
   [/^(?:(?:[\w-]+\.)*google\.|comgooglemaps(?:url)?:)/i, readGoogleLink],
-  [/^(?:maps\.apple\b|maps:)/i, readAppleLink],
-  [/^(?:www\.)?(?:openstreetmap|osm)\.org/i, readOsmLink],
+  [/^(?:(?:\w+\.)?maps\.apple\b|maps:)/i, readAppleLink],
+  [/^(?:\w+\.)?(?:openstreetmap|osm)\.org/i, readOsmLink],
   [/^(?:(?:\w+\.)?osmand\.net|osmandmaps:)/i, readOsmAndLink],
   [/^(?:(?:www\.)?(?:omaps\.app|ge0\.me|comaps\.at)|om:|ge0:|mapsme:)/i, readOrganicMapsLink],
   [/^(?:(?:\w+\.)?waze\.com|waze:)/i, readWazeLink],

@@ -2,7 +2,7 @@ import { decodeLinkText, parseLatLon, splitLink } from './link-parts';
 import { LINK_READERS, type LinkContent } from './link-readers';
 
 const LINK_PATTERN =
-  /\b(?:[a-z][a-z\d]{1,19}:\/\/|geo:(?=[-+\d/])|google\.navigation:|(?:[\w-]{1,63}\.){1,5}(?:com|org|net|app|apple|codes|gl|me|at|ru|kz|by|de|fr|it|es|uk|jp|tr)(?=\/|\?\w+=))[^\s<>«»“”]+/gi;
+  /\b(?:[a-z][a-z\d]{1,19}:\/\/|geo:(?=[-+\d/])|google\.navigation:|(?:(?:\w{1,9}\.)?(?:google|yandex|2gis)(?:\.[a-z]{2,3}){1,2}|g\.co|share\.google)(?=\/)|(?:[\w-]{1,63}\.){1,5}(?:com|org|net|app|apple|codes|gl|me|at|ru|kz|by|de|fr|it|es|uk|jp|tr)(?=\/|\?\w+=))(?:[^\s<>«»“”]|(?<=[=:]-?\d{1,2}\.\d{1,20},) (?=-?\d{1,3}\.\d))+/gi;
 /** A plus code's "+" is decoded as a space when a link does not escape it. */
 const BROKEN_PLUS_CODE_PATTERN =
   /^((?=\d*[A-Z])(?:[2-9CFGHJMPQRVWX]{2}){2,4}) ([2-9CFGHJMPQRVWX]{2,3})(?=$|[ ,])/;

@@ -10,6 +10,9 @@ test.each([
   ['Итого к оплате: 1 204,50 руб.', { amountText: '1 204,50', currency: 'RUB', isPaid: false }],
   ['Final price\nSEK\n5,126.00', { amountText: '5,126.00', currency: 'SEK' }],
   ['Total taxes $12.00\nTotal $140.00', { amountText: '140.00' }],
+  ['Total 120,00 € 2 adults', { amountText: '120,00', currency: 'EUR' }],
+  ['Total\t89,90 EUR\t14,35 EUR', { amountText: '89,90', currency: 'EUR' }],
+  ['Итого 15 000 тг 2 ночи', { amountText: '15 000', currency: 'KZT' }],
   ['Breakfast costs €18', undefined],
 ])('reads the price of %j', async (lines, expected) => {
   expect((await extractStay(lines)).price).toEqual(expected);

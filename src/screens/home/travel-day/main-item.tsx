@@ -10,10 +10,10 @@ import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile
 import { StatusPill } from '@/modules/bookings/components/status-pill';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
 import { describePinnedItem, describePlace, getRowTitle } from '@/modules/plan/describe-plan-row';
-import { NEXT_LEAD_TIME_MS } from '@/modules/plan/pinned-items';
 import { isDepartureRow } from '@/modules/plan/plan-rows';
 import { useLeaveBy } from '@/modules/routing/use-leave-by';
 import { describeMainHeading, listDepartureFacts } from '@/modules/travel-day/describe-travel-day';
+import { isRowDue } from '@/modules/travel-day/travel-day';
 import { useNow } from '@/services/hooks/use-now';
 import { DepartureActions, PlaceActions, TicketButton } from './item-actions';
 import { AccessText, DepartureDetails, type DayItemProps } from './item-details';
@@ -51,7 +51,7 @@ export function MainItem(props: DayItemProps) {
   const { row } = item;
   const { booking } = row;
   const isDeparture = isDepartureRow(row);
-  const isDue = row.effectiveInstant - moment.instant <= NEXT_LEAD_TIME_MS;
+  const isDue = isRowDue(row, moment.instant);
   const walk = useLeaveBy(bookings, item.status === 'next' && isDue ? row : undefined);
   // A rental is often titled by its branch, but the traveller looks for the company's desk.
   const company = row.category === 'rental' && row.kind === 'start' ? booking.company : null;

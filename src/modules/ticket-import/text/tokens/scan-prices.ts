@@ -27,18 +27,28 @@ const AMOUNT_BEFORE_PATTERN = new RegExp(String.raw`(?<![\w:/.,])${AMOUNT} ?$`);
 const AMOUNT_AFTER_PATTERN = new RegExp(`^ ?${AMOUNT}`);
 const MAX_AMOUNT_LENGTH = 24;
 
-/** `text` is folded. */
+/** With decimals or grouping, a number is an amount rather than a count, a day or a year. */
+const isFormattedAmount = (text = '') => /\d[ .,']\d/.test(text);
+
+/** `text` is folded. Between two numbers, a currency takes the later one unless the earlier one is its amount. */
 export function scanPrices(text: string): Span[] {
-  return [...text.matchAll(CURRENCY_PATTERN)].flatMap(({ 0: currency, index }): Span | [] => {
+  const matches = [...text.matchAll(CURRENCY_PATTERN)];
+  const spans: Span[] = [];
+  for (const [matchIndex, { 0: currency, index }] of matches.entries()) {
     const end = index + currency.length;
     const value = currency in CODES_BY_SYMBOL ? CODES_BY_SYMBOL[currency] : currency.toUpperCase();
     const amountAfter = TRAILING_SYMBOLS.includes(currency)
       ? undefined
       : AMOUNT_AFTER_PATTERN.exec(text.slice(end))?.[0];
-    if (amountAfter) return { kind: 'price', start: index, end: end + amountAfter.length, value };
     const amountBefore = AMOUNT_BEFORE_PATTERN.exec(
-      text.slice(Math.max(0, index - MAX_AMOUNT_LENGTH), index),
+      text.slice(Math.max(spans.at(-1)?.end ?? 0, index - MAX_AMOUNT_LENGTH), index),
     )?.[0];
-    return amountBefore ? { kind: 'price', start: index - amountBefore.length, end, value } : [];
-  });
+    const amountEnd = end + (amountAfter?.length ?? 0);
+    const hasOwnCurrency = (matches[matchIndex + 1]?.index ?? Infinity) <= amountEnd + 1;
+    const isTrailing = isFormattedAmount(amountBefore) && (hasOwnCurrency || !isFormattedAmount(amountAfter));
+    if (amountAfter && !(isTrailing && amountAfter.startsWith(' ')))
+      spans.push({ kind: 'price', start: index, end: amountEnd, value });
+    else if (amountBefore) spans.push({ kind: 'price', start: index - amountBefore.length, end, value });
+  }
+  return spans;
 }
