@@ -35,6 +35,7 @@ const PHONE_ONLY_PACKAGES = [
   'expo-image-manipulator',
   'expo-intent-launcher',
   'expo-local-authentication',
+  'expo-screen-capture',
   'expo-location',
   'expo-notifications',
   'expo-print',

@@ -7,4 +7,6 @@ export const browserDeviceLock: DeviceLock = {
     if (lockOutcome === 'unavailable') throw new Error('lockOutcome is unavailable');
     return lockOutcome === 'passed';
   },
+  // A browser has no app switcher.
+  async setScreenProtected() {},
 };

@@ -4,4 +4,6 @@ export interface DeviceLock {
    * the phone has no lock, and to false when they cancel or fail. Rejects when the prompt cannot be shown.
    */
   authenticateUser(message: string): Promise<boolean>;
+  /** Keeps the screen out of Android's app switcher and screenshots while any `key` is protected. */
+  setScreenProtected(key: string, isProtected: boolean): Promise<void>;
 }

@@ -1,7 +1,8 @@
 import { createFormatter } from '@/i18n/formatter';
 import { deleteBooking, restoreBooking } from '@/modules/bookings/booking-writes';
+import { commitChangeSet, revertChangeSet } from '@/modules/bookings/changes/commit-change';
 import { updateItems } from '@/modules/checklist/checklist-actions';
-import { addBookingPrice, saveCost } from '@/modules/costs/cost-actions';
+import { addBookingPrice, deleteCost, saveCost } from '@/modules/costs/cost-actions';
 import { selectCurrencyTotals } from '@/modules/costs/cost-repository';
 import { listCostEntries, summarizeCosts } from '@/modules/costs/cost-totals';
 import { encodeCostsCsv } from '@/modules/costs/export-csv';
@@ -105,6 +106,18 @@ test('a fare is deleted only with its last leg, and Undo returns it to the first
 
   for (const leg of [outbound, inbound]) await deleteBooking(phone, leg);
   expect((await summarizeTrip(null)).totals).toMatchObject([{ currency: 'EUR' }]);
+});
+
+test('Undo of a ticket update removes the price that it added', async () => {
+  const { bookings, costs } = await readTrip(phone);
+  for (const cost of costs) await deleteCost(phone, cost);
+  const price = { amount: 100, currency: 'EUR', isPaid: true };
+  const receipt = await phone.database.write((transaction) =>
+    commitChangeSet(transaction, bookings[1], { kind: 'updated', changes: [], price }, 0),
+  );
+  expect((await readTrip(phone)).costs).toMatchObject([price]);
+  await phone.database.write((transaction) => revertChangeSet(transaction, receipt, 1));
+  expect((await readTrip(phone)).costs).toEqual([]);
 });
 
 test('the CSV has a byte order mark, the language’s separators and no formula', () => {

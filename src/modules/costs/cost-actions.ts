@@ -36,14 +36,14 @@ export function saveCost({ database, clock }: CostServices, cost: CostToSave): P
   return database.write((transaction) => writeCost(transaction, cost, clock.getNow()));
 }
 
-/** Stores a confirmation's `price`, unless `booking` has one or another leg of its reservation has the same fare. */
+/** Stores a confirmation's `price` and returns its id, unless `booking` has one or another leg has the same fare. */
 export async function addBookingPrice(
   transaction: Transaction,
   booking: PricedBooking,
   price: Price | null,
   now: number,
-): Promise<void> {
-  if (!price) return;
+): Promise<string | null> {
+  if (!price) return null;
   const { id, tripId } = booking;
   const stored = await selectFarePrices(transaction.orm, {
     tripId,
@@ -51,8 +51,10 @@ export async function addBookingPrice(
     fareKey: getFareKey(booking),
   });
   const isSameFare = ({ amount, currency }: Price) => amount === price.amount && currency === price.currency;
-  if (stored.some((other) => other.bookingId === id || isSameFare(other))) return;
-  await writeCost(transaction, { ...getBookingCostFields(booking), ...price, id: createId(), tripId }, now);
+  if (stored.some((other) => other.bookingId === id || isSameFare(other))) return null;
+  const costId = createId();
+  await writeCost(transaction, { ...getBookingCostFields(booking), ...price, id: costId, tripId }, now);
+  return costId;
 }
 
 /** Writes `fields` to the price of the booking, and returns the origin ids that `attachCosts` takes. */

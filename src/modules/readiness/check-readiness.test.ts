@@ -171,6 +171,12 @@ test('removed, shortened and damaged files are gaps and no tickets, and a locked
   expect(tickets.map(({ booking }) => booking)).toEqual(fixture.bookings.slice(1));
 });
 
+test('the missing file of a document is a gap too', () => {
+  const document = { id: 'policy', expiryDate: null, attachments: [{ id: 'scan', localPath: 'scan.pdf' }] };
+  const { files } = runChecks(buildTrip([]), { documents: [document], missingPaths: new Set(['scan.pdf']) });
+  expect(files).toMatchObject([{ kind: 'filesMissing', owner: document }]);
+});
+
 test('a dismissal hides one gap, gives no tick by itself, and can be undone', async () => {
   const services = await createTestServices();
   const events = ['Parade', 'Opera'].map((title, index) =>

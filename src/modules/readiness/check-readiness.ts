@@ -25,7 +25,7 @@ type GapDetail =
   | { kind: 'placesUncovered'; place: MapAnchor }
   | { kind: 'placesUnpinned'; place: Place }
   | { kind: 'placesMissing' | 'ticketsMissing'; booking: Booking }
-  | { kind: 'filesMissing' | 'filesDamaged'; booking: Booking; attachment: Attachment };
+  | { kind: 'filesMissing' | 'filesDamaged'; owner: Booking | TravelDocument; attachment: Attachment };
 
 /** One thing that is not in place. `key` is what the user dismisses. */
 export type ReadinessGap = GapDetail & { key: string };
@@ -114,13 +114,13 @@ function checkTickets({ bookings, missingPaths, damagedPaths }: ReadinessInput):
   });
 }
 
-function checkFiles({ bookings, missingPaths, damagedPaths }: ReadinessInput): Finding[] {
-  return bookings.flatMap((booking) =>
-    booking.attachments.map((attachment): Finding => {
+function checkFiles({ bookings, documents, missingPaths, damagedPaths }: ReadinessInput): Finding[] {
+  return [...bookings, ...documents].flatMap((owner) =>
+    owner.attachments.map((attachment): Finding => {
       const isMissing = missingPaths.has(attachment.localPath);
       if (!isMissing && !damagedPaths.has(attachment.localPath)) return null;
       const kind = isMissing ? 'filesMissing' : 'filesDamaged';
-      return { key: buildGapKey('file', attachment.id), kind, booking, attachment };
+      return { key: buildGapKey('file', attachment.id), kind, owner, attachment };
     }),
   );
 }

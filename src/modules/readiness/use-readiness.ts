@@ -28,18 +28,22 @@ export function useReadiness(trip: Trip, currentBookings: Booking[]): Readiness 
   const damagedPaths = useLiveQuery(damagedPathsQuery, undefined).data;
   const tripDocuments = useLiveQuery(tripDocumentsQuery, trip.id).data;
   const personalDocuments = useLiveQuery(tripDocumentsQuery, null).data;
+  const documents = useMemo(
+    () => personalDocuments && tripDocuments && [...personalDocuments, ...tripDocuments],
+    [personalDocuments, tripDocuments],
+  );
   const settings = useSettings();
   const permission = useNotificationPermission();
   // Once for each mount: a file that is attached later has only just been written.
   const missingPaths = useQuery({
     queryKey: ['missingFiles', trip.id],
-    queryFn: () => findMissingFiles(fileStore, bookings),
+    queryFn: () => findMissingFiles(fileStore, [...bookings, ...(documents ?? [])]),
+    enabled: documents !== undefined,
   }).data;
 
   return useMemo(() => {
-    if (!tripMap || !dismissedGapKeys || !damagedPaths || !missingPaths || !permission) return null;
-    if (!tripDocuments || !personalDocuments) return null;
-    const documents = [...personalDocuments, ...tripDocuments];
+    if (!tripMap || !documents || !dismissedGapKeys || !damagedPaths || !missingPaths || !permission)
+      return null;
     const input = {
       trip,
       bookings,
@@ -54,8 +58,7 @@ export function useReadiness(trip: Trip, currentBookings: Booking[]): Readiness 
   }, [
     trip,
     bookings,
-    tripDocuments,
-    personalDocuments,
+    documents,
     tripMap,
     missingPaths,
     damagedPaths,

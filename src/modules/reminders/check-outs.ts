@@ -1,4 +1,4 @@
-import { and, eq, notInArray, sql, type SQL } from 'drizzle-orm';
+import { and, eq, notInArray, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
 import { groupBy } from 'es-toolkit/array';
 import type { Orm } from '@/db/database';
 import { matchAny } from '@/db/json-sql';
@@ -11,6 +11,7 @@ import {
   buildTravellerTimeline,
 } from '../bookings/timeline/traveller-timeline';
 import { MAX_ESTIMATE_MS } from '../bookings/timeline/legs';
+import { FLIGHT_LEAD_MS } from '../bookings/timeline/stays';
 import { CHECK_OUT_LEAD_MS, type ReminderBooking } from './compute-reminders';
 import type { ReminderScope } from './reminder-scope';
 
@@ -25,20 +26,23 @@ function buildContextCondition(start: number | SQL, end: number | SQL) {
 
 /**
  * Adds the stays whose check-out a changed booking can move, as an early flight does. The booking's former time is
- * unknown, so it also adds each stay whose stored reminder is early.
+ * unknown, so it also adds each stay whose stored reminder is early although no departure or drop-off follows it.
  */
 export async function includeAffectedStays(orm: Orm, scope: ReminderScope): Promise<ReminderScope> {
   if (scope === 'all' || scope.bookingIds.size === 0) return scope;
-  const isChanged = matchAny(bookings.id, [...scope.bookingIds]);
+  const matchNoEvent = (instant: SQLWrapper) => sql`not exists (
+    select 1 from ${bookings} where ${bookings.tripId} = stay.trip_id and ${bookings.deletedAt} is null
+      and ${notInArray(bookings.type, [...ACTIVITY_TYPES, 'hotel'])}
+      and ${instant} between ${reminders.fireAt} and ${reminders.fireAt} + ${CHECK_OUT_LEAD_MS + FLIGHT_LEAD_MS})`;
   const rows = await orm.values<[string]>(sql`
     select stay.id from ${bookings} cross join ${bookings} as stay on stay.trip_id = ${bookings.tripId}
-    where ${isChanged} and stay.type = 'hotel'
+    where ${matchAny(bookings.id, [...scope.bookingIds])} and stay.type = 'hotel'
       and ${buildContextCondition(sql`stay.start_instant`, sql`stay.end_instant`)}
     union
     select stay.id from ${reminders} cross join ${bookings} as stay on stay.id = ${reminders.bookingId}
     where ${matchAny(reminders.tripId, [...scope.parentTripIds])} and ${reminders.kind} = 'check_out'
       and ${reminders.fireAt} < stay.end_instant - ${CHECK_OUT_LEAD_MS}
-      and exists (select 1 from ${bookings} where ${isChanged} and ${notInArray(bookings.type, ACTIVITY_TYPES)})`);
+      and ${matchNoEvent(bookings.startInstant)} and ${matchNoEvent(bookings.endInstant)}`);
   return { ...scope, bookingIds: new Set([...scope.bookingIds, ...rows.flat()]) };
 }
 

@@ -231,9 +231,10 @@ test('a notification that the system has yet to deliver stays pending for an hou
 });
 
 test('a refused notification does not block later ones, and the next run retries it', async () => {
-  const services = await createPhone();
+  const services = await createPhone({ isStarted: false });
   jest.spyOn(services.reminderScheduler, 'schedule').mockRejectedValueOnce(new Error('refused'));
   await insertTripFixture(services, TRIP);
+  await syncReminders(services);
   expect(await listTitles(services)).toEqual(TRIP_TITLES.slice(1));
   await syncReminders(services);
   expect(await listTitles(services)).toEqual(TRIP_TITLES);

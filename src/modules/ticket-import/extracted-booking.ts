@@ -33,6 +33,8 @@ export interface ExtractedPrice {
   amountText: string;
   /** An ISO 4217 code. Absent when the printed symbol stands for several currencies, as `kr` does. */
   currency?: string;
+  /** The printed symbol, in lower case, when `currency` is absent. */
+  symbol?: string;
   /** Absent when the ticket does not say. */
   isPaid?: boolean;
 }

@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useState, type ReactNode } from 'react';
+import { useEffect, useEffectEvent, useId, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppState, Keyboard, View } from 'react-native';
 import { useStore } from 'zustand';
@@ -18,16 +18,23 @@ import { useServices } from '@/services/services-context';
  */
 function LockGate({ document, children }: { document: TravelDocument; children: ReactNode }) {
   const { t } = useTranslation();
-  const { documentLock } = useServices();
+  const { deviceLock, documentLock, reportError } = useServices();
   const { runAction } = useFeedback();
   const { id } = document;
   const isUnlocked = useStore(documentLock.unlockedIdStore) === id;
   // iOS shows an inactive app in its app switcher.
   const [isInactive, setIsInactive] = useState(false);
-  const isHidden = isPersonalDocument(document) && (!isUnlocked || isInactive);
+  const isPersonal = isPersonalDocument(document);
+  const isHidden = isPersonal && (!isUnlocked || isInactive);
   const [wasShown, setWasShown] = useState(false);
   if (!isHidden && !wasShown) setWasShown(true);
 
+  const screenKey = useId();
+  useEffect(() => {
+    if (!isPersonal) return;
+    deviceLock.setScreenProtected(screenKey, true).catch(reportError);
+    return () => void deviceLock.setScreenProtected(screenKey, false).catch(reportError);
+  }, [deviceLock, isPersonal, reportError, screenKey]);
   useEffect(() => documentLock.registerScreen(id), [documentLock, id]);
   useEffect(() => {
     const subscription = AppState.addEventListener('change', (state) => {

@@ -1,6 +1,7 @@
 import type { TFunction } from 'i18next';
 import type { IconName } from '@/components/icon';
 import { joinTextParts } from '@/lib/text';
+import { isPersonalDocument } from '@/modules/documents/document';
 import type { ReadinessGap, ReadinessTopic } from '@/modules/readiness/check-readiness';
 
 export const TOPIC_ICONS: Record<ReadinessTopic, IconName> = {
@@ -15,7 +16,9 @@ export const TOPIC_ICONS: Record<ReadinessTopic, IconName> = {
 /** Returns the file, booking or place that has the gap, or an empty string for a gap of the whole trip. */
 function getGapSubject(gap: ReadinessGap): string {
   return joinTextParts(
-    'attachment' in gap && gap.attachment.fileName,
+    // The name of a personal document's file may contain its number.
+    'owner' in gap && !isPersonalDocument(gap.owner) && gap.attachment.fileName,
+    'owner' in gap && gap.owner.title,
     'booking' in gap && gap.booking.title,
     'place' in gap && gap.place.name,
   );
@@ -29,7 +32,7 @@ export function summarizeGaps(t: TFunction, gap: ReadinessGap, count: number) {
       ? { title: t('readiness.gaps.documentsExpiring', { value: count }), detail: title }
       : { title, detail };
   }
-  if ('booking' in gap || 'place' in gap)
+  if ('booking' in gap || 'owner' in gap || 'place' in gap)
     return { title: t(`readiness.gaps.${gap.kind}`, { count }), detail: getGapSubject(gap) };
   const detail = gap.kind === 'mapFailed' ? t(`mapDownload.failure.${gap.reason}`) : '';
   return { title: t(`readiness.gaps.${gap.kind}`), detail };
@@ -43,7 +46,7 @@ export function describeGap(t: TFunction, gap: ReadinessGap): { title: string; d
       detail: t(`readiness.expiry.${warning.kind}`),
     };
   }
-  return 'booking' in gap || 'place' in gap
+  return 'booking' in gap || 'owner' in gap || 'place' in gap
     ? { title: getGapSubject(gap), detail: t(`readiness.problems.${gap.kind}`) }
     : summarizeGaps(t, gap, 1);
 }

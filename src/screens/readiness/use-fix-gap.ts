@@ -40,7 +40,11 @@ export function useFixGap(trip: Trip) {
         return router.navigate(routes.editBooking(gap.booking));
       case 'filesDamaged':
       case 'filesMissing':
-        return router.navigate(routes.attachmentViewer(gap.booking, gap.attachment.id));
+        return router.navigate(
+          'type' in gap.owner
+            ? routes.attachmentViewer(gap.owner, gap.attachment.id)
+            : routes.documentFiles(trip.id, gap.owner.id, gap.attachment.id),
+        );
       case 'documentsExpiring':
         return router.navigate(routes.document(trip.id, gap.document.id));
       case 'remindersOff':

@@ -39,7 +39,8 @@ function ProposalFacts({ values, extracted }: Pick<Proposal, 'values' | 'extract
   const { formatDate, formatTime } = formatter;
   const { type, title, place, boardingTime, cancellationDeadline, typeSpecificFields } = values;
   const { category, fields, numberField } = BOOKING_TYPE_DEFINITIONS[type];
-  const currentYear = useNow().deviceDate.slice(0, 4);
+  const { deviceDate, deviceTimeZone } = useNow();
+  const currentYear = deviceDate.slice(0, 4);
 
   function describeEndpoint(endpoint: Endpoint) {
     const [date, time] = [values[`${endpoint}Date`], values[`${endpoint}Time`]];
@@ -50,7 +51,7 @@ function ProposalFacts({ values, extracted }: Pick<Proposal, 'values' | 'extract
     };
   }
 
-  const price = readTicketPrice(extracted);
+  const price = readTicketPrice({ extracted, values }, deviceTimeZone);
   const facts = [
     describeEndpoint('start'),
     describeEndpoint('end'),

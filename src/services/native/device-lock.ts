@@ -4,6 +4,8 @@ import {
   getEnrolledLevelAsync,
   type LocalAuthenticationError,
 } from 'expo-local-authentication';
+import { allowScreenCaptureAsync, preventScreenCaptureAsync } from 'expo-screen-capture';
+import { Platform } from 'react-native';
 import type { DeviceLock } from '../device-lock';
 
 const REFUSALS: LocalAuthenticationError[] = [
@@ -23,5 +25,10 @@ export const nativeDeviceLock: DeviceLock = {
     const result = await authenticateAsync({ promptMessage });
     if (result.success || REFUSALS.includes(result.error)) return result.success;
     throw new Error(`authenticateAsync failed with ${result.error}`);
+  },
+  async setScreenProtected(key, isProtected) {
+    // iOS reports the app as inactive before its switcher shows it, so the screen hides itself there.
+    if (Platform.OS !== 'android') return;
+    await (isProtected ? preventScreenCaptureAsync(key) : allowScreenCaptureAsync(key));
   },
 };

@@ -12,6 +12,7 @@ jest.unmock('expo-file-system');
 jest.mock('expo-file-system/legacy', () => require('../../native-modules/expo-file-system-legacy'));
 jest.mock('expo-crypto', () => require('../../native-modules/expo-crypto'));
 jest.mock('expo-local-authentication', () => require('../../native-modules/expo-local-authentication'));
+jest.mock('expo-screen-capture', () => require('../../native-modules/expo-screen-capture'));
 jest.mock('expo-sqlite', () => require('../../native-modules/expo-sqlite'));
 jest.mock(
   'expo-notifications',

@@ -97,12 +97,15 @@ export async function readPdf(
       const page = pdf.getPage(pageNumber);
       const cells = await page.then(readCells).catch(() => []);
       const text = joinCellTexts(cells);
-      const pixelContent = isPreviewOnly
+      const pixelContent: Partial<ScannedPage> = isPreviewOnly
         ? { cells: [] }
         : await page
             .then((loadedPage) => readPagePixels(loadedPage, hasOwnText(text) ? undefined : recognizeWords))
             .catch(() => ({}));
-      await reportPage({ text, cells, barcodes: [], ...pixelContent }, pageCount);
+      // Recognition can misread the few words that the page states exactly.
+      const { text: recognizedText = text } = pixelContent;
+      const fullText = recognizedText.includes(text) ? recognizedText : `${recognizedText}\n${text}`.trim();
+      await reportPage({ cells, barcodes: [], ...pixelContent, text: fullText }, pageCount);
     }
     return pageCount < pdf.numPages ? 'truncated' : 'complete';
   } catch (error) {

@@ -24,7 +24,7 @@ export interface PagePicture {
 }
 
 export interface ScannedPage {
-  /** The text of `cells`, without their layout. */
+  /** The text of `cells`, without their layout. After recognition, it also has the page's own text. */
   text: string;
   cells: PageCell[];
   /** Set when `cells` come from text recognition. */

@@ -12,6 +12,9 @@ import {
   confirmationRepository,
   selectBookingConfirmations,
 } from '../../confirmations/confirmation-repository';
+import type { Price } from '../../costs/cost';
+import { addBookingPrice } from '../../costs/cost-actions';
+import { costRepository } from '../../costs/cost-repository';
 import { bookingInputSchema, type Booking, type BookingInput } from '../booking';
 import {
   applyBookingChanges,
@@ -36,6 +39,7 @@ export interface ChangeSet {
   /** Each is added, or updates the stored barcode that has its payload. */
   barcodes?: Barcode[];
   confirmations?: ConfirmationContent[];
+  price?: Price | null;
 }
 
 /** What `revertChangeSet` needs. */
@@ -43,6 +47,7 @@ export interface ChangeReceipt {
   before: Booking;
   after: Booking;
   confirmationIds: string[];
+  costId: string | null;
 }
 
 const getId = ({ id }: { id: string }) => id;
@@ -82,7 +87,7 @@ export async function commitChangeSet(
   changeSet: ChangeSet,
   now: number,
 ): Promise<ChangeReceipt> {
-  const { attachments = [], barcodes = [], confirmations = [] } = changeSet;
+  const { attachments = [], barcodes = [], confirmations = [], price = null } = changeSet;
   const input = bookingInputSchema.parse(applyChangeSet(before, changeSet, now));
   await upsertBooking(transaction, {
     ...before,
@@ -97,13 +102,14 @@ export async function commitChangeSet(
   const storedConfirmations = await selectConfirmations();
   await addConfirmations(transaction, before, confirmations, now);
   const confirmationIds = differenceBy(await selectConfirmations(), storedConfirmations, getId).map(getId);
-  return { before, after: await requireBooking(transaction, before.id), confirmationIds };
+  const after = await requireBooking(transaction, before.id);
+  return { before, after, confirmationIds, costId: await addBookingPrice(transaction, after, price, now) };
 }
 
 /** Reverts what `commitChangeSet` wrote. A value that has changed again since keeps that change. */
 export async function revertChangeSet(
   transaction: Transaction,
-  { before, after, confirmationIds }: ChangeReceipt,
+  { before, after, confirmationIds, costId }: ChangeReceipt,
   now: number,
 ): Promise<void> {
   const booking = await requireBooking(transaction, before.id);
@@ -126,4 +132,5 @@ export async function revertChangeSet(
   for (const id of confirmationIds) {
     await confirmationRepository.setDeletedAt(transaction, { id, tripId: booking.tripId }, now);
   }
+  if (costId) await costRepository.setDeletedAt(transaction, { id: costId, tripId: booking.tripId }, now);
 }

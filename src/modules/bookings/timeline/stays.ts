@@ -30,7 +30,7 @@ interface RentalInstants {
 /** A car that is collected this soon after an arrival is collected on the way to the room. */
 const MAX_PICK_UP_WAIT_MS = 2 * HOUR_MS;
 /** How long before a departure the traveller leaves the room. */
-const FLIGHT_LEAD_MS = 3 * HOUR_MS;
+export const FLIGHT_LEAD_MS = 3 * HOUR_MS;
 const GROUND_LEAD_MS = 30 * MINUTE_MS;
 
 function computeCheckInInstant(room: RoomWindow, leg: Leg | null, { pickUps }: RentalInstants): number {

@@ -101,7 +101,7 @@ const readAppleLink: LinkReader = ({ getParameter }) => {
 const readOsmLink: LinkReader = (link) => ({
   point:
     readParameterPair(link, 'mlat', 'mlon') ?? parseLatLon(link.getParameter('route')?.split(';').at(-1)),
-  text: link.getParameter('query', 'to'),
+  text: link.getParameter('query', 'q', 'to'),
   viewCenter:
     readParameterPair(link, 'lat', 'lon') ??
     parseLatLon(link.getParameter('map')?.replace(/^[\d.]+\//, '')) ??

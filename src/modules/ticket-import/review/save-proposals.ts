@@ -12,7 +12,7 @@ import {
 } from '../../bookings/editor/booking-draft';
 import { copyBookingFiles } from '../../bookings/editor/derived-drafts';
 import { markScanned, writeDraft } from '../../bookings/editor/save-draft';
-import { addBookingPrice } from '../../costs/cost-actions';
+import type { Price } from '../../costs/cost';
 import type { TripDates } from '../../trips/trip';
 import { updateTrip } from '../../trips/trip-repository';
 import { readTicketPrice } from './ticket-price';
@@ -58,16 +58,16 @@ interface StagedProposal extends Awaited<ReturnType<typeof stageFiles>> {
   /** Owns the staged files. */
   id: string;
   proposal: Proposal;
+  price: Price | null;
 }
 
-function buildDraft(tripId: string, { proposal, attachments, ...files }: StagedProposal): BookingDraft {
+function buildDraft(tripId: string, { proposal, attachments, ...fields }: StagedProposal): BookingDraft {
   const { values, prefilledFields, extracted } = proposal;
   return createDraft({
-    ...files,
+    ...fields,
     tripId,
     values: { ...values, attachments },
     confirmations: extracted.confirmations,
-    price: readTicketPrice(extracted),
     prefilledFields,
     noticeKey: chooseNoticeKey(proposal),
   });
@@ -79,7 +79,11 @@ async function withStagedFiles<Result>(
   proposals: Proposal[],
   write: (staged: StagedProposal[]) => Promise<Result>,
 ): Promise<Result> {
-  const entries = proposals.map((proposal) => ({ id: createId(), proposal }));
+  const entries = proposals.map((proposal) => ({
+    id: createId(),
+    proposal,
+    price: readTicketPrice(proposal, services.clock.getTimeZone()),
+  }));
   try {
     const staged: StagedProposal[] = [];
     for (const entry of entries)
@@ -113,16 +117,15 @@ async function writeProposal(
   if (!proposal.update) return writeDraft(transaction, buildDraft(tripId, staged), now);
   const booking = await requireBooking(transaction, proposal.update.result.id);
   const { confirmations } = proposal.extracted;
+  // The amount in a cancellation or a rebooking is a refund or a fee.
+  const price = proposal.update.kind === 'updated' ? staged.price : null;
   const receipt = await commitChangeSet(
     transaction,
     booking,
-    { ...proposal.update, attachments, barcodes, confirmations },
+    { ...proposal.update, attachments, barcodes, confirmations, price },
     now,
   );
   await markScanned(transaction.orm, staged.scannedAttachmentIds);
-  // The amount in a cancellation or a rebooking is a refund or a fee.
-  if (proposal.update.kind === 'updated')
-    await addBookingPrice(transaction, booking, readTicketPrice(proposal.extracted), now);
   return { id: booking.id, tripId, receipt };
 }
 

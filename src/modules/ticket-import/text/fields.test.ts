@@ -9,7 +9,7 @@ test.each([
   ['Gesamtpreis\t1.204,50 €\nZahlung vor Ort', { amountText: '1.204,50', currency: 'EUR', isPaid: false }],
   ['Итого к оплате: 1 204,50 руб.', { amountText: '1 204,50', currency: 'RUB', isPaid: false }],
   ['Final price\nSEK\n5,126.00', { amountText: '5,126.00', currency: 'SEK' }],
-  ['Total taxes $12.00\nTotal $140.00', { amountText: '140.00' }],
+  ['Total taxes $12.00\nTotal $140.00', { amountText: '140.00', symbol: '$' }],
   ['Total 120,00 € 2 adults', { amountText: '120,00', currency: 'EUR' }],
   ['Total\t89,90 EUR\t14,35 EUR', { amountText: '89,90', currency: 'EUR' }],
   ['Итого 15 000 тг 2 ночи', { amountText: '15 000', currency: 'KZT' }],

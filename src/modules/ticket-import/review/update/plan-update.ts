@@ -45,7 +45,7 @@ export interface UpdateChoice {
 
 export type UpdateKind = Extract<HistoryKind, 'cancelled' | 'rebooked' | 'delayed' | 'updated'>;
 
-export interface BookingUpdate extends Required<Omit<ChangeSet, 'attachments' | 'confirmations'>> {
+export interface BookingUpdate extends Required<Omit<ChangeSet, 'attachments' | 'confirmations' | 'price'>> {
   kind: UpdateKind;
   /** The booking after the update, without the ticket's files. */
   result: Booking;

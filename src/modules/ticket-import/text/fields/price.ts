@@ -12,11 +12,15 @@ const PAYMENT_NOTE_ROW_COUNT = 2;
 function readPriceAfter(cell: Cell, offset: number) {
   const textAfter = cell.text.slice(offset);
   const cellLists = [cell.row.slice(cell.row.indexOf(cell) + 1), listColumnCells(cell, 'below', 2)];
-  return findValue(cellLists, (cells) => {
+  return findValue(cellLists, (cells): ExtractedPrice | undefined => {
     const text = foldLetters([textAfter, cells.map((other) => other.text).join(' ')].join(' | '));
     const [span] = scanPrices(text);
-    const amountText = span && AMOUNT_PATTERN.exec(text.slice(span.start, span.end))?.[0];
-    return amountText ? { amountText, ...(span.value && { currency: span.value }) } : undefined;
+    if (!span) return undefined;
+    const priceText = text.slice(span.start, span.end);
+    const amountText = AMOUNT_PATTERN.exec(priceText)?.[0] ?? '';
+    return span.value
+      ? { amountText, currency: span.value }
+      : { amountText, symbol: priceText.replace(amountText, '').trim() };
   });
 }
 

@@ -1,0 +1,2 @@
+export const preventScreenCaptureAsync = jest.fn(async () => {});
+export const allowScreenCaptureAsync = jest.fn(async () => {});
