@@ -16,8 +16,8 @@ module.exports = () => ({
       entryPoints: [filePath],
       bundle: true,
       inject: [filePath],
-      // It has a build for each platform, which Metro chooses.
-      external: ['@exodus/bytes'],
+      // Metro chooses the first's build for each platform, and the app shares the second.
+      external: ['@exodus/bytes', 'react-hook-form'],
       write: false,
       format: 'esm',
       loader: BINARY_LOADERS,

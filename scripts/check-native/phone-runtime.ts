@@ -37,7 +37,6 @@ export const REVIEWED_USES: Record<string, string> = {
   expo: 'Worker crossOriginIsolated location require',
   'expo-asset': 'Image',
   'expo-router': 'ResizeObserver',
-  fflate: 'Worker postMessage',
   i18next: 'Intl.ListFormat Intl.Locale Intl.RelativeTimeFormat',
   qrcode: 'document',
   react: 'reportError',

@@ -1,4 +1,4 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { zodResolver } from '@/lib/zod-resolver.prebundled';
 import { isEqual } from 'es-toolkit/predicate';
 import { createContext, useContext, useMemo } from 'react';
 import { useForm, type UseFormReturn } from 'react-hook-form';

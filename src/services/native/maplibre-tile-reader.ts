@@ -2,7 +2,7 @@
 // each other's locks, and closing the file in one releases those of the other, so only a copy is ever opened.
 import { retry } from 'es-toolkit/function';
 import Constants from 'expo-constants';
-import { Unzlib } from 'fflate';
+import { Unzlib } from './inflate.prebundled';
 import { Platform } from 'react-native';
 import BlobUtil from 'react-native-blob-util';
 import { openExpoSqliteConnection } from '@/db/expo-sqlite-connection';

@@ -1,0 +1,2 @@
+// Prebundling drops fflate's compressors, archive formats and workers.
+export { Unzlib } from 'fflate';
