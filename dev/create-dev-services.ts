@@ -24,6 +24,7 @@ import { createBrowserPrinter } from './browser/printer';
 import { createBrowserReminderScheduler } from './browser/reminder-scheduler';
 import { createBrowserUncaughtErrorSource } from './browser/uncaught-error-source';
 import { deviceStateStore, requestPermission } from './device-state';
+import { acquireStorage } from './start-dev-environment';
 
 function createDevConfig(): AppConfig {
   if (process.env.EXPO_PUBLIC_PROVIDERS === 'live') return BUILD_CONFIG;
@@ -36,6 +37,7 @@ function createDevConfig(): AppConfig {
 }
 
 export function createDevServices(): PlatformServices {
+  const storageAcquisition = acquireStorage();
   const config = createDevConfig();
   const httpOptions = { config, fetch: fetchWhileConnected };
   return {
@@ -57,7 +59,7 @@ export function createDevServices(): PlatformServices {
       openSystemSettings: async () =>
         alert('A phone opens its settings here. Use the dev panel to set permissions.'),
     },
-    database: createDatabase(openExpoSqliteConnection),
+    database: createDatabase(() => storageAcquisition.then(() => openExpoSqliteConnection())),
     assets: browserAssetReader,
     fileStore: browserFileStore,
     filePicker: {

@@ -18,10 +18,15 @@ function acquireTabLock(): Promise<void> {
   });
 }
 
-/** Resolves when the app can start: this tab owns the database, and the first start has its sample trips. */
-export const startDevEnvironment = once(async (services: Services) => {
+/** Resolves when this tab may open the database. */
+export const acquireStorage = once(async () => {
   await acquireTabLock();
   await resetDataIfRequested();
+});
+
+/** Resolves when the app can start: this tab owns the database, and the first start has its sample trips. */
+export const startDevEnvironment = once(async (services: Services) => {
+  await acquireStorage();
   if (!localStorage.getItem(SEEDED_STORAGE_KEY)) {
     localStorage.setItem(SEEDED_STORAGE_KEY, 'true');
     if (LAUNCH_PARAMETERS.get('seed') !== 'none') {

@@ -40,3 +40,17 @@ test('the latest subscription reads before earlier ones and before waiting backg
   await waitForReads(database);
   expect(readNames).toEqual(['running', 'top', 'covered', 'background']);
 });
+
+test('a preloaded result serves the first subscriber, unless a commit has outdated it', async () => {
+  const database = createDatabase(openSqliteConnection);
+  let readCount = 0;
+  const entry = defineLiveQuery({ load: async () => ++readCount, isAffectedBy: () => true })(database, 0);
+  expect(await Promise.all([entry.preload(), entry.preload()])).toEqual([1, 1]);
+  entry.subscribe(() => {})();
+  await commitChange(database);
+  expect([readCount, entry.store.getState().data]).toEqual([1, undefined]);
+
+  entry.subscribe(() => {});
+  await waitForReads(database);
+  expect(entry.store.getState().data).toBe(2);
+});

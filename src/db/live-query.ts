@@ -25,6 +25,8 @@ export interface QueryEntry<Result> {
   /** Reads if nothing current is cached, and keeps the result current until the returned function is called. */
   subscribe(listener: () => void): () => void;
   reload(): Promise<void>;
+  /** Reads ahead of a subscriber, if nothing current is cached. It never rejects: a subscription repeats a failed read. */
+  preload(): Promise<Result | undefined>;
 }
 
 /** The latest subscription is that of the screen on top, which reads before covered screens and background work. */
@@ -40,6 +42,7 @@ function createEntry<Parameter, Result>(
   let subscriberCount = 0;
   let isCurrent = false;
   let priority = 0;
+  let latestLoad: Promise<void> | undefined;
 
   function refresh(changes?: Change[]) {
     isCurrent = true;
@@ -54,6 +57,11 @@ function createEntry<Parameter, Result>(
       .catch((error: unknown) => store.setState({ error }));
   }
 
+  function ensureCurrent() {
+    if (!isCurrent || store.getState().error) latestLoad = refresh();
+    return latestLoad;
+  }
+
   async function applyChanges(changes: Change[]) {
     const relevantChanges = changes.filter((change) => query.isAffectedBy(change, parameter));
     if (relevantChanges.length === 0) return;
@@ -66,11 +74,15 @@ function createEntry<Parameter, Result>(
     store,
     isIdle: () => subscriberCount === 0,
     reload: () => refresh(),
+    async preload() {
+      await ensureCurrent();
+      return store.getState().data;
+    },
     subscribe(listener: () => void) {
       subscriberCount += 1;
       subscribedHandlers.add(applyChanges);
       priority = ++latestPriority;
-      if (!isCurrent || store.getState().error) void refresh();
+      void ensureCurrent();
       const unsubscribe = store.subscribe(listener);
       return () => {
         subscriberCount -= 1;

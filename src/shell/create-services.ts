@@ -15,7 +15,7 @@ import { createMinuteSource } from '@/services/minute-source';
 import { createPurgeLock } from '@/services/purge-lock';
 import type { PlatformServices, Services } from '@/services/services';
 import { createQueryClient } from './query-client';
-import { recoverStorage } from './storage-maintenance';
+import { recoverStorage, removeTemporaryFiles } from './storage-maintenance';
 
 /**
  * Constructs every stateful singleton. It runs before the first screen and in Node tests, so a constructor does
@@ -32,6 +32,7 @@ export function createServices(platform: PlatformServices): Services {
     purgeLock: createPurgeLock(),
     documentLock: createDocumentLock(platform),
     pendingFileWrites: new Map(),
+    removeTemporaryFilesOnce: once(() => removeTemporaryFiles({ ...platform, reportError })),
     writeOutgoingFile: createOutgoingFileWriter(platform.fileStore),
     scanQueue: createScanQueue({ ...platform, reportError }),
     placeSearchMutex: new Mutex(),

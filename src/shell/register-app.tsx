@@ -5,6 +5,7 @@ import { preventAutoHideAsync } from 'expo-splash-screen';
 import { Fragment, type ComponentType, type ReactNode } from 'react';
 import { captureUncaughtErrors } from '@/modules/crash-reports/crash-report-queue';
 import type { PlatformServices } from '@/services/services';
+import { loadFontsOnce } from '@/theme/font-assets';
 import { AppRouter } from './app-router';
 import { createServices } from './create-services';
 import { ServicesProvider } from './services-provider';
@@ -14,6 +15,8 @@ export function registerApp(
   platform: PlatformServices,
   Wrapper: ComponentType<{ children: ReactNode }> = Fragment,
 ): void {
+  // Both load off the JavaScript thread while React starts. `StartupGate` waits for them, and explains a failure.
+  void Promise.allSettled([platform.database.read(async () => {}), loadFontsOnce()]);
   const services = createServices(platform);
   captureUncaughtErrors(services);
   void preventAutoHideAsync();

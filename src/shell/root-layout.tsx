@@ -1,6 +1,6 @@
 import { PortalProvider } from '@gorhom/portal';
 import { Stack } from 'expo-router';
-import { useEffect, type ReactNode } from 'react';
+import { useEffect, useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
@@ -8,6 +8,7 @@ import { useReducedMotion } from 'react-native-reanimated';
 import { DialogHost } from '@/components/overlay/dialog';
 import { useHasOverlay } from '@/components/overlay/overlay-store';
 import { ToastHost } from '@/components/overlay/toast';
+import { runAfterPaint } from '@/lib/run-after-paint';
 import { startCoverSync } from '@/modules/covers/stored-covers';
 import { useCrashReporting } from '@/modules/crash-reports/use-crash-reporting';
 import { startMapIndexing } from '@/modules/map-index/pipeline/map-indexer';
@@ -49,8 +50,7 @@ function ScreenStack() {
   );
 }
 
-/** Runs the work that continues on every screen. */
-function BackgroundTasks() {
+function MaintenanceTasks() {
   const services = useServices();
   useEffect(() => startFileCleanup(services), [services]);
   useEffect(() => startBackgroundScan(services), [services]);
@@ -59,9 +59,16 @@ function BackgroundTasks() {
   useCrashReporting();
   useMapMaintenance();
   useEffect(() => startMapIndexing(services), [services]);
+  return null;
+}
+
+/** Runs the work that continues on every screen. Only what can open a screen starts before the first one is painted. */
+function BackgroundTasks() {
   useReminderLifecycle();
   useIncomingFiles();
-  return null;
+  const [isPainted, setIsPainted] = useState(false);
+  useEffect(() => runAfterPaint(() => setIsPainted(true)), []);
+  return isPainted && <MaintenanceTasks />;
 }
 
 function ScreenLayer({ children }: { children: ReactNode }) {

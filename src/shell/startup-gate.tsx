@@ -1,4 +1,3 @@
-import { useFonts } from 'expo-font';
 import { hideAsync } from 'expo-splash-screen';
 import { useEffect, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -6,24 +5,30 @@ import { Button } from '@/components/button';
 import { EmptyState } from '@/components/states';
 import { NewerDatabaseError } from '@/db/migrate';
 import { describeFailure } from '@/i18n/describe-failure';
+import { preloadTripGroups } from '@/modules/plan/use-trip-groups';
 import { settingsQuery } from '@/modules/settings/settings-repository';
 import { useServices } from '@/services/services-context';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
-import { FONT_ASSETS } from '@/theme/font-assets';
+import { loadFontsOnce } from '@/theme/font-assets';
 
-/** Keeps the splash screen until fonts and the database are ready, and explains a database that fails to open. */
+/** Keeps the splash screen until fonts and the trips are loaded, and explains a database that fails to open. */
 export function StartupGate({ children }: { children: ReactNode }) {
   const { t } = useTranslation();
   const services = useServices();
   const settings = useLiveQuery(settingsQuery, undefined);
-  const [areFontsLoaded, fontError] = useFonts(FONT_ASSETS);
-  const [isRecovered, setIsRecovered] = useState(false);
+  const [isPreloaded, setIsPreloaded] = useState(false);
+  const [isRecoveryQueued, setIsRecoveryQueued] = useState(false);
   const isDatabaseOpen = settings.data !== undefined;
-  const isSettled =
-    (areFontsLoaded || fontError !== null) && (isDatabaseOpen ? isRecovered : Boolean(settings.error));
+  const isSettled = isDatabaseOpen ? isRecoveryQueued : isPreloaded && Boolean(settings.error);
 
   useEffect(() => {
-    if (isDatabaseOpen) void services.recoverStorageOnce().then(() => setIsRecovered(true));
+    const tasks = [loadFontsOnce(), services.removeTemporaryFilesOnce(), preloadTripGroups(services)];
+    void Promise.all(tasks).then(() => {
+      setIsPreloaded(true);
+      if (!isDatabaseOpen) return;
+      void services.recoverStorageOnce();
+      setIsRecoveryQueued(true);
+    });
   }, [services, isDatabaseOpen]);
 
   useEffect(() => {

@@ -13,6 +13,8 @@ declare module '@/services/services' {
   interface Services {
     /** Runs `recoverStorage` on the first call, and returns that run's promise on every call. */
     recoverStorageOnce(): Promise<void>;
+    /** The same for `removeTemporaryFiles`. */
+    removeTemporaryFilesOnce(): Promise<void>;
   }
 }
 
@@ -21,13 +23,24 @@ type MaintenanceServices = StorageServices & Pick<Services, 'clock'>;
 /** The least time for which a deleted record is kept. It repeats while `purgeLock` is held. */
 export const UNDO_WINDOW_MS = 20_000;
 
+/** Must settle before any screen can write a temporary file. It never rejects. */
+export function removeTemporaryFiles({
+  fileStore,
+  reportError,
+}: Pick<Services, 'fileStore' | 'reportError'>): Promise<void> {
+  return fileStore.removeDirectory(TEMPORARY_DIRECTORY).catch(reportError);
+}
+
 /**
- * Clears what the previous run left unfinished. It must settle before any screen can stage a file.
+ * Clears what the previous run left unfinished. It must be called before any screen can write: its statements are
+ * queued at once, so they see no file that this run stages and no record that this run deletes.
  * It never rejects: on a full disk the tickets still have to open, and the next launch repeats the work.
  */
-export async function recoverStorage(services: MaintenanceServices): Promise<void> {
+export async function recoverStorage(
+  services: MaintenanceServices & Pick<Services, 'removeTemporaryFilesOnce'>,
+): Promise<void> {
   const tasks = [
-    services.fileStore.removeDirectory(TEMPORARY_DIRECTORY),
+    services.removeTemporaryFilesOnce(),
     discardAbandonedFiles(services),
     services.database.write(async (transaction) => {
       await purgeDeletedRecords(transaction, Number.MAX_SAFE_INTEGER);

@@ -1,3 +1,4 @@
+import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { listDates, type PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../bookings/booking';
 import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
@@ -44,8 +45,7 @@ function findOverlaps(rows: readonly PlanRow[]): DayPlan['overlaps'] {
   return overlaps;
 }
 
-/** Splits `bookings`, which must be in start order, into the days of `trip` by their own local dates. */
-export function buildDayPlan(trip: TripDates, bookings: readonly Booking[]): DayPlan {
+function splitIntoDays(trip: TripDates, bookings: readonly Booking[]): DayPlan {
   const dates = listDates(trip.startDate, trip.endDate);
   const nights = listNights(dates, buildTravellerTimeline(bookings));
   const dayByDate = new Map<PlainDate, PlanDay>();
@@ -73,4 +73,16 @@ export function buildDayPlan(trip: TripDates, bookings: readonly Booking[]): Day
     (dayByDate.get(row.date)?.cancelledRows ?? outsideRows).push(row);
   }
   return { days, outsideRows, overlaps: findOverlaps(rows) };
+}
+
+const getPlanBuilder = memoizeByReference((bookings: readonly Booking[]) =>
+  memoizeByReference((trip: TripDates) => splitIntoDays(trip, bookings)),
+);
+
+/**
+ * Splits `bookings`, which must be in start order, into the days of `trip` by their own local dates. The result
+ * is cached by the identity of both arguments.
+ */
+export function buildDayPlan(trip: TripDates, bookings: readonly Booking[]): DayPlan {
+  return getPlanBuilder(bookings)(trip);
 }

@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { useDeferredValue, useMemo } from 'react';
+import { useDeferredValue, useEffect, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Card } from '@/components/card';
@@ -9,16 +9,19 @@ import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
+import { runAfterPaint } from '@/lib/run-after-paint';
 import { joinTextParts } from '@/lib/text';
 import { CoverBanner } from '@/modules/covers/components/cover-banner';
 import { StoredCoverPicture } from '@/modules/covers/components/cover-picture';
 import { MapOfflineBadge } from '@/modules/map/components/map-offline-badge';
 import { PinnedTicketStrip } from '@/modules/plan/components/pinned-ticket-strip';
 import { getRowKey } from '@/modules/plan/plan-rows';
+import { preloadTripPlan } from '@/modules/plan/preload-trip-plan';
 import type { TripSummary } from '@/modules/plan/trip-groups';
 import { MAX_LINE_COUNT, buildTravelDay } from '@/modules/travel-day/travel-day';
 import { describeCountdown } from '@/modules/trips/describe-countdown';
 import { useNow } from '@/services/hooks/use-now';
+import { useServices } from '@/services/services-context';
 import { DayLine } from './travel-day/day-line';
 import { MainItem } from './travel-day/main-item';
 import { Preparation } from './travel-day/preparation';
@@ -36,6 +39,12 @@ export function ActiveTripCard({ summary }: { summary: TripSummary }) {
   // The checks read the whole trip, so they wait until the next ticket is on screen.
   const showsPreparation = useDeferredValue(today < trip.startDate, false);
   const openPlan = () => router.navigate(routes.tripPlan(trip.id));
+
+  const { database, reportError } = useServices();
+  useEffect(
+    () => runAfterPaint(() => void preloadTripPlan(database, trip.id).catch(reportError)),
+    [database, reportError, trip.id],
+  );
 
   return (
     <Card testID="active-trip">

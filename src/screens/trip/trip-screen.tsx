@@ -1,5 +1,4 @@
-import { router } from 'expo-router';
-import { memo, useCallback, useState } from 'react';
+import { memo, useCallback, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { shallow } from 'zustand/shallow';
@@ -9,6 +8,7 @@ import { Screen } from '@/components/layout/screen';
 import { TabBar } from '@/components/layout/tab-bar';
 import { QueryFallback } from '@/components/states';
 import type { PlainDate } from '@/lib/plain-date';
+import { runAfterPaint } from '@/lib/run-after-paint';
 import type { Booking } from '@/modules/bookings/booking';
 import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
 import { StoredCoverPicture } from '@/modules/covers/components/cover-picture';
@@ -23,6 +23,7 @@ import { QuickAddSheet } from '../quick-add/quick-add-sheet';
 import { ShareSheet } from '../share/share-sheet';
 import { TabPanel } from './components/tab-panel';
 import { TripHeader } from './components/trip-header';
+import { useSelectedTab } from './components/use-selected-tab';
 
 // Without a comparator, React 19.2 never updates `useEffectEvent` in a memoised component.
 const TABS = [
@@ -32,6 +33,8 @@ const TABS = [
 ] as const;
 
 const NO_BOOKINGS: Booking[] = [];
+/** Bookings is mounted out of view once the screen has slid in, so that the first switch to it has nothing to draw. */
+const PREMOUNT_DELAY_MS = 250;
 
 export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
   const { t } = useTranslation();
@@ -42,7 +45,13 @@ export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
   const today = useTripToday(bookings ?? NO_BOOKINGS);
   const [openSheet, setOpenSheet] = useState<'quick-add' | 'share' | null>(null);
   const [quickAddDate, setQuickAddDate] = useState<PlainDate>();
-  const selectedKey = TABS.find(({ key }) => key === tab)?.key ?? 'plan';
+  const [selectedTab, selectTab] = useSelectedTab(tab);
+  const selectedKey = TABS.find(({ key }) => key === selectedTab)?.key ?? 'plan';
+  const isLoaded = bookings !== undefined;
+  const [isSettled, setIsSettled] = useState(false);
+  useEffect(() => {
+    if (isLoaded) return runAfterPaint(() => setIsSettled(true), PREMOUNT_DELAY_MS);
+  }, [isLoaded]);
 
   const closeSheet = useCallback(() => setOpenSheet(null), []);
   const openShareSheet = useCallback(() => setOpenSheet('share'), []);
@@ -65,7 +74,11 @@ export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
       {bookings ? (
         <View className="flex-1">
           {TABS.map(({ key, Content }) => (
-            <TabPanel key={key} isSelected={key === selectedKey}>
+            <TabPanel
+              key={key}
+              isSelected={key === selectedKey}
+              isPremounted={isSettled && key === 'bookings'}
+            >
               <Content trip={trip} bookings={bookings} today={today} onAddBooking={openQuickAdd} />
             </TabPanel>
           ))}
@@ -88,7 +101,7 @@ export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
       <TabBar
         tabs={TABS.map((entry) => ({ ...entry, label: t(`trips.tabs.${entry.key}`) }))}
         selectedKey={selectedKey}
-        onSelect={(key) => router.setParams({ tab: key })}
+        onSelect={selectTab}
         action={<Fab label={t('trips.addBooking')} onPress={() => openQuickAdd()} />}
       />
     </CoverScreen>

@@ -1,4 +1,4 @@
-import { measureDistanceMeters } from '@/lib/geo';
+import { estimateDistanceMeters } from '@/lib/geo';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
 import { hasCoordinates } from '../../places/place';
@@ -33,7 +33,7 @@ function findTransfer(previous: Leg, leg: Leg): Connection['transfer'] {
   const [from, to] = [previous.destination.place, leg.origin.place];
   if (from?.iataCode && to?.iataCode) return from.iataCode === to.iataCode ? null : kind;
   const isApart =
-    hasCoordinates(from) && hasCoordinates(to) && measureDistanceMeters(from, to) > MAX_EXTENT_METERS[kind];
+    hasCoordinates(from) && hasCoordinates(to) && estimateDistanceMeters(from, to) > MAX_EXTENT_METERS[kind];
   return isApart ? kind : null;
 }
 

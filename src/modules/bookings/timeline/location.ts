@@ -1,4 +1,4 @@
-import { measureDistanceMeters } from '@/lib/geo';
+import { estimateDistanceMeters, measureDistanceMeters } from '@/lib/geo';
 import { foldSearchText } from '@/lib/text';
 import { getUtcOffsetMinutes } from '@/lib/time-zone';
 import { getPlacePosition, type Place, type PlacePosition } from '../../places/place';
@@ -41,7 +41,13 @@ function isInTownOf(place: Place, reference: Place): boolean {
 
 /** Returns the distance between two positions, else 0 for places that name one town, else null. */
 export function measureSeparationMeters(first: TravellerLocation, second: TravellerLocation): number | null {
-  if (first.position && second.position) return measureDistanceMeters(first.position, second.position);
+  if (first.position && second.position) {
+    // Within a region the planar estimate differs by metres, and takes a fraction of the time.
+    const estimateMeters = estimateDistanceMeters(first.position, second.position);
+    return estimateMeters <= REGION_RADIUS_METERS
+      ? estimateMeters
+      : measureDistanceMeters(first.position, second.position);
+  }
   if (!first.place || !second.place) return null;
   const isSameTown =
     first.place.id === second.place.id ||
