@@ -75,7 +75,8 @@ export function usePlanScroll({ items, sections }: PlanList, bookings: Booking[]
       const index = items.findIndex((item) => item.kind === 'start' && item.booking === booking);
       // The item above it is its heading or a row of the same day.
       if (listRef.current && !isItemInView(listRef.current, index)) scrollToItem(index - 1);
-    } else if (isShowingPreviousToday && todayIndex >= 0) {
+    } else if (isShowingPreviousToday && todayIndex > 0) {
+      // Scrolling to the first day would hide the list's header, which holds the readiness card.
       selectSection(todayIndex);
     }
   });
