@@ -55,6 +55,7 @@ export default {
     timeZoneBoundaries: 'Time zone boundaries, under the ODbL',
     localeData:
       'Names of countries, time zones, months and weekdays. © Unicode, Inc., under the Unicode License v3',
+    recognition: 'Text recognition models, under the Apache License 2.0',
     font: 'Font, under the SIL Open Font License 1.1',
   },
 };

@@ -56,6 +56,7 @@ export default {
     timeZoneBoundaries: 'Границы часовых поясов, лицензия ODbL',
     localeData:
       'Названия стран, часовых поясов, месяцев и дней недели. © Unicode, Inc., лицензия Unicode License v3',
+    recognition: 'Модели распознавания текста, лицензия Apache 2.0',
     font: 'Шрифт, лицензия SIL Open Font License 1.1',
   },
 };

@@ -29,6 +29,7 @@ export const CREDIT_SECTIONS = [
         url: 'https://github.com/evansiroky/timezone-boundary-builder',
       },
       { name: 'Unicode CLDR', key: 'localeData', url: 'https://www.unicode.org/license.txt' },
+      { name: 'Tesseract', key: 'recognition', url: 'https://github.com/tesseract-ocr' },
       { name: 'Manrope', key: 'font', url: 'https://fonts.google.com/specimen/Manrope' },
       { name: 'JetBrains Mono', key: 'font', url: 'https://www.jetbrains.com/lp/mono' },
     ],
