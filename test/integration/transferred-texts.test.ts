@@ -109,13 +109,13 @@ test('Plan only masks the holder and the number of a trip’s document', async (
   expect(plan.bookings[0].title).toBe('Visa for •••, •••');
 });
 
-test('a backup with a damaged zip directory gives back the trips before the damage', async () => {
+test('a backup with a damaged zip directory gives back every trip', async () => {
   const sender = await createPhone({});
   await insertTripFixture(sender, OTHER_TRIP);
   const bytes = Buffer.from(await createBackup(sender));
   bytes[bytes.lastIndexOf('PK\x01\x02', bytes.lastIndexOf('trip.json'))] ^= 1;
   expect(await withArchive(sender, new Uint8Array(bytes), (archive) => archive)).toMatchObject({
-    trips: [{ trip: { name: 'Rome' } }],
-    damagedTripNames: [null],
+    trips: [{ trip: { name: 'Rome' } }, { trip: { name: 'Lisbon' } }],
+    damagedTripNames: [],
   });
 });

@@ -1,5 +1,8 @@
+import { readFileSync } from 'node:fs';
+import fc from 'fast-check';
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import { createBackup, previewLines, sendTrip } from '../../../test/support/merge';
+import { PASSPORT } from '../../../test/support/organiser-trip';
 import { createTestServices } from '../../../test/support/test-services';
 import {
   OTHER_TRIP,
@@ -26,6 +29,16 @@ async function createBackedUpPhone() {
 }
 const removePaths = (trips) =>
   JSON.stringify(trips, (key, value) => (key === 'localPath' ? undefined : value));
+
+const truncateAt = (bytes, text) => bytes.slice(0, Buffer.from(bytes).indexOf(text) + 2);
+
+async function restoreBytes(bytes) {
+  const services = await createTestServices();
+  return withArchive(services, bytes, async ({ trips, damagedTripNames, isPersonalListDamaged }) => {
+    const { damagedFiles } = await restoreTrips(services, trips);
+    return { damagedFiles, damagedTripNames, isPersonalListDamaged, trips: await describeTrips(services) };
+  });
+}
 
 test('a backup restores every trip on another phone under the same ids', async () => {
   const { services, trips, bytes } = await createBackedUpPhone();
@@ -116,6 +129,51 @@ describe('a damaged backup of four trips', () => {
       expectedTrips.filter(({ trip }) => !damagedTripNames.includes(trip.name)),
     );
   });
+
+  test.each([
+    ['the central directory', 'PK\x01\x02', [], []],
+    ['a file', '%PDF-1.7 bus', ['Oslo', 'Riga'], ['Bus.pdf']],
+    ['a trip', 'Sintra', ['Lisbon', 'Oslo', 'Riga'], []],
+  ])(
+    'truncated in %s restores what is whole and names the rest',
+    async (_name, text, tripNames, fileNames) => {
+      const result = await restoreBytes(truncateAt(bytes, text));
+      expect(result.damagedTripNames).toEqual(tripNames);
+      expect(result.damagedFiles.map(({ fileName }) => fileName)).toEqual(fileNames);
+      expect(result.trips).toHaveLength(4 - tripNames.length);
+      const wholeCount = 4 - tripNames.length - fileNames.length;
+      expect(result.trips.slice(0, wholeCount)).toEqual(expectedTrips.slice(0, wholeCount));
+    },
+  );
+
+  test('truncated at any offset after its first trip.json lists or names every trip', async () => {
+    const services = await createTestServices();
+    const listNames = ({ trips, damagedTripNames }) => [
+      ...trips.map(({ trip }) => trip.name),
+      ...damagedTripNames,
+    ];
+    const lengthArbitrary = fc.integer({ min: Buffer.from(bytes).indexOf('%PDF'), max: bytes.length });
+    await fc.assert(
+      fc.asyncProperty(fc.noBias(lengthArbitrary), async (length) => {
+        expect(await withArchive(services, bytes.slice(0, length), listNames)).toEqual(
+          expectedTrips.map(({ trip }) => trip.name),
+        );
+      }),
+      { seed: 17, numRuns: 40 },
+    );
+  });
+});
+
+test('a backup of release 1.0 with no central directory restores whole', async () => {
+  const bytes = readFileSync('test/fixtures/trip-file-v1/backup.tripfolder');
+  expect(await restoreBytes(truncateAt(bytes, 'PK\x01\x02'))).toEqual(await restoreBytes(bytes));
+});
+
+test('a backup that is truncated before its personal documents reports their loss', async () => {
+  const { services } = await createSender({ ...OTHER_TRIP, personalDocuments: [PASSPORT] });
+  const { path } = await exportBackup(services, 'Backup', { personalDocumentsName: 'Personal' });
+  const bytes = truncateAt(await services.fileStore.readBytes(path), 'personal/');
+  expect(await restoreBytes(bytes)).toMatchObject({ damagedFiles: [], isPersonalListDamaged: true });
 });
 
 test('restoring 1,000 trips with no files reports progress, and a cancel stores none', async () => {

@@ -260,11 +260,16 @@ export async function exportBackup(
     personalEntries.length + 1,
     options,
   );
+  const namesByTripId = new Map(trips.map(({ trip }) => [trip.id, trip.name]));
   const manifest = encodeJson({
     format: BACKUP_FORMAT,
     version: FORMAT_VERSION,
     createdAt: new Date(services.clock.getNow()).toISOString(),
-    trips: tripIds.map((tripId) => ({ directory: getTripDirectory(tripId) })),
+    trips: tripIds.map((tripId) => ({
+      directory: getTripDirectory(tripId),
+      name: namesByTripId.get(tripId),
+    })),
+    hasPersonalDocuments: personalEntries.length > 0,
   });
   const allEntries = [planDocumentEntry(MANIFEST_ENTRY_NAME, manifest), ...entries, ...personalEntries];
   return { ...(await writeArchive(services, baseName, allEntries, options)), tripIds, skippedTrips };

@@ -21,6 +21,7 @@ import { listAttachments, type SectionRecords } from '../sections/trip-contents'
 import { parsePersonalSections, parseTripDocument } from './parse-trip-document';
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { TripFileError, createDamagedError, ignoreDamage, rethrowZipError } from '../format/trip-file-error';
+import { recoverZipEntries } from '@/lib/zip/recover-entries';
 import {
   normalizeEntryName,
   readZipDirectory,
@@ -38,7 +39,8 @@ const TRIP_FILE_SIGNATURE = /^PK[^]*(trip\.json|holdall-backup\.json|files[/\\][
 
 const manifestSchema = z.object({
   createdAt: z.iso.datetime({ offset: true }).transform(Date.parse),
-  trips: z.array(z.object({ directory: z.string() })),
+  trips: z.array(z.object({ directory: z.string(), name: z.string().max(200).optional().catch(undefined) })),
+  hasPersonalDocuments: z.boolean().catch(false),
 });
 
 export interface ArchivedSections extends SectionRecords {
@@ -161,14 +163,15 @@ async function readBackup(context: ReadContext, rootDirectory: string): Promise<
   const reportProgress = createProgressReporter(context.options, totalDocumentBytes);
   const trips: ArchivedTrip[] = [];
   const damagedTripNames: (string | null)[] = [];
-  for (const directory of directories) {
+  for (const [index, directory] of directories.entries()) {
     const trip = await readTrip({ ...context, reportProgress }, directory).catch(ignoreDamage);
     if (trip) trips.push(trip);
-    else damagedTripNames.push(await recoverTripName(context, directory));
+    else damagedTripNames.push(manifest?.trips[index]?.name ?? (await recoverTripName(context, directory)));
     await reportProgress(getDocumentBytes(directory));
   }
   const personalDirectory = rootDirectory + PERSONAL_DIRECTORY;
-  const hasPersonalList = context.entries.has(personalDirectory + PERSONAL_ENTRY_NAME);
+  const hasPersonalList =
+    manifest?.hasPersonalDocuments || context.entries.has(personalDirectory + PERSONAL_ENTRY_NAME);
   const personal =
     (hasPersonalList && (await readPersonalSections(context, personalDirectory).catch(ignoreDamage))) ||
     undefined;
@@ -215,11 +218,20 @@ async function readContents(context: ReadContext): Promise<ArchiveContents> {
   return { kind: 'trip', trips: [trip] };
 }
 
-/** An interrupted download loses the zip's directory, which is at the end, and still starts as a trip file does. */
-async function diagnoseUnreadableFile(source: ByteSource): Promise<TripFileError> {
+/**
+ * An interrupted copy loses the zip's directory, which is at the end. A backup then gives back the entries that remain,
+ * and its manifest, which is the first, tells what is missing. Any other file is refused.
+ */
+async function readEntries(source: ByteSource, reportProgress: ReportProgress) {
+  const { entries, isComplete } = await readZipDirectory(source, reportProgress);
+  if (isComplete) return entries;
   const header = String.fromCharCode(...(await source.read(0, SIGNATURE_SEARCH_LENGTH)));
+  if (header.includes(MANIFEST_ENTRY_NAME)) {
+    for (const [name, entry] of await recoverZipEntries(source, reportProgress)) entries.set(name, entry);
+  }
+  if (entries.has(MANIFEST_ENTRY_NAME)) return entries;
   const reason = TRIP_FILE_SIGNATURE.test(header) ? 'damaged' : 'notTrip';
-  return new TripFileError(reason, 'the zip central directory is unreadable');
+  throw new TripFileError(reason, 'the zip central directory is unreadable');
 }
 
 /**
@@ -234,9 +246,7 @@ export async function openTripArchive(
   const reportProgress = createProgressReporter(options);
   const handle = await fileStore.openForReading(path);
   try {
-    const { entries, isComplete } = await readZipDirectory(handle, reportProgress);
-    // A backup gives back the entries before the damage, and its manifest tells which trips are missing.
-    if (!isComplete && !entries.has(MANIFEST_ENTRY_NAME)) throw await diagnoseUnreadableFile(handle);
+    const entries = await readEntries(handle, reportProgress);
     return {
       ...(await readContents({
         entries,
