@@ -20,8 +20,11 @@ import {
   saveRecord,
   sendTrip,
 } from '../../support/merge';
+import { ORGANISER_TRIP } from '../../support/organiser-trip';
 import { stagePdf } from '../../support/stored-state';
+import { FULL_TRIP } from '../../support/trip-file';
 
+const TRIP = { ...ORGANISER_TRIP, ...FULL_TRIP };
 const RUN_COUNT = Number(process.env.MERGE_RUN_COUNT ?? 10);
 const OPERATION_NAMES = [
   'edit',
@@ -190,13 +193,13 @@ async function runSteps(phones, steps) {
 }
 
 test('the sample trip has a record in every section', async () => {
-  const contents = await readTrip((await createPhones(1))[0]);
+  const contents = await readTrip((await createPhones(1, TRIP))[0]);
   expect(RECORD_KINDS.filter((kind) => contents[kind].length === 0)).toEqual([]);
 });
 
 test('three phones that edit, delete and exchange files at random converge, and lose no one-sided change', async () => {
   async function checkSteps(steps, takesTheirs) {
-    const phones = await createPhones(3);
+    const phones = await createPhones(3, TRIP);
     const writes = await runSteps(phones, steps);
     const selectChange = (_line, { category }) => category !== 'conflict' || takesTheirs;
     // Only the first three merges can meet a conflict, and two more pass the last decision on.
@@ -219,6 +222,7 @@ test('three phones that edit, delete and exchange files at random converge, and 
       const isOneSided = (list) => list.every((other) => other.phone === phone);
       if (subject === 'deletion') {
         // A sibling's change makes the owner's deletion a conflict, and a kept owner returns with all its records.
+        // merge.test.ts has both outcomes of that conflict.
         const siblingWrites = writes.filter((other) =>
           related.some(
             (ownerWrite) => ownerWrite.subject === 'deletion' && other.ownerKeys.includes(ownerWrite.key),

@@ -1,6 +1,8 @@
 import JSZip from 'jszip';
+import { createId } from '@/lib/id';
 import { purgeDeletedFiles } from '@/modules/attachments/file-lifecycle';
 import { createHistoryEntry } from '@/modules/bookings/booking-history';
+import { confirmationSchema } from '@/modules/confirmations/confirmation';
 import { reduceToPlan } from '@/modules/trip-file/export/plan-only/reduce-to-plan';
 import { hashText } from '@/modules/trip-file/history/record-units';
 import { releaseMerges, revertMerges } from '@/modules/trip-file/merge/revert-merge';
@@ -298,11 +300,67 @@ describe('a merge that adds, changes and removes bookings and files', () => {
     expect(await findBooking(ben, 'Flight')).toMatchObject({ company: 'Mine', notes: 'Passport 5512' });
   });
 
+  test('is undone without an added booking that the user has edited since', async () => {
+    await editBooking(ben, 'Dinner', { notes: 'Table 4' });
+    await revertMerges(ben, result.receipts);
+    expect(await findBooking(ben, 'Dinner')).toMatchObject({
+      notes: 'Table 4',
+      attachments: [{ fileName: 'Menu.pdf' }],
+    });
+    expect(await previewLines(ben, bytes)).toEqual(result.lines.filter((line) => !line.includes('Dinner')));
+    expect(await previewLines(anna, await sendTrip(ben))).toEqual(['[x] Dinner: Notes:  > Table 4']);
+  });
+
+  test('is undone without an added booking that has gained a confirmation since', async () => {
+    const { id: bookingId, tripId } = await findBooking(ben, 'Dinner');
+    await addConfirmation(ben, { bookingId, tripId }, 'Table 4');
+    await revertMerges(ben, result.receipts);
+    expect((await readTrip(ben)).confirmations).toContainEqual(
+      expect.objectContaining({ bookingId, text: 'Table 4' }),
+    );
+  });
+
   test('removes a file from the disk once Undo has expired', async () => {
     const fileCount = ben.fileStore.listFiles().length;
     await releaseMerges(ben, result.receipts);
     expect(ben.fileStore.listFiles()).toHaveLength(fileCount - 1);
     expect(await listFileNames(ben)).toEqual(['Kept.pdf']);
+  });
+});
+
+function addConfirmation(phone, { bookingId, tripId }, text) {
+  const content = confirmationSchema.parse({
+    kind: 'text',
+    text,
+    bookingId,
+    addedAt: '2027-06-01T12:00:00.000Z',
+  });
+  return saveRecord(phone, 'confirmations', { ...content, id: createId(), tripId });
+}
+
+describe('a confirmation that one side deleted while the other added a second', () => {
+  const listTexts = async (phone) => (await readTrip(phone)).confirmations.map(({ text }) => text).sort();
+
+  beforeEach(async () => {
+    await removeRecord(ben, 'confirmations', (await readTrip(ben)).confirmations[0]);
+    await addConfirmation(anna, (await readTrip(anna)).confirmations[0], 'Receipt');
+  });
+
+  test('stays deleted on both sides', async () => {
+    await mergeBytes(ben, await sendTrip(anna));
+    await mergeBytes(anna, await sendTrip(ben));
+    expect([await listTexts(anna), await listTexts(ben)]).toEqual([['Receipt'], ['Receipt']]);
+  });
+
+  test.each([
+    [false, []],
+    [true, ['Receipt', 'Voucher']],
+  ])('follows the conflict over its booking, deleted too (kept: %s)', async (isKept, expectedTexts) => {
+    await removeBooking(ben, 'Car');
+    const { changes } = await mergeBytes(ben, await sendTrip(anna), { selectChange: () => isKept });
+    await mergeBytes(anna, await sendTrip(ben));
+    expect(changes.map(({ category }) => category)).toEqual(['conflict']);
+    expect([await listTexts(anna), await listTexts(ben)]).toEqual([expectedTexts, expectedTexts]);
   });
 });
 
