@@ -7,7 +7,7 @@ import { createMemorySource } from '@/modules/ticket-import/readers/common/ticke
 import { readTicketSource, readTicketText } from '@/modules/ticket-import/readers/read-ticket';
 import { saveProposals } from '@/modules/ticket-import/review/save-proposals';
 import { listProposals } from '@/modules/ticket-import/review/ticket-proposals';
-import { loadFormContext } from '@/modules/bookings/editor/form-context';
+import { loadTicketContext } from '@/modules/ticket-import/review/ticket-context';
 import { insertTripFixture } from '../../dev/seed/trip-fixture';
 import scans from '../fixtures/changes/scans.json';
 import { CONTEXT } from './structured-tickets';
@@ -44,7 +44,7 @@ export async function createImportingTrip(bookings = [], sharedServices = undefi
   }
 
   const proposeTicket = async (input, choice) =>
-    listProposals(await readTicket(input), await loadFormContext(services, trip), [choice]);
+    listProposals(await readTicket(input), await loadTicketContext(services, trip), [choice]);
 
   async function importTicket(input, choice) {
     const proposals = await proposeTicket(input, choice);

@@ -1,7 +1,8 @@
-import { eq } from 'drizzle-orm';
+import { and, eq, inArray, isNotNull } from 'drizzle-orm';
 import { differenceBy, uniqBy } from 'es-toolkit/array';
 import type { Orm, Transaction } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
+import { bookings } from '@/db/schema/bookings';
 import { confirmations } from '@/db/schema/confirmations';
 import { createId } from '@/lib/id';
 import type { BookingReference } from '@/lib/routes';
@@ -23,6 +24,15 @@ export const { deleteRecord: deleteConfirmation, restoreRecord: restoreConfirmat
 /** Oldest first. */
 export function selectBookingConfirmations(orm: Orm, bookingId: string): Promise<StoredConfirmation[]> {
   return confirmationRepository.selectRecords(orm, eq(confirmations.bookingId, bookingId));
+}
+
+/** Returns the confirmations of the trip's bookings that have a PIN. */
+export function selectPinConfirmations(orm: Orm, tripId: string): Promise<StoredConfirmation[]> {
+  const bookingIds = orm
+    .select({ id: bookings.id })
+    .from(bookings)
+    .where(and(eq(bookings.tripId, tripId), isNotNull(bookings.pin)));
+  return confirmationRepository.selectRecords(orm, inArray(confirmations.bookingId, bookingIds));
 }
 
 export const bookingConfirmationsQuery = defineLiveQuery({

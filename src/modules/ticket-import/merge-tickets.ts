@@ -1,9 +1,15 @@
 import { partition, uniq, uniqWith } from 'es-toolkit/array';
 import { isEqual } from 'es-toolkit/predicate';
-import { compareIdentity, isSameBooking } from './compare-bookings';
+import { DAY_MS } from '@/lib/offset-date-time';
+import { compareIdentifiers } from '../bookings/compare-identifiers';
+import { compareIssueOrder, decodePass } from '../bookings/passes/pass';
+import { compareIdentity, convertToPassHolder, isSameBooking } from './compare-bookings';
 import { findOtherReading, isBlankBooking, mergeBookings } from './merge-bookings';
 import { filterUnconfirmedValues } from './recognized-values';
 import type { Ticket, TicketBooking, TicketSources } from './ticket';
+
+/** Further apart, one reservation may hold the same route twice. */
+const MAX_REBOOKING_MS = 2 * DAY_MS;
 
 type MatchFinder = (booking: TicketBooking, candidates: TicketBooking[]) => TicketBooking | undefined;
 
@@ -49,12 +55,61 @@ const mergeTicketFields = (tickets: Ticket[]): Omit<Ticket, 'bookings'> => ({
   ),
 });
 
+function listPasses(booking: TicketBooking) {
+  const { type, start, barcodes } = booking;
+  if (type !== 'flight' || !start.date) return [];
+  const holder = convertToPassHolder(booking, { type, startAt: start.date });
+  return barcodes.map((barcode) => decodePass(barcode, holder));
+}
+
+/** Whether each pass of `earlier` has one in `later` for its reservation, route and traveller with a later date of issue. */
+function isRebookedAs(earlier: TicketBooking, later: TicketBooking): boolean {
+  if (earlier.barcodes.length === 0 || later.barcodes.length === 0) return false;
+  const { code, origin, destination } = compareIdentity(earlier, later);
+  const distanceMs = Math.abs(Date.parse(later.start.date ?? '') - Date.parse(earlier.start.date ?? ''));
+  if (!(code && origin && destination && distanceMs <= MAX_REBOOKING_MS)) return false;
+  const [passes, laterPasses] = [listPasses(earlier), listPasses(later)];
+  return (
+    passes.length > 0 &&
+    passes.length <= laterPasses.length &&
+    passes.every((pass) =>
+      laterPasses.some(
+        (other) =>
+          compareIdentifiers(pass.boardingPass?.passengerName, other.boardingPass?.passengerName) &&
+          compareIssueOrder(other, pass) > 0,
+      ),
+    )
+  );
+}
+
+/** A rebooked flight takes the files of those that it replaces, and their passes as earlier ones. */
+function mergeRebookedFlights(bookings: TicketBooking[]): TicketBooking[] {
+  const [replacedBookings, currentBookings] = partition(bookings, (booking) =>
+    bookings.some((other) => isRebookedAs(booking, other)),
+  );
+  const findReplacement = (replaced: TicketBooking) =>
+    currentBookings.find((booking) => isRebookedAs(replaced, booking));
+  return bookings
+    .filter((booking) => !findReplacement(booking))
+    .map((booking) => {
+      const earlierBookings = replacedBookings.filter((replaced) => findReplacement(replaced) === booking);
+      const earlierBarcodes = earlierBookings
+        .flatMap(({ barcodes }) => barcodes)
+        .map((barcode) => ({ ...barcode, isSuperseded: true }));
+      return {
+        ...booking,
+        ...mergeSources([booking, ...earlierBookings]),
+        barcodes: [...booking.barcodes, ...earlierBarcodes],
+      };
+    });
+}
+
 /** Makes one ticket of unrelated files. Their bookings of one departure, stay or event become one. */
 export function combineTickets(tickets: Ticket[]): Ticket {
   const bookings = mergeBookingLists(tickets, (booking, candidates) =>
     candidates.find((candidate) => isSameBooking(candidate, booking)),
   );
-  return { bookings, ...mergeTicketFields(tickets) };
+  return { bookings: mergeRebookedFlights(bookings), ...mergeTicketFields(tickets) };
 }
 
 /** A doubtful leg is a misreading when another part has a complete one with its number and other stops or times. */

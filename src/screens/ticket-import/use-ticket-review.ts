@@ -34,14 +34,17 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
   const runUndoableAction = useUndo();
   const askToExtendTrip = useTripExtensionPrompt();
   // Indexes into `ticket.bookings`, whose objects a correction replaces.
-  const [savedIndexes, setSavedIndexes] = useState<number[]>([]);
+  const [savedKeys, setSavedKeys] = useState<(number | string)[]>([]);
   const [choices, setChoices] = useState<UpdateChoices>({});
   const [indexesByBookingId] = useState(() => new Map<string, number>());
   const getIndex = ({ extracted }: Proposal) => ticket.bookings.indexOf(extracted);
+  /** A cancellation that is not among the ticket's bookings has the id of the booking that it cancels. */
+  const getKey = (proposal: Proposal) =>
+    (getIndex(proposal) < 0 && proposal.existing?.id) || getIndex(proposal);
 
   const contextQuery = useQuery({
     // Each saved leg informs the next.
-    queryKey: ['ticketContext', trip?.id, savedIndexes.length],
+    queryKey: ['ticketContext', trip?.id, savedKeys.length],
     queryFn: () => loadTicketContext(services, trip),
     placeholderData: (previous, query) => (query?.queryKey[1] === trip?.id ? previous : undefined),
   });
@@ -55,7 +58,7 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
     () =>
       services.database.subscribe((changes) => {
         const indexes = listSavedBookingIds(changes).flatMap((id) => indexesByBookingId.get(id) ?? []);
-        if (indexes.length > 0) setSavedIndexes((previous) => [...previous, ...indexes]);
+        if (indexes.length > 0) setSavedKeys((previous) => [...previous, ...indexes]);
       }),
     [services, indexesByBookingId],
   );
@@ -83,7 +86,7 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
     if (!decision) return;
     const saved = await saveProposals(services, tripId, completeProposals, decision.tripDates);
     playSaveHaptic();
-    setSavedIndexes((previous) => [...previous, ...completeProposals.map(getIndex)]);
+    setSavedKeys((previous) => [...previous, ...completeProposals.map(getKey)]);
     const receipts = saved.flatMap(({ receipt }) => receipt ?? []);
     if (receipts.length > 0) await offerUndo(receipts);
     const [booking, ...others] = saved.filter(({ receipt }) => !receipt);
@@ -112,8 +115,8 @@ export function useTicketReview(ticket: Ticket, trip: Trip | undefined) {
     setChoice: (index: number, choice: UpdateChoice) =>
       setChoices((previous) => ({ ...previous, [index]: { ...previous[index], ...choice } })),
     isBusy: mutation.isPending,
-    hasSavedBookings: savedIndexes.length > 0,
-    isSaved: (proposal: Proposal) => savedIndexes.includes(getIndex(proposal)),
+    hasSavedBookings: savedKeys.length > 0,
+    isSaved: (proposal: Proposal) => savedKeys.includes(getKey(proposal)),
     openEditor: (tripId: string, proposal: Proposal) => runAction(() => openEditor(tripId, proposal)),
     saveBookings: (tripId: string, list: Proposal[]) => runAction(() => saveBookings(tripId, list)),
   };

@@ -11,21 +11,27 @@ import {
   readContent,
 } from '../../../../test/support/ticket-sources';
 import { listCurrentBarcodes } from '../../bookings/booking';
+import { combineTickets } from '../merge-tickets';
 
 const createFlightText = (number, origin, destination, departure, arrival) =>
   `Booking reference: X7K2QP\nFlight: ${number}\nFrom: ${origin}\nTo: ${destination}\nDate: 10 June 2027\nDeparture: ${departure}\nArrival: ${arrival}`;
 
+const CONNECTION_TEXTS = [
+  createFlightText('LH 901', 'London (LHR)', 'Frankfurt (FRA)', '17:30', '20:05'),
+  createFlightText('LH 1172', 'Frankfurt (FRA)', 'Lisbon (LIS)', '21:50', '23:55'),
+];
+
 async function createConnection() {
   const phone = await createImportingTrip();
-  await phone.importTickets(
-    createFlightText('LH 901', 'London (LHR)', 'Frankfurt (FRA)', '17:30', '20:05'),
-    createFlightText('LH 1172', 'Frankfurt (FRA)', 'Lisbon (LIS)', '21:50', '23:55'),
-  );
+  await phone.importTickets(...CONNECTION_TEXTS);
   return phone;
 }
 
-async function readPass(leg, { name = 'WEBER/ANNA', sequenceNumber = '0025', voided = false } = {}) {
-  const message = encodeBoardingPass([leg], { name }).replace('0025', sequenceNumber);
+async function readPass(
+  leg,
+  { name = 'WEBER/ANNA', sequenceNumber = '0025', voided = false, issueDate = undefined } = {},
+) {
+  const message = encodeBoardingPass([leg], { name, issueDate }).replace('0025', sequenceNumber);
   const barcodes = [{ format: 'PKBarcodeFormatAztec', messageEncoding: 'iso-8859-1', message }];
   return readContent(
     await createPassFile({ voided, barcodes, boardingPass: { transitType: 'PKTransitTypeAir' } }),
@@ -77,6 +83,9 @@ describe('a message about one leg of a connection', () => {
     ],
     ['Flight LH901\nStatus: Cancelled', [FIRST_CANCELLED]],
     ['We could not operate your flight LH901 and it has been cancelled.', [FIRST_CANCELLED]],
+    ['Your booking X7K2QP has been cancelled.', [FIRST_CANCELLED, 'LH 1172 cancelled FRA-LIS 10T21:50']],
+    ['Ваше бронирование X7K2QP отменено.', [FIRST_CANCELLED, 'LH 1172 cancelled FRA-LIS 10T21:50']],
+    ['Your flight LH901 has been cancelled. Booking reference: X7K2QP', [FIRST_CANCELLED]],
     ['We have cancelled flights LH901 and LH1172.', [FIRST_CANCELLED, 'LH 1172 cancelled FRA-LIS 10T21:50']],
     [
       'Because flight LH901 is delayed, you will miss LH1172. We have rebooked you on LH1166 on 11 June at 09:20.',
@@ -128,6 +137,79 @@ describe('a message about one leg of a connection', () => {
     expect(await listOutcomes(phone, readPass('LCY FRA LH927 2027-06-10 4A'))).toEqual([
       'LH 901 rebooked LCY-FRA 10T00:00',
     ]);
+  });
+});
+
+test('a route through another city rebooks each leg, and the old confirmation does not revert that', async () => {
+  const phone = await createConnection();
+  const readFlights = async (...texts) => combineTickets(await Promise.all(texts.map(phone.readTicket)));
+  const directText = createFlightText('TP 1363', 'London (LHR)', 'Lisbon (LIS)', '18:40', '21:20');
+  expect(await listOutcomes(phone, directText)).toEqual([
+    'LH 901 rebooked LHR-LIS 10T18:40',
+    'LH 1172 cancelled FRA-LIS 10T21:50',
+  ]);
+  expect(await listOutcomes(phone, directText.replace('X7K2QP', 'B4N8TR'))).toEqual(['add']);
+  const ticket = await readFlights(
+    createFlightText('LH 2477', 'London (LHR)', 'Munich (MUC)', '14:40', '17:30'),
+    createFlightText('LH 1782', 'Munich (MUC)', 'Lisbon (LIS)', '19:30', '21:40'),
+  );
+  expect(await listOutcomes(phone, ticket)).toEqual([
+    'LH 901 rebooked LHR-MUC 10T14:40',
+    'LH 1172 rebooked MUC-LIS 10T19:30',
+  ]);
+  expect(await phone.importTickets(ticket)).toHaveLength(2);
+  expect(await phone.proposeTicket(await readFlights(...CONNECTION_TEXTS))).toMatchObject(
+    Array(2).fill({ update: { isOutdated: true } }),
+  );
+});
+
+test('an old and a rebooked pass that are imported together give one flight, in either order', async () => {
+  const passes = [
+    await readPass(`${FIRST_LEG} 4A`, { issueDate: '2027-06-09' }),
+    await readPass('LHR FRA LH921 2027-06-11 9C', { issueDate: '2027-06-10' }),
+  ];
+  passes[1].bookings[0].start.time = '07:10';
+  for (const tickets of [passes, passes.toReversed()]) {
+    const [flight, ...others] = await (await createImportingTrip()).importTickets(combineTickets(tickets));
+    expect(others).toEqual([]);
+    expect(flight).toMatchObject({
+      typeSpecificFields: { flightNumber: expect.stringContaining('921') },
+      passengers: [{ seat: '9C' }],
+      barcodes: [{ isSuperseded: false }, { isSuperseded: true }],
+    });
+  }
+  const phone = await createConnection();
+  expect(await listOutcomes(phone, combineTickets(passes))).toEqual(['LH 901 rebooked LHR-FRA 11T07:10']);
+  const flight = (await phone.importTickets(combineTickets(passes))).at(-1);
+  expect([flight.barcodes.length, listCurrentBarcodes(flight).length, flight.passengers.length]).toEqual([
+    2, 1, 1,
+  ]);
+});
+
+describe('an older confirmation does not bring back its PIN', () => {
+  const createText = (pin) =>
+    `Hotel: Hotel Roma\nConfirmation number: 5566778899\nPIN code: ${pin}\nCheck-in: 10 June 2027 15:00\nCheck-out: 12 June 2027 11:00`;
+  const readEmail = (pin, day) =>
+    readContent(
+      createEmail(
+        ['Subject: Your stay', `Date: ${day} May 2027 10:00:00 +0000`],
+        ['text/plain', createText(pin)],
+      ),
+    );
+
+  test('when it is imported again', async () => {
+    const phone = await createImportingTrip();
+    expect(await phone.importTickets(...['1111', '2222', '1111'].map(createText))).toMatchObject([
+      { pin: '2222' },
+    ]);
+  });
+
+  test('when it was sent earlier', async () => {
+    const phone = await createImportingTrip();
+    expect(await phone.importTickets(await readEmail('2222', 20), await readEmail('1111', 10))).toMatchObject(
+      [{ pin: '2222' }],
+    );
+    expect(await phone.importTickets(await readEmail('3333', 25))).toMatchObject([{ pin: '3333' }]);
   });
 });
 

@@ -6,6 +6,8 @@ import {
   type ContextServices,
   type FormContext,
 } from '../../bookings/editor/form-context';
+import type { StoredConfirmation } from '../../confirmations/confirmation';
+import { selectPinConfirmations } from '../../confirmations/confirmation-repository';
 import { loadTripCityResolver, type ResolveCity } from '../../places/cities/trip-city-context';
 import type { Trip } from '../../trips/trip';
 import type { ExtractedBooking, ExtractedEndpoint } from '../extracted-booking';
@@ -15,6 +17,8 @@ import type { City } from '@/lib/city';
 export interface TicketContext extends FormContext {
   /** Absent when the city table could not be read. */
   resolveCity?: ResolveCity;
+  /** The confirmations of the bookings that have a PIN. */
+  pinConfirmations?: StoredConfirmation[];
 }
 
 /** `trip` is undefined for a ticket that starts a new trip. */
@@ -22,13 +26,14 @@ export async function loadTicketContext(
   services: ContextServices,
   trip: Trip | undefined,
 ): Promise<TicketContext> {
-  const [context, resolveCity] = await Promise.all([
+  const [context, resolveCity, pinConfirmations] = await Promise.all([
     trip
       ? loadFormContext(services, trip)
       : createBasicFormContext(services, { centerLat: null, centerLon: null }),
     loadTripCityResolver(services, trip?.id),
+    trip && services.database.read((orm) => selectPinConfirmations(orm, trip.id)),
   ]);
-  return { ...context, resolveCity };
+  return { ...context, resolveCity, pinConfirmations };
 }
 
 /** Returns the zones of the cities that the places of `extracted` name. */

@@ -12,6 +12,8 @@ import { prefillNewBooking, type PrefilledForm } from './ticket-form-values';
 import { listTicketMatches, relateTicket, type BookingMatch } from './update/match-booking';
 import { findCancelledBooking } from './update/match-cancellation';
 import { matchMessage, relateMessage } from './update/match-message';
+import { matchReroutes } from './update/match-reroute';
+import { hasOutdatedPin } from './update/outdated-pin';
 import { planUpdate, type BookingUpdate, type UpdateChoice } from './update/plan-update';
 
 /** What one booking of a ticket would do to a trip. `values` are those of the resulting booking. */
@@ -98,15 +100,28 @@ export function listProposals(
   context: TicketContext,
   choices: UpdateChoices = {},
 ): Proposal[] {
-  const { bookings, now } = context;
+  const { bookings, now, pinConfirmations = [] } = context;
   const matchLists = ticket.bookings.map((extracted) =>
     extracted.change ? [] : listTicketMatches(extracted, bookings),
   );
   const matchedIds = matchLists.map(([match]) => (match?.relation === 'same' ? match.booking.id : undefined));
+  const relatedBookings = new Set(matchLists.flat().map(({ booking }) => booking));
+  const { replacedBookings, droppedBookings } = matchReroutes(
+    ticket.bookings.filter(({ change }, index) => !change && matchLists[index]?.length === 0),
+    bookings.filter((booking) => !relatedBookings.has(booking)),
+  );
+  const cancelledBookings = [
+    ...droppedBookings,
+    ...(ticket.cancellations ?? []).flatMap(
+      (cancellation) => findCancelledBooking(cancellation, bookings) ?? [],
+    ),
+  ];
   const resultsById = new Map<string, Booking>();
   const getLatest = (booking: Booking) => resultsById.get(booking.id) ?? booking;
 
   function findTicketMatch(extracted: TicketBooking, index: number): BookingMatch | undefined {
+    const replacedBooking = replacedBookings.get(extracted);
+    if (replacedBooking) return { booking: getLatest(replacedBooking), relation: 'rebooked' };
     const isTaken = ({ id }: Booking) =>
       ticket.bookings.some(
         (other, otherIndex) => matchedIds[otherIndex] === id && haveSameSource(extracted, other),
@@ -126,7 +141,8 @@ export function listProposals(
     extracted: TicketBooking,
     choice: UpdateChoice,
   ): Proposal | undefined {
-    const update = planUpdate(match, extracted, choice, now);
+    const keepsPin = !choice.isTicketTrusted && hasOutdatedPin(extracted, match.booking, pinConfirmations);
+    const update = planUpdate(match, keepsPin ? { ...extracted, pin: undefined } : extracted, choice, now);
     if (!update) return undefined;
     const existing = match.booking;
     resultsById.set(existing.id, update.result);
@@ -149,8 +165,9 @@ export function listProposals(
     let match = findTicketMatch(extracted, index);
     let fallback = addition;
     if (change) {
-      const { booking, candidates } = matchMessage(extracted, change, bookings, now);
-      const subject = candidates.find(({ id }) => id === choice.bookingId) ?? booking;
+      const { subjects, candidates } = matchMessage(extracted, change, bookings, now);
+      const subject = candidates.find(({ id }) => id === choice.bookingId) ?? subjects[0];
+      cancelledBookings.push(...subjects.slice(1));
       match = subject && {
         booking: getLatest(subject),
         relation: relateMessage(getLatest(subject), extracted, change),
@@ -161,10 +178,9 @@ export function listProposals(
     return proposal ? { ...proposal, alternative } : fallback;
   });
 
-  const cancellations = (ticket.cancellations ?? []).flatMap((cancellation) => {
-    const booking = findCancelledBooking(cancellation, bookings);
+  const cancellations = cancelledBookings.flatMap((booking) => {
     // The ticket also has the booking as a live one, or has cancelled it already.
-    if (!booking || resultsById.has(booking.id)) return [];
+    if (booking.isCancelled || resultsById.has(booking.id)) return [];
     return proposeUpdate({ booking, relation: 'same' }, CANCELLATION, {}) ?? [];
   });
   return [...proposals, ...cancellations];

@@ -95,7 +95,7 @@ function convertToCompared({
 }
 
 /** Undefined when either side names nobody. */
-function compareParties({ passengers }: Booking, ticket: ExtractedBooking): boolean | undefined {
+export function compareParties({ passengers }: Booking, ticket: ExtractedBooking): boolean | undefined {
   const [names = [], ticketNames = []] = [passengers, ticket.passengers].map((list) =>
     compact(list.map(({ name }) => name)),
   );
@@ -131,7 +131,7 @@ function relateDeparture(booking: Booking, ticket: ExtractedBooking, date: strin
   const isAnonymous = code === undefined && party === undefined;
 
   const isOtherAirport = origin === false || destination === false;
-  if (isOtherAirport && !(code && isSameRoute)) return undefined;
+  if (isOtherAirport && !(code && (isSameRoute || isReplacedNumber(booking, ticketNumber)))) return undefined;
 
   const isReplaced =
     number === false ? isReplacedNumber(booking, ticketNumber) : !isSameDate && (number || isSameRoute);

@@ -17,6 +17,9 @@ const WEIGHTS = { number: 8, code: 4, date: 2, name: 2, live: 0.5 };
 /** A number, a code, or a date with a name. */
 const MIN_SCORE = 4;
 const MAX_CANDIDATE_COUNT = 8;
+/** "Your flight" is one leg, whereas "your flights" and "your flight booking" are all of them. */
+const ONE_DEPARTURE_PATTERN =
+  /\b(?:flight|train|bus|coach)\b(?! (?:booking|reservation|order))|(?:рейс|поезд|автобус)а?(?![а-я])/i;
 
 const includesDate = (starts: string[], date: string) => starts.some((start) => start.startsWith(date));
 
@@ -37,7 +40,10 @@ function isNamedIn({ title, place, toPlace }: Booking, text: string): boolean {
   return findOffset(title) >= 0 || (toPlace ? destination > origin : origin >= 0);
 }
 
-/** Returns the booking that the message is about, if only one fits, and the likeliest for the user to choose from. */
+/**
+ * Returns the bookings that the message is about, and the likeliest for the user to choose from. `subjects` is empty if
+ * several fit, except that a cancellation that names only a code is about each booking with that code.
+ */
 export function matchMessage(
   message: ExtractedBooking,
   change: AnnouncedChange,
@@ -82,8 +88,20 @@ export function matchMessage(
     }))
     .sort((first, second) => second.score - first.score || first.distanceMs - second.distanceMs);
   const [best, second] = ranked;
+  const isReservationCancelled =
+    change.kind === 'cancelled' &&
+    !subjectNumber &&
+    !subjectDate &&
+    !getServiceNumber(message) &&
+    !ONE_DEPARTURE_PATTERN.test(change.text) &&
+    Math.floor(best?.score ?? 0) === WEIGHTS.code;
+  const isOnlyMatch = best && best.score >= MIN_SCORE && best.score !== second?.score;
   return {
-    booking: best && best.score >= MIN_SCORE && best.score !== second?.score ? best.booking : undefined,
+    subjects: isReservationCancelled
+      ? bookings.filter(
+          (booking) => scoreBooking(booking) >= WEIGHTS.code && compareCodes(booking, message.code),
+        )
+      : compact([isOnlyMatch && best.booking]),
     candidates: ranked.slice(0, MAX_CANDIDATE_COUNT).map(({ booking }) => booking),
   };
 }
