@@ -53,6 +53,8 @@ export interface CityTable {
   findBySound(key: string): NameMatches;
   /** Returns the city that `point` lies in or near. */
   findByPosition(point: Coordinates): CityCandidate | null;
+  /** Returns at least the cities within `radiusDegrees` of latitude around `point`. */
+  listNearbyCities(point: Coordinates, radiusDegrees: number): CityCandidate[];
   readCity(candidate: CityCandidate): City;
 }
 
@@ -137,14 +139,14 @@ export function openCityTable(buffer: ArrayBuffer): CityTable {
     return matches;
   }
 
-  function listNearbyCities({ lat, lon }: Coordinates): CityCandidate[] {
-    const lonRadius = SEARCH_RADIUS_DEGREES / Math.max(0.1, Math.cos((lat * Math.PI) / 180));
+  function listNearbyCities({ lat, lon }: Coordinates, radiusDegrees: number): CityCandidate[] {
+    const lonRadius = radiusDegrees / Math.max(0.1, Math.cos((lat * Math.PI) / 180));
     const [south, west] = encodePosition({
-      lat: lat - SEARCH_RADIUS_DEGREES,
+      lat: lat - radiusDegrees,
       lon: Math.max(-180, lon - lonRadius),
     });
     const [north, east] = encodePosition({
-      lat: lat + SEARCH_RADIUS_DEGREES,
+      lat: lat + radiusDegrees,
       lon: Math.min(180, lon + lonRadius),
     });
     const getCellKey = (row: number) => computeCellKey(latitudes[row] ?? 0, longitudes[row] ?? 0);
@@ -160,8 +162,9 @@ export function openCityTable(buffer: ArrayBuffer): CityTable {
   return {
     findByName: (key) => findByKey(key, false),
     findBySound: (key) => findByKey(buildPhoneticKey(key), true),
+    listNearbyCities,
     findByPosition(point) {
-      const cities = listNearbyCities(point).filter(
+      const cities = listNearbyCities(point, SEARCH_RADIUS_DEGREES).filter(
         (city) => estimateDistanceMeters(point, city) <= MAX_CITY_DISTANCE_METERS,
       );
       const nearest = minBy(

@@ -1,6 +1,13 @@
 import type { CityTable, NameMatches } from './city-table';
 import { MAX_NAME_WORD_COUNT, buildNameKey } from './city-table-format';
-import { LOCALITY_MARKERS, STREET_PREFIXES, STREET_SUFFIXES, isGenericWord } from './place-vocabulary';
+import {
+  JOURNEY_WORDS,
+  LOCALITY_MARKERS,
+  STREET_PREFIXES,
+  STREET_SUFFIXES,
+  isGenericWord,
+} from './place-vocabulary';
+import { MAJOR_PROMINENCE } from './rank-cities';
 
 const SEGMENT_SEPARATOR_PATTERN = /[,;:()[\]|·•&+→>–—!?\n\t]|\/(?!\d)| (?:-|and|и) /i;
 /** A house number or a postcode. The group keeps it in the result of `split`. */
@@ -96,15 +103,41 @@ function findNameSpans(table: CityTable, words: string[]) {
   return hasMatches(matches) ? [{ start: 0, end: words.length, matches }] : [];
 }
 
+const isWellKnown = ({ cities, regions }: NameMatches) =>
+  regions.length > 0 || cities.some(({ prominence }) => prominence >= MAJOR_PROMINENCE);
+
+/** The table has no British counties. One that follows a British town's name qualifies it, and names no town itself. */
+function applyCounties(mentions: Mention[], text: string): Mention[] {
+  if (!/shire\b/i.test(text)) return mentions;
+  const textKey = buildNameKey(text);
+  const countyKeys: string[] = [];
+  return mentions.flatMap((mention) => {
+    if (countyKeys.includes(mention.key)) return [];
+    const cities = mention.cities.filter(({ countryCode }) => countryCode === 'GB');
+    const countyKey = /^([a-z]+shire)\b/.exec(textKey.split(`${mention.key} `)[1] ?? '')?.[1];
+    if (!countyKey || cities.length === 0) return mention;
+    countyKeys.push(countyKey);
+    return { ...mention, cities, isMarkedAsTown: true };
+  });
+}
+
 /** Returns the cities and regions that `text` names, in its order. Those that name a street are left out. */
 export function findMentions(table: CityTable, text: string): Mention[] {
-  return splitPhrases(text).flatMap(({ words, ...phrase }, phraseIndex) => {
+  const mentions = splitPhrases(text).flatMap(({ words, ...phrase }, phraseIndex) => {
     const spans = findNameSpans(table, words);
     const isQualifier = (word: string, index: number) =>
       word.length <= 2 ||
       /^(?:nsw|qld|vic|tas|act|cedex)$/.test(word) ||
       spans.some(({ start, end, matches }) => index >= start && index < end && matches.regions.length > 0);
+    // In "Nice trip to Berlin", the words before the destination describe the journey.
+    const destination = spans.find(
+      ({ start, matches }) =>
+        JOURNEY_WORDS.has(words[start - 2] ?? '') &&
+        /^(?:to|in)$/.test(words[start - 1] ?? '') &&
+        isWellKnown(matches),
+    );
     return spans.flatMap(({ start, end, matches }) => {
+      if (destination && start < destination.start) return [];
       const wordsBefore = words.slice(0, start);
       const wordsAfter = words.slice(end);
       if (isStreetName(wordsBefore, wordsAfter)) return [];
@@ -128,10 +161,21 @@ export function findMentions(table: CityTable, text: string): Mention[] {
       };
     });
   });
+  return applyCounties(mentions, text);
 }
 
-/** Returns what may be state or country codes, as in "Portland, ME 04101". */
-export function findRegionCodes(text: string): string[] {
+/** The code of an Italian province abbreviates its capital, as in "Milan MI". The table has no such codes. */
+function isProvinceCode(code: string, { key, cities }: Mention): boolean {
+  return (
+    key.startsWith(code.toLowerCase()) &&
+    cities.some(({ countryCode, prominence }) => countryCode === 'IT' && prominence >= MAJOR_PROMINENCE)
+  );
+}
+
+/** Returns what may be state or country codes, as in "Portland, ME 04101". `mentions` are those of `text`. */
+export function findRegionCodes(text: string, mentions: Mention[]): string[] {
   const matches = text.toUpperCase().match(/[ ,(][A-Z]{2,3}(?=[ .]*(?:$|[,;)\r\n]|\d{4}|[A-Z]\d))/g) ?? [];
-  return matches.map((match) => match.slice(1));
+  return matches
+    .map((match) => match.slice(1))
+    .map((code) => (mentions.some((mention) => isProvinceCode(code, mention)) ? 'IT' : code));
 }

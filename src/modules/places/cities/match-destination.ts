@@ -15,6 +15,7 @@ import {
   QUALIFIER_WEIGHT,
   chooseDominant,
   computeContextWeight,
+  isObscureSuburb,
   type CityContext,
 } from './rank-cities';
 
@@ -46,7 +47,7 @@ function listCandidates({ cities, regions }: Mention): Candidate[] {
 /** Reads a list such as "Istanbul, Rome and Tuscany". Its items and `context` decide among namesakes. */
 export function matchDestination(table: CityTable, text: string, context: CityContext): NameMatches {
   const mentions = findMentions(table, text);
-  const codes = findRegionCodes(text);
+  const codes = findRegionCodes(text, mentions);
 
   function chooseCandidate(mention: Mention, index: number, choices: (Candidate | null)[]): Candidate | null {
     const previous = choices[index - 1];
@@ -74,6 +75,8 @@ export function matchDestination(table: CityTable, text: string, context: CityCo
             : computeContextWeight(candidate, fullContext);
       }
       if (weight < NEARBY_WEIGHT && AREA_NAMES.has(mention.key)) return 0;
+      if (weight === 1 && isCity(candidate) && candidates.length === 1 && isObscureSuburb(table, candidate))
+        return 0;
       // Among other words, as in "Summer in Rome", an obscure name is a coincidence.
       const score = candidate.prominence * weight;
       return mention.isWholePhrase || score >= MAJOR_PROMINENCE ? score : 0;

@@ -8,17 +8,18 @@ import { STATION_WORDS, VENUE_WORDS } from './place-vocabulary';
 import { restrictToPostalArea } from './postal-area';
 import {
   MAJOR_PROMINENCE,
+  METROPOLIS_POPULATION,
   NEARBY_WEIGHT,
   NOTABLE_PROMINENCE,
   QUALIFIER_WEIGHT,
   chooseDominant,
   computeContextWeight,
+  isObscureSuburb,
   type CityContext,
 } from './rank-cities';
 
 /** How far an airport lies from the city that it serves, or a town from the capital of its province. */
 const MAX_ASSOCIATED_METERS = 100_000;
-const METROPOLIS_POPULATION = 1_000_000;
 
 export interface PlaceDescription {
   name: string;
@@ -61,7 +62,12 @@ function computeTextWeight(
   return hasNeighbour ? weight * NEARBY_WEIGHT : weight;
 }
 
-function matchAddress(mentions: Mention[], codes: string[], context: CityContext): CityCandidate | null {
+function matchAddress(
+  table: CityTable,
+  mentions: Mention[],
+  codes: string[],
+  context: CityContext,
+): CityCandidate | null {
   const addressMentions = mentions.filter(
     ({ isWholePhrase, wordsAfter, regions }) =>
       isWholePhrase || (regions.length > 0 && wordsAfter.length === 0),
@@ -86,7 +92,7 @@ function matchAddress(mentions: Mention[], codes: string[], context: CityContext
       ? !isCityOfState(city, country)
       : mention.regions.some((region) => !isInRegion(city, region) && region.prominence > city.prominence);
     if (isRegionName && weight < QUALIFIER_WEIGHT) continue;
-    if (weight === 1 && !mention.isMarkedAsTown && city.prominence < getMinProminence(context)) continue;
+    if (weight === 1 && !mention.isMarkedAsTown && !isPlausibleAlone(table, city, context)) continue;
     if (!chosen || isMoreSpecific({ city, mention }, chosen)) chosen = { city, mention };
   }
   return chosen?.city ?? null;
@@ -108,11 +114,13 @@ function isCommonVillage(city: CityCandidate, { cities, wordCount }: Mention): b
 
 const isEmptyContext = ({ cities, regions }: CityContext) => cities.length + regions.length === 0;
 
-/** The prominence that a town needs when nothing else supports it. */
-const getMinProminence = (context: CityContext) =>
-  isEmptyContext(context) ? NOTABLE_PROMINENCE : MAJOR_PROMINENCE;
+/** Whether the name of `city` means it when nothing else supports that. */
+const isPlausibleAlone = (table: CityTable, city: CityCandidate, context: CityContext) =>
+  city.prominence >= (isEmptyContext(context) ? NOTABLE_PROMINENCE : MAJOR_PROMINENCE) &&
+  !isObscureSuburb(table, city);
 
 function matchName(
+  table: CityTable,
   mention: Mention,
   isStation: boolean,
   computeWeight: (city: CityCandidate) => number,
@@ -136,7 +144,7 @@ function matchName(
     const isObscure =
       city.prominence < NOTABLE_PROMINENCE && !otherWords.every((word) => STATION_WORDS.has(word));
     return (isSupported && !isObscure) ||
-      city.prominence >= (isWholePhrase ? getMinProminence(context) : MAJOR_PROMINENCE)
+      (isWholePhrase ? isPlausibleAlone(table, city, context) : city.prominence >= MAJOR_PROMINENCE)
       ? city
       : null;
   }
@@ -177,8 +185,8 @@ export function createPlaceMatcher(
   }
   // A name can hold an address after its first comma or number.
   const text = [place.name, place.address, place.city].filter(Boolean).join('\n');
-  const codes = findRegionCodes(text);
   const mentions = restrictToPostalArea(findMentions(table, text), text);
+  const codes = findRegionCodes(text, mentions);
   const isNameAnAddress = !place.address && (codes.length > 0 || Boolean(mentions[1]?.isWholePhrase));
   const [nameMentions, addressMentions] = partition(
     mentions,
@@ -189,12 +197,13 @@ export function createPlaceMatcher(
   const partialMentions = [...nameMentions, ...addressMentions.filter(({ isWholePhrase }) => !isWholePhrase)];
 
   return (context) => {
-    const addressCity = matchAddress(addressMentions, codes, context);
+    const addressCity = matchAddress(table, addressMentions, codes, context);
     if (addressCity) return addressCity;
     for (const mention of partialMentions) {
       const computeWeight = (city: CityCandidate) =>
         computeTextWeight(city, mention, wholeMentions, codes) * computeContextWeight(city, context);
       const city = matchName(
+        table,
         mention,
         Boolean(place.isStation) && mention.isFirstPhrase,
         computeWeight,

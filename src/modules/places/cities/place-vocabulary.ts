@@ -40,6 +40,10 @@ export const AREA_NAMES = new Set(
     .map(buildNameKey),
 );
 
+export const JOURNEY_WORDS = createWordSet(
+  'trip tour holiday holidays vacation weekend break getaway visit journey day days week',
+);
+
 const HOTEL_CHAINS = createWordSet('hilton marriott sheraton hyatt radisson fairmont hampton');
 
 const GENERIC_WORD_SETS = [STATION_WORDS, VENUE_WORDS, HOTEL_CHAINS, STREET_PREFIXES, STREET_SUFFIXES];
