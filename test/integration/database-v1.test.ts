@@ -1,5 +1,4 @@
 // The fixture is a database as the first release wrote it. Never regenerate it: every later release must read it.
-import { readFileSync } from 'node:fs';
 import { BOOKING_TYPES } from '@/lib/booking-kinds';
 import { selectBooking } from '@/modules/bookings/booking-queries';
 import { loadEditorSession } from '@/modules/bookings/editor/editor-session';
@@ -14,9 +13,8 @@ import { selectSettings } from '@/modules/settings/settings-repository';
 import { deleteTrip } from '@/modules/trips/trip-repository';
 import { writeFileBytes } from '@/services/file-store';
 import EXPECTED from '../fixtures/database-v1.expected.json';
-import { openSqliteConnection } from '../support/sqlite-connection';
+import { createRowReader, expectRowsInEveryTable, openFrozenDatabase } from '../support/frozen-database';
 import { launchApp, submitDraft } from '../support/stored-state';
-import { createTestServices } from '../support/test-services';
 import { readTrips } from '../support/trip-file';
 import { FAULTS, injectFault } from './fault-injection/fault-injector';
 
@@ -28,28 +26,11 @@ const CONVERTED_COLUMN_NAMES = ['map_packs.skipped_bounds'];
 let services, database;
 
 beforeEach(async () => {
-  const connection = await openSqliteConnection(readFileSync('test/fixtures/database-v1.sqlite'));
-  services = await createTestServices({ connection });
+  services = await openFrozenDatabase('database-v1.sqlite');
   database = services.database;
 });
 
-test('the fixture has rows in every table', async () => {
-  const { execute } = services.connection;
-  for (const [name] of await execute(`select name from sqlite_schema where type = 'table'`)) {
-    expect(await execute(`select '${name}' from ${name} limit 1`)).toEqual([[name]]);
-  }
-});
-
-/** Returns a function that reads every row, in the tables and columns that the database has now. */
-async function createRowReader({ execute }, ignoredColumnNames = []) {
-  const queries = await execute(
-    `select 'select [' || group_concat(c.name, '], [') || '] from ' || t.name || ' order by 1'
-      from sqlite_schema t, pragma_table_info(t.name) c
-      where t.type = 'table' and t.name || '.' || c.name not in (select value from json_each(?)) group by t.name`,
-    [JSON.stringify(ignoredColumnNames)],
-  );
-  return () => Promise.all(queries.map(([query]) => execute(query)));
-}
+test('the fixture has rows in every table', () => expectRowsInEveryTable(services.connection));
 
 test('the migrations keep every value, copy each id to its origin id and give each file its trip', async () => {
   const readRows = await createRowReader(services.connection, CONVERTED_COLUMN_NAMES);

@@ -179,14 +179,22 @@ test.each([
   expect(message.split('\n').at(-1)).toBe(`The problem is in: ${subject}`);
 });
 
-test.each(['trip', 'backup'])('the frozen version 1 %s file opens', async (kind) => {
-  const readFixture = (name) => readFileSync(path.join('test/fixtures/trip-file-v1', name));
+test.each([
+  ['trip', 'v1'],
+  ['backup', 'v1'],
+  ['trip', 'v1.1'],
+  ['backup', 'v1.1'],
+])('the frozen %s file of %s opens', async (kind, version) => {
+  const readFixture = (name) => readFileSync(path.join(`test/fixtures/trip-file-${version}`, name));
   const services = await createTestServices();
   await importBytes(services, readFixture(`${kind}.tripfolder`));
 
   const frozenTrips = JSON.parse(readFixture('expected.json'));
-  // The sender's bell is off.
-  if (kind === 'trip') frozenTrips[0].trip.remindersEnabled = true;
+  // A recipient takes neither the sender's bell nor their choice for the ticket button.
+  if (kind === 'trip') {
+    frozenTrips[0].trip.remindersEnabled = true;
+    for (const booking of frozenTrips[0].bookings) booking.ticketKey = null;
+  }
   expect(await describeTrips(services)).toMatchObject(
     kind === 'trip' ? frozenTrips.slice(0, 1) : frozenTrips,
   );
