@@ -83,6 +83,13 @@ test('a night flight leads past midnight, and a cancelled leg is never shown', (
   expect(listTitles([day.mainItem, ...day.lines, ...day.tickets])).toEqual(['Almaty → Istanbul', FLAT]);
 });
 
+test.each(['11T10:00', '11T22:00', '13T22:00'])('two rooms both keep their door codes at %s', (time) => {
+  const room = { ...CONNECTION_TRIP.bookings[2], title: 'Attic', accessDetails: 'Lockbox: 5512' };
+  const { mainItem, lines, currentStays } = buildChangedDay(time, {}, [room]);
+  expect(currentStays.map(({ title }) => title).sort()).toEqual(['Attic', FLAT]);
+  expect(listTitles([mainItem, ...lines])).toEqual(expect.arrayContaining(['Attic', FLAT]));
+});
+
 test('a flight outranks its lounge, and tickets beyond the lines keep their buttons', () => {
   const { mainItem, lines, tickets } = buildDay(
     buildTripFixture(TRAVEL_DAY_TRIP),

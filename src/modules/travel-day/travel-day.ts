@@ -1,5 +1,5 @@
 import { compact, sortBy, uniqBy } from 'es-toolkit/array';
-import { HOUR_MS, MINUTE_MS, getLocalTime } from '@/lib/offset-date-time';
+import { HOUR_MS, MINUTE_MS, getLocalDate, getLocalTime } from '@/lib/offset-date-time';
 import { countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import type { Booking } from '../bookings/booking';
 import { mapConnections } from '../bookings/timeline/connections';
@@ -18,8 +18,8 @@ export interface TravelDay {
   lines: PinnedItem[];
   /** The other tickets that may be needed today. */
   tickets: PinnedItem[];
-  /** The stay that the traveller has reached, whose door code and address are needed at any hour. */
-  currentStay: Booking | null;
+  /** The rooms that the traveller has reached, whose door codes and address are needed at any hour. */
+  currentStays: Booking[];
 }
 
 export const MAX_LINE_COUNT = 3;
@@ -121,6 +121,19 @@ function findReachedStay({ stays }: TravellerTimeline, instant: number): Stay | 
   );
 }
 
+/** Returns the other rooms that are booked for the dates of `stay` and have a door code of their own. */
+function listOtherRooms({ stays }: TravellerTimeline, stay: Stay | null): Stay[] {
+  if (!stay) return [];
+  const getDateKey = ({ startAt, endAt }: Booking) =>
+    `${getLocalDate(startAt)} ${endAt && getLocalDate(endAt)}`;
+  return stays.filter(
+    ({ booking }) =>
+      booking.accessDetails &&
+      booking.accessDetails !== stay.booking.accessDetails &&
+      getDateKey(booking) === getDateKey(stay.booking),
+  );
+}
+
 /** Decides what the card of an active trip shows at `now`. */
 export function buildTravelDay({ bookings, today, pinnedItems }: TripSummary, now: DeviceTime): TravelDay {
   const { instant } = now;
@@ -151,6 +164,8 @@ export function buildTravelDay({ bookings, today, pinnedItems }: TripSummary, no
   const mainRow = selectMainRow(moment, time < DAYTIME.start);
   const todayRows = upcomingRows.filter((row) => row.effectiveDate <= today);
   const stayRow = findStayRow(moment) ?? todayRows.find(isCheckInRow);
+  const otherRooms = listOtherRooms(timeline, currentStay);
+  const roomRows = otherRooms.map((room) => findStayRow({ ...moment, currentStay: room }));
   const pinnedRows = pinnedItems.map(({ row }) => row);
   const [timedRows, anyTimeRows] = [
     pinnedRows.filter(isTimedRow),
@@ -158,7 +173,7 @@ export function buildTravelDay({ bookings, today, pinnedItems }: TripSummary, no
   ];
   // In order of priority, with one row for each booking.
   const items = uniqBy(
-    compact([mainRow, stayRow, ...timedRows, ...todayRows, ...anyTimeRows]),
+    compact([mainRow, stayRow, ...roomRows, ...timedRows, ...todayRows, ...anyTimeRows]),
     ({ booking }) => booking,
   )
     .filter((row) => row !== mainRow)
@@ -178,7 +193,7 @@ export function buildTravelDay({ bookings, today, pinnedItems }: TripSummary, no
     tickets: items.filter(
       (item) => !lines.includes(item) && pinnedRows.includes(item.row) && hasTicket(item.row),
     ),
-    currentStay: currentStay?.booking ?? null,
+    currentStays: compact([currentStay, ...otherRooms]).map(({ booking }) => booking),
   };
 }
 

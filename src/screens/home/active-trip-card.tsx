@@ -31,7 +31,7 @@ export function ActiveTripCard({ summary }: { summary: TripSummary }) {
   const { t } = useTranslation();
   const { formatDateRange } = useFormatter();
   const now = useNow();
-  const { mainItem, lines, tickets, currentStay } = useMemo(
+  const { mainItem, lines, tickets, currentStays } = useMemo(
     () => buildTravelDay(summary, now),
     [summary, now],
   );
@@ -67,7 +67,7 @@ export function ActiveTripCard({ summary }: { summary: TripSummary }) {
           <DayLine
             key={getRowKey(item.row)}
             {...{ item, bookings, today }}
-            isCurrentStay={item.row.booking === currentStay}
+            isCurrentStay={currentStays.includes(item.row.booking)}
           />
         ))}
         {showsPreparation && <Preparation summary={summary} maxLineCount={MAX_LINE_COUNT - lines.length} />}
