@@ -9,7 +9,6 @@ const SPLIT_MARKERS = {
   barcodeDecoder: 'zxing_reader.wasm',
   barcodeEncoder: 'bwipp',
   pdfParser: 'Invalid PDF structure',
-  licenses: 'Permission is hereby granted',
   zipWriter: 'File already exists',
 };
 /** These share a script with launch code, as everything does on a phone, so only their evaluation is deferred. */
@@ -20,6 +19,8 @@ const SHARED_MARKERS = {
   placeIndex: 'train_station_entrance',
   qrEncoder: 'The chosen QR Code version cannot contain',
 };
+/** These are data assets, which no script holds. */
+const ASSET_MARKERS = { airports: 'London Heathrow Airport', licenses: 'Permission is hereby granted' };
 const MARKERS = { ...SPLIT_MARKERS, ...SHARED_MARKERS };
 
 function findMarkers(markers, sources) {
@@ -42,7 +43,7 @@ test('launch and opening a trip load no airport, barcode, zip, PDF, map or licen
     .filter((fileName) => fileName.endsWith('.js'))
     .map((fileName) => readFileSync(path.join(SCRIPT_DIRECTORY, fileName), 'utf8'));
   expect(findMarkers(MARKERS, exportedSources)).toEqual(Object.keys(MARKERS));
-  expect(findMarkers({ airports: 'London Heathrow Airport' }, exportedSources)).toEqual([]);
+  expect(findMarkers(ASSET_MARKERS, exportedSources)).toEqual([]);
 
   const requestedUrls = [];
   page.on('request', (request) => requestedUrls.push(request.url()));
@@ -54,7 +55,7 @@ test('launch and opening a trip load no airport, barcode, zip, PDF, map or licen
   const scripts = await page.coverage.stopJSCoverage();
 
   expect(scripts.map(({ url }) => url).filter((url) => /pdfjs|maplibre/.test(url))).toEqual([]);
-  expect(requestedUrls.filter((url) => url.includes('airports'))).toEqual([]);
+  expect(requestedUrls.filter((url) => /airports|licenses/.test(url))).toEqual([]);
   const requestedSources = scripts.map(({ source }) => source);
   expect(findMarkers(SPLIT_MARKERS, requestedSources)).toEqual([]);
   const evaluatedSources = scripts.flatMap(listEvaluatedSources);

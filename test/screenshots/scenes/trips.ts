@@ -22,6 +22,12 @@ export async function visitTrip({ app, page, t, tripId, upcomingTripId, captureS
   await app.pressButton(t('common.close'));
   await app.swipeLeft(page.getByTestId('plan-row').filter({ hasText: 'Along the Ishim' }));
   await captureScene('swipe');
+  // An offer would otherwise expire after 8 s, while its scenes are captured.
+  await page.evaluate(() => {
+    const startTimer = window.setTimeout;
+    window.setTimeout = (callback, delayMs, ...rest) =>
+      startTimer(callback, delayMs === 8000 ? 600_000 : delayMs, ...rest);
+  });
   await app.pressButton(t('common.delete'));
   await captureScene('undo');
   await page
