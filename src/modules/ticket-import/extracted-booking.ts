@@ -11,6 +11,8 @@ export const MAX_PAST_DAY_COUNT = 60;
 export interface ExtractionContext extends AirportContext {
   /** Completes a date that is printed without its year. */
   referenceDate: PlainDate;
+  /** Called, possibly several times, when text is left unread because it has too many cells. */
+  onTruncated?: () => void;
 }
 
 /** Where and when a booking starts or ends. `date` and `time` are local, as printed on the ticket. */

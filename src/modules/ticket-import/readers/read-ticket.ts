@@ -13,6 +13,7 @@ import { assertTicketLimit } from '../ticket-error';
 import { applyChangeMessage } from './common/apply-change-message';
 import { localizeTicket } from './common/localize-ticket';
 import type { ReaderEnvironment, TicketSource } from './common/ticket-source';
+import { readWithTruncationNotice } from './common/truncation-notice';
 import { readPlainText } from './plain-text/read-plain-text';
 import { readSource, withFileSource } from './ticket-readers';
 
@@ -55,7 +56,9 @@ export async function readTicketSource(
   source: TicketSource,
   host: Pick<ReaderEnvironment, 'context' | 'scanDocument'>,
 ): Promise<Ticket> {
-  const ticket = await readSource(source, { ...host, nestingDepth: 0, shouldRecognizeText: true });
+  const ticket = await readWithTruncationNotice('textTruncated', host.context, (context) =>
+    readSource(source, { ...host, context, nestingDepth: 0, shouldRecognizeText: true }),
+  );
   return ensureBooking(await finishTicket(ticket, host.context));
 }
 
@@ -118,5 +121,8 @@ export function readTicketFile(services: Services, file: TicketFile, options: Re
 
 /** Resolves to no bookings when `text` describes none; see `ensureBooking`. */
 export async function readTicketText(text: string, context: ExtractionContext): Promise<Ticket> {
-  return finishTicket(await readPlainText(text, context), context);
+  const ticket = await readWithTruncationNotice('textTruncated', context, (textContext) =>
+    readPlainText(text, textContext),
+  );
+  return finishTicket(ticket, context);
 }

@@ -1,10 +1,11 @@
 // The stages: lay out and tokenize, remove asides, split into sections, then read each as legs or as a reservation.
 import { pickBy } from 'es-toolkit/object';
+import type { PlainDate } from '@/lib/plain-date';
 import { createTimeSlicer } from '@/lib/time-slices';
 import type { ExtractedBooking, ExtractionContext } from '../extracted-booking';
 import { removeAsides } from './asides';
 import { extractSection, isTypeConfirmed, type SectionOptions } from './extract-section';
-import { findBookingCode } from './fields/booking-code';
+import { findCommonCode } from './fields/booking-code';
 import { findPrice } from './fields/price';
 import type { TextDocument, TextPage } from './layout/text-document';
 import { splitSections, type Section } from './sections';
@@ -43,13 +44,21 @@ async function extractSections(passage: Passage, options: SectionOptions): Promi
   if (onlyResult && results.every(({ topic }) => topic))
     results[0] = { passage, bookings: await extractSection({ ...onlyResult, passage }, options) };
   await options.yieldIfDue();
-  const commonCode = results.length > 1 ? findBookingCode(passage) : undefined;
+  const commonCode = results.length > 1 ? findCommonCode(passage) : undefined;
   return results.flatMap((result) =>
     result.bookings.map((booking, index) => ({
       ...booking,
       code: booking.code ?? commonCode,
       price: index === 0 ? findPrice(result.passage, booking.passengers.length) : undefined,
     })),
+  );
+}
+
+/** A statement lists journeys with past dates and no times. */
+function isStatement(bookings: ExtractedBooking[], today: PlainDate): boolean {
+  return (
+    bookings.some(({ start }) => start.date) &&
+    bookings.every(({ start: { date = '', time }, end }) => end.place && !time && date < today)
   );
 }
 
@@ -92,8 +101,9 @@ export async function extractFromDocument(
     sentDate,
     yieldIfDue,
   });
-  // An advertised journey has neither a code nor a traveller.
-  if (hasPromotion(passage) && !bookings.some(({ code, passengers }) => code ?? passengers.length > 0))
+  // An advertisement or a statement of past journeys has neither a code nor a traveller.
+  const isPersonal = bookings.some(({ code, passengers }) => code ?? passengers.length > 0);
+  if (!isPersonal && (hasPromotion(passage) || isStatement(bookings, sentDate ?? context.referenceDate)))
     return [];
   return bookings.map((booking) => ({
     ...omitBlanks({ ...booking, needsDetails: booking.needsDetails ?? (!booking.start.date || undefined) }),

@@ -10,7 +10,14 @@ import { extractReservation } from './reservations/extract-reservations';
 import { splitEvents } from './reservations/split-events';
 import type { Section } from './sections';
 import { hasRole, isDateOrTime, type Passage } from './tokens/token';
-import { JOURNEY_TOPICS, listCellTopics, listImpliedTopics, rankTopics, TYPES_BY_TOPIC } from './topics';
+import {
+  APPOINTMENT_TOPICS,
+  JOURNEY_TOPICS,
+  listCellTopics,
+  listImpliedTopics,
+  rankTopics,
+  TYPES_BY_TOPIC,
+} from './topics';
 
 const MIN_FACT_COUNT = 3;
 const MAX_TOPIC_COUNT = 3;
@@ -94,7 +101,7 @@ async function extractUntyped(passage: Passage, options: SectionOptions): Promis
   const { sentDate = options.referenceDate } = options;
   return (await extractTopic(passage, 'eventTopic', options))
     .filter(({ code, start: { date = '', time } }) => code && time && date > sentDate)
-    .map((booking) => ({ ...booking, type: undefined }));
+    .map((booking) => ({ ...booking, type: undefined, needsDetails: true }));
 }
 
 /** Reads a section as each of its likeliest topics, until its content confirms one. */
@@ -121,8 +128,8 @@ export async function extractSection(
   let isPlausible = false;
   for (const [rank, candidate] of rankedTopics.entries()) {
     // Any booking has a date and a time, so those confirm an event or a table only if nothing likelier was read.
-    const isAppointment = candidate === 'eventTopic' || candidate === 'restaurantTopic';
-    if (candidate === 'unrelatedTopic' || (isAppointment && isPlausible)) continue;
+
+    if (candidate === 'unrelatedTopic' || (APPOINTMENT_TOPICS.includes(candidate) && isPlausible)) continue;
     const bookings = await extractTopic(passage, candidate, options);
     // A numbered leg stays a leg, however little else was read.
     if (bookings.some(isTypeConfirmed) || (rank === 0 && bookings.some(isNumberedDeparture))) return bookings;

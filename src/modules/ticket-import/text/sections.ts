@@ -1,9 +1,16 @@
 // An agency's itinerary holds several bookings. Each stay or rental shows itself by a pair of labelled dates.
-import { compact, uniqBy } from 'es-toolkit/array';
+import { compact, sortBy, uniqBy } from 'es-toolkit/array';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import type { LabelRole, Topic } from './languages/language-table';
 import { includesConcept } from './languages/vocabulary';
-import { createPassage, MAX_CANDIDATE_COUNT, type Cell, type Passage, type Token } from './tokens/token';
+import {
+  createPassage,
+  isScheduleValue,
+  MAX_CANDIDATE_COUNT,
+  type Cell,
+  type Passage,
+  type Token,
+} from './tokens/token';
 import { JOURNEY_TOPICS, listCellTopics } from './topics';
 
 export interface Section {
@@ -18,21 +25,41 @@ interface Anchor {
   last: Token;
 }
 
+const MAX_CHECK_OUT_ROW_DISTANCE = 5;
+
 const PERIOD_KINDS: { topic: Topic; start: LabelRole; ends: LabelRole[] }[] = [
   { topic: 'stayTopic', start: 'checkIn', ends: ['checkOut'] },
   { topic: 'rentalTopic', start: 'pickUp', ends: ['dropOff', 'return'] },
 ];
 
+/** A stay may also be a range of dates above its check-out time. */
+function findRangeAnchor(tokens: Token[]): Anchor | undefined {
+  const checkOutIndex = tokens.findIndex(({ kind, phase }) => kind === 'time' && phase?.role === 'checkOut');
+  const checkOut = tokens[checkOutIndex];
+  const [first, last] = tokens
+    .slice(0, checkOutIndex)
+    .filter(({ kind }) => kind === 'date')
+    .slice(-2);
+  if (!checkOut || !first || last?.cell !== first.cell || !isScheduleValue(first)) return undefined;
+  return checkOut.cell.rowIndex - last.cell.rowIndex <= MAX_CHECK_OUT_ROW_DISTANCE
+    ? { topic: 'stayTopic', first, last }
+    : undefined;
+}
+
 function listPeriodAnchors({ tokens }: Passage): Anchor[] {
   const dates = tokens.filter(({ kind, phase }) => kind === 'date' && phase);
-  const anchors = dates.flatMap((first, index) => {
+  const anchors = dates.flatMap((first, index): Anchor | [] => {
     const last = dates[index + 1];
     const kind = PERIOD_KINDS.find(
       ({ start, ends }) => first.phase?.role === start && last?.phase && ends.includes(last.phase.role),
     );
     return kind && last ? { topic: kind.topic, first, last } : [];
   });
-  return uniqBy(anchors, ({ topic, first, last }) => [topic, first.value, last.value].join());
+  const rangeAnchor = anchors.some(({ topic }) => topic === 'stayTopic')
+    ? undefined
+    : findRangeAnchor(tokens);
+  const sortedAnchors = sortBy(compact([...anchors, rangeAnchor]), [({ first }) => first.cell.index]);
+  return uniqBy(sortedAnchors, ({ topic, first, last }) => [topic, first.value, last.value].join());
 }
 
 /** Finds a timetable between two cell indexes: two times that belong to no stay or rental, near a word or a number of a journey. */

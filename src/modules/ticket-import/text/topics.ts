@@ -3,7 +3,7 @@ import type { BookingType } from '@/lib/booking-kinds';
 import { TOPICS, type Concept, type Topic } from './languages/language-table';
 import { hasConcept, includesConcept } from './languages/vocabulary';
 import { readFlightNumber, readGroundNumber } from './legs/service-numbers';
-import { isScheduleValue, type Cell, type Passage } from './tokens/token';
+import { hasRole, isScheduleValue, type Cell, type Passage } from './tokens/token';
 
 export const TYPES_BY_TOPIC = {
   flightTopic: 'flight',
@@ -19,9 +19,12 @@ export const TYPES_BY_TOPIC = {
 
 export const JOURNEY_TOPICS: Topic[] = ['flightTopic', 'trainTopic', 'busTopic', 'ferryTopic'];
 
+export const APPOINTMENT_TOPICS: Topic[] = ['eventTopic', 'restaurantTopic'];
+
 /** The strongest first. */
 const TOPIC_HINTS: [Concept, Topic][] = [
   ['lodgingName', 'stayTopic'],
+  ['host', 'stayTopic'],
   ['ticketCode', 'eventTopic'],
   ['row', 'eventTopic'],
   ['seat', 'eventTopic'],
@@ -36,7 +39,7 @@ const OPENING_ROW_COUNT = 8;
 
 export function listCellTopics({ words, tokens, text, isProse }: Cell): Topic[] {
   // "Need a hotel?" and "Take the train" are advertisements and directions.
-  if (text.includes('?')) return [];
+  if (text.includes('?') || includesConcept(words, 'localTransport')) return [];
   const actionIndex = words.findIndex(
     (word) =>
       hasConcept(word, 'action') &&
@@ -62,6 +65,20 @@ function findLastScheduleRow({ tokens }: Passage): number {
   return lastValue?.cell.rowIndex ?? Infinity;
 }
 
+/** Whether `cells` give one time at a hall or a restaurant, and nothing that only a journey has. */
+function isVisit(cells: Cell[]): boolean {
+  const tokens = cells.flatMap((cell) => (cell.isProse ? [] : cell.tokens));
+  const times = tokens.filter(
+    (token) => token.kind === 'time' && isScheduleValue(token) && !hasRole(token.phase, ['boarding', 'end']),
+  );
+  return (
+    uniq(times.map(({ value }) => value)).length === 1 &&
+    cells.some(({ words }) => includesConcept(words, 'hallName', 'restaurantName')) &&
+    !cells.some(({ words, isProse }) => !isProse && includesConcept(words, 'stationName', 'departure')) &&
+    !tokens.some((token) => readGroundNumber(token) ?? readFlightNumber(token)?.isConfirmed)
+  );
+}
+
 /**
  * Orders the topics that `passage` mentions near its booking by the number of cells that do. A vehicle counts in the
  * small print too, since a timetable may not name it anywhere else.
@@ -80,7 +97,15 @@ export function rankTopics(passage: Passage, cellTopics = passage.cells.map(list
   );
   const counts = countBy(mentions, (topic) => topic);
   const vehicleTopics = cellTopics.flat().filter((topic) => JOURNEY_TOPICS.includes(topic));
-  return uniq([...uniq(mentions).sort((first, second) => counts[second] - counts[first]), ...vehicleTopics]);
+  const topics = uniq([
+    ...uniq(mentions).sort((first, second) => counts[second] - counts[first]),
+    ...vehicleTopics,
+  ]);
+  // A title may have any word, as "Night Train to Lisbon" does.
+  const visitTopics = topics.filter((topic) => APPOINTMENT_TOPICS.includes(topic));
+  return visitTopics.length > 0 && isVisit(nearCells)
+    ? topics.filter((topic) => topic === 'unrelatedTopic' || visitTopics.includes(topic))
+    : topics;
 }
 
 /** Lists the topics that a name, a ticket or a number of people near the booking suggests, then those of the small print. */
@@ -89,6 +114,8 @@ export function listImpliedTopics(passage: Passage, cellTopics: Topic[][], sende
   const concepts = new Set(passage.vocabulary.splitWords(senderName).flatMap((word) => word.concepts));
   for (const { words } of takeWhile(passage.cells, ({ rowIndex }) => rowIndex <= lastRow))
     words.forEach((word) => word.concepts.forEach((concept) => concepts.add(concept)));
+  // Tours and shows count their guests too, and unlike a table they are paid in advance.
+  if (concepts.has('total')) concepts.delete('guestCount');
   const hintedTopics = TOPIC_HINTS.flatMap(([concept, topic]) => (concepts.has(concept) ? topic : []));
   return without(uniq([...hintedTopics, ...cellTopics.flat()]), 'unrelatedTopic', ...JOURNEY_TOPICS);
 }

@@ -7,14 +7,15 @@ import type { ReaderEnvironment, TicketSource } from '../common/ticket-source';
 import { readScannedPages } from './read-scanned-pages';
 import { correctFromBarcodes, locateRecognizedValues } from './recognized-text';
 
-function listScanNotices({ status, preview, pages }: ScanResult): TicketNotice[] {
+function listScanNotices({ status, preview, pages }: ScanResult, hasUnreadCells: boolean): TicketNotice[] {
   const isDamaged = status === 'damaged' || preview?.condition === 'damaged';
   return listNotices({
     damaged: isDamaged,
     unreadable:
       !isDamaged && (status === 'unreadable' || pages.some(({ recognitionError }) => recognitionError)),
     locked: status === 'locked',
-    truncated: status === 'truncated' || sumBy(pages, ({ text }) => text.length) > MAX_TEXT_LENGTH,
+    truncated:
+      hasUnreadCells || status === 'truncated' || sumBy(pages, ({ text }) => text.length) > MAX_TEXT_LENGTH,
     russianUnavailable: pages.some(({ lacksRussianModel }) => lacksRussianModel),
   });
 }
@@ -24,7 +25,9 @@ export async function readDocument(source: TicketSource, environment: ReaderEnvi
   const { attachment, scan } = await environment.scanDocument(source, environment.shouldRecognizeText);
   const pages = correctFromBarcodes(scan.pages);
   const { context, nestingDepth } = environment;
-  const printedBookings = await readScannedPages(pages, attachment.id, context);
+  let hasUnreadCells = false;
+  const onTruncated = () => (hasUnreadCells = true);
+  const printedBookings = await readScannedPages(pages, attachment.id, { ...context, onTruncated });
   const bookings =
     (await readAnnouncedChanges(pages[0]?.text ?? '', printedBookings, context, nestingDepth > 0)) ??
     printedBookings;
@@ -34,6 +37,6 @@ export async function readDocument(source: TicketSource, environment: ReaderEnvi
       recognizedValues: locateRecognizedValues(booking, pages),
     })),
     attachments: [{ attachment, isScanComplete: scan.status === 'complete' }],
-    notices: listScanNotices(scan),
+    notices: listScanNotices(scan, hasUnreadCells),
   });
 }

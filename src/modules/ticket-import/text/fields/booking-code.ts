@@ -1,10 +1,11 @@
 import { sortBy, uniq } from 'es-toolkit/array';
+import { findValue } from '@/lib/find-value';
 import { hasConcept } from '../languages/vocabulary';
 import { CODE_ROLES, listValues, type LabelledValue, type Passage } from '../tokens/token';
 
 /** A reservation system prints its own name or the airline's before the code: `LH/X4HT9B`. */
 const CODE_PATTERN =
-  /^[[(]?(?:[A-Za-z]+: |[A-Z\d]{2}\/(?=[A-Z\d]{6}\b))?(\d{2,4}(?: \d{3,4}){1,5}(?!\S*\w)|[A-ZА-Яa-z\d][A-ZА-Яa-z\d./_-]{2,38}[A-ZА-Яa-z\d])(?![^\s,.;:!)\]])/;
+  /^[[(]?(?:[#№] ?|[A-Za-z]+: |[A-Z\d]{2}\/(?=[A-Z\d]{6}\b))?(\d{2,4}(?: \d{3,4}){1,5}(?!\S*\w)|[A-ZА-Яa-z\d][A-ZА-Яa-z\d./_-]{2,38}[A-ZА-Яa-z\d])(?![^\s,.;:!)\]])/;
 const RECORD_LOCATOR_PATTERN = /^(?!\d+$)[A-ZА-Я\d]{5,8}$/;
 const UNLABELLED_LOCATOR_PATTERN = /^(?=.*\d)(?=.*[A-Z].*[A-Z])(?![A-Z\d]{2,3}\d{3,4}$)[A-Z\d]{6}$/;
 const PHONE_PATTERN = /^0\d{2,4} \d/;
@@ -44,4 +45,13 @@ export function findBookingCode(passage: Passage, isFlight = false): string | un
     passage.cells.map(({ text }) => text).filter((text) => UNLABELLED_LOCATOR_PATTERN.test(text)),
   );
   return locators.length === 1 ? locators[0] : undefined;
+}
+
+/** An order's number covers all of its bookings, while another code may be one supplier's. */
+export function findCommonCode(passage: Passage): string | undefined {
+  return (
+    findValue(listValues(passage, 'orderCode'), (value) =>
+      hasConcept(value.label, 'purchase') ? undefined : readCode(value, passage),
+    ) ?? findBookingCode(passage)
+  );
 }

@@ -47,6 +47,9 @@ export function findLabelRole(words: Word[]): LabelRole | undefined {
     (role === 'ignored' || role === 'checkIn' || role === 'direction')
   )
     return 'code';
+  // "The purchase of ticket no.".
+  if (role === 'purchase' && roles.at(-1) === 'ticketCode' && hasConcept(words.at(-1), 'identifier'))
+    return 'ticketCode';
   // "From station", "To date".
   const isQualified = (role === 'stop' || role === 'date') && words.length === 2;
   if (isQualified && hasConcept(words[0], 'origin')) return 'origin';

@@ -56,6 +56,8 @@ export type Concept =
   | 'unpaid'
   | 'voidNotice'
   | 'promotion'
+  /** Shows that a vehicle beside it is only the way to a venue: `nearest`. */
+  | 'localTransport'
   /** Stands near the sender's own address. */
   | 'footer'
   /** Headings of the two halves of a schedule change. */

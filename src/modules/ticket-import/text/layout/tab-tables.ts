@@ -49,14 +49,18 @@ function readHeader(fields: Field[], startIndex: number, findRole: FindRole): Ta
   return header.filter(([field]) => field && findRole(field.text)).length > header.length / 2 ? header : [];
 }
 
-/** Nothing marks the end of a row, so its last cell gets at most as many lines as the one before it. */
+/**
+ * Nothing marks the end of a row, so its last cell gets at most as many lines as the one before it, and the next
+ * row's first cell as many as its own.
+ */
 function readRow(fields: Field[], startIndex: number, columnCount: number): TableRow | undefined {
   const row: TableRow = [];
   for (let index = startIndex, field = fields[index]; field; field = fields[++index]) {
     const cell = row.at(-1);
     if (row.length === columnCount) {
       const isCellFull = (cell?.length ?? 0) >= (row.at(-2)?.length ?? 0);
-      if (isCellFull || field.followsTab || fields[index + 1]?.followsTab) break;
+      const startsNextRow = [0, 1, row[0]?.length ?? 1].some((offset) => fields[index + offset]?.followsTab);
+      if (isCellFull || startsNextRow) break;
     }
     if (!cell || field.followsTab) row.push([field]);
     else if (cell.push(field) > MAX_CELL_LINE_COUNT) return undefined;

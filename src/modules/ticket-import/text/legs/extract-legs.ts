@@ -7,7 +7,7 @@ import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-bookin
 import { findBookingCode } from '../fields/booking-code';
 import { findCompany } from '../fields/details';
 import { completeTravellers, findTravellers } from '../fields/travellers';
-import { hasConcept } from '../languages/vocabulary';
+import { hasConcept, includesConcept } from '../languages/vocabulary';
 import { listValues, type Passage } from '../tokens/token';
 import { findAirlineName } from './airlines';
 import { checkLeg } from './check-legs';
@@ -50,7 +50,10 @@ export async function extractLegs(
   );
   // Where no word says what travels, its position alone does not make a name a stop.
   const likelyFacts = facts.filter(
-    ({ isTentative, stops }) => documentType || !isTentative || stops?.[0]?.isRecognized,
+    ({ isTentative, stops, token }) =>
+      documentType ||
+      !isTentative ||
+      (stops?.[0]?.isRecognized && !includesConcept(token.cell.words, 'streetName')),
   );
   const mentions = await mapInSlices(
     await splitMentions(likelyFacts, yieldIfDue),

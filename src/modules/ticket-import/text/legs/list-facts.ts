@@ -214,6 +214,9 @@ function listTokenFacts(token: Token, context: Context): Fact[] {
       ? [{ kind: 'heading', token }]
       : [];
   if ((kind !== 'date' && kind !== 'time') || !isLegValue(token)) return [];
+  // "14:15 (2:15 PM)" is one time.
+  const previous = cell.tokens[cell.tokens.indexOf(token) - 1];
+  if (kind === 'time' && previous?.value === value && previous?.text !== token.text) return [];
   // "to Lisbon on 12 June at 09:30" gives the departure, and "Departure 09:30 – 11:35" both times.
   const isPreposition =
     hasRole(phase, ['origin', 'destination']) &&
@@ -263,7 +266,21 @@ function removeUnpairedSides(facts: Fact[]): Fact[] {
       : side && kind === 'stop' && endKinds.has('time') && !endKinds.has(kind);
   const isGuessed = ({ token }: Fact) =>
     !token.label && !token.cell.row.some(({ text }) => text.includes(token.phase?.text ?? ''));
-  return facts.map((fact) => (isUnpaired(fact) && isGuessed(fact) ? { ...fact, side: undefined } : fact));
+  // "Departure" may head a whole outbound journey, whose two ends stand side by side.
+  const hasTwin = ({ kind, side, token, isTentative }: Fact, index: number) =>
+    kind === 'stop' &&
+    side &&
+    !isTentative &&
+    [facts[index - 1], facts[index + 1]].some(
+      (other) =>
+        other?.kind === kind &&
+        other.side === side &&
+        !other.isTentative &&
+        other.token.cell.row === token.cell.row,
+    );
+  return facts.map((fact, index) =>
+    (isUnpaired(fact) || hasTwin(fact, index)) && isGuessed(fact) ? { ...fact, side: undefined } : fact,
+  );
 }
 
 /** Lists what `passage` says about legs, in reading order. */

@@ -94,6 +94,17 @@ function startsNextOverview(previousMention: Fact[], units: Unit[], unit: Unit):
   return unit[0]?.kind === 'date' && isBareLeg(units.flat()) && isBareLeg(previousMention.slice(-2));
 }
 
+/** Moves an unlabelled date below a leg's times to the next leg, if it is nearer to that one, which has none. */
+function moveHeadingDate(mention: Fact[], index: number, mentions: Fact[][]): void {
+  const nextMention = mentions[index + 1] ?? [];
+  const [date, time] = [filterFacts(mention, 'date').at(-1), filterFacts(mention, 'time').at(-1)];
+  const [nextTime] = filterFacts(nextMention, 'time');
+  if (!date || date.side || !time || !nextTime || filterFacts(nextMention, 'date').length > 0) return;
+  const hasEarlierDate = filterFacts([...(mentions[index - 1] ?? []), ...mention], 'date').length > 1;
+  if (hasEarlierDate && getRow(date) - getRow(time) > getRow(nextTime) - getRow(date))
+    nextMention.unshift(...mention.splice(mention.findIndex((fact) => getRow(fact) === getRow(date))));
+}
+
 /** A name between two legs is offered to both. */
 function addTentativeStops(mention: Fact[], stops: Fact[]): Fact[] {
   const rows = filterFacts(mention, 'time').map(getRow);
@@ -134,5 +145,6 @@ export async function splitMentions(facts: Fact[], yieldIfDue: YieldIfDue): Prom
   }
   await mapInSlices(listUnits(removeDocumentDate(certainFacts)), appendUnit, yieldIfDue);
   const allMentions = [...mentions, units.flat()].filter(({ length }) => length > 0);
+  allMentions.forEach(moveHeadingDate);
   return mapInSlices(allMentions, (mention) => addTentativeStops(mention, tentativeStops), yieldIfDue);
 }

@@ -139,7 +139,8 @@ export function createStopReaders(
   }
 
   function readStation(name: string): Stop | undefined {
-    if (!isPlaceName(name) || /^[A-Z]{3}$|\d{3}/.test(name.split(',')[0] ?? '')) return undefined;
+    if (!isPlaceName(name) || /^[A-Z]{3}$|^\([A-Z]{3,4}\)$|\d{3}/.test(name.split(',')[0] ?? ''))
+      return undefined;
     const isRecognized =
       includesConcept(vocabulary.splitWords(name), 'stationName') || cities.startsWithCity(name);
     return { name, candidates: [], isRecognized };

@@ -28,6 +28,7 @@ import {
   type Token,
 } from '../tokens/token';
 import { extractRental } from './extract-rental';
+import { findNameAboveDate } from './name-above-date';
 import { findAppointment, findOvernightWindow, findPeriod, type PeriodRoles } from './period';
 import { findVenue, readBrandName, readNameCell, type VenueOptions } from './venue';
 
@@ -42,6 +43,8 @@ export const STAY_ROLES: PeriodRoles = {
 
 /** Past this many cells, one reservation has only further guests and small print. */
 const MAX_DETAIL_CELL_COUNT = 1500;
+const STAY_NAME_ROW_COUNT = 12;
+const TABLE_NAME_ROW_COUNT = 3;
 /** As in "2 x Standing" and "3D". */
 const QUANTITY_OR_FORMAT_PATTERN = /^\d+ ?[x×] |^[A-Z\d]{2}(?:$|,)/;
 
@@ -52,13 +55,20 @@ function findListingTitle({ cells, vocabulary }: Passage): string | undefined {
 }
 
 function extractStay(passage: Passage, clues: NameClues): Reservation {
-  const { start, end } = findPeriod(passage, STAY_ROLES);
+  const { start, end, startToken } = findPeriod(passage, STAY_ROLES);
   const nightCount = findCount(passage, 'nights');
   if (start.date && nightCount) end.date ??= addDays(start.date, nightCount);
   const [checkInTime, checkOutTime] = findOvernightWindow(passage);
   start.time ??= checkInTime;
   end.time ??= checkOutTime;
-  const listingTitle = findListingTitle(passage);
+  const { name, isAmbiguous } = findNameAboveDate(
+    passage,
+    startToken,
+    STAY_NAME_ROW_COUNT,
+    clues.excludedNames,
+  );
+  // A single word is as likely the booking site's logo.
+  const listingTitle = findListingTitle(passage) ?? (name?.includes(' ') ? name : undefined);
   const place =
     findVenue(passage, { ...clues, nameConcept: 'lodgingName' }) ??
     (listingTitle ? createManualPlace(listingTitle) : undefined);
@@ -71,6 +81,7 @@ function extractStay(passage: Passage, clues: NameClues): Reservation {
     end,
     typeSpecificFields: { room, phone: findPhone(passage) },
     accessDetails: findAccessDetails(passage),
+    needsDetails: (isAmbiguous && !place) || undefined,
   };
 }
 
@@ -138,9 +149,13 @@ function extractEvent(passage: Passage, clues: NameClues): Reservation {
 
 function extractTable(passage: Passage, clues: NameClues): Reservation {
   const { start, end, startToken } = findAppointment(passage);
-  const nameAboveDate = readNameCell(startToken?.cell.row[0]?.above, passage.vocabulary);
-  const fallbackName = clues.excludedNames.includes(nameAboveDate ?? '') ? undefined : nameAboveDate;
-  const place = findVenue(passage, { ...clues, nameConcept: 'restaurantName', fallbackName });
+  const { name, isAmbiguous } = findNameAboveDate(
+    passage,
+    startToken,
+    TABLE_NAME_ROW_COUNT,
+    clues.excludedNames,
+  );
+  const place = findVenue(passage, { ...clues, nameConcept: 'restaurantName', fallbackName: name });
   return {
     title: readFreeText(place?.name),
     start: { ...start, place },
@@ -150,6 +165,7 @@ function extractTable(passage: Passage, clues: NameClues): Reservation {
       reservationName: clues.excludedNames[0],
       phone: findPhone(passage),
     },
+    needsDetails: (isAmbiguous && !place) || undefined,
   };
 }
 

@@ -111,7 +111,7 @@ export function findPeriod(passage: Passage, roles: PeriodRoles): Period {
   };
 }
 
-/** Finds the times in "The room is yours from 15:00 until 11:00". */
+/** Finds the times in "The room is yours from 15:00 until 11:00", or "from 15:00 on the day of arrival". */
 export function findOvernightWindow({ cells }: Passage): (string | undefined)[] {
   const window = findValue(cells, ({ tokens, words }) => {
     const [start, end] = tokens.filter(
@@ -119,7 +119,10 @@ export function findOvernightWindow({ cells }: Passage): (string | undefined)[] 
     );
     const isOvernight =
       start?.value && end?.value && start.value > end.value && end.value >= EARLIEST_CHECK_OUT_TIME;
-    return isOvernight && includesConcept(words, 'stayTopic') ? [start.value, end.value] : undefined;
+    const isArrival = start?.phase?.role === 'origin' && !end && includesConcept(words, 'arrival');
+    return (isOvernight || isArrival) && includesConcept(words, 'stayTopic')
+      ? [start?.value, end?.value]
+      : undefined;
   });
   return window ?? [];
 }

@@ -40,14 +40,24 @@ export function readBrandName(text: string, { splitWords }: Vocabulary): string 
     includesConcept(words, 'lodgingName', 'restaurantName', 'hallName') &&
     words.some(({ concepts }) => concepts.length === 0) &&
     !hasConcept(words[0], 'filler');
+  // "Cruise with Wine Tasting" is a title too.
+  const isProseWord = (word: Word, index: number) =>
+    hasConcept(word, 'prose') &&
+    (word.isCapitalized ||
+      words.some((other) => other !== word && !other.isCapitalized) ||
+      index < 2 ||
+      word === words.at(-1));
+  // As in "2 Guests, Terrace".
+  const isQuantity = words[0]?.isNumber && hasConcept(words[1], 'guestCount', 'nights', 'room', 'ticketCode');
   const isBrand =
+    !isQuantity &&
     words.length <= MAX_BRAND_WORD_COUNT &&
     text !== text.toLowerCase() &&
     !isPassengerTitle(words[0]?.text ?? '') &&
     !includesConcept(words, 'legalForm', 'code', 'policy') &&
     !hasConcept(words[0], 'action') &&
     !/[_{}?]/.test(text) &&
-    (isTitled || !includesConcept(words, 'prose')) &&
+    (isTitled || !words.some(isProseWord)) &&
     words.some((word) => !word.isNumber && !isLabelWord(word));
   return isBrand ? readFreeText(text) : undefined;
 }
@@ -203,6 +213,7 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
     !includesConcept(words, nameConcept);
   const labelledValue = listValues(passage, 'venue').find(
     ({ text, token }) =>
+      token.kind === 'text' &&
       token !== labelledAddress?.token &&
       !describesRoom(vocabulary.splitWords(text)) &&
       readBrandName(text.split(', ')[0] ?? '', vocabulary),
@@ -239,9 +250,8 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
     (keywordNames.length === 1 ? keywordNames[0] : undefined) ??
     namesAboveAddress[0] ??
     (sentenceNames.length === 1 ? sentenceNames[0] : undefined) ??
-    options.fallbackName ??
     (nameConcept === 'hallName'
-      ? undefined
+      ? options.fallbackName
       : listRepeatedNames(passage).find(
           (other) => isAllowed(other) && !labelledAddress?.address.includes(other),
         )) ??
@@ -251,7 +261,8 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
         (includesConcept(vocabulary.splitWords(other), nameConcept) ||
           (nameConcept === 'restaurantName' &&
             cells.some(({ pageIndex, text }) => pageIndex < 0 && text.includes(other)))),
-    );
+    ) ??
+    options.fallbackName;
 
   const nameCells = name ? cells.filter(({ text }) => text.includes(name)) : [];
   const address =

@@ -9,6 +9,7 @@ import {
   isLabelCell,
   PART_ROLES,
 } from './apply-label';
+import { bindCaptions } from './bind-captions';
 import { bindCollapsedHeader, bindColumns, bindStackedLabels, isHeaderRow } from './bind-tables';
 import {
   hasRole,
@@ -106,10 +107,13 @@ function relabelBoardingPlaces(rows: Cell[][]): void {
 export function createLabelBinder(rows: Cell[][]) {
   relabelBoardingPlaces(rows);
   const headingsByRow: Heading[][] = [];
+  const captionRows = new Set<Cell[]>();
   let isInStack = false;
   function bindRow(row: Cell[], rowIndex: number) {
     const [first] = row;
     const headings: Heading[] = (headingsByRow[rowIndex] = []);
+    if (!captionRows.has(row)) bindCaptions(row).forEach((caption) => captionRows.add(caption.row));
+    if (captionRows.has(row)) return;
     if (isHeaderRow(row)) return bindColumns(row, rows, rowIndex);
     if (
       first &&

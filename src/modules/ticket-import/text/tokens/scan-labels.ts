@@ -80,7 +80,7 @@ function scanUnknownLabel(text: string, words: Word[]): Span | undefined {
 
 /** Reads a short cell such as "Counter closes", whose value must not be taken for a departure. */
 function scanIncidentalLabel(text: string, words: Word[]): Span | undefined {
-  const role = words.length <= 3 && !/\d/.test(text) ? findLabelRole(words) : undefined;
+  const role = words.length <= 3 && !/[\d!]/.test(text) ? findLabelRole(words) : undefined;
   return (role === 'ignored' || role === 'purchase') && !includesConcept(words, ...NAME_CONCEPTS)
     ? createSpan(text, words, role)
     : undefined;

@@ -1,6 +1,8 @@
 import { maxBy, uniq } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
 import { findValue } from '@/lib/find-value';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import type { ExtractionContext } from '../../extracted-booking';
 import { listFoldedWords } from '../languages/fold-letters';
 import { prepareKeywordIndex } from '../languages/keyword-index';
 import {
@@ -100,7 +102,7 @@ function createRowScanner(rows: Cell[][], vocabulary: Vocabulary, { referenceDat
 /** Lays out `document` and finds its labels and values. Its subject becomes the first row. */
 export async function tokenizeDocument(
   document: TextDocument,
-  context: DateContext,
+  context: DateContext & Pick<ExtractionContext, 'onTruncated'>,
   yieldIfDue: YieldIfDue,
 ): Promise<Passage> {
   await prepareKeywordIndex(yieldIfDue);
@@ -123,6 +125,9 @@ export async function tokenizeDocument(
   await mapInSlices(rows, createRowScanner(rows, vocabulary, context), yieldIfDue, 1);
   for (const bindRow of createLabelBinder(rows)) await mapInSlices(rows, bindRow, yieldIfDue, 2);
   const passage = createPassage(rows.flat(), vocabulary);
+  const printedCellCount = sumBy(pages, (page) => sumBy(page.rows, ({ boxes }) => boxes.length));
+  if (passage.cells.filter(({ pageIndex }) => pageIndex >= 0).length < printedCellCount)
+    context.onTruncated?.();
   await yieldIfDue();
   resolveDates(passage, context);
   return passage;
