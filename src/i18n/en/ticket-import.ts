@@ -80,7 +80,7 @@ export default {
       'The barcode was read, but no booking details. The file is attached, so you can fill them in yourself.',
     truncated:
       'This file is long, so only its first pages were read. Reading stops after {{maxPageCount}} pages or {{maxSeconds}} seconds at most. It is attached in full.',
-    textTruncated: 'This text is very long, so only its beginning was read and kept.',
+    textTruncated: 'This text is very long, so only its beginning was read. Keep the original.',
     damaged:
       'This file is damaged or has not finished downloading, so parts of it may be missing. Download it again before you travel.',
     unreadable:

@@ -61,7 +61,8 @@ function joinWrappedCells(row: Row, index: number, rows: Row[], vocabulary: Voca
     const isInTable =
       boxesAbove === rowsAbove[0]?.boxes &&
       boxesAbove.length > 2 &&
-      !findWholeLabelRole(vocabulary.splitWords(boxesAbove[0]?.text ?? '')) &&
+      // Below a row of labels a number is a value of its own, unless the cell above already has one.
+      (above?.text.includes(': ') || !findWholeLabelRole(vocabulary.splitWords(boxesAbove[0]?.text ?? ''))) &&
       boxesAbove.some(({ text }) => /\d|: /.test(text));
     if (
       !above ||
