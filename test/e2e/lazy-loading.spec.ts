@@ -9,11 +9,11 @@ const SPLIT_MARKERS = {
   barcodeDecoder: 'zxing_reader.wasm',
   barcodeEncoder: 'bwipp',
   pdfParser: 'Invalid PDF structure',
-  zipWriter: 'File already exists',
 };
 /** These share a script with launch code, as everything does on a phone, so only their evaluation is deferred. */
 const SHARED_MARKERS = {
   zipReader: 'End of central directory not found',
+  zipWriter: 'File already exists',
   graphBuilder: 'Tile graph has',
   tileDecoder: 'unknown feature value',
   placeIndex: 'train_station_entrance',
