@@ -11,6 +11,8 @@ const PLATFORMS = ['ios', 'android'];
 const EXPECTED_FONT_COUNT = 5;
 /** These run in the WebView, and must stay out of the Hermes bundle. */
 const READER_SOURCE_PATTERN = /pdfjs-dist|zxing-wasm|tesseract\.js|reader-assets/;
+/** An import from `zod` itself, and not from `zod.prebundled.ts`, would bring the whole package. */
+const ZOD_SOURCE_PATTERN = /node_modules\/zod\//;
 
 interface PlatformMetadata {
   bundle: string;
@@ -74,7 +76,7 @@ export async function checkBundles(outputDirectory: string): Promise<void> {
     );
     assert.equal(assets.filter(({ ext }) => ext === 'ttf').length, EXPECTED_FONT_COUNT);
     assert.deepEqual(
-      sources.filter((source) => READER_SOURCE_PATTERN.test(source)),
+      sources.filter((source) => READER_SOURCE_PATTERN.test(source) || ZOD_SOURCE_PATTERN.test(source)),
       [],
     );
     const assetPaths = assets.map((asset) => path.join(outputDirectory, asset.path));
