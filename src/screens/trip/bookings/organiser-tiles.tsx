@@ -64,7 +64,7 @@ function useCostsText(tripId: string): string | undefined {
   const converted = homeCurrency && totals.length > 0 && sumInCurrency(totals, rates, homeCurrency);
   const [first, second] = converted ? [converted] : totals;
   if (!first) return t('costs.tileEmpty');
-  return formatMoney(first, formatter, 'rounded') + (second ? ' +\u00a0…' : '');
+  return formatMoney(first, formatter, 'rounded') + (second ? '+' : '');
 }
 
 /** Leads to the trip's documents, checklist and costs. Each value is an aggregate that loads after the first draw. */
