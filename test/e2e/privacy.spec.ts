@@ -1,11 +1,14 @@
 import { existsSync } from 'node:fs';
+import { routes } from '../../src/lib/routes';
 import { MAP_PALETTES } from '../../src/theme/map-palette';
 import { expect, test } from './support/fixtures';
 import { measureColorFraction } from './support/pixels';
 import {
   HOTEL_CONFIRMATION,
   chooseTicketFile,
+  chooseTicketFiles,
   createReturnFlightPdf,
+  loadUpload,
   openTicketImport,
   pasteConfirmation,
 } from './support/ticket-import';
@@ -79,7 +82,7 @@ test('a tour of the whole app requests only the map and place search', async ({
     await app.navigate('/');
     await app.chooseFiles(() => app.pressButton('Import'), await download.path());
     await app.expectText('Import trip');
-    await app.pressButton('Import');
+    await app.pressButton('Import as a second trip');
     await expect(app.getButton('Share trip')).toBeVisible();
   });
 
@@ -93,6 +96,25 @@ test('a tour of the whole app requests only the map and place search', async ({
     await app.pressButton('Close');
     await app.pressButton('Discard');
     await expect(app.getButton('Add booking')).toBeVisible();
+  });
+
+  await test.step('text recognition, a pasted map link, documents, the checklist and costs', async () => {
+    await openTicketImport(app);
+    await chooseTicketFiles(app, [loadUpload('family-trip/Airbnb-screenshot.png')]);
+    await expect(app.getField('Confirmation number')).toBeVisible();
+    await app.navigate(routes.ideas(trip.id));
+    await app
+      .getField('Add a place or paste a list')
+      .fill('Khan Shatyr https://maps.app.goo.gl/AbC123\nBaiterek');
+    await app.expectText(/^2 places/);
+    for (const [title, route] of [
+      ['Documents', routes.documents],
+      ['Checklist', routes.checklist],
+      ['Costs', routes.costs],
+    ]) {
+      await app.navigate(route(trip.id));
+      await expect(page.getByRole('heading', { name: title, exact: true })).toBeVisible();
+    }
   });
 
   await test.step('a new trip and the booking editor', async () => {

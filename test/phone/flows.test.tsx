@@ -142,7 +142,7 @@ test('a press on a native marker shows its booking', async () => {
 });
 
 test('class names resolve to the app’s fonts and to the colours of the chosen theme, in Russian too', async () => {
-  const { bookings } = await launchApp();
+  const { bookings } = await launchApp({ now: '2027-06-05T12:00:00Z' });
   await pressControl('Settings');
   await pressControl('Dark');
   await pressControl('Русский');
@@ -150,7 +150,7 @@ test('class names resolve to the app’s fonts and to the colours of the chosen 
   expect(processColor(backgroundColor)).toBe(processColor(PALETTES.dark.input));
   expect(StyleSheet.flatten(screen.getByText('Русский').props.style).lineHeight).toBeUndefined();
   await pressControl('Назад');
-  expectTexts(/5 файлов/);
+  expectTexts(/через 5 дней/);
   await openRoute(routes.bookingCodes(bookings[0]));
   expect(screen.getByText('X7K2QP')).toHaveStyle({ fontFamily: FONT_FAMILIES.mono, fontSize: 24 });
 });

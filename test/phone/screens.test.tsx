@@ -22,7 +22,7 @@ async function typeText(label, text) {
 const ROUTE_CHECKS = {
   ...ORGANISER_ROUTE_CHECKS,
   async index() {
-    expectTexts('Kazakhstan', 'day 2 of 6', 'Baiterek Tower', /13 bookings/);
+    expectTexts('Kazakhstan', 'day 2 of 6', 'Baiterek Tower', /^Whole plan/);
   },
   async '+not-found'() {
     await openRoute('/missing');
