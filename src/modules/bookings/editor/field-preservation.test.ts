@@ -66,7 +66,14 @@ test('duplicating and moving keep every field but the times', () =>
     await moveBooking(services, booking.id, '2027-06-10', null);
     expect(duplicate).toMatchObject({ isCancelled: false, ticketKey: null, history: [] });
     const status = pick(booking, ['isCancelled', 'ticketKey', 'dayPosition', 'isVisited']);
-    for (const result of [{ ...duplicate, ...status }, await readBooking(booking)]) {
+    const movedBooking = await readBooking(booking);
+    // `dayPosition` is a time too: it shifts with a clock change, and keeps its fraction.
+    expect(movedBooking.dayPosition === null).toBe(booking.dayPosition === null);
+    expect([0, 30, 60]).toContain(Math.abs(movedBooking.dayPosition - booking.dayPosition) / 60_000);
+    for (const result of [
+      { ...duplicate, ...status },
+      { ...movedBooking, dayPosition: booking.dayPosition },
+    ]) {
       expect(diffBooking(booking, result).filter((change) => getChangeGroup(change) !== 'schedule')).toEqual(
         [],
       );
