@@ -4,7 +4,15 @@ const { withNativeWind } = require('nativewind/metro');
 const { packages } = require('../package-lock.json');
 
 const repositoryRoot = path.resolve(__dirname, '..');
-const PREBUNDLED_PACKAGES = ['bwip-js', 'pdfjs-dist', 'postal-mime', 'zxing-wasm'];
+const PREBUNDLED_PACKAGES = [
+  '@hookform/resolvers',
+  'bwip-js',
+  'fflate',
+  'pdfjs-dist',
+  'postal-mime',
+  'zod',
+  'zxing-wasm',
+];
 
 /** Returns the Metro configuration for `projectRoot`: the repository root (phone) or dev/ (browser). */
 module.exports = function createMetroConfig(projectRoot) {
