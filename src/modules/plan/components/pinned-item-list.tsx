@@ -6,7 +6,6 @@ import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { PlainDate } from '@/lib/plain-date';
-import { joinTextParts } from '@/lib/text';
 import { useNow } from '@/services/hooks/use-now';
 import { BookingTypeTile } from '../../bookings/components/booking-type-tile';
 import { useBookingActions } from '../../bookings/components/use-booking-actions';

@@ -76,7 +76,11 @@ test.each([
     [TRAIN_SUMMARY, 'train QX4T7B 10:00 York Whitby ?'],
   ],
   ['a journey whose stop is not listed', `${FLIGHT_CODE}\n${FLIGHT}\n1 stop`, [`${FLIGHT_SUMMARY} ?`]],
-  ['two venues with equal support', `Hotel Avenida\n\nHotel Miramar\n\n${STAY}`, ['hotel 551204 2027-06-12 ?']],
+  [
+    'two venues with equal support',
+    `Hotel Avenida\n\nHotel Miramar\n\n${STAY}`,
+    ['hotel 551204 2027-06-12 ?'],
+  ],
   ['a customer reference', `Customer reference: 900112\n${STAY}`, ['hotel 551204 2027-06-12']],
   [
     'port codes that are also airport codes',
