@@ -7,17 +7,15 @@ export const FLIGHT_TEXT =
 
 /** Sets each word of `text` in a 10 pt font whose characters are 5 pt wide. */
 export function createScannedPage(text, ...payloads) {
-  const cells = text
-    .split('\n')
-    .flatMap((line, lineIndex) =>
-      Array.from(line.matchAll(/\S+/g), ({ 0: word, index }) => ({
-        text: word,
-        left: 5 * index,
-        top: 14 * lineIndex,
-        width: 5 * word.length + 2,
-        height: 10,
-      })),
-    );
+  const cells = text.split('\n').flatMap((line, lineIndex) =>
+    Array.from(line.matchAll(/\S+/g), ({ 0: word, index }) => ({
+      text: word,
+      left: 5 * index,
+      top: 14 * lineIndex,
+      width: 5 * word.length + 2,
+      height: 10,
+    })),
+  );
   return { text, cells, barcodes: payloads.map(createBarcode) };
 }
 
