@@ -268,6 +268,7 @@ test('each reason for refusing a file has its own message', async ({ app, page }
 
   await app.setDeviceState({ freeBytes: null });
   await attachFiles(app, 'Photo from library', Array(21).fill(photo));
+  await expect(page.getByRole('alertdialog')).toBeVisible({ timeout: 150_000 });
   await answerDialog(app, 'Too many files');
   await expect(getFileButtons(page)).toHaveCount(20);
 });
