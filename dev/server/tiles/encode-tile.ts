@@ -19,7 +19,9 @@ function simplifyRoad(feature: LegacyFeature): LegacyFeature {
   const lines = feature.geometry.map((line) => line.map(([x, y]) => ({ x, y })));
   return {
     ...feature,
-    geometry: lines.map((line) => simplify(line, ROAD_TOLERANCE, true).map(({ x, y }) => [x, y])),
+    geometry: lines.map((line) =>
+      simplify(line, ROAD_TOLERANCE, true).map(({ x, y }): [number, number] => [x, y]),
+    ),
   };
 }
 
