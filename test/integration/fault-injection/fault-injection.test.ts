@@ -26,6 +26,7 @@ async function describeState(services) {
       await services.database.read((orm) => orm.values(ORGANISER_STATE_SQL)),
       await Promise.all(drafts.map(describeDraft)),
       dismissedGapKeys,
+      await services.database.read((orm) => orm.values('select key, value from settings order by key')),
       await services.database.read((orm) =>
         orm.values('select count(*) from muted_bookings union all select source_key from trip_covers'),
       ),
