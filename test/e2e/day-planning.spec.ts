@@ -32,11 +32,23 @@ const listStops = (app) =>
       .map(({ ariaLabel }) => ariaLabel.slice('Move: '.length)),
   );
 
-async function startDrag(app, title, toY) {
+/** Waits for the animated scroll, during which any box that is read goes stale. */
+async function scrollToDay(app, day) {
+  const readTop = async (locator) => (await locator.boundingBox()).y;
+  await expect(async () => {
+    await app.page.getByRole('radio', { name: day }).click();
+    const headingTop = await readTop(app.getButton(`Arrange ${day.slice(4)} August`));
+    expect(Math.abs(headingTop - (await readTop(app.page.getByTestId('plan-list'))))).toBeLessThan(8);
+  }).toPass({ intervals: [500], timeout: 60_000 });
+}
+
+/** `getTargetY` receives the box of `target`, measured once the handle is held. */
+async function startDrag(app, title, target, getTargetY) {
   const handle = app.getButton(`Move: ${title}`);
   await handle.hover();
   await app.page.mouse.down();
-  await app.page.mouse.move((await handle.boundingBox()).x + 22, toY, { steps: 12 });
+  const targetY = getTargetY(await target.boundingBox());
+  await app.page.mouse.move((await handle.boundingBox()).x + 22, targetY, { steps: 12 });
   await expect(app.page.getByTestId('drop-line')).toBeAttached();
 }
 
@@ -94,6 +106,8 @@ test.describe(() => {
       }
     }
     await app.pressButton('Back');
+    // The offers cover the handles.
+    await expect(app.getButton('Undo')).toHaveCount(0);
 
     async function readDay(phone, day) {
       await phone.page.getByRole('radio', { name: day }).click();
@@ -105,7 +119,8 @@ test.describe(() => {
     const readPlan = async (phone) => [await readDay(phone, 'Wed 11'), await readDay(phone, 'Thu 12')];
     const [mosque, museum, opera, house] = await readDay(app, 'Wed 11');
     expect([mosque, museum, opera, house]).toEqual(SIGHTS_BY_DAY['Wed 11']);
-    await startDrag(app, opera, (await app.getButton(`Move: ${mosque}`).boundingBox()).y - 10);
+    await scrollToDay(app, 'Wed 11');
+    await startDrag(app, opera, app.getButton(`Move: ${mosque}`), ({ y }) => y + 5);
     await page.mouse.up();
     await expect.poll(() => readDay(app, 'Wed 11')).toEqual([opera, mosque, museum, house]);
     for (const day of Object.keys(SIGHTS_BY_DAY)) {
@@ -168,8 +183,7 @@ test('a drag scrolls to a distant day, and the menu, the swipe and a swap work b
   await page.getByRole('button', { name: /Move down/ }).click();
   await expect.poll(() => listStops(app)).toEqual(['Park', 'Tower']);
 
-  const { y, height } = await page.getByTestId('plan-list').boundingBox();
-  await startDrag(app, 'Tower', y + height - 4);
+  await startDrag(app, 'Tower', page.getByTestId('plan-list'), ({ y, height }) => y + height - 4);
   await expect(app.getText('Talk 13/16')).toBeInViewport();
   await page.mouse.up();
   await expect.poll(() => findDate('Tower')).toBe('2027-08-13');
