@@ -11,13 +11,11 @@ export interface Fact {
 
 interface FactGridProps {
   facts: Fact[];
-  /** Uses two columns of larger type. */
-  isLarge?: boolean;
   className?: string;
 }
 
-/** Labelled values in three columns. A long value takes the width that it needs. */
-export function FactGrid({ facts, isLarge = false, className }: FactGridProps) {
+/** Labelled values in three columns, or four where that fills the rows. A long value takes the width that it needs. */
+export function FactGrid({ facts, className }: FactGridProps) {
   // The gap grows with the text, so that two labels never read as one.
   const paddingRight = COLUMN_GAP * useWindowDimensions().fontScale;
   // Yoga wraps a row by percentages of its parent's content width, so padding must stay off the row itself.
@@ -28,11 +26,14 @@ export function FactGrid({ facts, isLarge = false, className }: FactGridProps) {
           <View
             key={index}
             accessible
-            className={clsx('max-w-full gap-0.5', isLarge ? 'min-w-[50%]' : 'min-w-[33.3%]')}
+            className={clsx(
+              'max-w-full gap-0.5',
+              facts.length % 4 === 0 ? 'min-w-[18%] grow' : 'min-w-[33.3%]',
+            )}
             style={{ paddingRight }}
           >
             <Text variant="overline">{label}</Text>
-            <Text variant={isLarge ? 'title' : 'cardTitle'}>{value}</Text>
+            <Text variant="cardTitle">{value}</Text>
           </View>
         ))}
       </View>

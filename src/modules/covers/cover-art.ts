@@ -38,11 +38,13 @@ function drawWaves({ width, height }: CoverFrame): string {
  * Returns the attributes of the SVG paths to draw on a cover colour: `drawing`, or a plain pattern for null.
  * The sea darkens that colour and the land keeps it, so white text loses no contrast.
  */
-export function listCoverPaths(drawing: CoverDrawing | null, frame: CoverFrame, routeOpacity = 1) {
+export function listCoverPaths(drawing: CoverDrawing | null, frame: CoverFrame, showsRoute = true) {
   if (!drawing)
     return [{ d: drawWaves(frame), fill: 'none', stroke: 'black', strokeWidth: 2, opacity: 0.14 }];
+  const sea = { d: drawing.sea, fill: 'black', fillRule: 'evenodd', opacity: 0.28 } as const;
+  if (!showsRoute) return [sea];
   return [
-    { d: drawing.sea, fill: 'black', fillRule: 'evenodd', opacity: 0.28 },
+    sea,
     {
       d: drawing.route,
       fill: 'none',
@@ -50,9 +52,8 @@ export function listCoverPaths(drawing: CoverDrawing | null, frame: CoverFrame, 
       strokeWidth: frame.stopRadius / 2.2,
       strokeDasharray: '1 4',
       strokeLinecap: 'round',
-      opacity: routeOpacity,
     },
-    { d: drawing.stops, fill: 'white', opacity: routeOpacity },
+    { d: drawing.stops, fill: 'white' },
   ] as const;
 }
 

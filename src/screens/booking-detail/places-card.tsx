@@ -21,7 +21,7 @@ function SetPinButton({ tripId, place }: { tripId: string; place: Place }) {
   const { runAction } = useFeedback();
   const { pinPlace } = usePinActions();
   const setPin = () => runAction(() => pinPlace(tripId, place));
-  return <Button {...ACTION_PROPS} icon="pin-outline" label={t('bookings.setPin')} onPress={setPin} />;
+  return <Button {...ACTION_PROPS} icon="location-outline" label={t('bookings.setPin')} onPress={setPin} />;
 }
 
 function PlaceSection({ booking, label, place }: { booking: Booking; label: string; place: Place }) {

@@ -6,6 +6,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { resolveLocalTime } from '@/lib/time-zone';
 import { getEndpointTimeZone, resolveEndpoint, type Endpoint } from '@/modules/bookings/editor/form-times';
 import { PLACE_FIELD_NAMES, buildTimeZoneChange } from '@/modules/bookings/editor/place-changes';
+import { describeTimeZone } from '@/modules/bookings/presentation/booking-times';
 import { pickTimeZone } from '@/modules/places/pickers';
 import { formatUtcOffset, getTimeZoneCity } from '@/modules/places/time-zones/time-zone-label';
 import { useCityInTimeZone } from '@/modules/places/time-zones/use-city-in-time-zone';
@@ -25,7 +26,7 @@ export function TimeZoneRow({ endpoint, values }: { endpoint: Endpoint; values: 
   const offset = formatUtcOffset(
     resolveEndpoint(values, endpoint) ?? resolveLocalTime(date, '12:00', timeZone),
   );
-  const text = t('bookings.zoneTime', { city, offset });
+  const text = describeTimeZone(t, city, offset);
   const label = t('bookingEditor.timeZoneLabel', { label: t(`bookingTypes.${values.type}.${endpoint}`) });
 
   async function chooseTimeZone() {

@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from '@/components/button';
 import { Card } from '@/components/card';
-import { Icon } from '@/components/icon';
+import { Checkmark } from '@/components/check-row';
 import { ListRow } from '@/components/list-row';
 import { Pill } from '@/components/pill';
 import { Text } from '@/components/text';
@@ -68,13 +68,7 @@ export function PinResultCard({ target, result, isVisible, onChange, onChoosePin
         role="checkbox"
         aria-checked={isSelected}
         subtitle={place.address}
-        trailing={
-          <Icon
-            name={isSelected ? 'checkbox' : 'square-outline'}
-            color={isSelected ? 'primary' : 'mutedForeground'}
-            size={24}
-          />
-        }
+        trailing={<Checkmark isChecked={isSelected} />}
         onPress={() => onChange({ ...result, isSelected: !isSelected })}
       />
       {doubt && <DoubtPill doubt={doubt} target={target} />}

@@ -4,8 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
-import { CheckRow } from '@/components/check-row';
-import { Icon } from '@/components/icon';
+import { Checkmark, CheckRow } from '@/components/check-row';
 import { CardRow } from '@/components/layout/card-row';
 import { ContentColumn } from '@/components/layout/content-column';
 import { ScreenFooter } from '@/components/layout/screen';
@@ -58,7 +57,7 @@ function ProposalRow({ proposal, choice: { input, isSelected }, onChange }: Prop
           className="mb-2.5 min-h-11 flex-row items-center gap-2 rounded-input bg-input px-2.5 py-1.5"
           onPress={() => onChange({ isSelected, input: isGuessUsed ? proposal.input : guess })}
         >
-          <Icon name={isGuessUsed ? 'checkbox' : 'square-outline'} color="primary" />
+          <Checkmark isChecked={isGuessUsed} size={22} />
           <Text variant="label" color="primary" className="flex-1">
             {t('ideas.review.guess', { name: guess.place?.name })}
           </Text>

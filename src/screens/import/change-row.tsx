@@ -2,7 +2,7 @@ import { clsx } from 'clsx';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Divider } from '@/components/card';
-import { Icon } from '@/components/icon';
+import { Checkmark } from '@/components/check-row';
 import { IconTile } from '@/components/icon-tile';
 import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
@@ -80,13 +80,7 @@ export function ChangeRow({
       subtitleColor={pair.incoming ? undefined : 'destructive'}
     />
   );
-  const checkmark = (
-    <Icon
-      name={isSelected ? 'checkmark-circle' : 'ellipse-outline'}
-      color={isSelected ? 'primary' : 'mutedForeground'}
-      size={26}
-    />
-  );
+  const checkmark = <Checkmark isChecked={isSelected} />;
   return (
     <View
       className={clsx(

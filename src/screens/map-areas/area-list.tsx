@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from '@/components/button';
 import { Card } from '@/components/card';
-import { Icon } from '@/components/icon';
+import { Checkmark } from '@/components/check-row';
 import { IconButton } from '@/components/icon-button';
 import { ContentColumn } from '@/components/layout/content-column';
 import { ScreenFooter } from '@/components/layout/screen';
@@ -54,11 +54,7 @@ function AreaRow({
           className="flex-1 flex-row items-center gap-2 py-2.5 pl-3"
           onPress={() => onToggle(choice)}
         >
-          <Icon
-            name={isSelected ? 'checkbox' : 'square-outline'}
-            color={isSelected ? 'primary' : 'mutedForeground'}
-            size={24}
-          />
+          <Checkmark isChecked={isSelected} />
           <View className="flex-1 pl-1">
             <Text variant="bodyStrong" numberOfLines={2}>
               {`${index + 1}. ${name}`}

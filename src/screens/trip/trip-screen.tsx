@@ -68,7 +68,7 @@ export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
   return (
     <CoverScreen
       color={trip.color}
-      picture={<StoredCoverPicture tripId={trip.id} routeOpacity={0.2} />}
+      picture={<StoredCoverPicture tripId={trip.id} showsRoute={false} />}
       header={<TripHeader trip={trip} today={today} onShare={openShareSheet} />}
     >
       {bookings ? (

@@ -55,6 +55,11 @@ export function describeDuration(booking: BookingSpan, { locale, formatDuration 
     : formatDuration(endInstant - startInstant);
 }
 
+/** A zone with a fixed offset has that offset as its `city`. */
+export function describeTimeZone(t: Translate, city: string, offset: string): string {
+  return city === offset ? offset : t('bookings.zoneTime', { city, offset });
+}
+
 /** `zoneCities` name the zones. Without one, a zone is named after its own main city. */
 export function describeEndpoints(
   booking: Booking,
@@ -86,7 +91,7 @@ export function describeEndpoints(
     place,
     date: dateTime && getLocalDate(dateTime),
     time: dateTime && describeTime(side, dateTime),
-    zone: dateTime && !isAllDay ? t('bookings.zoneTime', { city, offset: formatUtcOffset(dateTime) }) : null,
+    zone: dateTime && !isAllDay ? describeTimeZone(t, city, formatUtcOffset(dateTime)) : null,
   });
 
   return {

@@ -8,14 +8,14 @@ import { tripCoverQuery } from '../stored-covers';
 
 interface PictureProps {
   frameName?: keyof typeof COVER_FRAMES;
-  routeOpacity?: number;
+  showsRoute?: boolean;
 }
 
 /** Fills its parent, which supplies the cover colour. `drawing` is undefined while it loads. */
 export const CoverPicture = memo(function CoverPicture({
   drawing,
   frameName = 'banner',
-  routeOpacity,
+  showsRoute,
 }: PictureProps & { drawing: CoverDrawing | null | undefined }) {
   if (drawing === undefined) return null;
   const frame = COVER_FRAMES[frameName];
@@ -31,7 +31,7 @@ export const CoverPicture = memo(function CoverPicture({
         viewBox={`0 0 ${frame.width} ${frame.height}`}
         preserveAspectRatio="xMidYMin slice"
       >
-        {listCoverPaths(drawing, frame, routeOpacity).map((attributes, index) => (
+        {listCoverPaths(drawing, frame, showsRoute).map((attributes, index) => (
           <Path key={index} {...attributes} />
         ))}
       </Svg>
@@ -42,10 +42,8 @@ export const CoverPicture = memo(function CoverPicture({
 export function StoredCoverPicture({
   tripId,
   frameName = 'banner',
-  routeOpacity,
+  showsRoute,
 }: PictureProps & { tripId: string }) {
   const { data: cover } = useLiveQuery(tripCoverQuery, tripId);
-  return (
-    <CoverPicture drawing={cover && cover[frameName]} frameName={frameName} routeOpacity={routeOpacity} />
-  );
+  return <CoverPicture drawing={cover && cover[frameName]} frameName={frameName} showsRoute={showsRoute} />;
 }

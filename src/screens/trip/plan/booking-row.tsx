@@ -37,7 +37,11 @@ function RowTime({ row }: { row: PlanRow }) {
   if (row.booking.isAllDay)
     return <TimeText variant="caption">{describeMissingTime(row.booking, t)}</TimeText>;
   if (row.effectiveDate !== row.date)
-    return <TimeText variant="caption">{t(`plan.displacedTime.${row.kind}`)}</TimeText>;
+    return (
+      <TimeText variant="caption" className="pr-1.5">
+        {t(`plan.displacedTime.${row.kind}`)}
+      </TimeText>
+    );
   const time = formatter.formatTime(getLocalTime(row.dateTime));
   if (row.booking.isCancelled)
     return (

@@ -44,7 +44,7 @@ export const DayHeading = memo(function DayHeading({
   );
   return (
     <View testID={isToday ? 'today-heading' : undefined} className="flex-row items-center">
-      <View className="flex-1 flex-row flex-wrap items-center gap-x-2 py-1">
+      <View className="flex-1 flex-row flex-wrap items-center gap-x-2 py-2">
         <Text
           role="heading"
           variant="cardTitle"
