@@ -52,6 +52,7 @@ module.exports = {
     './config/with-share-extension-privacy-manifest',
     './config/with-restored-intent-dropped',
     './config/with-shared-text-files',
+    './config/with-synchronized-pdf-view',
     './config/with-release-signing',
     ['expo-router', { sitemap: false }],
     '@maplibre/maplibre-react-native',

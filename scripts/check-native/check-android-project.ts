@@ -54,8 +54,27 @@ function checkAppSources(appDirectory: string): void {
   assert.match(activity, /widenTextFileType\(intent\)\s+super\.onNewIntent\(/);
 }
 
+function checkPdfView(appDirectory: string): void {
+  const readAppFile = (relativePath: string) => readFileSync(path.join(appDirectory, relativePath), 'utf8');
+  const findViewerVersion = (gradleScript: string) => /:AndroidPdfViewer:([\d.]+)/.exec(gradleScript)?.[1];
+  assert.equal(
+    findViewerVersion(readAppFile('build.gradle')),
+    findViewerVersion(readFileSync(require.resolve('react-native-pdf/android/build.gradle'), 'utf8')),
+    "the app's AndroidPdfViewer version differs from react-native-pdf's; review with-synchronized-pdf-view.js",
+  );
+  assert.match(
+    readAppFile('src/main/java/app/holdall/MainApplication.kt'),
+    /\.packages\.apply \{[^}]+add\(com\.github\.barteksc\.pdfviewer\.SynchronizedPdfPackage\(\)\)/,
+  );
+  assert.match(
+    readAppFile('src/main/java/com/github/barteksc/pdfviewer/SynchronizedPdfPackage.java'),
+    /isIdle\.block\(\);[^]+super\.recycle\(\)/,
+  );
+}
+
 export async function checkAndroidProject(projectDirectory: string): Promise<void> {
   checkAppSources(path.join(projectDirectory, 'android/app'));
+  checkPdfView(path.join(projectDirectory, 'android/app'));
   const appManifest = await readAndroidManifestAsync(
     path.join(projectDirectory, 'android/app/src/main/AndroidManifest.xml'),
   );
