@@ -47,9 +47,6 @@ export default {
   barcodeCount_one: '{{count}} barcode',
   barcodeCount_other: '{{count}} barcodes',
   barcode: 'Barcode of {{title}}',
-  barcodePosition: 'Barcode {{position}} of {{total}}',
-  previousBarcode: 'Previous barcode',
-  nextBarcode: 'Next barcode',
   copyNumber: 'Copy the number',
   validUntil: 'Valid until {{date}}',
   expiry: {

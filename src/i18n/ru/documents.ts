@@ -48,9 +48,6 @@ export default {
   barcodeCount_few: '{{count}} штрихкода',
   barcodeCount_many: '{{count}} штрихкодов',
   barcode: 'Штрихкод: {{title}}',
-  barcodePosition: 'Штрихкод {{position}} из {{total}}',
-  previousBarcode: 'Предыдущий штрихкод',
-  nextBarcode: 'Следующий штрихкод',
   copyNumber: 'Скопировать номер',
   validUntil: 'Действует до {{date}}',
   expiry: {

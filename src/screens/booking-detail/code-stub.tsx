@@ -1,9 +1,8 @@
-import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { IconButton } from '@/components/icon-button';
-import { Pager } from '@/components/ticket/pager';
 import type { BookingCode } from '@/modules/bookings/presentation/booking-codes';
+import { BarcodePager } from '../booking-codes/barcode-pager';
 import { CodeView } from '../booking-codes/code-view';
 
 /** `primary` leaves 240 pt for a QR symbol inside its margin. */
@@ -15,38 +14,26 @@ interface CodeStubProps {
   onExpand(code: BookingCode): void;
 }
 
-/** One of `codes` at a time, so that the tickets of a group take no more room than one. */
 export function CodeStub({ codes, size, onExpand }: CodeStubProps) {
   const { t } = useTranslation();
-  const [selectedIndex, setSelectedIndex] = useState(0);
-  const index = Math.min(selectedIndex, codes.length - 1);
-  const code = codes[index];
-  if (!code) return null;
   return (
     <View className="gap-1 px-1 pb-3 pt-1">
-      {codes.length > 1 && (
-        <Pager
-          index={index}
-          count={codes.length}
-          labels={{
-            position: t('barcodes.position', { position: index + 1, total: codes.length }),
-            previous: t('barcodes.previous'),
-            next: t('barcodes.next'),
-          }}
-          onChange={setSelectedIndex}
-          className="px-2"
-        />
-      )}
-      <CodeView code={code} maxSize={MAX_CODE_SIZES[size]} />
-      {/* Any other code ends in a row that leaves the corner free for the button. */}
-      {code.kind === 'barcode' && code.originalRoute === null && <View className="h-10" />}
-      <IconButton
-        variant="card"
-        icon="expand"
-        label={t(code.kind === 'text' ? 'bookings.code.fullScreen' : 'barcodes.fullScreen')}
-        onPress={() => onExpand(code)}
-        className="absolute bottom-3 right-3"
-      />
+      <BarcodePager codes={codes}>
+        {(code) => (
+          <>
+            <CodeView code={code} maxSize={MAX_CODE_SIZES[size]} />
+            {/* Any other code ends in a row that leaves the corner free for the button. */}
+            {code.kind === 'barcode' && code.originalRoute === null && <View className="h-10" />}
+            <IconButton
+              variant="card"
+              icon="expand"
+              label={t(code.kind === 'text' ? 'bookings.code.fullScreen' : 'barcodes.fullScreen')}
+              onPress={() => onExpand(code)}
+              className="absolute bottom-3 right-3"
+            />
+          </>
+        )}
+      </BarcodePager>
     </View>
   );
 }

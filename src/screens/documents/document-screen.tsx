@@ -1,5 +1,4 @@
 import { router } from 'expo-router';
-import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner } from '@/components/banner';
@@ -13,7 +12,6 @@ import { navigateBack } from '@/components/navigation';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { useUndo } from '@/components/overlay/use-undo';
 import { Text } from '@/components/text';
-import { Pager } from '@/components/ticket/pager';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
@@ -27,37 +25,26 @@ import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useScreenAwake } from '@/services/hooks/use-screen-awake';
 import { useServices } from '@/services/services-context';
 import { BarcodeImage } from '../booking-codes/barcode-image';
+import { BarcodePager } from '../booking-codes/barcode-pager';
 import { PhoneCard } from '../booking-detail/detail-cards';
 
 const MAX_BARCODE_WIDTH = 340;
 
 function BarcodeCard({ document: { title, barcodes } }: { document: TravelDocument }) {
   const { t } = useTranslation();
-  const [selectedIndex, setSelectedIndex] = useState(0);
   useScreenAwake();
-  const index = Math.min(selectedIndex, barcodes.length - 1);
-  const barcode = barcodes[index];
-  if (!barcode) return null;
   return (
     <Card className="items-center gap-2 p-3">
-      <BarcodeImage
-        key={getBarcodeKey(barcode)}
-        barcode={barcode}
-        label={t('documents.barcode', { title })}
-        maxWidth={MAX_BARCODE_WIDTH}
-      />
-      {barcodes.length > 1 && (
-        <Pager
-          index={index}
-          count={barcodes.length}
-          labels={{
-            position: t('documents.barcodePosition', { position: index + 1, total: barcodes.length }),
-            previous: t('documents.previousBarcode'),
-            next: t('documents.nextBarcode'),
-          }}
-          onChange={setSelectedIndex}
-        />
-      )}
+      <BarcodePager codes={barcodes}>
+        {(barcode) => (
+          <BarcodeImage
+            key={getBarcodeKey(barcode)}
+            barcode={barcode}
+            label={t('documents.barcode', { title })}
+            maxWidth={MAX_BARCODE_WIDTH}
+          />
+        )}
+      </BarcodePager>
     </Card>
   );
 }
