@@ -2,6 +2,7 @@ import { Mutex } from 'async-mutex';
 import { once } from 'es-toolkit/function';
 import { createStore } from 'zustand/vanilla';
 import { createCrashQueueState, createErrorReporter } from '@/modules/crash-reports/crash-report-queue';
+import { createPendingCopies } from '@/modules/attachments/pending-copies';
 import { createScanQueue } from '@/modules/barcodes/scanner/scan-queue';
 import { createDocumentLock } from '@/modules/documents/document-lock';
 import { createMapIndexer } from '@/modules/map-index/pipeline/map-indexer';
@@ -32,9 +33,11 @@ export function createServices(platform: PlatformServices): Services {
     purgeLock: createPurgeLock(),
     documentLock: createDocumentLock(platform),
     pendingFileWrites: new Map(),
+    pendingCopies: createPendingCopies(),
     removeTemporaryFilesOnce: once(() => removeTemporaryFiles({ ...platform, reportError })),
     writeOutgoingFile: createOutgoingFileWriter(platform.fileStore),
     scanQueue: createScanQueue({ ...platform, reportError }),
+    checksumMutex: new Mutex(),
     placeSearchMutex: new Mutex(),
     cityResolutionMutex: new Mutex(),
     mapStorageMutex: new Mutex(),

@@ -1,6 +1,6 @@
 // Computing CRC-32 would be most of the time of every export and backup, so it is done once for each file: on attach,
 // or after an import. The value in an imported archive is never copied, since import verifies only the SHA-256.
-import { Mutex } from 'async-mutex';
+import type { Mutex } from 'async-mutex';
 import { eq, isNull } from 'drizzle-orm';
 import { delay } from 'es-toolkit/promise';
 import type { Orm } from '@/db/database';
@@ -11,10 +11,14 @@ import type { Services } from '@/services/services';
 import type { Attachment } from './attachment';
 import { computeCrc32 } from './crc32';
 
-type ChecksumServices = Pick<Services, 'database' | 'fileStore'>;
+declare module '@/services/services' {
+  interface Services {
+    /** An export that starts during `storeMissingCrc32s` shares its work and does not repeat it. */
+    checksumMutex: Mutex;
+  }
+}
 
-/** An export that starts during `storeMissingCrc32s` shares its work and does not repeat it. */
-const computationMutex = new Mutex();
+type ChecksumServices = Pick<Services, 'database' | 'fileStore' | 'checksumMutex'>;
 
 /** Whether the file can be read and still has the content that was attached, and so its stored checksum. */
 export function isFileIntact(
@@ -34,7 +38,7 @@ async function computeFileCrc32(fileStore: FileStore, localPath: string, yieldCo
 
 /** Stores the checksum in the file's staging record, from which a trigger copies it to the attachment row. */
 export async function storeCrc32(
-  { database, fileStore }: ChecksumServices,
+  { database, fileStore }: Pick<Services, 'database' | 'fileStore'>,
   localPath: string,
 ): Promise<void> {
   const crc32 = await computeFileCrc32(fileStore, localPath);
@@ -58,11 +62,11 @@ export async function selectStoredCrc32s(
 
 /** Returns the checksum of a file that has passed `isFileIntact`, and stores it if it had to be computed. */
 export function ensureCrc32(
-  { database, fileStore }: ChecksumServices,
+  { database, fileStore, checksumMutex }: ChecksumServices,
   localPath: string,
   yieldControl?: () => Promise<void>,
 ): Promise<number> {
-  return computationMutex.runExclusive(async () => {
+  return checksumMutex.runExclusive(async () => {
     const storedCrc32 = (await database.read((orm) => selectStoredCrc32s(orm, [localPath]))).get(localPath);
     if (typeof storedCrc32 === 'number') return storedCrc32;
     const crc32 = await computeFileCrc32(fileStore, localPath, yieldControl);

@@ -7,7 +7,6 @@ import { LocaleProvider } from '@/i18n/locale-provider';
 import { ServicesContext } from '@/services/services-context';
 import { systemFilePicker } from '@/services/system-file-picker';
 import { createTemporaryDirectory, createTestServices } from '../../../test/support/test-services';
-import { cancelCopy } from './pending-copies';
 import { recoverPickedPhotos } from './pick-files';
 import { useAttachFiles } from './use-attach-files';
 
@@ -93,7 +92,7 @@ test.each([
   const { onAttach, openCamera, unmount } = renderAttachFiles();
   const completion = openCamera();
   unmount();
-  cancelCopy(ownerId);
+  services.pendingCopies.cancelCopy(ownerId);
   await completion;
   expect(onAttach).toHaveBeenCalledTimes(expectedCount);
   expect(services.fileStore.listFiles()).toHaveLength(expectedCount);

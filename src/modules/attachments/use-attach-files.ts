@@ -7,7 +7,6 @@ import { useServices } from '@/services/services-context';
 import { attachFiles, describeRejections, type Rejection } from './attach-files';
 import { MAX_ATTACHMENT_COUNT, type Attachment } from './attachment';
 import { explainCameraDenial } from './explain-camera-denial';
-import { trackCopy } from './pending-copies';
 import { pickFiles, recoverPickedPhotos, type FileSource } from './pick-files';
 
 export interface AttachOptions {
@@ -37,7 +36,7 @@ export function useAttachFiles({ ownerId, attachmentCount, onAttach }: AttachOpt
 
   // The pick is part of the copy: after it closes, a picker can take seconds to fetch a file from the cloud.
   const copyPickedFiles = (pick: ExternalFile[] | Promise<ExternalFile[]>) =>
-    trackCopy(ownerId, async (copyOptions) => {
+    services.pendingCopies.trackCopy(ownerId, async (copyOptions) => {
       const rejections = await attachFiles(services, {
         ...copyOptions,
         ownerId,

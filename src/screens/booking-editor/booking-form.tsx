@@ -10,8 +10,9 @@ import type { Attachment } from '@/modules/attachments/attachment';
 import { AttachSheet } from '@/modules/attachments/components/attach-sheet';
 import { EditableAttachmentList } from '@/modules/attachments/components/editable-attachment-list';
 import { PendingFilesRow } from '@/modules/attachments/components/pending-files-row';
-import { cancelCopy, usePendingFileCount } from '@/modules/attachments/pending-copies';
+import { usePendingFileCount } from '@/modules/attachments/pending-copies';
 import type { EditorSession } from '@/modules/bookings/editor/editor-session';
+import { useServices } from '@/services/services-context';
 import { DetailsCard } from './details-card';
 import { EditorContext, useCreateEditor } from './editor-context';
 import { EditorTextField } from './editor-text-field';
@@ -32,7 +33,8 @@ export function BookingForm({ session }: { session: EditorSession }) {
   const [addedFileCount, setAddedFileCount] = useState(0);
   const isCopyingFiles = usePendingFileCount(draft.id) !== null;
   const { submitForm, autosaver } = useEditorLifecycle(editor, isDirty || session.isStored || isCopyingFiles);
-  useEffect(() => () => cancelCopy(draft.id), [draft.id]);
+  const { cancelCopy } = useServices().pendingCopies;
+  useEffect(() => () => cancelCopy(draft.id), [cancelCopy, draft.id]);
 
   function updateAttachments(update: (attachments: Attachment[]) => Attachment[]) {
     setValue('attachments', update(getValues('attachments')), { shouldDirty: true });

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Sheet } from '@/components/overlay/sheet';
 import { routes } from '@/lib/routes';
 import { PendingFilesRow } from '@/modules/attachments/components/pending-files-row';
-import { cancelCopy, trackCopy, usePendingFileCount } from '@/modules/attachments/pending-copies';
+import { usePendingFileCount } from '@/modules/attachments/pending-copies';
 import type { Booking } from '@/modules/bookings/booking';
 import { storeDuplicateDraft } from '@/modules/bookings/editor/derived-drafts';
 import { useServices } from '@/services/services-context';
@@ -15,11 +15,12 @@ const PROGRESS_DELAY_MS = 700;
 export function useDuplicateBooking(booking: Booking) {
   const { t } = useTranslation();
   const services = useServices();
+  const { cancelCopy, trackCopy } = services.pendingCopies;
   const ownerId = `duplicate:${booking.id}`;
   const isCopying = usePendingFileCount(ownerId) !== null;
   const [isSlow, setIsSlow] = useState(false);
   // Otherwise the editor would open later, over whatever screen the user has gone to.
-  useFocusEffect(useCallback(() => () => cancelCopy(ownerId), [ownerId]));
+  useFocusEffect(useCallback(() => () => cancelCopy(ownerId), [cancelCopy, ownerId]));
 
   const openDuplicate = () =>
     trackCopy(ownerId, async (options) => {

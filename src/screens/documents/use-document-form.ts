@@ -15,7 +15,7 @@ import {
 } from '@/lib/organiser-kinds';
 import type { Attachment } from '@/modules/attachments/attachment';
 import { discardStagedFiles } from '@/modules/attachments/file-lifecycle';
-import { cancelCopy, usePendingFileCount } from '@/modules/attachments/pending-copies';
+import { usePendingFileCount } from '@/modules/attachments/pending-copies';
 import { buildUnindexedOwnerId } from '@/modules/attachments/unindexed-files';
 import { documentInputSchema, isPersonalDocument, type TravelDocument } from '@/modules/documents/document';
 import { saveDocument } from '@/modules/documents/document-actions';
@@ -56,7 +56,7 @@ export function useDocumentForm({ tripId, document, stagedAttachments = [], onSa
   });
 
   function discardFiles() {
-    cancelCopy(ownerId);
+    services.pendingCopies.cancelCopy(ownerId);
     void discardStagedFiles(services, ownerId);
   }
 

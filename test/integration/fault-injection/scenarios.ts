@@ -3,7 +3,6 @@ import path from 'node:path';
 import { pathToFileURL } from 'node:url';
 import { attachFiles } from '@/modules/attachments/attach-files';
 import { storePdfPreview } from '@/modules/attachments/pdf-preview';
-import { cancelCopy, trackCopy } from '@/modules/attachments/pending-copies';
 import { updateBookingAttachments } from '@/modules/bookings/booking-writes';
 import { createDraft, createEditDraft, discardDraft } from '@/modules/bookings/editor/booking-draft';
 import { storeDuplicateDraft } from '@/modules/bookings/editor/derived-drafts';
@@ -104,7 +103,7 @@ async function convertToExternalFile({ fileStore }, outgoingFile) {
 
 async function attachFile(services, ownerId, file, commitAttachment) {
   const request = { ownerId, files: [file], attachmentCount: 0, getFallbackName: String, commitAttachment };
-  const [rejection] = await trackCopy(ownerId, (options) =>
+  const [rejection] = await services.pendingCopies.trackCopy(ownerId, (options) =>
     attachFiles(services, { ...request, ...options }),
   );
   if (rejection) throw new Error(`the file was rejected with reason ${rejection.reason}`);
@@ -189,7 +188,7 @@ export const SCENARIOS = [
       const file = createPickedPdf();
       return (services) => {
         const completion = attachFile(services, 'owner', file, null);
-        cancelCopy('owner');
+        services.pendingCopies.cancelCopy('owner');
         return completion;
       };
     },

@@ -2,13 +2,15 @@ import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, View } from 'react-native';
 import { Button } from '@/components/button';
 import { Text } from '@/components/text';
+import { useServices } from '@/services/services-context';
 import { useTheme } from '@/theme/theme-provider';
-import { cancelCopy, usePendingFileCount } from '../pending-copies';
+import { usePendingFileCount } from '../pending-copies';
 
 /** Counts down the files that are being copied for `ownerId`, and offers to cancel them. */
 export function PendingFilesRow({ ownerId }: { ownerId: string }) {
   const { t } = useTranslation();
   const { colors } = useTheme();
+  const { cancelCopy } = useServices().pendingCopies;
   const pendingCount = usePendingFileCount(ownerId);
   if (pendingCount === null) return null;
   // Cancel comes first, so that in the editor's footer a tap meant for Save cannot hit it.

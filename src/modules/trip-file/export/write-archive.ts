@@ -39,7 +39,10 @@ import { parsePersonalSections, parseTripDocument } from '../import/parse-trip-d
 import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { MAX_ENTRY_COUNT, createZipWriter } from '@/lib/zip/zip-archive';
 
-type ExportServices = Pick<Services, 'database' | 'fileStore' | 'clock' | 'writeOutgoingFile'>;
+type ExportServices = Pick<
+  Services,
+  'database' | 'fileStore' | 'clock' | 'writeOutgoingFile' | 'checksumMutex'
+>;
 
 interface PlannedEntry {
   name: string;
