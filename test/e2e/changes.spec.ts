@@ -41,7 +41,7 @@ test('a delay, a new pass and the airline’s message leave the rebooked flight,
   const trip = await openTrip(app, { startDate: '2027-09-14', endDate: '2027-09-16', bookings: [meeting] });
   async function reviewMessage(name) {
     await page.evaluate((text) => navigator.clipboard.writeText(text), readText(name));
-    for (const label of ['Add booking', 'Paste text', 'Paste from clipboard']) await app.pressButton(label);
+    for (const label of ['Add to plan', 'Paste text', 'Paste from clipboard']) await app.pressButton(label);
   }
 
   await pasteConfirmation(app, readText('LH-booking.txt'));

@@ -55,7 +55,7 @@ const MOMENTS = [
 
 async function saveReview(app) {
   await app.page.getByRole('button', { name: /^(Save|Update) (\d )?bookings?$/ }).click({ timeout: 90_000 });
-  await expect(app.getButton('Add booking')).toBeVisible();
+  await expect(app.getButton('Add to plan')).toBeVisible();
 }
 
 async function enterFamilyTrip(app) {

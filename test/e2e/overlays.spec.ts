@@ -13,7 +13,7 @@ test.beforeEach(async ({ app }) => {
   await app.launch();
   await app.insertTrip(TRIP);
   await app.getText('Prague').click();
-  await expect(app.getButton('Add booking')).toBeVisible();
+  await expect(app.getButton('Add to plan')).toBeVisible();
 });
 
 /** Presses each button `frameCount` frames after it appears. Playwright's own click waits for animations to end. */
@@ -41,10 +41,10 @@ test('a sheet closes at any point of its opening, and opens again at any point o
 }) => {
   const sheet = page.getByRole('dialog');
   for (const frameCount of [0, 1, 2, 4, 8]) {
-    await pressButtonsEarly(page, ['Add booking', 'Close'], frameCount);
+    await pressButtonsEarly(page, ['Add to plan', 'Close'], frameCount);
     await expect(sheet).toBeHidden();
 
-    await pressButtonsEarly(page, ['Add booking', 'Close', 'Add booking'], frameCount);
+    await pressButtonsEarly(page, ['Add to plan', 'Close', 'Add to plan'], frameCount);
     await expect(sheet).toBeInViewport({ ratio: 0.99 });
     await app.pressButton('Close');
     await expect(sheet).toBeHidden();
@@ -57,7 +57,7 @@ test('a sheet that the backdrop dismisses uncovers the pending Undo', async ({ a
   await app.pressButton('Delete');
   await expect(app.getButton('Undo')).toBeVisible();
 
-  await app.pressButton('Add booking');
+  await app.pressButton('Add to plan');
   await expect(page.getByRole('dialog')).toBeInViewport({ ratio: 0.99 });
   expect(await app.getButton('Undo').count()).toBe(0);
   await page.mouse.click(195, 10);

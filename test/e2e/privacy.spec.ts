@@ -95,7 +95,7 @@ test('a tour of the whole app requests only the map and place search', async ({
     await app.expectText('Kranich Hof');
     await app.pressButton('Close');
     await app.pressButton('Discard');
-    await expect(app.getButton('Add booking')).toBeVisible();
+    await expect(app.getButton('Add to plan')).toBeVisible();
   });
 
   await test.step('text recognition, a pasted map link, documents, the checklist and costs', async () => {
@@ -123,7 +123,7 @@ test('a tour of the whole app requests only the map and place search', async ({
     await app.getField('First day').fill('2027-07-01');
     await app.getField('Last day').fill('2027-07-03');
     await app.pressButton('Save');
-    await app.pressButton('Add booking');
+    await app.pressButton('Add to plan');
     await app.pressButton('Sight');
     await pressRow(/^Place: /);
   });

@@ -19,7 +19,7 @@ test('acceptance 6: a train two days ahead at 12:00 is announced at 12:00 tomorr
   await app.launch({ now: '2027-06-01T15:00+02:00', notificationPermission: 'granted' });
   await app.insertTrip({ ...TRIP, startDate: '2027-06-01' });
   await app.getText('Prague').click();
-  await app.pressButton('Add booking');
+  await app.pressButton('Add to plan');
   await app.pressButton('Train');
   await app.getField('Title').fill('Night train');
   await app.getField('Booking code').fill('RTM4LA');
@@ -59,7 +59,7 @@ test('a tapped reminder opens its booking, also from a cold start, and the booki
   await expect(app.getButton('Settings')).toBeVisible();
 
   await app.getText('Prague').click();
-  await app.pressButton('Add booking');
+  await app.pressButton('Add to plan');
   await expect(page.getByRole('dialog')).toBeVisible();
   await page.evaluate((value) => window.holdallDev.services.reminderScheduler.simulateTap(value), route);
   await app.expectText('Thu 3 Jun, 09:00');

@@ -21,7 +21,7 @@ test('search finds a booking among 2,000, opens its ticket, and finds its trip',
   const searchField = app.getField('Search bookings and trips');
 
   await searchField.fill('turan');
-  await app.expectText('2,000 bookings');
+  await app.expectText('2,000 items');
   await searchField.fill('100%');
   await app.expectText('Nothing found');
   await searchField.fill('шереметьево');

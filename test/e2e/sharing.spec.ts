@@ -89,7 +89,7 @@ test('acceptance 10: an exported trip is identical on a second device, with its 
   browser,
 }) => {
   await openShareSheet(app);
-  await expect(page.getByText(/^\d+\sKB · 3 bookings · 1 file$/)).toBeVisible();
+  await expect(page.getByText(/^\d+\sKB · 3 items · 1 file$/)).toBeVisible();
   const file = await downloadFile(page, app.getButton('Send trip file'));
   expect(file.name).toBe('Japan in autumn.tripfolder');
 

@@ -91,7 +91,7 @@ test('a screenshot updates its flight, and a pass with another name adds a trave
     await createPassFile(createFlightPass({ name: 'WEBER/JONAS', seat: '14B' })),
   );
   await app.pressButton('Add traveller');
-  await expect(app.getButton('Add booking')).toBeVisible();
+  await expect(app.getButton('Add to plan')).toBeVisible();
   expect(await app.listBookings(trip.id)).toMatchObject([
     {
       title: 'To Astana',

@@ -29,7 +29,7 @@ test('a pasted stay saves from the review, and its text is found, read and resto
   await app.enableAirplaneMode();
   await pasteConfirmation(app, readFileSync('test/fixtures/family-trip/airbnb.txt', 'utf8'));
   await app.getButton('Save booking').dblclick();
-  await expect(app.getButton('Add booking')).toBeVisible();
+  await expect(app.getButton('Add to plan')).toBeVisible();
   expect(await app.listBookings(trip.id)).toMatchObject([
     { type: 'hotel', code: 'HMX4T9QZ2B', accessDetails: expect.stringMatching(/4471#.*trastevere2027/s) },
   ]);
@@ -114,7 +114,7 @@ test('a code from a screenshot is corrected beside its crop, and the picture sta
   await page.getByRole('img', { name: 'Confirmation number in the picture' }).waitFor({ timeout: 60_000 });
   await app.getField('Confirmation number').fill('HMX4T9QZ28');
   await app.pressButton('Save booking');
-  await expect(app.getButton('Add booking')).toBeVisible();
+  await expect(app.getButton('Add to plan')).toBeVisible();
   expect(await app.listBookings(trip.id)).toMatchObject([
     { code: 'HMX4T9QZ28', attachments: [{ kind: 'image' }] },
   ]);
@@ -176,10 +176,10 @@ test('from other apps with no trip: a Tokyo hotel, then dinner at 19:00, then fi
   await app.getField('Name').fill('October');
   await app.pressButton('Create');
   await app.pressButton('Save booking');
-  await expect(app.getButton('Add booking')).toBeVisible();
+  await expect(app.getButton('Add to plan')).toBeVisible();
   await shareFiles([dinner]);
   await app.pressButton('Save booking');
-  await expect(app.getButton('Add booking')).toBeVisible();
+  await expect(app.getButton('Add to plan')).toBeVisible();
   const [trip] = await app.listTrips();
   expect((await app.listBookings(trip.id))[1].startAt).toBe('2027-10-05T19:00:00+09:00');
 

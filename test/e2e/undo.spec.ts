@@ -41,7 +41,7 @@ test('every pending Undo survives later deletions, a notice, an open sheet and a
   for (const booking of bookings.slice(0, -1)) await deleteFromMenu(app, booking);
   await expect(app.getButton('Undo')).toHaveCount(3);
 
-  await app.pressButton('Add booking');
+  await app.pressButton('Add to plan');
   await expect(app.getButton('Undo')).toHaveCount(0);
   await page.clock.fastForward(LONG_PAUSE_MS);
   await app.pressButton('Close');

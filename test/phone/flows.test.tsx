@@ -33,7 +33,7 @@ test('a first launch works even when the backup flag cannot be set', async () =>
 test("a booking is saved with the date and time from the platform's pickers, and gets its reminders", async () => {
   await launchApp();
   await pressControl('Kazakhstan');
-  await pressControl('Add booking');
+  await pressControl('Add to plan');
   await pressControl('Event');
   fireEvent.changeText(screen.getByLabelText('Title'), 'Circus');
   if (Platform.OS === 'ios') {

@@ -46,7 +46,7 @@ const ROUTE_CHECKS = {
   async search() {
     await pressControl('Search');
     await typeText('Search bookings and trips', 'rtm4la');
-    expectTexts('1 booking', 'Astana → Burabay');
+    expectTexts('1 item', 'Astana → Burabay');
   },
   async 'settings/index'() {
     await pressControl('Settings');

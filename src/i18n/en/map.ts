@@ -21,7 +21,7 @@ export default {
     trip: 'No places yet',
     day: 'No places on this day',
     message: 'Each place in your plan gets a pin.',
-    action: 'Add booking',
+    action: 'Add to plan',
   },
   unmapped: {
     count_one: '{{count}} item is not on the map',

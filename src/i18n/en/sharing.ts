@@ -10,7 +10,7 @@ export default {
   checking: 'Checking the files',
   starting: 'One moment…',
   progress: '{{completedSize}} of {{totalSize}}',
-  facts: { days: 'Days', trips: 'Trips', bookings: 'Bookings', files: 'Files', none: 'None' },
+  facts: { days: 'Days', trips: 'Trips', bookings: 'Plan items', files: 'Files', none: 'None' },
   itineraryFootnote: 'All times are local. Made with Holdall.',
   lostFiles: {
     title_one: '{{count}} file is missing or damaged',

@@ -10,7 +10,7 @@ export default {
   checking: 'Проверяем файлы',
   starting: 'Секунду…',
   progress: '{{completedSize}} из {{totalSize}}',
-  facts: { days: 'Дни', trips: 'Поездки', bookings: 'Брони', files: 'Файлы', none: 'Нет' },
+  facts: { days: 'Дни', trips: 'Поездки', bookings: 'В плане', files: 'Файлы', none: 'Нет' },
   itineraryFootnote: 'Время везде местное. Составлено в Holdall.',
   lostFiles: {
     title_one: '{{count}} файл потерян или повреждён',

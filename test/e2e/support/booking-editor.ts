@@ -21,7 +21,7 @@ export async function openTrip(app, overrides = {}) {
 
 /** Opens the editor through quick add, and fills in `valuesByLabel`. */
 export async function openNewBooking(app, typeName, valuesByLabel) {
-  await app.pressButton('Add booking');
+  await app.pressButton('Add to plan');
   await app.pressButton(typeName);
   for (const [label, value] of Object.entries(valuesByLabel)) await app.getField(label).fill(value);
 }

@@ -51,7 +51,7 @@ export const buildUpload = (name, content) => ({
 });
 
 export async function openTicketImport(app) {
-  await app.pressButton('Add booking');
+  await app.pressButton('Add to plan');
   await app.pressButton('From a ticket');
 }
 
@@ -65,7 +65,7 @@ export const chooseTicketFiles = (app, uploads) =>
 export const chooseTicketFile = (app, name, content) => chooseTicketFiles(app, [buildUpload(name, content)]);
 
 export async function pasteConfirmation(app, text) {
-  await app.pressButton('Add booking');
+  await app.pressButton('Add to plan');
   await app.pressButton('Paste text');
   await app.getField('Confirmation text').fill(text);
   await app.pressButton('Continue');
