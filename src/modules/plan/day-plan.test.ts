@@ -102,12 +102,43 @@ describe('hotel windows', () => {
     ['12 15:15', '12 17:20'],
     ['12 07:00', '12 09:05'],
     ['12 11:00', '12 15:00'],
-    ['12 22:00', '13 00:45'],
     ['12 18:00', undefined],
   ])('a flight from %s to %s sorts between check-out and check-in', (start, end) => {
     const plan = buildPlan([firstStay, secondStay, createBooking('flight', 'Flight', start, end)]);
     expect(listDayLabels(plan)[2]).toEqual(['A end', 'Flight start', 'B start']);
   });
+
+  test('a check-in follows an arrival after midnight, and its night stays with the day before', () => {
+    const plan = buildPlan([
+      firstStay,
+      secondStay,
+      createBooking('flight', 'Flight', '12 22:00', '13 00:45'),
+    ]);
+    expect(listDayLabels(plan).slice(2, 4)).toEqual([
+      ['A end', 'Flight start'],
+      ['Flight end', 'B start'],
+    ]);
+    expect(listLabels(plan.days[2].movedRows)).toEqual(['B start']);
+    expect(listNightLabels(plan)[2]).toBe('B');
+  });
+
+  test.each([
+    ['11 20:45', ['Flight start', 'Flight end', 'B start']],
+    ['11 13:00', ['Flight start', 'Flight end', 'B start']],
+    [undefined, ['Flight start', 'B start']],
+  ])(
+    'across the date line, an arrival at %s and its check-in follow the departure',
+    (end, expectedLabels) => {
+      const plan = buildPlan([
+        createBooking('flight', 'Flight', '12 05:00', end, {
+          timeZone: 'Pacific/Auckland',
+          endTimeZone: 'Pacific/Honolulu',
+        }),
+        createBooking('hotel', 'B', '11 15:00', '14 11:00', { timeZone: 'Pacific/Honolulu' }),
+      ]);
+      expect(listDayLabels(plan).slice(1, 3)).toEqual([[], expectedLabels]);
+    },
+  );
 
   test.each([
     [

@@ -63,14 +63,15 @@ export function describeTimePrefix(t: Translate, { category, kind }: PlanRow): s
   return category === 'stay' ? t(`plan.timePrefix.${kind}`) : null;
 }
 
-/** Returns "until 22 Feb, 11:00" for a check-in or check-out that happens on another day. */
+/** Returns "until 22 Feb, 11:00" for a row that is listed on another day than its own. */
 export function describeBookedTime(
   t: Translate,
   { formatDate, formatTime }: Formatter,
   row: PlanRow,
 ): string | null {
   if (row.effectiveDate === row.date) return null;
-  return `${describeTimePrefix(t, row)} ${formatDate(row.date, 'short')}, ${formatTime(getLocalTime(row.dateTime))}`;
+  const dateTime = `${formatDate(row.date, 'short')}, ${formatTime(getLocalTime(row.dateTime))}`;
+  return [describeTimePrefix(t, row), dateTime].filter(Boolean).join(' ');
 }
 
 /** Returns "11:30" or "00:45 +1" for the start row of transport or an activity that has an end. */
@@ -91,8 +92,9 @@ export function describePinnedTime(
   if (!isTimedRow(row)) return describeMissingTime(row.booking, t);
   // The booked time would mislead here, and the real one is only estimated.
   if (row.kind === 'start' && row.effectiveDate !== row.date) return t('plan.displacedTime.start');
-  const dayOffset = countDaysBetween(today, row.effectiveDate);
-  const day = dayOffset === 1 ? t('common.tomorrow') : formatter.formatDate(row.effectiveDate, 'short');
+  const date = row.category === 'transport' ? row.date : row.effectiveDate;
+  const dayOffset = countDaysBetween(today, date);
+  const day = dayOffset === 1 ? t('common.tomorrow') : formatter.formatDate(date, 'short');
   const startTime = formatter.formatTime(getLocalTime(row.dateTime));
   const endTime = status === 'now' && describeEndTime(formatter, row);
   const timeParts = isEarlyCheckOutRow(row)

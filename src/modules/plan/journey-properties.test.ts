@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { MINUTE_MS } from '@/lib/offset-date-time';
 import { buildResolvedTrip, journeyArbitrary } from '../../../test/support/journeys';
+import { buildDayPlan } from './day-plan';
 import { listPinnedItems } from './pinned-items';
 import { isCheckInRow, listPlanRows } from './plan-rows';
 import { getTripToday } from './trip-today';
@@ -45,5 +46,19 @@ test('a check-in for several nights precedes its check-out and the journey onwar
       });
     }),
     { seed: 2, numRuns: 500 },
+  );
+});
+
+test('the days of the plan list a check-in after the departure and the arrival that lead to it', () => {
+  fc.assert(
+    fc.property(journeyArbitrary, ({ fixture, stages }) => {
+      const { trip, bookings } = buildResolvedTrip(fixture);
+      const titles = buildDayPlan(trip, bookings).days.flatMap(({ rows }) =>
+        rows.map(({ booking }) => booking.title),
+      );
+      for (const { legTitles, stayTitle } of stages)
+        expect(titles.indexOf(stayTitle)).toBeGreaterThan(titles.lastIndexOf(legTitles.at(-1)));
+    }),
+    { seed: 3, numRuns: 500 },
   );
 });

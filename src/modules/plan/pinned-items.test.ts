@@ -30,9 +30,8 @@ describe('Now and Next', () => {
     ['09 00:29', []],
     ['09 00:30', ['Next · in 24 h | Flight | Tomorrow, 00:30']],
     ['09 22:00', ['Next · in 2 h 30 min | Flight | Tomorrow, 00:30']],
-    ['10 01:30', ['Now | Flight | 00:30–01:20']],
-    ['10 03:29', ['Now | Flight | 00:30–01:20']],
-    ['10 03:30', []],
+    ['10 01:19', ['Now | Flight | 00:30–01:20']],
+    ['10 01:20', []],
   ])('a flight at 00:30 on the first day, at %s', (now, expectedItems) => {
     const flight = { type: 'flight', title: 'Flight', start: '2027-06-10 00:30', end: '2027-06-10 01:20' };
     expect(describePinnedItems([flight], now)).toEqual(expectedItems);
@@ -113,15 +112,26 @@ describe('Now and Next', () => {
     expect(describePinnedItems(bookings, now)).toEqual(expectedItems);
   });
 
-  test('later bookings do not displace a delayed flight', () => {
+  test.each([
+    ['10 23:49', ['Now | Flight | 23:00–23:50']],
+    ['10 23:50', ['Earlier | Flight | 23:00']],
+    ['11 01:59', ['Earlier | Flight | 10 Jun, 23:00']],
+    ['11 02:00', []],
+  ])('a flight is Now until it lands, and keeps its ticket in case of a delay: %s', (now, expectedItems) => {
+    const flight = { type: 'flight', title: 'Flight', start: '2027-06-10 23:00', end: '2027-06-10 23:50' };
+    expect(describePinnedItems([{ ...flight, code: 'X7K2QP' }], now)).toEqual(expectedItems);
+  });
+
+  test('later bookings do not displace the ticket of a flight that may be delayed', () => {
     const bookings = [
-      { type: 'flight', title: 'Flight', start: '2027-06-10 10:00', end: '2027-06-10 11:00' },
+      { type: 'flight', title: 'Flight', code: 'X7K2QP', start: '2027-06-10 10:00', end: '2027-06-10 11:00' },
       { type: 'walk', title: 'Walk', start: '2027-06-10 12:00' },
       { type: 'restaurant', title: 'Lunch', start: '2027-06-10 12:30' },
     ];
     expect(describePinnedItems(bookings, '10 12:45')).toEqual([
-      'Now | Flight | 10:00–11:00',
+      'Now | Walk | 12:00',
       'Now | Lunch | 12:30',
+      'Earlier | Flight | 10:00',
     ]);
   });
 });

@@ -10,6 +10,7 @@ import {
   isAnyTimeRow,
   isCheckInRow,
   isDepartureRow,
+  isMissedConnectionRow,
   isPlacedRow,
   isTimedRow,
   listPlanRows,
@@ -19,7 +20,7 @@ import {
 
 /** A departure, and any Next outside the trip's dates, is pinned from this long before it. */
 export const NEXT_LEAD_TIME_MS = DAY_MS;
-/** A departure stays Now for at least this long, in case of a delay. */
+/** A departure keeps its ticket for at least this long, also past midnight, in case of a delay. */
 const DELAY_MARGIN_MS = 3 * HOUR_MS;
 const MAX_CURRENT_ITEM_COUNT = 2;
 /** From this long before it, a timed row is Next even if any-time stops precede it. */
@@ -29,10 +30,10 @@ const DEPARTURE_LEAD_TIME_MS = 4 * HOUR_MS;
 export interface PinnedItem {
   /**
    * `then` stands in for Next when that is a check-in and the traveller is still on the way, and is the timed
-   * row that follows an any-time Next. `later` and `earlier`
-   * are the other departures of the day, and `today` is an any-time ticket.
+   * row that follows an any-time Next. `missed` stands in for Now when a connection has left before a delayed leg
+   * arrives. `later` and `earlier` are the other departures of the day, and `today` is an any-time ticket.
    */
-  status: 'now' | 'next' | 'then' | 'later' | 'today' | 'earlier';
+  status: 'now' | 'missed' | 'next' | 'then' | 'later' | 'today' | 'earlier';
   row: PlanRow;
 }
 
@@ -43,15 +44,14 @@ export interface TripMoment {
 
 /** Whether `item` says what happens, as opposed to only keeping a ticket at hand. */
 export function isMainItem({ status }: PinnedItem): boolean {
-  return status === 'now' || status === 'next' || status === 'then';
+  return status === 'now' || status === 'missed' || status === 'next' || status === 'then';
 }
 
 export function hasTicket({ booking }: PlanRow): boolean {
   return getTicketRoute(booking) !== null;
 }
 
-function getExpiryInstant({ category, effectiveInstant, effectiveEndInstant }: PlanRow): number {
-  if (category === 'transport') return Math.max(effectiveEndInstant ?? 0, effectiveInstant + DELAY_MARGIN_MS);
+function getExpiryInstant({ effectiveInstant, effectiveEndInstant }: PlanRow): number {
   return effectiveEndInstant ?? effectiveInstant + HOUR_MS;
 }
 
@@ -60,7 +60,7 @@ function listCurrentRows(rows: readonly PlanRow[], instant: number): PlanRow[] {
   return rows
     .filter(
       (row) =>
-        row.effectiveInstant <= instant &&
+        (row.lateArrivalInstant ?? row.effectiveInstant) <= instant &&
         row.kind === 'start' &&
         getExpiryInstant(row) > instant &&
         isTimedRow(row),
@@ -101,8 +101,9 @@ export function listPinnedItems(
   const isUpcoming = (row: PlanRow) => row.effectiveInstant > instant && isTimedRow(row);
   const isDueSoon = (row: PlanRow) => row.effectiveInstant - instant <= NEXT_LEAD_TIME_MS;
 
-  pinRows('now', listCurrentRows(rows, instant));
-  const nextRow = rows.find(isUpcoming);
+  for (const row of listCurrentRows(rows, instant))
+    pinRows(isMissedConnectionRow(row) ? 'missed' : 'now', [row]);
+  const nextRow = rows.find((row) => isUpcoming(row) && row.lateArrivalInstant === null);
   const nextStop = findNextStop(rows, nextRow, { instant, today });
   if (nextStop) {
     pinRows('next', [nextStop]);
@@ -112,7 +113,9 @@ export function listPinnedItems(
     pinRows(isOnTheWay ? 'then' : 'next', [nextRow]);
   }
 
-  const todayTickets = rows.filter((row) => row.date === today && hasTicket(row));
+  const mayBeDelayed = (row: PlanRow) =>
+    row.effectiveInstant <= instant && instant < row.effectiveInstant + DELAY_MARGIN_MS && isTimedRow(row);
+  const todayTickets = rows.filter((row) => (row.date === today || mayBeDelayed(row)) && hasTicket(row));
   const anyTimeTickets = todayTickets.filter((row) => !isTimedRow(row));
   const departures = rows.filter(
     (row) => isUpcoming(row) && (isDueSoon(row) || row.date === today) && isDepartureRow(row),

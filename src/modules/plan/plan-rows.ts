@@ -6,7 +6,9 @@ import { getWallClockMs } from '@/lib/time-zone';
 import type { Booking } from '../bookings/booking';
 import { isAnyTime } from '../bookings/booking-status';
 import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../bookings/booking-types';
-import type { Stay } from '../bookings/timeline/stays';
+import { mapConnections } from '../bookings/timeline/connections';
+import type { Leg } from '../bookings/timeline/legs';
+import { MAX_PICK_UP_WAIT_MS, type Stay } from '../bookings/timeline/stays';
 import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
 import { NIGHT_END_MS } from './plan-nights';
 
@@ -20,10 +22,12 @@ export interface PlanRow {
   date: PlainDate;
   /** The instant of `dateTime`, unless transport displaces the row or the user placed it. Never shown. */
   effectiveInstant: number;
-  /** The day on which the row happens. */
+  /** The day on which the row happens, and never one before the departure that leads to it. */
   effectiveDate: PlainDate;
   /** An activity's end, a departure's stated or estimated arrival, or a check-out's deadline. Never shown. */
   effectiveEndInstant: number | null;
+  /** When the traveller arrives, if a delay or a rebooking has made that later than the row. Never shown. */
+  lateArrivalInstant: number | null;
 }
 
 function createRow(
@@ -44,6 +48,7 @@ function createRow(
     effectiveInstant,
     effectiveDate: date,
     effectiveEndInstant,
+    lateArrivalInstant: null,
   };
 }
 
@@ -79,6 +84,10 @@ export function isDepartureRow(row: PlanRow): boolean {
   return row.category === 'transport' && row.kind === 'start';
 }
 
+export function isMissedConnectionRow(row: PlanRow): boolean {
+  return isDepartureRow(row) && row.lateArrivalInstant !== null;
+}
+
 export function isCheckInRow(row: PlanRow): boolean {
   return row.category === 'stay' && row.kind === 'start';
 }
@@ -88,16 +97,18 @@ export function isEarlyCheckOutRow({ kind, category, booking, effectiveEndInstan
   return category === 'stay' && kind === 'end' && effectiveEndInstant !== booking.endInstant;
 }
 
-/** Whether transport moved a check-in later, or a check-out earlier, than the time on the booking. */
+/** Whether transport moved a check-in or a pick-up later, or a check-out earlier, than the time on the booking. */
 export function isDisplacedRow({ kind, category, booking, effectiveInstant }: PlanRow): boolean {
   return (
-    category === 'stay' && effectiveInstant !== (kind === 'start' ? booking.startInstant : booking.endInstant)
+    (category === 'stay' || category === 'rental') &&
+    effectiveInstant !== (kind === 'start' ? booking.startInstant : booking.endInstant)
   );
 }
 
-/** At equal instants a check-out comes first and a check-in last, since only they can happen at another time. */
+/** At equal instants a check-out comes first, and a pick-up and a check-in last, since only they can happen at another time. */
 function getTieRank(row: PlanRow): number {
-  if (row.category === 'stay') return row.kind === 'start' ? 1 : -2;
+  if (row.category === 'stay') return row.kind === 'start' ? 2 : -2;
+  if (row.category === 'rental') return Number(isDisplacedRow(row));
   return isAnyTimeRow(row) ? -1 : 0;
 }
 
@@ -110,22 +121,48 @@ function compareTiedRows(first: PlanRow, second: PlanRow): number {
   );
 }
 
-function getDateAtStay({ booking }: Stay, instant: number): PlainDate {
-  return getLocalDate(new Date(getWallClockMs(instant, booking.timeZone)).toISOString());
+function getDateAt({ timeZone }: Booking, instant: number): PlainDate {
+  return getLocalDate(new Date(getWallClockMs(instant, timeZone)).toISOString());
 }
 
-function createCheckInRow(stay: Stay): PlanRow {
-  const { booking, checkInInstant, inboundLeg } = stay;
-  const row = createRow('start', booking, booking.startAt, checkInInstant);
-  if (!inboundLeg || !isDisplacedRow(row)) return row;
-  const date = getDateAtStay(stay, checkInInstant);
-  if (date === row.date) return row;
-  // An arrival before `NIGHT_END_MS` still ends the day on which its leg left.
-  const hasLeftEarlier = getLocalDate(inboundLeg.booking.startAt) < date;
-  return {
-    ...row,
-    effectiveDate: hasLeftEarlier ? getDateAtStay(stay, checkInInstant - NIGHT_END_MS) : date,
-  };
+/** Whether `row` happens on `date` or earlier. A check-in after a late arrival counts towards the evening before. */
+export function isDueBy(row: PlanRow, date: PlainDate): boolean {
+  const { booking, effectiveDate, effectiveInstant } = row;
+  if (effectiveDate <= date) return true;
+  return (
+    isCheckInRow(row) &&
+    row.date <= date &&
+    getDateAt(booking, effectiveInstant) > date &&
+    getDateAt(booking, effectiveInstant - NIGHT_END_MS) === date
+  );
+}
+
+/** Eastward across the date line the local date goes back, so what follows `leg` is listed on its departure's date. */
+function constrainToDeparture(date: PlainDate, leg: Leg): PlainDate {
+  const departureDate = getLocalDate(leg.booking.startAt);
+  return date < departureDate ? departureDate : date;
+}
+
+/** Returns the start row of a stay or a rental that the traveller reaches at `instant`, by way of `leg`. */
+function createReachedRow(booking: Booking, instant: number, leg: Leg | null): PlanRow {
+  const row = createRow('start', booking, booking.startAt, instant);
+  if (!leg) return row;
+  // An estimate has no arrival row to follow, and is too rough to move a row just past midnight.
+  const marginMs = leg.isArrivalEstimated ? NIGHT_END_MS : 0;
+  const isLater = instant - marginMs > booking.startInstant;
+  row.effectiveDate = constrainToDeparture(isLater ? getDateAt(booking, instant - marginMs) : row.date, leg);
+  return row;
+}
+
+/** A car waits for a late traveller, whereas an activity keeps its time. */
+function createLateRow(booking: Booking, leg: Leg): PlanRow {
+  const { type, startAt, startInstant, endInstant } = booking;
+  const { arrivalInstant } = leg;
+  if (BOOKING_TYPE_DEFINITIONS[type].category === 'rental' && arrivalInstant < (endInstant ?? Infinity)) {
+    const effectiveEndInstant = arrivalInstant + MAX_PICK_UP_WAIT_MS;
+    return { ...createReachedRow(booking, arrivalInstant, leg), effectiveEndInstant };
+  }
+  return { ...createRow('start', booking, startAt, startInstant), lateArrivalInstant: arrivalInstant };
 }
 
 function createCheckOutRow(stay: Stay): PlanRow | null {
@@ -133,13 +170,15 @@ function createCheckOutRow(stay: Stay): PlanRow | null {
   if (booking.endAt === null || booking.endInstant === null || checkOutInstant === null) return null;
   const deadline = Math.min(booking.endInstant, outboundLeg?.departureInstant ?? Infinity);
   const row = createRow('end', booking, booking.endAt, checkOutInstant, deadline);
-  if (isDisplacedRow(row)) row.effectiveDate = getDateAtStay(stay, checkOutInstant);
+  if (isDisplacedRow(row)) row.effectiveDate = getDateAt(booking, checkOutInstant);
   return row;
 }
 
 /** Returns the rows of the live `tripBookings`, which must be in start order, sorted by `effectiveInstant`. */
 export const listPlanRows = memoizeByReference((tripBookings: readonly Booking[]): readonly PlanRow[] => {
-  const { bookings, legs, stays } = buildTravellerTimeline(tripBookings);
+  const timeline = buildTravellerTimeline(tripBookings);
+  const { bookings, legs, stays, lateLegs } = timeline;
+  const hasDelay = legs.some(({ booking }) => booking.delayMinutes);
   const rows: PlanRow[] = [];
   // `legs` and `stays` are subsequences of `bookings`.
   let legIndex = 0;
@@ -149,19 +188,27 @@ export const listPlanRows = memoizeByReference((tripBookings: readonly Booking[]
     const stay = stays[stayIndex]?.booking === booking ? stays[stayIndex++] : undefined;
     if (stay) {
       const checkOutRow = createCheckOutRow(stay);
-      rows.push(createCheckInRow(stay));
+      rows.push(createReachedRow(booking, stay.checkInInstant, stay.inboundLeg));
       if (checkOutRow) rows.push(checkOutRow);
       continue;
     }
     const { startAt, startInstant, endAt, endInstant } = booking;
     const leg = legs[legIndex]?.booking === booking ? legs[legIndex++] : undefined;
-    const startRow = createRow('start', booking, startAt, startInstant, leg?.arrivalInstant);
+    const lateLeg = lateLegs.get(booking);
+    const startRow = lateLeg
+      ? createLateRow(booking, lateLeg)
+      : createRow('start', booking, startAt, startInstant, leg?.arrivalInstant);
+    const connection = leg && hasDelay ? mapConnections(timeline).get(booking) : undefined;
+    if (connection?.isMissed) startRow.lateArrivalInstant = connection.previous.arrivalInstant;
     rows.push(startRow);
     if (booking.dayPosition && isAnyTime(booking))
       startRow.effectiveInstant += Math.floor(booking.dayPosition);
     if (startRow.category === 'activity') startRow.effectiveEndInstant = endInstant;
-    else if (endAt !== null && endInstant !== null && !(leg && endAt.startsWith(startRow.date)))
-      rows.push(createRow('end', booking, endAt, endInstant));
+    else if (endAt !== null && endInstant !== null && !(leg && endAt.startsWith(startRow.date))) {
+      const endRow = createRow('end', booking, endAt, endInstant);
+      if (leg) endRow.effectiveDate = constrainToDeparture(endRow.date, leg);
+      rows.push(endRow);
+    }
   }
 
   return rows.sort(

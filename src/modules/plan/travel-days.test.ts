@@ -277,6 +277,40 @@ describe.each(['pin', 'city', 'text', 'none'])('with places known as: %s', (prec
     expect(order).toEqual(['Hotel', 'Day trip', 'Away', 'Back', 'Last outing', 'Hotel end']);
   });
 
+  test.each([true, false])(
+    'a day trip by air leaves the check-in in place (way there booked: %s)',
+    (isBooked) => {
+      const { order, findDay } = buildTrip(
+        [
+          createBooking(
+            'flight',
+            'In',
+            '06-08 10:00',
+            '06-08 12:00',
+            locate('Frankfurt Airport', 'Rome Airport'),
+          ),
+          createBooking('hotel', 'Hotel', '06-08 15:00', '06-12 11:00', locate('Rome Hotel')),
+          createBooking(
+            'flight',
+            'Away',
+            '06-09 07:00',
+            '06-09 09:00',
+            locate('Rome Airport', 'Paris Airport'),
+          ),
+          createBooking(
+            'flight',
+            'Back',
+            '06-09 18:00',
+            '06-09 20:00',
+            locate('Paris Airport', 'Rome Airport'),
+          ),
+        ].slice(isBooked ? 0 : 1),
+      );
+      expect(order.slice(-4)).toEqual(['Hotel', 'Away', 'Back', 'Hotel end']);
+      expect(findDay('06-08').night.kind).toBe('stay');
+    },
+  );
+
   test('a short night lies between the way there and the way back', () => {
     const { order } = buildTrip([
       createBooking('hotel', 'Hotel', '06-10 15:00', '06-11 11:00', locate('Rome Hotel')),
@@ -313,4 +347,24 @@ test("with no positions, the town in a hotel's address tells an outing from the 
     ]).order;
   expect(listOrder('Via Tivoli 4, 00184 Roma, Italia')).toEqual(['Hotel', 'Train', 'Hotel end']);
   expect(listOrder('Via Roma 4, 00019 Tivoli, Italia')).toEqual(['Train', 'Hotel', 'Hotel end']);
+});
+
+describe.each(['pin', 'city'])('with no transport booked and each place known as: %s', (precision) => {
+  const locate = (name) => ({ place: createPlace(name, precision) });
+
+  test.each([
+    ['Rome', 'Rome', '17:00', ['Event', 'Hotel']],
+    ['Rome', 'Rome', '14:00', ['Event', 'Hotel']],
+    ['Siena', 'Siena', '17:00', ['Event', 'Hotel']],
+    ['Rome', 'Siena', '17:00', ['Hotel', 'Event']],
+    ['Rome', 'Florence', '17:00', ['Hotel', 'Event']],
+  ])('from %s to Florence, an event in %s at %s gives %j', (origin, city, time, expectedOrder) => {
+    const { order, listPinned } = buildTrip([
+      createBooking('hotel', 'Previous', '06-08 15:00', '06-10 11:00', locate(`${origin} Hotel`)),
+      createBooking('event', 'Event', `06-10 ${time}`, '06-10 19:00', locate(`${city} Station`)),
+      createBooking('hotel', 'Hotel', '06-10 15:00', '06-12 11:00', locate('Florence Hotel')),
+    ]);
+    expect(order.slice(2, 4)).toEqual(expectedOrder);
+    expect(listPinned('06-10T15:30+02:00').includes('now Hotel')).toBe(expectedOrder[0] === 'Hotel');
+  });
 });

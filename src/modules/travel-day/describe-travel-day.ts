@@ -16,7 +16,7 @@ import {
   type RowWalk,
 } from '../plan/describe-plan-row';
 import type { PinnedItem, TripMoment } from '../plan/pinned-items';
-import { isCheckInRow, isDepartureRow, isTimedRow } from '../plan/plan-rows';
+import { isCheckInRow, isDepartureRow, isDueBy, isTimedRow } from '../plan/plan-rows';
 
 const parseTimeMs = (time: PlainTime) => Date.parse(`1970-01-01T${time}:00Z`);
 
@@ -29,8 +29,9 @@ function getBoardingInstant({ boardingTime, startAt, startInstant }: Booking): n
 /** Returns "Tonight", "Tonight · check-in from 15:00" or "Check-out until 11:00". */
 export function describeStay(t: Translate, formatter: Formatter, item: PinnedItem, today: PlainDate): string {
   const { row } = item;
-  const isTonight = isCheckInRow(row) && row.effectiveDate <= today;
-  if (isTonight && row.effectiveDate < today) return t('home.tonight');
+  const hasCheckedIn = item.status === 'now';
+  const isTonight = isCheckInRow(row) && (hasCheckedIn || isDueBy(row, today));
+  if (isTonight && hasCheckedIn && row.date < today) return t('home.tonight');
   const event = `${describeEvent(t, row)} ${lowerFirst(describePinnedTime(t, formatter, item, today))}`;
   return isTonight ? joinTextParts(t('home.tonight'), lowerFirst(event)) : event;
 }

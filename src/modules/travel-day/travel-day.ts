@@ -8,7 +8,15 @@ import type { Stay } from '../bookings/timeline/stays';
 import { buildTravellerTimeline, type TravellerTimeline } from '../bookings/timeline/traveller-timeline';
 import { findWhereabouts } from '../bookings/timeline/whereabouts';
 import { NEXT_LEAD_TIME_MS, hasTicket, type PinnedItem } from '../plan/pinned-items';
-import { isCheckInRow, isDepartureRow, isTimedRow, listPlanRows, type PlanRow } from '../plan/plan-rows';
+import {
+  isCheckInRow,
+  isDepartureRow,
+  isDueBy,
+  isMissedConnectionRow,
+  isTimedRow,
+  listPlanRows,
+  type PlanRow,
+} from '../plan/plan-rows';
 import type { TripSummary } from '../plan/trip-groups';
 import { getTravellerDateTime, type DeviceTime } from '../plan/trip-today';
 
@@ -40,7 +48,7 @@ interface Moment {
   timeline: TravellerTimeline;
   currentLeg: Leg | null;
   currentStay: Stay | null;
-  /** The timed rows that lie ahead. */
+  /** The timed rows that lie ahead and can be reached in time. */
   upcomingRows: PlanRow[];
   pinnedItems: PinnedItem[];
   findStartRow(booking: Booking | undefined): PlanRow | undefined;
@@ -52,12 +60,15 @@ function isImminent(row: PlanRow, instant: number): boolean {
 }
 
 /** Under way: this leg, and then its connection. */
-function findJourneyRow({ instant, timeline, currentLeg: leg, findStartRow }: Moment) {
-  if (!leg) return undefined;
+function findJourneyRow({ instant, timeline, currentLeg, findStartRow }: Moment) {
+  if (!currentLeg) return undefined;
+  const connections = mapConnections(timeline);
+  const connection = connections.get(currentLeg.booking);
+  const leg = connection?.isMissed ? connection.previous : currentLeg;
   const changeInstant = isFlight(leg)
     ? leg.departureInstant + DEPARTURE_MARGIN_MS
     : leg.arrivalInstant - CHANGE_LEAD_MS;
-  const [onwardBooking] = [...mapConnections(timeline)].find(([, { previous }]) => previous === leg) ?? [];
+  const [onwardBooking] = [...connections].find(([, { previous }]) => previous === leg) ?? [];
   return findStartRow(onwardBooking && instant >= changeInstant ? onwardBooking : leg.booking);
 }
 
@@ -86,7 +97,7 @@ function findArrivalRow({ instant, currentStay: stay, findStartRow }: Moment) {
 function findDayRow({ today, isDaytime, upcomingRows: [nextRow], pinnedItems }: Moment) {
   const nextStop = pinnedItems.find(({ status, row }) => status === 'next' && !isTimedRow(row));
   if (nextStop && isDaytime) return nextStop.row;
-  if (nextRow && nextRow.effectiveDate <= today) return nextRow;
+  if (nextRow && isDueBy(nextRow, today)) return nextRow;
   return pinnedItems.find(
     ({ status, row }) => status === 'today' && !row.booking.isVisited && (isDaytime || isDepartureRow(row)),
   )?.row;
@@ -150,7 +161,7 @@ export function buildTravelDay({ bookings, today, pinnedItems }: TripSummary, no
     timeline,
     currentLeg: whereabouts?.leg ?? null,
     currentStay,
-    upcomingRows,
+    upcomingRows: upcomingRows.filter(({ lateArrivalInstant }) => lateArrivalInstant === null),
     pinnedItems,
     findStartRow: (booking) => rows.find((row) => row.booking === booking && row.kind === 'start'),
   };
@@ -158,11 +169,13 @@ export function buildTravelDay({ bookings, today, pinnedItems }: TripSummary, no
   function createItem(row: PlanRow): PinnedItem {
     if (!isTimedRow(row)) return pinnedItems.find((item) => item.row === row) ?? { row, status: 'today' };
     if (row.effectiveInstant > instant) return { row, status: 'next' };
+    if (isMissedConnectionRow(row) && instant < (row.effectiveEndInstant ?? 0))
+      return { row, status: 'missed' };
     return { row, status: (row.effectiveEndInstant ?? Infinity) > instant ? 'now' : 'earlier' };
   }
 
   const mainRow = selectMainRow(moment, time < DAYTIME.start);
-  const todayRows = upcomingRows.filter((row) => row.effectiveDate <= today);
+  const todayRows = upcomingRows.filter((row) => isDueBy(row, today));
   const stayRow = findStayRow(moment) ?? todayRows.find(isCheckInRow);
   const otherRooms = listOtherRooms(timeline, currentStay);
   const roomRows = otherRooms.map((room) => findStayRow({ ...moment, currentStay: room }));
@@ -185,11 +198,7 @@ export function buildTravelDay({ bookings, today, pinnedItems }: TripSummary, no
 
   return {
     mainItem: mainRow ? createItem(mainRow) : null,
-    lines: sortBy(lines, [
-      ({ row }) => row.effectiveDate > today,
-      isTonight,
-      ({ row }) => row.effectiveInstant,
-    ]),
+    lines: sortBy(lines, [({ row }) => row.effectiveDate > today, isTonight, ({ row }) => rows.indexOf(row)]),
     tickets: items.filter(
       (item) => !lines.includes(item) && pinnedRows.includes(item.row) && hasTicket(item.row),
     ),

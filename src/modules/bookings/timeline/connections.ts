@@ -3,7 +3,7 @@ import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
 import { hasCoordinates } from '../../places/place';
 import type { Booking } from '../booking';
-import { isConnection, isFlight, isTour, type Leg } from './legs';
+import { getScheduledInstant, isConnection, isFlight, isTour, type Leg } from './legs';
 import { isSamePlace } from './location';
 import type { TravellerTimeline } from './traveller-timeline';
 
@@ -13,6 +13,8 @@ export interface Connection {
   /** Null when a time is not stated. Negative when `previous` arrives too late. */
   waitMs: number | null;
   isShort: boolean;
+  /** The change worked as scheduled, and no longer does since `previous` is delayed. */
+  isMissed: boolean;
   /** Set when the next leg is known to leave from another airport or station. */
   transfer: 'airport' | 'station' | null;
 }
@@ -43,16 +45,27 @@ function continuesJourney(previous: Leg, leg: Leg): boolean {
     isFlight(previous) && isFlight(leg) && leg.departureInstant - previous.arrivalInstant <= MAX_LAYOVER_MS;
   return (
     (isLayover || isConnection(previous, leg)) &&
-    leg.departureInstant > previous.departureInstant &&
+    getScheduledInstant(leg) > getScheduledInstant(previous) &&
+    !isSamePlace(leg.destination.place, previous.destination.place) &&
     ![leg.origin, leg.destination].some(({ place }) => isSamePlace(place, previous.origin.place))
   );
+}
+
+function isMissedByDelay(previous: Leg, leg: Leg): boolean {
+  const earliestArrival = previous.isArrivalEstimated ? previous.departureInstant : previous.arrivalInstant;
+  const shortfallMs = earliestArrival - leg.departureInstant;
+  const delayMs = previous.departureInstant - getScheduledInstant(previous);
+  return shortfallMs >= 0 && shortfallMs < delayMs && !leg.booking.isAllDay;
 }
 
 /** Maps the booking of each onward leg to the change that precedes it. */
 export const mapConnections = memoizeByReference(({ legs, stays }: TravellerTimeline) => {
   const connections = new Map<Booking, Connection>();
   const inboundLegs = new Set(stays.map(({ inboundLeg }) => inboundLeg));
-  const journeyLegs = legs.filter((leg) => !isTour(leg));
+  // A long delay moves a leg past its own connection.
+  const journeyLegs = legs
+    .filter((leg) => !isTour(leg))
+    .sort((first, second) => getScheduledInstant(first) - getScheduledInstant(second));
   journeyLegs.forEach((leg, index) => {
     const previous = journeyLegs[index - 1];
     if (!previous || inboundLegs.has(previous) || !continuesJourney(previous, leg)) return;
@@ -62,6 +75,7 @@ export const mapConnections = memoizeByReference(({ legs, stays }: TravellerTime
       previous,
       waitMs,
       isShort: waitMs !== null && waitMs < getMinWaitMs(previous, leg),
+      isMissed: isMissedByDelay(previous, leg),
       transfer: findTransfer(previous, leg),
     });
   });

@@ -2,7 +2,7 @@
 // be slept in. In doubt a leg precedes the check-in, since the opposite error hides a ticket.
 import { countItemsUpTo } from '@/lib/binary-search';
 import { HOUR_MS } from '@/lib/offset-date-time';
-import { findLatestLeg, getDepartureInstant, isFlight, isTour, type Leg } from './legs';
+import { findLatestLeg, getDepartureInstant, isConnection, isFlight, isTour, type Leg } from './legs';
 import {
   REGION_RADIUS_METERS,
   TOWN_RADIUS_METERS,
@@ -89,11 +89,33 @@ function classifyLeg(leg: Leg, approach: Approach): 'inbound' | 'after-check-in'
   return nightAfterMs > 0 && nightAfterMs >= nightBeforeMs ? 'inbound' : 'undecided';
 }
 
+/** With no places, two flights hours apart are an outing, once the traveller has had time to reach the room. */
+function mayBeRoundTrip(
+  outward: Leg,
+  back: Leg,
+  { room, leg: previous, earliestInstant }: Approach,
+): boolean {
+  if (outward.origin.place || back.destination.place || !isFlight(outward) || !isFlight(back)) return false;
+  const hasArrived = previous
+    ? !isConnection(previous, outward)
+    : measureNightMs(room, earliestInstant, outward.departureInstant) >= MIN_SLEEP_MS;
+  return (
+    hasArrived &&
+    !isConnection(outward, back) &&
+    [outward.origin, back.destination].every(({ timeZone }) =>
+      haveSameOffset(timeZone, room.location.timeZone, outward.departureInstant),
+    )
+  );
+}
+
 /** Returns the index of the leg that returns to the origin of `legs[index]` in time for the night, or -1. */
-function findReturnIndex(legs: readonly Leg[], index: number, room: RoomWindow): number {
+function findReturnIndex(legs: readonly Leg[], index: number, approach: Approach): number {
+  const { room } = approach;
   const outward = legs[index];
   const back = legs[index + 1];
-  if (!outward || !back || !isSamePlace(outward.origin.place, back.destination.place)) return -1;
+  if (!outward || !back) return -1;
+  if (!isSamePlace(outward.origin.place, back.destination.place) && !mayBeRoundTrip(outward, back, approach))
+    return -1;
   const nightAwayMs = measureNightMs(room, outward.arrivalInstant, back.departureInstant);
   const nightAfterMs = measureNightMs(room, back.arrivalInstant, room.endInstant);
   return nightAwayMs < Math.min(MIN_SLEEP_MS, nightAfterMs) ? index + 1 : -1;
@@ -136,7 +158,7 @@ export function findInboundLeg(
     if (isTour(leg)) continue;
     const role = classifyLeg(leg, approach);
     if (role === 'after-check-in') break;
-    const returnIndex = findReturnIndex(legs, index, room);
+    const returnIndex = findReturnIndex(legs, index, approach);
     if (returnIndex >= 0) index = returnIndex;
     else if (role === 'inbound') acceptLeg(leg);
   }

@@ -36,6 +36,11 @@ const TOUR_TITLE_PATTERN = /\b(tour|excursion|sightseeing)\b|экскурси/i;
 export const getDepartureInstant = (leg: Leg) => leg.departureInstant;
 export const getStartInstant = (booking: Booking) => booking.startInstant;
 
+/** Equals `departureInstant` unless the leg is delayed. */
+export function getScheduledInstant({ departureInstant, booking }: Leg): number {
+  return departureInstant - (booking.delayMinutes ?? 0) * MINUTE_MS;
+}
+
 export function isFlight({ booking }: Leg): boolean {
   return booking.type === 'flight';
 }

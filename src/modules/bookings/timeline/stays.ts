@@ -1,9 +1,10 @@
 import { countItemsUpTo } from '@/lib/binary-search';
 import { HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
 import type { Booking } from '../booking';
+import { findDistantActivitiesEnd } from './distant-activities';
 import { findInboundLeg } from './inbound-leg';
 import { findLatestLeg, isFlight, type Leg } from './legs';
-import type { TravellerLocation } from './location';
+import { REGION_RADIUS_METERS, isBeyond, measureSeparationMeters, type TravellerLocation } from './location';
 import { MAX_DEPARTURE_LEAD_MS, findOutboundLeg } from './outbound-leg';
 import { MIN_SLEEP_MS, createRoomWindow, measureNightMs, type RoomWindow } from './room-window';
 
@@ -15,7 +16,7 @@ export interface Stay {
   inboundLeg: Leg | null;
   /** The first leg of the journey that leaves for good. */
   outboundLeg: Leg | null;
-  /** The booked start, or later after `inboundLeg`. */
+  /** The booked start, or later after `inboundLeg` or an activity in another town. */
   checkInInstant: number;
   /** The booked end, or earlier before `outboundLeg`. Null when the booking has no end. */
   checkOutInstant: number | null;
@@ -28,7 +29,7 @@ interface RentalInstants {
 }
 
 /** A car that is collected this soon after an arrival is collected on the way to the room. */
-const MAX_PICK_UP_WAIT_MS = 2 * HOUR_MS;
+export const MAX_PICK_UP_WAIT_MS = 2 * HOUR_MS;
 /** How long before a departure the traveller leaves the room. */
 export const FLIGHT_LEAD_MS = 3 * HOUR_MS;
 const GROUND_LEAD_MS = 30 * MINUTE_MS;
@@ -92,5 +93,21 @@ export function buildStays(
       stay.checkOutInstant = Math.min(room.endInstant, Math.max(leavingInstant, checkInInstant + 1));
     }
     return stay;
+  });
+}
+
+/** Where no booked leg reaches a room, moves its check-in after the day's activities in another town. */
+export function postponeCheckIns(stays: readonly Stay[], activities: readonly Booking[]): Stay[] {
+  return stays.map((stay, index) => {
+    const { booking, location, inboundLeg, checkInInstant, checkOutInstant } = stay;
+    const origin = inboundLeg?.destination ?? stays[index - 1]?.location;
+    if (
+      inboundLeg &&
+      !isBeyond(measureSeparationMeters(inboundLeg.destination, location), REGION_RADIUS_METERS)
+    )
+      return stay;
+    const instant = findDistantActivitiesEnd(createRoomWindow(booking), origin, activities);
+    const isPostponed = instant > checkInInstant && instant < (checkOutInstant ?? Infinity);
+    return isPostponed ? { ...stay, checkInInstant: instant } : stay;
   });
 }

@@ -5,13 +5,14 @@ import { HOUR_MS } from '@/lib/offset-date-time';
 import type { Booking } from '../booking';
 import { listLiveBookings } from '../booking-status';
 import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../booking-types';
+import { mapLateLegs } from './late-arrivals';
 import { buildLegs, type Leg } from './legs';
-import { buildStays, type Stay } from './stays';
+import { buildStays, postponeCheckIns, type Stay } from './stays';
 import { buildWaypoints, type Waypoint } from './waypoints';
 
 /**
- * A leg or a stay depends only on the legs, stays and rentals within this long of its booked times, and on no
- * activity. That lets a caller build the timeline of a few days without reading the whole trip.
+ * A booking depends only on the legs, stays and rentals within this long of its booked times, and a check-in also on
+ * the activities of its day. That lets a caller build the timeline of a few days without reading the whole trip.
  */
 export const TIMELINE_CONTEXT_MS = 30 * HOUR_MS;
 export const ACTIVITY_TYPES = BOOKING_TYPES.filter(
@@ -26,6 +27,8 @@ export interface TravellerTimeline {
   legs: readonly Leg[];
   /** In order of their booked start. */
   stays: readonly Stay[];
+  /** Maps an activity or a car's pick-up to the delayed or rebooked leg that now arrives after its start. */
+  lateLegs: ReadonlyMap<Booking, Leg>;
   /** Built on first use, since the day plan does not need them. */
   listWaypoints(): readonly Waypoint[];
 }
@@ -42,8 +45,11 @@ export const buildTravellerTimeline = memoizeByReference(
     };
     for (const booking of bookings) groups[BOOKING_TYPE_DEFINITIONS[booking.type].category].push(booking);
     const legs = buildLegs(groups.transport, groups.stay);
-    const stays = buildStays(groups.stay, legs, groups.rental);
-    const listWaypoints = once(() => buildWaypoints(legs, stays, groups.rental.concat(groups.activity)));
-    return { bookings, legs, stays, listWaypoints };
+    const stays = postponeCheckIns(buildStays(groups.stay, legs, groups.rental), groups.activity);
+    const lateLegs = mapLateLegs(bookings, legs, TIMELINE_CONTEXT_MS);
+    const listWaypoints = once(() =>
+      buildWaypoints(legs, stays, groups.rental.concat(groups.activity), lateLegs),
+    );
+    return { bookings, legs, stays, lateLegs, listWaypoints };
   },
 );

@@ -30,6 +30,7 @@ export function buildWaypoints(
   legs: readonly Leg[],
   stays: readonly Stay[],
   visits: readonly Booking[],
+  lateLegs: ReadonlyMap<Booking, Leg>,
 ): Waypoint[] {
   const waypoints: Waypoint[] = [];
   const addWaypoint = (instant: number, location: TravellerLocation, certainty: Certainty) =>
@@ -57,7 +58,7 @@ export function buildWaypoints(
       addWaypoint(startInstant, locateAnyTimeBooking(booking, legs), 'estimated');
       continue;
     }
-    addWaypoint(startInstant, createLocation(place, timeZone), 'booked');
+    if (!lateLegs.has(booking)) addWaypoint(startInstant, createLocation(place, timeZone), 'booked');
     if (endInstant !== null && (toPlace || endTimeZone))
       addWaypoint(endInstant, createLocation(toPlace, endTimeZone ?? timeZone), 'booked');
   }

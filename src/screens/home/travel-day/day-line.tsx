@@ -60,6 +60,11 @@ export function DayLine({ isCurrentStay, ...props }: DayItemProps & { isCurrentS
             {getRowTitle(row)}
           </Text>
           {isDepartureRow(row) ? <DepartureDetails {...props} /> : <LineDetails {...props} />}
+          {row.lateArrivalInstant !== null && !isDepartureRow(row) && props.item.status === 'next' && (
+            <Text variant="labelStrong" color="warning">
+              {t('plan.lateArrival')}
+            </Text>
+          )}
           {isCurrentStay && booking.accessDetails ? (
             <AccessText accessDetails={booking.accessDetails} />
           ) : null}

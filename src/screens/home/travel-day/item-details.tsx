@@ -27,7 +27,8 @@ export function DepartureDetails({ item, bookings, today }: DayItemProps) {
   const { booking } = item.row;
   const serviceNumber = describeServiceNumber(booking, formatter);
   const placeName = booking.place?.iataCode ?? booking.place?.name ?? '';
-  const connection = item.status === 'next' && mapConnections(buildTravellerTimeline(bookings)).get(booking);
+  const isAhead = item.status === 'next' || item.status === 'missed';
+  const connection = isAhead && mapConnections(buildTravellerTimeline(bookings)).get(booking);
   const change = connection ? describeConnection(t, formatter, connection) : null;
   return (
     <>

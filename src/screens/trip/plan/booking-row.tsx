@@ -36,7 +36,7 @@ function RowTime({ row }: { row: PlanRow }) {
   const formatter = useFormatter();
   if (row.booking.isAllDay)
     return <TimeText variant="caption">{describeMissingTime(row.booking, t)}</TimeText>;
-  if (row.effectiveDate !== row.date)
+  if (row.effectiveDate !== row.date && row.category !== 'transport')
     return (
       <TimeText variant="caption" className="pr-1.5">
         {t(`plan.displacedTime.${row.kind}`)}
@@ -90,6 +90,11 @@ export const BookingRow = memo(function BookingRow({
     describeBookedTime(t, formatter, row) ??
     (isOutsideTrip ? formatter.formatDate(row.date, 'shortWithYear') : null);
   const hasTicket = !booking.isCancelled && getTicketRoute(booking) !== null;
+  // A missed connection has its own line above the row.
+  const warning =
+    row.lateArrivalInstant === null
+      ? overlappingTitle && t('plan.overlap', { title: overlappingTitle })
+      : row.category !== 'transport' && t('plan.lateArrival');
 
   const content = (
     <View className="pb-2.5">
@@ -123,11 +128,11 @@ export const BookingRow = memo(function BookingRow({
                     </Text>
                   )}
                   <StatusPill booking={booking} className="mt-1 self-start" />
-                  {overlappingTitle !== undefined && (
+                  {Boolean(warning) && (
                     <View className="flex-row items-center gap-1 pt-0.5">
                       <Icon name="alert-circle-outline" color="warning" size={14} />
                       <Text variant="caption" color="warning" numberOfLines={2} className="flex-1">
-                        {t('plan.overlap', { title: overlappingTitle })}
+                        {warning}
                       </Text>
                     </View>
                   )}

@@ -143,13 +143,16 @@ export function NightRow({ night }: { night: PlanNight }) {
 }
 
 /** Marks the booked day of a check-in or check-out that happens on another day. */
-export function MovedRowNote({ row: { kind, booking } }: { row: PlanRow }) {
+const MOVED_ROW_ICONS = { rental: 'car-outline', transport: 'globe-outline' } as const;
+
+export function MovedRowNote({ row: { kind, category, booking } }: { row: PlanRow }) {
   const { t } = useTranslation();
+  const isStay = category !== 'rental' && category !== 'transport';
   return (
     <View className="pb-2.5">
       <DayRemark
-        icon="bed-outline"
-        text={t(`plan.movedRow.${kind}`, { title: booking.title })}
+        icon={isStay ? 'bed-outline' : MOVED_ROW_ICONS[category]}
+        text={t(`plan.movedRow.${isStay ? kind : category}`, { title: booking.title })}
         booking={booking}
       />
     </View>
