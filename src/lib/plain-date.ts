@@ -3,6 +3,8 @@ import utc from 'dayjs/plugin/utc';
 
 dayjs.extend(utc);
 
+const UTC_DAY_MS = 86_400_000;
+
 /** A calendar date with no zone, as `YYYY-MM-DD`. String order equals date order. */
 export type PlainDate = string;
 /** A wall-clock time with no zone, as `HH:mm`. */
@@ -23,7 +25,7 @@ export function getMonthStart(date: PlainDate, monthOffset = 0): PlainDate {
 
 /** Returns `endDate - startDate` in days; negative when `endDate` is earlier. */
 export function countDaysBetween(startDate: PlainDate, endDate: PlainDate): number {
-  return parsePlainDate(endDate).diff(parsePlainDate(startDate), 'day');
+  return (Date.parse(endDate) - Date.parse(startDate)) / UTC_DAY_MS;
 }
 
 /** Returns every date from `startDate` to `endDate` inclusive. */

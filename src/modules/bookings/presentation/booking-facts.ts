@@ -1,7 +1,8 @@
 import { compact, union, uniq } from 'es-toolkit/array';
+import { memoize } from 'es-toolkit/function';
 import type { Formatter } from '@/i18n/formatter';
 import { getTranslate, type Translate } from '@/i18n/i18n';
-import { BOOKING_FIELD_NAMES, type BookingFieldName } from '@/lib/booking-kinds';
+import { BOOKING_FIELD_NAMES, type BookingFieldName, type BookingType } from '@/lib/booking-kinds';
 import { getLocalDate, type OffsetDateTime } from '@/lib/offset-date-time';
 import { joinTextParts } from '@/lib/text';
 import { formatUtcOffset } from '../../places/time-zones/time-zone-label';
@@ -9,7 +10,7 @@ import type { Booking, Passenger } from '../booking';
 import { getPassengerCoach, getScheduledStartAt } from '../booking-status';
 import { BOOKING_TYPE_DEFINITIONS, type ExtraFieldName } from '../booking-types';
 import { formatFullAddress, listBookingPlaces } from './booking-places';
-import { describeDuration, describeEndpoints, describeMissingTime } from './booking-times';
+import { describeDuration, describeEndpointTime, describeMissingTime } from './booking-times';
 import { formatDeadline } from './stay-details';
 
 export type FactKey =
@@ -34,9 +35,9 @@ export interface BookingFact {
 }
 
 /** The type's own fields come first. The others have a value when the booking was once of another type. */
-function listFieldNames({ type }: Booking): BookingFieldName[] {
-  return union(BOOKING_TYPE_DEFINITIONS[type].fields, BOOKING_FIELD_NAMES);
-}
+const listFieldNames = memoize((type: BookingType): readonly BookingFieldName[] =>
+  union(BOOKING_TYPE_DEFINITIONS[type].fields, BOOKING_FIELD_NAMES),
+);
 
 /** "Coach 5 · Seat 71". It names only a coach that is the traveller's own. */
 export function describeSeat({ coach, seat }: Passenger, t: Translate): string {
@@ -116,11 +117,11 @@ export function selectBookingFacts(booking: Booking, keys: FactKey[], formatter:
 /** Returns everything but the title and files, in reading order, with full dates, offsets and addresses. */
 export function listBookingFacts(booking: Booking, formatter: Formatter): BookingFact[] {
   const t = getTranslate(formatter.locale.language);
-  const endpoints = describeEndpoints(booking, formatter);
 
   function buildTimeFacts(key: 'start' | 'end', dateTime: OffsetDateTime | null): BookingFact[] {
     if (!dateTime) return [];
-    const { label, time } = endpoints[key];
+    const label = t(`bookingTypes.${booking.type}.${key}`);
+    const time = describeEndpointTime(booking, key, formatter);
     const date = formatter.formatDate(getLocalDate(dateTime), 'longWithYear');
     const zone = !booking.isAllDay && t('bookings.localZoneTime', { offset: formatUtcOffset(dateTime) });
     return [{ key, label, value: joinTextParts(date, time, zone) }];
@@ -132,7 +133,7 @@ export function listBookingFacts(booking: Booking, formatter: Formatter): Bookin
     value: joinTextParts(place.iataCode, formatFullAddress(place)),
   }));
   // A coach can also come from the travellers.
-  const fields = listFieldNames(booking).filter(
+  const fields = listFieldNames(booking.type).filter(
     (name) => name === 'coach' || booking.typeSpecificFields[name],
   );
   const passengerKey = booking.passengers.some(({ name }) => name) ? 'passengers' : 'seats';
@@ -154,7 +155,7 @@ export function listBookingFacts(booking: Booking, formatter: Formatter): Bookin
 /** Returns what a gate, a conductor or a front desk asks for. The service's number and phone are not among them. */
 export function listTicketFacts(booking: Booking, formatter: Formatter): BookingFact[] {
   const { numberField } = BOOKING_TYPE_DEFINITIONS[booking.type];
-  const keys = listFieldNames(booking).filter((field) => field !== numberField && field !== 'phone');
+  const keys = listFieldNames(booking.type).filter((field) => field !== numberField && field !== 'phone');
   return selectBookingFacts(booking, ['boardingTime', ...keys, 'seats'], formatter);
 }
 

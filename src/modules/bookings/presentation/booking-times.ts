@@ -60,6 +60,21 @@ export function describeTimeZone(t: Translate, city: string, offset: string): st
   return city === offset ? offset : t('bookings.zoneTime', { city, offset });
 }
 
+/** Returns `Endpoint.time`. */
+export function describeEndpointTime(
+  booking: Booking,
+  side: 'start' | 'end',
+  formatter: Formatter,
+): string | null {
+  const dateTime = side === 'start' ? booking.startAt : booking.endAt;
+  if (dateTime === null) return null;
+  const t = getTranslate(formatter.locale.language);
+  if (booking.isAllDay && side === 'start') return describeMissingTime(booking, t);
+  const time = formatter.formatTime(getLocalTime(dateTime));
+  if (BOOKING_TYPE_DEFINITIONS[booking.type].category !== 'stay') return time;
+  return t(side === 'start' ? 'bookings.fromTime' : 'bookings.untilTime', { time });
+}
+
 /** `zoneCities` name the zones. Without one, a zone is named after its own main city. */
 export function describeEndpoints(
   booking: Booking,
@@ -74,13 +89,6 @@ export function describeEndpoints(
   const endCity =
     endTimeZone === timeZone ? startCity : (zoneCities.end ?? getTimeZoneCity(endTimeZone, language));
 
-  function describeTime(side: 'start' | 'end', dateTime: OffsetDateTime): string {
-    if (isAllDay && side === 'start') return describeMissingTime(booking, t);
-    const time = formatter.formatTime(getLocalTime(dateTime));
-    if (BOOKING_TYPE_DEFINITIONS[type].category !== 'stay') return time;
-    return t(side === 'start' ? 'bookings.fromTime' : 'bookings.untilTime', { time });
-  }
-
   const describeEndpoint = (
     side: 'start' | 'end',
     dateTime: OffsetDateTime | null,
@@ -90,7 +98,7 @@ export function describeEndpoints(
     label: t(`bookingTypes.${type}.${side}`),
     place,
     date: dateTime && getLocalDate(dateTime),
-    time: dateTime && describeTime(side, dateTime),
+    time: describeEndpointTime(booking, side, formatter),
     zone: dateTime && !isAllDay ? describeTimeZone(t, city, formatUtcOffset(dateTime)) : null,
   });
 

@@ -1,3 +1,4 @@
+import { createKeyFilter } from './key-filter';
 import type { TextRange } from './mask-ranges';
 
 /** Whitespace, punctuation and symbols. */
@@ -15,10 +16,10 @@ export function splitCodeParts(text: string): string[] {
 }
 
 /** A code that was typed on a Russian keyboard reads the same. */
-const foldLookalikes = (text: string) =>
-  text
-    .toUpperCase()
-    .replace(/[АВЕКМНОРСТУХ]/g, (letter) => 'ABEKMHOPCTYX'.charAt('АВЕКМНОРСТУХ'.indexOf(letter)));
+const CYRILLIC_LOOKALIKES = 'АВЕКМНОРСТУХ';
+const LOOKALIKE_PATTERN = new RegExp(`[${CYRILLIC_LOOKALIKES}]`, 'g');
+const getLatinLookalike = (letter: string) => 'ABEKMHOPCTYX'.charAt(CYRILLIC_LOOKALIKES.indexOf(letter));
+const foldLookalikes = (text: string) => text.toUpperCase().replace(LOOKALIKE_PATTERN, getLatinLookalike);
 const normalizeCode = (text: string) => foldLookalikes(text.replace(SEPARATOR_PATTERN, ''));
 
 /** Returns the offset in `text` of each character of `normalizeCode(text)`. */
@@ -35,8 +36,10 @@ export function createCodeIndex() {
   // Trying each key on each text would be quadratic.
   const longKeysByPrefix = new Map<string, Set<string>>();
   const longKeyLengths = new Set<number>();
+  const keyFilter = createKeyFilter(normalizeCode);
 
   function addKey(key: string) {
+    keyFilter.addKey(key);
     if (key.length < PREFIX_LENGTH) return void shortKeys.add(key);
     const prefix = key.slice(0, PREFIX_LENGTH);
     longKeysByPrefix.set(prefix, (longKeysByPrefix.get(prefix) ?? new Set<string>()).add(key));
@@ -81,7 +84,7 @@ export function createCodeIndex() {
       let key = '';
       for (let index = firstIndex; index < parts.length && key.length < PREFIX_LENGTH; index += 1) {
         const part = parts[index] as RegExpExecArray;
-        key += part[0].toUpperCase();
+        key += foldLookalikes(part[0]);
         if (shortKeys.has(key)) ranges.push({ start, end: part.index + part[0].length });
       }
     });
@@ -93,6 +96,6 @@ export function createCodeIndex() {
   }
 
   const findCodes = (text: string) =>
-    findLongKeys(text).concat(shortKeys.size > 0 ? findShortKeys(text) : []);
+    keyFilter.mayContainKey(text) ? findLongKeys(text).concat(findShortKeys(text)) : [];
   return { addCode, findCodes };
 }

@@ -105,16 +105,17 @@ export function createNameIndex() {
     return !getKey(word) || particleKeys.has(getKey(word));
   }
 
+  const startsName = (word: string, index: number, words: string[]) =>
+    isNameWord(word) || isJoinedName(word, words[index + 1]);
+
   function findNames(text: string): TextRange[] {
     const words = keys.size > 0 ? (text.match(WORD_PATTERN) ?? []) : [];
-    const startsName = (word: string, index: number) =>
-      isNameWord(word) || isJoinedName(word, words[index + 1]);
     if (!words.some(startsName)) return [];
 
     const runs: (TextRange & { hasName: boolean })[] = [];
     [...text.matchAll(WORD_PATTERN)].forEach(({ 0: word, index: start }, index) => {
       const end = start + word.length;
-      const hasName = startsName(word, index) || isJoinedName(words[index - 1], word);
+      const hasName = startsName(word, index, words) || isJoinedName(words[index - 1], word);
       if (!hasName && !isNameAffix(word, text.charAt(end))) return;
       const run = runs.at(-1);
       if (!run || !NAME_SEPARATOR.test(text.slice(run.end, start))) runs.push({ start, end, hasName });

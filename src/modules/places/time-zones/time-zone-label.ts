@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit/function';
 import type { Language } from '@/i18n/locale';
 import type { OffsetDateTime } from '@/lib/offset-date-time';
 import { getTimeZoneTable } from './time-zone-table';
@@ -11,9 +12,13 @@ export function getTimeZoneCity(timeZone: string, language: Language): string {
   return { en, ru }[language] ?? timeZone.slice(timeZone.lastIndexOf('/') + 1).replaceAll('_', ' ');
 }
 
+const formatOffsetSuffix = memoize((suffix: string) => {
+  const [hours = '', minutes] = suffix.slice(1).split(':');
+  if (hours === '00' && minutes === '00') return 'UTC';
+  return `UTC${suffix.startsWith('-') ? '−' : '+'}${Number(hours)}${minutes === '00' ? '' : `:${minutes}`}`;
+});
+
 /** Returns "UTC+2", "UTC−3:30" or "UTC". */
 export function formatUtcOffset(dateTime: OffsetDateTime): string {
-  const [hours = '', minutes] = dateTime.slice(-5).split(':');
-  if (hours === '00' && minutes === '00') return 'UTC';
-  return `UTC${dateTime.at(-6) === '-' ? '−' : '+'}${Number(hours)}${minutes === '00' ? '' : `:${minutes}`}`;
+  return formatOffsetSuffix(dateTime.slice(-6));
 }

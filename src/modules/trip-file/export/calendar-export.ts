@@ -18,7 +18,7 @@ import { createItemReporter, type TransferOptions } from '@/lib/transfer-progres
 // ical.js does not count a continuation line's leading space, and RFC 5545 allows 75 octets with it.
 ICAL.foldLength = 74;
 
-const CALENDAR_END = 'END:VCALENDAR\r\n';
+const SHORT_ASCII_LINE_PATTERN = new RegExp(`^[ -~]{0,${ICAL.foldLength}}$`);
 
 /** A property in jCal (RFC 7265), which ical.js escapes and folds into iCalendar text. */
 type CalendarProperty = [name: string, parameters: object, type: string, value: unknown];
@@ -37,6 +37,20 @@ function buildTextProperty(name: string, text: string): CalendarProperty {
 
 function buildUtcProperty(name: string, instant: number): CalendarProperty {
   return [name, {}, 'date-time', `${new Date(instant).toISOString().slice(0, 19)}Z`];
+}
+
+/** ical.js folds a line character by character, so a line that fits bypasses that step. */
+function serializeProperties(properties: CalendarProperty[]): string {
+  let text = '';
+  for (const property of properties) {
+    const line = ICAL.stringify.property(property, ICAL.design.icalendar, true);
+    text += `${SHORT_ASCII_LINE_PATTERN.test(line) ? line : ICAL.helpers.foldline(line)}\r\n`;
+  }
+  return text;
+}
+
+function serializeComponent(name: string, content: string): string {
+  return `BEGIN:${name}\r\n${content}END:${name}\r\n`;
 }
 
 function listEvents(booking: Booking, { locale }: Formatter): CalendarEvent[] {
@@ -73,13 +87,12 @@ function listEvents(booking: Booking, { locale }: Formatter): CalendarEvent[] {
   ];
 }
 
-function buildEventComponents(booking: Booking, formatter: Formatter, now: number) {
+function serializeEvents(booking: Booking, formatter: Formatter, timestampLine: string): string[] {
   const t = getTranslate(formatter.locale.language);
   const factLines = listBookingFacts(booking, formatter).map(({ label, value }) => `${label}: ${value}`);
   return listEvents(booking, formatter).map(({ uid, summary, place, timeProperties }) => {
     const properties = [
       buildTextProperty('uid', `${uid}@holdall`),
-      buildUtcProperty('dtstamp', now),
       ...timeProperties,
       // Some calendars ignore `status`.
       buildTextProperty(
@@ -92,7 +105,7 @@ function buildEventComponents(booking: Booking, formatter: Formatter, now: numbe
     if (place) properties.push(buildTextProperty('location', formatFullAddress(place)));
     if (hasCoordinates(place))
       properties.push(['geo', {}, 'float', [place.lat.toFixed(6), place.lon.toFixed(6)]]);
-    return ['vevent', properties, []];
+    return serializeComponent('VEVENT', timestampLine + serializeProperties(properties));
   });
 }
 
@@ -104,12 +117,10 @@ export async function exportCalendar(
   options: TransferOptions = {},
 ): Promise<OutgoingFile> {
   const reportProgress = createItemReporter(options, bookings.length);
-  const now = clock.getNow();
+  const timestampLine = serializeProperties([buildUtcProperty('dtstamp', clock.getNow())]);
   const eventTexts: string[] = [];
   for (const booking of bookings) {
-    // Serialising the whole calendar in one call would block JavaScript.
-    for (const component of buildEventComponents(booking, formatter, now))
-      eventTexts.push(ICAL.stringify(component));
+    eventTexts.push(...serializeEvents(booking, formatter, timestampLine));
     await reportProgress(1);
   }
   const properties = [
@@ -117,8 +128,9 @@ export async function exportCalendar(
     buildTextProperty('prodid', '-//Holdall//Trip export//EN'),
     buildTextProperty('name', trip.name),
   ];
-  const header = ICAL.stringify(['vcalendar', properties, []]).slice(0, -CALENDAR_END.length);
-  const bytes = new TextEncoder().encode(header + eventTexts.join('') + CALENDAR_END);
+  const bytes = new TextEncoder().encode(
+    serializeComponent('VCALENDAR', serializeProperties(properties) + eventTexts.join('')),
+  );
   const file = { fileName: sanitizeFileName(trip.name, 'ics'), mimeType: 'text/calendar' };
   return writeOutgoingFile(file, (path) => writeFileBytes(fileStore, path, bytes));
 }

@@ -1,6 +1,4 @@
 import { intersection, partition } from 'es-toolkit/array';
-import { once } from 'es-toolkit/function';
-import { pick } from 'es-toolkit/object';
 import * as z from '@/lib/zod.prebundled';
 import type { Barcode } from '../../barcodes/barcode';
 import { MAX_TITLE_LENGTH, bookingInputSchema, type Booking } from '../../bookings/booking';
@@ -15,25 +13,6 @@ import { defineTripSection, type PlanField, type Redactor } from './trip-section
 const BASE_SYMBOLOGIES = ['qr', 'aztec', 'pdf417', 'data_matrix', 'code128'];
 
 export const TITLE_FIELD: PlanField = { name: 'title', maxLength: MAX_TITLE_LENGTH, isRequired: true };
-/** The allowlist of "Plan only". Any other field is sent with its schema's default. */
-const PLAN_FIELD_NAMES = [
-  'id',
-  'originId',
-  'tripId',
-  'type',
-  'startAt',
-  'endAt',
-  'startInstant',
-  'endInstant',
-  'timeZone',
-  'endTimeZone',
-  'isTimeZoneChosen',
-  'isEndTimeZoneChosen',
-  'isAllDay',
-  'dayPosition',
-  'delayMinutes',
-  'isCancelled',
-] as const;
 
 /** The zones come first: a datetime cannot be read without its zone, and the error should name the cause. */
 const encodedFieldsSchema = z.object({
@@ -82,24 +61,42 @@ function decodeFields(source: JsonRecord, location: string): JsonRecord {
   };
 }
 
-const getDefaultFields = once(() => ({
-  ...bookingInputSchema.parse({
-    type: 'event',
-    title: '-',
-    startAt: '2027-01-01T00:00:00+00:00',
-    timeZone: 'UTC',
-  }),
-  attachments: [],
-  barcodes: [],
-}));
-
+/** Every field is named, so a new one is a type error until "Plan only" sends or omits it. */
 function redactBooking(booking: Booking, { redactPlace, redactText }: Redactor): Booking {
   return {
-    ...getDefaultFields(),
-    ...pick(booking, PLAN_FIELD_NAMES),
+    id: booking.id,
+    originId: booking.originId,
+    tripId: booking.tripId,
+    type: booking.type,
+    startAt: booking.startAt,
+    endAt: booking.endAt,
+    startInstant: booking.startInstant,
+    endInstant: booking.endInstant,
+    timeZone: booking.timeZone,
+    endTimeZone: booking.endTimeZone,
+    isTimeZoneChosen: booking.isTimeZoneChosen,
+    isEndTimeZoneChosen: booking.isEndTimeZoneChosen,
+    isAllDay: booking.isAllDay,
+    dayPosition: booking.dayPosition,
+    delayMinutes: booking.delayMinutes,
+    isCancelled: booking.isCancelled,
     title: redactText(booking.id, TITLE_FIELD, booking.title),
     place: redactPlace(booking.place),
     toPlace: redactPlace(booking.toPlace),
+    company: null,
+    code: null,
+    notes: null,
+    boardingTime: null,
+    pin: null,
+    accessDetails: null,
+    cancellationDeadline: null,
+    typeSpecificFields: {},
+    passengers: [],
+    ticketKey: null,
+    isVisited: false,
+    history: [],
+    attachments: [],
+    barcodes: [],
   };
 }
 

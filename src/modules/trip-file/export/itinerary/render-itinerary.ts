@@ -8,7 +8,7 @@ import { getTranslate } from '@/i18n/i18n';
 import type { PlainDate } from '@/lib/plain-date';
 import { joinTextParts } from '@/lib/text';
 import { listBookingFacts, type BookingFact } from '../../../bookings/presentation/booking-facts';
-import { describeEndpoints } from '../../../bookings/presentation/booking-times';
+import { describeEndpointTime } from '../../../bookings/presentation/booking-times';
 import { renderBannerSvg } from '../../../covers/cover-art';
 import type { Idea } from '../../../ideas/idea';
 import { groupNotesByDate } from '../../../plan/day-notes';
@@ -34,7 +34,9 @@ function renderFacts(facts: BookingFact[]): string {
 }
 
 async function renderQrCode(code: string): Promise<string> {
-  return `<figure>${await QRCode.toString(code, { type: 'svg', maskPattern: QR_MASK_PATTERN })}${renderText('figcaption', code)}</figure>`;
+  // Given a string, the encoder searches for the shortest mix of modes, which saves a short code nothing.
+  const svg = await QRCode.toString([{ data: code }], { type: 'svg', maskPattern: QR_MASK_PATTERN });
+  return `<figure>${svg}${renderText('figcaption', code)}</figure>`;
 }
 
 /** A booking's facts and QR code appear once, on its start row. */
@@ -42,7 +44,7 @@ async function renderRow(row: PlanRow, formatter: Formatter): Promise<string> {
   const { kind, booking } = row;
   const t = getTranslate(formatter.locale.language);
   const bookedDate = row.date === row.effectiveDate ? '' : `${formatter.formatDate(row.date, 'short')}, `;
-  const time = renderText('time', bookedDate + (describeEndpoints(booking, formatter)[kind].time ?? ''));
+  const time = renderText('time', bookedDate + (describeEndpointTime(booking, kind, formatter) ?? ''));
   if (booking.isCancelled) {
     const title = renderText('h3', t('changes.cancelledTitle', { title: booking.title }));
     const summary = renderText('p', joinTextParts(describeRowDetails(t, formatter, row), booking.code));

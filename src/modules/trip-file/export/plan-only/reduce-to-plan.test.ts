@@ -70,6 +70,7 @@ test('a name and a code that only a boarding pass holds are masked', async () =>
 });
 
 test.each([
+  [{ pin: 'АВ12' }, 'Домофон ав12', 'Домофон •••'],
   [{ pin: '2027' }, 'Safe 2027, route 20271', 'Safe •••, route 20271'],
   [{ accessDetails: 'Door code: 4821#\nFloor 3' }, 'Flat 3, door 4821', 'Flat 3, door •••'],
   [{ passengers: [{ ticketNumber: '220-1234567890' }] }, 'Refund 1234567890', 'Refund •••'],
