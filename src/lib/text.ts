@@ -1,5 +1,6 @@
 import { uniq } from 'es-toolkit/array';
 import { deburr } from 'es-toolkit/string';
+import { normalizeInput } from './normalize-input';
 
 const MAX_SEARCH_TERM_COUNT = 12;
 const SEARCH_TERM_PATTERN = /[^ ,;]+/g;
@@ -23,7 +24,8 @@ export function foldSearchText(text: string): string {
 
 /** Returns the distinct folded words of `query`. Words past `MAX_SEARCH_TERM_COUNT` are ignored. */
 export function splitSearchTerms(query: string): string[] {
-  return uniq(foldSearchText(query).match(SEARCH_TERM_PATTERN) ?? []).slice(0, MAX_SEARCH_TERM_COUNT);
+  const terms = foldSearchText(normalizeInput(query)).match(SEARCH_TERM_PATTERN) ?? [];
+  return uniq(terms).slice(0, MAX_SEARCH_TERM_COUNT);
 }
 
 /** Removes the punctuation that codes and numbers are grouped by. */

@@ -55,6 +55,7 @@ export default {
       tooLarge: 'This file is over {{megabytes}} MB. Export a smaller list.',
       tooMany: 'There are more than {{value}} places here. Add them in smaller lists.',
       damaged: 'This file is damaged or cut short. Export it again.',
+      wrongEncoding: 'The letters in this file cannot be read. Save it as UTF-8 and open it again.',
       unsupported: 'This is not a KML, KMZ, GPX or GeoJSON file.',
       empty: 'There are no places here. For a short map link, put the place’s name before it.',
       unknown: 'The list could not be read. Open or paste it again.',

@@ -32,7 +32,7 @@ const valueChangeSchema = z.object({
 const historyEntrySchema = z.object({
   id: identifierSchema,
   kind: z.enum(HISTORY_KINDS).catch('updated'),
-  createdAt: z.iso.datetime(),
+  createdAt: z.iso.datetime({ offset: true }),
   changes: z.array(valueChangeSchema).max(MAX_ITEM_COUNT).default([]),
   /** The passes and files, as in `ticket-keys.ts`, that were issued for what this entry replaced. */
   outdatedKeys: z.array(identifierSchema).max(MAX_ITEM_COUNT).default([]),

@@ -1,6 +1,7 @@
 import * as currencies from '@dinero.js/currencies';
 import { memoize } from 'es-toolkit/function';
 import type { Formatter } from '@/i18n/formatter';
+import { normalizeInput } from '@/lib/normalize-input';
 
 /** In minor units. The sum of a trip's costs therefore stays a safe integer. */
 export const MAX_AMOUNT = 999_999_999_999;
@@ -38,7 +39,9 @@ export function getDecimalPlaceCount(currency: string): number {
 
 /** A lone separator before three digits is ambiguous, and is a decimal mark only with `prefersDecimal`. */
 function splitDecimal(text: string, prefersDecimal: boolean) {
-  const normalized = text.trim().replace(/[\s'’]+/g, ' ');
+  const normalized = normalizeInput(text)
+    .trim()
+    .replace(/[\s'’]+/g, ' ');
   if (!/^(?=.*\d)[\d .,]{1,30}$/.test(normalized)) return null;
   const [, head = '', mark, tail = ''] = /^(.*)([.,])(\d*)$/.exec(normalized) ?? [];
   const isAmbiguous = /^[1-9]\d{0,2}$/.test(head) && tail.length === 3;

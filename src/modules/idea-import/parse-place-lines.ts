@@ -1,12 +1,13 @@
 import { compact, difference } from 'es-toolkit/array';
+import { normalizeInput } from '@/lib/normalize-input';
 import { splitSearchTerms } from '@/lib/text';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { findLink } from '../places/links/parse-map-link';
 import { parsePlaceQuery } from '../places/search/parse-place-query';
 import { assertPlaceCount, type ListedPlace } from './place-list';
 
-/** A bullet, a number or a check box. */
-const LIST_MARKER_PATTERN = /^(?:[-–—*+]\s+|[•·▪◦☐☑✓✔]\s*|\d{1,4}[.)]\s+|\d{1,4}\))?(?:\[[ xX]?\]\s*)?/;
+/** A reply's quotation marks, then a bullet, a number or a check box. */
+const LIST_MARKER_PATTERN = /^[> ]*(?:[-–—*+]\s+|[•·▪◦☐☑✓✔]\s*|\d{1,4}[.)]\s+|\d{1,4}\))?(?:\[[ xX]?\]\s*)?/;
 const TRAILING_POINT_PATTERN =
   /^(.{0,199}?[^\d\s,;:(.–—-])[\s,;:(–—]+(?:- )?(-?\d{1,2}\.\d{3,}[\s,;]+-?\d{1,3}\.\d{3,})\)?$/;
 
@@ -44,7 +45,7 @@ export function parsePlaceLine(line: string): ListedPlace {
 export async function parsePlaceLines(text: string, yieldIfDue: YieldIfDue): Promise<ListedPlace[]> {
   const lines: string[] = [];
   for (const [rawLine] of text.matchAll(/\S[^\r\n\u2028]*/g)) {
-    const line = rawLine.replace(LIST_MARKER_PATTERN, '').trim();
+    const line = normalizeInput(rawLine).replace(LIST_MARKER_PATTERN, '').trim();
     if (/[^\s=_*–—-]/.test(line)) assertPlaceCount(lines.push(line));
   }
   const places: ListedPlace[] = [];

@@ -19,7 +19,7 @@ export class PlaceListError extends Error {
   override name = 'PlaceListError';
 
   constructor(
-    readonly reason: 'tooLarge' | 'tooMany' | 'damaged' | 'unsupported' | 'empty',
+    readonly reason: 'tooLarge' | 'tooMany' | 'damaged' | 'wrongEncoding' | 'unsupported' | 'empty',
     message: string,
   ) {
     super(message);

@@ -141,6 +141,7 @@ test.each([
   ['unsupported', '{"a": 1}'],
   ['unsupported', zipSync({ 'trip.json': new Uint8Array(3) })],
   ['empty', '<kml/>'],
+  ['wrongEncoding', new Uint8Array(Buffer.from('Café Central', 'latin1'))],
   ['empty', ''],
 ])('refuses a file as %s (%#)', async (reason, content) => {
   await expect(reviewFile(content)).rejects.toMatchObject({ reason });

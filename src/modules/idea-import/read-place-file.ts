@@ -29,6 +29,12 @@ function decodeText(bytes: Uint8Array<ArrayBuffer>): string {
   return legacyHookDecode(bytes, encoding || 'utf-8');
 }
 
+function requireDecodedNames(places: ListedPlace[]): ListedPlace[] {
+  const index = places.findIndex(({ name }) => name?.includes('\ufffd'));
+  if (index < 0) return places;
+  throw new PlaceListError('wrongEncoding', `the name at index ${index} has a replacement character`);
+}
+
 function detectFormat(text: string) {
   const header = text.slice(0, HEADER_LENGTH).replace(WRAPPER_LINE_PATTERN, '');
   return FORMAT_PATTERNS.find(([, pattern]) => pattern.test(header))?.[0] ?? 'lines';
@@ -79,7 +85,8 @@ export async function readPlaceFile(
     if (isDamagedZip) throw new PlaceListError('damaged', 'the archive has no central directory');
     if (kmlEntries.length === 0) {
       assertFileSize(handle.sizeBytes);
-      return await readPlaceText(decodeText(await handle.read(0, handle.sizeBytes)), yieldIfDue);
+      const text = decodeText(await handle.read(0, handle.sizeBytes));
+      return requireDecodedNames(await readPlaceText(text, yieldIfDue));
     }
     assertFileSize(sumBy(kmlEntries, ({ uncompressedSize }) => uncompressedSize));
     const { readZipEntry } = await loadZipReader();
@@ -88,7 +95,7 @@ export async function readPlaceFile(
       const text = decodeText(await readZipEntry(entry, yieldIfDue));
       assertPlaceCount(places.push(...(await readXmlPlaces(text, 'kml', yieldIfDue))));
     }
-    return places;
+    return requireDecodedNames(places);
   } catch (error) {
     throw error instanceof ZipError ? new PlaceListError('damaged', error.message) : error;
   } finally {

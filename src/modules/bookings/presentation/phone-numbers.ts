@@ -1,3 +1,5 @@
+import { normalizeInput } from '@/lib/normalize-input';
+
 const MIN_DIGIT_COUNT = 5;
 /** A slash after this many digits separates two numbers. Before that, it follows an area code. */
 const MIN_COMPLETE_DIGIT_COUNT = 7;
@@ -20,10 +22,8 @@ function splitAtSlashes(text: string): string[] {
 
 /** Returns the numbers in a free-text phone field as digits with an optional plus, ready for a `tel:` URL. */
 export function listPhoneNumbers(text: string): string[] {
-  const candidates = text
+  const candidates = normalizeInput(text)
     .normalize('NFKC')
-    // Contacts apps wrap a copied number in invisible direction marks.
-    .replace(/[\u200b-\u200f\u202a-\u202e]/g, '')
     .replace(/\+ +/g, '+')
     .replace(EXTENSION_OR_TIME, ',')
     .match(NUMBER);

@@ -12,7 +12,7 @@ const SUFFIX_PATTERN = new RegExp(`^(${LETTERED_ANGLE}[NSEW])${SEPARATOR}*(${LET
 const PREFIX_PATTERN = new RegExp(`^([NSEW] ?${LETTERED_ANGLE})${SEPARATOR}*([NSEW] ?${LETTERED_ANGLE})$`);
 
 const REPLACEMENTS: [RegExp, string][] = [
-  [/[()[\]\u200b-\u200f\u202a-\u202e]/g, ''],
+  [/[()[\]]/g, ''],
   [/\s+/g, ' '],
   [/^ ?(?:LAT(?:ITUDE)?|ШИРОТА)[:= ]*(.+?)(?:LON(?:G|GITUDE)?|LNG|ДОЛГОТА)[:= ]+/, '$1'],
   [/[\u2010-\u2015\u2212]/g, '-'],

@@ -1,5 +1,6 @@
 import { compact } from 'es-toolkit/array';
 import type { Coordinates } from '@/lib/geo';
+import { normalizeInput } from '@/lib/normalize-input';
 import { sanitizeText } from '@/lib/validation';
 import { decodePlusCode, findPlusCode } from '../links/grid-codes';
 import { findLink, parseMapLink } from '../links/parse-map-link';
@@ -26,7 +27,8 @@ export type PlaceQuery = ResolvedPlaceQuery | ShortPlusCodeQuery;
 
 /** Removes links, and what only separated `text` from a link or a code. */
 function cleanLabel(text = ''): string {
-  return sanitizeText((findLink(text)?.otherParts.join(' ') ?? text).slice(0, MAX_PLACE_NAME_LENGTH))
+  const label = normalizeInput(findLink(text)?.otherParts.join(' ') ?? text);
+  return sanitizeText(label.slice(0, MAX_PLACE_NAME_LENGTH))
     .replace(/\s+/g, ' ')
     .replace(EDGE_PUNCTUATION_PATTERN, '')
     .replace(/^[(["]([^()[\]"]*)[)\]"]?$/, '$1');
@@ -56,9 +58,10 @@ function parseText(text: string, defaultName: string | null): PlaceQuery {
 /** Classifies what the user typed or pasted. Only a `text` query may be sent to the search server, and it has no link. */
 export function parsePlaceQuery(input: string): PlaceQuery {
   if (input.length > MAX_LINK_LENGTH) return { kind: 'invalid', reason: 'tooLong' };
-  const message = findLink(input.replace(/[\u200b-\u200f\u202a-\u202e]/g, ''));
+  const normalizedInput = normalizeInput(input);
+  const message = findLink(normalizedInput);
   if (!message) {
-    const text = input.replace(/\s+/g, ' ').trim();
+    const text = normalizedInput.replace(/\s+/g, ' ').trim();
     return text.length > MAX_PLACE_NAME_LENGTH
       ? { kind: 'invalid', reason: 'tooLong' }
       : parseText(text, null);
