@@ -2,7 +2,7 @@ import type { Language } from '@/i18n/locale';
 import { estimateDistanceMeters } from '@/lib/geo';
 import type { Services } from '@/services/services';
 import { convertToPlaceInput, getPlaceName } from '../map-index/places/map-place';
-import { matchPlaceName } from '../map-index/search/match-place-name';
+import { STOP_KINDS, matchPlaceName } from '../map-index/search/match-place-name';
 import type { MapSearchResult } from '../map-index/search/search-map-places';
 import type { PinSource } from './look-up-pins';
 import type { MatchDoubt } from './pin-match';
@@ -14,7 +14,8 @@ export function findDoubt(
   { place, match }: MapSearchResult,
   results: MapSearchResult[],
 ): MatchDoubt | undefined {
-  if (match !== 'name' || place.kind === 'street') return { kind: 'approximate' };
+  if (match !== 'name' || place.kind === 'street' || STOP_KINDS.includes(place.kind))
+    return { kind: 'approximate' };
   const hasBranch = results.some(
     (other) =>
       other.place.kind === place.kind && estimateDistanceMeters(other.place, place) > MIN_BRANCH_METERS,

@@ -5,14 +5,38 @@ import { foldName, splitWords } from '../places/search-keys';
 
 const MAX_MAP_QUERY_LENGTH = 200;
 const MIN_CATEGORY_PREFIX_LENGTH = 3;
-/** "12", "12a", "12 a", "12/1" or "12-14". */
-const HOUSE_NUMBER = String.raw`\d{1,5}(?:[/-]\d{1,4})?(?: ?[a-z])?`;
-/** What follows a comma is a postcode or a town. */
-const NUMBER_LAST_PATTERN = new RegExp(`^([^,]+?)[ ,]+(?:(?:d|dom|no|nr)[. ]+)?(${HOUSE_NUMBER}) ?(?:,|$)`);
-const NUMBER_FIRST_PATTERN = new RegExp(`^(${HOUSE_NUMBER})[ ,]+([^,]+)`);
 
-/** Results are nearest first anyway, so "nearest pharmacy" and "аптека рядом" mean the category. Matches folded text. */
+// These patterns match folded text, in which Cyrillic is romanised.
+/** "12", "12a", "12 a", "12/1", "12-14" or "12k1". */
+const HOUSE_NUMBER = String.raw`\d{1,5}(?:[/-]\d{1,4})?(?: ?[a-z])?(?:[ks]\d{1,2})?`;
+const NUMBER_LAST_PATTERN = new RegExp(
+  `(?:^|,)([^,]+?)[ ,]+(?:(?:d|dom|no|nr)[. ]*)?(${HOUSE_NUMBER}) ?(?=,|$)`,
+  'g',
+);
+const NUMBER_FIRST_PATTERN = new RegExp(`(?:^|,) ?(${HOUSE_NUMBER})[ ,]+([^,]+)`, 'g');
+/** A flat, an office, an entrance or a floor. */
+const UNIT_PATTERN =
+  /\b(?:kv|kvartira|ofis|podieezd|etazh|flat|apt|apartment|unit|suite|floor|top)[. ]*\d+[a-z]?|, ?\d+ (?:podieezd|etazh)\b/g;
+/** "12, корп. 1" and "12 стр. 1", which maps write as "12к1" and "12с1". */
+const BUILDING_PATTERN = /(\d[a-z]?)[, ]*(?:(k)(?:orp|orpus)?|(s)(?:tr|troenie)?)[. ]*(?=\d)/g;
+const MAX_ADDRESS_COUNT = 3;
+
+/** Words that people add to a name and that the map's name may lack. */
+const getDescriptorWords = once(
+  () =>
+    new Set(
+      splitWords(`street st road rd avenue ave av boulevard blvd улица ул проспект просп пр-т пр-кт бульвар б-р переулок
+        пер tower monument mall restaurant cafe башня монумент торговый центр тц трц бц жк ресторан кафе`),
+    ),
+);
+
+/** Results are nearest first anyway, so "nearest pharmacy" and "аптека рядом" mean the category. */
 const PROXIMITY_PATTERN = /^(?:nearest|closest|blizha\w+) | (?:near|near me|nearby|r[iy]adom|poblizosti)$/g;
+
+export interface AddressQuery {
+  streetWords: string[];
+  houseNumber: string;
+}
 
 export interface MapQuery {
   words: string[];
@@ -20,7 +44,8 @@ export interface MapQuery {
   namedKinds: PlaceKind[];
   /** The kinds whose word the query starts, as "pharm" does. */
   startedKinds: PlaceKind[];
-  address: { streetWords: string[]; houseNumber: string } | null;
+  /** Each part of the query that may be a street and a house number. */
+  addresses: AddressQuery[];
 }
 
 const listCategoryWords = once(() =>
@@ -39,13 +64,22 @@ export function findNamedKinds(foldedText: string): PlaceKind[] {
   return findKinds((text) => text === foldedText);
 }
 
-function parseAddress(foldedText: string): MapQuery['address'] {
-  const [street, houseNumber] =
-    NUMBER_LAST_PATTERN.exec(foldedText)?.slice(1) ??
-    NUMBER_FIRST_PATTERN.exec(foldedText)?.slice(1).reverse() ??
-    [];
-  const streetWords = splitWords(street ?? '');
-  return houseNumber && streetWords.length > 0 ? { streetWords, houseNumber } : null;
+/** Returns `words`, and then `words` without their descriptors if that leaves another query. */
+export function listWordVariants(words: string[]): string[][] {
+  const nameWords = words.filter((word) => !getDescriptorWords().has(word));
+  return nameWords.length > 0 && nameWords.length < words.length ? [words, nameWords] : [words];
+}
+
+function parseAddresses(foldedText: string): AddressQuery[] {
+  if (!/\d/.test(foldedText)) return [];
+  const text = foldedText.replace(UNIT_PATTERN, ',').replace(BUILDING_PATTERN, '$1$2$3');
+  return [
+    ...Array.from(text.matchAll(NUMBER_LAST_PATTERN), ([, street, houseNumber]) => [street, houseNumber]),
+    ...Array.from(text.matchAll(NUMBER_FIRST_PATTERN), ([, houseNumber, street]) => [street, houseNumber]),
+  ]
+    .map(([street = '', houseNumber = '']) => ({ streetWords: splitWords(street), houseNumber }))
+    .filter(({ streetWords }) => streetWords.length > 0)
+    .slice(0, MAX_ADDRESS_COUNT);
 }
 
 export function parseMapQuery(input: string): MapQuery {
@@ -55,5 +89,5 @@ export function parseMapQuery(input: string): MapQuery {
   const namedKinds = findNamedKinds(phrase.replace(PROXIMITY_PATTERN, ''));
   const isPrefix = namedKinds.length === 0 && phrase.length >= MIN_CATEGORY_PREFIX_LENGTH;
   const startedKinds = isPrefix ? findKinds((text) => text.startsWith(phrase)) : [];
-  return { words, namedKinds, startedKinds, address: parseAddress(foldedText) };
+  return { words, namedKinds, startedKinds, addresses: parseAddresses(foldedText) };
 }

@@ -30,6 +30,8 @@ const TILES = {
       createPoi('castle', 'castle', 'Hofburg', [700, 700], { 'name:en': 'Imperial Palace', 'name:ru': 'Хофбург' }),
       createPoi('attraction', 'attraction', 'Бәйтерек', [900, 900]),
       createPoi('place_of_worship', 'buddhist', '金龍山浅草寺', [950, 900], { 'name:latin': 'Sensō-ji' }),
+      createPoi('bus', 'bus_stop', 'Stadtturm', [1300, 100]),
+      createPoi('attraction', 'attraction', 'Alter Stadtturm', [1400, 100]),
       createPoi('lodging', 'hotel', 'Adler', [1000, 100]),
       createPoi('railway', 'station', 'Hauptbahnhof', [1200, 100]),
       createPoi('atm', 'atm', null, [150, 100]),
@@ -44,6 +46,10 @@ const TILES = {
       [{ housenumber: '12' }, [1000, 2030]],
       [{ housenumber: '12' }, [1500, 3030]],
       [{ housenumber: '7А' }, [400, 3030]],
+      [{ housenumber: '9 к1' }, [600, 3030]],
+      [{ housenumber: '1' }, [800, 3450]],
+      [{ housenumber: '5' }, [4070, 1600]],
+      [{ housenumber: '6' }, [3700, 2030]],
     ],
   },
   [TILE_X + 1]: {
@@ -94,7 +100,9 @@ test.each([
   ['банкомат', [null]],
   ['museum strasse', ['Museumstraße']],
   ['inn', ['Flughafen Innsbruck']],
-  ['Museumstraße 7a', []],
+  ['Museumstraße 7a', ['Museumstraße']],
+  ['Randweg 6', ['Randweg']],
+  ['башня Байтерек', ['Бәйтерек']],
   ["%_'; --", []],
 ])('%j finds %j', async (text, expectedNames) => {
   expect(await searchNames(text)).toEqual(expectedNames);
@@ -107,6 +115,11 @@ test.each([
   ['Museumstraße 90', 'Museumstraße 90', 4596],
   ['ул. Кунаева, д. 12', 'улица Кунаева 12', 1500],
   ['кунаева 7 a', 'улица Кунаева 7А', 400],
+  ['Randweg 5', 'Randweg 5', 4070],
+  ['ул. Кунаева, 1', 'улица Кунаева 1', 800],
+  ['Кунаева, д.9, корп. 1', 'улица Кунаева 9 к1', 600],
+  ['010000, г. Астана, ЖК Нурсая 2, пр-т Кунаева 12 подъезд 3, 7 этаж, кв. 118', 'улица Кунаева 12', 1500],
+  ['Flat 3, 12 Kunaev Street, Astana', 'улица Кунаева 12', 1500],
 ])('the address %j is the house beside its street', async (text, name, expectedX) => {
   const results = await readDatabase((orm) => searchMapPlaces(orm, text, scope));
   expect(results).toMatchObject([{ match: 'address', place: { kind: 'address', name } }]);
@@ -131,6 +144,13 @@ test.each([
   ['The Hofburg, Innsbruck', { match: 'name', place: { kind: 'castle' } }],
   ['Kröll (strudel!)', { match: 'words', place: { name: 'Café Kröll' } }],
   ['Imperial Palace Wilten', { match: 'name', place: { kind: 'castle' } }],
+  ['Wilten Hauptbahnhof', { match: 'name', place: { kind: 'station' } }],
+  ['Stadtturm', { match: 'words', place: { name: 'Alter Stadtturm' } }],
+  ['Baiterek Tower', { match: 'words', place: { name: 'Бәйтерек' } }],
+  ['Adler, Museumstraße 12', { match: 'name', place: { kind: 'hotel' } }],
+  ['Wilten, Museumstraße 12', { match: 'address' }],
+  ['Museumstraße, 12', { match: 'address' }],
+  ['Museumstraße 77', { match: 'words', place: { kind: 'street' } }],
   ['Imperial Palace Adler', undefined],
   ['Hofb', undefined],
   ['Cafe', undefined],

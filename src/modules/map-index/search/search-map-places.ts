@@ -6,7 +6,7 @@ import type { MapPlace } from '../places/map-place';
 import { PLACE_CATEGORIES, type PlaceCategory, type PlaceKind } from '../places/place-kinds';
 import { buildKindKey, buildNameKey } from '../places/search-keys';
 import { selectAddresses } from './addresses';
-import { findNamedKinds, parseMapQuery } from './parse-map-query';
+import { findNamedKinds, listWordVariants, parseMapQuery } from './parse-map-query';
 import {
   convertPlaceRow,
   matchKeyPrefix,
@@ -44,6 +44,13 @@ function matchKinds(kinds: PlaceKind[]): SQL {
   return sql`search_key in ${kinds.map(buildKindKey)}`;
 }
 
+/** Returns a function that tells whether a row which matches `words` has them as whole words. */
+function createWordClassifier(words: string[]): (row: PlaceRow) => MapSearchResult['match'] {
+  const terms = words.map((word) => ({ text: ` ${word} `, kinds: findNamedKinds(word) }));
+  return ({ searchText, kind }) =>
+    terms.every(({ text, kinds }) => searchText.includes(text) || kinds.includes(kind)) ? 'words' : 'prefix';
+}
+
 function isDuplicate(first: MapPlace, second: MapPlace): boolean {
   return (
     first.name === second.name &&
@@ -68,7 +75,7 @@ export async function searchMapPlaces(
   text: string,
   scope: SearchScope,
 ): Promise<MapSearchResult[]> {
-  const { words, namedKinds, startedKinds, address } = parseMapQuery(text);
+  const { words, namedKinds, startedKinds, addresses } = parseMapQuery(text);
   const area = words.length > 0 && (await selectSearchArea(orm, scope));
   if (!area) return [];
   const origin = unprojectFromWorld(area);
@@ -80,17 +87,24 @@ export async function searchMapPlaces(
       addPlace(convertPlaceRow(row), getMatch(row));
   };
 
-  const terms = words.map((word) => ({ text: ` ${word} `, kinds: findNamedKinds(word) }));
-  const hasWholeWords = ({ searchText, kind }: PlaceRow) =>
-    terms.every(({ text, kinds }) => searchText.includes(text) || kinds.includes(kind));
   const nameKey = buildNameKey(words);
   await addRows(sql`search_key = ${nameKey}`, () => 'name');
-  await addRows(matchWords(area, words), (row) => (hasWholeWords(row) ? 'words' : 'prefix'));
+  await addRows(matchWords(area, words), createWordClassifier(words));
   if (nameKey.length > MIN_JOINED_PREFIX_LENGTH && results.length < MAX_RESULT_COUNT)
     await addRows(matchKeyPrefix(nameKey), () => 'prefix');
   if (namedKinds.length > 0) await addRows(matchKinds(namedKinds), () => 'category');
   if (startedKinds.length > 0) await addRows(matchKinds(startedKinds), () => 'prefix');
-  if (address) for (const place of await selectAddresses(orm, area, address)) addPlace(place, 'address');
+  const [, nameWords] = listWordVariants(words);
+  if (nameWords && results.length === 0)
+    await addRows(matchWords(area, nameWords), createWordClassifier(nameWords));
+  for (const address of addresses) {
+    const { streets, houses } = await selectAddresses(orm, area, address);
+    for (const house of houses) addPlace(house, 'address');
+    if (houses.length > 0) break;
+    // The street stands in for a house that the map lacks.
+    const classifyRow = createWordClassifier(listWordVariants(address.streetWords).at(-1) ?? []);
+    for (const street of streets) addPlace(convertPlaceRow(street), classifyRow(street));
+  }
 
   results.sort(
     (first, second) =>
