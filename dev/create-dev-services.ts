@@ -1,14 +1,13 @@
-import { createDatabase } from '@/db/database';
-import { openExpoSqliteConnection } from '@/db/expo-sqlite-connection';
 import { BUILD_CONFIG, type AppConfig } from '@/services/app-config';
 import { PermissionDeniedError } from '@/services/file-picker';
 import { createNominatimPlaceSearch } from '@/services/http/nominatim-place-search';
 import { createSentryCrashReporter } from '@/services/http/sentry-crash-reporter';
 import type { PlatformServices } from '@/services/services';
-import { systemClock } from '@/services/system-clock';
 import { systemDevice } from '@/services/system-device';
 import { systemFilePicker } from '@/services/system-file-picker';
 import { browserAssetReader } from './browser/asset-reader';
+import { simulatedClock } from './browser/clock';
+import { browserDatabase } from './browser/database';
 import { BrowserDateTimePicker } from './browser/date-time-picker';
 import { browserDeviceLock } from './browser/device-lock';
 import { browserFileSharing } from './browser/file-sharing';
@@ -24,7 +23,6 @@ import { createBrowserPrinter } from './browser/printer';
 import { createBrowserReminderScheduler } from './browser/reminder-scheduler';
 import { createBrowserUncaughtErrorSource } from './browser/uncaught-error-source';
 import { deviceStateStore, requestPermission } from './device-state';
-import { acquireStorage } from './start-dev-environment';
 
 function createDevConfig(): AppConfig {
   if (process.env.EXPO_PUBLIC_PROVIDERS === 'live') return BUILD_CONFIG;
@@ -37,15 +35,11 @@ function createDevConfig(): AppConfig {
 }
 
 export function createDevServices(): PlatformServices {
-  const storageAcquisition = acquireStorage();
   const config = createDevConfig();
   const httpOptions = { config, fetch: fetchWhileConnected };
   return {
     config,
-    clock: {
-      getNow: () => Date.now() + deviceStateStore.getState().clockOffsetMs,
-      getTimeZone: () => deviceStateStore.getState().timeZone ?? systemClock.getTimeZone(),
-    },
+    clock: simulatedClock,
     device: {
       ...systemDevice,
       // On a phone the simulated conditions change in the system settings, and the user then returns.
@@ -59,7 +53,7 @@ export function createDevServices(): PlatformServices {
       openSystemSettings: async () =>
         alert('A phone opens its settings here. Use the dev panel to set permissions.'),
     },
-    database: createDatabase(() => storageAcquisition.then(() => openExpoSqliteConnection())),
+    database: browserDatabase,
     assets: browserAssetReader,
     fileStore: browserFileStore,
     filePicker: {
