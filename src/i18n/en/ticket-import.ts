@@ -51,6 +51,7 @@ export default {
     barcodes_other: '{{count}} barcodes',
     status: {
       saved: 'Saved',
+      deferred: 'Rebooked? Check it next',
       needsDate: 'Needs a date',
       needsTime: 'Needs a time',
       needsType: 'Check the booking type',
@@ -63,6 +64,8 @@ export default {
     save: 'Save booking',
     saveAll_one: 'Save {{count}} booking',
     saveAll_other: 'Save {{count}} bookings',
+    updateAll_one: 'Update {{count}} booking',
+    updateAll_other: 'Update {{count}} bookings',
     savedAll_one: 'Saved {{count}} booking',
     savedAll_other: 'Saved {{count}} bookings',
     saveFailed: 'Nothing was saved. Try again.',

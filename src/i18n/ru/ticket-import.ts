@@ -53,6 +53,7 @@ export default {
     barcodes_many: '{{count}} штрихкодов',
     status: {
       saved: 'Сохранено',
+      deferred: 'Замена рейса? Уточним следом',
       needsDate: 'Укажите дату',
       needsTime: 'Укажите время',
       needsType: 'Проверьте тип брони',
@@ -71,6 +72,9 @@ export default {
     saveAll_one: 'Сохранить {{count}} бронь',
     saveAll_few: 'Сохранить {{count}} брони',
     saveAll_many: 'Сохранить {{count}} броней',
+    updateAll_one: 'Обновить {{count}} бронь',
+    updateAll_few: 'Обновить {{count}} брони',
+    updateAll_many: 'Обновить {{count}} броней',
     savedAll_one: 'Сохранена {{count}} бронь',
     savedAll_few: 'Сохранено {{count}} брони',
     savedAll_many: 'Сохранено {{count}} броней',

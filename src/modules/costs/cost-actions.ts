@@ -57,6 +57,17 @@ export async function addBookingPrice(
   return costId;
 }
 
+/** Does nothing unless the cost still has `oldAmount`. */
+export async function replaceCostAmount(
+  transaction: Transaction,
+  costId: string,
+  oldAmount: number,
+  amount: number,
+) {
+  const cost = await costRepository.selectRecord(transaction.orm, costId);
+  if (cost?.amount === oldAmount) await costRepository.upsertRecord(transaction, { ...cost, amount });
+}
+
 /** Writes `fields` to the price of the booking, and returns the origin ids that `attachCosts` takes. */
 async function reassignCosts(transaction: Transaction, bookingId: string, fields: Partial<CostInput>) {
   const prices = await selectBookingCosts(transaction.orm, bookingId);

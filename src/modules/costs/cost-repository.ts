@@ -1,4 +1,4 @@
-import { and, count, desc, eq, getTableColumns, isNull, ne, not, or, sql } from 'drizzle-orm';
+import { and, count, desc, eq, getTableColumns, inArray, isNull, ne, not, or, sql } from 'drizzle-orm';
 import { pick } from 'es-toolkit/object';
 import type { Orm } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
@@ -77,6 +77,15 @@ export async function selectFarePrices(orm: Orm, { tripId, bookingId, fareKey }:
 
 export function selectBookingCosts(orm: Orm, bookingId: string): Promise<Cost[]> {
   return costRepository.selectRecords(orm, eq(costs.bookingId, bookingId));
+}
+
+/** Returns the prices of the trip's stays and rentals, which change with their length. */
+export function selectReservationPrices(orm: Orm, tripId: string): Promise<Cost[]> {
+  const bookingIds = orm
+    .select({ id: bookings.id })
+    .from(bookings)
+    .where(and(eq(bookings.tripId, tripId), inArray(bookings.type, ['hotel', 'car_rental'])));
+  return costRepository.selectRecords(orm, inArray(costs.bookingId, bookingIds));
 }
 
 /** Returns the earliest other leg that the price of `booking` covers. */

@@ -45,6 +45,13 @@ export interface Price extends Money {
   isPaid: boolean;
 }
 
+export interface PriceChange {
+  costId: string;
+  currency: string;
+  oldAmount: number;
+  newAmount: number;
+}
+
 /** The fields of a booking that its price depends on. */
 export interface PricedBooking {
   id: string;

@@ -50,6 +50,8 @@ export interface AnnouncedChange {
   /** Counted from the scheduled start or, with `isFurtherDelay`, from the current one. */
   delayMinutes?: number;
   isFurtherDelay?: boolean;
+  /** `number` is a late leg, and the rebooking replaces its unnamed connection. */
+  isConnectionMissed?: boolean;
   /** The start of the message, which may name the route or the place. */
   text: string;
 }
@@ -80,6 +82,8 @@ export interface ExtractedBooking {
   price?: ExtractedPrice;
   /** The ticket mentions this booking, but its date, time or a place could not be read with confidence. */
   needsDetails?: boolean;
+  /** An invitation that replaces an earlier version of itself, whose time may differ. */
+  isRevision?: boolean;
   /** Set when this is a message about a booking, and not a ticket for one. */
   change?: AnnouncedChange;
 }

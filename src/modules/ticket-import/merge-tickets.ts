@@ -2,7 +2,7 @@ import { partition, uniq, uniqWith } from 'es-toolkit/array';
 import { isEqual } from 'es-toolkit/predicate';
 import { DAY_MS } from '@/lib/offset-date-time';
 import { compareIdentifiers } from '../bookings/compare-identifiers';
-import { compareIssueOrder, decodePass } from '../bookings/passes/pass';
+import { compareIssueOrder, decodePass, type Pass } from '../bookings/passes/pass';
 import { compareIdentity, convertToPassHolder, isSameBooking } from './compare-bookings';
 import { findOtherReading, isBlankBooking, mergeBookings } from './merge-bookings';
 import { filterUnconfirmedValues } from './recognized-values';
@@ -62,8 +62,12 @@ function listPasses(booking: TicketBooking) {
   return barcodes.map((barcode) => decodePass(barcode, holder));
 }
 
-/** Whether each pass of `earlier` has one in `later` for its reservation, route and traveller with a later date of issue. */
-function isRebookedAs(earlier: TicketBooking, later: TicketBooking): boolean {
+/** Whether each pass of `earlier` has a newer one in `later` for its reservation, route and traveller. */
+function isRebookedAs(
+  earlier: TicketBooking,
+  later: TicketBooking,
+  isNewer = (pass: Pass, other: Pass) => compareIssueOrder(pass, other) > 0,
+): boolean {
   if (earlier.barcodes.length === 0 || later.barcodes.length === 0) return false;
   const { code, origin, destination } = compareIdentity(earlier, later);
   const distanceMs = Math.abs(Date.parse(later.start.date ?? '') - Date.parse(earlier.start.date ?? ''));
@@ -76,10 +80,16 @@ function isRebookedAs(earlier: TicketBooking, later: TicketBooking): boolean {
       laterPasses.some(
         (other) =>
           compareIdentifiers(pass.boardingPass?.passengerName, other.boardingPass?.passengerName) &&
-          compareIssueOrder(other, pass) > 0,
+          isNewer(other, pass),
       ),
     )
   );
+}
+
+/** Where the barcodes do not say which pass is newer, that is most often the one for the later departure. */
+export function mayBeRebookedAs(earlier: TicketBooking, later: TicketBooking): boolean {
+  const getStartKey = ({ start }: TicketBooking) => `${start.date} ${start.time ?? '24:00'}`;
+  return getStartKey(earlier) < getStartKey(later) && isRebookedAs(earlier, later, () => true);
 }
 
 /** A rebooked flight takes the files of those that it replaces, and their passes as earlier ones. */

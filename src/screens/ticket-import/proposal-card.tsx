@@ -19,14 +19,21 @@ import { useNow } from '@/services/hooks/use-now';
 
 const STATUS_PILLS = {
   saved: { icon: 'checkmark', variant: 'primary' },
+  deferred: { icon: 'swap-horizontal', variant: 'warning' },
   needsDate: { icon: 'calendar-outline', variant: 'warning' },
   needsTime: { icon: 'time-outline', variant: 'warning' },
   needsType: { icon: 'help-circle-outline', variant: 'warning' },
   needsDetails: { icon: 'create-outline', variant: 'warning' },
 } as const;
 
-function getStatus({ isComplete, values, extracted }: Proposal): keyof typeof STATUS_PILLS | null {
+function getStatus({
+  isComplete,
+  isDeferred,
+  values,
+  extracted,
+}: Proposal): keyof typeof STATUS_PILLS | null {
   if (isComplete) return null;
+  if (isDeferred) return 'deferred';
   if (extracted.needsDetails) return 'needsDetails';
   if (!values.startDate) return values.title ? 'needsDate' : 'needsDetails';
   if (!values.startTime && !values.isAllDay) return 'needsTime';

@@ -37,10 +37,12 @@ interface ReviewViewProps {
 }
 
 /** "Your flight has changed". Undefined unless the carrier has changed the plan. */
-function describeUpdate({ update }: Proposal, t: Translate): string | undefined {
-  if (!update || update.kind === 'updated') return undefined;
+function describeUpdate({ update, extracted }: Proposal, t: Translate): string | undefined {
+  const isAnnounced = extracted.change && update?.changes.length;
+  if (!update || (update.kind === 'updated' && !isAnnounced)) return undefined;
   const { type } = update.result;
-  return t(`changes.headings.${type === 'flight' || type === 'train' ? type : 'booking'}.${update.kind}`);
+  const kind = update.kind === 'updated' ? 'rebooked' : update.kind;
+  return t(`changes.headings.${type === 'flight' || type === 'train' ? type : 'booking'}.${kind}`);
 }
 
 /** Lists what was read. Complete bookings save from here, and the others go through the editor. */
@@ -55,6 +57,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
   const { proposals, contextQuery, hasSavedBookings, isSaved, isBusy } = review;
   const pending = proposals?.filter((proposal) => proposal.action !== 'none' && !isSaved(proposal)) ?? [];
   const complete = pending.filter(({ isComplete }) => isComplete);
+  const hasOnlyUpdates = Boolean(proposals?.length && proposals.every(({ existing }) => existing));
   const { runExclusively, isBusy: isLeavingBlocked } = useDiscardGuard(
     !isDocument && pending.length > 0 && (isPasted || hasSavedBookings || corrections.size > 0),
   );
@@ -135,7 +138,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
     return {
       label:
         pending.length > 1
-          ? t('ticketImport.review.saveAll', { count: complete.length })
+          ? t(`ticketImport.review.${hasOnlyUpdates ? 'updateAll' : 'saveAll'}`, { count: complete.length })
           : t('ticketImport.review.save'),
       onPress: () => runForTrip((id) => review.saveBookings(id, complete)),
     };
@@ -166,7 +169,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
         {...choice}
         trips={trips}
         isLocked={hasSavedBookings}
-        isUpdate={Boolean(loneProposal?.existing)}
+        isUpdate={hasOnlyUpdates && !hasSavedBookings}
       />
       {choice.isRedirected && (
         <Banner message={t('ticketImport.trip.redirected', { name: openedTrip?.name })} />
@@ -177,7 +180,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
           <Text role="heading" variant="cardTitle">
             {t('ticketImport.review.found', { count: ticket.bookings.length })}
           </Text>
-          <Text variant="secondary">{t('ticketImport.review.hint')}</Text>
+          {!hasOnlyUpdates && <Text variant="secondary">{t('ticketImport.review.hint')}</Text>}
         </View>
       )}
       {contextQuery.isPending && <LoadingState />}

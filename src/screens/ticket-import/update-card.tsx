@@ -12,16 +12,24 @@ import { getLocalDate, getLocalTime } from '@/lib/offset-date-time';
 import { joinTextParts } from '@/lib/text';
 import type { Booking } from '@/modules/bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS } from '@/modules/bookings/booking-types';
+import type { Collision } from '@/modules/bookings/changes/collisions';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
-import { ChangeList } from '@/modules/bookings/components/change-list';
+import { ChangeRows } from '@/modules/bookings/components/change-list';
 import { describeChanges, shortenName } from '@/modules/bookings/presentation/describe-changes';
 import { listValueChanges } from '@/modules/bookings/value-changes';
+import { formatMoney } from '@/modules/costs/money';
 import { hasFileCapacity } from '@/modules/ticket-import/review/save-proposals';
 import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
 import type { UpdateChoice } from '@/modules/ticket-import/review/update/plan-update';
 import { IdentityQuestionCard } from './update-questions';
 
 const MAX_COLLISION_COUNT = 4;
+/** A change is left out beside one that implies it, as a new start does the delay. */
+const IMPLYING_FIELDS: Partial<Record<string, string[]>> = {
+  delayMinutes: ['startAt'],
+  timeZone: ['place'],
+  endTimeZone: ['toPlace', 'endAt'],
+};
 
 type Update = NonNullable<Proposal['update']>;
 
@@ -49,12 +57,19 @@ function PassNotes({ passNotes, result }: Update) {
   );
 }
 
+function getCollisionKey(type: Booking['type'], { kind, booking }: Collision) {
+  if (BOOKING_TYPE_DEFINITIONS[type].category !== 'transport') return 'overlaps';
+  const { category } = BOOKING_TYPE_DEFINITIONS[booking.type];
+  if (kind !== 'startsBefore' && category !== 'activity') return category;
+  return kind === 'endsAfter' && type === 'flight' ? 'landsAfter' : kind;
+}
+
 function Collisions({ collisions, result: { type } }: Update) {
   const { t } = useTranslation();
   const { formatTime } = useFormatter();
-  const lines = collisions.slice(0, MAX_COLLISION_COUNT).map(({ kind, booking: { title, startAt } }) => {
-    const isDeparture = BOOKING_TYPE_DEFINITIONS[type].category === 'transport';
-    const key = kind === 'endsAfter' && type === 'flight' ? 'landsAfter' : isDeparture ? kind : 'overlaps';
+  const lines = collisions.slice(0, MAX_COLLISION_COUNT).map((collision) => {
+    const { title, startAt } = collision.booking;
+    const key = getCollisionKey(type, collision);
     return t(`changes.collisions.${key}`, { title, time: formatTime(getLocalTime(startAt)) });
   });
   if (collisions.length > lines.length)
@@ -115,14 +130,22 @@ export function UpdateCard({
   onAddSeparately,
 }: UpdateCardProps) {
   const { t } = useTranslation();
-  const { formatDate } = useFormatter();
+  const formatter = useFormatter();
   const { action } = proposal;
-  const { kind, result } = update;
-  // A new start says how long the delay is.
-  const isRetimed = existing.startAt !== result.startAt;
+  const { kind, result, priceChange } = update;
   const changes = listValueChanges(existing, update.changes).filter(
-    ({ field }) => field !== 'delayMinutes' || !isRetimed,
+    ({ field }, _, all) => !all.some((other) => IMPLYING_FIELDS[field]?.includes(other.field)),
   );
+  const rows = describeChanges(result, changes, formatter);
+  if (priceChange) {
+    const formatAmount = (amount: number) =>
+      formatMoney({ amount, currency: priceChange.currency }, formatter);
+    rows.push({
+      label: t('costs.price'),
+      oldText: formatAmount(priceChange.oldAmount),
+      newText: formatAmount(priceChange.newAmount),
+    });
+  }
   const status = action === 'none' || action === 'addTraveller' ? action : 'update';
 
   return (
@@ -138,7 +161,10 @@ export function UpdateCard({
               {existing.title}
             </Text>
             <Text variant="secondary">
-              {joinTextParts(formatDate(getLocalDate(existing.startAt), 'weekdayShort'), result.code)}
+              {joinTextParts(
+                formatter.formatDate(getLocalDate(existing.startAt), 'weekdayShort'),
+                result.code,
+              )}
             </Text>
           </View>
           {kind === 'updated' ? (
@@ -147,8 +173,8 @@ export function UpdateCard({
             <Pill variant="warning" label={t(`changes.kinds.${kind}`)} />
           )}
         </View>
-        {changes.length > 0 && <Divider />}
-        <ChangeList booking={result} changes={changes} />
+        {rows.length > 0 && <Divider />}
+        <ChangeRows rows={rows} />
         <PassNotes {...update} />
         {onAddSeparately && (
           <Button

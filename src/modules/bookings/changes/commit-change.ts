@@ -12,9 +12,11 @@ import {
   confirmationRepository,
   selectBookingConfirmations,
 } from '../../confirmations/confirmation-repository';
-import type { Price } from '../../costs/cost';
-import { addBookingPrice } from '../../costs/cost-actions';
+import type { Price, PriceChange } from '../../costs/cost';
+import { addBookingPrice, replaceCostAmount } from '../../costs/cost-actions';
 import { costRepository } from '../../costs/cost-repository';
+import type { TripDates } from '../../trips/trip';
+import { selectTrip, updateTrip } from '../../trips/trip-repository';
 import { bookingInputSchema, type Booking, type BookingInput } from '../booking';
 import {
   applyBookingChanges,
@@ -39,7 +41,9 @@ export interface ChangeSet {
   /** Each is added, or updates the stored barcode that has its payload. */
   barcodes?: Barcode[];
   confirmations?: ConfirmationContent[];
+  /** Stored only if the booking has no price. */
   price?: Price | null;
+  priceChange?: PriceChange;
 }
 
 /** What `revertChangeSet` needs. */
@@ -48,6 +52,8 @@ export interface ChangeReceipt {
   after: Booking;
   confirmationIds: string[];
   costId: string | null;
+  priceChange?: PriceChange;
+  tripExtension?: { oldDates: TripDates; newDates: TripDates };
 }
 
 const getId = ({ id }: { id: string }) => id;
@@ -87,7 +93,7 @@ export async function commitChangeSet(
   changeSet: ChangeSet,
   now: number,
 ): Promise<ChangeReceipt> {
-  const { attachments = [], barcodes = [], confirmations = [], price = null } = changeSet;
+  const { attachments = [], barcodes = [], confirmations = [], price = null, priceChange } = changeSet;
   const input = bookingInputSchema.parse(applyChangeSet(before, changeSet, now));
   await upsertBooking(transaction, {
     ...before,
@@ -103,13 +109,21 @@ export async function commitChangeSet(
   await addConfirmations(transaction, before, confirmations, now);
   const confirmationIds = differenceBy(await selectConfirmations(), storedConfirmations, getId).map(getId);
   const after = await requireBooking(transaction, before.id);
-  return { before, after, confirmationIds, costId: await addBookingPrice(transaction, after, price, now) };
+  if (priceChange)
+    await replaceCostAmount(transaction, priceChange.costId, priceChange.oldAmount, priceChange.newAmount);
+  return {
+    before,
+    after,
+    confirmationIds,
+    priceChange,
+    costId: await addBookingPrice(transaction, after, price, now),
+  };
 }
 
 /** Reverts what `commitChangeSet` wrote. A value that has changed again since keeps that change. */
 export async function revertChangeSet(
   transaction: Transaction,
-  { before, after, confirmationIds, costId }: ChangeReceipt,
+  { before, after, confirmationIds, costId, priceChange, tripExtension }: ChangeReceipt,
   now: number,
 ): Promise<void> {
   const booking = await requireBooking(transaction, before.id);
@@ -133,4 +147,12 @@ export async function revertChangeSet(
     await confirmationRepository.setDeletedAt(transaction, { id, tripId: booking.tripId }, now);
   }
   if (costId) await costRepository.setDeletedAt(transaction, { id: costId, tripId: booking.tripId }, now);
+  if (priceChange)
+    await replaceCostAmount(transaction, priceChange.costId, priceChange.newAmount, priceChange.oldAmount);
+  if (tripExtension) {
+    const { startDate, endDate } = tripExtension.newDates;
+    const trip = await selectTrip(transaction.orm, booking.tripId);
+    if (trip?.startDate === startDate && trip.endDate === endDate)
+      await updateTrip(transaction, trip.id, tripExtension.oldDates, now);
+  }
 }

@@ -1,4 +1,5 @@
 import { sortBy } from 'es-toolkit/array';
+import { capitalize } from 'es-toolkit/string';
 import type { Formatter } from '@/i18n/formatter';
 import { getTranslate, type Translate } from '@/i18n/i18n';
 import { BOOKING_FIELD_NAMES, type BookingType } from '@/lib/booking-kinds';
@@ -34,14 +35,15 @@ function isOneOf<Name extends string>(name: string, names: readonly Name[]): nam
   return names.includes(name as Name);
 }
 
-/** Truncates `name` after its first word that no other of `passengers` has. */
+/** Truncates `name` after its first word that no other of `passengers` has, and drops a ticket's upper case. */
 export function shortenName(name: string, passengers: BookingInput['passengers']): string {
   const otherWords = passengers.flatMap((other) =>
     other.name === name ? [] : (other.name?.split(' ') ?? []),
   );
   const words = name.split(' ');
   const index = words.findIndex((word) => !otherWords.includes(word));
-  return index < 0 ? name : words.slice(0, index + 1).join(' ');
+  const shortName = index < 0 ? name : words.slice(0, index + 1).join(' ');
+  return name === name.toUpperCase() ? shortName.replace(/[^\s/'’-]+/g, capitalize) : shortName;
 }
 
 function describeField({ field, passengerName }: ValueChange, booking: ChangedBooking, t: Translate) {

@@ -4,8 +4,11 @@ import { Icon, type IconName } from '@/components/icon';
 import { IconTile } from '@/components/icon-tile';
 import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
+import { useFormatter } from '@/i18n/locale-provider';
 import type { ConfirmationKind } from '@/lib/booking-kinds';
 import { joinTextParts } from '@/lib/text';
+import { convertToOffsetDateTime } from '@/lib/time-zone';
+import { useServices } from '@/services/services-context';
 import { getConfirmationTitle, type ConfirmationContent } from '../confirmation';
 
 export const CONFIRMATION_ICONS: Record<ConfirmationKind, IconName> = {
@@ -17,13 +20,17 @@ export const CONFIRMATION_ICONS: Record<ConfirmationKind, IconName> = {
 };
 
 interface ConfirmationRowProps {
-  confirmation: ConfirmationContent;
+  confirmation: ConfirmationContent & { addedAt?: string };
   onPress(): void;
 }
 
 export function ConfirmationRow({ confirmation, onPress }: ConfirmationRowProps) {
   const { t } = useTranslation();
-  const { kind, sender } = confirmation;
+  const { formatDateTime } = useFormatter();
+  const { clock } = useServices();
+  const { kind, sender, addedAt } = confirmation;
+  const addedTime =
+    addedAt && formatDateTime(convertToOffsetDateTime(Date.parse(addedAt), clock.getTimeZone()));
   return (
     <Touchable onPress={onPress} className="flex-row items-center gap-3 py-2">
       <IconTile icon={CONFIRMATION_ICONS[kind]} size={44} />
@@ -31,8 +38,8 @@ export function ConfirmationRow({ confirmation, onPress }: ConfirmationRowProps)
         <Text variant="labelStrong" numberOfLines={2}>
           {getConfirmationTitle(confirmation)}
         </Text>
-        <Text variant="caption" numberOfLines={1}>
-          {joinTextParts(t(`confirmations.kinds.${kind}`), sender?.replace(/ <.*/, ''))}
+        <Text variant="caption" numberOfLines={2}>
+          {joinTextParts(t(`confirmations.kinds.${kind}`), sender?.replace(/ <.*/, ''), addedTime)}
         </Text>
       </View>
       <Icon name="chevron-forward" color="mutedForeground" size={18} />

@@ -12,6 +12,9 @@ export interface ChangePhrases {
   negation: string;
   /** Adds a delay to the previous one. */
   further: string;
+  /** The cause of a rebooking, like `delayed` but announcing nothing, and its effect. */
+  lateness: string;
+  missedConnection: string;
   // What it is about.
   flight: string;
   train: string;
@@ -55,6 +58,8 @@ const ENGLISH: ChangePhrases = {
   future: 'will be, would be',
   negation: "not, never, no longer, isn't, aren't, wasn't, hasn't, haven't, won't, can't",
   further: 'a further, by another, an additional',
+  lateness: 'delay, late',
+  missedConnection: 'connection, connecting, onward, next flight, next train',
   flight: 'flight',
   train: 'train',
   bus: 'bus',
@@ -91,6 +96,8 @@ const RUSSIAN: ChangePhrases = {
   future: 'будет, будут',
   negation: 'не',
   further: 'еще на',
+  lateness: 'опоздани*, опоздал*, позднего прибытия, поздним прибытием',
+  missedConnection: 'стыков*, пересадк*',
   flight: 'авиарейс*, перелет*, вылет*',
   train: 'поезд, поезда, поездом',
   bus: 'автобус*',

@@ -1,4 +1,4 @@
-import { partition, uniqBy } from 'es-toolkit/array';
+import { minBy, partition, uniqBy } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import { normalizeFlightNumber } from '../../bookings/passes/flight-number';
 import { findAirport } from '../../places/airports/airports';
@@ -84,17 +84,33 @@ async function findAirports(text: string, context: ExtractionContext) {
   return airports.every(Boolean) ? airports.map((airport) => airport?.place) : [];
 }
 
+/** Returns the one of `numbers` that stands nearest to a mention of a delay. */
+function findLateNumber(numbers: AgedMark[], marks: Mark[]): AgedMark | undefined {
+  return findValue(
+    marks.filter((mark) => isOfKind(mark, ['delayed', 'lateness'])),
+    (mark) =>
+      minBy(
+        numbers.filter(({ sentenceIndex }) => sentenceIndex === mark.sentenceIndex),
+        ({ start, end }) => Math.max(start - mark.end, mark.start - end),
+      ),
+  );
+}
+
 /** Returns the number that the message is about, the one that replaces it, and those that it mentions afterwards. */
-function assignNumbers(values: AgedMark[], announcements: Mark[]) {
+function assignNumbers(values: AgedMark[], marks: Mark[], announcements: Mark[]) {
   const isRebooking = announcements.some(({ kind }) => kind === 'rebooked');
   const numbers = uniqBy(
     values.filter(({ kind }) => kind === 'number'),
     getNumberKey,
   );
-  // A delayed flight still operates, so a rebooking replaces the connection that is named after it.
-  const isMissedConnection = isRebooking && announcements.every(({ kind }) => kind !== 'cancelled');
+  // A delayed flight still operates, so a rebooking replaces its connection.
+  const isOperating = isRebooking && announcements.every(({ kind }) => kind !== 'cancelled');
+  const bookedNumbers = isOperating ? numbers.filter(({ age }) => age !== 'current') : [];
+  const lateNumber = findLateNumber(bookedNumbers, marks);
   const subject =
-    numbers.find(({ age }, index) => isMissedConnection && index > 0 && age === 'unmarked') ??
+    bookedNumbers.find((number, index) =>
+      lateNumber ? number !== lateNumber : index > 0 && number.age === 'unmarked',
+    ) ??
     numbers.find(({ age }) => age === 'previous') ??
     (numbers.length > 1 || !isRebooking ? numbers[0] : undefined);
   const others = numbers.filter((number) => number !== subject);
@@ -113,7 +129,10 @@ function assignNumbers(values: AgedMark[], announcements: Mark[]) {
     others.filter((number) => number !== replacement),
     ({ start }) => start > offset,
   );
-  return { subject, replacement, laterNumbers, earlierNumbers };
+  const isConnectionMissed =
+    (lateNumber && subject === lateNumber && marks.some(({ kind }) => kind === 'missedConnection')) ||
+    undefined;
+  return { subject, replacement, laterNumbers, earlierNumbers, isConnectionMissed };
 }
 
 /** Reads the new places, times and gate from the text between two offsets. */
@@ -156,7 +175,11 @@ export async function readChangeMessage(
   const { code, flightNumber } = readShortText(text);
   const values = classifyValues(marks, announcements).filter(({ value }) => value && value !== code);
   const message = { text, marks, values };
-  const { subject, replacement, laterNumbers, earlierNumbers } = assignNumbers(values, announcements);
+  const { subject, replacement, laterNumbers, earlierNumbers, isConnectionMissed } = assignNumbers(
+    values,
+    marks,
+    announcements,
+  );
   const { departure, previousDate: date } = await readDeparture(
     message,
     [0, laterNumbers[0]?.start],
@@ -193,7 +216,14 @@ export async function readChangeMessage(
   }
   const hasNews = hasNewStart ?? departure.boardingTime ?? Object.values(departure.typeSpecificFields)[0];
   if (kind === 'updated' && !hasNews) return [];
-  const change = { kind, text, number: subject?.value, date, ...readDelay(marks, announcements) } as const;
+  const change = {
+    kind,
+    text,
+    number: subject?.value,
+    date,
+    isConnectionMissed,
+    ...readDelay(marks, announcements),
+  } as const;
   const furtherLegs = (replacement ? laterNumbers : []).map(async (number, index) => {
     const { departure: leg } = await readDeparture(
       message,

@@ -12,9 +12,10 @@ import {
 } from '../../bookings/editor/booking-draft';
 import { copyBookingFiles } from '../../bookings/editor/derived-drafts';
 import { markScanned, writeDraft } from '../../bookings/editor/save-draft';
+import { proposeTripDates } from '../../bookings/editor/trip-extension';
 import type { Price } from '../../costs/cost';
 import type { TripDates } from '../../trips/trip';
-import { updateTrip } from '../../trips/trip-repository';
+import { selectTrip, updateTrip } from '../../trips/trip-repository';
 import { readTicketPrice } from './ticket-price';
 import { findStoredCopy, type Proposal } from './ticket-proposals';
 
@@ -129,6 +130,24 @@ async function writeProposal(
   return { id: booking.id, tripId, receipt };
 }
 
+/** Sets the trip's `dates`. Undo of the `saved` updates then keeps only the days that the new bookings need. */
+async function extendTrip(
+  transaction: Transaction,
+  tripId: string,
+  dates: TripDates,
+  saved: SavedProposal[],
+  now: number,
+) {
+  const receipt = saved.find((entry) => entry.receipt)?.receipt;
+  const trip = receipt && (await selectTrip(transaction.orm, tripId));
+  await updateTrip(transaction, tripId, dates, now);
+  if (!receipt || !trip) return;
+  let oldDates: TripDates = { startDate: trip.startDate, endDate: trip.endDate };
+  for (const { id } of saved.filter((entry) => !entry.receipt))
+    oldDates = proposeTripDates(oldDates, await requireBooking(transaction, id), null) ?? oldDates;
+  receipt.tripExtension = { oldDates, newDates: dates };
+}
+
 /** Saves complete `proposals`, new bookings and updates alike, and `tripDates` when set, in one transaction. */
 export function saveProposals(
   services: DraftServices,
@@ -141,7 +160,7 @@ export function saveProposals(
       const now = services.clock.getNow();
       const saved: SavedProposal[] = [];
       for (const entry of staged) saved.push(await writeProposal(transaction, tripId, entry, now));
-      if (tripDates) await updateTrip(transaction, tripId, tripDates, now);
+      if (tripDates) await extendTrip(transaction, tripId, tripDates, saved, now);
       return saved;
     }),
   );

@@ -1,4 +1,5 @@
 import { compact } from 'es-toolkit/array';
+import { selectFileTexts } from '../../attachments/file-text';
 import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
 import {
   createBasicFormContext,
@@ -8,6 +9,8 @@ import {
 } from '../../bookings/editor/form-context';
 import type { StoredConfirmation } from '../../confirmations/confirmation';
 import { selectPinConfirmations } from '../../confirmations/confirmation-repository';
+import type { Cost } from '../../costs/cost';
+import { selectReservationPrices } from '../../costs/cost-repository';
 import { loadTripCityResolver, type ResolveCity } from '../../places/cities/trip-city-context';
 import type { Trip } from '../../trips/trip';
 import type { ExtractedBooking, ExtractedEndpoint } from '../extracted-booking';
@@ -19,6 +22,10 @@ export interface TicketContext extends FormContext {
   resolveCity?: ResolveCity;
   /** The confirmations of the bookings that have a PIN. */
   pinConfirmations?: StoredConfirmation[];
+  /** The words of those bookings' files, by `localPath`. */
+  pinFileTexts?: Map<string, string>;
+  /** The prices of the stays and rentals. */
+  prices?: Cost[];
 }
 
 /** `trip` is undefined for a ticket that starts a new trip. */
@@ -26,14 +33,19 @@ export async function loadTicketContext(
   services: ContextServices,
   trip: Trip | undefined,
 ): Promise<TicketContext> {
-  const [context, resolveCity, pinConfirmations] = await Promise.all([
+  const [context, resolveCity, pinConfirmations, prices] = await Promise.all([
     trip
       ? loadFormContext(services, trip)
       : createBasicFormContext(services, { centerLat: null, centerLon: null }),
     loadTripCityResolver(services, trip?.id),
     trip && services.database.read((orm) => selectPinConfirmations(orm, trip.id)),
+    trip && services.database.read((orm) => selectReservationPrices(orm, trip.id)),
   ]);
-  return { ...context, resolveCity, pinConfirmations };
+  const localPaths = context.bookings.flatMap(({ pin, attachments }) =>
+    pin ? attachments.map(({ localPath }) => localPath) : [],
+  );
+  const pinFileTexts = await services.database.read((orm) => selectFileTexts(orm, localPaths));
+  return { ...context, resolveCity, pinConfirmations, pinFileTexts, prices };
 }
 
 /** Returns the zones of the cities that the places of `extracted` name. */

@@ -1,7 +1,9 @@
 import { uniq } from 'es-toolkit/array';
-import type { Price } from '../../costs/cost';
+import type { Booking } from '../../bookings/booking';
+import type { Cost, Price, PriceChange } from '../../costs/cost';
 import { parseAmount } from '../../costs/money';
 import { getTimeZoneTable } from '../../places/time-zones/time-zone-table';
+import type { ExtractedBooking } from '../extracted-booking';
 import type { Proposal } from './ticket-proposals';
 
 /** What a shared symbol can mean, by country. Where `$` is the peso, visitors are also quoted US dollars. */
@@ -37,4 +39,22 @@ export function readTicketPrice(
     price.currency ?? resolveSymbol(symbol, [values.startTimeZone, values.endTimeZone, deviceTimeZone]);
   const amount = currency && parseAmount(amountText, currency)?.amount;
   return currency && amount ? { amount, currency, isPaid } : null;
+}
+
+/** Only the confirmation of other times states a new total. Any other amount may be a deposit, a fee or a refund. */
+export function findPriceChange(
+  { price, change }: ExtractedBooking,
+  before: Booking,
+  after: Booking,
+  prices: Cost[] = [],
+): PriceChange | undefined {
+  const cost = prices.find(({ bookingId }) => bookingId === before.id);
+  const isRetimed = before.startAt !== after.startAt || before.endAt !== after.endAt;
+  if (!cost || !price || change || !isRetimed) return undefined;
+  const { id: costId, currency, amount: oldAmount } = cost;
+  const currencies = price.currency
+    ? [price.currency]
+    : Object.values(CURRENCIES_BY_SYMBOL[price.symbol ?? ''] ?? {}).flat();
+  const newAmount = currencies.includes(currency) && parseAmount(price.amountText, currency)?.amount;
+  return newAmount && newAmount !== oldAmount ? { costId, currency, oldAmount, newAmount } : undefined;
 }

@@ -5,10 +5,13 @@ import type { Booking } from '../../bookings/booking';
 import { listCollisions, type Collision } from '../../bookings/changes/collisions';
 import { bookingFormSchema } from '../../bookings/editor/form-schema';
 import { convertToFormValues } from '../../bookings/editor/form-values';
+import type { PriceChange } from '../../costs/cost';
 import { createExtractedBooking } from '../merge-bookings';
+import { mayBeRebookedAs } from '../merge-tickets';
 import type { Ticket, TicketBooking } from '../ticket';
 import type { TicketContext } from './ticket-context';
 import { prefillNewBooking, type PrefilledForm } from './ticket-form-values';
+import { findPriceChange } from './ticket-price';
 import { listTicketMatches, relateTicket, type BookingMatch } from './update/match-booking';
 import { findCancelledBooking } from './update/match-cancellation';
 import { matchMessage, relateMessage } from './update/match-message';
@@ -23,12 +26,14 @@ export interface Proposal extends PrefilledForm {
   extracted: TicketBooking;
   /** The trip's booking that `update` changes. */
   existing?: Booking;
-  update?: BookingUpdate & { collisions: Collision[] };
+  update?: BookingUpdate & { collisions: Collision[]; priceChange?: PriceChange };
   candidates?: Booking[];
   /** Adds a booking beside `existing` instead. */
   alternative?: Proposal;
   /** Whether it can be saved without the editor: it is valid, and holds no guessed type or doubtful leg. */
   isComplete: boolean;
+  /** It seems to rebook another new booking of the ticket, and becomes an update once that is saved. */
+  isDeferred?: boolean;
 }
 
 /** By index into the ticket's bookings. */
@@ -91,6 +96,21 @@ function haveSameSource(first: TicketBooking, second: TicketBooking): boolean {
   return sources.length === 0 || intersection(sources, otherSources).length > 0;
 }
 
+function deferRebookings(proposals: Proposal[]): Proposal[] {
+  const additions = proposals.filter(
+    ({ action, extracted }) => action === 'add' && extracted.barcodes.length > 0,
+  );
+  const isRebooking = ({ extracted }: Proposal) =>
+    additions.some(
+      ({ extracted: other }) => mayBeRebookedAs(other, extracted) && !haveSameSource(other, extracted),
+    );
+  return proposals.map((proposal) =>
+    additions.includes(proposal) && isRebooking(proposal)
+      ? { ...proposal, isComplete: false, isDeferred: true }
+      : proposal,
+  );
+}
+
 /**
  * Compares each booking of `ticket` with those of the trip that `context` describes. Where several change one booking,
  * each starts from the result of the previous. Its cancellations come last, for as long as their bookings are live.
@@ -100,7 +120,7 @@ export function listProposals(
   context: TicketContext,
   choices: UpdateChoices = {},
 ): Proposal[] {
-  const { bookings, now, pinConfirmations = [] } = context;
+  const { bookings, now } = context;
   const matchLists = ticket.bookings.map((extracted) =>
     extracted.change ? [] : listTicketMatches(extracted, bookings),
   );
@@ -141,8 +161,8 @@ export function listProposals(
     extracted: TicketBooking,
     choice: UpdateChoice,
   ): Proposal | undefined {
-    const keepsPin = !choice.isTicketTrusted && hasOutdatedPin(extracted, match.booking, pinConfirmations);
-    const update = planUpdate(match, keepsPin ? { ...extracted, pin: undefined } : extracted, choice, now);
+    const isPinOutdated = hasOutdatedPin(extracted, match.booking, context);
+    const update = planUpdate({ ...match, isPinOutdated }, extracted, choice, now);
     if (!update) return undefined;
     const existing = match.booking;
     resultsById.set(existing.id, update.result);
@@ -151,7 +171,11 @@ export function listProposals(
       values: convertToFormValues(update.result),
       prefilledFields: [],
       isComplete: true,
-      update: { ...update, collisions: listCollisions(existing, update.result, bookings) },
+      update: {
+        ...update,
+        collisions: listCollisions(existing, update.result, bookings),
+        priceChange: findPriceChange(extracted, existing, update.result, context.prices),
+      },
       extracted,
       existing,
     };
@@ -183,5 +207,5 @@ export function listProposals(
     if (booking.isCancelled || resultsById.has(booking.id)) return [];
     return proposeUpdate({ booking, relation: 'same' }, CANCELLATION, {}) ?? [];
   });
-  return [...proposals, ...cancellations];
+  return [...deferRebookings(proposals), ...cancellations];
 }

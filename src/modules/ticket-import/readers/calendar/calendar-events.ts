@@ -19,6 +19,8 @@ export interface CalendarEvent {
   /** The values of the properties that may embed schema.org data. */
   embeddedTexts: string[];
   isCancelled: boolean;
+  /** An organiser's update of an invitation to a single event. */
+  isRevision: boolean;
 }
 
 function readDateTime(event: ICAL.Component, name: string, resolveZone: ZoneResolver): ExtractedEndpoint {
@@ -69,6 +71,10 @@ function readEvent(event: ICAL.Component, resolveZone: ZoneResolver): CalendarEv
       .filter((text) => text.includes('schema.org')),
     isCancelled:
       /^CANCEL/i.test(readText(event, 'status')) || /^CANCEL/i.test(readText(event.parent, 'method')),
+    isRevision:
+      /^REQUEST/i.test(readText(event.parent, 'method')) &&
+      Number(readText(event, 'sequence')) > 0 &&
+      !event.hasProperty('recurrence-id'),
   };
 }
 

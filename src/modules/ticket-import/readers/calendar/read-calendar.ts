@@ -75,7 +75,10 @@ export async function readCalendar(bytes: Uint8Array, context: ExtractionContext
     const bookings = await readEvent(event, context, isSharedDescription);
     const isKept = !description || bookings.some(({ notes }) => notes === description);
     parts.push({
-      bookings,
+      bookings: bookings.map((booking) => ({
+        ...booking,
+        isRevision: event.isRevision && events.length === 1,
+      })),
       confirmation: isKept ? undefined : { kind: 'calendar', subject: summary, text: description },
     });
   }

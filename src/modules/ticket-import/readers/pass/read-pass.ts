@@ -1,5 +1,6 @@
 import { compact } from 'es-toolkit/array';
 import type { BookingType } from '@/lib/booking-kinds';
+import { joinTextParts } from '@/lib/text';
 import { decodeBoardingPass } from '../../../barcodes/boarding-pass';
 import { MAX_FIELD_LENGTH } from '../../../bookings/booking';
 import { BOOKING_TYPE_DEFINITIONS } from '../../../bookings/booking-types';
@@ -202,8 +203,9 @@ export async function readPass(
 ): Promise<PartReading> {
   const content = translatePass(pass, translations);
   const text = printFields(content, content.fields, Infinity).slice(0, MAX_TEXT_LENGTH);
-  return {
-    bookings: await readBookings(pass, content, context),
-    confirmation: text ? { kind: 'pass', subject: content.description, text } : undefined,
-  };
+  const bookings = await readBookings(pass, content, context);
+  // A family's passes all have one description.
+  const { name, seat } = bookings[0]?.passengers[0] ?? {};
+  const subject = content.description && joinTextParts(content.description, name, seat);
+  return { bookings, confirmation: text ? { kind: 'pass', subject, text } : undefined };
 }

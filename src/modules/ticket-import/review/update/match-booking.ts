@@ -166,7 +166,12 @@ function relateReservation(booking: Booking, ticket: ExtractedBooking, date: str
   const code = compareCodes(booking, ticket.code);
   if (isSameBooking({ ...stored, code: code ? ticket.code : stored.code }, ticket)) return 'same';
   // One order can hold admission tickets for several days.
-  if (!code || !(title || origin) || booking.type === 'event' || booking.type === 'sight') return undefined;
+  const isOwnReservation = code && (title || origin) && booking.type !== 'event' && booking.type !== 'sight';
+  const hadStart = listReplacedStarts(booking).some((start) =>
+    start.startsWith(`${date}T${ticket.start.time}`),
+  );
+  const isOtherVersion = title && code !== false && (ticket.isRevision || hadStart);
+  if (!isOwnReservation && !isOtherVersion) return undefined;
   if (booking.startAt.startsWith(date)) return 'same';
   return listReplacedStarts(booking).some((start) => start.startsWith(date)) ? 'outdated' : 'rebooked';
 }
@@ -206,7 +211,12 @@ export function listTicketMatches(ticket: ExtractedBooking, bookings: readonly B
   const candidates = [...dates, ...listCodeKeys(ticket.code)].flatMap((key) => [
     ...(indexBookings(bookings).get(key) ?? []),
   ]);
-  const matches = uniq(candidates).flatMap((booking) => {
+  const namesakes = ticket.isRevision
+    ? bookings.filter(({ title }) => compareIdentifiers(title, ticket.title))
+    : [];
+  // With several meetings of one title, an update does not say which it moves.
+  if (namesakes.length > 1) return listTicketMatches({ ...ticket, isRevision: false }, bookings);
+  const matches = uniq([...candidates, ...namesakes]).flatMap((booking) => {
     const relation = relateTicket(booking, ticket);
     return relation ? { booking, relation } : [];
   });

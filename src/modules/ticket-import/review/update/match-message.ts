@@ -1,6 +1,10 @@
 import { compact } from 'es-toolkit/array';
+import { getLocalDate } from '@/lib/offset-date-time';
 import { foldSearchText } from '@/lib/text';
 import type { Booking } from '../../../bookings/booking';
+import { compareIdentifiers } from '../../../bookings/compare-identifiers';
+import { mapConnections } from '../../../bookings/timeline/connections';
+import { buildTravellerTimeline } from '../../../bookings/timeline/traveller-timeline';
 import { compareServiceNumbers, getServiceNumber } from '../../compare-bookings';
 import type { AnnouncedChange, ExtractedBooking } from '../../extracted-booking';
 import {
@@ -38,6 +42,23 @@ function isNamedIn({ title, place, toPlace }: Booking, text: string): boolean {
     findOffset(stop?.name, toPlace && stop?.city),
   );
   return findOffset(title) >= 0 || (toPlace ? destination > origin : origin >= 0);
+}
+
+/** A rebooking that names only the late leg replaces its connection, if it says so or leaves from there. */
+function resolveMissedConnection(
+  booking: Booking,
+  { start, change }: ExtractedBooking,
+  bookings: readonly Booking[],
+): Booking {
+  const isOnward =
+    compareIdentifiers(start.place?.iataCode, booking.toPlace?.iataCode) ?? change?.isConnectionMissed;
+  if (change?.kind !== 'rebooked' || !isOnward) return booking;
+  const connections = [...mapConnections(buildTravellerTimeline(bookings))];
+  const [onward] = connections.find(([, { previous }]) => previous.booking === booking) ?? [];
+  if (!onward) return booking;
+  // An earlier departure replaces the late leg, to save the connection.
+  const startAt = `${start.date ?? getLocalDate(onward.startAt)}T${start.time ?? '24:00'}`;
+  return startAt > onward.startAt ? onward : booking;
 }
 
 /**
@@ -101,7 +122,7 @@ export function matchMessage(
       ? bookings.filter(
           (booking) => scoreBooking(booking) >= WEIGHTS.code && compareCodes(booking, message.code),
         )
-      : compact([isOnlyMatch && best.booking]),
+      : compact([isOnlyMatch && resolveMissedConnection(best.booking, message, bookings)]),
     candidates: ranked.slice(0, MAX_CANDIDATE_COUNT).map(({ booking }) => booking),
   };
 }

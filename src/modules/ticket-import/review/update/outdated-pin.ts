@@ -1,23 +1,34 @@
 import type { Booking } from '../../../bookings/booking';
-import type { StoredConfirmation } from '../../../confirmations/confirmation';
 import type { TicketBooking } from '../../ticket';
+import type { TicketContext } from '../ticket-context';
 
-const statesPin = (text: string, pin: string) => text.split(/[^0-9A-Za-z]+/).includes(pin);
+const statesPin = (text: string, pin: string) =>
+  text
+    .toLowerCase()
+    .split(/[^0-9a-z]+/)
+    .includes(pin.toLowerCase());
 
-/** A booking's history holds no codes, so its stored confirmations tell whether it has replaced the ticket's PIN. */
+/** A booking's history holds no codes, so its confirmations and files tell whether it has replaced the ticket's PIN. */
 export function hasOutdatedPin(
   ticket: TicketBooking,
   booking: Booking,
-  confirmations: StoredConfirmation[],
+  { pinConfirmations = [], pinFileTexts }: TicketContext,
 ): boolean {
   const [{ pin }, { pin: storedPin }] = [ticket, booking];
   if (!pin || !storedPin || pin === storedPin) return false;
-  const stored = confirmations.filter(({ bookingId }) => bookingId === booking.id);
+  const stored = pinConfirmations.filter(({ bookingId }) => bookingId === booking.id);
   const ticketDate = ticket.confirmations.find(({ text }) => statesPin(text, pin))?.sentDate;
   const storedDate = stored
     .flatMap(({ text, sentDate }) => (sentDate && statesPin(text, storedPin) ? sentDate : []))
     .sort()
     .at(-1);
   if (ticketDate && storedDate && ticketDate !== storedDate) return ticketDate < storedDate;
-  return stored.some(({ text }) => statesPin(text, pin));
+  return (
+    stored.some(({ text }) => statesPin(text, pin)) ||
+    booking.attachments.some(
+      ({ localPath, sha256 }) =>
+        statesPin(pinFileTexts?.get(localPath) ?? '', pin) ||
+        ticket.attachments.some(({ attachment }) => attachment.sha256 === sha256),
+    )
+  );
 }

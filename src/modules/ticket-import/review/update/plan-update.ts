@@ -45,7 +45,9 @@ export interface UpdateChoice {
 
 export type UpdateKind = Extract<HistoryKind, 'cancelled' | 'rebooked' | 'delayed' | 'updated'>;
 
-export interface BookingUpdate extends Required<Omit<ChangeSet, 'attachments' | 'confirmations' | 'price'>> {
+export interface BookingUpdate extends Required<
+  Omit<ChangeSet, 'attachments' | 'confirmations' | 'price' | 'priceChange'>
+> {
   kind: UpdateKind;
   /** The booking after the update, without the ticket's files. */
   result: Booking;
@@ -77,9 +79,11 @@ function clearDeparture(booking: BookingInput, ticket: TicketBooking): BookingIn
   const [number = '', newNumber = number] = [getServiceNumber(booking), getServiceNumber(ticket)];
   const isOtherAirline = booking.type === 'flight' && number !== '' && !isSameAirline(number, newNumber);
   const isOtherNumber = !compareServiceNumbers(booking.type, number, newNumber);
+  const isOtherOrigin =
+    ticket.end.place && compareIdentifiers(booking.place?.iataCode, ticket.start.place?.iataCode) === false;
   const names = compact([
     ...DEPARTURE_FIELD_NAMES,
-    isOtherAirline && 'terminal',
+    (isOtherAirline || isOtherOrigin) && 'terminal',
     isOtherNumber && numberField,
   ] as const);
   return {
@@ -107,7 +111,7 @@ function updateDetails(booking: BookingInput, ticket: TicketBooking, chooseValue
     company: booking.company ?? ticket.company ?? null,
     code: booking.code ?? ticket.code ?? null,
     notes: booking.notes ?? ticket.notes ?? null,
-    pin: ticket.pin ?? booking.pin,
+    pin: chooseValue('pin', booking.pin, ticket.pin),
     accessDetails: ticket.accessDetails ? uniq(accessLines).join('\n') : booking.accessDetails,
     cancellationDeadline: deadline
       ? { date: deadline.date, time: deadline.time ?? null }
@@ -136,7 +140,7 @@ function listReplacedFileKeys(booking: Booking, ticket: TicketBooking, input: Bo
 
 /** Returns undefined when the result would not be a valid booking, such as one with too many travellers. */
 export function planUpdate(
-  match: BookingMatch,
+  match: BookingMatch & { isPinOutdated: boolean },
   ticket: TicketBooking,
   choice: UpdateChoice,
   now: number,
@@ -178,7 +182,10 @@ export function planUpdate(
     const isReplaced = listReplacedValues(history, field).some((value) =>
       compareIdentifiers(value, ticketValue),
     );
-    if (!isOlderTicket && !isScheduledStart && !isReplaced) return ticketValue;
+    // The history holds no PIN, but a ticket with another outdated value has an old one.
+    const isOldPin =
+      field === 'pin' && !isTicketTrusted && (match.isPinOutdated || outdatedChanges.length > 0);
+    if (!isOlderTicket && !isScheduledStart && !isReplaced && !isOldPin) return ticketValue;
     outdatedChanges.push({ field, passengerName: null, oldValue: ticketValue, newValue: storedValue });
     return storedValue;
   };
