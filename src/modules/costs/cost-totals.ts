@@ -26,9 +26,20 @@ export function listCostEntries(costs: Cost[], bookings: PricedBooking[]): CostE
   const entries = costs.map((cost): CostEntry => {
     const booking = bookingsById.get(cost.bookingId);
     const fareKey = booking && getFareKey(booking);
+    const { title, category, date } = booking ? getBookingCostFields(booking) : cost;
+    // Without a JIT, a literal takes a fraction of the time of a spread that adds properties.
     return {
-      ...cost,
-      ...(booking && getBookingCostFields(booking)),
+      id: cost.id,
+      originId: cost.originId,
+      tripId: cost.tripId,
+      bookingId: cost.bookingId,
+      amount: cost.amount,
+      currency: cost.currency,
+      isPaid: cost.isPaid,
+      addedAt: cost.addedAt,
+      title,
+      category,
+      date,
       booking,
       otherLegCount: (fareKey && legCounts[fareKey]) || 0,
       isCounted: cost.isPaid || !booking?.isCancelled,

@@ -42,9 +42,11 @@ export async function findOrInsertPlace(orm: Orm, tripId: string, input: PlaceIn
   return id;
 }
 
-/** Deletes the trip's places that no record references. A soft-deleted record keeps its places for Undo. */
-export async function deleteUnreferencedPlaces(orm: Orm, tripId: string): Promise<void> {
-  await orm.delete(places).where(and(eq(places.tripId, tripId), not(matchReferencedPlaces())));
+/** Deletes those of `placeIds`, or of all the trip's places, that no record references. A soft-deleted one still does. */
+export async function deleteUnreferencedPlaces(orm: Orm, tripId: string, placeIds?: string[]): Promise<void> {
+  if (placeIds?.length === 0) return;
+  const isCandidate = placeIds ? matchAny(places.id, placeIds) : eq(places.tripId, tripId);
+  await orm.delete(places).where(and(isCandidate, not(matchReferencedPlaces())));
 }
 
 /** Records a change of each record that has one of the places, so that only those are read again. */

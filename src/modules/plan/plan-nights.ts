@@ -45,25 +45,24 @@ export function listNights(dates: PlainDate[], timeline: TravellerTimeline): (Pl
   const stayRanges = stays.map(({ booking, checkInInstant, checkOutInstant }) => ({
     booking,
     instant: checkInInstant,
-    isAway: true,
+    leg: null,
     startIndex: getNightIndex(getLocalMs(checkInInstant, booking.timeZone)),
     endIndex: checkOutInstant === null ? null : getDayIndex(getLocalMs(checkOutInstant, booking.timeZone)),
   }));
-  const departures = legs
-    .filter((leg) => !isTour(leg))
-    .map((leg) => ({
-      instant: leg.departureInstant,
-      isAway: !isHomewardLeg(timeline, leg),
-      startIndex: getNightIndex(getLocalMs(leg.departureInstant, leg.origin.timeZone)),
-    }));
+  const legRanges = legs.map((leg) => {
+    const departureMs = getLocalMs(leg.departureInstant, leg.origin.timeZone);
+    return { leg, instant: leg.departureInstant, departureMs, startIndex: getNightIndex(departureMs) };
+  });
+  const departures = legRanges.filter(({ leg }) => !isTour(leg));
 
   // No night of the trip follows its last day. A trip with no leg and no stay may take place at home.
   const lastIndex = dates.length - 1;
   const moves = [...departures, ...stayRanges].sort((first, second) => first.instant - second.instant);
   if (moves.length > 0 && !findHomeDeparture(timeline)) fillNights(MISSING_NIGHT, 0, lastIndex);
-  moves.forEach(({ isAway, startIndex }, index) => {
+  moves.forEach(({ leg, startIndex }, index) => {
     const endIndex = Math.min(moves[index + 1]?.startIndex ?? lastIndex, lastIndex);
-    fillNights(isAway ? MISSING_NIGHT : null, startIndex, endIndex);
+    if (startIndex < endIndex)
+      fillNights(leg && isHomewardLeg(timeline, leg) ? null : MISSING_NIGHT, startIndex, endIndex);
   });
 
   // A stay with no check-out may last any number of nights, so no hint follows it.
@@ -73,17 +72,15 @@ export function listNights(dates: PlainDate[], timeline: TravellerTimeline): (Pl
   for (const { booking, startIndex, endIndex } of stayRanges)
     fillNights({ kind: 'stay', booking }, startIndex, endIndex ?? startIndex + 1);
 
-  for (const { booking, origin, destination, departureInstant, arrivalInstant } of legs) {
-    const departureMs = getLocalMs(departureInstant, origin.timeZone);
-    const arrivalMs = getLocalMs(arrivalInstant, destination.timeZone);
-    const startIndex = getNightIndex(departureMs);
+  for (const { leg, departureMs, startIndex } of legRanges) {
+    const arrivalMs = getLocalMs(leg.arrivalInstant, leg.destination.timeZone);
     const endIndex = getDayIndex(arrivalMs);
     if (endIndex <= startIndex) continue;
     // Part of a night in transit yields to a hotel that is booked for that night.
     const startsFromStay = startIndex < getDayIndex(departureMs) && nights[startIndex]?.kind === 'stay';
     const endsAtStay = getNightIndex(arrivalMs) < endIndex && nights[endIndex - 1]?.kind === 'stay';
     fillNights(
-      { kind: 'transit', booking },
+      { kind: 'transit', booking: leg.booking },
       startIndex + Number(startsFromStay),
       endIndex - Number(endsAtStay),
     );

@@ -76,6 +76,7 @@ export function isPlacedRow({ booking, category }: PlanRow): boolean {
 
 /** Returns one day's part of `listPlanRows` in the order of the plan, the map, Next and the printout. */
 export function orderDayRows(rows: PlanRow[]): PlanRow[] {
+  if (rows.every(isPlacedRow)) return rows;
   const [placedRows, unplacedRows] = partition(rows, isPlacedRow);
   return unplacedRows.concat(placedRows);
 }

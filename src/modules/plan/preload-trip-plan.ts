@@ -1,7 +1,6 @@
 import type { Database } from '@/db/database';
 import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import { tripBookingsQuery } from '../bookings/booking-queries';
-import { mapConnections } from '../bookings/timeline/connections';
 import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
 import { tripQuery } from '../trips/trip-repository';
 import { buildDayPlan } from './day-plan';
@@ -11,10 +10,6 @@ export async function preloadTripPlan(database: Database, tripId: string): Promi
   const trip = await tripQuery(database, tripId).preload();
   const bookings = await tripBookingsQuery(database, tripId).preload();
   if (!trip || !bookings) return;
-  const steps = [
-    () => buildTravellerTimeline(bookings).listWaypoints(),
-    () => mapConnections(buildTravellerTimeline(bookings)),
-    () => buildDayPlan(trip, bookings),
-  ];
+  const steps = [() => buildTravellerTimeline(bookings).listWaypoints(), () => buildDayPlan(trip, bookings)];
   await mapInSlices(steps, (runStep) => runStep(), createTimeSlicer(), 1);
 }

@@ -1,5 +1,5 @@
 import { eq, lte, sql, type SQL } from 'drizzle-orm';
-import { uniq, uniqBy } from 'es-toolkit/array';
+import { compact, uniq, uniqBy } from 'es-toolkit/array';
 import { createRecordChange } from '@/db/change';
 import type { Transaction } from '@/db/database';
 import { insertRows } from '@/db/json-sql';
@@ -39,10 +39,10 @@ export async function upsertRecord(
     const place = getReferenceField<Place>(record, fieldName);
     values[columnName] = place && (await findOrInsertPlace(orm, requireTripId(tripId), place));
   }
-  const previousRows = await orm
-    .select({ tripId: sql<string | null>`${table.tripId}` })
-    .from(table)
-    .where(eq(table.id, id));
+  const previousColumns = [table.tripId, ...listPlaceReferences(kind).map(({ column }) => column)];
+  const previousRows = await orm.values<[tripId: string | null, ...placeIds: (string | null)[]]>(
+    sql`select ${sql.join(previousColumns, sql`, `)} from ${table} where ${eq(table.id, id)}`,
+  );
   await orm
     .insert(table)
     .values({ ...values, originId })
@@ -50,9 +50,11 @@ export async function upsertRecord(
   if (attachments) await replaceAttachments(transaction, { kind, id, tripId }, attachments);
   else recordChange(createRecordChange(kind, tripId, [id]));
 
-  for (const previous of previousRows) {
-    if (previous.tripId !== null) await deleteUnreferencedPlaces(orm, previous.tripId);
-    if (previous.tripId !== tripId) recordChange(createRecordChange(kind, previous.tripId, [id]));
+  const placeIds = listPlaceReferences(kind).map(({ columnName }) => values[columnName]);
+  for (const [previousTripId, ...previousPlaceIds] of previousRows) {
+    const releasedIds = compact(previousPlaceIds).filter((placeId) => !placeIds.includes(placeId));
+    if (previousTripId !== null) await deleteUnreferencedPlaces(orm, previousTripId, releasedIds);
+    if (previousTripId !== tripId) recordChange(createRecordChange(kind, previousTripId, [id]));
   }
 }
 

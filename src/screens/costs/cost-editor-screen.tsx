@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useLayoutEffect, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/banner';
@@ -190,16 +190,26 @@ function findSubject(costs: TripCosts, { costId, bookingId }: CostEditorScreenPr
   return (costId && !cost) || (bookingId && !booking) ? null : { costs, cost, booking };
 }
 
-export function CostEditorScreen(props: CostEditorScreenProps) {
+function SubjectLoader({
+  onLoad,
+  ...props
+}: CostEditorScreenProps & { onLoad(subject: CostFormProps): void }) {
   const { t } = useTranslation();
   const { data, pendingQuery } = useTripCosts(props.tripId);
-  // Held as state, so that the form outlives the deletion of its cost.
-  const [subject, setSubject] = useState<CostFormProps | null>();
-  if (data && subject === undefined) setSubject(findSubject(data, props));
-  if (subject) return <CostForm {...subject} />;
+  const subject = data && findSubject(data, props);
+  useLayoutEffect(() => {
+    if (subject) onLoad(subject);
+  }, [subject, onLoad]);
+  if (subject) return null;
   return (
     <Screen title={t('costs.title')}>
       {data ? <NotFoundState /> : <QueryFallback query={pendingQuery} />}
     </Screen>
   );
+}
+
+export function CostEditorScreen(props: CostEditorScreenProps) {
+  // Held as state, so that the form outlives the deletion of its cost, and a save totals no costs here.
+  const [subject, setSubject] = useState<CostFormProps>();
+  return subject ? <CostForm {...subject} /> : <SubjectLoader {...props} onLoad={setSubject} />;
 }

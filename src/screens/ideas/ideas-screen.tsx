@@ -8,6 +8,7 @@ import { ContentColumn } from '@/components/layout/content-column';
 import { Screen } from '@/components/layout/screen';
 import { useAnimatedItems } from '@/components/motion/use-animated-items';
 import { EmptyState, QueryFallback } from '@/components/states';
+import type { PlainDate } from '@/lib/plain-date';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
 import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
@@ -23,9 +24,15 @@ import { useResultListProps } from '../search/result-list';
 import { IdeaInput } from './idea-input';
 import { IdeaRow } from './idea-row';
 
-function IdeaList({ trip, bookings, ideas }: { trip: Trip; bookings: Booking[]; ideas: Idea[] }) {
+interface IdeaListProps {
+  trip: Trip;
+  bookings: Booking[];
+  ideas: Idea[];
+  today: PlainDate;
+}
+
+function IdeaList({ trip, bookings, ideas, today }: IdeaListProps) {
   const { t } = useTranslation();
-  const today = useTripToday(bookings);
   const listRef = useRef<FlashListRef<Idea>>(null);
   const [expandedId, setExpandedId] = useState<string>();
   const unpinnedCount = ideas.filter(({ place }) => place?.lat === null).length;
@@ -69,6 +76,7 @@ export function IdeasScreen({ tripId }: { tripId: string }) {
   const bookingsResult = useLiveQuery(tripBookingsQuery, tripId);
   const ideasResult = useLiveQuery(tripIdeasQuery, tripId);
   const [trip, bookings, ideas] = [tripResult.data, bookingsResult.data, ideasResult.data];
+  const today = useTripToday(bookings ?? []);
   if (!trip || !bookings || !ideas) {
     return (
       <Screen title={t('ideas.title')}>
@@ -90,7 +98,7 @@ export function IdeasScreen({ tripId }: { tripId: string }) {
         <IdeaInput trip={trip} />
       </ContentColumn>
       {ideas.length > 0 ? (
-        <IdeaList {...{ trip, bookings, ideas }} />
+        <IdeaList {...{ trip, bookings, ideas, today }} />
       ) : (
         <EmptyState icon="bulb" title={t('ideas.empty.title')} message={t('ideas.empty.message')} />
       )}

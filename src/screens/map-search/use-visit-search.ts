@@ -1,5 +1,4 @@
 import { useQuery } from '@tanstack/react-query';
-import { uniqBy } from 'es-toolkit/array';
 import { useId, useMemo } from 'react';
 import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import { splitWords } from '@/modules/map-index/places/search-keys';
@@ -33,12 +32,13 @@ export function useVisitSearch(pins: Pin[], query: string): Visit[] {
     if (!entries || words.length === 0) return [];
     const prefixes = words.map((word) => ` ${word}`);
     const namedTypes = new Set<string>(namedKinds);
-    const visits = entries
-      .filter(
-        ({ visit, searchText }) =>
-          prefixes.every((prefix) => searchText.includes(prefix)) || namedTypes.has(visit.booking.type),
-      )
-      .map(({ visit }) => visit);
-    return uniqBy(visits, ({ place }) => place.id).slice(0, MAX_VISIT_COUNT);
+    const visits: Visit[] = [];
+    for (const { visit, searchText } of entries) {
+      const isMatch =
+        prefixes.every((prefix) => searchText.includes(prefix)) || namedTypes.has(visit.booking.type);
+      if (isMatch && visits.every(({ place }) => place.id !== visit.place.id)) visits.push(visit);
+      if (visits.length === MAX_VISIT_COUNT) break;
+    }
+    return visits;
   }, [entries, query]);
 }

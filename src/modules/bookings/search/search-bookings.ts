@@ -125,7 +125,10 @@ export async function searchTripsAndBookings(
     );
   }
 
-  const isDocumentMatch = sql`(${matchAllTerms(false)}) is not true`.mapWith(Boolean).as('is_document_match');
+  const hasMatchingDocument = or(...termMatches.map(({ documents }) => documents));
+  const isDocumentMatch = sql`iif(${hasMatchingDocument}, (${matchAllTerms(false)}) is not true, false)`
+    .mapWith(Boolean)
+    .as('is_document_match');
   const isPast = sql`coalesce(${bookings.endAt}, ${bookings.startAt}) < ${today}`;
   const matches = await orm
     .select({ id: bookings.id, isDocumentMatch, totalCount: sql<number>`count(*) over ()` })

@@ -58,26 +58,44 @@ function isMissedByDelay(previous: Leg, leg: Leg): boolean {
   return shortfallMs >= 0 && shortfallMs < delayMs && !leg.booking.isAllDay;
 }
 
-/** Maps the booking of each onward leg to the change that precedes it. */
-export const mapConnections = memoizeByReference(({ legs, stays }: TravellerTimeline) => {
-  const connections = new Map<Booking, Connection>();
-  const inboundLegs = new Set(stays.map(({ inboundLeg }) => inboundLeg));
+const indexJourneyLegs = memoizeByReference(({ legs, stays }: TravellerTimeline) => ({
+  inboundLegs: new Set(stays.map(({ inboundLeg }) => inboundLeg)),
   // A long delay moves a leg past its own connection.
-  const journeyLegs = legs
+  journeyLegs: legs
     .filter((leg) => !isTour(leg))
-    .sort((first, second) => getScheduledInstant(first) - getScheduledInstant(second));
-  journeyLegs.forEach((leg, index) => {
-    const previous = journeyLegs[index - 1];
-    if (!previous || inboundLegs.has(previous) || !continuesJourney(previous, leg)) return;
-    const isTimed = !previous.isArrivalEstimated && !leg.booking.isAllDay;
-    const waitMs = isTimed ? leg.departureInstant - previous.arrivalInstant : null;
-    connections.set(leg.booking, {
-      previous,
-      waitMs,
-      isShort: waitMs !== null && waitMs < getMinWaitMs(previous, leg),
-      isMissed: isMissedByDelay(previous, leg),
-      transfer: findTransfer(previous, leg),
-    });
+    .sort((first, second) => getScheduledInstant(first) - getScheduledInstant(second)),
+}));
+
+function createConnection(timeline: TravellerTimeline, legIndex: number): Connection | undefined {
+  const { inboundLegs, journeyLegs } = indexJourneyLegs(timeline);
+  const leg = journeyLegs[legIndex];
+  const previous = journeyLegs[legIndex - 1];
+  if (!leg || !previous || inboundLegs.has(previous) || !continuesJourney(previous, leg)) return undefined;
+  const isTimed = !previous.isArrivalEstimated && !leg.booking.isAllDay;
+  const waitMs = isTimed ? leg.departureInstant - previous.arrivalInstant : null;
+  return {
+    previous,
+    waitMs,
+    isShort: waitMs !== null && waitMs < getMinWaitMs(previous, leg),
+    isMissed: isMissedByDelay(previous, leg),
+    transfer: findTransfer(previous, leg),
+  };
+}
+
+/** Returns the change that precedes `booking`, without examining the others. */
+export function findConnection(timeline: TravellerTimeline, booking: Booking): Connection | undefined {
+  return createConnection(
+    timeline,
+    indexJourneyLegs(timeline).journeyLegs.findIndex((leg) => leg.booking === booking),
+  );
+}
+
+/** Maps the booking of each onward leg to the change that precedes it. */
+export const mapConnections = memoizeByReference((timeline: TravellerTimeline) => {
+  const connections = new Map<Booking, Connection>();
+  indexJourneyLegs(timeline).journeyLegs.forEach(({ booking }, legIndex) => {
+    const connection = createConnection(timeline, legIndex);
+    if (connection) connections.set(booking, connection);
   });
   return connections;
 });

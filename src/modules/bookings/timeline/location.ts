@@ -51,6 +51,7 @@ export function measureSeparationMeters(first: TravellerLocation, second: Travel
   if (!first.place || !second.place) return null;
   const isSameTown =
     first.place.id === second.place.id ||
+    (first.place.city !== null && first.place.city === second.place.city) ||
     isInTownOf(first.place, second.place) ||
     isInTownOf(second.place, first.place);
   return isSameTown ? 0 : null;
