@@ -1,4 +1,5 @@
 import { isRecordChange } from '@/db/change';
+import type { Transaction } from '@/db/database';
 import {
   discardAbandonedFiles,
   purgeDeletedFiles,
@@ -6,6 +7,7 @@ import {
 } from '@/modules/attachments/file-lifecycle';
 import { deleteExpiredResults } from '@/modules/places/search/search-cache';
 import { purgeDeletedRecords } from '@/modules/records/record-writes';
+import { storeOwnDeletions } from '@/modules/trip-file/history/own-deletions';
 import { TEMPORARY_DIRECTORY } from '@/services/file-store';
 import type { Services } from '@/services/services';
 
@@ -22,6 +24,11 @@ type MaintenanceServices = StorageServices & Pick<Services, 'clock'>;
 
 /** The least time for which a deleted record is kept. It repeats while `purgeLock` is held. */
 export const UNDO_WINDOW_MS = 20_000;
+
+async function purgeRecords(transaction: Transaction, deletedBy: number): Promise<void> {
+  await storeOwnDeletions(transaction.orm);
+  await purgeDeletedRecords(transaction, deletedBy);
+}
 
 /** Must settle before any screen can write a temporary file. It never rejects. */
 export function removeTemporaryFiles({
@@ -43,7 +50,7 @@ export async function recoverStorage(
     services.removeTemporaryFilesOnce(),
     discardAbandonedFiles(services),
     services.database.write(async (transaction) => {
-      await purgeDeletedRecords(transaction, Number.MAX_SAFE_INTEGER);
+      await purgeRecords(transaction, Number.MAX_SAFE_INTEGER);
       await deleteExpiredResults(transaction.orm, services.clock.getNow());
     }),
   ];
@@ -62,7 +69,7 @@ export function startFileCleanup(services: MaintenanceServices & Pick<Services, 
     purgeTimer = setTimeout(() => {
       if (purgeLock.isLocked()) return scheduleRecordPurge(deletedBy);
       database
-        .write((transaction) => purgeDeletedRecords(transaction, deletedBy))
+        .write((transaction) => purgeRecords(transaction, deletedBy))
         .then(purgeFiles, services.reportError);
     }, UNDO_WINDOW_MS);
   }

@@ -11,7 +11,11 @@ export default {
   upToDate: 'You already have this trip, and this file has nothing new for it.',
   chooseCopy: 'Merge into which copy?',
   footnote: 'Everything else of yours stays as it is.',
-  headings: { conflict: 'You both changed', reversal: 'Since the backup · tick to bring back' },
+  headings: {
+    conflict: 'You both changed',
+    incoming: 'Other changes',
+    reversal: 'Since the backup · tick to bring back',
+  },
   new: 'New',
   removed: 'Removed',
   deleted: 'Deleted',

@@ -13,7 +13,7 @@ import type { MergeChoices } from './use-merge-choices';
 
 type ListItem = { key: string } & (
   | { type: 'entry'; entry: ImportEntry }
-  | { type: 'heading'; category: 'conflict' | 'reversal' }
+  | { type: 'heading'; category: MergeChange['category'] }
   | { type: 'change' | 'conflict'; copy: StoredCopy; change: MergeChange; position: RowPosition }
 );
 
@@ -25,9 +25,11 @@ interface MergeListProps {
   header?: ReactElement;
 }
 
+/** Conflicts come first: below a long list, Merge would settle them unseen. */
 function listChangeItems(copy: StoredCopy | undefined): ListItem[] {
   if (!copy) return [];
-  return (['incoming', 'conflict', 'reversal'] as const).flatMap((category) => {
+  const hasConflicts = copy.changes.some(({ category }) => category === 'conflict');
+  return (['conflict', 'incoming', 'reversal'] as const).flatMap((category) => {
     const changes = copy.changes.filter((change) => change.category === category);
     const items = changes.map((change, index): ListItem => {
       const [previous, next] = [changes[index - 1], changes[index + 1]];
@@ -40,7 +42,7 @@ function listChangeItems(copy: StoredCopy | undefined): ListItem[] {
       const type = category === 'conflict' ? category : 'change';
       return { key: `${copy.tripId} ${change.id}`, type, copy, change, position };
     });
-    if (category === 'incoming' || items.length === 0) return items;
+    if ((category === 'incoming' && !hasConflicts) || items.length === 0) return items;
     return [{ key: `${copy.tripId} ${category}`, type: 'heading', category }, ...items];
   });
 }

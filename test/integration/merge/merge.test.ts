@@ -8,6 +8,7 @@ import { hashText } from '@/modules/trip-file/history/record-units';
 import { releaseMerges, revertMerges } from '@/modules/trip-file/merge/revert-merge';
 import { createEmptySections } from '@/modules/trip-file/sections/trip-contents';
 import { updateTrip } from '@/modules/trips/trip-repository';
+import { recoverStorage } from '@/shell/storage-maintenance';
 import {
   attachPass,
   copyBooking,
@@ -352,16 +353,75 @@ describe('a confirmation that one side deleted while the other added a second', 
     expect([await listTexts(anna), await listTexts(ben)]).toEqual([['Receipt'], ['Receipt']]);
   });
 
-  test.each([
-    [false, []],
-    [true, ['Receipt', 'Voucher']],
-  ])('follows the conflict over its booking, deleted too (kept: %s)', async (isKept, expectedTexts) => {
-    await removeBooking(ben, 'Car');
-    const { changes } = await mergeBytes(ben, await sendTrip(anna), { selectChange: () => isKept });
-    await mergeBytes(anna, await sendTrip(ben));
-    expect(changes.map(({ category }) => category)).toEqual(['conflict']);
-    expect([await listTexts(anna), await listTexts(ben)]).toEqual([expectedTexts, expectedTexts]);
+  describe.each(['soft-deleted', 'purged'])('and its booking, both %s', (state) => {
+    beforeEach(async () => {
+      await removeBooking(ben, 'Car');
+      if (state === 'purged') await recoverStorage(ben);
+    });
+
+    test.each([
+      [false, []],
+      [true, ['Receipt']],
+    ])(
+      'stays deleted when the deleting side settles the conflict (kept: %s)',
+      async (isKept, expectedTexts) => {
+        expect((await transferTrip(anna, ben, { selectChange: () => isKept })).lines).toEqual([
+          '[?] Car: new',
+        ]);
+        await transferTrip(ben, anna);
+        expect([await listTexts(anna), await listTexts(ben)]).toEqual([expectedTexts, expectedTexts]);
+      },
+    );
+
+    test('stays deleted when the other side keeps the booking, with a third phone between them', async () => {
+      await transferTrip(ben, cleo);
+      expect((await transferTrip(cleo, anna)).lines).toEqual(['[?] Car: removed', '[x] Voucher: removed']);
+      await transferTrip(anna, ben);
+      expect([await listTexts(anna), await listTexts(ben)]).toEqual([['Receipt'], ['Receipt']]);
+    });
+
+    test('returns with the booking from a backup', async () => {
+      await mergeBytes(ben, await createBackup(cleo), { selectChange: () => true });
+      expect(await listTexts(ben)).toEqual(['Voucher']);
+    });
   });
+});
+
+describe('a renamed traveller', () => {
+  const RENAMED = [{ name: 'Mara Sofia Lindqvist', seat: '4A' }];
+  beforeEach(() => editBooking(anna, 'Flight', { passengers: RENAMED }));
+
+  test('is one change', async () => {
+    expect((await transferTrip(anna, ben)).lines).toEqual([
+      '[x] Flight QWE789: Traveller: Mara Lindqvist > Mara Sofia Lindqvist',
+    ]);
+    expect((await findBooking(ben, 'Flight')).passengers).toMatchObject(RENAMED);
+  });
+
+  test.each([true, false])(
+    'stays one traveller if the other side changed the seat (theirs: %s)',
+    async (takesTheirs) => {
+      const reseated = [{ name: 'Mara Lindqvist', seat: '9C' }];
+      await editBooking(ben, 'Flight', { passengers: reseated });
+      const { changes } = await transferTrip(anna, ben, { selectChange: () => takesTheirs });
+      expect(changes).toMatchObject([{ category: 'conflict' }]);
+      await transferTrip(ben, anna);
+      for (const phone of [anna, ben])
+        expect((await findBooking(phone, 'Flight')).passengers).toMatchObject(
+          takesTheirs ? RENAMED : reseated,
+        );
+    },
+  );
+});
+
+test('an added file names the traveller whose pass it holds', async () => {
+  await addPass(anna, 'Mara');
+  await editBooking(anna, 'Flight', ({ attachments }) => ({
+    attachments: attachments.map((file) => ({ ...file, fileName: 'boarding-pass (3).pdf' })),
+  }));
+  expect(await previewLines(ben, await sendTrip(anna))).toEqual([
+    '[x] Flight QWE789: File:  > Mara · boarding-pass (3).pdf',
+  ]);
 });
 
 describe('a partial file', () => {

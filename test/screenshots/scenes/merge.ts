@@ -7,7 +7,7 @@ export async function visitMerge({ app, page, t, captureScene }) {
     await app.chooseFiles(() => app.pressButton(t('sharing.restore.action')), await file);
   }
   async function scrollToEnd() {
-    await page.getByRole('checkbox').first().hover();
+    await app.getText(t('merge.headings.conflict')).hover();
     await page.mouse.wheel(0, 5_000);
     await app.getText(t('merge.footnote')).scrollIntoViewIfNeeded();
   }
@@ -16,10 +16,10 @@ export async function visitMerge({ app, page, t, captureScene }) {
   await app.pressButton(t('sharing.import.action'));
   await app.getButton(t('trips.share')).waitFor();
   await openFile(createCompanionFile());
-  await app.expectText('Dinner at Da Enzo');
-  await captureScene('changes');
-  await scrollToEnd();
+  await app.expectText(t('merge.headings.conflict'));
   await captureScene('conflicts');
+  await scrollToEnd();
+  await captureScene('changes');
   await app.pressButton(t('merge.confirm', { count: 7 }));
   await app.getButton(t('trips.share')).waitFor();
 

@@ -3,18 +3,25 @@ import { pickBy } from 'es-toolkit/object';
 import * as z from '@/lib/zod.prebundled';
 import type { Database } from '@/db/database';
 import type { ReportProgress } from '@/lib/transfer-progress';
+import type { Attachment } from '../../attachments/attachment';
 import { TEXT_MASK } from '../../bookings/secrets/mask-ranges';
 import { jsonRecordSchema } from '../format/document-fields';
 import type { PictureTexts } from '../sections/picture-texts';
 import { selectTripContents, type TripContents } from '../sections/trip-contents';
-import { RECORD_UNIT, createRecordHistory, type RecordHistory, type SharedHistory } from './record-history';
+import { selectHistoryWithOwnDeletions } from './own-deletions';
+import {
+  RECORD_UNIT,
+  createRecordHistory,
+  trackConvertedFiles,
+  type RecordHistory,
+  type SharedHistory,
+} from './record-history';
 import { areFieldsEqual, getUnitLayout, isElementKey, parseUnitKey } from './record-units';
 import {
   advanceVersion,
   createTripHistory,
   indexRecords,
   readRecordUnits,
-  selectTripHistory,
   trackTripChanges,
   upsertTripHistory,
   type KeyedRecord,
@@ -40,6 +47,7 @@ const RECORD_KEY_PATTERN = /^trip$|^\w+\/[\w-]+$/;
 const sharedHistorySchema = z.object({
   version: versionSchema,
   isDeleted: z.boolean().optional(),
+  isOwnDeletion: z.boolean().optional(),
   isSelection: z.boolean().optional(),
   versions: z.record(z.string(), versionSchema).optional(),
   elementIds: z.record(z.string(), z.array(elementIdSchema)).optional(),
@@ -68,11 +76,12 @@ export function getIdAlias({ kind, record }: Omit<KeyedRecord, 'key'>): string {
 }
 
 function omitLocalState(history: RecordHistory): SharedHistory {
-  const { version, isDeleted, versions, elementIds, removals } = history;
+  const { version, isDeleted, isOwnDeletion, versions, elementIds, removals } = history;
   const aliases = history.aliases?.filter((alias) => !alias.includes('#'));
   return {
     version,
     isDeleted,
+    isOwnDeletion,
     versions,
     elementIds,
     removals,
@@ -116,7 +125,7 @@ export async function buildFileHistory(
   const tripId = contents.trip.id;
   const { records, storedRecords } = await database.write(async ({ orm }) => {
     const storedRecords = indexRecords(await selectTripContents(orm, tripId));
-    const history = await selectTripHistory(orm, tripId);
+    const history = await selectHistoryWithOwnDeletions(orm, tripId);
     if (await trackTripChanges(history, storedRecords, reportProgress))
       await upsertTripHistory(orm, tripId, history);
     return { ...history, storedRecords };
@@ -173,7 +182,10 @@ export function adoptRecordHistory(
 export async function adoptFileHistory(
   source: TripDocument,
   contents: TripContents,
-  reportProgress: ReportProgress,
+  {
+    stagedFiles,
+    reportProgress,
+  }: { stagedFiles: Map<Attachment, Attachment>; reportProgress: ReportProgress },
 ): Promise<TripHistory> {
   const { changeHistory = {} } = source;
   const history = createTripHistory();
@@ -183,8 +195,11 @@ export async function adoptFileHistory(
     if (shared.isDeleted) history.records[key] = shared;
   for (const [key, stored] of indexRecords(contents)) {
     const adopted = adoptRecordHistory(stored, changeHistory[key], localVersion);
-    if (!changeHistory[key]) adopted.aliases = [getIdAlias(sourceRecords.get(key) ?? stored)];
-    history.records[key] = adopted;
+    const sent = sourceRecords.get(key) ?? stored;
+    if (!changeHistory[key]) adopted.aliases = [getIdAlias(sent)];
+    history.records[key] = trackConvertedFiles(adopted, sent.record.attachments, (file) =>
+      stagedFiles.get(file),
+    );
     await reportProgress();
   }
   return history;

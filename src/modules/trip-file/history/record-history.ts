@@ -1,7 +1,8 @@
 import { omit } from 'es-toolkit/object';
 import { createId } from '@/lib/id';
-import { hashText, isElementKey, type Units } from './record-units';
-import { EMPTY_VERSION, joinVersions, type Version } from './version-vector';
+import type { Attachment } from '../../attachments/attachment';
+import { getElementKey, hashText, isElementKey, type Units } from './record-units';
+import { EMPTY_VERSION, compareVersions, joinVersions, type Version } from './version-vector';
 
 type ByUnit<Value> = Record<string, Value>;
 
@@ -10,6 +11,8 @@ export interface SharedHistory {
   /** Of the record's creation or deletion, and of each non-empty unit that `versions` omits. */
   version: Version;
   isDeleted?: boolean;
+  /** The record itself was deleted, and not just its owner. */
+  isOwnDeletion?: boolean;
   versions?: ByUnit<Version>;
   /** Random ids of each list element. They name it after its removal, when its key would reveal its content. */
   elementIds?: ByUnit<string[]>;
@@ -29,6 +32,8 @@ export interface RecordHistory extends SharedHistory {
   declined?: ByUnit<string>;
   /** True from the record's arrival in a file until the user edits it. */
   isUnedited?: boolean;
+  /** The `sha256` of each file that arrived and was stored in another format, and so under another hash. */
+  convertedHashes?: string[];
 }
 
 /** The unit that stands for the record's existence. */
@@ -91,12 +96,43 @@ export function createRecordHistory(units: Units, version: Version): RecordHisto
   return history;
 }
 
-export function createDeletedHistory(history: RecordHistory, version: Version): RecordHistory {
+export function createDeletedHistory(
+  history: RecordHistory,
+  version: Version,
+  isOwnDeletion?: boolean,
+): RecordHistory {
   return {
     version: joinVersions(getRecordVersion(history), version),
     isDeleted: true,
+    isOwnDeletion,
     aliases: history.aliases,
   };
+}
+
+/** Returns the deletion that includes both. Either may be the record's own, unless the other one follows it. */
+export function joinDeletions(history: RecordHistory, incoming: SharedHistory): RecordHistory {
+  const order = compareVersions(incoming.version, history.version);
+  const isOwnDeletion =
+    (order !== 'newer' && history.isOwnDeletion) || (order !== 'older' && incoming.isOwnDeletion);
+  return createDeletedHistory(history, incoming.version, isOwnDeletion || undefined);
+}
+
+/** Records each of `files` that `getStoredFile` maps to different content, as for a HEIC picture that became a JPEG. */
+export function trackConvertedFiles(
+  history: RecordHistory,
+  files: Attachment[] = [],
+  getStoredFile: (file: Attachment) => Attachment | undefined,
+): RecordHistory {
+  for (const file of files) {
+    const { sha256 } = getStoredFile(file) ?? file;
+    if (sha256 === file.sha256) continue;
+    history = setUnitVersion(
+      { ...history, convertedHashes: [...(history.convertedHashes ?? []), file.sha256] },
+      getElementKey('attachments', sha256),
+      { version: history.version, isPresent: true },
+    );
+  }
+  return history;
 }
 
 /** Gives `localVersion` to each unit that differs from its recorded hash. Returns `history` itself when none does. */

@@ -116,6 +116,10 @@ export function isElementKey(unitKey: string): boolean {
   return unitKey.includes(':');
 }
 
+export function getElementKey(fieldName: string, key: string): string {
+  return `${fieldName}:${hashText(key)}`;
+}
+
 /** Returns the elements of the list field `name` by unit key, in their order. */
 export function indexElements<Element>(
   layout: UnitLayout,
@@ -124,7 +128,7 @@ export function indexElements<Element>(
 ): Map<string, Element> {
   const elements = new Map<string, Element>();
   for (const element of (record[name] ?? []) as Element[]) {
-    let unitKey = `${name}:${hashText(layout.lists.get(name)?.getKey(element) ?? '')}`;
+    let unitKey = getElementKey(name, layout.lists.get(name)?.getKey(element) ?? '');
     while (elements.has(unitKey)) unitKey += '+';
     elements.set(unitKey, element);
   }

@@ -3,6 +3,7 @@ import { writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { pathToFileURL } from 'node:url';
 import fc from 'fast-check';
+import { mergeBytes, previewLines } from '../../../../test/support/merge';
 import {
   createTemporaryDirectory,
   createTestServices,
@@ -20,6 +21,7 @@ import {
   rewriteDocument,
   withArchive,
 } from '../../../../test/support/trip-file';
+import { revertMerges } from '../merge/revert-merge';
 import { importTrip } from '../archive';
 import { sumAttachmentBytes } from '../sections/trip-contents';
 
@@ -119,23 +121,45 @@ test.each([
 );
 
 describe('a HEIC picture from another writer', () => {
+  const createHeicFile = () =>
+    replaceFirstAttachment(Buffer.from('\0\0\0\x18ftypheic'), { fileName: 'IMG_1.HEIC' });
+
+  async function encodeJpeg() {
+    const jpegPath = path.join(createTemporaryDirectory(), 'encoded.jpg');
+    writeFileSync(jpegPath, Uint8Array.of(0xff, 0xd8, 0xff, 0xe0));
+    return pathToFileURL(jpegPath).href;
+  }
+
   async function importHeicPicture(encodeImage) {
     const services = await createTestServices({ encodeImage });
-    const bytes = await replaceFirstAttachment(Buffer.from('\0\0\0\x18ftypheic'), { fileName: 'IMG_1.HEIC' });
-    await importBytes(services, bytes);
+    await importBytes(services, await createHeicFile());
     expect(services.fileStore.listFiles()).toHaveLength(3);
     return (await describeTrips(services))[0].bookings[0].attachments[0];
   }
 
   test('is stored as a JPEG, which every phone shows', async () => {
-    const jpegPath = path.join(createTemporaryDirectory(), 'encoded.jpg');
-    writeFileSync(jpegPath, Uint8Array.of(0xff, 0xd8, 0xff, 0xe0));
-    expect(await importHeicPicture(async () => pathToFileURL(jpegPath).href)).toMatchObject({
+    expect(await importHeicPicture(encodeJpeg)).toMatchObject({
       kind: 'image',
       fileName: 'IMG_1.jpg',
       extension: 'jpg',
       sizeBytes: 4,
     });
+  });
+
+  test.each(['import', 'merge'])('is not offered again after its %s', async (arrival) => {
+    const services = await createTestServices({ encodeImage: encodeJpeg });
+    const bytes = await rewriteDocument(await createHeicFile(), (document) => {
+      delete document.changeHistory;
+    });
+    const earlierBytes = await rewriteDocument(bytes, (document) => {
+      document.attachments.shift();
+    });
+    await importBytes(services, arrival === 'import' ? bytes : earlierBytes);
+    if (arrival === 'merge') {
+      await revertMerges(services, (await mergeBytes(services, bytes)).receipts);
+      expect((await mergeBytes(services, bytes)).lines).toEqual([expect.stringContaining('IMG_1.HEIC')]);
+    }
+    expect(await previewLines(services, bytes)).toEqual([]);
   });
 
   test('is kept when this phone cannot decode it', async () => {

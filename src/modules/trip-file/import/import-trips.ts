@@ -79,7 +79,7 @@ async function insertTrip(
   );
   const sections = await assignIds(orm, staged, { tripId: trip.id, keepsIds });
   for (const kind of RECORD_KINDS) await getSection(kind).writeRecords(transaction, trip.id, sections[kind]);
-  const history = await adoptFileHistory(source, { ...sections, trip }, reportProgress);
+  const history = await adoptFileHistory(source, { ...sections, trip }, options);
   // A backup holds the user's own edits.
   if (isRestore) for (const record of Object.values(history.records)) record.isUnedited = undefined;
   await upsertTripHistory(orm, trip.id, history);

@@ -1,8 +1,9 @@
-import { compact, uniqBy } from 'es-toolkit/array';
+import { compact, uniq, uniqBy } from 'es-toolkit/array';
 import { joinTextParts } from '@/lib/text';
 import { plainDateSchema, plainTimeSchema } from '@/lib/validation';
 import type { Attachment } from '../../attachments/attachment';
 import type { Barcode } from '../../barcodes/barcode';
+import { decodeBoardingPass } from '../../barcodes/boarding-pass';
 import type { ChangeRow } from '../../bookings/presentation/describe-changes';
 import { formatCoordinates, hasCoordinates, type Place } from '../../places/place';
 import {
@@ -50,6 +51,19 @@ function formatField(kind: MergeableKind, name: string, record: MergeableRecord,
   return pair && target ? getMergeable(pair.kind).getTitle(target) : null;
 }
 
+/** Names the travellers whose passes the file holds, since a family's files are all called `boarding-pass.pdf`. */
+function describeFile({ id, fileName }: Attachment, { barcodes = [] }: MergeableRecord): string {
+  const names = barcodes
+    .filter(({ attachmentId }) => attachmentId === id)
+    .map((barcode) => barcode.passengerName ?? decodeBoardingPass(barcode.payloadBase64)?.passengerName);
+  return joinTextParts(
+    uniq(compact(names))
+      .filter((name) => !fileName.includes(name))
+      .join(', '),
+    fileName,
+  );
+}
+
 /** Returns the label and text of each field of one unit. */
 function describeUnit(
   kind: MergeableKind,
@@ -62,7 +76,7 @@ function describeUnit(
   const { fieldName, propertyName } = parseUnitKey(unitKey);
   const element = layout.lists.has(fieldName) && indexElements(layout, record, fieldName).get(unitKey);
   if (fieldName === 'attachments') {
-    return [{ label: t('merge.file'), text: (element as Attachment | undefined)?.fileName }];
+    return [{ label: t('merge.file'), text: element ? describeFile(element as Attachment, record) : null }];
   }
   if (fieldName === 'barcodes') {
     const barcode = element as Barcode | undefined;
@@ -124,11 +138,11 @@ export function describeChange(change: MergeChange, context: DescribeContext) {
   const { kind, local, incoming } = change.pair;
   const record = (local ?? incoming) as MergeableRecord;
   const { presentation, getTitle } = getMergeable(kind);
-  const { summary, ...tile } = presentation.describeRecord(record, context);
+  const { title = getTitle(record), summary, ...tile } = presentation.describeRecord(record, context);
   const fileCount = local && incoming ? 0 : (record.attachments?.length ?? 0);
   return {
     tile,
-    title: getTitle(record),
+    title,
     summary: joinTextParts(summary, fileCount > 0 && context.t('merge.fileCount', { count: fileCount })),
     rows: listRows(change, context).map(trimCommonPrefix),
   };

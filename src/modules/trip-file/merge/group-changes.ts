@@ -59,10 +59,40 @@ function groupBarcodesWithFiles(
   return [...draftsByKey.values()];
 }
 
+/** An element whose key was edited is a removal and an addition. Taking only one would drop or duplicate it. */
+function groupRenamedElements(
+  { kind, local, incoming }: ComparedRecords,
+  drafts: ChangeDraft[],
+): ChangeDraft[] {
+  const layout = getUnitLayout(kind, local);
+  const draftsByKey = new Map(drafts.map((draft) => [draft.unitKeys[0], draft]));
+  for (const [name, { isRenamed }] of drafts.length > 1 ? layout.lists : []) {
+    if (!isRenamed) continue;
+    const listUnmatched = (record: typeof local, other: typeof local) => {
+      const otherElements = indexElements(layout, other, name);
+      return [...indexElements(layout, record, name)].filter(([unitKey]) => !otherElements.has(unitKey));
+    };
+    const removals = listUnmatched(local, incoming);
+    for (const [addedKey, added] of listUnmatched(incoming, local)) {
+      const [removedKey] =
+        removals.find(([unitKey, removed]) => draftsByKey.has(unitKey) && isRenamed(removed, added)) ?? [];
+      const [addition, removal] = [draftsByKey.get(addedKey), draftsByKey.get(removedKey)];
+      if (!addition?.category || !removal?.category) continue;
+      const category = addition.category === removal.category ? addition.category : 'conflict';
+      draftsByKey.set(addedKey, { ...addition, category, unitKeys: [addedKey, ...removal.unitKeys] });
+      draftsByKey.delete(removedKey);
+    }
+  }
+  return [...draftsByKey.values()];
+}
+
 /** Combines the differing units that can only be taken together. */
 export function groupChanges(records: ComparedRecords, differences: UnitDifference[]): ChangeDraft[] {
   const drafts = differences
     .filter(({ hasEqualValues }) => !hasEqualValues)
     .map((difference) => ({ ...difference, unitKeys: [difference.unitKey] }));
-  return groupBarcodesWithFiles(records, groupDependentFields(records, drafts));
+  return groupBarcodesWithFiles(
+    records,
+    groupDependentFields(records, groupRenamedElements(records, drafts)),
+  );
 }

@@ -150,6 +150,11 @@ export async function matchRecords(
       const localId = pair.local?.id ?? local.deletedRowIds.get(pair.key) ?? createId();
       localIds.set(`${kind}/${pair.incoming.id}`, localId);
       pair.incoming.id = localId;
+      const convertedHashes = local.history.records[pair.key]?.convertedHashes;
+      if (convertedHashes)
+        pair.incoming.attachments &&= pair.incoming.attachments.filter(
+          ({ sha256 }) => !convertedHashes.includes(sha256),
+        );
       const { completeRecord } = getMergeable(kind).mergeRules;
       if (completeRecord && pair.local && !pair.incomingHistory)
         pair.incoming = completeRecord(pair.incoming, pair.local);

@@ -12,8 +12,9 @@ import type { Attachment } from '../../attachments/attachment';
 import { isFileIntact } from '../../attachments/stored-crc32';
 import { TripFileError } from '../format/trip-file-error';
 import type { TripDocument } from '../history/file-history';
+import { selectHistoryWithOwnDeletions } from '../history/own-deletions';
 import type { RecordHistory } from '../history/record-history';
-import { advanceVersion, indexRecords, selectTripHistory, upsertTripHistory } from '../history/trip-history';
+import { advanceVersion, indexRecords, upsertTripHistory } from '../history/trip-history';
 import { getSection, listAttachments, selectTripContents } from '../sections/trip-contents';
 import { copyUnits, type ResolveAttachment } from './copy-units';
 import type { LocalTrip } from './match-records';
@@ -59,7 +60,7 @@ async function selectLocalTrip(orm: Orm, tripId: string): Promise<LocalTrip> {
     );
     for (const [originId, id] of rows) deletedRowIds.set(`${kind}/${originId}`, id);
   }
-  return { records, deletedRowIds, history: await selectTripHistory(orm, tripId) };
+  return { records, deletedRowIds, history: await selectHistoryWithOwnDeletions(orm, tripId) };
 }
 
 /** Checks the stored files of which `source` has a copy. Only a restore reads their content. */

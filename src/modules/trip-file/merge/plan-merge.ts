@@ -115,6 +115,17 @@ function linkOwners(plans: RecordPlan[]): void {
   }
 }
 
+/** Whether one side deleted the record itself, which then stays deleted even if its owner is kept or returns. */
+function isDeletedApartFromOwner(
+  { pair, presence, ownerPlan }: RecordPlan,
+  localHistory: RecordHistory | undefined,
+  isRestore: boolean,
+) {
+  if (!pair.local) return !isRestore && localHistory?.isOwnDeletion && presence?.category === 'reversal';
+  const isOwnerInConflict = ownerPlan?.presence?.category === 'conflict';
+  return isOwnerInConflict && pair.incomingHistory?.isOwnDeletion && presence?.category === 'incoming';
+}
+
 /** Compares `source` with the stored trip. It records the local changes in `local.history`, and writes nothing. */
 export async function planMerge(
   local: LocalTrip,
@@ -166,6 +177,8 @@ export async function planMerge(
   }
   linkOwners(plans.filter(({ presence }) => presence));
   for (const plan of plans) {
+    if (isDeletedApartFromOwner(plan, local.history.records[plan.pair.key], isRestore))
+      plan.ownerPlan = undefined;
     if (plan.presence && !plan.ownerPlan)
       plan.changes = createChanges(plan.pair, { ...plan.presence, unitKeys: [] });
   }

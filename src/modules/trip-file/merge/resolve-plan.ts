@@ -5,7 +5,9 @@ import {
   RECORD_UNIT,
   createDeletedHistory,
   hashUnits,
+  joinDeletions,
   setUnitVersion,
+  trackConvertedFiles,
   type RecordHistory,
   type SharedHistory,
 } from '../history/record-history';
@@ -123,7 +125,10 @@ function resolvePresence(
 
   const version = getResolvedVersion(presence, outcome === 'take', context);
   const survivor = outcome === 'take' ? incoming : local;
-  if (!survivor) return { record: null, history: createDeletedHistory(knownHistory, version) };
+  if (!survivor) {
+    const isOwnDeletion = (local ? incomingHistory : history)?.isOwnDeletion;
+    return { record: null, history: createDeletedHistory(knownHistory, version, isOwnDeletion) };
+  }
   if (survivor === local) return { record: local, history: raisePresenceVersion(knownHistory, version) };
   const identity = { tripId: context.tripId, originId: key.slice(kind.length + 1) };
   const record = completeRecord(plan.pair, { ...survivor, ...identity }, context);
@@ -208,8 +213,7 @@ function resolveValues(
   const { local, incoming, incomingHistory } = plan.pair;
   if (plan.presence) return resolvePresence(plan, plan.presence, history, context);
   if (local && incoming && history) return resolveUpdate(plan, { local, incoming, history }, context);
-  const deletedHistory =
-    incomingHistory && createDeletedHistory(history ?? UNKNOWN_RECORD_HISTORY, incomingHistory.version);
+  const deletedHistory = incomingHistory && joinDeletions(history ?? UNKNOWN_RECORD_HISTORY, incomingHistory);
   return { record: local, history: deletedHistory ?? history };
 }
 
@@ -220,6 +224,10 @@ export function resolvePlan(
   context: ResolveContext,
 ): Resolution {
   const resolution = resolveValues(plan, history, context);
+  if (resolution.record && resolution.history) {
+    const files = plan.pair.incoming?.attachments;
+    resolution.history = trackConvertedFiles(resolution.history, files, context.resolveAttachment);
+  }
   const aliases = without(union(history?.aliases ?? [], plan.pair.aliases), plan.pair.key);
   if (!resolution.history || aliases.length === 0) return resolution;
   return { ...resolution, history: { ...resolution.history, aliases } };

@@ -8,6 +8,7 @@ import { SCHEDULE_FIELD_NAMES, diffBooking } from '../../bookings/booking-diff';
 import { listReplacedValues, mergeHistories } from '../../bookings/booking-history';
 import type { BookingToInsert } from '../../bookings/booking-repository';
 import { BOOKING_TYPE_DEFINITIONS } from '../../bookings/booking-types';
+import { isSamePerson } from '../../bookings/passenger-names';
 import { describeChanges } from '../../bookings/presentation/describe-changes';
 import { listValueChanges } from '../../bookings/value-changes';
 import type { MergeRules, RecordPresentation } from './merge-rules';
@@ -68,6 +69,11 @@ export const BOOKING_MERGE_RULES: MergeRules<BookingToInsert> = {
   lists: {
     passengers: {
       getKey: ({ name, seat }) => foldSearchText(name ?? seat ?? ''),
+      isRenamed: (removed, added) =>
+        Boolean(
+          (removed.seat && removed.seat === added.seat) ||
+          (removed.name && added.name && isSamePerson(removed.name, added.name)),
+        ),
       maxCount: MAX_PASSENGER_COUNT,
     },
   },

@@ -20,10 +20,8 @@ export const costSection = defineTripSection(costRepository, {
   presentation: {
     describeRecord: (cost, { t, formatter }) => ({
       ...COST_CATEGORY_TILES[cost.category],
-      summary: joinTextParts(
-        t(cost.bookingId ? 'costs.price' : `costs.categories.${cost.category}`),
-        cost.title && formatMoney(cost, formatter),
-      ),
+      title: cost.title || t(`costs.categories.${cost.category}`),
+      summary: joinTextParts(t(cost.bookingId ? 'costs.price' : 'costs.title'), formatMoney(cost, formatter)),
     }),
     getFieldLabel(name, { t }) {
       if (name === 'isPaid') return t('costs.paid');

@@ -9,6 +9,8 @@ type FieldName<Item> = keyof Item & string;
 export interface ListRules<Element> {
   /** Equal for an element and its edited form, in every copy of a trip. */
   getKey(element: Element): string;
+  /** Whether `added` is `removed` under another key, which makes the two one change. */
+  isRenamed?(removed: Element, added: Element): boolean;
   maxCount?: number;
 }
 
@@ -43,7 +45,11 @@ export interface TextContext {
 
 /** How a record reads in a merge preview and in a refusal. */
 export interface RecordPresentation<Item> {
-  describeRecord(record: Item, context: TextContext): { icon: IconName; color?: ColorName; summary?: string };
+  /** `title` replaces the section's `getTitle`, which cannot translate. */
+  describeRecord(
+    record: Item,
+    context: TextContext,
+  ): { icon: IconName; color?: ColorName; title?: string; summary?: string };
   /**
    * `name` is a field, or a property of a map field. In a refusal, `record` is not validated.
    * A field with no label is listed as "Other details".
