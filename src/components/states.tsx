@@ -65,10 +65,10 @@ export function NotFoundState() {
   );
 }
 
-/** Stands in for the content of a query that has no data: it failed, is loading, or found nothing (null). */
+/** Stands in for content that is not ready: its query failed or found nothing (null), or it is still loading. */
 export function QueryFallback({ query }: { query: LiveQueryResult<unknown> }) {
   const { t } = useTranslation();
-  if (!query.error) return query.data === undefined ? <LoadingState /> : <NotFoundState />;
+  if (!query.error) return query.data === null ? <NotFoundState /> : <LoadingState />;
   return (
     <EmptyState
       icon="alert-circle-outline"
