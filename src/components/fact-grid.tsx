@@ -14,10 +14,11 @@ interface FactGridProps {
   className?: string;
 }
 
-/** Labelled values in three columns, or four where that fills the rows. A long value takes the width that it needs. */
+/** Labelled values in three columns; three or four share one row where they fit. A long value takes the width that it needs. */
 export function FactGrid({ facts, className }: FactGridProps) {
   // The gap grows with the text, so that two labels never read as one.
   const paddingRight = COLUMN_GAP * useWindowDimensions().fontScale;
+  const sharesRow = facts.length === 3 || facts.length === 4;
   // Yoga wraps a row by percentages of its parent's content width, so padding must stay off the row itself.
   return (
     <View className={className}>
@@ -26,10 +27,7 @@ export function FactGrid({ facts, className }: FactGridProps) {
           <View
             key={index}
             accessible
-            className={clsx(
-              'max-w-full gap-0.5',
-              facts.length % 4 === 0 ? 'min-w-[18%] grow' : 'min-w-[33.3%]',
-            )}
+            className={clsx('max-w-full gap-0.5', sharesRow ? 'grow' : 'min-w-[33.3%]')}
             style={{ paddingRight }}
           >
             <Text variant="overline">{label}</Text>

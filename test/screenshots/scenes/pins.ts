@@ -20,7 +20,7 @@ export async function visitPinLookup({ app, page, t, captureScene }) {
   await app.setDeviceState({ connectionType: 'wifi' });
   await expect.poll(async () => (await app.listBookings(trip.id))[0].place.resolvedCity).not.toBeNull();
   await app.navigate(routes.tripMap(trip.id));
-  await app.expectText(t('pins.findAll'));
+  await app.getButton(t('pins.findAll')).waitFor();
   await captureScene('no-pins');
   await app.setDeviceState({ connectionType: 'none' });
   await app.pressButton(t('pins.findAll'));

@@ -44,21 +44,18 @@ export const DayHeading = memo(function DayHeading({
   );
   return (
     <View testID={isToday ? 'today-heading' : undefined} className="flex-row items-center">
-      <View className="flex-1 flex-row flex-wrap items-center gap-x-2 py-2">
-        <Text
-          role="heading"
-          variant="cardTitle"
-          color={isToday ? 'primary' : 'foreground'}
-          className="shrink"
-        >
+      <View className="flex-1 py-2">
+        <Text role="heading" variant="cardTitle" color={isToday ? 'primary' : 'foreground'}>
           {t('plan.dayHeading', { dayNumber, date: formatDate(date, 'weekdayLong') })}
         </Text>
-        {isToday && <Pill variant="primary" label={t('common.today')} />}
-        {cityNames.length > 0 && (
-          <Text variant="label" numberOfLines={2} className="w-full">
-            {cityNames.join(' → ')}
-          </Text>
-        )}
+        <View className="flex-row items-center gap-2">
+          {isToday && <Pill variant="primary" label={t('common.today')} />}
+          {cityNames.length > 0 && (
+            <Text variant="label" numberOfLines={2} className="flex-1">
+              {cityNames.join(' → ')}
+            </Text>
+          )}
+        </View>
       </View>
       <IconButton
         variant="plain"
