@@ -1,5 +1,6 @@
 import { uniq } from 'es-toolkit/array';
 import { once } from 'es-toolkit/function';
+import { normalizeInput } from '@/lib/normalize-input';
 import { PLACE_CATEGORIES, PLACE_KINDS, type PlaceKind } from '../places/place-kinds';
 import { foldName, splitWords } from '../places/search-keys';
 
@@ -83,7 +84,7 @@ function parseAddresses(foldedText: string): AddressQuery[] {
 }
 
 export function parseMapQuery(input: string): MapQuery {
-  const foldedText = foldName(input.slice(0, MAX_MAP_QUERY_LENGTH));
+  const foldedText = foldName(normalizeInput(input.slice(0, MAX_MAP_QUERY_LENGTH)));
   const words = splitWords(foldedText);
   const phrase = words.join(' ');
   const namedKinds = findNamedKinds(phrase.replace(PROXIMITY_PATTERN, ''));

@@ -1,3 +1,4 @@
+import { toByteArray } from 'base64-js';
 import { compact, uniq } from 'es-toolkit/array';
 import type { Coordinates } from '@/lib/geo';
 import { decodeGe0Code, decodeGeohash, decodeOsmShortCode } from './grid-codes';
@@ -70,14 +71,31 @@ const readGoogleRoute: LinkReader = (link) => {
   };
 };
 
+/** `pb` names a place or a route's stop after its id, as `!2s<text>` or `!2z<base64>`. */
+const readGoogleEmbed: LinkReader = ({ address }) => {
+  const [, encoding, name = ''] =
+    /^.*(?:!1s0x[\da-f]+(?::|%3a)0x[\da-f]+!2|!2m1!1)([sz])([^!&]+)/i.exec(address) ?? [];
+  const base64 = name.replace(/[^\w-].*/, '');
+  return {
+    // A route's last stop, or a Street View position.
+    point: parseLatLon(findDataPair(address, '![23]m2!1d', '!2d')),
+    text:
+      encoding === 'z'
+        ? new TextDecoder().decode(toByteArray(base64.padEnd(4 * Math.ceil(base64.length / 4), '=')))
+        : decodeLinkText(name),
+    viewCenter: parseLonLat(findDataPair(address, '!2d', '!3d')),
+  };
+};
+
 const readGoogleLink: LinkReader = (link) => {
   const { address, getParameter, findPart } = link;
   const destination = getParameter('destination', 'daddr')?.split(/ to:/i).at(-1);
   if (destination) return { text: destination };
   if (/\/dir\//i.test(address)) return readGoogleRoute(link);
+  if (getParameter('pb')) return readGoogleEmbed(link);
   const text = findPart(/\/(?:place|search)\/(?!data=)([^/@?]+)/i) ?? getParameter('q', 'query');
   return {
-    point: parseLatLon(findDataPair(address, '!3d', '!4d') ?? getParameter('viewpoint', 'cbll')),
+    point: parseLatLon(findDataPair(address, '!3d', '!4d') ?? getParameter('viewpoint', 'cbll', 'location')),
     text: text?.startsWith('place_id:') ? undefined : text,
     viewCenter: parseLatLon(findPart(/\/(?:@|%40)([^/?]+)/) ?? getParameter('ll', 'center')),
     // `!11m` is a saved list.
@@ -169,6 +187,44 @@ const read2GisLink: LinkReader = ({ address, getParameter, findPart }) => {
   };
 };
 
+/** A route's stop or a marker is `pos.lat_lon_name`, `point.lat_lon_name_…` or `adr.address_…`. */
+const readBingLink: LinkReader = ({ address, getParameter }) => {
+  const item =
+    getParameter('rtp')?.split('~').slice(1).at(-1) ?? getParameter('sp', 'collection')?.split('~')[0];
+  const fields = /^(?:pos|point|adr)\.(.*)/i.exec(item ?? '')?.[1]?.split('_') ?? [];
+  const point = parseLatLon(fields.slice(0, 2).join());
+  const searchText = getParameter('where1', 'where', 'q', 'ss')?.replace(/^yp\.|~.*/g, '');
+  return {
+    point,
+    text: point ? fields[2] : (fields[/^pos/i.test(item ?? '') ? 1 : 0] ?? searchText),
+    viewCenter: parseLatLon(getParameter('cp')?.replace('~', ',')),
+    hasOpaqueTarget: /[?&](?:rtp|sp|cid|osid|ypid)=/i.test(address),
+  };
+};
+
+/** A location, and each stop of a route, is `lat,lon,name` or `name:lat,lon`. */
+const readHereLink: LinkReader = ({ address, getParameter, findPart }) => {
+  const stop = findPart(/\/(?:l|(?:r|directions)\/[^?#]+)\/([^/?#]+)/i) ?? '';
+  const [, leadingName, pair, trailingName] =
+    new RegExp(`^(?:(.*):)?(${DECIMAL},${DECIMAL})(?:,(.*))?$`).exec(stop) ?? [];
+  return {
+    point: parseLatLon(pair),
+    text: trailingName ?? leadingName?.replaceAll('-', ' ') ?? findPart(/\/search\/([^/?]+)/i),
+    viewCenter: parseLatLon(getParameter('map')),
+    hasOpaqueTarget: /\/(?:[lpr]|directions)\/|--/i.test(address),
+  };
+};
+
+const readMapyLink: LinkReader = (link) => {
+  const { address, getParameter } = link;
+  return {
+    point: parseLonLat(getParameter('end', 'id')),
+    text: getParameter('query', 'q'),
+    viewCenter: parseLonLat(getParameter('center')) ?? readParameterPair(link, 'y', 'x'),
+    hasOpaqueTarget: /\/route\b|[?&](?:id|rc|dim)=/i.test(address),
+  };
+};
+
 const readPlusCodeLink: LinkReader = ({ findPart }) => ({ text: findPart(/^[^/]+\/(?!map\b)([^?#]+)/i) });
 
 /** Each pattern matches a link's `address`. */
@@ -182,5 +238,8 @@ export const LINK_READERS: [RegExp, LinkReader][] = [
   [/^(?:(?:\w+\.)?waze\.com|waze:)/i, readWazeLink],
   [/^(?:(?:[\w-]+\.)*yandex\.|yandex(?:maps|navi):)/i, readYandexLink],
   [/^(?:(?:www\.)?2gis\.|dgis:)/i, read2GisLink],
+  [/^(?:(?:\w+\.)?bing\.com\/maps|bingmaps:)/i, readBingLink],
+  [/^(?:\w+\.)?here\.com/i, readHereLink],
+  [/^(?:\w+\.)?mapy\.(?:com|cz)/i, readMapyLink],
   [/^(?:www\.)?plus\.codes/i, readPlusCodeLink],
 ];

@@ -12,7 +12,33 @@ const TOWER = matchPoint(51.1283, 71.4305);
 const PLUS_CODE = encode({ latitude: 51.1283, longitude: 71.4305 }, 11);
 const SHORT_CODE = PLUS_CODE.slice(4, 11);
 
+const buildEmbedLink = (fields, center = '!2d71.5!3d51.2') =>
+  `https://www.google.com/maps/embed?pb=!1m18!1m12!1m3!1d2503.8${center}!2m3!1f0!2f0!3f0!3m2!1i1024!2i768!4f13.1${fields}!5e0!3m2!1sru!2skz!4v1`;
+
 const POINT_LINKS = [
+  [buildEmbedLink('', '!2d71.4305!3d51.1283'), null],
+  [
+    buildEmbedLink(
+      '!4m13!3e2!4m5!1s0x1%3A0x1!2sHotel!3m2!1d51.3!2d71.6!4m5!1s0x2%3A0x2!2sTower!3m2!1d51.1283!2d71.4305',
+    ),
+    'Tower',
+  ],
+  ['https://www.google.com/maps/embed/v1/streetview?key=K&location=51.1283,71.4305', null],
+  ['https://www.google.com/maps/embed/v1/view?key=K&center=51.1283,71.4305&zoom=18', null],
+  ['https://bing.com/maps/default.aspx?cp=51.1283%7E71.4305&lvl=16', null],
+  ['https://www.bing.com/maps?cp=51.2~71.5&sp=point.51.1283_71.4305_Tower_Go%20early', 'Tower'],
+  ['https://bing.com/maps/default.aspx?rtp=adr.Turan%2037~pos.51.1283_71.4305_Tower&rtop=0~1~0', 'Tower'],
+  ['https://share.here.com/l/51.1283,71.4305,The%20Tower?z=16', 'The Tower'],
+  ['https://share.here.com/r/51.2,71.5,Hotel/51.1283,71.4305?m=w', null],
+  [
+    'https://wego.here.com/directions/walk/Hotel:51.2,71.5/The-Tower:51.1283,71.4305?map=51.2,71.5,13',
+    'The Tower',
+  ],
+  ['https://wego.here.com/?map=51.1283,71.4305,15,normal', null],
+  ['https://mapy.com/fnc/v1/showmap?center=71.4305,51.1283&zoom=17&marker=true', null],
+  ['https://mapy.com/fnc/v1/route?start=71.5,51.2&end=71.4305,51.1283', null],
+  ['https://en.mapy.cz/zakladni?source=coor&id=71.4305%2C51.1283&x=71.5&y=51.2&z=12', null],
+  ['https://mapy.cz/turisticka?x=71.4305&y=51.1283&z=17', null],
   ['https://www.google.com/maps/dir/51.2,71.5/51.1283,71.4305/@51.16,71.47,13z', null],
   ['https://www.google.com/maps/dir//51.1283,+71.4305/', null],
   ["https://www.google.com/maps/dir/''/51.1283,71.4305/data=!2m2!1d71.5!2d51.2", null],
@@ -105,6 +131,17 @@ test.each([
   ['https://www.google.com/maps/dir/Hotel/Tower/data=!4m8!4m7!1m5!1m1!1s0x1!2m2!1d71.5!2d51.2!1m0', 'Tower'],
   ['https://nominatim.openstreetmap.org/ui/search.html?q=Khan+Shatyr', 'Khan Shatyr'],
   ['https://www.waze.com/live-map/directions/kz/astana/khan-shatyr?to=place.ChIJ', 'khan shatyr'],
+  [buildEmbedLink('!3m3!1m2!1s0x42%3A0x9f!2z0KXQsNC9INCo0LDRgtGL0YA'), 'Хан Шатыр'],
+  [
+    `<iframe src="${buildEmbedLink('!3m3!1m2!1s0x42%3A0x9f!2sKhan%20Shatyr')}" width="600"></iframe>`,
+    'Khan Shatyr',
+  ],
+  ['https://www.google.com/maps/embed/v1/place?key=K&q=Khan+Shatyr', 'Khan Shatyr'],
+  ['https://bing.com/maps/default.aspx?where1=Khan%20Shatyr&cp=51.2~71.5', 'Khan Shatyr'],
+  ['https://bing.com/maps/default.aspx?ss=yp.Khan%20Shatyr~sst.1', 'Khan Shatyr'],
+  ['https://bing.com/maps/default.aspx?rtp=pos.51.2_71.5~adr.Turan%2037', 'Turan 37'],
+  ['https://wego.here.com/search/Khan%20Shatyr?map=51.2,71.5,13', 'Khan Shatyr'],
+  ['mapy.cz/fnc/v1/search?query=Khan%20Shatyr&center=71.5,51.2', 'Khan Shatyr'],
   ['Khan Shatyr g.co/kgs/AbCd', 'Khan Shatyr'],
   ['Khan Shatyr share.google/AbCd', 'Khan Shatyr'],
   ['geo:0,0?q=12,+5th+Avenue', '12, 5th Avenue'],
@@ -131,10 +168,19 @@ test.each([
   'https://www.google.com/maps/d/viewer?mid=1x&ll=51.2,71.5',
   'https://www.google.com/search?q=https://example.org/private',
   'https://www.openstreetmap.org/way/123#map=12/51.2/71.5',
+  'https://bing.com/maps/default.aspx?rtp=pos.51.2_71.5~&cp=51.2~71.5',
+  'https://share.here.com/p/s-Yz1zaWdodHM?map=51.2,71.5,13',
+  'https://mapy.com/en/zakladni?source=osm&id=1024&x=71.5&y=51.2',
   'https://2gis.kz/astana/firm/7003?m=71.5%2C51.2%2F12',
   'https://www.waze.com/live-map/directions?to=place.ChIJ&from=ll.51.2%2C71.5',
 ])('%s names no place that can be read', (input) => {
   expect(parsePlaceQuery(input)).toEqual({ kind: 'invalid', reason: 'linkWithoutPoint' });
+});
+
+test('an embedded map of a dropped pin gives the coordinates in its base64 name', () => {
+  expect(
+    parsePlaceQuery(buildEmbedLink('!3m3!1m2!1s0x0%3A0x0!2zNTHCsDA3JzQxLjkiTiA3McKwMjUnNDkuOCJF')).point,
+  ).toEqual(TOWER);
 });
 
 test('a short plus code is resolved by its town, else by the nearby point', async () => {
