@@ -1,10 +1,11 @@
 import { skipToken, useQuery } from '@tanstack/react-query';
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { computeBounds, estimateDistanceMeters, type Coordinates } from '@/lib/geo';
 import type { MapIndexStatus } from '@/modules/map-index/pipeline/map-indexer';
 import type { PlaceCategory } from '@/modules/map-index/places/place-kinds';
 import { selectNearbyPlaces } from '@/modules/map-index/search/search-map-places';
 import type { MapFocus, MapViewport } from '@/modules/map/view/camera';
+import { listStraightWalks, orderByWalk } from '@/modules/routing/nearby-walks';
 import { useServices } from '@/services/services-context';
 import type { SearchOrigin } from '../../map-search/map-search-picker';
 import { chooseSearchOrigin } from './search-origin';
@@ -33,7 +34,7 @@ interface NearbyRequest {
 
 /** Holds the selected category chip and its places. */
 export function useNearbyPlaces({ viewport, position, indexStatus, isPaused, onFocus }: NearbyOptions) {
-  const { database } = useServices();
+  const services = useServices();
   const [request, setRequest] = useState<NearbyRequest | null>(null);
   if (request && viewport && !isPaused) {
     const latest = chooseSearchOrigin(viewport, position, request.isViewChosen);
@@ -43,19 +44,30 @@ export function useNearbyPlaces({ viewport, position, indexStatus, isPaused, onF
     if (hasChanged && (latest.isUser || request.followsView)) setRequest({ ...request, origin: latest });
   }
 
+  /** The rows come with their walks, so that they never change their order once they are shown. */
+  async function loadList(category: PlaceCategory, origin: SearchOrigin, signal: AbortSignal) {
+    const places = await services.database.read((orm) => selectNearbyPlaces(orm, category, origin));
+    if (!places) return null;
+    // Each step of indexing restarts the query, which leaves no time for routing.
+    const rows =
+      indexStatus?.state === 'indexing'
+        ? listStraightWalks(origin, places)
+        : await orderByWalk(services, origin, places, signal);
+    return { rows, isFromUser: origin.isUser };
+  }
+
   const { category = null, origin = null, followsView } = request ?? {};
   const {
-    data: places,
+    data: list,
     isError,
     refetch,
   } = useQuery({
     queryKey: ['nearby-places', category, origin, indexStatus],
-    queryFn:
-      category && origin
-        ? () => database.read((orm) => selectNearbyPlaces(orm, category, origin))
-        : skipToken,
+    queryFn: category && origin ? ({ signal }) => loadList(category, origin, signal) : skipToken,
     placeholderData: (previous, query) => (query?.queryKey[1] === category ? previous : undefined),
   });
+
+  const places = useMemo(() => list?.rows.map(({ place }) => place), [list]);
 
   const framePlaces = useEffectEvent(() => {
     if (!origin || !places?.length || followsView || isPaused) return;
@@ -70,8 +82,8 @@ export function useNearbyPlaces({ viewport, position, indexStatus, isPaused, onF
 
   return {
     category,
-    origin,
     /** Undefined while loading, and null where nothing is indexed. */
+    list,
     places,
     isError,
     reload: () => void refetch(),
