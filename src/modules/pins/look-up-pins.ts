@@ -20,6 +20,11 @@ export interface PinSource {
   searchPlaces(query: string, target: PinTarget, signal: AbortSignal): Promise<PinCandidate[]>;
 }
 
+/** The search server was unreachable, refused the request or sent a malformed response. */
+export class PinServerError extends Error {
+  override name = 'PinServerError';
+}
+
 export function createServerPinSource(
   services: SearchServices,
   serverUrl: string,
@@ -32,7 +37,9 @@ export function createServerPinSource(
         services,
         { serverUrl, query, language, viewbox: near && buildViewbox(near) },
         signal,
-      ),
+      ).catch((cause: unknown) => {
+        throw new PinServerError('the place search request failed', { cause });
+      }),
   };
 }
 

@@ -5,7 +5,7 @@ import { createTestServices, restartServices } from '../../../test/support/test-
 import { selectTripBookings } from '../bookings/booking-queries';
 import { selectSavedPlaces } from '../places/search/saved-places';
 import { buildGapKey, setGapDismissed } from '../trips/dismissed-gaps';
-import { createServerPinSource, lookUpPins } from './look-up-pins';
+import { PinServerError, createServerPinSource, lookUpPins } from './look-up-pins';
 import { createMapPinSource } from './map-pin-source';
 import { choosePinMatch } from './pin-match';
 import { loadPinTargets } from './pin-targets';
@@ -135,7 +135,8 @@ describe('a lookup', () => {
     const trip = await createTrip(createPlaces(5));
     const onResult = () => (trip.services.placeSearch.error = new Error('HTTP 429'));
     const { matches, requests, error } = await runLookup(trip, { onResult });
-    expect([matches.length, requests.length, error.message]).toEqual([1, 2, 'HTTP 429']);
+    expect([matches.length, requests.length, error.cause.message]).toEqual([1, 2, 'HTTP 429']);
+    expect(error).toBeInstanceOf(PinServerError);
   });
 
   test('does not ask the server for what an earlier source has found', async () => {

@@ -12,7 +12,7 @@ import type { PinReview } from './use-pin-review';
 export function LookupStatus({ review }: { review: PinReview }) {
   const { t } = useTranslation();
   const isOffline = useConnectionType() === 'none';
-  const { progress, pendingCount, hasFailed, resumeLookup } = review;
+  const { progress, pendingCount, failure, resumeLookup } = review;
 
   if (progress) {
     const { doneCount, totalCount } = progress;
@@ -35,11 +35,13 @@ export function LookupStatus({ review }: { review: PinReview }) {
       </Text>
     );
   }
-  if (isOffline) return <Banner icon="cloud-offline-outline" message={t('pins.offline')} />;
-  return hasFailed ? (
+  if (isOffline && failure !== 'unknown')
+    return <Banner icon="cloud-offline-outline" message={t('pins.offline')} />;
+  return failure ? (
     <Banner
       variant="warning"
       message={t('pins.failed')}
+      detail={failure === 'server' ? t('places.searchFailedHint') : undefined}
       action={{ label: t('common.retry'), onPress: resumeLookup }}
     />
   ) : (

@@ -42,6 +42,7 @@ export function PinResultCard({ target, result, isVisible, onChange, onChoosePin
   const { t } = useTranslation();
   const hasLargeText = useHasLargeText();
   const { place, type } = target;
+  const address = place.address === place.name ? null : place.address;
   const rowProps = { title: place.name, leading: <BookingTypeTile type={type} />, className: 'px-3 py-3' };
 
   if (!result?.match) {
@@ -49,7 +50,7 @@ export function PinResultCard({ target, result, isVisible, onChange, onChoosePin
       <Card>
         <ListRow
           {...rowProps}
-          subtitle={result ? t('pins.notFound') : place.address}
+          subtitle={result ? t('pins.notFound') : address}
           trailing={
             hasLargeText ? undefined : <Pill label={t('map.unmapped.setPoint')} className="max-w-[40%]" />
           }
@@ -67,7 +68,7 @@ export function PinResultCard({ target, result, isVisible, onChange, onChoosePin
         {...rowProps}
         role="checkbox"
         aria-checked={isSelected}
-        subtitle={place.address}
+        subtitle={address}
         trailing={<Checkmark isChecked={isSelected} />}
         onPress={() => onChange({ ...result, isSelected: !isSelected })}
       />

@@ -1,7 +1,13 @@
 import { useQuery } from '@tanstack/react-query';
 import { useId, useState } from 'react';
 import { useFormatter } from '@/i18n/locale-provider';
-import { MAX_REQUESTS_PER_RUN, createServerPinSource, lookUpPins } from '@/modules/pins/look-up-pins';
+import {
+  MAX_REQUESTS_PER_RUN,
+  PinServerError,
+  createServerPinSource,
+  lookUpPins,
+  type PinSource,
+} from '@/modules/pins/look-up-pins';
 import { createMapPinSource } from '@/modules/pins/map-pin-source';
 import type { PinMatch } from '@/modules/pins/pin-match';
 import type { PinTarget } from '@/modules/pins/pin-targets';
@@ -20,44 +26,62 @@ export function usePinReview(targets: PinTarget[]) {
   const serverUrl = useSearchServerUrl();
   const { language } = useFormatter().locale;
   const [results, setResults] = useState(new Map<PinTarget, PinResult>());
-  const [progress, setProgress] = useState({
-    doneCount: 0,
-    totalCount: Math.min(targets.length, MAX_REQUESTS_PER_RUN),
-  });
+  const [progress, setProgress] = useState({ doneCount: 0, totalCount: targets.length });
   // Not the query's result, which Cancel reverts to that of the previous run.
-  const [hasFailed, setHasFailed] = useState(false);
+  const [failure, setFailure] = useState<'server' | 'unknown' | null>(null);
   const pendingTargets = targets.filter((target) => !results.has(target));
 
   function addResult(target: PinTarget, match: PinMatch | null) {
     const result = { match, isSelected: match?.doubt === null };
     // The user may have set this pin while it waited for its turn.
     setResults((previous) => (previous.has(target) ? previous : new Map(previous).set(target, result)));
-    setProgress((previous) => ({ ...previous, doneCount: previous.doneCount + 1 }));
+  }
+
+  function runPass(
+    sources: PinSource[],
+    passTargets: PinTarget[],
+    signal: AbortSignal,
+    onResult: typeof addResult,
+  ) {
+    const maxCount = sources.some(({ isRemote }) => isRemote) ? MAX_REQUESTS_PER_RUN : Infinity;
+    setProgress({ doneCount: 0, totalCount: Math.min(passTargets.length, maxCount) });
+    return lookUpPins(sources, passTargets, {
+      signal,
+      onResult(target, match) {
+        onResult(target, match);
+        setProgress((previous) => ({ ...previous, doneCount: previous.doneCount + 1 }));
+      },
+    });
+  }
+
+  async function runLookup(signal: AbortSignal) {
+    const isOffline = services.network.getConnectionType() === 'none';
+    const mapSource = createMapPinSource(services, language);
+    // The offline map answers for every place first, so that a failing server hides none of its matches.
+    const remainingTargets: PinTarget[] = [];
+    await runPass([mapSource], pendingTargets, signal, (target, match) => {
+      if (match && (isOffline || !match.doubt)) addResult(target, match);
+      else remainingTargets.push(target);
+    });
+    if (isOffline || signal.aborted || remainingTargets.length === 0) return;
+    await runPass(
+      [mapSource, createServerPinSource(services, serverUrl, language)],
+      remainingTargets,
+      signal,
+      addResult,
+    );
   }
 
   const queryKey = ['pin-lookup', useId()];
   const lookup = useQuery({
     queryKey,
     async queryFn({ signal }) {
-      const isOffline = services.network.getConnectionType() === 'none';
-      const mapSource = createMapPinSource(services, language);
-      setHasFailed(false);
-      // The offline map answers for every place first, so that a failing server hides none of its matches.
-      const remainingTargets: PinTarget[] = [];
-      await lookUpPins([mapSource], pendingTargets, {
-        signal,
-        onResult(target, match) {
-          if (match && (isOffline || !match.doubt)) addResult(target, match);
-          else remainingTargets.push(target);
-        },
+      setFailure(null);
+      await runLookup(signal).catch((error: unknown) => {
+        // An unreachable server is an expected outcome, so it is not reported.
+        if (!(error instanceof PinServerError)) services.reportError(error);
+        setFailure(error instanceof PinServerError ? 'server' : 'unknown');
       });
-      if (isOffline || signal.aborted || remainingTargets.length === 0) return null;
-      setProgress({ doneCount: 0, totalCount: Math.min(remainingTargets.length, MAX_REQUESTS_PER_RUN) });
-      const sources = [mapSource, createServerPinSource(services, serverUrl, language)];
-      // An unreachable server is an expected outcome, so it is not reported.
-      await lookUpPins(sources, remainingTargets, { signal, onResult: addResult }).catch(() =>
-        setHasFailed(true),
-      );
       return null;
     },
   });
@@ -66,7 +90,7 @@ export function usePinReview(targets: PinTarget[]) {
     results,
     pendingCount: pendingTargets.length,
     progress: lookup.isFetching ? progress : null,
-    hasFailed,
+    failure,
     selectedPins: [...results].flatMap(([{ place }, { match, isSelected }]) =>
       match && isSelected ? { placeId: place.id, pin: match.pin } : [],
     ),
