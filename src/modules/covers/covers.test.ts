@@ -3,11 +3,11 @@ import { loadLandOutline } from '@/services/land-outline';
 import { insertTripFixture } from '../../../dev/seed/trip-fixture';
 import { createTestServices } from '../../../test/support/test-services';
 import { setBookingDeletedAt } from '../bookings/booking-writes';
-import { resolveStoredCities } from '../places/cities/resolve-stored-cities';
+import { resolveStoredCities, startCityResolution } from '../places/cities/resolve-stored-cities';
 import { COVER_FRAMES, renderBannerSvg } from './cover-art';
 import { drawBanner } from './draw-banner';
 import { drawCover } from './draw-cover';
-import { syncTripCovers } from './stored-covers';
+import { startCoverSync, syncTripCovers } from './stored-covers';
 
 const TRIP = { name: 'Italy', startDate: '2027-06-10', endDate: '2027-06-14' };
 const FLIGHT = {
@@ -107,6 +107,25 @@ test('a cover follows the places of its trip, and a current one needs no outline
     await services.database.write((transaction) => setBookingDeletedAt(transaction, booking, 1));
     expect(await syncStopCounts()).toEqual(expectedCounts[index]);
   }
+});
+
+test('a new trip is drawn with its city, without waiting for the run after launch', async () => {
+  const services = await createTestServices();
+  await services.database.read(async () => {});
+  const stopResolution = startCityResolution(services);
+  jest.useFakeTimers();
+  const stopSync = startCoverSync(services);
+  // The fake clock never reaches the launch timer.
+  jest.useRealTimers();
+  const firstCover = new Promise((resolve) =>
+    services.database.subscribe((changes) => changes.some(({ kind }) => kind === 'cover') && resolve(null)),
+  );
+  await insertTripFixture(services, { ...TRIP, destination: 'Rome' });
+  await firstCover;
+  stopSync();
+  stopResolution();
+  const [{ banner }] = await services.database.read((orm) => orm.select().from(tripCovers));
+  expect(parseSubpaths(banner.stops)).toHaveLength(1);
 });
 
 test('a trip that is not stored gets a banner from its destination', async () => {

@@ -17,8 +17,9 @@ import { drawCover } from './draw-cover';
 
 /** Increment after a change of the drawing rules. Every stored cover is then drawn again. */
 const DRAWING_VERSION = 1;
-/** Lets the first screen load, and the cities of a saved place resolve. */
-const SYNC_DELAY_MS = 1_000;
+/** These let the first screen, and the screen that made a change, draw first. */
+const LAUNCH_DELAY_MS = 1_000;
+const CHANGE_DELAY_MS = 200;
 /** Screens read first. */
 const READ_PRIORITY = -1;
 
@@ -90,26 +91,36 @@ export async function syncTripCovers({ database, assets }: CoverServices, tripId
 }
 
 /** Runs `syncTripCovers` shortly after launch, and after each commit for the trips that it changed. */
-export function startCoverSync(services: CoverServices & Pick<Services, 'reportError'>): () => void {
+export function startCoverSync(
+  services: CoverServices & Pick<Services, 'reportError' | 'cityResolutionMutex'>,
+): () => void {
   const mutex = new Mutex();
-  /** Undefined until the first run, which examines all trips. */
-  let changedTripIds: Set<string> | undefined;
+  function runSync(tripIds?: string[]) {
+    mutex
+      .runExclusive(async () => {
+        // Otherwise a new place would be drawn twice: without its city, and then with it.
+        await services.cityResolutionMutex.waitForUnlock();
+        await syncTripCovers(services, tripIds);
+      })
+      .catch(services.reportError);
+  }
+  const changedTripIds = new Set<string>();
   const scheduleSync = debounce(() => {
-    const tripIds = changedTripIds;
-    changedTripIds = new Set();
-    mutex.runExclusive(() => syncTripCovers(services, tripIds)).catch(services.reportError);
-  }, SYNC_DELAY_MS);
+    runSync([...changedTripIds]);
+    changedTripIds.clear();
+  }, CHANGE_DELAY_MS);
 
-  scheduleSync();
+  const launchTimer = setTimeout(() => runSync(), LAUNCH_DELAY_MS);
   const unsubscribe = services.database.subscribe((changes) => {
     for (const change of changes) {
       if (change.kind !== 'trip' && change.kind !== 'bookings') continue;
-      changedTripIds?.add(change.tripId);
+      changedTripIds.add(change.tripId);
       scheduleSync();
     }
   });
   return () => {
     unsubscribe();
+    clearTimeout(launchTimer);
     scheduleSync.cancel();
   };
 }
