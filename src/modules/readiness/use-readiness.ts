@@ -4,7 +4,7 @@ import { useServices } from '@/services/services-context';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import type { Booking } from '../bookings/booking';
 import { tripDocumentsQuery } from '../documents/document-repository';
-import { useTripMap, type TripMap } from '../map/download/use-trip-map';
+import { useTripMap } from '../map/download/use-trip-map';
 import { useNotificationPermission } from '../reminders/use-notification-permission';
 import { useSettings } from '../settings/use-settings';
 import { dismissedGapKeysQuery } from '../trips/dismissed-gaps';
@@ -15,7 +15,6 @@ import { findMissingFiles } from './find-missing-files';
 
 export interface Readiness {
   checks: ReadinessCheck[];
-  tripMap: TripMap;
 }
 
 /** Returns null until the map, the files and the permission have been read. */
@@ -54,7 +53,7 @@ export function useReadiness(trip: Trip, currentBookings: Booking[]): Readiness 
       settings,
       permission,
     };
-    return { tripMap, checks: checkReadiness({ ...input, mapAssessment: tripMap.assessment }) };
+    return { checks: checkReadiness({ ...input, mapAssessment: tripMap.assessment }) };
   }, [
     trip,
     bookings,

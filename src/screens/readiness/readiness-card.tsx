@@ -149,9 +149,7 @@ function ReadinessChecklist({ trip, bookings, className }: ReadinessCardProps) {
               gap={gap}
               count={gaps.filter(({ kind }) => kind === gap.kind).length}
               onPress={() =>
-                gap.kind === 'placesUnpinned'
-                  ? router.navigate(routes.findPins(trip.id))
-                  : fixGap(gap, readiness.tripMap)
+                gap.kind === 'placesUnpinned' ? router.navigate(routes.findPins(trip.id)) : fixGap(gap)
               }
             />
             {gap.kind === 'mapDownloading' && <DownloadProgress tripId={trip.id} />}

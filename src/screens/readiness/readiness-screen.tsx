@@ -115,7 +115,7 @@ function GapList({ trip, bookings }: { trip: Trip; bookings: Booking[] }) {
               {t('readiness.list.dismissed')}
             </Text>
           )}
-          <GapCard {...item} tripId={trip.id} onFix={() => fixGap(item.gap, readiness.tripMap)} />
+          <GapCard {...item} tripId={trip.id} onFix={() => fixGap(item.gap)} />
         </ContentColumn>
       )}
     />

@@ -4,7 +4,6 @@ import { showToast } from '@/components/overlay/toast';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { routes } from '@/lib/routes';
 import { useStartMapDownload } from '@/modules/map/download/use-start-map-download';
-import type { TripMap } from '@/modules/map/download/use-trip-map';
 import { usePinActions } from '@/modules/pins/components/use-pin-actions';
 import type { ReadinessGap } from '@/modules/readiness/check-readiness';
 import { requestPermission } from '@/modules/reminders/notification-permission';
@@ -24,13 +23,13 @@ export function useFixGap(trip: Trip) {
   );
   const { pinPlace } = usePinActions();
 
-  async function fixGap(gap: ReadinessGap, tripMap: TripMap): Promise<unknown> {
+  async function fixGap(gap: ReadinessGap): Promise<unknown> {
     switch (gap.kind) {
       case 'mapMissing':
       case 'mapIncomplete':
       case 'mapFailed':
       case 'placesUncovered':
-        return startMapDownload(tripMap);
+        return startMapDownload();
       case 'mapDownloading':
         return router.dismissTo(routes.tripMap(trip.id));
       case 'placesUnpinned':
@@ -58,5 +57,5 @@ export function useFixGap(trip: Trip) {
     }
   }
 
-  return (gap: ReadinessGap, tripMap: TripMap) => runAction(() => fixGap(gap, tripMap));
+  return (gap: ReadinessGap) => runAction(() => fixGap(gap));
 }

@@ -162,10 +162,9 @@ function ReadyCard({ assessment, note, onDownload }: ReadyCardProps) {
 
 export function MapDownloadCard({ trip, bookings, note }: MapDownloadCardProps) {
   const tripMap = useTripMap(trip, bookings).data;
-  const startMapDownload = useStartMapDownload(trip);
+  const startDownload = useStartMapDownload(trip);
   if (!tripMap) return null;
   const { assessment } = tripMap;
-  const startDownload = () => startMapDownload(tripMap);
   if (!assessment) return <NoPackCard onDownload={startDownload} />;
   const { pack, state } = assessment;
   if (state === 'downloading') return <DownloadingCard pack={pack} />;

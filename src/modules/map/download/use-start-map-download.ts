@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { showAlert } from '@/components/overlay/dialog';
 import { showToast } from '@/components/overlay/toast';
 import { useFeedback } from '@/components/overlay/use-feedback';
+import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { pickPlace } from '@/modules/places/pickers';
 import { hasCoordinates } from '@/modules/places/place';
@@ -11,12 +12,11 @@ import type { Trip } from '@/modules/trips/trip';
 import { changeTrip } from '@/modules/trips/trip-actions';
 import { useServices } from '@/services/services-context';
 import type { AreaLimits } from './download-budget';
-import { findMapNeeds } from './map-anchors';
+import { loadTripMap } from './map-coverage-query';
 import { PACK_MAX_ZOOM, type MapFailureReason } from './map-pack';
 import type { AreaSelection } from './map-pack-writes';
 import { planMapDownload } from './plan-map-download';
 import { useMapResourceUrls } from './use-map-resource-urls';
-import type { TripMap } from './use-trip-map';
 
 export function useAreaLimits(): AreaLimits {
   const { maxTileCount } = useServices().config.mapDownloadLimits;
@@ -52,17 +52,16 @@ export function useAreaDownload(tripId: string, onFailure?: FailureHandler) {
 }
 
 /** Returns the action of every download button: it starts, resumes or updates the trip's map, or asks what it needs. */
-export function useStartMapDownload(
-  trip: Trip,
-  onFailure?: FailureHandler,
-): (tripMap: TripMap) => Promise<void> {
+export function useStartMapDownload(trip: Trip, onFailure?: FailureHandler): () => Promise<void> {
   const { t } = useTranslation();
+  const { language } = useFormatter().locale;
   const services = useServices();
   const { runAction } = useFeedback();
   const { checkPreconditions, startDownload } = useAreaDownload(trip.id, onFailure);
   const limits = useAreaLimits();
 
-  async function pickTripCenter(): Promise<Trip | null> {
+  /** Resolves to whether the user chose one. */
+  async function pickTripCenter(): Promise<boolean> {
     const title = t('mapDownload.chooseCenter');
     const picked = await pickPlace({
       title,
@@ -71,24 +70,25 @@ export function useStartMapDownload(
       near: null,
       requiresCoordinates: true,
     });
-    if (!hasCoordinates(picked?.place)) return null;
+    if (!hasCoordinates(picked?.place)) return false;
     const center = {
       centerLat: picked.place.lat,
       centerLon: picked.place.lon,
       centerName: picked.place.name,
     };
     await changeTrip(services, trip.id, center);
-    return { ...trip, ...center };
+    return true;
   }
 
-  async function executePlan({ anchors, assessment }: TripMap): Promise<void> {
+  async function executePlan(): Promise<void> {
     if (!(await checkPreconditions())) return;
-    const plan = planMapDownload(assessment, anchors, limits);
+    const tripMap = await loadTripMap(services, trip.id, language);
+    if (!tripMap) return;
+    const plan = planMapDownload(tripMap.assessment, tripMap.anchors, limits);
     if (plan.action === 'download') return startDownload(plan);
     if (plan.action === 'chooseAreas') return router.navigate(routes.mapAreas(trip.id));
-    const centeredTrip = await pickTripCenter();
-    if (centeredTrip) await executePlan({ anchors: findMapNeeds(centeredTrip, []).anchors, assessment });
+    if (await pickTripCenter()) await executePlan();
   }
 
-  return async (tripMap) => void (await runAction(() => executePlan(tripMap)));
+  return async () => void (await runAction(executePlan));
 }
