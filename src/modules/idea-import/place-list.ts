@@ -13,6 +13,10 @@ export interface ListedPlace {
   notes?: string;
   /** A track or a route, whose `point` is its start. */
   isPath?: boolean;
+  /** A heading, a greeting or a sentence of the message around a list. */
+  isRemark?: boolean;
+  /** The heading that it is listed under. */
+  heading?: string;
 }
 
 export class PlaceListError extends Error {

@@ -10,8 +10,10 @@ import { loadFormContext, type ContextServices, type FormContext } from '../book
 import { ideaInputSchema, type IdeaInput } from '../ideas/idea';
 import { selectTripIdeas } from '../ideas/idea-repository';
 import { convertToPlaceInput, getPlaceName } from '../map-index/places/map-place';
+import { splitWords } from '../map-index/places/search-keys';
 import { suggestBookingType } from '../map-index/places/suggest-booking-type';
 import { matchPlaceName } from '../map-index/search/match-place-name';
+import { findNamedKinds } from '../map-index/search/parse-map-query';
 import { findDoubt } from '../pins/map-pin-source';
 import {
   MAX_PLACE_ADDRESS_LENGTH,
@@ -32,6 +34,8 @@ export interface IdeaProposal {
   guess: IdeaInput | null;
   /** The trip, or an earlier entry of the list, has this place. */
   isDuplicate: boolean;
+  /** A line of the message around the list, such as a heading. */
+  isRemark: boolean;
 }
 
 export interface IdeaReview {
@@ -46,8 +50,15 @@ interface ProposalOptions extends TransferOptions {
   readPlaces(yieldIfDue: YieldIfDue): Promise<ListedPlace[]>;
 }
 
+/** True for "Café Rafe", and for the heading "Where to eat". */
+function mentionsFood(text = ''): boolean {
+  return splitWords(text.slice(0, MAX_TITLE_LENGTH))
+    .flatMap(findNamedKinds)
+    .some((kind) => suggestBookingType(kind) === 'restaurant');
+}
+
 /** A name that is too long for a title is kept whole in the note. */
-function convertToInput({ name, address, point, notes, isPath }: ListedPlace): IdeaInput | null {
+function convertToInput({ name, address, point, notes, isPath, heading }: ListedPlace): IdeaInput | null {
   const fullName =
     sanitizeText(name ?? '')
       .replace(/\s+/g, ' ')
@@ -56,7 +67,7 @@ function convertToInput({ name, address, point, notes, isPath }: ListedPlace): I
   if (!fullName) return null;
   const title = fullName.slice(0, MAX_TITLE_LENGTH);
   return ideaInputSchema.parse({
-    type: isPath ? 'walk' : 'sight',
+    type: isPath ? 'walk' : [title, heading].some(mentionsFood) ? 'restaurant' : 'sight',
     title,
     place: { name: title, address: address?.slice(0, MAX_PLACE_ADDRESS_LENGTH), ...point },
     notes: compact([title !== fullName && fullName, notes])
@@ -99,7 +110,7 @@ export async function proposeIdeas(
   );
   const itemsByKey = groupBy(keyedItems, ({ key }) => key);
 
-  async function locateIdea(input: IdeaInput): Promise<Omit<IdeaProposal, 'isDuplicate'>> {
+  async function locateIdea(input: IdeaInput): Promise<Pick<IdeaProposal, 'input' | 'guess'>> {
     if (hasCoordinates(input.place)) return { input, guess: null };
     const results = await database.read((orm) =>
       matchPlaceName(orm, input.title, { tripId: trip.id, origin: near }),
@@ -109,7 +120,7 @@ export async function proposeIdeas(
     const place = convertToPlaceInput(result.place, getPlaceName(result.place, language) ?? input.title);
     const match = ideaInputSchema.parse({
       ...input,
-      type: suggestBookingType(result.place.kind),
+      type: suggestBookingType(result.place.kind) ?? input.type,
       place: { ...place, address: input.place?.address ?? place.address },
     });
     return findDoubt(result, results) ? { input, guess: match } : { input: match, guess: null };
@@ -126,11 +137,12 @@ export async function proposeIdeas(
       review.skippedTexts.push(place.notes ?? '');
       continue;
     }
+    const { isRemark = false } = place;
     const { input, guess } = await locateIdea(listedInput);
     const key = getTitleKey(input.title);
     const namesakes = (itemsByKey[key] ??= []);
     const isDuplicate = namesakes.some((other) => mayBeSamePlace(other.place, input.place));
-    review.proposals.push({ input, guess, isDuplicate });
+    review.proposals.push({ input, guess, isDuplicate, isRemark });
     namesakes.push({ key, place: input.place });
   }
   if (review.proposals.length === 0)

@@ -39,6 +39,7 @@ const GEOJSON = encodeFeatures([
     ],
   ]),
 ]);
+const LONG_GEOJSON = GEOJSON.replace(',[71.43,51.15]', ',[71.43,51.15]'.repeat(1_000));
 const FILES = {
   KML: encodeText(KML),
   'KML in UTF-16': new Uint8Array(Buffer.from(`\ufeff${KML}`, 'utf16le')),
@@ -50,6 +51,12 @@ const FILES = {
   }),
   GPX: encodeText(GPX),
   GeoJSON: encodeText(GEOJSON),
+  'GeoJSON with a long track, indented': encodeText(
+    JSON.stringify({ crs: { name: '{"' }, ...JSON.parse(LONG_GEOJSON) }, null, 2),
+  ),
+  'GeoJSON as a bare array, with a member after a long track': encodeText(
+    JSON.stringify(JSON.parse(LONG_GEOJSON.replace(']]]', ']]],"bbox":[]')).features),
+  ),
   'GeoJSON in a Markdown fence, with numbers as text': encodeText(
     ['```json', '// Exported', GEOJSON.replace(/\d+\.\d+/g, '"$&"'), '```'].join('\n'),
   ),
@@ -129,6 +136,51 @@ test('a pasted list is read through its bullets, links and repeats', async () =>
   expect(await isPlaceFile(services.fileStore, PATH)).toBe(false);
 });
 
+test("a friend's message gives names, notes and types, and its other lines are remarks", async () => {
+  const { proposals } = await reviewFile(`Привет! Вот что надо в Астане 👇
+
+Левый берег:
+1. Байтерек — лучше на закате, билеты в кассе
+https://maps.app.goo.gl/Ab
+2. Хан Шатыр (там пляж на верхнем этаже!)
+3) Национальный музей Республики Казахстан, обязательно!
+🔺 Пирамида (Дворец мира и согласия)
+Old Town - Go before the crowds
+Астана - Арена
+10:00 - планетарий
+Mamma Mia!
+
+Где поесть:
+• Line Brew, стейки
+• Сандык, пр. Туран 17
+
+кафе Рафе, там сырники geo:51.12,71.41
+Ak Orda, Astana
+<iframe src="https://www.google.com/maps/embed?pb=!1m2!1s0x1%3A0x2!2sCentral%20Park"></iframe>
+и обязательно оденьтесь теплее, там ветер!!`);
+  expect(
+    proposals.map(({ input, isRemark }) => [isRemark ? 'remark' : input.type, input.title, input.notes]),
+  ).toEqual([
+    ['remark', 'Привет! Вот что надо в Астане', null],
+    ['remark', 'Левый берег:', null],
+    ['sight', 'Байтерек', 'лучше на закате, билеты в кассе\nhttps://maps.app.goo.gl/Ab'],
+    ['sight', 'Хан Шатыр', 'там пляж на верхнем этаже!'],
+    ['sight', 'Национальный музей Республики Казахстан', 'обязательно!'],
+    ['sight', 'Пирамида (Дворец мира и согласия)', null],
+    ['sight', 'Old Town', 'Go before the crowds'],
+    ['sight', 'Астана - Арена', null],
+    ['sight', '10:00 - планетарий', null],
+    ['sight', 'Mamma Mia!', null],
+    ['remark', 'Где поесть:', null],
+    ['restaurant', 'Line Brew', 'стейки'],
+    ['restaurant', 'Сандык, пр. Туран 17', null],
+    ['restaurant', 'кафе Рафе', 'там сырники'],
+    ['sight', 'Ak Orda, Astana', null],
+    ['sight', 'Central Park', expect.stringMatching(/^https:/)],
+    ['remark', 'и обязательно оденьтесь теплее', 'там ветер!!'],
+  ]);
+});
+
 test.each([
   ['tooMany', 'Place\n'.repeat(2_001)],
   ['tooMany', `<gpx>${'<wpt lat="1" lon="1"/>'.repeat(2_001)}</gpx>`],
@@ -136,6 +188,7 @@ test.each([
   ['tooLarge', new Uint8Array(21 * 1024 * 1024)],
   ['damaged', KML.slice(0, -40)],
   ['damaged', GEOJSON.slice(0, -4)],
+  ['damaged', LONG_GEOJSON.slice(0, -400)],
   ['damaged', FILES.KMZ.slice(0, 300)],
   ['unsupported', '%PDF-1.7'],
   ['unsupported', '{"a": 1}'],

@@ -1,15 +1,16 @@
-import { legacyHookDecode, normalizeEncoding } from '@exodus/bytes/encoding.js';
+import { TextDecoder, getBOMEncoding, normalizeEncoding } from '@exodus/bytes/encoding.js';
 import { sumBy } from 'es-toolkit/math';
-import { attempt } from 'es-toolkit/util';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { ZipError } from '@/lib/zip/zip-error';
 import type { FileReadHandle, FileStore } from '@/services/file-store';
+import { parseGeoJson } from './parse-geojson';
 import { parsePlaceLines } from './parse-place-lines';
 import { PlaceListError, assertFileSize, assertPlaceCount, type ListedPlace } from './place-list';
 import { listFeatures, readFeature } from './read-features';
 import { readXmlPlaces } from './read-xml-places';
 
 const HEADER_LENGTH = 4_096;
+const DECODED_CHUNK_BYTES = 65_536;
 /** A Markdown fence or a comment line, as around text that was copied from a chat. */
 const WRAPPER_LINE_PATTERN = /^(?:```|\/\/ ).*/gm;
 const FORMAT_PATTERNS = [
@@ -17,16 +18,24 @@ const FORMAT_PATTERNS = [
   ['kml', /^\s*(?:<[?!][^]*?)?<(?:kml|Document|Folder)[\s/>]/],
   ['gpx', /^\s*(?:<[?!][^]*?)?<gpx[\s/>]/],
   ['geojson', /^\s*[{[][^]*?(?:"type"\s*:\s*"(?:Feature|FeatureCollection|Point)"|"features"\s*:)/],
-  ['unsupported', /^\s*(?:<[?!a-z]+[\s>]|\{|\[\s*[{"\d]|%PDF)|\0/i],
+  ['unsupported', /^\s*(?:<(?!iframe )[?!a-z]+[\s>]|\{|\[\s*[{"\d]|%PDF)|\0/i],
 ] as const;
 
 const loadZipReader = () => import('@/lib/zip/zip-archive');
 
-function decodeText(bytes: Uint8Array<ArrayBuffer>): string {
+async function decodeText(bytes: Uint8Array<ArrayBuffer>, yieldIfDue?: YieldIfDue): Promise<string> {
   const label = /^<\?xml[^>]+encoding=["']([\w-]+)/.exec(String.fromCharCode(...bytes.subarray(0, 200)))?.[1];
   // A declaration that reads as ASCII is not in UTF-16, whatever it says.
   const encoding = label && !/^utf/i.test(label) && normalizeEncoding(label);
-  return legacyHookDecode(bytes, encoding || 'utf-8');
+  if (encoding === 'replacement')
+    throw new PlaceListError('wrongEncoding', `encoding ${label} has no decoder`);
+  const decoder = new TextDecoder(getBOMEncoding(bytes) ?? (encoding || 'utf-8'));
+  let text = '';
+  for (let offset = 0; offset < bytes.length; offset += DECODED_CHUNK_BYTES) {
+    text += decoder.decode(bytes.subarray(offset, offset + DECODED_CHUNK_BYTES), { stream: true });
+    await yieldIfDue?.();
+  }
+  return text + decoder.decode();
 }
 
 function requireDecodedNames(places: ListedPlace[]): ListedPlace[] {
@@ -42,7 +51,7 @@ function detectFormat(text: string) {
 
 async function inspectFile(handle: FileReadHandle) {
   const header = await handle.read(0, Math.min(HEADER_LENGTH, handle.sizeBytes));
-  const format = detectFormat(decodeText(header));
+  const format = detectFormat(await decodeText(header));
   const entries = format === 'zip' ? await (await loadZipReader()).listZipEntries(handle) : null;
   const kmlEntries = [...(entries ?? [])].filter(([name]) => /^(?!__MACOSX).*\.kml$/i.test(name));
   return {
@@ -61,13 +70,13 @@ export async function isPlaceFile(fileStore: FileStore, path: string): Promise<b
 
 /** Reads KML, GPX, GeoJSON or a list with one place on each line. */
 export async function readPlaceText(rawText: string, yieldIfDue: YieldIfDue): Promise<ListedPlace[]> {
-  const text = rawText.replace(WRAPPER_LINE_PATTERN, '');
+  // The pattern takes too long on a large file that has no such line.
+  const hasWrapper = rawText.includes('```') || rawText.includes('// ');
+  const text = hasWrapper ? rawText.replace(WRAPPER_LINE_PATTERN, '') : rawText;
   const format = detectFormat(text);
   if (format === 'lines') return parsePlaceLines(text, yieldIfDue);
   if (format === 'kml' || format === 'gpx') return readXmlPlaces(text, format, yieldIfDue);
-  const [error, json] = format === 'geojson' ? attempt((): unknown => JSON.parse(text)) : [];
-  if (error) throw new PlaceListError('damaged', String(error));
-  const features = listFeatures(json);
+  const features = format === 'geojson' ? listFeatures(await parseGeoJson(text, yieldIfDue)) : null;
   if (!features) throw new PlaceListError('unsupported', `format ${format} holds no places`);
   assertPlaceCount(features.length);
   return mapInSlices(features, readFeature, yieldIfDue);
@@ -85,14 +94,14 @@ export async function readPlaceFile(
     if (isDamagedZip) throw new PlaceListError('damaged', 'the archive has no central directory');
     if (kmlEntries.length === 0) {
       assertFileSize(handle.sizeBytes);
-      const text = decodeText(await handle.read(0, handle.sizeBytes));
+      const text = await decodeText(await handle.read(0, handle.sizeBytes), yieldIfDue);
       return requireDecodedNames(await readPlaceText(text, yieldIfDue));
     }
     assertFileSize(sumBy(kmlEntries, ({ uncompressedSize }) => uncompressedSize));
     const { readZipEntry } = await loadZipReader();
     const places: ListedPlace[] = [];
     for (const entry of kmlEntries) {
-      const text = decodeText(await readZipEntry(entry, yieldIfDue));
+      const text = await decodeText(await readZipEntry(entry, yieldIfDue), yieldIfDue);
       assertPlaceCount(places.push(...(await readXmlPlaces(text, 'kml', yieldIfDue))));
     }
     return requireDecodedNames(places);

@@ -20,6 +20,8 @@ import { useIdeaActions } from '../ideas/use-idea-actions';
 import { ResultList } from '../search/result-list';
 
 const MAX_SKIPPED_TEXT_LENGTH = 300;
+/** A longer note is not shown in its row. */
+const MAX_NOTE_LENGTH = 60;
 
 interface Choice {
   isSelected: boolean;
@@ -35,8 +37,8 @@ interface ProposalRowProps {
 
 function ProposalRow({ proposal, choice: { input, isSelected }, onChange }: ProposalRowProps) {
   const { t } = useTranslation();
-  const { guess, isDuplicate } = proposal;
-  const { title, type, place } = input;
+  const { guess, isDuplicate, isRemark } = proposal;
+  const { title, type, place, notes } = input;
   const isGuessUsed = input === guess;
   const pinText = hasCoordinates(place)
     ? joinTextParts(t('ideas.review.pinned'), place.name !== title && place.name)
@@ -45,7 +47,13 @@ function ProposalRow({ proposal, choice: { input, isSelected }, onChange }: Prop
     <>
       <CheckRow
         title={title}
-        subtitle={isDuplicate ? t('ideas.review.duplicate') : pinText}
+        subtitle={
+          isDuplicate
+            ? t('ideas.review.duplicate')
+            : isRemark && !isSelected
+              ? t('ideas.review.remark')
+              : joinTextParts(pinText, notes !== null && notes.length <= MAX_NOTE_LENGTH && notes)
+        }
         leading={<BookingTypeTile type={type} />}
         isChecked={isSelected}
         onChange={(isChecked) => onChange({ input, isSelected: isChecked })}
@@ -71,10 +79,15 @@ export function ProposalList({ tripId, proposals, skippedTexts }: IdeaReview & {
   const { t } = useTranslation();
   const { addIdeas } = useIdeaActions(tripId);
   const [rows, setRows] = useState(() =>
-    proposals.map((proposal) => ({ proposal, input: proposal.input, isSelected: !proposal.isDuplicate })),
+    proposals.map((proposal) => ({
+      proposal,
+      input: proposal.input,
+      isSelected: !proposal.isDuplicate && !proposal.isRemark,
+    })),
   );
   const inputs = rows.flatMap(({ input, isSelected }) => (isSelected ? input : []));
-  const pinCount = rows.filter(({ input }) => hasCoordinates(input.place)).length;
+  const placeRows = rows.filter(({ proposal, isSelected }) => isSelected || !proposal.isRemark);
+  const pinCount = placeRows.filter(({ input }) => hasCoordinates(input.place)).length;
   const hasSelection = inputs.length > 0;
 
   const header = (
@@ -91,7 +104,7 @@ export function ProposalList({ tripId, proposals, skippedTexts }: IdeaReview & {
       <View className="min-h-11 flex-row flex-wrap items-center justify-between gap-x-2">
         <Text role="heading" aria-level={2} variant="overline">
           {joinTextParts(
-            t('ideas.review.placeCount', { count: rows.length }),
+            t('ideas.review.placeCount', { count: placeRows.length }),
             t('ideas.review.pinCount', { value: pinCount }),
           )}
         </Text>
