@@ -56,6 +56,8 @@ export const routes = {
     }),
   ideas: (tripId: string) => `/trips/${tripId}/ideas`,
   idea: ({ tripId, id }: BookingReference) => `/trips/${tripId}/ideas/${id}`,
+  ideaFiles: (idea: BookingReference, attachmentId: string): string =>
+    appendQuery(`${routes.idea(idea)}/files`, { attachmentId }),
   /** The review of a received list of places. Without `tripId`, it asks for the trip. */
   ideaImport: (fileId: string, tripId?: string) => appendQuery('/idea-import', { fileId, tripId }),
   dayNote: (tripId: string, date: PlainDate, noteId?: string) =>

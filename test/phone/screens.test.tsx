@@ -10,6 +10,7 @@ import { readdirSync } from 'node:fs';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { BOOKING_TYPES } from '@/lib/booking-kinds';
 import { routes } from '@/lib/routes';
+import { unscheduleBooking } from '@/modules/planner/schedule-idea';
 import { insertTripFixture } from '../../dev/seed/trip-fixture';
 import { ORGANISER_ROUTE_CHECKS } from './support/organiser-route-checks';
 
@@ -109,11 +110,19 @@ const ROUTE_CHECKS = {
     await pressControl(/ · (on your way|closest)$/);
     expectTexts(/^“Circus” is planned for/);
   },
-  async 'trips/[tripId]/ideas/[ideaId]'({ trip }) {
+  async 'trips/[tripId]/ideas/[ideaId]/index'({ trip }) {
     await openRoute(routes.ideas(trip.id));
     await typeText('Add a place or paste a list', 'Flea market\n');
     await pressControl(/^Flea market/);
     expect(screen.getByLabelText('Title')).toHaveDisplayValue('Flea market');
+  },
+  async 'trips/[tripId]/ideas/[ideaId]/files'({ services, trip, bookings }) {
+    const { id, code, attachments } = bookings.find(({ title }) => title === 'Swan Lake');
+    const { ideaId } = await act(() => unscheduleBooking(services, id));
+    await openRoute(routes.idea({ tripId: trip.id, id: ideaId }));
+    expectTexts(code);
+    await pressControl(`Open ${attachments[0].fileName}`);
+    expect(screen.UNSAFE_getByType('RNPDFPdfView').props.path).toContain(attachments[0].localPath);
   },
   async 'idea-import'({ trip }) {
     await openRoute(routes.ideas(trip.id));

@@ -3,7 +3,6 @@ import { useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { Card } from '@/components/card';
 import { Chip } from '@/components/chip';
@@ -30,9 +29,11 @@ import { hasCoordinates, type PlaceInput } from '@/modules/places/place';
 import { tripQuery } from '@/modules/trips/trip-repository';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useServices } from '@/services/services-context';
+import { IdeaTickets } from './idea-tickets';
 import { useIdeaActions } from './use-idea-actions';
 
-function IdeaForm({ idea }: { idea: Idea }) {
+/** `idea` is as it was when the editor opened, and `storedIdea` follows later changes. */
+function IdeaForm({ idea, storedIdea }: { idea: Idea; storedIdea?: Idea | null }) {
   const { t } = useTranslation();
   const services = useServices();
   const { runAction } = useFeedback();
@@ -119,9 +120,7 @@ function IdeaForm({ idea }: { idea: Idea }) {
         </Field>
         <ControlledTextField control={control} name="notes" label={t('ideas.fields.notes')} multiline />
       </Card>
-      {(idea.bookingDetails !== null || idea.attachments.length + idea.barcodes.length > 0) && (
-        <Banner icon="ticket" message={t('ideas.keptDetails')} />
-      )}
+      {storedIdea && <IdeaTickets idea={storedIdea} />}
     </FormScreen>
   );
 }
@@ -132,7 +131,7 @@ export function IdeaEditorScreen({ ideaId }: { ideaId: string }) {
   // The form outlives the idea's deletion, so that it keeps what was typed.
   const [idea, setIdea] = useState(query.data);
   if (query.data && !idea) setIdea(query.data);
-  if (idea) return <IdeaForm idea={idea} />;
+  if (idea) return <IdeaForm idea={idea} storedIdea={query.data} />;
   return (
     <Screen title={t('ideas.idea')} dismissal="close">
       <QueryFallback query={query} />

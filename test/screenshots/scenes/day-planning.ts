@@ -33,6 +33,7 @@ const TRIP = {
       title: 'Shashlik at Riverside Grill',
       place: riversideGrill,
       notes: 'Ask for the terrace',
+      bookingDetails: { code: 'T-12' },
     },
     { type: 'sight', title: 'Flea market', place: { name: 'Flea market' } },
   ],

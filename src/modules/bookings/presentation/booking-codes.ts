@@ -77,7 +77,10 @@ function describeBarcode(booking: Booking, pass: RankedBarcode, t: Translate): T
   };
 }
 
-function listTextCodes({ type, code, passengers }: Booking, t: Translate): TextCode[] {
+export function listTextCodes(
+  { type, code, passengers }: Pick<Booking, 'type' | 'code' | 'passengers'>,
+  t: Translate,
+): TextCode[] {
   return [{ code, name: null }, ...passengers].flatMap(({ code: text, name }, index) => {
     const key = index === 0 ? BOOKING_CODE_KEY : `${BOOKING_CODE_KEY}:${index}`;
     return text
