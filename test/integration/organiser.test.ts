@@ -93,6 +93,16 @@ test('a fare counts once for its legs, and a cancelled booking counts only if it
   expect((await summarizeTrip(null)).totals).toMatchObject([{ amount: 5750 }, { amount: 32_000 }]);
 });
 
+test('an unpaid fare counts until its last leg is cancelled', async () => {
+  const { bookings, costs } = await readTrip(phone);
+  const [outbound, , inbound] = bookings;
+  await saveCost(phone, { ...costs.find(({ bookingId }) => bookingId === outbound.id), isPaid: false });
+  await editBooking(phone, outbound.title, { isCancelled: true });
+  expect((await summarizeTrip(null)).totals[1]).toMatchObject({ currency: 'GBP', unpaidAmount: 32_000 });
+  await editBooking(phone, inbound.title, { isCancelled: true });
+  expect((await summarizeTrip(null)).totals).toMatchObject([{ currency: 'EUR' }]);
+});
+
 test('a fare is deleted only with its last leg, and Undo returns it to the first', async () => {
   const { bookings, costs } = await readTrip(phone);
   const [outbound, , inbound] = bookings;

@@ -1,6 +1,8 @@
 export default {
   title: 'Costs',
   tileEmpty: 'Add one',
+  tileCurrencies_one: '{{count}} currency',
+  tileCurrencies_other: '{{count}} currencies',
   add: 'Add a cost',
   newTitle: 'New cost',
   editTitle: 'Edit cost',

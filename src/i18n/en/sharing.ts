@@ -1,5 +1,5 @@
 export default {
-  sheetHint: 'A friend opens the file in Holdall and gets their own copy.',
+  sheetHint: 'A companion opens the file in Holdall. Send it again to pass on changes.',
   planOnly: 'Plan only',
   planOnlyHint: 'Leave out tickets, codes, names, notes, documents and costs',
   sendTripFile: 'Send trip file',
@@ -26,7 +26,7 @@ export default {
     opening: 'Opening the file…',
     running: 'Importing',
     andMore: 'and {{value}} more',
-    ownCopy: 'You get your own copy. Changes you make stay on this phone.',
+    ownCopy: 'You get your own copy. To pass on your changes, send the trip back.',
     done: 'Trip imported',
     openTrip: 'Open trip',
     chooseAnother: 'Choose another file',

@@ -1,6 +1,10 @@
 export default {
   title: 'Расходы',
   tileEmpty: 'Записать',
+  tileCurrencies_one: '{{count}} валюта',
+  tileCurrencies_few: '{{count}} валюты',
+  tileCurrencies_many: '{{count}} валют',
+  tileCurrencies_other: '{{count}} валюты',
   add: 'Добавить расход',
   newTitle: 'Новый расход',
   editTitle: 'Изменить расход',

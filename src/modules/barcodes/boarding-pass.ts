@@ -42,9 +42,12 @@ function parseDayOfYear(text = ''): number | null {
 
 const removePadding = (text: string) => text.trim().replace(/^0+(?=\d)/, '');
 
+/** A name field that is full may end in part of MISS or MSTR. */
+const CUT_TITLE_PATTERN = /^(?=.{20}$)(.+\/.+) M(?:I|IS|ST)$/;
+
 /** Turns `DOE/JOHN MR` into `John Doe`. */
 export function formatAirlineName(text: string): string {
-  const [familyName = '', givenName = ''] = text.toUpperCase().split('/');
+  const [familyName = '', givenName = ''] = text.toUpperCase().replace(CUT_TITLE_PATTERN, '$1').split('/');
   return `${removeTrailingTitle(givenName.trim())} ${familyName.trim()}`
     .trim()
     .replace(/[^\s'-]+/g, (word) => capitalize(word));

@@ -50,6 +50,9 @@ export function isSamePerson(firstName: string, secondName: string): boolean {
 /** Keeps `name`, unless `printedName` completes it in the same script. */
 export function chooseFullerName(name: string | null, printedName: string | null): string | null {
   if (!name || !printedName) return name ?? printedName;
+  // What a barcode's cut name adds to a given name and a surname is a fragment, as in `Alexandria M Hartley`.
+  if (printedName.length === BARCODE_NAME_LENGTH && getNameWords(name).length > 1 && / \S /.test(printedName))
+    return name;
   const isCyrillic = (text: string) => /[а-я]/i.test(text);
   return isCyrillic(name) === isCyrillic(printedName) && countLetters(printedName) > countLetters(name)
     ? printedName

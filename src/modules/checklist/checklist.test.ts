@@ -35,6 +35,19 @@ test('a pasted list loses its bullets and keeps its groups and ticks', () => {
   ]);
 });
 
+test('a plain line that opens a bulleted paragraph is its group, and a tick may follow an item', () => {
+  const text =
+    'Tickets\r\n✓ Keys\r\n\r\nKIDS\r\n☐ Armbands\r\nHats\r\n☐ Inhaler\r\n\r\nBathroom\r\n- Calpol ✅';
+  expect(parseChecklist(text, null).entries.map(Object.values)).toEqual([
+    ['Tickets', null, false],
+    ['Keys', null, true],
+    ['Armbands', 'KIDS', false],
+    ['Hats', 'KIDS', false],
+    ['Inhaler', 'KIDS', false],
+    ['Calpol', 'Bathroom', true],
+  ]);
+});
+
 test('any short text gives valid entries', () => {
   fc.assert(
     fc.property(fc.string({ unit: fc.constantFrom(...'a1.)-•#:[x] \t\r\n\0'), maxLength: 40 }), (text) => {

@@ -1,11 +1,11 @@
-import { and, count, desc, eq, getTableColumns, inArray, isNull, ne, not, or, sql } from 'drizzle-orm';
+import { and, count, desc, eq, getTableColumns, isNotNull, isNull, ne, not, or, sql } from 'drizzle-orm';
 import { pick } from 'es-toolkit/object';
 import type { Orm } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
 import { bookings } from '@/db/schema/bookings';
 import { costs } from '@/db/schema/costs';
 import { defineRecordRepository } from '../records/record-repository';
-import { getFareKey, type Cost, type ExchangeRate, type PricedBooking } from './cost';
+import { FARE_BOOKING_TYPES, getFareKey, type Cost, type ExchangeRate, type PricedBooking } from './cost';
 import type { Money } from './money';
 
 export const costRepository = defineRecordRepository<'costs', Cost>({
@@ -25,6 +25,11 @@ export const { tripRecordsQuery: tripRatesQuery } = exchangeRateRepository;
 
 /** The `totals` of `summarizeCosts`, summed by SQLite, so that the Bookings tab reads no cost. */
 export async function selectCurrencyTotals(orm: Orm, tripId: string): Promise<Money[]> {
+  const coversOtherLeg = sql`${bookings.type} in ${FARE_BOOKING_TYPES} and exists (
+    select 1 from ${bookings} leg
+    where leg.trip_id = ${tripId} and leg.type in ${FARE_BOOKING_TYPES} and upper(leg.code) = upper(${bookings.code})
+      and leg.deleted_at is null and not leg.is_cancelled
+      and not exists (select 1 from ${costs} price where price.booking_id = leg.id and price.deleted_at is null))`;
   return orm
     .select({ currency: costs.currency, amount: sql<number>`total(${costs.amount})` })
     .from(costs)
@@ -34,7 +39,7 @@ export async function selectCurrencyTotals(orm: Orm, tripId: string): Promise<Mo
         eq(costs.tripId, tripId),
         isNull(costs.deletedAt),
         isNull(bookings.deletedAt),
-        sql`(${costs.isPaid} or ${bookings.isCancelled} is not 1)`,
+        sql`(${costs.isPaid} or ${bookings.isCancelled} is not 1 or ${coversOtherLeg})`,
       ),
     )
     .groupBy(costs.currency)
@@ -79,13 +84,8 @@ export function selectBookingCosts(orm: Orm, bookingId: string): Promise<Cost[]>
   return costRepository.selectRecords(orm, eq(costs.bookingId, bookingId));
 }
 
-/** Returns the prices of the trip's stays and rentals, which change with their length. */
-export function selectReservationPrices(orm: Orm, tripId: string): Promise<Cost[]> {
-  const bookingIds = orm
-    .select({ id: bookings.id })
-    .from(bookings)
-    .where(and(eq(bookings.tripId, tripId), inArray(bookings.type, ['hotel', 'car_rental'])));
-  return costRepository.selectRecords(orm, inArray(costs.bookingId, bookingIds));
+export function selectBookingPrices(orm: Orm, tripId: string): Promise<Cost[]> {
+  return costRepository.selectRecords(orm, and(eq(costs.tripId, tripId), isNotNull(costs.bookingId)));
 }
 
 /** Returns the earliest other leg that the price of `booking` covers. */

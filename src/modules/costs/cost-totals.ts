@@ -8,7 +8,7 @@ export interface CostEntry extends Cost {
   booking?: PricedBooking;
   /** The legs of the same reservation that have no price of their own. */
   otherLegCount: number;
-  /** False for the unpaid price of a cancelled booking. A paid one counts until the user deletes it. */
+  /** False for an unpaid price that covers only cancelled bookings. A paid one counts until the user deletes it. */
   isCounted: boolean;
 }
 
@@ -26,6 +26,7 @@ export function listCostEntries(costs: Cost[], bookings: PricedBooking[]): CostE
   const entries = costs.map((cost): CostEntry => {
     const booking = bookingsById.get(cost.bookingId);
     const fareKey = booking && getFareKey(booking);
+    const otherLegCount = (fareKey && legCounts[fareKey]) || 0;
     const { title, category, date } = booking ? getBookingCostFields(booking) : cost;
     // Without a JIT, a literal takes a fraction of the time of a spread that adds properties.
     return {
@@ -41,8 +42,8 @@ export function listCostEntries(costs: Cost[], bookings: PricedBooking[]): CostE
       category,
       date,
       booking,
-      otherLegCount: (fareKey && legCounts[fareKey]) || 0,
-      isCounted: cost.isPaid || !booking?.isCancelled,
+      otherLegCount,
+      isCounted: cost.isPaid || !booking?.isCancelled || otherLegCount > 0,
     };
   });
   const entriesByDate = groupBy(entries, ({ date }) => date);

@@ -88,8 +88,10 @@ export function getBookingCostFields({ id, type, title, startAt }: PricedBooking
   return { bookingId: id, title, category: CATEGORIES_BY_BOOKING_TYPE[type], date: getLocalDate(startAt) };
 }
 
+/** The types whose legs can share one fare. */
+export const FARE_BOOKING_TYPES: BookingType[] = ['flight', 'train', 'bus'];
+
 /** Equal for the legs of one reservation. Null for a booking that can share its price with no other. */
 export function getFareKey({ type, code }: Pick<PricedBooking, 'type' | 'code'>): string | null {
-  const isLeg = type === 'flight' || type === 'train' || type === 'bus';
-  return isLeg && code ? code.toUpperCase() : null;
+  return code && FARE_BOOKING_TYPES.includes(type) ? code.toUpperCase() : null;
 }

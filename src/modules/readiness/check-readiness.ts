@@ -145,13 +145,13 @@ function checkReminders({ trip, settings, permission }: ReadinessInput): Finding
   return [{ key, kind: permission === 'denied' ? 'permissionDenied' : 'permissionNotRequested' }];
 }
 
-/** In display order. */
+/** In display order. Trips shows only the first gaps, and a passport takes the longest to fix. */
 const TOPIC_CHECKS = [
+  ['documents', checkDocuments],
   ['map', checkMap],
   ['places', checkPlaces],
   ['tickets', checkTickets],
   ['files', checkFiles],
-  ['documents', checkDocuments],
   ['reminders', checkReminders],
 ] as const;
 

@@ -1,6 +1,7 @@
 import { isSameBooking } from './compare-bookings';
 import { createExtractedBooking } from './merge-bookings';
-import { isSamePerson } from '../bookings/passenger-names';
+import { formatAirlineName } from '../barcodes/boarding-pass';
+import { chooseFullerName, isSamePerson } from '../bookings/passenger-names';
 import { proposeTrip, suggestTrip } from './review/suggest-trip';
 
 function createFlight(description) {
@@ -77,4 +78,23 @@ test('names a new trip after its longest stop', () => {
     startDate: '2027-06-09',
     endDate: '2027-06-15',
   });
+});
+
+test('a new trip includes an arrival whose date the review has inferred', () => {
+  const legs = [createFlight('FR8387 PMI STN 2027-08-03 22:45')];
+  const forms = [{ values: { endDate: '2027-08-04' } }];
+  expect(proposeTrip(legs, [], '2027-06-01', forms)).toMatchObject({
+    startDate: '2027-08-03',
+    endDate: '2027-08-04',
+  });
+});
+
+test.each([
+  [null, 'HARTLEY/ALEXANDRA MI', 'Alexandra Hartley'],
+  [null, 'HARTLEY/BENJAMIN MST', 'Benjamin Hartley'],
+  [null, 'KIM/SOO MI', 'Soo Mi Kim'],
+  ['Alexandria Hartley', 'HARTLEY/ALEXANDRIA M', 'Alexandria Hartley'],
+  ['Anna Weber', 'WEBER/ANNA MARIA', 'Anna Maria Weber'],
+])('%s with the pass of %s is named %s', (name, nameField, expectedName) => {
+  expect(chooseFullerName(name, formatAirlineName(nameField))).toBe(expectedName);
 });

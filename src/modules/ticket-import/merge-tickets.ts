@@ -6,6 +6,7 @@ import { compareIssueOrder, decodePass, type Pass } from '../bookings/passes/pas
 import { compareIdentity, convertToPassHolder, isSameBooking } from './compare-bookings';
 import { findOtherReading, isBlankBooking, mergeBookings } from './merge-bookings';
 import { filterUnconfirmedValues } from './recognized-values';
+import { isSeparateFare } from './separate-fare';
 import type { Ticket, TicketBooking, TicketSources } from './ticket';
 
 /** Further apart, one reservation may hold the same route twice. */
@@ -31,15 +32,29 @@ function mergeTicketBookings(first: TicketBooking, second: TicketBooking): Ticke
   };
 }
 
+/** Separate files may be the tickets of different travellers, each with its own price. */
+function mergeFileBookings(first: TicketBooking, second: TicketBooking): TicketBooking {
+  const merged = mergeTicketBookings(first, second);
+  const { price, furtherPrices = [] } = first;
+  if (!price || !second.price) return merged;
+  const isSameAmount = price.amountText === second.price.amountText;
+  return isSeparateFare(first, second, { travellerCount: merged.passengers.length, isSameAmount })
+    ? { ...merged, price, furtherPrices: [...furtherPrices, second.price] }
+    : merged;
+}
+
 /** Two bookings of one list never merge, since their reader has told them apart. */
-function mergeBookingLists(tickets: Ticket[], findMatch: MatchFinder): TicketBooking[] {
+function mergeBookingLists(
+  tickets: Ticket[],
+  findMatch: MatchFinder,
+  mergePair: typeof mergeTicketBookings,
+): TicketBooking[] {
   const merged: TicketBooking[] = [];
   for (const { bookings } of tickets) {
     const candidates = [...merged];
     for (const booking of bookings) {
       const match = findMatch(booking, candidates);
-      if (match && merged.includes(match))
-        merged[merged.indexOf(match)] = mergeTicketBookings(match, booking);
+      if (match && merged.includes(match)) merged[merged.indexOf(match)] = mergePair(match, booking);
       else merged.push(booking);
     }
   }
@@ -116,8 +131,10 @@ function mergeRebookedFlights(bookings: TicketBooking[]): TicketBooking[] {
 
 /** Makes one ticket of unrelated files. Their bookings of one departure, stay or event become one. */
 export function combineTickets(tickets: Ticket[]): Ticket {
-  const bookings = mergeBookingLists(tickets, (booking, candidates) =>
-    candidates.find((candidate) => isSameBooking(candidate, booking)),
+  const bookings = mergeBookingLists(
+    tickets,
+    (booking, candidates) => candidates.find((candidate) => isSameBooking(candidate, booking)),
+    mergeFileBookings,
   );
   return { bookings: mergeRebookedFlights(bookings), ...mergeTicketFields(tickets) };
 }
@@ -149,7 +166,7 @@ export function combineMessageParts(parts: Ticket[]): Ticket {
     bookings.every(isBlankBooking),
   );
   const blankBookings = blankParts.flatMap(({ bookings }) => bookings);
-  const describedBookings = mergeBookingLists(describingParts, findOtherReading);
+  const describedBookings = mergeBookingLists(describingParts, findOtherReading, mergeTicketBookings);
   const bookings = (describedBookings.length > 0 ? describedBookings : blankBookings.slice(0, 1))
     .map((booking) => blankBookings.reduce(mergeTicketBookings, booking))
     .map((booking) => ({ ...booking, ...mergeSources([booking, ...blankParts]) }));

@@ -2,7 +2,7 @@ import type { BookingFieldName, ConfirmationKind } from '@/lib/booking-kinds';
 import type { PlainDate } from '@/lib/plain-date';
 import type { Attachment } from '../attachments/attachment';
 import type { PageBox, PagePicture } from '../barcodes/scanner/reader-protocol';
-import type { ExtractedBooking } from './extracted-booking';
+import type { ExtractedBooking, ExtractedPrice } from './extracted-booking';
 
 export interface TicketFile {
   /** A `FileStore` path. */
@@ -69,6 +69,8 @@ export interface TicketSources {
 /** Its sources are those of the ticket, by reference, that belong with this booking. */
 export interface TicketBooking extends ExtractedBooking, TicketSources {
   recognizedValues: RecognizedValue[];
+  /** The prices on other travellers' own tickets, which add to `price`. */
+  furtherPrices?: ExtractedPrice[];
 }
 
 /** All that was read from a text, a file or several files. If it has bookings, each source belongs to at least one. */

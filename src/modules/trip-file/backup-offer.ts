@@ -19,14 +19,14 @@ export const hasBookingsQuery = defineLiveQuery<string, boolean>({
   isAffectedBy: (change, tripId) => change.kind === 'bookings' && change.tripId === tripId,
 });
 
-/** Whether `trip` starts soon, has never been in a backup, and has no dismissed offer. */
+/** Whether `trip` starts soon but not today, has never been in a backup, and has no dismissed offer. */
 export function isBackupOfferDue(
   trip: Pick<Trip, 'id' | 'startDate'>,
   today: PlainDate,
   { backupOfferExcludedTripIds }: Settings,
 ): boolean {
   const dayCount = countDaysBetween(today, trip.startDate);
-  return dayCount >= 0 && dayCount <= OFFER_DAY_COUNT && !backupOfferExcludedTripIds.includes(trip.id);
+  return dayCount > 0 && dayCount <= OFFER_DAY_COUNT && !backupOfferExcludedTripIds.includes(trip.id);
 }
 
 /** Ends the offer for `tripIds`, which were dismissed, saved to a backup or restored from one. */

@@ -1,10 +1,9 @@
 import { compact, uniq } from 'es-toolkit/array';
-import { getLocales } from 'expo-localization';
 import { useMemo } from 'react';
 import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
 import { tripCostsQuery, tripRatesQuery } from '@/modules/costs/cost-repository';
 import { listCostEntries, summarizeCosts } from '@/modules/costs/cost-totals';
-import { useSettings } from '@/modules/settings/use-settings';
+import { useOwnCurrency } from '@/modules/costs/use-own-currency';
 import { tripQuery } from '@/modules/trips/trip-repository';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 
@@ -16,7 +15,7 @@ export function useTripCosts(tripId: string) {
   const bookingsResult = useLiveQuery(tripBookingsQuery, tripId);
   const costsResult = useLiveQuery(tripCostsQuery, tripId);
   const ratesResult = useLiveQuery(tripRatesQuery, tripId);
-  const { homeCurrency } = useSettings();
+  const ownCurrency = useOwnCurrency();
   const [trip, bookings, costs, rates] = [
     tripResult.data,
     bookingsResult.data,
@@ -27,10 +26,9 @@ export function useTripCosts(tripId: string) {
   const data = useMemo(() => {
     if (!trip || !bookings || !costs || !rates) return undefined;
     const entries = listCostEntries(costs, bookings);
-    const ownCurrency = homeCurrency ?? getLocales()[0].currencyCode;
     const usedCurrencies = costs.map(({ currency }) => currency).reverse();
     return {
-      ...summarizeCosts(entries, rates, homeCurrency),
+      ...summarizeCosts(entries, rates, ownCurrency),
       trip,
       bookings,
       entries,
@@ -42,7 +40,7 @@ export function useTripCosts(tripId: string) {
         ...string[],
       ],
     };
-  }, [trip, bookings, costs, rates, homeCurrency]);
+  }, [trip, bookings, costs, rates, ownCurrency]);
 
   return {
     data,

@@ -1,5 +1,5 @@
-import { compact, uniq } from 'es-toolkit/array';
-import { useState } from 'react';
+import { compact, differenceWith, uniq } from 'es-toolkit/array';
+import { useMemo, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -17,12 +17,25 @@ import { DOCUMENT_CATEGORIES } from '@/lib/organiser-kinds';
 import { AttachSheet } from '@/modules/attachments/components/attach-sheet';
 import { EditableAttachmentList } from '@/modules/attachments/components/editable-attachment-list';
 import { PendingFilesRow } from '@/modules/attachments/components/pending-files-row';
+import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
+import { listTripNames } from '@/modules/bookings/editor/suggest-names';
+import { isSamePerson } from '@/modules/bookings/passenger-names';
 import { DOCUMENT_ICONS } from '@/modules/documents/document';
 import { tripDocumentsQuery } from '@/modules/documents/document-repository';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useDocumentForm, type DocumentFormOptions } from './use-document-form';
 
 const DIRTY = { shouldDirty: true };
+
+/** Returns the holders of the personal documents, then the trip's other travellers. */
+function useHolderNames(tripId: string): string[] {
+  const personalDocuments = useLiveQuery(tripDocumentsQuery, null).data;
+  const bookings = useLiveQuery(tripBookingsQuery, tripId).data;
+  return useMemo(() => {
+    const holderNames = uniq(compact((personalDocuments ?? []).map(({ holderName }) => holderName)));
+    return [...holderNames, ...differenceWith(listTripNames(bookings ?? []), holderNames, isSamePerson)];
+  }, [personalDocuments, bookings]);
+}
 
 export function DocumentEditorScreen(props: DocumentFormOptions) {
   const { t } = useTranslation();
@@ -33,8 +46,7 @@ export function DocumentEditorScreen(props: DocumentFormOptions) {
     name: ['category', 'isPersonal', 'holderName', 'expiryDate'],
   });
   const [isSheetOpen, setIsSheetOpen] = useState(false);
-  const personalDocuments = useLiveQuery(tripDocumentsQuery, null).data ?? [];
-  const knownHolderNames = uniq(compact(personalDocuments.map((document) => document.holderName)));
+  const knownHolderNames = useHolderNames(props.tripId);
   const getFieldProps = (name: 'holderName' | 'number' | 'phone') => ({
     control,
     name,

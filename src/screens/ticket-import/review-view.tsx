@@ -62,6 +62,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
     !isDocument && pending.length > 0 && (isPasted || hasSavedBookings || corrections.size > 0),
   );
 
+  const createTrip = () => choice.createTrip(proposals);
   const isOtherTrip = tripId !== openedTrip?.id;
   const showTrip = useCallback(
     () => (tripId && isOtherTrip ? router.replace(routes.tripPlan(tripId)) : navigateBack()),
@@ -72,7 +73,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
 
   function runForTrip(action: (tripId: string) => Promise<unknown>) {
     Keyboard.dismiss();
-    return tripId ? runExclusively(() => action(tripId)) : choice.createTrip();
+    return tripId ? runExclusively(() => action(tripId)) : createTrip();
   }
   const openEditor = (proposal: Proposal) => runForTrip((id) => review.openEditor(id, proposal));
 
@@ -106,7 +107,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
         icon="document-text-outline"
         label={t('documents.keep')}
         disabled={isBusy}
-        onPress={() => (tripId ? setIsDocument(true) : choice.createTrip())}
+        onPress={() => (tripId ? setIsDocument(true) : createTrip())}
       />
     );
 
@@ -130,7 +131,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
     if (contextQuery.isError) return { label: t('common.retry'), onPress: () => contextQuery.refetch() };
     if (!proposals) return { label: t('common.save'), disabled: true };
     if (!next) return { label: t('common.done'), onPress: showTrip };
-    if (!tripId) return { label: t('home.createTrip'), icon: 'add' as const, onPress: choice.createTrip };
+    if (!tripId) return { label: t('home.createTrip'), icon: 'add' as const, onPress: createTrip };
     if (next.action === 'choose') return { label: t('ticketImport.review.actions.update'), disabled: true };
     if (!next.isComplete || (complete.length === 1 && next.existing)) {
       return { label: t(`ticketImport.review.actions.${next.action}`), onPress: () => acceptProposal(next) };
@@ -168,6 +169,7 @@ export function ReviewView({ title, reading, isPasted, trips, openedTrip }: Revi
       <TripChooser
         {...choice}
         trips={trips}
+        createTrip={createTrip}
         isLocked={hasSavedBookings}
         isUpdate={hasOnlyUpdates && !hasSavedBookings}
       />

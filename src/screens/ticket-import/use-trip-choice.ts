@@ -5,6 +5,7 @@ import { useFeedback } from '@/components/overlay/use-feedback';
 import { useFormatter } from '@/i18n/locale-provider';
 import { translateIssue } from '@/i18n/translate-issue';
 import { createId } from '@/lib/id';
+import type { Proposal } from '@/modules/ticket-import/review/ticket-proposals';
 import { proposeTrip, sortTripsByDistance, suggestTrip } from '@/modules/ticket-import/review/suggest-trip';
 import type { Ticket } from '@/modules/ticket-import/ticket';
 import { tripInputSchema, type Trip, type TripDates } from '@/modules/trips/trip';
@@ -26,8 +27,8 @@ export function useTripChoice(ticket: Ticket, trips: Trip[], openedTrip?: Trip) 
   const [tripId, selectTrip] = useState(initialTripId);
   const formatDates = ({ startDate, endDate }: TripDates) => formatDateRange(startDate, endDate, deviceDate);
 
-  async function createTrip() {
-    const proposed = proposeTrip(bookings, trips, deviceDate);
+  async function createTrip(proposals: Proposal[] = []) {
+    const proposed = proposeTrip(bookings, trips, deviceDate, proposals);
     const name = await promptForText({
       title: t('tripEditor.newTitle'),
       message: t('ticketImport.trip.newMessage', { dates: formatDates(proposed) }),

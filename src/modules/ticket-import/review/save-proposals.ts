@@ -119,7 +119,7 @@ async function writeProposal(
   const booking = await requireBooking(transaction, proposal.update.result.id);
   const { confirmations } = proposal.extracted;
   // The amount in a cancellation or a rebooking is a refund or a fee.
-  const price = proposal.update.kind === 'updated' ? staged.price : null;
+  const price = proposal.update.kind === 'updated' && !proposal.hasSharedFare ? staged.price : null;
   const receipt = await commitChangeSet(
     transaction,
     booking,

@@ -1,4 +1,4 @@
-import { minBy, sortBy } from 'es-toolkit/array';
+import { compact, minBy, sortBy } from 'es-toolkit/array';
 import { clamp, sum } from 'es-toolkit/math';
 import { DAY_MS } from '@/lib/offset-date-time';
 import { addDays, countDaysBetween, type PlainDate } from '@/lib/plain-date';
@@ -11,6 +11,7 @@ import {
 } from '../../trips/trip';
 import { createTripDefaults } from '../../trips/trip-defaults';
 import { MAX_PAST_DAY_COUNT, type ExtractedBooking } from '../extracted-booking';
+import type { PrefilledForm } from './ticket-form-values';
 
 /** A ticket this close to a trip is probably its journey out or back. */
 const MAX_DISTANCE_DAY_COUNT = 3;
@@ -81,10 +82,19 @@ function findDestination(bookings: ExtractedBooking[]): string {
   return minBy(stops.filter(({ name }) => name).reverse(), ({ stayDayCount }) => -stayDayCount)?.name ?? '';
 }
 
-/** Proposes a trip that spans `bookings`. Its name is empty when they name no destination. */
-export function proposeTrip(bookings: ExtractedBooking[], trips: Trip[], today: PlainDate): TripInput {
+/**
+ * Proposes a trip that spans `bookings`, and the dates that their `forms` infer, such as an arrival after midnight.
+ * Its name is empty when they name no destination.
+ */
+export function proposeTrip(
+  bookings: ExtractedBooking[],
+  trips: Trip[],
+  today: PlainDate,
+  forms: PrefilledForm[] = [],
+): TripInput {
   const defaults = createTripDefaults(today, trips);
-  const dates = listTicketDates(bookings);
+  const endDates = compact(forms.map(({ values }) => values.endDate));
+  const dates = [...listTicketDates(bookings), ...endDates].sort();
   const startDate = dates[0] ?? defaults.startDate;
   const endDate = dates.filter((date) => countDaysBetween(startDate, date) < MAX_TRIP_DAY_COUNT).pop();
   const destination = tripInputSchema.shape.name.safeParse(findDestination(bookings)).data ?? '';

@@ -10,7 +10,7 @@ import {
 import type { StoredConfirmation } from '../../confirmations/confirmation';
 import { selectPinConfirmations } from '../../confirmations/confirmation-repository';
 import type { Cost } from '../../costs/cost';
-import { selectReservationPrices } from '../../costs/cost-repository';
+import { selectBookingPrices } from '../../costs/cost-repository';
 import { loadTripCityResolver, type ResolveCity } from '../../places/cities/trip-city-context';
 import type { Trip } from '../../trips/trip';
 import type { ExtractedBooking, ExtractedEndpoint } from '../extracted-booking';
@@ -24,7 +24,7 @@ export interface TicketContext extends FormContext {
   pinConfirmations?: StoredConfirmation[];
   /** The words of those bookings' files, by `localPath`. */
   pinFileTexts?: Map<string, string>;
-  /** The prices of the stays and rentals. */
+  /** The costs that belong to a booking. */
   prices?: Cost[];
 }
 
@@ -39,7 +39,7 @@ export async function loadTicketContext(
       : createBasicFormContext(services, { centerLat: null, centerLon: null }),
     loadTripCityResolver(services, trip?.id),
     trip && services.database.read((orm) => selectPinConfirmations(orm, trip.id)),
-    trip && services.database.read((orm) => selectReservationPrices(orm, trip.id)),
+    trip && services.database.read((orm) => selectBookingPrices(orm, trip.id)),
   ]);
   const localPaths = context.bookings.flatMap(({ pin, attachments }) =>
     pin ? attachments.map(({ localPath }) => localPath) : [],

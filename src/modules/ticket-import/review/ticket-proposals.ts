@@ -11,7 +11,7 @@ import { mayBeRebookedAs } from '../merge-tickets';
 import type { Ticket, TicketBooking } from '../ticket';
 import type { TicketContext } from './ticket-context';
 import { prefillNewBooking, type PrefilledForm } from './ticket-form-values';
-import { findPriceChange } from './ticket-price';
+import { findPriceChange, repeatsEarlierFare } from './ticket-price';
 import { listTicketMatches, relateTicket, type BookingMatch } from './update/match-booking';
 import { findCancelledBooking } from './update/match-cancellation';
 import { matchMessage, relateMessage } from './update/match-message';
@@ -27,6 +27,8 @@ export interface Proposal extends PrefilledForm {
   /** The trip's booking that `update` changes. */
   existing?: Booking;
   update?: BookingUpdate & { collisions: Collision[]; priceChange?: PriceChange };
+  /** The ticket's price is the fare of an earlier leg, so `update` stores none. */
+  hasSharedFare?: boolean;
   candidates?: Booking[];
   /** Adds a booking beside `existing` instead. */
   alternative?: Proposal;
@@ -176,6 +178,7 @@ export function listProposals(
         collisions: listCollisions(existing, update.result, bookings),
         priceChange: findPriceChange(extracted, existing, update.result, context.prices),
       },
+      hasSharedFare: repeatsEarlierFare(extracted, ticket.bookings),
       extracted,
       existing,
     };

@@ -13,8 +13,8 @@ import { routes } from '@/lib/routes';
 import { checklistProgressQuery } from '@/modules/checklist/checklist-repository';
 import { currencyTotalsQuery, tripRatesQuery } from '@/modules/costs/cost-repository';
 import { formatMoney, sumInCurrency } from '@/modules/costs/money';
+import { useOwnCurrency } from '@/modules/costs/use-own-currency';
 import { documentCountQuery } from '@/modules/documents/document-repository';
-import { useSettings } from '@/modules/settings/use-settings';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { SHADOWS, type ColorName } from '@/theme/tokens';
 
@@ -57,14 +57,17 @@ function Tile({ icon, color, title, value, href }: TileProps) {
 function useCostsText(tripId: string): string | undefined {
   const { t } = useTranslation();
   const formatter = useFormatter();
-  const { homeCurrency } = useSettings();
+  const ownCurrency = useOwnCurrency();
   const totals = useLiveQuery(currencyTotalsQuery, tripId).data;
   const rates = useLiveQuery(tripRatesQuery, tripId).data;
   if (!totals || !rates) return undefined;
-  const converted = homeCurrency && totals.length > 0 && sumInCurrency(totals, rates, homeCurrency);
+  const converted = ownCurrency && totals.length > 0 && sumInCurrency(totals, rates, ownCurrency);
   const [first, second] = converted ? [converted] : totals;
   if (!first) return t('costs.tileEmpty');
-  return formatMoney(first, formatter, 'rounded') + (second ? '+' : '');
+  // One currency's sum would pass for the total.
+  return second
+    ? t('costs.tileCurrencies', { count: totals.length })
+    : formatMoney(first, formatter, 'rounded');
 }
 
 /** Leads to the trip's documents, checklist and costs. Each value is an aggregate that loads after the first draw. */
