@@ -1,6 +1,6 @@
 // What stands around a booking and reads like part of it: menus, offers, opening hours, timestamps, a replaced flight.
-import { uniq } from 'es-toolkit/array';
-import { addDays } from '@/lib/plain-date';
+import { takeWhile, uniq } from 'es-toolkit/array';
+
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { TOPICS } from './languages/language-table';
 import { hasConcept, includesConcept } from './languages/vocabulary';
@@ -11,6 +11,7 @@ import {
   hasRole,
   isDateOrTime,
   isScheduleValue,
+  listColumnCells,
   SCHEDULE_ROLES,
   type Cell,
   type Passage,
@@ -21,6 +22,8 @@ const MAX_MENU_ITEM_WORD_COUNT = 3;
 const MENU_CELL_COUNT = 5;
 const MIN_MENU_TOPIC_COUNT = 3;
 const MAX_OFFER_WORD_COUNT = 16;
+const MAX_OFFER_ROW_COUNT = 4;
+const MAX_SUGGESTION_CELL_COUNT = 20;
 const MAX_HEADING_WORD_COUNT = 6;
 const MAX_SUPERSEDED_GAP_ROW_COUNT = 4;
 const MAX_TIMESTAMP_ROW_INDEX = 4;
@@ -45,17 +48,68 @@ function listMenuCells(cells: Cell[]): Cell[] {
   });
 }
 
-/** Finds the rows that say "from €90". */
+/** An advertisement names no traveller, seat or code, and has no total. */
+const isImpersonal = ({ tokens }: Cell) =>
+  !tokens.some(({ label }) =>
+    hasRole(label, [...CODE_ROLES, 'passenger', 'name', 'seat', 'total', 'pin', 'access']),
+  );
+
+function hasStartingPrice({ tokens, words }: Cell): boolean {
+  return tokens.some(({ kind, start }) => {
+    const word = kind === 'price' ? words.findLast(({ end }) => end <= start) : undefined;
+    return hasConcept(word, 'origin', 'beforePrice') && !hasConcept(word, 'nameConnector');
+  });
+}
+
+/** Finds the cards that say "from €90", and the dates with a price below the booking's total. */
 function listOfferCells(cells: Cell[]): Cell[] {
-  const hasStartingPrice = ({ tokens, words }: Cell) =>
-    tokens.some(({ kind, start }) => {
-      const word = kind === 'price' ? words.findLast(({ end }) => end <= start) : undefined;
-      return hasConcept(word, 'origin') && !hasConcept(word, 'nameConnector');
-    });
-  // A letter confirms its dates "at a price of", which in some languages is the same word.
-  const isConfirmation = (cell: Cell) =>
-    cell.words.length > MAX_OFFER_WORD_COUNT && cell.tokens.some(isScheduleValue);
-  return cells.filter((cell) => hasStartingPrice(cell) && !isConfirmation(cell)).flatMap(({ row }) => row);
+  const firstTimeIndex =
+    listScheduleValues(cells, 'time').find(({ cell }) => cell.pageIndex >= 0)?.cell.index ?? Infinity;
+  const total = cells.findLast(({ tokens }) => tokens.some(({ label }) => label?.role === 'total'));
+  const totalRow = total && total.index > firstTimeIndex ? total.rowIndex : Infinity;
+  function isOffer(cell: Cell): boolean {
+    const { tokens, words, rowIndex } = cell;
+    // A letter confirms its dates "at a price of", which in some languages is the same word.
+    if (words.length > MAX_OFFER_WORD_COUNT && tokens.some(isScheduleValue)) return false;
+    return (
+      hasStartingPrice(cell) ||
+      (rowIndex > totalRow && tokens.some(isScheduleValue) && tokens.some(({ kind }) => kind === 'price'))
+    );
+  }
+  // A price on a line of its own ends a card, unless the lines above it are the booking itself.
+  function listCardCells(price: Cell): Cell[] {
+    const cardCells = takeWhile(
+      listColumnCells(
+        price,
+        'above',
+        price.tokens.length <= 2 && price.words.filter(({ isNumber }) => !isNumber).length <= 3
+          ? MAX_OFFER_ROW_COUNT
+          : 0,
+      ),
+      (cell) => cell.blockIndex === price.blockIndex && !cell.isProse && isImpersonal(cell),
+    );
+    const isBelowBooking = price.rowIndex > totalRow || cardCells.length < MAX_OFFER_ROW_COUNT;
+    return isBelowBooking && cardCells.every(({ index }) => index > firstTimeIndex) ? cardCells : [];
+  }
+  return cells.filter(isOffer).flatMap((cell) => [...cell.row, ...listCardCells(cell)]);
+}
+
+/** Finds what follows a heading such as "You might also like". */
+function listSuggestionCells(cells: Cell[]): Cell[] {
+  const firstDateIndex = listScheduleValues(cells, 'date').find(
+    ({ cell }) => cell.pageIndex >= 0 && !cell.isProse,
+  )?.cell.index;
+  return cells.flatMap((cell, index) =>
+    cell.index > (firstDateIndex ?? Infinity) &&
+    cell.words.length <= MAX_OFFER_WORD_COUNT &&
+    includesConcept(cell.words, 'suggestion')
+      ? takeWhile(
+          cells.slice(index, index + MAX_SUGGESTION_CELL_COUNT),
+          (other) =>
+            isImpersonal(other) && !includesConcept(other.words, 'cancellation', 'direction', 'return'),
+        )
+      : [],
+  );
 }
 
 /** Finds "Mon–Fri 09:00–17:30", and the rows for other weekdays below it. */
@@ -130,49 +184,6 @@ function listTimestampCells(cells: Cell[], { referenceDate }: DateContext): Cell
   ];
 }
 
-/** Bookings are printed in order, so a date below the first one and days before it is a payment's or a birthday. */
-function listEarlierDateCells(cells: Cell[]): Cell[] {
-  const dates = listScheduleValues(cells, 'date');
-  const timeRows = new Set(listScheduleValues(cells, 'time').map(({ cell }) => cell.rowIndex));
-  const firstIndex = dates.findIndex(
-    ({ value, phase, cell }) =>
-      value &&
-      !cell.isProse &&
-      (hasRole(phase, ['checkIn', 'pickUp', 'origin']) ||
-        [-1, 0, 1, 2].some((offset) => timeRows.has(cell.rowIndex + offset))),
-  );
-  const firstDate = dates[firstIndex]?.value;
-  if (!firstDate) return [];
-  const minDate = addDays(firstDate, -2);
-  const earlierValues = dates.slice(0, firstIndex).map(({ value }) => value);
-  return dates
-    .slice(firstIndex)
-    .flatMap(({ value, phase, cell }) =>
-      value &&
-      value < minDate &&
-      !hasRole(phase, SCHEDULE_ROLES) &&
-      !earlierValues.includes(value) &&
-      cell.tokens.every(({ kind }) => kind !== 'text')
-        ? cell
-        : [],
-    );
-}
-
-/** Below a future date, a past one with no label of a schedule is when something was paid or sent. */
-function listPastDateCells(cells: Cell[], { referenceDate, sentDate }: DateContext): Cell[] {
-  const firstFutureDate = sentDate ? addDays(sentDate, 1) : referenceDate;
-  const [first, ...laterDates] = listScheduleValues(cells, 'date').filter(({ cell }) => !cell.isProse);
-  if ((first?.value ?? '') <= addDays(firstFutureDate, 1)) return [];
-  return laterDates.flatMap(({ value, phase, cell }) =>
-    value &&
-    value < firstFutureDate &&
-    !hasRole(phase, SCHEDULE_ROLES) &&
-    cell.tokens.every(({ kind }) => kind !== 'text')
-      ? cell
-      : [],
-  );
-}
-
 export async function removeAsides(
   { cells, vocabulary }: Passage,
   context: DateContext,
@@ -181,11 +192,10 @@ export async function removeAsides(
   const finders = [
     listMenuCells,
     listOfferCells,
+    listSuggestionCells,
     listOpeningHourCells,
     listSupersededCells,
     listTimestampCells,
-    listEarlierDateCells,
-    listPastDateCells,
   ];
   const asides = new Set(
     (await mapInSlices(finders, (listCells) => listCells(cells, context), yieldIfDue, 1)).flat(),

@@ -1,6 +1,6 @@
 // The stages: lay out and tokenize, remove asides, split into sections, then read each as legs or as a reservation.
 import { pickBy } from 'es-toolkit/object';
-import type { PlainDate } from '@/lib/plain-date';
+
 import { createTimeSlicer } from '@/lib/time-slices';
 import type { ExtractedBooking, ExtractionContext } from '../extracted-booking';
 import { removeAsides } from './asides';
@@ -9,9 +9,10 @@ import { findCommonCode } from './fields/booking-code';
 import { findPrice } from './fields/price';
 import type { TextDocument, TextPage } from './layout/text-document';
 import { splitSections, type Section } from './sections';
+import { ignoreStrayValues } from './stray-values';
 import type { Passage } from './tokens/token';
 import { tokenizeDocument } from './tokens/tokenize';
-import { hasPromotion, isVoidNotice } from './topics';
+import { isNonBooking, isOffer, isVoidNotice } from './non-bookings';
 
 /** Text past this length is not read. */
 export const MAX_TEXT_LENGTH = 100_000;
@@ -24,18 +25,13 @@ function isTicketedLeg(booking: ExtractedBooking): boolean {
   );
 }
 
-/** A ticket offers a hotel or a car for its own dates. */
-function isOffer({ code, start }: ExtractedBooking, { passage }: Section): boolean {
-  return !code && (!start.place || hasPromotion(passage));
-}
-
 async function extractSections(passage: Passage, options: SectionOptions): Promise<ExtractedBooking[]> {
   const results: (Section & { bookings: ExtractedBooking[] })[] = [];
   const sections = await splitSections(passage, options.yieldIfDue);
   for (const section of sections) {
     const bookings = await extractSection(section, options);
     const isBooked = section.topic
-      ? results.length === 0 || !bookings.every((booking) => isOffer(booking, section))
+      ? results.length === 0 || !bookings.every((booking) => isOffer(booking, section.passage))
       : sections.length === 1 || bookings.some(isTicketedLeg);
     if (isBooked && bookings.length > 0) results.push({ ...section, bookings });
   }
@@ -51,14 +47,6 @@ async function extractSections(passage: Passage, options: SectionOptions): Promi
       code: booking.code ?? commonCode,
       price: index === 0 ? findPrice(result.passage, booking.passengers.length) : undefined,
     })),
-  );
-}
-
-/** A statement lists journeys with past dates and no times. */
-function isStatement(bookings: ExtractedBooking[], today: PlainDate): boolean {
-  return (
-    bookings.some(({ start }) => start.date) &&
-    bookings.every(({ start: { date = '', time }, end }) => end.place && !time && date < today)
   );
 }
 
@@ -95,16 +83,17 @@ export async function extractFromDocument(
   );
   await yieldIfDue();
   if (isVoidNotice(passage)) return [];
-  const bookings = await extractSections(await removeAsides(passage, context, yieldIfDue), {
+  const content = await removeAsides(passage, context, yieldIfDue);
+  ignoreStrayValues(content, { ...context, sentDate });
+  await yieldIfDue();
+  const bookings = await extractSections(content, {
     ...context,
     senderName,
     sentDate,
     yieldIfDue,
   });
-  // An advertisement or a statement of past journeys has neither a code nor a traveller.
-  const isPersonal = bookings.some(({ code, passengers }) => code ?? passengers.length > 0);
-  if (!isPersonal && (hasPromotion(passage) || isStatement(bookings, sentDate ?? context.referenceDate)))
-    return [];
+  await yieldIfDue();
+  if (isNonBooking(bookings, passage, sentDate ?? context.referenceDate)) return [];
   return bookings.map((booking) => ({
     ...omitBlanks({ ...booking, needsDetails: booking.needsDetails ?? (!booking.start.date || undefined) }),
     start: omitBlanks(booking.start),

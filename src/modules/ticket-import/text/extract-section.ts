@@ -3,13 +3,14 @@ import type { PlainDate } from '@/lib/plain-date';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { getServiceNumber } from '../compare-bookings';
 import type { ExtractedBooking, ExtractionContext } from '../extracted-booking';
+import { findCount } from './fields/details';
 import type { LabelRole, Topic } from './languages/language-table';
 import { extractLegs } from './legs/extract-legs';
 import { readFlightNumber } from './legs/service-numbers';
 import { extractReservation } from './reservations/extract-reservations';
 import { splitEvents } from './reservations/split-events';
 import type { Section } from './sections';
-import { hasRole, isDateOrTime, type Passage } from './tokens/token';
+import { createPassage, hasRole, isDateOrTime, type Passage } from './tokens/token';
 import {
   APPOINTMENT_TOPICS,
   JOURNEY_TOPICS,
@@ -21,6 +22,7 @@ import {
 
 const MIN_FACT_COUNT = 3;
 const MAX_TOPIC_COUNT = 3;
+const MAX_TOPIC_CELL_COUNT = 1500;
 
 export interface SectionOptions extends ExtractionContext {
   senderName?: string;
@@ -96,9 +98,10 @@ async function extractByStructure(
   return [];
 }
 
-/** A code with a future date and a time is a booking, though only the user can tell its type. */
+/** A code for a number of people at a future time is a booking, though only the user can tell its type. */
 async function extractUntyped(passage: Passage, options: SectionOptions): Promise<ExtractedBooking[]> {
   const { sentDate = options.referenceDate } = options;
+  if (!findCount(passage, 'guestCount')) return [];
   return (await extractTopic(passage, 'eventTopic', options))
     .filter(({ code, start: { date = '', time } }) => code && time && date > sentDate)
     .map((booking) => ({ ...booking, type: undefined, needsDetails: true }));
@@ -109,8 +112,9 @@ export async function extractSection(
   { passage, topic }: Section,
   options: SectionOptions,
 ): Promise<ExtractedBooking[]> {
-  const cellTopics = await mapInSlices(passage.cells, listCellTopics, options.yieldIfDue);
-  const rankedTopics = rankTopics(passage, cellTopics).slice(0, MAX_TOPIC_COUNT);
+  const opening = createPassage(passage.cells.slice(0, MAX_TOPIC_CELL_COUNT), passage.vocabulary);
+  const cellTopics = await mapInSlices(opening.cells, listCellTopics, options.yieldIfDue);
+  const rankedTopics = rankTopics(opening, cellTopics).slice(0, MAX_TOPIC_COUNT);
   const mayBeUnrelated = rankedTopics.includes('unrelatedTopic');
   // A bus ticket and a shop's order also have a pick-up.
   const isOtherPickUp =

@@ -87,8 +87,12 @@ function findStartRow(cells: Cell[], previous: Anchor, { topic, first }: Anchor)
   const heading = gapCells.find(
     ({ words, isProse }) => !isProse && includesConcept(words, ...(topic ? [topic] : JOURNEY_TOPICS)),
   );
-  return (heading ?? gapCells.find(({ blockIndex }) => blockIndex === first.cell.blockIndex) ?? first.cell)
-    .rowIndex;
+  const start =
+    heading ?? gapCells.find(({ blockIndex }) => blockIndex === first.cell.blockIndex) ?? first.cell;
+  // An itinerary prints each day's date above that day's bookings.
+  const [date, otherToken] = start.above?.tokens ?? [];
+  const isDayHeading = date?.kind === 'date' && !date.label && !otherToken && gapCells.includes(date.cell);
+  return (isDayHeading ? date.cell : start).rowIndex;
 }
 
 export async function splitSections(passage: Passage, yieldIfDue: YieldIfDue): Promise<Section[]> {

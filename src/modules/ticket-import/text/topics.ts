@@ -1,9 +1,9 @@
 import { countBy, takeWhile, uniq, without } from 'es-toolkit/array';
 import type { BookingType } from '@/lib/booking-kinds';
-import { TOPICS, type Concept, type Topic } from './languages/language-table';
+import { TOPICS, type Concept, type LabelRole, type Topic } from './languages/language-table';
 import { hasConcept, includesConcept } from './languages/vocabulary';
 import { readFlightNumber, readGroundNumber } from './legs/service-numbers';
-import { hasRole, isScheduleValue, type Cell, type Passage } from './tokens/token';
+import { hasRole, isScheduleValue, type Cell, type Passage, type Token } from './tokens/token';
 
 export const TYPES_BY_TOPIC = {
   flightTopic: 'flight',
@@ -35,7 +35,6 @@ const TOPIC_HINTS: [Concept, Topic][] = [
 
 /** Advertisements and small print start about this far below a booking's last date or time. */
 const TRAILING_ROW_COUNT = 5;
-const OPENING_ROW_COUNT = 8;
 
 export function listCellTopics({ words, tokens, text, isProse }: Cell): Topic[] {
   // "Need a hotel?" and "Take the train" are advertisements and directions.
@@ -63,6 +62,12 @@ function findLastScheduleRow({ tokens }: Passage): number {
   const lastValue =
     tokens.findLast((token) => isScheduleValue(token) && !token.cell.isProse) ?? tokens.find(isScheduleValue);
   return lastValue?.cell.rowIndex ?? Infinity;
+}
+
+function isTransfer({ tokens }: Passage): boolean {
+  const hasValue = (kind: Token['kind'], roles: LabelRole[]) =>
+    tokens.some((token) => token.kind === kind && hasRole(token.phase, roles));
+  return hasValue('time', ['pickUp']) && !hasValue('date', ['dropOff', 'return']);
 }
 
 /** Whether `cells` give one time at a hall or a restaurant, and nothing that only a journey has. */
@@ -101,6 +106,8 @@ export function rankTopics(passage: Passage, cellTopics = passage.cells.map(list
     ...uniq(mentions).sort((first, second) => counts[second] - counts[first]),
     ...vehicleTopics,
   ]);
+  // A transfer names the flight that it meets and the hotel that it goes to.
+  if (topics.includes('busTopic') && isTransfer(passage)) return uniq(['busTopic', ...topics]);
   // A title may have any word, as "Night Train to Lisbon" does.
   const visitTopics = topics.filter((topic) => APPOINTMENT_TOPICS.includes(topic));
   return visitTopics.length > 0 && isVisit(nearCells)
@@ -118,29 +125,4 @@ export function listImpliedTopics(passage: Passage, cellTopics: Topic[][], sende
   if (concepts.has('total')) concepts.delete('guestCount');
   const hintedTopics = TOPIC_HINTS.flatMap(([concept, topic]) => (concepts.has(concept) ? topic : []));
   return without(uniq([...hintedTopics, ...cellTopics.flat()]), 'unrelatedTopic', ...JOURNEY_TOPICS);
-}
-
-/** Whether the document opens by saying that its booking no longer exists. */
-export function isVoidNotice({ cells }: Passage): boolean {
-  return (
-    cells.some(
-      ({ rowIndex, words }) =>
-        rowIndex < OPENING_ROW_COUNT &&
-        includesConcept(words, 'voidNotice') &&
-        !words.some(({ text }) => text === 'if' || text === 'если'),
-    ) &&
-    !cells.some(
-      ({ words }) => hasConcept(words[0], 'replacement') && includesConcept(words, 'service', 'orderCode'),
-    )
-  );
-}
-
-/** A lone word such as "Deals" is only a menu item. */
-export function hasPromotion({ cells }: Passage): boolean {
-  return cells.some(
-    ({ words, rowIndex }) =>
-      rowIndex - (cells[0]?.rowIndex ?? 0) < OPENING_ROW_COUNT &&
-      words.length > 1 &&
-      includesConcept(words, 'promotion'),
-  );
 }

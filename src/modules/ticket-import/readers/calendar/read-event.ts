@@ -66,7 +66,8 @@ function buildSingleBooking(
 ): ExtractedBooking {
   // A summary names cities where the description names stations.
   const hasAirports = summary.start.place?.iataCode && summary.end.place?.iataCode;
-  const isJourney = !hasAirports && detailed?.start.place && detailed.end.place;
+  const isJourney =
+    summary.type !== 'car_rental' && !hasAirports && detailed?.start.place && detailed.end.place;
   const booking = isJourney ? fillMissingFields(detailed, summary) : fillMissingFields(summary, detailed);
   const hasRoute = booking.start.place && booking.end.place;
   const type = booking.type ?? (hasRoute ? undefined : 'event');

@@ -7,31 +7,62 @@ import { Blob, PostalMime, TextDecoder } from './email-parser.prebundled';
 
 const SLICE_BYTES = 32 * 1024;
 const MAX_HEADER_BYTES = 4096;
+const MAX_DELIMITER_BYTES = 200;
+const PLACEHOLDER_LENGTH = 32;
 const [HYPHEN, EQUALS_SIGN, LINE_FEED] = [0x2d, 0x3d, 0x0a];
 /** The padding of a body, and the line breaks after it. */
 const MAX_TRAILER_BYTES = 16;
 const PART_HEADER_PATTERN = /^--(?:.+\r?\n)+\r?\n/;
 
 const decoder = new TextDecoder('latin1');
+const encoder = new TextEncoder();
 
-/** Returns the byte ranges of the long base64 bodies of files. */
-async function findFileBodies(bytes: Uint8Array, yieldIfDue: YieldIfDue) {
-  const ranges: { start: number; end: number }[] = [];
-  for (let offset = bytes.indexOf(HYPHEN); offset >= 0; offset = bytes.indexOf(HYPHEN, offset + 1)) {
-    if (bytes[offset - 1] !== LINE_FEED || bytes[offset + 1] !== HYPHEN) continue;
+/** Returns the offset of the next line that starts with two hyphens, or -1. */
+async function findDelimiter(
+  bytes: Uint8Array,
+  startOffset: number,
+  yieldIfDue: YieldIfDue,
+): Promise<number> {
+  let sliceOffset = startOffset;
+  for (
+    let offset = bytes.indexOf(HYPHEN, startOffset);
+    offset >= 0;
+    offset = bytes.indexOf(HYPHEN, offset + 1)
+  ) {
+    const isDelimiter = bytes[offset - 1] === LINE_FEED && bytes[offset + 1] === HYPHEN;
+    if (!isDelimiter && offset - sliceOffset < SLICE_BYTES) continue;
     await yieldIfDue();
-    const [header = ''] =
-      PART_HEADER_PATTERN.exec(decoder.decode(bytes.subarray(offset, offset + MAX_HEADER_BYTES))) ?? [];
-    const isBase64 = /^content-transfer-encoding:\s*base64/im.test(header);
-    // An unencoded forwarded message must keep its own parts, since it is parsed again.
-    if (!isBase64 && /^content-type:\s*(?:message\/|multipart\/digest)|\.eml\b/im.test(header)) break;
-    if (!isBase64 || !/^content-type:\s*(?:application|image)\//im.test(header)) continue;
+    if (isDelimiter) return offset;
+    sliceOffset = offset;
+  }
+  return -1;
+}
+
+/** Returns the byte ranges of the long bodies of base64 files and of forwarded messages. */
+async function findFileBodies(bytes: Uint8Array, yieldIfDue: YieldIfDue) {
+  const ranges: { start: number; end: number; isBase64: boolean }[] = [];
+  const readText = (offset: number, length: number) =>
+    decoder.decode(bytes.subarray(offset, offset + length));
+  const readDelimiter = (offset: number) =>
+    readText(offset, MAX_DELIMITER_BYTES).split(/(?:--)?[ \r]*(?:\n|$)/)[0];
+  for (let end = await findDelimiter(bytes, 0, yieldIfDue); end >= 0;) {
+    const offset = end;
+    const [header = ''] = PART_HEADER_PATTERN.exec(readText(offset, MAX_HEADER_BYTES)) ?? [];
     const start = offset + header.length;
-    // base64 has no hyphen, so this is the next boundary.
-    const end = bytes.indexOf(HYPHEN, start);
-    if (end - start < SLICE_BYTES || bytes[end - 1] !== LINE_FEED) continue;
+    const encoding = /^content-transfer-encoding:\s*(base64|quoted)/im.exec(header)?.[1]?.toLowerCase();
+    const isBase64 =
+      encoding === 'base64' && /^content-type:\s*(?:application|image|message)\//im.test(header);
+    const isMessage = !encoding && /^content-type:\s*message\/|\.eml\b/im.test(header);
+    // The parts of a digest are messages with no header to say so.
+    if (/^content-type:\s*multipart\/digest/im.test(header)) break;
+    end = await findDelimiter(bytes, offset + 1, yieldIfDue);
+    // A forwarded message has delimiters of its own.
+    while (isMessage && end >= 0 && readDelimiter(end) !== readDelimiter(offset))
+      end = await findDelimiter(bytes, end + 1, yieldIfDue);
+    if (end - start < SLICE_BYTES) continue;
     // Some mailers pad every line, which postal-mime handles.
-    if (!bytes.subarray(start, end - MAX_TRAILER_BYTES).includes(EQUALS_SIGN)) ranges.push({ start, end });
+    if (isMessage || (isBase64 && !bytes.subarray(start, end - MAX_TRAILER_BYTES).includes(EQUALS_SIGN)))
+      ranges.push({ start, end, isBase64 });
   }
   return ranges;
 }
@@ -53,13 +84,16 @@ async function decodeBody(body: Uint8Array, yieldIfDue: YieldIfDue): Promise<Arr
 /** Gives the result of `PostalMime.parse`, which receives a random placeholder in place of each long file. */
 export async function parseInSlices(bytes: Uint8Array, options: PostalMimeOptions): Promise<Email> {
   const yieldIfDue = createTimeSlicer();
-  const bodiesByPlaceholder = new Map<string, Uint8Array>();
+  const bodiesByPlaceholder = new Map<string, ArrayBuffer>();
   const parts: Uint8Array[] = [];
   let offset = 0;
-  for (const { start, end } of await findFileBodies(bytes, yieldIfDue)) {
-    const base64 = createId().replace(/-/g, '');
-    bodiesByPlaceholder.set(toByteArray(base64).join(), bytes.subarray(start, end));
-    parts.push(bytes.subarray(offset, start), new TextEncoder().encode(`${base64}\r\n`));
+  for (const { start, end, isBase64 } of await findFileBodies(bytes, yieldIfDue)) {
+    const placeholder = createId().replace(/-/g, '');
+    const body = bytes.subarray(start, end);
+    if (isBase64)
+      bodiesByPlaceholder.set(toByteArray(placeholder).join(), await decodeBody(body, yieldIfDue));
+    else bodiesByPlaceholder.set(encoder.encode(placeholder).join(), new Uint8Array(body).buffer);
+    parts.push(bytes.subarray(offset, start), encoder.encode(`${placeholder}\r\n`));
     offset = end;
   }
   const email = await PostalMime.parse(
@@ -68,9 +102,9 @@ export async function parseInSlices(bytes: Uint8Array, options: PostalMimeOption
   );
   for (const attachment of email.attachments) {
     const body = bodiesByPlaceholder.get(
-      new Uint8Array(attachment.content as ArrayBuffer).subarray(0, 32).join(),
+      new Uint8Array(attachment.content as ArrayBuffer).subarray(0, PLACEHOLDER_LENGTH).join(),
     );
-    if (body) attachment.content = await decodeBody(body, yieldIfDue);
+    if (body) attachment.content = body;
   }
   return email;
 }

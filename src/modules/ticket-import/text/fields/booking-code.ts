@@ -1,5 +1,6 @@
 import { sortBy, uniq } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
+import { compareIdentifiers } from '../../../bookings/compare-identifiers';
 import { hasConcept } from '../languages/vocabulary';
 import { CODE_ROLES, listValues, type LabelledValue, type Passage } from '../tokens/token';
 
@@ -9,6 +10,9 @@ const CODE_PATTERN =
 const RECORD_LOCATOR_PATTERN = /^(?!\d+$)[A-ZА-Я\d]{5,8}$/;
 const UNLABELLED_LOCATOR_PATTERN = /^(?=.*\d)(?=.*[A-Z].*[A-Z])(?![A-Z\d]{2,3}\d{3,4}$)[A-Z\d]{6}$/;
 const PHONE_PATTERN = /^0\d{2,4} \d/;
+
+const MAX_CODE_COUNT = 20;
+const MIN_SMALL_PRINT_WORD_COUNT = 12;
 
 function readCode({ text, label, token }: LabelledValue, { vocabulary }: Passage): string | undefined {
   const isPhone = PHONE_PATTERN.test(text) && !(label.hasColon && hasConcept(label, 'identifier'));
@@ -27,24 +31,61 @@ function readCode({ text, label, token }: LabelledValue, { vocabulary }: Passage
     : undefined;
 }
 
-/** A flight's code is the airline's record locator, whatever other numbers an agency prints. */
+/** As in "regulated under firm reference number 774120". */
+function isOtherReference({ label, token: { cell, start } }: LabelledValue): boolean {
+  const index = cell.words.findLastIndex((word) => word.start === cell.text.lastIndexOf(label.text, start));
+  const [qualifier, word] = [cell.words[index - 1], cell.words[index]];
+  return (
+    cell.words.length >= MIN_SMALL_PRINT_WORD_COUNT &&
+    hasConcept(word, 'genericCode') &&
+    qualifier?.concepts.length === 0 &&
+    qualifier.end + 1 === word?.start
+  );
+}
+
+/**
+ * Returns the code with the most evidence, or undefined when two labels of equal rank give different ones. A flight's
+ * code is the airline's record locator, whatever other numbers an agency prints.
+ */
 export function findBookingCode(passage: Passage, isFlight = false): string | undefined {
-  const candidates = listValues(passage, ...CODE_ROLES).flatMap((value) => {
+  const values = listValues(passage, ...CODE_ROLES).flatMap((value) => {
     const code = readCode(value, passage);
-    return code ? { code, label: value.label } : [];
+    return code && !isOtherReference(value) ? { ...value, code } : [];
   });
-  const [best] = sortBy(candidates, [
-    ({ code }) => Number(isFlight && !RECORD_LOCATOR_PATTERN.test(code)),
-    ({ label }) => Number(hasConcept(label, 'purchase') && label.role === 'orderCode'),
-    ({ label }) => CODE_ROLES.indexOf(label.role),
-    ({ label }) => Number(isFlight && !hasConcept(label, 'company')),
-    ({ label }) => Number(!label.hasColon && !hasConcept(label, 'identifier')),
-  ]);
-  if (!isFlight || (best && best.label.role !== 'ticketCode')) return best?.code;
+  const fullText = values.length > 1 ? passage.cells.map(({ text }) => text).join('\n') : '';
+  const candidates = values.slice(0, MAX_CODE_COUNT).map(({ code, label, token }) => ({
+    code,
+    label: label.text,
+    rank: [
+      isFlight && !RECORD_LOCATOR_PATTERN.test(code),
+      hasConcept(label, 'purchase') && label.role === 'orderCode',
+      CODE_ROLES.indexOf(label.role),
+      isFlight && !hasConcept(label, 'company'),
+      !label.hasColon && !hasConcept(label, 'identifier'),
+      fullText.indexOf(code) === fullText.lastIndexOf(code),
+      hasConcept(
+        passage.vocabulary.splitWords(label.text).find((word) => hasConcept(word, 'code')),
+        'genericCode',
+      ),
+      token.cell.words.length >= MIN_SMALL_PRINT_WORD_COUNT,
+    ]
+      .map(Number)
+      .join(),
+    isTicketNumber: label.role === 'ticketCode',
+  }));
+  const [best, ...others] = sortBy(candidates, ['rank']);
+  if (best && !(isFlight && best.isTicketNumber)) {
+    // One label may repeat for each room or ticket.
+    const hasRival = others.some(
+      ({ code, label, rank }) =>
+        rank === best.rank && label !== best.label && !compareIdentifiers(code, best.code),
+    );
+    return hasRival ? undefined : best.code;
+  }
   const locators = uniq(
     passage.cells.map(({ text }) => text).filter((text) => UNLABELLED_LOCATOR_PATTERN.test(text)),
   );
-  return locators.length === 1 ? locators[0] : undefined;
+  return isFlight && locators.length === 1 ? locators[0] : undefined;
 }
 
 /** An order's number covers all of its bookings, while another code may be one supplier's. */

@@ -84,6 +84,14 @@ function findNameWithConcept({ tokens, vocabulary }: Passage, concept: Concept):
   });
 }
 
+/** As in "Sunny Cars - your booking is confirmed". */
+function findNameInHeading({ cells, vocabulary }: Passage): string | undefined {
+  const [name = '', heading = ''] = cells[0]?.text.split(/ [-–] /) ?? [];
+  const words = vocabulary.splitWords(heading);
+  const isConfirmation = includesConcept(words, 'code') && words.every(({ concepts }) => concepts.length > 0);
+  return isConfirmation ? readWholeName(name, vocabulary) : undefined;
+}
+
 export function findCompany(passage: Passage): string | undefined {
   const readName = (text: string) => readLeadingName(text.split(/,| [-–] /)[0] ?? '', passage.vocabulary);
   return (
@@ -91,7 +99,8 @@ export function findCompany(passage: Passage): string | undefined {
       /\d{3}/.test(text.split(',')[0] ?? '') ? undefined : readName(text),
     ) ??
     findValue(listTextsAfter(passage, 'beforeCompany'), readName) ??
-    findNameWithConcept(passage, 'carrierName')
+    findNameWithConcept(passage, 'carrierName') ??
+    findNameInHeading(passage)
   );
 }
 

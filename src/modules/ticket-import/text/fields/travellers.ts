@@ -16,10 +16,13 @@ interface Printed {
 const LETTERS = "A-Za-zÀ-ɏА-яЁё'";
 const NAME_PATTERN = new RegExp(`^[${LETTERS}][${LETTERS}.-]*(?: [${LETTERS}][${LETTERS}.-]*){1,5}$`);
 const AIRLINE_NAME_PATTERN = /^([A-Z][A-Z' -]+?) ?\/ ?([A-Z][A-Z -]+)$/;
+const PATRONYMIC_NAME_PATTERN = /^\S+ \S+ \S+(?:вич|вна|ична)$/i;
 const SEAT = String.raw`[A-ZА-Я]?\d{1,3}[A-ZА-Я]?(?![^\s,;.)])`;
 const SEAT_LIST_PATTERN = new RegExp(String.raw`^(?:\d+ ?/ ?)?(${SEAT}(?:(?:, ?| )${SEAT})*)`);
 const TICKET_NUMBER_PATTERN = /^(?:\d{3}[ -]?\d{10}|[A-Z\d][A-Z\d-]{5,30}\d)\b/;
 const MAX_LIST_ROW_COUNT = 12;
+/** Bounds the search for names that have no label. */
+const MAX_TOKEN_COUNT = 2000;
 
 function readPersonName(printedText: string, { splitWords }: Vocabulary): string | undefined {
   const text = printedText.replace(/^\d\d?[.:)] ?| ?\(.*| [-–] .*/g, '').trim();
@@ -68,11 +71,11 @@ function listPrintedNames(passage: Passage): Printed[] {
         : [];
     },
   );
-  const titledNames = tokens.flatMap((token) => {
+  const titledNames = tokens.slice(0, MAX_TOKEN_COUNT).flatMap((token) => {
     const words = token.kind === 'text' && !token.cell.isProse ? token.text.split(' ') : [];
     const hasTitle =
       isPassengerTitle(words[0] ?? '') || (token.text.includes('/') && isPassengerTitle(words.at(-1) ?? ''));
-    return hasTitle ? readNameList(token, vocabulary) : [];
+    return hasTitle || PATRONYMIC_NAME_PATTERN.test(words.join(' ')) ? readNameList(token, vocabulary) : [];
   });
   return [...labelledNames, ...titledNames].sort((first, second) => first.cell.index - second.cell.index);
 }

@@ -34,6 +34,8 @@ export type Concept =
   | 'filler'
   /** A filler that announces a code: `number`. */
   | 'identifier'
+  /** A word for a code that may as well be a payment's or an agent's: `reference`. */
+  | 'genericCode'
   /** A filler that ties a date to the journey: `travel`. */
   | 'travel'
   /** A frequent word that no name contains. */
@@ -56,6 +58,10 @@ export type Concept =
   | 'unpaid'
   | 'voidNotice'
   | 'promotion'
+  /** Heads a list of other things to book. */
+  | 'suggestion'
+  /** Marks an offer's lowest price, where the word for an origin does not. */
+  | 'beforePrice'
   /** Shows that a vehicle beside it is only the way to a venue: `nearest`. */
   | 'localTransport'
   /** Stands near the sender's own address. */

@@ -37,11 +37,15 @@ const MIN_EVIDENCE_WORD_LENGTH = 3;
 
 const isNameKeyword = ({ concept }: Keyword) => NAME_CONCEPTS.some((other) => other === concept);
 
+/** The engine's hottest function. Most words have no concept, and then it allocates no closure. */
+const hasCommonConcept = (wordConcepts: Concept[], concepts: Concept[]) =>
+  wordConcepts.length > 0 && wordConcepts.some((concept) => concepts.includes(concept));
+
 export const hasConcept = (word: Pick<Word, 'concepts'> | undefined, ...concepts: Concept[]): boolean =>
-  word !== undefined && word.concepts.some((concept) => concepts.includes(concept));
+  word !== undefined && hasCommonConcept(word.concepts, concepts);
 
 export const includesConcept = (words: Word[], ...concepts: Concept[]): boolean =>
-  words.some((word) => word.concepts.some((concept) => concepts.includes(concept)));
+  words.some((word) => hasCommonConcept(word.concepts, concepts));
 
 /** Returns the languages that the folded `word` is evidence for. English claims the words that it shares. */
 export function listWordLanguages(word: string): DocumentLanguage[] {

@@ -112,6 +112,22 @@ function isFurtherLeg(fragment: Leg, legs: Leg[]): boolean {
   );
 }
 
+/** Directions to the terminal have a time and places, but no date or number, and continue none of the booked `legs`. */
+function isUnrelatedLeg(leg: Leg, legs: Leg[]): boolean {
+  const bookedLegs = legs
+    .slice(0, legs.indexOf(leg))
+    .filter((other) => hasRoute(other) && other.start.date && other.start.time);
+  const isTimetable =
+    leg.end.time &&
+    leg.start.stop?.isRecognized &&
+    !leg.mentions.flat().some(({ kind, token }) => kind === 'time' && token.cell.isProse);
+  return (
+    bookedLegs.length > 0 &&
+    !(leg.start.date || leg.number || hasHeading(leg) || isTimetable) &&
+    !legs.some((other) => isConnection(other, leg))
+  );
+}
+
 /** A second timetable under its own heading that names no stops is the way back. */
 function inferReturnRoute([outbound, inbound, third]: Leg[]): void {
   if (!outbound || !inbound || third || inbound.start.stop || inbound.end.stop || !hasHeading(inbound))
@@ -168,6 +184,7 @@ export async function mergeLegs(mentions: Leg[], yieldIfDue: YieldIfDue): Promis
     1,
   );
   legs.sort((first, second) => getPosition(first) - getPosition(second));
-  inferReturnRoute(legs);
-  return legs;
+  const ownLegs = legs.filter((leg) => !isUnrelatedLeg(leg, legs));
+  inferReturnRoute(ownLegs);
+  return ownLegs;
 }

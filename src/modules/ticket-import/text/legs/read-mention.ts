@@ -161,7 +161,7 @@ function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
         isAmong(routes[0]?.slice(0, 1) ?? [])(pair[0]) ||
         ((routes[0] ? pair.some(isKnown) : pair.every(isKnown)) &&
           !hasLeadingRoute &&
-          !pair.some(isAmong(routes[0] ?? []))),
+          pair.filter(isAmong(routes[0] ?? [])).length !== 1),
     ) ??
     // A heading names the cities, and the route beside the number their stations.
     filterFacts(facts, 'route').find(isBesideNumber)?.stops ??

@@ -62,7 +62,9 @@ export function readFlightNumber(token: Token): ServiceNumber | undefined {
 
 export function readGroundNumber(token: Token): ServiceNumber | undefined {
   const { cell, start, end } = token;
-  if (token.kind !== 'text' || !/\d/.test(token.text)) return undefined;
+  // A transfer names the flight that it meets.
+  const isFlight = hasConcept(token.label, 'flightTopic') && readFlightNumber(token)?.value.includes(' ');
+  if (token.kind !== 'text' || !/\d/.test(token.text) || isFlight) return undefined;
   const category =
     mayHoldNumber(token) || hasLooseLabel(token)
       ? cell.words.find(
@@ -70,11 +72,13 @@ export function readGroundNumber(token: Token): ServiceNumber | undefined {
             word.start >= start && word.end <= end && word.isCapitalized && hasConcept(word, 'trainCategory'),
         )
       : undefined;
-  const offset = category?.start ?? (hasRole(token.label, ['service', 'route']) ? start : end);
-  const value = GROUND_NUMBER_PATTERN.exec(cell.text.slice(offset, end))?.[0];
+  const readNumber = (offset: number, pattern: RegExp) =>
+    GROUND_NUMBER_PATTERN.exec(cell.text.slice(offset, end))?.find((text) => pattern.test(text));
   // A postcode may start like a category, and only a category has two words.
-  const isPossible = value && (category ? /(?:\d\d| \d)$/.test(value) : value.split(' ').length <= 2);
-  return isPossible ? { value, printedText: value, isConfirmed: true } : undefined;
+  const value =
+    (category && readNumber(category.start, /(?:\d\d| \d)$/)) ??
+    (hasRole(token.label, ['service', 'route']) ? readNumber(start, /^\S+ ?\S*$/) : undefined);
+  return value ? { value, printedText: value, isConfirmed: true } : undefined;
 }
 
 /** `LH 0489`, `LH489` and `489` are one service. */

@@ -15,7 +15,7 @@ import {
 } from '../fields/details';
 import { isSameName, listTextsAfter, readFreeText, readLeadingName, readWholeName } from '../fields/names';
 import { findTravellers, listNumbersBefore } from '../fields/travellers';
-import { includesConcept } from '../languages/vocabulary';
+import { hasConcept, includesConcept } from '../languages/vocabulary';
 import {
   CODE_ROLES,
   createPassage,
@@ -42,16 +42,24 @@ export const STAY_ROLES: PeriodRoles = {
 };
 
 /** Past this many cells, one reservation has only further guests and small print. */
-const MAX_DETAIL_CELL_COUNT = 1500;
+const MAX_DETAIL_CELL_COUNT = 600;
 const STAY_NAME_ROW_COUNT = 12;
 const TABLE_NAME_ROW_COUNT = 3;
+/** The start of an address, up to the comma after its street and number. */
+const STREET_PATTERN = /^(?=[^,]{5})\D{0,60}\d[^,]{0,60}(?=,)/;
 /** As in "2 x Standing" and "3D". */
 const QUANTITY_OR_FORMAT_PATTERN = /^\d+ ?[x×] |^[A-Z\d]{2}(?:$|,)/;
 
-/** A private flat's listing is named above the line that names its host. */
-function findListingTitle({ cells, vocabulary }: Passage): string | undefined {
+/** A private flat's listing is named above the line that names its host, in any words. */
+function findListingTitle({ cells }: Passage): string | undefined {
   const hostCell = cells.find(({ words }) => includesConcept(words, 'host'));
-  return hostCell?.isProse ? undefined : readNameCell(hostCell?.above, vocabulary);
+  const cell = hostCell?.isProse ? undefined : hostCell?.above;
+  const isTitle =
+    cell &&
+    !cell.isProse &&
+    !hasConcept(cell.words[0], 'prose', 'action') &&
+    cell.tokens.every(({ kind, label }) => kind === 'text' && !label);
+  return isTitle ? readFreeText(cell.text) : undefined;
 }
 
 function extractStay(passage: Passage, clues: NameClues): Reservation {
@@ -76,7 +84,10 @@ function extractStay(passage: Passage, clues: NameClues): Reservation {
     token.kind === 'text' && !/^\d$/.test(text) && !token.cell.isProse ? readFreeText(text) : undefined,
   );
   return {
-    title: place?.name === place?.address ? listingTitle : readFreeText(place?.name),
+    title:
+      place?.name === place?.address
+        ? (listingTitle ?? STREET_PATTERN.exec(place?.name ?? '')?.[0])
+        : readFreeText(place?.name),
     start: { ...start, place },
     end,
     typeSpecificFields: { room, phone: findPhone(passage) },

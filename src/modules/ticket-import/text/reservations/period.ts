@@ -25,7 +25,9 @@ const listScheduleValues = ({ tokens }: Passage, kind: Token['kind']) =>
   tokens.filter((token) => token.kind === kind && isScheduleValue(token));
 const filterByPhase = (tokens: Token[], roles: LabelRole[]) =>
   roles.flatMap((role) => tokens.filter(({ phase }) => phase?.role === role));
-const hasNoPhase = ({ phase }: Token) => !phase || hasRole(phase, WEAK_PHASE_ROLES);
+/** The German "ab" marks a departure in a timetable, and means "from" elsewhere. */
+const hasNoPhase = ({ phase }: Token) =>
+  !phase || hasRole(phase, WEAK_PHASE_ROLES) || (phase.role === 'departure' && phase.text.length <= 2);
 
 /** A card may print each caption below its date. Then the last caption has no date after it. */
 function findDatesAboveLabels({ tokens }: Passage, roles: PeriodRoles): (Token | undefined)[] {

@@ -75,7 +75,7 @@ export function bindColumns(header: Cell[], rows: Cell[][], headerIndex: number)
     const headerCell = findHeaderCell(header, cell);
     const label = narrowLabel(getTrailingLabel(headerCell), cell);
     const isFirst = cell.rowIndex === headerIndex + 1;
-    if (!label || !acceptsCell(label, cell)) return;
+    if (!label || !acceptsCell(label, cell) || (cell.isProse && cell.row.length === 1)) return;
     if (isFirst) firstKinds.set(headerCell, cell.tokens[0]?.kind);
     // A departure has a place, a date and a time. Any other column holds one kind of value.
     if (

@@ -1,3 +1,4 @@
+import { once } from 'es-toolkit/function';
 import type { Concept, LabelRole } from '../languages/language-table';
 import type { Vocabulary, Word } from '../languages/vocabulary';
 import type { Box } from '../layout/row';
@@ -60,7 +61,10 @@ export interface Passage {
   cells: Cell[];
   tokens: Token[];
   vocabulary: Vocabulary;
+  getValuesByRole(): ValuesByRole;
 }
+
+type ValuesByRole = Partial<Record<LabelRole, LabelledValue[]>>;
 
 export interface LabelledValue {
   /** Runs to the next label that has a colon. */
@@ -71,6 +75,7 @@ export interface LabelledValue {
 
 /** Bounds the work on legs and sections. It is twice the number of bookings above which a ticket is refused. */
 export const MAX_CANDIDATE_COUNT = 100;
+const MAX_ROLE_VALUE_COUNT = 2 * MAX_CANDIDATE_COUNT;
 
 /** The phases of dates and times that do not say when a booking takes place. */
 export const INCIDENTAL_ROLES: LabelRole[] = [
@@ -125,8 +130,27 @@ export function isScheduleValue(token: Token): boolean {
   return isDateOrTime(token) && !hasRole(token.phase, INCIDENTAL_ROLES);
 }
 
+function groupValuesByRole(tokens: Token[]): ValuesByRole {
+  const valuesByRole: ValuesByRole = {};
+  for (const token of tokens) {
+    const { cell, label, kind, start } = token;
+    if (!label || kind === 'label') continue;
+    const values = (valuesByRole[label.role] ??= []);
+    const previous = values.at(-1);
+    if (values.length >= MAX_ROLE_VALUE_COUNT || (previous?.label === label && previous.token.cell === cell))
+      continue;
+    const nextLabel = cell.tokens.find(
+      (other) => other.start > start && other.kind === 'label' && other.label?.hasColon,
+    );
+    values.push({ text: cell.text.slice(start, nextLabel?.start).trim(), label, token });
+  }
+  return valuesByRole;
+}
+
+/** The labels of `cells` must be bound already. */
 export function createPassage(cells: Cell[], vocabulary: Vocabulary): Passage {
-  return { cells, tokens: cells.flatMap(({ tokens }) => tokens), vocabulary };
+  const tokens = cells.flatMap((cell) => cell.tokens);
+  return { cells, tokens, vocabulary, getValuesByRole: once(() => groupValuesByRole(tokens)) };
 }
 
 /** Returns up to `count` cells that follow `cell` in its column, or precede it, nearest first. */
@@ -136,17 +160,6 @@ export function listColumnCells(cell: Cell, direction: 'above' | 'below', count:
 }
 
 /** Returns the values whose label has one of `roles`, in the order of `roles`. */
-export function listValues({ tokens }: Passage, ...roles: LabelRole[]): LabelledValue[] {
-  const values: LabelledValue[] = [];
-  tokens.forEach((token) => {
-    const { cell, label, kind, start } = token;
-    if (!label || kind === 'label' || !roles.includes(label.role)) return;
-    const previous = values.at(-1);
-    if (previous?.label === label && previous.token.cell === cell) return;
-    const nextLabel = cell.tokens.find(
-      (other) => other.start > start && other.kind === 'label' && other.label?.hasColon,
-    );
-    values.push({ text: cell.text.slice(start, nextLabel?.start).trim(), label, token });
-  });
-  return roles.flatMap((role) => values.filter(({ label }) => label.role === role));
+export function listValues({ getValuesByRole }: Passage, ...roles: LabelRole[]): LabelledValue[] {
+  return roles.flatMap((role) => getValuesByRole()[role] ?? []);
 }
