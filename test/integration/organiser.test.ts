@@ -146,4 +146,8 @@ test('the CSV has a byte order mark, the language’s separators and no formula'
     `2027-06-11;"'=1+1\n+2";Еда;1,234;KWD;Оплачено`,
   ]);
   expect(encodeCostsCsv(entries, FORMATTER)).toContain(',Food,1.234,KWD,Paid');
+  const conversion = { currency: 'GBP', rates: [{ baseCurrency: 'KWD', quoteCurrency: 'GBP', rate: '2.5' }] };
+  expect(encodeCostsCsv(entries, FORMATTER, conversion)).toMatch(
+    /Payment,Amount \(GBP\)\r\n.*,1.234,KWD,Paid,3.09\r\n/,
+  );
 });

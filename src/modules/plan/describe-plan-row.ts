@@ -35,6 +35,13 @@ export function describePlace(row: PlanRow): string | null {
   return address && cityIndex > 0 ? address.split(', ', cityIndex).join(', ') : (address ?? city);
 }
 
+/** A rental is often titled by its branch, but the traveller looks for the company's desk. */
+export function describeRentalCompany(row: PlanRow): string | null {
+  const { title, company } = row.booking;
+  const isMissing = company && getRowTitle(row) === title && !title.includes(company);
+  return row.category === 'rental' && isMissing ? company : null;
+}
+
 /** The fields are free text, so only a plain number gets a unit. */
 function describeQuantity(t: Translate, { type, typeSpecificFields }: Booking): string | null {
   const { distanceKm = '', guestCount = '' } = typeSpecificFields;
@@ -52,6 +59,7 @@ export function describeRowDetails(t: Translate, formatter: Formatter, row: Plan
     ? joinTextParts(describeServiceNumber(booking, formatter), describePlace(row), booking.company)
     : joinTextParts(
         booking.isVisited && t('planner.visited'),
+        describeRentalCompany(row),
         describeEvent(t, row),
         describePlace(row),
         describeQuantity(t, booking),

@@ -54,6 +54,7 @@ test('a row gives the flight number first, and heads a drop-off with its own pla
       typeSpecificFields: { flightNumber: 'LH334' },
     },
     { ...parseLeg('car_rental Pisa Siena 11:00 19:00'), title: 'Hertz Pisa', company: 'Hertz' },
+    { ...parseLeg('car_rental Siena Lucca 20:00 21:00'), title: 'Siena', company: 'Avis' },
   ]);
   expect(
     listPlanRows(bookings).map((row) => [getRowTitle(row), describeRowDetails(t, formatter, row)]),
@@ -61,5 +62,7 @@ test('a row gives the flight number first, and heads a drop-off with its own pla
     ['Out', 'LH334 · Frankfurt · Lufthansa'],
     ['Hertz Pisa', 'Pick-up · Pisa'],
     ['Siena', 'Drop-off · Hertz'],
+    ['Siena', 'Avis · Pick-up'],
+    ['Lucca', 'Drop-off · Avis'],
   ]);
 });

@@ -11,7 +11,7 @@ import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
 import { getDeadlineInstant } from '../bookings/presentation/stay-details';
 import type { MapCoverage } from '../map/download/assess-map-pack';
 import type { Trip } from '../trips/trip';
-import type { Reminder } from './compute-reminders';
+import { CHECK_OUT_LEAD_MS, type Reminder } from './compute-reminders';
 import { createCodeMasker } from './lock-screen-mask';
 
 const LOCATION_FIELDS: BookingFieldName[] = ['terminal', 'gate', 'platform', 'entrance'];
@@ -69,6 +69,7 @@ export function buildBookingContent(
   { locale, formatDate, formatDateTime }: Formatter,
   deviceTimeZone: string,
   maskSecrets = createCodeMasker([booking]),
+  fireAt = Infinity,
 ): ReminderContent {
   const t = getTranslate(locale.language);
   const { type, title, isAllDay, typeSpecificFields } = booking;
@@ -78,9 +79,12 @@ export function buildBookingContent(
   const zoneSuffix = isInOtherTimeZone({ ...booking, timeZone }, deviceTimeZone)
     ? ` ${t('reminders.localTime')}`
     : '';
-  const time = isAllDay
+  const bookedTime = isAllDay
     ? formatDate(getLocalDate(dateTime), 'weekdayShort')
     : formatDateTime(dateTime, 'weekdayShort') + zoneSuffix;
+  // The hotel's own deadline would mislead a traveller whose departure is earlier.
+  const isEarlyCheckOut = kind === 'check_out' && fireAt < (booking.endInstant ?? 0) - CHECK_OUT_LEAD_MS;
+  const time = isEarlyCheckOut ? t('plan.displacedTime.end') : bookedTime;
   const location = joinTextParts(
     place?.name === title ? place.address : place?.name,
     ...fields

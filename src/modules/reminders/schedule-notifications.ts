@@ -77,11 +77,14 @@ async function buildContents(
     createCodeMasker([...listedBookings, ...codeOwners].filter((booking) => booking.tripId === tripId)),
   );
 
-  for (const { id, tripId, bookingId, kind } of list) {
+  for (const { id, tripId, bookingId, kind, fireAt } of list) {
     const booking = bookingId === null ? undefined : bookingsById[bookingId];
     const trip = bookingId === null ? tripsById.get(tripId) : null;
     if (booking) {
-      contents.set(id, buildBookingContent(booking, kind, formatter, deviceTimeZone, getMasker(tripId)));
+      contents.set(
+        id,
+        buildBookingContent(booking, kind, formatter, deviceTimeZone, getMasker(tripId), fireAt),
+      );
     } else if (trip) {
       const mapCoverage = await selectMapCoverage(orm, tripId);
       const { itemCount, doneCount } = await selectChecklistProgress(orm, tripId);

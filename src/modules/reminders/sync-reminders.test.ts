@@ -311,7 +311,11 @@ test('check-out, drop-off and free cancellation are announced, and an early flig
       title: 'Return the car in 3 hours: Hertz',
       body: 'Drop-off · Fri 11 Jun, 18:00\nDepot',
     },
-    { fireAt: Date.parse('2027-06-12T05:00Z'), title: 'Time to pack: Inn' },
+    {
+      fireAt: Date.parse('2027-06-12T05:00Z'),
+      title: 'Time to pack: Inn',
+      body: 'Check-out · before you leave',
+    },
   ]);
 
   services.deviceState.setState({ now: Date.parse('2027-06-11T20:00Z') });
@@ -325,7 +329,9 @@ test('check-out, drop-off and free cancellation are announced, and an early flig
     expect(await listScheduled(services)).toMatchObject([{ fireAt: Date.parse(`2027-06-12T${fireTime}Z`) }]);
   }
   await services.database.write((transaction) => setBookingDeletedAt(transaction, bookings.at(-1), 1));
-  expect(await listScheduled(services)).toMatchObject([{ fireAt: Date.parse('2027-06-12T10:00Z') }]);
+  expect(await listScheduled(services)).toMatchObject([
+    { fireAt: Date.parse('2027-06-12T10:00Z'), body: 'Check-out · Sat 12 Jun, 11:00' },
+  ]);
   await updateSettings(services.database, { remindDeadlines: false });
   expect(await listScheduled(services)).toEqual([]);
 });

@@ -76,14 +76,18 @@ describe.each(['pin', 'city', 'text'])('with places known as: %s', (precision) =
     expect(describeMoment(time)).toBe(expected);
   });
 
-  describe('after a rebooking to the next morning', () => {
-    const changes = [{ field: 'startAt', oldValue: '2027-03-08T15:20:00+01:00' }];
-    const history = [createHistoryEntry([], { kind: 'rebooked', changes }, 0)];
+  const changes = [{ field: 'startAt', oldValue: '2027-03-08T15:20:00+01:00' }];
+
+  describe.each([
+    ['a rebooking', [createHistoryEntry([], { kind: 'rebooked', changes }, 0)], []],
+    ['a cancellation and a new ticket', [], [createLongHaul('08 15:20', '08 18:55', { isCancelled: true })]],
+  ])('after %s for the next morning', (_description, history, cancelledBookings) => {
     const { describeMoment, days } = buildTrip(
       createFeeder('08 13:25', '08 15:45', 135),
       createBooking('hotel', 'Airport hotel', ['Paris'], '08 15:00', '09 12:00'),
       createBooking('restaurant', 'Bistro', ['Paris'], '08 20:00'),
       createLongHaul('09 09:50', '09 13:25', { history }),
+      ...cancelledBookings,
     );
 
     test.each([

@@ -123,8 +123,11 @@ export function CostsScreen({ tripId }: { tripId: string }) {
   const services = useServices();
   const { runAction } = useFeedback();
   const { data, pendingQuery } = useTripCosts(tripId);
-  const exportCosts = ({ trip, entries }: TripCosts) =>
-    runAction(() => shareCostsCsv(services, t('costs.fileName', { name: trip.name }), entries, formatter));
+  const exportCosts = ({ trip, entries, rates, convertedTotal }: TripCosts) => {
+    const conversion = convertedTotal && { currency: convertedTotal.currency, rates };
+    const baseName = t('costs.fileName', { name: trip.name });
+    return runAction(() => shareCostsCsv(services, baseName, entries, formatter, conversion));
+  };
 
   return (
     <Screen

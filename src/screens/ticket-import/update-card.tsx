@@ -74,7 +74,8 @@ function Collisions({ collisions, result: { type } }: Update) {
   });
   if (collisions.length > lines.length)
     lines.push(t('changes.collisions.more', { total: collisions.length - lines.length }));
-  return lines.length > 0 && <Banner variant="warning" message={lines.join('\n')} />;
+  const message = lines.map((line) => (lines.length > 1 ? `• ${line}` : line)).join('\n');
+  return lines.length > 0 && <Banner variant="warning" message={message} />;
 }
 
 /** Says what was left as it is because the ticket is older, and lets the user overrule that. */

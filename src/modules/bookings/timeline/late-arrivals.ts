@@ -9,13 +9,14 @@ import {
   createLocation,
   haveSameOffset,
   isBeyond,
+  isSamePlace,
   isWithin,
   measureSeparationMeters,
 } from './location';
 
-function isTimedVisit({ type, isAllDay }: Booking): boolean {
+function isTimedVisit({ type, isAllDay, isCancelled }: Booking): boolean {
   const { category } = BOOKING_TYPE_DEFINITIONS[type];
-  return !isAllDay && (category === 'activity' || category === 'rental');
+  return !isAllDay && !isCancelled && (category === 'activity' || category === 'rental');
 }
 
 /** Whether the traveller needs `leg` to reach `visit`. `previous` may show that `leg` is a companion's. */
@@ -31,27 +32,37 @@ function leadsToVisit(leg: Leg, previous: Leg | undefined, visit: Booking): bool
   return isOnVisitClock(leg.destination.timeZone) && !isOnVisitClock(leg.origin.timeZone);
 }
 
+/** Returns the earliest departure that `leg` has had, or that of a cancelled booking which it replaces. */
+function getPlannedDeparture(leg: Leg, cancelledBookings: Booking[]): number {
+  const { history, place, toPlace } = leg.booking;
+  if (history.length + cancelledBookings.length === 0) return getScheduledInstant(leg);
+  return Math.min(
+    getScheduledInstant(leg),
+    ...listReplacedValues(history, 'startAt').map((start) => Date.parse(start) || Infinity),
+    ...cancelledBookings
+      .filter((other) => isSamePlace(other.place, place) && isSamePlace(other.toPlace, toPlace))
+      .map(getStartInstant),
+  );
+}
+
 /**
  * Maps each activity or car pick-up to the leg that a delay or a rebooking has moved past its start, by at most
- * `maxLatenessMs`. `bookings` must be in start order.
+ * `maxLatenessMs`. `bookings` must be in start order, and include the cancelled ones.
  */
 export function mapLateLegs(bookings: readonly Booking[], legs: readonly Leg[], maxLatenessMs: number) {
   const lateLegs = new Map<Booking, Leg>();
+  const cancelledBookings = bookings.filter(({ isCancelled }) => isCancelled);
   legs.forEach((leg, index) => {
-    const { history, delayMinutes, startInstant } = leg.booking;
-    if (history.length === 0 && !delayMinutes) return;
-    const earliestArrival = leg.isArrivalEstimated ? startInstant : leg.arrivalInstant;
-    const plannedDeparture = Math.min(
-      getScheduledInstant(leg),
-      ...listReplacedValues(history, 'startAt').map((start) => Date.parse(start) || Infinity),
-    );
-    if (plannedDeparture >= startInstant) return;
+    const previous = legs[index - 1];
+    const plannedDeparture = getPlannedDeparture(leg, cancelledBookings);
+    if (plannedDeparture >= leg.booking.startInstant) return;
+    const earliestArrival = leg.isArrivalEstimated ? leg.booking.startInstant : leg.arrivalInstant;
     const candidates = bookings.slice(
       countItemsUpTo(bookings, Math.max(plannedDeparture, earliestArrival - maxLatenessMs), getStartInstant),
       countItemsUpTo(bookings, earliestArrival - 1, getStartInstant),
     );
     for (const booking of candidates)
-      if (isTimedVisit(booking) && leadsToVisit(leg, legs[index - 1], booking)) lateLegs.set(booking, leg);
+      if (isTimedVisit(booking) && leadsToVisit(leg, previous, booking)) lateLegs.set(booking, leg);
   });
   return lateLegs;
 }

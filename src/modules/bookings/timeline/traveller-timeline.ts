@@ -46,7 +46,7 @@ export const buildTravellerTimeline = memoizeByReference(
     for (const booking of bookings) groups[BOOKING_TYPE_DEFINITIONS[booking.type].category].push(booking);
     const legs = buildLegs(groups.transport, groups.stay);
     const stays = postponeCheckIns(buildStays(groups.stay, legs, groups.rental), groups.activity);
-    const lateLegs = mapLateLegs(bookings, legs, TIMELINE_CONTEXT_MS);
+    const lateLegs = mapLateLegs(tripBookings, legs, TIMELINE_CONTEXT_MS);
     const listWaypoints = once(() =>
       buildWaypoints(legs, stays, groups.rental.concat(groups.activity), lateLegs),
     );

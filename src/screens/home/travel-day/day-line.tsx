@@ -12,7 +12,12 @@ import { routes } from '@/lib/routes';
 import { joinTextParts } from '@/lib/text';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
-import { describeEvent, describePinnedTime, getRowTitle } from '@/modules/plan/describe-plan-row';
+import {
+  describeEvent,
+  describePinnedTime,
+  describeRentalCompany,
+  getRowTitle,
+} from '@/modules/plan/describe-plan-row';
 import { hasTicket } from '@/modules/plan/pinned-items';
 import { isDepartureRow } from '@/modules/plan/plan-rows';
 import { useLeaveBy } from '@/modules/routing/use-leave-by';
@@ -33,6 +38,7 @@ function LineDetails({ item, bookings, today }: DayItemProps) {
       {isStay
         ? describeStay(t, formatter, item, today)
         : joinTextParts(
+            describeRentalCompany(row),
             describeEvent(t, row),
             describePinnedTime(t, formatter, item, today),
             leaveBy &&

@@ -9,7 +9,12 @@ import type { Booking } from '@/modules/bookings/booking';
 import { BookingTypeTile } from '@/modules/bookings/components/booking-type-tile';
 import { StatusPill } from '@/modules/bookings/components/status-pill';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
-import { describePinnedItem, describePlace, getRowTitle } from '@/modules/plan/describe-plan-row';
+import {
+  describePinnedItem,
+  describePlace,
+  describeRentalCompany,
+  getRowTitle,
+} from '@/modules/plan/describe-plan-row';
 import { isDepartureRow } from '@/modules/plan/plan-rows';
 import { useLeaveBy } from '@/modules/routing/use-leave-by';
 import { describeMainHeading, listDepartureFacts } from '@/modules/travel-day/describe-travel-day';
@@ -53,13 +58,11 @@ export function MainItem(props: DayItemProps) {
   const isDeparture = isDepartureRow(row);
   const isDue = isRowDue(row, moment.instant);
   const walk = useLeaveBy(bookings, item.status === 'next' && isDue ? row : undefined);
-  // A rental is often titled by its branch, but the traveller looks for the company's desk.
-  const company = row.category === 'rental' && row.kind === 'start' ? booking.company : null;
   const details =
     row.category === 'stay'
       ? (booking.place?.address ?? describePlace(row))
       : joinTextParts(
-          company && !booking.title.includes(company) && company,
+          describeRentalCompany(row),
           describePinnedItem(t, formatter, item, moment, walk).details,
         );
 
@@ -69,7 +72,7 @@ export function MainItem(props: DayItemProps) {
         <Touchable className="flex-1 flex-row items-center gap-3" onPress={() => openBooking(booking)}>
           {!isNarrow && <BookingTypeTile type={booking.type} size={40} />}
           <View className="flex-1">
-            <Text variant="overline" color="primary">
+            <Text variant="overline" color={item.status === 'missed' ? 'warning' : 'primary'}>
               {describeMainHeading(t, formatter, item, moment, walk)}
             </Text>
             <View className="flex-row flex-wrap items-center justify-between gap-x-2">
