@@ -33,18 +33,22 @@ export async function indexStoredTiles(
   let firstError: unknown;
   let firstDecodeError: unknown;
 
+  /** The map cannot draw such data either, and no retry would change that. */
+  function recordDecodeError(error: unknown): null {
+    firstDecodeError ??= error;
+    return null;
+  }
+
   async function buildTile({ tileKey, builders }: PendingTile) {
     const tile = decodeTileKey(tileKey);
     const bytes = await reader.readTile(tile);
     if (!bytes) throw new Error('a tile of a downloaded region is missing from map storage');
-    // The map draws nothing for such a tile either, and no retry would change that.
-    const layers = await decodeTileLayers(bytes, yieldIfDue).catch((error: unknown) => {
-      firstDecodeError ??= error;
-      return {};
-    });
+    const layers = (await decodeTileLayers(bytes, yieldIfDue).catch(recordDecodeError)) ?? {};
     batch.sizeBytes += bytes.length;
     for (const { format, buildPart } of builders) {
-      batch.parts.push({ format, tileKey, part: await buildPart({ ...tile, layers }, yieldIfDue) });
+      // Features are decoded only when a builder reads them.
+      const part = await buildPart({ ...tile, layers }, yieldIfDue).catch(recordDecodeError);
+      batch.parts.push({ format, tileKey, part });
       await yieldIfDue();
     }
     batch.tileKeys.push(tileKey);
