@@ -2,9 +2,11 @@ import { mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { deflateSync } from 'node:zlib';
 import { range } from 'es-toolkit/math';
+import fc from 'fast-check';
 import { Platform } from 'react-native';
 import BlobUtil from 'react-native-blob-util';
 import { createMapLibreDatabase } from '../../../test/offline-map/maplibre-database';
+import { createFuzzOptions, createMutatedBytesArbitrary } from '../../../test/support/mutations';
 import { createNodeFileStore } from '../../../test/support/node-file-store';
 import { createTemporaryDirectory } from '../../../test/support/test-services';
 import { nativeFileStore } from './file-store';
@@ -75,4 +77,20 @@ test('a damaged database is rejected and leaves no copy', async () => {
   writeFileSync(databasePath, readFileSync(databasePath).fill(0, 8192));
   await expect(openMapLibreTileReader(URLS)).rejects.toThrow(/quick_check|malformed/);
   expect(nativeFileStore.listFiles()).toEqual([]);
+});
+
+test('a mutated database gives bytes, null or a rejection, and leaves no copy', async () => {
+  const intactBytes = readFileSync(databasePath);
+  const { copyFromUri } = nativeFileStore;
+  nativeFileStore.copyFromUri = (...parameters) =>
+    copyFromUri(...parameters).then(() => writeFileSync(databasePath, intactBytes));
+  const property = fc.asyncProperty(createMutatedBytesArbitrary(intactBytes), async (bytes) => {
+    writeFileSync(databasePath, bytes);
+    const reader = await openMapLibreTileReader(URLS);
+    const tile = await reader.readTile({ zoom: 14, x: 1, y: 7 }).catch(() => null);
+    expect(tile === null || ArrayBuffer.isView(tile)).toBe(true);
+    await reader.close();
+    expect(nativeFileStore.listFiles()).toEqual([]);
+  });
+  await fc.assert(property, createFuzzOptions(20));
 });
