@@ -5,6 +5,7 @@ import { cloneServices, launchApp } from '../../support/stored-state';
 import { restartServices } from '../../support/test-services';
 import { createSender, describeTrips } from '../../support/trip-file';
 import { FAULTS, injectFault } from './fault-injector';
+import { FILE_SCENARIOS } from './file-scenarios';
 import { ORGANISER_SCENARIOS, ORGANISER_STATE_SQL } from './organiser-scenarios';
 import { SCENARIOS } from './scenarios';
 
@@ -28,7 +29,8 @@ async function describeState(services) {
       dismissedGapKeys,
       await services.database.read((orm) => orm.values('select key, value from settings order by key')),
       await services.database.read((orm) =>
-        orm.values('select count(*) from muted_bookings union all select source_key from trip_covers'),
+        orm.values(`select count(*) from muted_bookings union all select source_key from trip_covers
+          union all select search_text from file_texts`),
       ),
     ],
     (key, value) => (key === 'originId' || (key === 'id' && typeof value === 'string') ? undefined : value),
@@ -43,13 +45,17 @@ async function listOrphanedFiles({ connection, fileStore }) {
   return fileStore.listFiles().filter((path) => !rows.flat().includes(path));
 }
 
+const ORPHANED_DERIVED_ROWS_SQL = `select local_path from file_texts union select local_path from pdf_previews
+  except select local_path from attachments except select local_path from staged_files`;
+
 async function expectIntactAttachments({ connection, fileStore }) {
   for (const [localPath, sha256] of await connection.execute('select local_path, sha256 from attachments')) {
     expect(await fileStore.computeSha256(localPath)).toBe(sha256);
   }
 }
 
-describe.each([...SCENARIOS, ...ORGANISER_SCENARIOS])('$name', ({ prepare, ignoresFailures }) => {
+describe.each([...SCENARIOS, ...ORGANISER_SCENARIOS, ...FILE_SCENARIOS])('$name', (scenario) => {
+  const { prepare, ignoresFailures, writeOperationName = 'COMMIT' } = scenario;
   let template, databaseBytes, runAction, stateBefore, stateAfter, operationNames;
 
   async function runWithFault(fault, faultIndex) {
@@ -81,6 +87,7 @@ describe.each([...SCENARIOS, ...ORGANISER_SCENARIOS])('$name', ({ prepare, ignor
     }
     expect(expectedStates).toContain(await describeState(await launchApp(restartServices(phone))));
     await expectIntactAttachments(phone);
+    expect(await phone.connection.execute(ORPHANED_DERIVED_ROWS_SQL)).toEqual([]);
     expect(await listOrphanedFiles(phone)).toEqual([]);
   }
 
@@ -99,7 +106,7 @@ describe.each([...SCENARIOS, ...ORGANISER_SCENARIOS])('$name', ({ prepare, ignor
   });
 
   test('leaves the previous or the next state after any fault at any operation', async () => {
-    expect(operationNames).toContain('COMMIT');
+    expect(operationNames).toContain(writeOperationName);
     for (const [faultName, fault] of Object.entries(FAULTS)) {
       for (const [faultIndex, operationName] of operationNames.entries()) {
         if (!fault.appliesTo(operationName)) continue;

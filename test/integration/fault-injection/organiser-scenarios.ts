@@ -1,8 +1,14 @@
+import { deleteBooking, restoreBooking } from '@/modules/bookings/booking-writes';
+import { moveBooking } from '@/modules/bookings/editor/move-booking';
 import { addItems, deleteItems, moveItem, updateItems } from '@/modules/checklist/checklist-actions';
 import { saveCost, saveRates } from '@/modules/costs/cost-actions';
-import { saveDocument } from '@/modules/documents/document-actions';
+import { deleteDocument, restoreDocument, saveDocument } from '@/modules/documents/document-actions';
+import { removeIdeas, updateIdea } from '@/modules/ideas/idea-actions';
+import { scheduleIdea } from '@/modules/planner/schedule-idea';
 import { exportBackup, openTripArchive, restoreTrips } from '@/modules/trip-file/archive';
+import { changeTrip, saveTrip } from '@/modules/trips/trip-actions';
 import { insertOrganiserFixture } from '../../../dev/seed/organiser-fixture';
+import { copyBooking } from '../../support/merge';
 import { ORGANISER_TRIP, PASSPORT } from '../../support/organiser-trip';
 import { stagePdf } from '../../support/stored-state';
 import { createSender } from '../../support/trip-file';
@@ -33,7 +39,59 @@ const ACTIONS = {
     saveRates(services, tripId, 'EUR', [{ ...exchangeRates[0], rate: '2' }]),
 };
 
+/** These need only the trip's own records. */
+const TRIP_ACTIONS = {
+  'creating a trip': (services, { trip }) =>
+    saveTrip(services, 'second', { ...trip, startDate: '2027-06-09' }),
+  'changing a trip': (services, { trip }) => changeTrip(services, trip.id, { name: 'Renamed' }),
+  'moving a booking past the end of its trip': (services, { trip, bookings }) =>
+    moveBooking(services, bookings[2].id, '2027-06-14', { startDate: trip.startDate, endDate: '2027-06-14' }),
+  'editing an idea': (services, { ideas }) => updateIdea(services, ideas[0], { title: 'Pier', place: null }),
+  'removing ideas': (services, { trip, ideas }) => removeIdeas(services, trip.id, [ideas[0].id]),
+  'giving an idea a day': (services, { trip, ideas }) => scheduleIdea(services, trip, ideas[0], '2027-06-12'),
+};
+
+/** Gives the trip's flight a price that also covers a return leg, and returns the flight. */
+async function addReturnFare(phone, contents) {
+  await insertOrganiserFixture(phone, contents, ORGANISER_TRIP);
+  await copyBooking(phone, 'Singapore', {
+    title: 'Return',
+    startAt: '2027-06-12T09:00:00+08:00',
+    endAt: null,
+    barcodes: [],
+  });
+  return contents.bookings[0];
+}
+
 export const ORGANISER_SCENARIOS = [
+  ...Object.entries(TRIP_ACTIONS).map(([name, runAction]) => ({
+    name,
+    prepare: async (_phone, contents) => (services) => runAction(services, contents),
+  })),
+  {
+    name: 'deleting a leg whose fare covers another',
+    async prepare(phone, contents) {
+      const flight = await addReturnFare(phone, contents);
+      return (services) => deleteBooking(services, flight);
+    },
+  },
+  {
+    name: 'restoring a leg with its fare',
+    async prepare(phone, contents) {
+      const flight = await addReturnFare(phone, contents);
+      const costOriginIds = await deleteBooking(phone, flight);
+      expect(costOriginIds).toHaveLength(1);
+      return (services) => restoreBooking(services, flight, costOriginIds);
+    },
+  },
+  {
+    name: 'restoring a deleted document',
+    async prepare(phone, contents) {
+      const { documents } = await insertOrganiserFixture(phone, contents, ORGANISER_TRIP);
+      await deleteDocument(phone, documents[0]);
+      return (services) => restoreDocument(services, documents[0]);
+    },
+  },
   ...Object.entries(ACTIONS).map(([name, runAction]) => ({
     name,
     async prepare(phone, contents) {
