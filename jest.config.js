@@ -45,6 +45,11 @@ const sharedOptions = {
 const nodeOptions = {
   ...sharedOptions,
   testEnvironment: 'node',
+  transform: {
+    // These need Babel: for the prebundle plugin, and for `import.meta`.
+    '(\\.prebundled\\.ts|zip-core-base\\.js)$': 'babel-jest',
+    '\\.[jt]sx?$': ['@sucrase/jest-plugin', { jsxRuntime: 'automatic' }],
+  },
   // A global lookup inside Jest's sandbox goes through an interceptor, which dominates loops and query building.
   sandboxInjectedGlobals: [
     'Array',
@@ -56,6 +61,12 @@ const nodeOptions = {
     'String',
     'Symbol',
     'Uint8Array',
+    'Boolean',
+    'JSON',
+    'Map',
+    'RegExp',
+    'Set',
+    'isNaN',
     'Infinity',
   ],
 };
