@@ -50,6 +50,7 @@ export function createDevServices(): PlatformServices {
         ];
         return () => subscriptions.forEach((unsubscribe) => unsubscribe());
       },
+      getActionTimeoutMs: async () => deviceStateStore.getState().actionTimeoutMs,
       openSystemSettings: async () =>
         alert('A phone opens its settings here. Use the dev panel to set permissions.'),
     },

@@ -17,6 +17,8 @@ export interface DeviceState {
   /** Null reports the browser's own storage quota. */
   freeBytes: number | null;
   clockOffsetMs: number;
+  /** Android's "Time to take action" setting. */
+  actionTimeoutMs: number;
   /** Null reports the browser's own zone. */
   timeZone: string | null;
 }
@@ -34,6 +36,7 @@ export const deviceStateStore = createStore<DeviceState>()(
       position: { lat: 51.1302, lon: 71.4216 },
       freeBytes: null,
       clockOffsetMs: 0,
+      actionTimeoutMs: 0,
       timeZone: null,
     }),
     { name: DEVICE_STATE_STORAGE_KEY },

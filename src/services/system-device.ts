@@ -1,5 +1,5 @@
 import { getCalendars, getLocales } from 'expo-localization';
-import { AppState, Linking, Platform } from 'react-native';
+import { AccessibilityInfo, AppState, Linking, Platform } from 'react-native';
 import type { Device } from './device';
 
 export const systemDevice: Device = {
@@ -16,6 +16,8 @@ export const systemDevice: Device = {
     });
     return () => subscription.remove();
   },
+  getActionTimeoutMs: async () =>
+    Platform.OS === 'android' ? AccessibilityInfo.getRecommendedTimeoutMillis(0) : 0,
   openSystemSettings: () => Linking.openSettings(),
   openUrl: (url) => Linking.openURL(url),
 };

@@ -1,9 +1,11 @@
+import { useQuery } from '@tanstack/react-query';
 import { useIsFocused } from 'expo-router';
 import { useEffect } from 'react';
 import { AccessibilityInfo, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfig } from 'react-native-toast-message';
 import { create } from 'zustand';
+import { useServices } from '@/services/services-context';
 import { SHADOWS } from '@/theme/tokens';
 import { Text } from '../text';
 import { Touchable } from '../touchable';
@@ -75,12 +77,19 @@ function ToastGroup({ kind }: Pick<ToastContent, 'kind'>) {
   const [latestToast] = visibleToasts;
   const isCovered = useHasOverlay(latestToast?.overlaysBelow);
   const isPaused = isCovered && kind === 'undo';
+  const { device } = useServices();
+  const { data: actionTimeoutMs = 0 } = useQuery({
+    queryKey: ['action-timeout', latestToast?.id],
+    queryFn: () => device.getActionTimeoutMs(),
+    enabled: latestToast !== undefined,
+  });
 
   useEffect(() => {
     if (!latestToast || isPaused) return;
-    const timer = setTimeout(() => dismissToasts((toast) => toast.kind === kind), getDurationMs(latestToast));
+    const durationMs = Math.max(getDurationMs(latestToast), actionTimeoutMs);
+    const timer = setTimeout(() => dismissToasts((toast) => toast.kind === kind), durationMs);
     return () => clearTimeout(timer);
-  }, [kind, latestToast, toasts.length, isPaused]);
+  }, [kind, latestToast, toasts.length, isPaused, actionTimeoutMs]);
 
   if (!latestToast || isCovered) return null;
   return (
