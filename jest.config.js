@@ -46,8 +46,8 @@ const nodeOptions = {
   ...sharedOptions,
   testEnvironment: 'node',
   transform: {
-    // These need Babel: for the prebundle plugin, and for `import.meta`.
-    '(\\.prebundled\\.ts|zip-core-base\\.js)$': 'babel-jest',
+    // Only these need the project's Babel plugins.
+    '\\.prebundled\\.ts$|/@zip\\.js/': 'babel-jest',
     '\\.[jt]sx?$': ['@sucrase/jest-plugin', { jsxRuntime: 'automatic' }],
   },
   // A global lookup inside Jest's sandbox goes through an interceptor, which dominates loops and query building.

@@ -1,6 +1,7 @@
 import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
+import { once } from 'es-toolkit/function';
 import { createStore } from 'zustand/vanilla';
 import { createDatabase } from '@/db/database';
 import { BUILD_CONFIG } from '@/services/app-config';
@@ -19,6 +20,13 @@ export function createTemporaryDirectory() {
   return temporaryDirectories.at(-1);
 }
 
+/** Running the migrations takes longer than most tests, so each test file runs them once. */
+const loadMigratedFile = once(async () => {
+  const connection = await openSqliteConnection();
+  await createDatabase(async () => connection).read(async () => {});
+  return connection.exportFile();
+});
+
 /**
  * Creates the core services of one simulated phone, on real SQLite and real files. A test passes the fakes of
  * other services in `overrides`, and changes the phone's conditions through `deviceState.setState`, which also
@@ -30,7 +38,7 @@ export async function createTestServices({
   ...overrides
 } = {}) {
   const deviceState = createStore(() => ({ now: Date.parse(now), timeZone, connectionType: 'wifi' }));
-  const connection = overrides.connection ?? (await openSqliteConnection());
+  const connection = overrides.connection ?? (await openSqliteConnection((await loadMigratedFile()).slice()));
   return createServices({
     deviceState,
     connection,

@@ -65,7 +65,7 @@ beforeAll(async () => {
     const ratio = status === 'routed' ? distanceMeters / measureShortestPaths(from, to).get(to) : Infinity;
     routes.push({ ratio, samples: samplePath(path) });
   }
-}, 180_000);
+});
 
 test('95% of routes are within 10% of the shortest path on the unsimplified ways', () => {
   expect(routes).toHaveLength(ROUTE_COUNT);
