@@ -1,6 +1,7 @@
 import { router } from 'expo-router';
 import { Dimensions } from 'react-native';
 import { dismissOverlays } from '@/components/overlay/overlay-store';
+import { dismissToasts } from '@/components/overlay/toast-store';
 import { routes } from '@/lib/routes';
 import { selectTripBookings } from '@/modules/bookings/booking-queries';
 import { syncReminders } from '@/modules/reminders/sync-reminders';
@@ -22,6 +23,7 @@ export function createDevApi(services: Services) {
       dismissOverlays();
       router.dismissTo(routes.home);
     },
+    dismissToasts,
     /** A browser always reports 1. Layouts read the new value when they next render. */
     setFontScale: (fontScale: number) => void Object.assign(Dimensions.get('window'), { fontScale }),
     setDeviceState: (changes: Partial<DeviceState>) => void deviceStateStore.setState(changes),

@@ -32,7 +32,7 @@ for (const [groupName, visitScenes] of Object.entries(SCENE_GROUPS)) {
     app,
     page,
   }) => {
-    test.setTimeout(600_000);
+    test.slow();
     const colorSchemes = ['light', 'dark'];
     await page.emulateMedia({ reducedMotion: 'reduce' });
     await runSceneGroup(await launchSampleApp(app, 'en'), visitScenes, async (sceneName) => {

@@ -83,7 +83,8 @@ test('the barcodes of a two-page PDF are read offline, redrawn for each travelle
   await page.getByRole('img', { name: 'Boarding pass · Mara Lindqvist' }).scrollIntoViewIfNeeded();
   await expectBarcodeOnScreen(page, 'Aztec', BOARDING_PASS);
   await expect(app.getButton('Copy code X7K2QP')).toBeVisible();
-  expect((await new AxeBuilder({ page }).withTags(['wcag2a', 'wcag2aa']).analyze()).violations).toEqual([]);
+  const axeBuilder = new AxeBuilder({ page }).setLegacyMode().withTags(['wcag2a', 'wcag2aa']);
+  await expect.poll(async () => (await axeBuilder.analyze()).violations).toEqual([]);
 
   await app.pressButton('Next barcode');
   await app.pressButton('Show barcode full screen');
@@ -102,7 +103,7 @@ test('the barcodes of a two-page PDF are read offline, redrawn for each travelle
   expect(externalUrls).toEqual([]);
 });
 
-test('all five symbologies are found small and rotated on one page, and redrawn with the same bytes', async ({
+test('all five symbologies are found small and rotated on one page, and redrawn with the same bytes @tour', async ({
   app,
   page,
 }) => {
@@ -123,7 +124,7 @@ test('all five symbologies are found small and rotated on one page, and redrawn 
   }
 });
 
-test('a tilted, dim photo is scanned at once, and a protected PDF when it is unlocked', async ({
+test('a tilted, dim photo is scanned at once, and a protected PDF when it is unlocked @tour', async ({
   app,
   page,
 }) => {

@@ -56,7 +56,7 @@ async function expectScannableCode(app, expectedText) {
     expect(
       measureColorFraction(screenshot, '#000000') + measureColorFraction(screenshot, '#ffffff'),
     ).toBeGreaterThan(0.98);
-  }).toPass({ timeout: 20_000 });
+  }).toPass();
 }
 
 test('acceptance 3: the QR decodes to the booking code in both themes, and a tap copies it', async ({
@@ -74,6 +74,7 @@ test('acceptance 3: the QR decodes to the booking code in both themes, and a tap
     .toBeGreaterThan(0.1);
   await expectScannableCode(app, 'X7K2QP');
 
+  await app.holdToasts();
   await app.pressButton('Copy code X7K2QP');
   await app.expectText('Copied');
   expect(await readClipboard(page)).toBe('X7K2QP');
@@ -111,6 +112,7 @@ test('the bookings tab filters by type, opens a ticket from its stub, and delete
 
   await page.getByRole('radio', { name: 'Walk 1' }).click();
   await expect(app.getText('Frankfurt → Astana')).toBeHidden();
+  await app.holdToasts();
   await app.swipeLeft(app.getText('Along the Ishim'));
   await app.pressButton('Delete');
   await expect(page.getByRole('radio', { name: 'All 2' })).toBeChecked();
@@ -131,14 +133,11 @@ test('a hotel opened from home dials, copies its address and shows it to a drive
   await app.navigate(routes.booking(hotel));
   for (const text of ['3 nights', 'from 15:00', 'until 11:00', 'Breakfast is from 7.'])
     await app.expectText(text);
-  const { violations } = await new AxeBuilder({ page })
-    .include('main')
-    .withTags(['wcag2a', 'wcag2aa'])
-    .analyze();
-  expect(violations).toEqual([]);
+  const axeBuilder = new AxeBuilder({ page }).setLegacyMode().include('main').withTags(['wcag2a', 'wcag2aa']);
+  await expect.poll(async () => (await axeBuilder.analyze()).violations).toEqual([]);
 
   await app.pressButton('Call +77172550142');
-  expect(await page.evaluate(() => window.openedUrl)).toBe('tel:+77172550142');
+  await expect.poll(() => page.evaluate(() => window.openedUrl)).toBe('tel:+77172550142');
 
   await app.pressButton('Show to driver');
   await expect(app.getText('Kunayev Street 7, Astana')).toHaveCSS('font-size', '44px');

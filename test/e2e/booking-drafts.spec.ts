@@ -115,7 +115,7 @@ test('an event that becomes a hotel keeps its code and files, and taps during it
   expect(await countStoredFiles(page)).toBe(1);
 });
 
-test('the menu adds a return, duplicates, moves and deletes a booking', async ({ app, page }) => {
+test('the menu adds a return, duplicates, moves and deletes a booking @tour', async ({ app, page }) => {
   const files = [{ fileName: 'Ticket.pdf', bytes: await createPdfBytes() }];
   const trip = await openTrip(app, {
     bookings: [{ type: 'train', title: 'Berlin → Prague', start: '2027-06-10 08:15', files }],
@@ -128,9 +128,11 @@ test('the menu adds a return, duplicates, moves and deletes a booking', async ({
 
   await chooseMenuAction('Add return');
   await saveBooking(app);
+  await app.holdToasts();
   await chooseMenuAction('Move to another day');
   await page.getByRole('button', { name: /^Day 2/ }).click();
   await app.expectText('Moved to 11 June, 08:15');
+  await app.dismissToasts();
   const resumeCopy = await pauseCopy(page, 1);
   await chooseMenuAction('Duplicate');
   await app.expectText('Saving 1 file…');

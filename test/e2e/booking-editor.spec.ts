@@ -30,7 +30,7 @@ async function pickAirport(app, label, iataCode) {
     .click();
 }
 
-test('each type is added in three taps, edited or deleted with a swipe and a tap, and restored', async ({
+test('each type is added in three taps, edited or deleted with a swipe and a tap, and restored @tour', async ({
   app,
   page,
 }) => {
@@ -44,7 +44,7 @@ test('each type is added in three taps, edited or deleted with a swipe and a tap
     const row = getPlanRows(page, `My ${name}`).first();
     const pressSwipeAction = (label) =>
       recordGestures(async () => {
-        // The middle of the list is clear of the FAB and of the toast.
+        // The middle of the list is clear of the FAB.
         await row.evaluate((element) => element.scrollIntoView({ block: 'center' }));
         await app.swipeLeft(row);
         await app.pressButton(label);
@@ -56,15 +56,18 @@ test('each type is added in three taps, edited or deleted with a swipe and a tap
     });
     expect(addGestures).toEqual(['tap', 'tap', 'tap']);
 
+    await app.dismissToasts();
     expect(await pressSwipeAction('Edit')).toEqual(['swipe', 'tap']);
     await app.getField('Title').fill(`My ${name}, edited`);
     await saveBooking(app);
     await expect(row).toContainText('edited');
 
+    await app.holdToasts();
     expect(await pressSwipeAction('Delete')).toEqual(['swipe', 'tap']);
     await expect(row).toBeHidden();
     expect(await recordGestures(() => app.pressButton('Undo'))).toEqual(['tap']);
     await expect(row).toBeVisible();
+    await app.dismissToasts();
   }
 
   const bookings = await app.listBookings(trip.id);
@@ -107,19 +110,22 @@ test('acceptance 5: a hotel shows check-in on day 1 and check-out on day 3', asy
   await saveBooking(app);
 
   await expect(getPlanRows(page, 'Hotel Adler')).toHaveCount(2);
-  const texts = await page
-    .getByRole('heading', { name: /^Day / })
-    .or(getPlanRows(page, 'Hotel Adler'))
-    .evaluateAll((elements) =>
-      elements
-        .sort((first, second) => first.getBoundingClientRect().top - second.getBoundingClientRect().top)
-        .map((element) => element.textContent),
+  const listTexts = () =>
+    page
+      .getByRole('heading', { name: /^Day / })
+      .or(getPlanRows(page, 'Hotel Adler'))
+      .evaluateAll((elements) =>
+        elements
+          .sort((first, second) => first.getBoundingClientRect().top - second.getBoundingClientRect().top)
+          .map((element) => element.textContent),
+      );
+  await expect
+    .poll(listTexts)
+    .toEqual(
+      [/^Day 1/, /15:00.*Check-in/, /^Day 2/, /^Day 3/, /11:00.*Check-out/].map((pattern) =>
+        expect.stringMatching(pattern),
+      ),
     );
-  expect(texts).toEqual(
-    [/^Day 1/, /15:00.*Check-in/, /^Day 2/, /^Day 3/, /11:00.*Check-out/].map((pattern) =>
-      expect.stringMatching(pattern),
-    ),
-  );
 });
 
 test.describe('on a phone in New York', () => {

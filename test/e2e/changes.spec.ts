@@ -11,14 +11,12 @@ import {
   pasteConfirmation,
 } from './support/ticket-import';
 
-const RECOGNITION_TIMEOUT_MS = 60_000;
-
 const readText = (name) => loadUpload(`changes/${name}`).buffer.toString();
 
 async function reviewFile(app, name) {
   await openTicketImport(app);
   await chooseTicketFiles(app, [loadUpload(`changes/${name}`)]);
-  await app.page.getByTestId('ticket-booking').waitFor({ timeout: RECOGNITION_TIMEOUT_MS });
+  await app.page.getByTestId('ticket-booking').waitFor();
 }
 
 async function confirmReview(app, label = 'Update booking') {
@@ -26,7 +24,7 @@ async function confirmReview(app, label = 'Update booking') {
   await expect(app.page.getByTestId('ticket-booking')).toHaveCount(0);
 }
 
-test('a delay, a new pass and the airline’s message leave the rebooked flight, each in four taps', async ({
+test('a delay, a new pass and the airline’s message leave the rebooked flight, each in four taps @tour', async ({
   app,
   page,
 }) => {
@@ -69,7 +67,7 @@ test('a delay, a new pass and the airline’s message leave the rebooked flight,
   });
 });
 
-test('a family’s PDF417 passes fit a small phone, and a rebooking, a delay and a cancellation can be undone', async ({
+test('a family’s PDF417 passes fit a small phone, and a rebooking, a delay and a cancellation can be undone @tour', async ({
   app,
   page,
 }) => {
@@ -101,11 +99,13 @@ test('a family’s PDF417 passes fit a small phone, and a rebooking, a delay and
   await expect.poll(readFlight).toEqual(flight);
 
   await app.navigate(routes.booking(flight));
+  await app.holdToasts();
   await app.pressButton('Delayed?');
   await app.getText('+30 min').click();
   await expect(app.getField('Scheduled for 11:05')).toHaveCSS('text-decoration-line', 'line-through');
   expect(await readFlight()).toMatchObject({ startAt: '2027-06-10T11:35:00+01:00', boardingTime: '10:55' });
   await app.pressButton('Undo');
+  await app.dismissToasts();
   await app.pressButton('More');
   await app.getText('Mark as cancelled').click();
   await expect(page.getByRole('dialog')).toHaveCount(0);

@@ -92,7 +92,7 @@ async function enterFamilyTrip(app) {
   await saveBooking(app);
 }
 
-test('the family trip goes from its tickets to its map, and offline the card follows each day', async ({
+test('the family trip goes from its tickets to its map, and offline the card follows each day @tour', async ({
   app,
   page,
 }) => {

@@ -56,6 +56,7 @@ test('in Astana, three imported places get their pins in three taps', async ({ a
   await app.selectTab('Map');
   await app.pressButton('Find all pins');
   await expect(page.getByRole('region', { name: 'Map: Astana Opera' })).toBeVisible();
+  await app.holdToasts();
   await app.pressButton('Save 3 pins');
 
   await app.expectText('3 pins saved');
@@ -128,8 +129,10 @@ test('offline, nothing is sent, and the point picker opens on the place’s town
   await app.expectText(/^43\.0[78]\d+, 11\.6[78]\d+$/);
   await app.pressButton('Use this point');
   await app.setDeviceState({ connectionType: 'wifi' });
+  await app.holdToasts();
   await app.pressButton('Save 1 pin');
   await app.expectText('1 pin saved');
+  await app.dismissToasts();
 
   await app.navigate(routes.newBooking((await insertTrip(app, [], 'Rome')).id, 'sight'));
   await page.getByRole('button', { name: /^Place: / }).click();

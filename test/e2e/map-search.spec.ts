@@ -6,7 +6,7 @@ test.use({ contextOptions: { reducedMotion: 'reduce' }, deviceScaleFactor: 1 });
 
 const NOW = '2027-06-11T13:20:00+05:00';
 
-test('offline, the map finds places by name, chip and tap, and adds one to the trip', async ({
+test('offline, the map finds places by name, chip and tap, and adds one to the trip @tour', async ({
   app,
   page,
 }) => {
@@ -51,6 +51,8 @@ test('offline, the map finds places by name, chip and tap, and adds one to the t
     await expect(map).toHaveAttribute('aria-busy', 'false');
     const { x, y, width, height } = await app.getButton(title).boundingBox();
     await app.pressButton('Close');
+    await expect(card).toBeHidden();
+    await expect(map).toHaveAttribute('aria-busy', 'false');
     await page.mouse.click(x + width / 2, y + height / 2);
     await expect(card.getByRole('heading')).toHaveText(title);
   });
@@ -88,7 +90,7 @@ test('after a failed index and a retry, the place picker and Find all pins work 
   };
   const bookings = [...CITY_CENTER_TRIP.bookings, ballet];
   const mapTripId = await startMapDownload(app);
-  await expect(app.getText('Map offline')).toBeVisible({ timeout: 60_000 });
+  await expect(app.getText('Map offline')).toBeVisible();
   await app.expectText(/Search is not ready/);
   await app.enableAirplaneMode();
   await page.getByRole('checkbox', { name: 'Pharmacy' }).click();

@@ -57,7 +57,7 @@ test('offline with no pack, pins show on a blank background, and streets return 
   await app.expectText('Map not downloaded — pins shown on blank background');
   await expect(page.getByText(/OpenMapTiles.*OpenStreetMap/)).toBeInViewport();
   await expect(getMap(page)).toHaveAttribute('aria-busy', 'false');
-  expect(await measureMapColor(page, MAP_PALETTES.light.land)).toBeGreaterThan(0.5);
+  await expect.poll(() => measureMapColor(page, MAP_PALETTES.light.land)).toBeGreaterThan(0.5);
   expect(await measureMapColor(page, MAP_PALETTES.light.water)).toBeLessThan(0.001);
 
   // The streets must draw even when no glyph or icon loads.
@@ -83,7 +83,7 @@ test('a day filter shows that day’s stops, numbered and joined', async ({ app,
     expect(
       measureColorFraction(await page.screenshot({ clip }), PALETTES.light.mutedForeground, 20),
     ).toBeGreaterThan(0.01);
-  }).toPass({ timeout: 20_000 });
+  }).toPass();
 });
 
 test('a pin’s card reaches each booking there, and “Show on map” centres the pin every time', async ({
@@ -131,9 +131,9 @@ test('the locate button shows the dot and the distance, and Directions opens a m
     window.holdallDev.services.device.openUrl = async (url) => (window.openedUrl = url);
   });
   await app.pressButton('Directions');
-  expect(await page.evaluate(() => window.openedUrl)).toBe(
-    'https://maps.apple.com/?daddr=51.128300,71.430500',
-  );
+  await expect
+    .poll(() => page.evaluate(() => window.openedUrl))
+    .toBe('https://maps.apple.com/?daddr=51.128300,71.430500');
 });
 
 test('a booking with a free-text place gets its pin from the point picker', async ({ app, page }) => {

@@ -26,7 +26,7 @@ async function describeBookings(app, tripId) {
   );
 }
 
-test('a companion’s file merges as ticked and chosen, Undo reverts it, and a backup brings a booking back', async ({
+test('a companion’s file merges as ticked and chosen, Undo reverts it, and a backup brings a booking back @tour', async ({
   app,
   page,
 }) => {
@@ -39,6 +39,7 @@ test('a companion’s file merges as ticked and chosen, Undo reverts it, and a b
   ).toBeChecked();
   await page.getByRole('checkbox', { name: /^Dinner at Da Enzo · New/ }).click();
   await page.getByRole('radio', { name: 'Theirs · 12:30' }).click();
+  await app.holdToasts();
   await app.pressButton('Merge 6 changes');
   await expect(app.getButton('Share trip')).toBeVisible();
   expect(await describeBookings(app, tripId)).toEqual([
@@ -48,6 +49,7 @@ test('a companion’s file merges as ticked and chosen, Undo reverts it, and a b
   ]);
   await app.pressButton('Undo');
   await expect.poll(() => describeBookings(app, tripId)).toEqual(ownBookings);
+  await app.dismissToasts();
 
   await openFromAnotherApp(page, createCompanionFile());
   await app.pressButton('Merge 7 changes');

@@ -21,9 +21,12 @@ async function openMapTab(app, stops, deviceState = {}) {
   return fixture;
 }
 
+const waitForIdleMap = (page) =>
+  expect(page.getByTestId('map-view').filter({ visible: true })).toHaveAttribute('aria-busy', 'false');
+
 /** Only street-level tiles have buildings. */
 async function measureBuildingFraction(page) {
-  await expect(page.getByTestId('map-view')).toHaveAttribute('aria-busy', 'false');
+  await waitForIdleMap(page);
   return measureColorFraction(await page.screenshot(), MAP_PALETTES.light.building);
 }
 
@@ -36,11 +39,14 @@ test('acceptance 7: on mobile data the download is refused', async ({ app, page 
       downloadUrls.push(request.url());
   });
   await openMapTab(app, ASTANA_STOPS, { connectionType: 'cellular' });
+  await app.holdToasts();
   await app.pressButton('Download trip area');
   await app.expectText('Connect to Wi-Fi to download');
+  await app.dismissToasts();
 
   await test.step('and on Wi-Fi with a full disk', async () => {
     await app.setDeviceState({ connectionType: 'wifi', freeBytes: 5_000_000 });
+    await app.holdToasts();
     await app.pressButton('Download trip area');
     await app.expectText('Not enough space for the map');
   });
@@ -101,10 +107,10 @@ test('acceptance 9: deleting the offline map lowers the storage used', async ({ 
   await app.pressButton('Delete');
   await expect(app.getButton('Download trip area')).toBeVisible();
   await expect.poll(() => listRegionIds(page)).toEqual([]);
-  expect(await readStorageKilobytes()).toBeLessThan(kilobytesWithMap - 1024);
+  await expect.poll(readStorageKilobytes).toBeLessThan(kilobytesWithMap - 1024);
 });
 
-test('a download stops with Wi-Fi, resumes after a restart on another screen, and updates', async ({
+test('a download stops with Wi-Fi, resumes after a restart on another screen, and updates @tour', async ({
   app,
   page,
 }) => {
@@ -144,7 +150,7 @@ test('a download stops with Wi-Fi, resumes after a restart on another screen, an
   await app.expectText('Map offline');
 });
 
-test('a trip too large for one box proposes areas that can be unticked and adjusted', async ({
+test('a trip too large for one box proposes areas that can be unticked and adjusted @tour', async ({
   app,
   page,
 }) => {
@@ -158,14 +164,19 @@ test('a trip too large for one box proposes areas that can be unticked and adjus
   const proposedLabel = await getArea('Berlin').getAttribute('aria-label');
   const proposedSize = proposedLabel.replace(/.*about/, 'About');
   await app.pressButton('Adjust area: Berlin');
+  await app.expectText(proposedSize);
+  await waitForIdleMap(page);
   await app.getButton('Zoom in').click();
   await expect(app.getText(proposedSize)).toBeHidden();
+  await waitForIdleMap(page);
   await app.getButton('Zoom out').click();
   await app.expectText(proposedSize);
   await app.getButton('Zoom out').click({ clickCount: 4 });
   await app.expectText('This area is too large. Zoom in.');
   await expect(app.getButton('Use this area')).toBeDisabled();
+  await waitForIdleMap(page);
   await app.getButton('Zoom in').click({ clickCount: 5 });
+  await waitForIdleMap(page);
   await app.pressButton('Use this area');
   await expect(getArea('Berlin')).not.toHaveAttribute('aria-label', proposedLabel);
 
@@ -176,7 +187,7 @@ test('a trip too large for one box proposes areas that can be unticked and adjus
   await expect(page.getByRole('checkbox')).toHaveText([/London/, /Heathrow Airport/]);
 });
 
-test('a trip with no point asks for a centre and downloads around it', async ({ app, page }) => {
+test('a trip with no point asks for a centre and downloads around it @tour', async ({ app, page }) => {
   await openMapTab(app, []);
   await app.pressButton('Download trip area');
   await app.getField('Search places').fill('FRA');
@@ -185,7 +196,7 @@ test('a trip with no point asks for a centre and downloads around it', async ({ 
   expect((await app.listTrips())[0].centerLat).toBeCloseTo(50, 0);
 });
 
-test('two taps download every destination, an unpinned stay and the airports, with coasts between them', async ({
+test('two taps download every destination, an unpinned stay and the airports, with coasts between them @tour', async ({
   app,
   page,
 }) => {
@@ -251,13 +262,13 @@ test('two taps download every destination, an unpinned stay and the airports, wi
   // The whole trip needs a zoom below that of any stored tile.
   await app.pressButton('Show all places');
   await expect(app.getButton('Out, Almaty Airport')).toBeInViewport();
-  await expect(page.getByTestId('map-view')).toHaveAttribute('aria-busy', 'false');
+  await waitForIdleMap(page);
   await expect
     .poll(async () => measureColorFraction(await page.screenshot(), MAP_PALETTES.light.water))
     .toBeGreaterThan(0.1);
 });
 
-test('tiles that are missing or a sign-in page fail the download, and Retry completes it', async ({
+test('tiles that are missing or a sign-in page fail the download, and Retry completes it @tour', async ({
   app,
   page,
 }) => {

@@ -41,7 +41,7 @@ const setVisibility = (page, value) =>
     document.dispatchEvent(new Event('visibilitychange'));
   }, value);
 
-test('a file that is no ticket is kept as a document, found, deleted and made personal', async ({
+test('a file that is no ticket is kept as a document, found, deleted and made personal @tour', async ({
   app,
   page,
 }) => {
@@ -96,16 +96,20 @@ test('readiness names an expiring passport, which a backup holds only on request
   const trip = await openBookings(app, { ...ORGANISER_TRIP, personalDocuments: [PASSPORT] });
   await app.navigate(routes.settings);
   const sendBackup = () => downloadBytes(page, /^Send a copy/);
+  await app.holdToasts();
   expect((await sendBackup()).includes(PASSPORT.number)).toBe(false);
   await app.expectText('Personal documents were left out of this backup');
+  await app.dismissToasts();
   await page.getByRole('switch', { name: /Include personal documents.*not encrypted/ }).click();
   const backup = await sendBackup();
 
   await app.navigate(routes.readiness(trip.id));
   await pressRow(page, 'Open: Reisepass · Jonas Vogel · Expires within six months after this trip');
-  await app.pressButton('Delete document');
+  await app.leaveScreen('Delete document');
   await app.navigate(routes.settings);
   await app.chooseFiles(() => pressRow(page, /^Restore/), [buildUpload('Backup.tripfolder', backup)]);
+  await app.dismissToasts();
+  await app.holdToasts();
   await app.pressButton('Restore 1 personal document');
   await app.expectText('Personal documents restored');
   await app.navigate(routes.documents(trip.id));
@@ -129,6 +133,8 @@ test('checklist items are typed in a row, pasted, ticked, moved and deleted', as
   await app.pressButton('Options for Boots');
   await app.pressButton('Move up');
   await expect.poll(() => isAbove('Boots', 'Hat')).toBe(true);
+  // Hovering waits until the moved row is at rest.
+  await app.getButton('Options for Boots').hover();
   await app.getButton('Options for Map').hover();
   await page.mouse.down();
   const { x, y } = await app.getButton('Options for Boots').boundingBox();
@@ -137,6 +143,8 @@ test('checklist items are typed in a row, pasted, ticked, moved and deleted', as
   await page.mouse.up();
   await expect.poll(() => isAbove('Map', 'Hat')).toBe(true);
 
+  await app.dismissToasts();
+  await app.holdToasts();
   await app.pressButton('Options for Hat');
   await app.pressButton('Delete');
   await app.expectText('1 of 12');

@@ -35,7 +35,7 @@ function pressButtonsEarly(page, labels, frameCount) {
   );
 }
 
-test('a sheet closes at any point of its opening, and opens again at any point of its closing', async ({
+test('a sheet closes at any point of its opening, and opens again at any point of its closing @tour', async ({
   app,
   page,
 }) => {

@@ -148,7 +148,7 @@ test('a destination and stations typed as text give bookings their zones', async
   });
   await app.navigate(routes.newBooking(trip.id, 'hotel'));
   await app.expectText(/^London time, UTC\+1/);
-  await app.pressButton('Close');
+  await app.leaveScreen('Close');
 
   await app.navigate(routes.newBooking(trip.id, 'train'));
   await typePlace('From', 'Berlin Hbf');

@@ -77,7 +77,7 @@ test('Today rolls over at midnight in the zone of the bookings, not of the phone
   await expect(page.getByRole('button', { name: /^Next · in 5 h 30 min Fish market/ })).toBeVisible();
 });
 
-test('a trip of 366 days and 2,000 bookings opens on Today and reaches its last day', async ({
+test('a trip of 366 days and 2,000 bookings opens on Today and reaches its last day @tour', async ({
   app,
   page,
 }) => {
@@ -95,7 +95,11 @@ test('a trip of 366 days and 2,000 bookings opens on Today and reaches its last 
 
   const lastDayChip = page.getByRole('radio', { name: 'Wed 1 Dec' });
   await getSelectedDay(page).hover();
-  await page.mouse.wheel(50_000, 0);
+  // The strip grows as its chips are measured.
+  await expect(async () => {
+    await page.mouse.wheel(50_000, 0);
+    await expect(lastDayChip).toBeInViewport({ timeout: 1_000 });
+  }).toPass();
   await lastDayChip.click();
   await expect(app.getText('Day 366 · Wed 1 December')).toBeInViewport();
 
@@ -108,10 +112,13 @@ test('the day strip follows the scroll, and an added booking comes into view', a
   await app.insertTrip({ ...TRIP, endDate: '2027-06-30' });
   await app.getText('Berlin').click();
   await app.getText('Day 1 · Thu 10 June').hover();
-  const listBox = await page.getByTestId('plan-list').boundingBox();
-  const headingBox = await app.getText('Day 4 · Sun 13 June').boundingBox();
-  await page.mouse.wheel(0, headingBox.y - listBox.y);
-  await expect(getSelectedDay(page)).toHaveText('Sun 13');
+  // The readiness card loads later, and moves the days.
+  await expect(async () => {
+    const listBox = await page.getByTestId('plan-list').boundingBox();
+    const headingBox = await app.getText('Day 4 · Sun 13 June').boundingBox();
+    await page.mouse.wheel(0, headingBox.y - listBox.y);
+    await expect(getSelectedDay(page)).toHaveText('Sun 13', { timeout: 2_000 });
+  }).toPass();
 
   await app.pressButton('Add to day 5');
   await app.pressButton('Event');

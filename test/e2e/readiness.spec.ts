@@ -13,7 +13,7 @@ const FLIGHT = {
 
 const pressGap = (page, text) => page.getByRole('button', { name: text }).click();
 
-test('each gap of the readiness card leads to its fix, and the card stays until departure', async ({
+test('each gap of the readiness card leads to its fix, and the card stays until departure @tour', async ({
   app,
   page,
 }) => {
@@ -77,7 +77,7 @@ test('each gap of the readiness card leads to its fix, and the card stays until 
   await expect(app.getText('Ready to go offline')).toBeHidden();
 });
 
-test('a ticketless event, a placeless hotel, a cut PDF and an unticked airport are gaps until dismissed', async ({
+test('a ticketless event, a placeless hotel, a cut PDF and an unticked airport are gaps until dismissed @tour', async ({
   app,
   page,
 }) => {
@@ -145,8 +145,9 @@ test('Replace shows the missing file and swaps it, and a double tap on Back leav
     buffer,
   });
   await app.expectText('New ticket.pdf');
-  const [{ attachments }] = await app.listBookings(trip.id);
-  expect(attachments.map(({ fileName }) => fileName)).toEqual(['Receipt.pdf', 'New ticket.pdf', 'Map.pdf']);
+  await expect
+    .poll(async () => (await app.listBookings(trip.id))[0].attachments.map(({ fileName }) => fileName))
+    .toEqual(['Receipt.pdf', 'New ticket.pdf', 'Map.pdf']);
 
   await app.getButton('Back').dblclick();
   await app.selectTab('Plan');

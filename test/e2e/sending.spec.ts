@@ -59,7 +59,7 @@ test('"Plan only" sends the previewed lines, and "Send to someone" one whole boo
   await expect(page.getByRole('dialog')).toHaveCount(0);
 });
 
-test('a long first note starts on page 1 of the printout, and every printed code scans', async ({
+test('a long first note starts on page 1 of the printout, and every printed code scans @tour', async ({
   app,
   page,
   context,
@@ -125,6 +125,8 @@ test('Trips offers a backup until it is saved or dismissed, and a cancelled copy
   await app.expectText('No backup yet');
   await app.pressButton('Back');
 
+  await app.dismissToasts();
+  await app.holdToasts();
   await downloadText(page, app.getButton('Back up'));
   await app.expectText('Backup saved');
   await expect(offers).toHaveCount(0);

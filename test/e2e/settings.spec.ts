@@ -22,7 +22,7 @@ test('theme and language switch at once and survive a restart, and licences read
   await expectDarkHeading('Настройки');
 });
 
-test('the storage screen deletes the maps of past trips only', async ({ app, page }) => {
+test('the storage screen deletes the maps of past trips only @tour', async ({ app, page }) => {
   await app.launch();
   for (const [id, startDate] of [
     ['Past', '2027-05-01'],

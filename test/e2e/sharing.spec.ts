@@ -53,6 +53,7 @@ function cancelNextDirectoryPicker(page) {
     const { pickDirectory } = fileSharing;
     fileSharing.pickDirectory = async () => {
       fileSharing.pickDirectory = pickDirectory;
+      window.isPickerCancelled = true;
       return null;
     };
   });
@@ -180,7 +181,7 @@ test('the printed QR code scans, and "Plan only" keeps the code out of the calen
   expect(await decodeBarcodes(await printedPage.screenshot())).toMatchObject([{ text: 'X7K2QP' }]);
 });
 
-test('a backup is dated only once it is saved, leaves out a lost file, and adds a second trip only when asked', async ({
+test('a backup is dated only once it is saved, leaves out a lost file, and adds a second trip only when asked @tour', async ({
   app,
   page,
 }) => {
@@ -193,19 +194,23 @@ test('a backup is dated only once it is saved, leaves out a lost file, and adds 
 
   await cancelNextDirectoryPicker(page);
   await undatedBackupRow.click();
+  await page.waitForFunction(() => window.isPickerCancelled);
   await undatedBackupRow.click();
   const dialog = page.getByRole('alertdialog', { name: '1 file is missing or damaged' });
   await expect(dialog).toContainText('Voucher.png (Japan in autumn › Ryokan in Asakusa)');
   await dialog.getByRole('button', { name: 'Cancel' }).click();
   await undatedBackupRow.click();
+  await app.holdToasts();
   const file = await downloadFile(page, app.getButton('Continue without it'));
   expect(await downloadFile(page, app.getButton('Send a copy'))).toEqual(file);
   await app.expectText('Last backup: 1 June 2027');
+  await app.dismissToasts();
   expect(file.name).toMatch(/^Holdall backup 2027-06-01 \d\d-\d\d-\d\d\.tripfolder$/);
 
   await app.chooseFiles(() => app.pressButton('Restore from a backup'), file);
   await expect(app.getButton('Nothing to restore')).toBeDisabled();
   await page.getByRole('radio', { name: 'Second trip' }).click();
+  await app.holdToasts();
   await app.pressButton('Restore 1 trip');
 
   await app.expectText('Restored 1 trip');

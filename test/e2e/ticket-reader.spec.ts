@@ -77,7 +77,7 @@ test('recognises a dark Russian screenshot with its code on a coloured header', 
   expect(bookings[0].recognizedValues).toMatchObject([{ field: 'code' }, { field: 'flightNumber' }]);
 });
 
-test('recognises a skewed, sideways scan in a PDF, with its Code 39, ITF and EAN-13', async ({
+test('recognises a skewed, sideways scan in a PDF, with its Code 39, ITF and EAN-13 @tour', async ({
   page,
 }, testInfo) => {
   const barcodes = [

@@ -40,6 +40,7 @@ test('a pasted stay saves from the review, and its text is found, read and resto
   const row = page.getByRole('button', { name: /^Your reservation is confirmed/ });
   await row.click();
   await app.expectText(/Giulia is your host/);
+  await app.holdToasts();
   await app.pressButton('Delete confirmation');
   await app.expectText('Confirmation deleted');
   await expect(row).toBeHidden();
@@ -61,7 +62,7 @@ test('a text with no booking is kept with one that the user fills in', async ({ 
   await app.expectText('The key is under the mat');
 });
 
-test('several files make one review that names the bad ones, and closing cannot split their save', async ({
+test('several files make one review that names the bad ones, and closing cannot split their save @tour', async ({
   app,
   page,
 }) => {
@@ -75,7 +76,7 @@ test('several files make one review that names the bad ones, and closing cannot 
     buildUpload('Passes.pdf', pdf),
     buildUpload('Passes (1).pdf', pdf),
   ]);
-  await app.getText(/^notes.docx was left out/).waitFor({ timeout: 60_000 });
+  await app.getText(/^notes.docx was left out/).waitFor();
   await app.expectText(/^truncated.pdf · This file is damaged/);
 
   const resumeCopying = await pauseServiceMethod(page, 'fileStore', 'computeSha256');
@@ -86,7 +87,7 @@ test('several files make one review that names the bad ones, and closing cannot 
   await expect(app.getText('Saved')).toHaveCount(2);
   await app.expectText('Needs a time');
   await app.pressButton('Close');
-  await app.pressButton('Discard');
+  await app.leaveScreen('Discard');
   const bookings = await app.listBookings(trip.id);
   expect(bookings).toMatchObject([
     { type: 'flight', boardingTime: '07:15', attachments: [{ fileName: 'Passes.pdf' }] },
@@ -111,7 +112,7 @@ test('a code from a screenshot is corrected beside its crop, and the picture sta
   const trip = await openTrip(app, FAMILY_TRIP);
   await openTicketImport(app);
   await chooseTicketFiles(app, [loadUpload('family-trip/Airbnb-screenshot.png')]);
-  await page.getByRole('img', { name: 'Confirmation number in the picture' }).waitFor({ timeout: 60_000 });
+  await page.getByRole('img', { name: 'Confirmation number in the picture' }).waitFor();
   await app.getField('Confirmation number').fill('HMX4T9QZ28');
   await app.pressButton('Save booking');
   await expect(app.getButton('Add to plan')).toBeVisible();
@@ -162,7 +163,7 @@ test('a ticket goes to the trip that its dates fit, and the chooser lists trips 
   expect(await app.listBookings(trip.id)).toMatchObject([{ startAt: '2027-06-10T14:00:00+02:00' }]);
 });
 
-test('from other apps with no trip: a Tokyo hotel, then dinner at 19:00, then files together, then text', async ({
+test('from other apps with no trip: a Tokyo hotel, then dinner at 19:00, then files together, then text @tour', async ({
   app,
   page,
 }) => {

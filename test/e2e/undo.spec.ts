@@ -1,5 +1,6 @@
 import commonLabels from '../../src/i18n/en/common';
 import { routes } from '../../src/lib/routes';
+import { TOAST_HOLD_MS } from './support/app-driver';
 import { getPlanRows, openTrip, saveBooking } from './support/booking-editor';
 import { expect, test } from './support/fixtures';
 import { countStoredFiles } from './support/stored-files';
@@ -38,12 +39,13 @@ test('every pending Undo survives later deletions, a notice, an open sheet and a
 }) => {
   const trip = await openTrip(app, { bookings: BOOKINGS });
   const bookings = await app.listBookings(trip.id);
+  await app.holdToasts();
   for (const booking of bookings.slice(0, -1)) await deleteFromMenu(app, booking);
   await expect(app.getButton('Undo')).toHaveCount(3);
 
   await app.pressButton('Add to plan');
   await expect(app.getButton('Undo')).toHaveCount(0);
-  await page.clock.fastForward(LONG_PAUSE_MS);
+  await page.clock.fastForward(TOAST_HOLD_MS + LONG_PAUSE_MS);
   await app.pressButton('Close');
 
   await app.navigate(routes.booking(bookings.at(-1)));
@@ -64,6 +66,7 @@ test('every pending Undo survives later deletions, a notice, an open sheet and a
   await expect.poll(() => app.listBookings(trip.id)).toEqual(bookings);
   expect(await countStoredFiles(page)).toBe(1);
 
+  await app.dismissToasts();
   await deleteFromMenu(app, bookings[0]);
   await page.clock.fastForward(LONG_PAUSE_MS);
   await expect(app.getButton('Undo')).toBeHidden();
@@ -81,6 +84,7 @@ test('saving restores a booking that was deleted under its editor long ago', asy
   await expect(app.getButton('Undo')).toBeHidden();
   await page.clock.fastForward(LONG_PAUSE_MS);
 
+  await app.holdToasts();
   await saveBooking(app);
   await app.expectText('“Aquarium” had been deleted. It is back, with your changes');
   await expect(getPlanRows(page, 'Aquarium')).toBeVisible();

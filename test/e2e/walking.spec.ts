@@ -5,6 +5,8 @@ import { expect, test } from './support/fixtures';
 import { downloadIndexedMap } from './support/offline-map';
 import { measureColorFraction } from './support/pixels';
 
+test.use({ contextOptions: { reducedMotion: 'reduce' } });
+
 /** More than the location dot, which has the route's colour. */
 const MIN_ROUTE_FRACTION = 0.001;
 /** 110 m from the nearest pharmacy. */
@@ -40,7 +42,7 @@ async function trackDeviceUse(page) {
   return () => countsHandle.jsonValue();
 }
 
-test('after a restart offline, three taps on the Map tab lead to the nearest pharmacy', async ({
+test('after a restart offline, three taps on the Map tab lead to the nearest pharmacy @tour', async ({
   app,
   page,
 }) => {
@@ -63,7 +65,7 @@ test('after a restart offline, three taps on the Map tab lead to the nearest pha
   const card = getRegion(page, 'Walking route');
   await expect(card).toContainText(/\d\smin walk · \d+\sm · arrive\s13:\d\d/);
   await expect.poll(() => measureRouteFraction(page)).toBeGreaterThan(MIN_ROUTE_FRACTION);
-  expect(await getDeviceUse()).toEqual({ watchCount: 1, wakeLockCount: 0 });
+  await expect.poll(getDeviceUse).toEqual({ watchCount: 1, wakeLockCount: 0 });
 
   await test.step('following keeps the screen on, reroutes and arrives', async () => {
     await app.pressButton('Follow route');

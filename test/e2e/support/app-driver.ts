@@ -1,6 +1,7 @@
 import { expect } from '@playwright/test';
 
 const DEFAULT_NOW = '2027-06-01T12:00:00+02:00';
+export const TOAST_HOLD_MS = 600_000;
 
 /** Drives the dev entry point in `page`. Tests arrange state with it, and act through the interface. */
 export function createAppDriver(page) {
@@ -50,12 +51,28 @@ export function createAppDriver(page) {
       await page.context().route(/\/(tile-server|geocoder|crash-reports)\//, (route) => route.abort());
     },
 
+    /** Keeps later toasts, with their Undo offers, from expiring between two steps. */
+    holdToasts: () => driver.setDeviceState({ actionTimeoutMs: TOAST_HOLD_MS }),
+    /** Closes the open toasts, which can cover a control, and ends `holdToasts`. */
+    async dismissToasts() {
+      await driver.setDeviceState({ actionTimeoutMs: 0 });
+      await page.evaluate(() => window.holdallDev.dismissToasts());
+    },
+
     // Screens lower in the stack stay in the DOM, so these match visible elements only.
     getButton: (name) => page.getByRole('button', { name, exact: true }),
     getText: (text) => page.getByText(text, { exact: true }).filter({ visible: true }),
     getField: (label) => page.getByLabel(label, { exact: true }).filter({ visible: true }),
     pressButton: (name) => driver.getButton(name).click(),
     selectTab: (name) => page.getByRole('tab', { name }).click(),
+
+    /** Presses a button that closes its screen after a write, and waits, so that it cannot close the next screen. */
+    async leaveScreen(buttonName) {
+      await driver.getButton(buttonName).waitFor();
+      const url = await page.evaluate(() => location.href);
+      await driver.pressButton(buttonName);
+      await expect(page).not.toHaveURL(url);
+    },
 
     async swipeLeft(locator) {
       await locator.hover();

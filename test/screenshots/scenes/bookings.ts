@@ -7,7 +7,7 @@ import { pauseServiceMethod } from '../scene-runner';
 async function waitForBarcodes(app, tripId) {
   const listScannedTypes = async () =>
     (await app.listBookings(tripId)).filter(({ barcodes }) => barcodes.length > 0).map(({ type }) => type);
-  await expect.poll(listScannedTypes, { timeout: 60_000 }).toEqual(['flight', 'train', 'event']);
+  await expect.poll(listScannedTypes).toEqual(['flight', 'train', 'event']);
 }
 
 export async function visitBookingDetails({ app, t, tripId, getBooking, captureScene, captureDialog }) {
@@ -64,7 +64,7 @@ export async function visitBookingEditor({ app, t, tripId, getBooking, pressRow,
   for (const type of ['flight', 'hotel', 'car_rental', 'sight']) {
     await app.navigate(routes.newBooking(tripId, type));
     await captureScene(`new-${type}`);
-    await app.pressButton(t('common.close'));
+    await app.leaveScreen(t('common.close'));
   }
   await app.navigate(routes.editBooking(getBooking('flight')));
   await captureScene('existing');
@@ -85,7 +85,7 @@ export async function visitBookingEditor({ app, t, tripId, getBooking, pressRow,
   await captureScene('errors');
   await app.pressButton(t('common.close'));
   await captureScene('discard');
-  await app.pressButton(t('common.discard.confirm'));
+  await app.leaveScreen(t('common.discard.confirm'));
 
   const setPlatform = (platform) =>
     app.page.evaluate((value) => (window.holdallDev.services.device.platform = value), platform);

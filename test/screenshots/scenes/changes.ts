@@ -67,7 +67,7 @@ export async function visitChanges({ app, page, t, pressRow, restartApp, capture
   await app.pressButton(t('changes.travellers.details'));
   await app.getText('Mary Smith').scrollIntoViewIfNeeded();
   await captureScene('travellers');
-  await app.pressButton(t('common.close'));
+  await app.leaveScreen(t('common.close'));
 
   await app.navigate(routes.ticketImport({ tripId: trip.id, mode: 'paste' }));
   await app.getField(t('ticketImport.paste.label')).fill('Flight TP1363 is delayed by 20 minutes.');
@@ -75,7 +75,7 @@ export async function visitChanges({ app, page, t, pressRow, restartApp, capture
   await app.expectText(t('changes.chooser.title'));
   await captureScene('which-booking');
   await pressRow('London → Lisbon');
-  await app.pressButton(t('ticketImport.review.actions.update'));
+  await app.leaveScreen(t('ticketImport.review.actions.update'));
   await app.pressButton(t('common.undo'));
 
   await importPass('john-delayed', 'update', 'delay');
@@ -93,7 +93,7 @@ export async function visitChanges({ app, page, t, pressRow, restartApp, capture
   await app.pressButton(t('ticketImport.continue'));
   await app.expectText(t('changes.headings.flight.rebooked'));
   await captureScene('rebooking');
-  await app.pressButton(t('ticketImport.review.actions.update'));
+  await app.leaveScreen(t('ticketImport.review.actions.update'));
   await app.getButton(t('common.undo')).waitFor();
   await openAfterRestart(routes.booking(flight));
   await app.getText(t('changes.kinds.delayed')).scrollIntoViewIfNeeded();

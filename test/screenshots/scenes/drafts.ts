@@ -25,5 +25,5 @@ export async function visitDraft({ app, t, tripId, restartApp, captureScene, cap
   await captureDialog('discard');
   await app.pressButton(t('bookingEditor.draft.continue'));
   await app.pressButton(t('common.close'));
-  await app.pressButton(t('common.discard.confirm'));
+  await app.leaveScreen(t('common.discard.confirm'));
 }

@@ -83,11 +83,11 @@ export async function visitTicketImport({
     () => pressRow(t('ticketImport.source.documents.title')),
     [loadUpload('family-trip/Airbnb-screenshot.png'), buildUpload('Pass.pkpass', 'PK')],
   );
-  await app.getText(t('ticketImport.recognized.title')).waitFor({ timeout: 60_000 });
+  await app.getText(t('ticketImport.recognized.title')).waitFor();
   await captureScene('skipped-file');
   await scrollToText('ticketImport.recognized.title');
   await captureScene('recognized');
-  await app.pressButton(t('common.close'));
+  await app.leaveScreen(t('common.close'));
 
   await app.navigate(routes.ticketImport({ tripId }));
   await captureScene('source');

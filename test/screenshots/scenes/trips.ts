@@ -22,12 +22,7 @@ export async function visitTrip({ app, page, t, tripId, upcomingTripId, captureS
   await app.pressButton(t('common.close'));
   await app.swipeLeft(page.getByTestId('plan-row').filter({ hasText: 'Along the Ishim' }));
   await captureScene('swipe');
-  // An offer would otherwise expire after 8 s, while its scenes are captured.
-  await page.evaluate(() => {
-    const startTimer = window.setTimeout;
-    window.setTimeout = (callback, delayMs, ...rest) =>
-      startTimer(callback, delayMs === 8000 ? 600_000 : delayMs, ...rest);
-  });
+  await app.holdToasts();
   await app.pressButton(t('common.delete'));
   await captureScene('undo');
   await page
@@ -40,6 +35,7 @@ export async function visitTrip({ app, page, t, tripId, upcomingTripId, captureS
   await app.expectText(t('trips.bookingDeleted', { title: 'Baiterek Tower' }));
   await captureScene('undo-stack');
   await undoButtons.first().click();
+  await expect(undoButtons).toHaveCount(1);
   await undoButtons.click();
   await app.selectTab(t('trips.tabs.bookings'));
   await captureScene('bookings');
