@@ -1,6 +1,6 @@
 import { partition } from 'es-toolkit/array';
 import { memoizeByReference } from '@/lib/memoize-by-reference';
-import { getLocalDate, type OffsetDateTime } from '@/lib/offset-date-time';
+import { HOUR_MS, getLocalDate, type OffsetDateTime } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
 import { getWallClockMs } from '@/lib/time-zone';
 import type { Booking } from '../bookings/booking';
@@ -29,6 +29,9 @@ export interface PlanRow {
   /** When the traveller arrives, if a delay or a rebooking has made that later than the row. Never shown. */
   lateArrivalInstant: number | null;
 }
+
+/** The ticket of a missed connection is needed at the transfer desk for this long after the arrival. */
+const REBOOKING_WAIT_MS = 4 * HOUR_MS;
 
 function createRow(
   kind: PlanRow['kind'],
@@ -200,7 +203,11 @@ export const listPlanRows = memoizeByReference((tripBookings: readonly Booking[]
       ? createLateRow(booking, lateLeg)
       : createRow('start', booking, startAt, startInstant, leg?.arrivalInstant);
     const connection = leg && hasDelay ? mapConnections(timeline).get(booking) : undefined;
-    if (connection?.isMissed) startRow.lateArrivalInstant = connection.previous.arrivalInstant;
+    if (leg && connection?.isMissed) {
+      const { arrivalInstant } = connection.previous;
+      startRow.lateArrivalInstant = arrivalInstant;
+      startRow.effectiveEndInstant = Math.max(leg.arrivalInstant, arrivalInstant + REBOOKING_WAIT_MS);
+    }
     rows.push(startRow);
     if (booking.dayPosition && isAnyTime(booking))
       startRow.effectiveInstant += Math.floor(booking.dayPosition);

@@ -136,7 +136,10 @@ export function combineTickets(tickets: Ticket[]): Ticket {
     (booking, candidates) => candidates.find((candidate) => isSameBooking(candidate, booking)),
     mergeFileBookings,
   );
-  return { bookings: mergeRebookedFlights(bookings), ...mergeTicketFields(tickets) };
+  const [rebookings, others] = partition(bookings, (booking) =>
+    bookings.some((other) => mayBeRebookedAs(other, booking)),
+  );
+  return { bookings: mergeRebookedFlights([...others, ...rebookings]), ...mergeTicketFields(tickets) };
 }
 
 /** A doubtful leg is a misreading when another part has a complete one with its number and other stops or times. */

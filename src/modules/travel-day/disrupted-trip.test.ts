@@ -76,6 +76,14 @@ describe.each(['pin', 'city', 'text'])('with places known as: %s', (precision) =
     expect(describeMoment(time)).toBe(expected);
   });
 
+  test('a short missed flight stays on the card after its own arrival time', () => {
+    const { describeMoment } = buildTrip(
+      createFeeder('08 13:25', '08 15:45', 135),
+      createLongHaul('08 15:20', '08 10:20'),
+    );
+    expect(describeMoment('08T17:00+01:00')).toBe('08 | Long haul | Missed connection?');
+  });
+
   const changes = [{ field: 'startAt', oldValue: '2027-03-08T15:20:00+01:00' }];
 
   describe.each([

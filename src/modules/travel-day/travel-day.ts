@@ -115,6 +115,7 @@ function selectMainRow(moment: Moment, isBeforeDawn: boolean): PlanRow | undefin
   return (
     findJourneyRow(moment) ??
     findDepartureRow(moment) ??
+    moment.pinnedItems.find(({ status }) => status === 'missed')?.row ??
     findAppointmentRow(moment) ??
     findArrivalRow(moment) ??
     (isBeforeDawn ? stayRow : undefined) ??

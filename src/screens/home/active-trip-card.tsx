@@ -73,7 +73,7 @@ export function ActiveTripCard({ summary }: { summary: TripSummary }) {
         {showsPreparation && <Preparation summary={summary} maxLineCount={MAX_LINE_COUNT - lines.length} />}
       </View>
       {tickets.length > 0 && (
-        <View className="pb-2.5 pt-0.5">
+        <View className={mainItem ? 'pb-2.5 pt-0.5' : 'py-2.5'}>
           <PinnedTicketStrip items={tickets} today={today} />
         </View>
       )}
