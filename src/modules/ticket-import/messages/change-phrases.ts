@@ -22,6 +22,8 @@ export interface ChangePhrases {
   booking: string;
   /** What can be cancelled or late while the booking itself stands. */
   extra: string;
+  /** Names an insurance policy, whose delays and cancellations are what it covers. */
+  policy: string;
   // Which values hold now, and which did before. `to` and `from` count only directly before a value.
   current: string;
   previous: string;
@@ -66,6 +68,8 @@ const ENGLISH: ChangePhrases = {
   booking:
     'booking, reservation, your flights, ticket, stay, order, service, trip, journey, departure, gate, platform, event, tour',
   extra: 'seat, seats, check-in, upgrade, meal, bag, bags, baggage, luggage, insurance, refund, payment',
+  policy:
+    'insurance polic*, insurance certificate, certificate of insurance, policy number, policy schedule, policyholder',
   current: 'new, now, revised, estimated, expected, updated',
   previous: 'instead of, rather than, was, previous*, original*, old, scheduled, planned',
   to: 'to, until, till, for',
@@ -104,6 +108,7 @@ const RUSSIAN: ChangePhrases = {
   booking:
     'рейс, рейса, рейсом, бронь, брони, бронирование, билет, заказ, поездка, отправлени*, выход, экскурсия, концерт',
   extra: 'регистрация, выбор места, услуга, питание, багаж, страховка, возврат, платеж',
+  policy: 'полис, страхователь, застрахованн*',
   current: 'новое, новая, новый, теперь, ожидаем*, расчетн*, ориентировочн*',
   previous: 'вместо, было, ранее, прежн*, первоначальн*, по расписанию, планов*',
   to: 'на, до',

@@ -146,6 +146,8 @@ test.each([
   'Flight BA502 is not cancelled.',
   'В случае, если рейс SU 1234 отменён, деньги вернутся на карту.',
   'Dinner is cancelled, see you at 19:00 tomorrow',
+  'Travel insurance policy schedule\nMissed departure\t£750\nFlight delay\t£250',
+  'Страховой полис № 4471\nОтмена рейса\t500 EUR\nЗадержка рейса\t100 EUR',
 ])('%s announces nothing', async (text) => {
   expect(await readSummaries(text)).toEqual([]);
 });

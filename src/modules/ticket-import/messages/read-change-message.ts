@@ -171,6 +171,7 @@ export async function readChangeMessage(
   const announcements = listAnnouncements(text, marks);
   const [firstAnnouncement] = announcements;
   if (!firstAnnouncement || firstAnnouncement.start > MAX_ANNOUNCEMENT_OFFSET) return [];
+  if (marks.some(({ kind, start }) => kind === 'policy' && start < firstAnnouncement.start)) return [];
   const isAnnounced = (kind: Mark['kind']) => announcements.some((mark) => mark.kind === kind);
   const { code, flightNumber } = readShortText(text);
   const values = classifyValues(marks, announcements).filter(({ value }) => value && value !== code);

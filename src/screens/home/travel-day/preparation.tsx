@@ -27,10 +27,12 @@ function ReadinessLines({ trip, bookings, maxLineCount }: ReadinessLinesProps) {
   const readiness = useReadiness(trip, bookings);
   if (!readiness) return null;
   const gapLines = readiness.checks.flatMap(({ topic, gaps }) =>
-    uniqBy(gaps, ({ kind }) => kind).map((gap) => ({
-      icon: TOPIC_ICONS[topic],
-      title: summarizeGaps(t, gap, gaps.filter(({ kind }) => kind === gap.kind).length).title,
-    })),
+    uniqBy(gaps, ({ kind }) => kind).map((gap) => {
+      const { title, detail } = summarizeGaps(t, gap, gaps.filter(({ kind }) => kind === gap.kind).length);
+      // The title of a single document does not say what is wrong with it.
+      const needsDetail = topic === 'documents' && gaps.length === 1;
+      return { icon: TOPIC_ICONS[topic], title: needsDetail ? `${title}\n${detail}` : title };
+    }),
   );
   const isReady = gapLines.length === 0;
   const lines: { icon: IconName; title: string }[] = isReady
