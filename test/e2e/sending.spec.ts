@@ -99,7 +99,7 @@ test('Trips offers a backup until it is saved or dismissed, and a cancelled copy
   await app.launch();
   await app.insertTrip(TRIP);
   await app.insertTrip({ ...TRIP, name: 'Second trip' });
-  const offers = page.getByText('This trip is only on this phone');
+  const offers = page.getByText('This trip has no backup');
   await expect(offers).toHaveCount(2);
   await app.getButton('Not now').last().click();
   await expect(offers).toHaveCount(1);

@@ -30,7 +30,7 @@ export default {
   booking: { action: 'Send to someone', description: 'Only this, with its files and codes' },
   backup: {
     sendHint: 'A new backup, to a messenger, mail or cloud drive',
-    offer: 'This trip is only on this phone. Back it up in case the phone is lost.',
+    offer: 'This trip has no backup. Make one in case the phone is lost.',
     accept: 'Back up',
     dismiss: 'Not now',
     skippedTitle_one: '{{count}} trip is not in this backup',
