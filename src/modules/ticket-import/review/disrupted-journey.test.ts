@@ -80,7 +80,7 @@ test.each([
   const phone = await createImportingTrip();
   const ticket = combineTickets(await Promise.all(fileNames.map(phone.readTicket)));
   const kinds = [];
-  for (const _fileName of fileNames) {
+  while (kinds.length < fileNames.length) {
     const proposals = (await phone.proposeTicket(ticket)).filter(
       ({ action, isComplete }) => isComplete && action !== 'none',
     );

@@ -7,7 +7,6 @@ import {
   type ContextServices,
   type FormContext,
 } from '../../bookings/editor/form-context';
-import type { StoredConfirmation } from '../../confirmations/confirmation';
 import { selectPinConfirmations } from '../../confirmations/confirmation-repository';
 import type { Cost } from '../../costs/cost';
 import { selectBookingPrices } from '../../costs/cost-repository';
@@ -15,15 +14,12 @@ import { loadTripCityResolver, type ResolveCity } from '../../places/cities/trip
 import type { Trip } from '../../trips/trip';
 import type { ExtractedBooking, ExtractedEndpoint } from '../extracted-booking';
 import { getEffectiveType } from '../merge-bookings';
+import type { PinSources } from './update/outdated-pin';
 import type { City } from '@/lib/city';
 
-export interface TicketContext extends FormContext {
+export interface TicketContext extends FormContext, PinSources {
   /** Absent when the city table could not be read. */
   resolveCity?: ResolveCity;
-  /** The confirmations of the bookings that have a PIN. */
-  pinConfirmations?: StoredConfirmation[];
-  /** The words of those bookings' files, by `localPath`. */
-  pinFileTexts?: Map<string, string>;
   /** The costs that belong to a booking. */
   prices?: Cost[];
 }

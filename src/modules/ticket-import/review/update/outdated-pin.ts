@@ -1,6 +1,13 @@
 import type { Booking } from '../../../bookings/booking';
+import type { StoredConfirmation } from '../../../confirmations/confirmation';
 import type { TicketBooking } from '../../ticket';
-import type { TicketContext } from '../ticket-context';
+
+export interface PinSources {
+  /** The confirmations of the bookings that have a PIN. */
+  pinConfirmations?: StoredConfirmation[];
+  /** The words of those bookings' files, by `localPath`. */
+  pinFileTexts?: Map<string, string>;
+}
 
 const statesPin = (text: string, pin: string) =>
   text
@@ -12,7 +19,7 @@ const statesPin = (text: string, pin: string) =>
 export function hasOutdatedPin(
   ticket: TicketBooking,
   booking: Booking,
-  { pinConfirmations = [], pinFileTexts }: TicketContext,
+  { pinConfirmations = [], pinFileTexts }: PinSources,
 ): boolean {
   const [{ pin }, { pin: storedPin }] = [ticket, booking];
   if (!pin || !storedPin || pin === storedPin) return false;
