@@ -7,24 +7,27 @@ const DURATION_MS = 200;
 
 /**
  * Returns what a FlashList should show of the memoised `items`. Added and removed rows follow one frame late,
- * since a layout animation must be configured before the render that it animates.
+ * since a layout animation must be configured before the render that it animates. A list that shows a range of its
+ * data names it in `rangeKey`. A new range is not animated, since FlashList would then lose its scroll position.
  */
 export function useAnimatedItems<Item>(
   items: Item[],
   listRef: RefObject<Pick<FlashListRef<unknown>, 'prepareForLayoutAnimationRender'> | null>,
+  rangeKey?: string,
 ): Item[] {
-  const [shownItems, setShownItems] = useState(items);
-  const isAnimated = !useReducedMotion() && shownItems.length !== items.length;
-  if (!isAnimated && shownItems !== items) setShownItems(items);
+  const [shown, setShown] = useState({ items, rangeKey });
+  const isAnimated =
+    !useReducedMotion() && shown.rangeKey === rangeKey && shown.items.length !== items.length;
+  if (!isAnimated && (shown.items !== items || shown.rangeKey !== rangeKey)) setShown({ items, rangeKey });
   // Not `useDeferredValue`: FlashList keeps state from a render that React abandons, and then reads past its data.
   useEffect(() => {
     if (!isAnimated) return;
     const frame = requestAnimationFrame(() => {
       listRef.current?.prepareForLayoutAnimationRender();
       LayoutAnimation.configureNext(LayoutAnimation.create(DURATION_MS, 'easeInEaseOut', 'opacity'));
-      setShownItems(items);
+      setShown({ items, rangeKey });
     });
     return () => cancelAnimationFrame(frame);
-  }, [isAnimated, items, listRef]);
-  return isAnimated ? shownItems : items;
+  }, [isAnimated, items, rangeKey, listRef]);
+  return isAnimated ? shown.items : items;
 }

@@ -6,12 +6,18 @@ import { addDays } from '@/lib/plain-date';
 import { convertToOffsetDateTime, resolveLocalTime } from '@/lib/time-zone';
 import { generateTrip } from '../../../dev/seed/generate-trip';
 import { buildTripFixture, insertTripFixture } from '../../../dev/seed/trip-fixture';
-import { journeyArbitrary } from '../../../test/support/journeys';
+import { createPlace, journeyArbitrary } from '../../../test/support/journeys';
 import { createTestServices } from '../../../test/support/test-services';
 import { BOOKING_TYPE_DEFINITIONS } from '../bookings/booking-types';
+import { mapConnections } from '../bookings/timeline/connections';
+import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
+import { findWhereabouts } from '../bookings/timeline/whereabouts';
 import { buildDayPlan } from './day-plan';
+import { selectOpeningDays } from './opening-days';
+import { listPinnedItems } from './pinned-items';
 import { getUtcDayStart, selectNearbyBookings } from './plan-queries';
 import { groupTrips } from './trip-groups';
+import { getTripToday } from './trip-today';
 
 /** The following weeks hold the daylight saving changes of America, Europe and Australia. */
 const FIRST_DATE = '2027-03-08';
@@ -130,10 +136,97 @@ test.each([
   },
 );
 
-test('the nearby bookings of a 2,000-booking trip are a few dozen', async () => {
+function describeOpeningDays(trip, bookings, now, lastDayNumber) {
+  const today = getTripToday(bookings, now);
+  const timeline = buildTravellerTimeline(bookings);
+  const { days, overlaps } = buildDayPlan(trip, bookings);
+  const firstIndex = Math.max(0, days.findIndex(({ date }) => date === today) - 1);
+  const describeRow = ({ booking, ...row }) => ({
+    ...row,
+    id: booking.id,
+    overlappingId: row.kind === 'start' && overlaps.get(booking)?.id,
+    previousLegId: row.kind === 'start' && mapConnections(timeline).get(booking)?.previous.booking.id,
+  });
+  return {
+    today,
+    pinnedItems: listPinnedItems(trip, bookings, { ...now, today }).map(({ status, row }) => [
+      status,
+      row.booking.id,
+    ]),
+    days: days.slice(firstIndex, lastDayNumber).map(({ date, night, rows, movedRows, cancelledRows }) => ({
+      night: [night?.kind, night?.booking?.id],
+      location: findWhereabouts(timeline, Date.parse(`${date}T12:00Z`))?.location,
+      rows: [rows, movedRows, cancelledRows].map((list) => list.map(describeRow)),
+    })),
+  };
+}
+
+const PLACES = [
+  null,
+  ...['Rome Airport', 'Florence Station', 'Siena Hotel'].map((name) => createPlace(name)),
+];
+/** Four months, so that most bookings lie outside any week. */
+const longTripArbitrary = fc
+  .array(
+    fc.tuple(bookingArbitrary, fc.nat(3), fc.constantFrom(...PLACES), fc.constantFrom(...PLACES), fc.nat(9)),
+    {
+      maxLength: 200,
+      size: 'max',
+    },
+  )
+  .map((entries) => ({
+    name: 'Trip',
+    startDate: addDays(FIRST_DATE, 10),
+    endDate: addDays(FIRST_DATE, 110),
+    bookings: entries.map(([booking, monthIndex, place, toPlace, lot], index) => {
+      const moveTime = (time) => time && addDays(time.slice(0, 10), monthIndex * DAY_COUNT) + time.slice(10);
+      const times = { start: moveTime(booking.start), end: moveTime(booking.end) };
+      const hasDestination = BOOKING_TYPE_DEFINITIONS[booking.type].category === 'transport';
+      return {
+        ...booking,
+        ...times,
+        id: `booking-${index}`,
+        place,
+        toPlace: hasDestination ? toPlace : null,
+        isCancelled: lot === 9,
+      };
+    }),
+  }));
+
+test('the opening days of a long trip equal those of its whole plan', async () => {
+  const instantArbitrary = fc.nat(4 * DAY_COUNT * 24).map((hour) => Date.parse(FIRST_DATE) + hour * HOUR_MS);
+  const nowArbitrary = fc.record({ instant: instantArbitrary, deviceTimeZone: timeZoneArbitrary });
+  await fc.assert(
+    fc.asyncProperty(
+      longTripArbitrary,
+      fc.array(nowArbitrary, { minLength: 8, maxLength: 8 }),
+      async (fixture, samples) => {
+        const services = await createTestServices();
+        const { trip, bookings } = await insertTripFixture(services, fixture);
+        for (const now of samples) {
+          const opening = await services.database.read((orm) => selectOpeningDays(orm, trip, now));
+          expect(describeOpeningDays(trip, opening.bookings, now, opening.lastDayNumber)).toEqual(
+            describeOpeningDays(trip, bookings, now, opening.lastDayNumber),
+          );
+        }
+      },
+    ),
+    { seed: 1, numRuns: 20 },
+  );
+});
+
+test('the nearby bookings and the opening days of a 2,000-booking trip are a few dozen', async () => {
   const services = await createTestServices();
-  await insertTripFixture(services, generateTrip({ bookingCount: 2000, startDate: '2027-01-01' }));
+  const { trip } = await insertTripFixture(
+    services,
+    generateTrip({ bookingCount: 2000, startDate: '2027-01-01' }),
+  );
   const nearby = await services.database.read((orm) => selectNearbyBookings(orm, Date.parse('2027-06-10')));
   expect(nearby.length).toBeGreaterThan(0);
   expect(nearby.length).toBeLessThan(50);
+  for (const date of ['2026-06-10', '2027-06-10', '2028-06-10']) {
+    const now = { instant: Date.parse(date), deviceTimeZone: 'UTC' };
+    const { bookings } = await services.database.read((orm) => selectOpeningDays(orm, trip, now));
+    expect(bookings.length).toBeLessThan(100);
+  }
 });

@@ -10,8 +10,8 @@ import { QueryFallback } from '@/components/states';
 import type { PlainDate } from '@/lib/plain-date';
 import { runAfterPaint } from '@/lib/run-after-paint';
 import type { Booking } from '@/modules/bookings/booking';
-import { tripBookingsQuery } from '@/modules/bookings/booking-queries';
 import { StoredCoverPicture } from '@/modules/covers/components/cover-picture';
+import { useTripBookings } from '@/modules/plan/use-trip-bookings';
 import { useTripToday } from '@/modules/plan/use-trip-today';
 import { isDateInTrip } from '@/modules/trips/trip';
 import { tripQuery } from '@/modules/trips/trip-repository';
@@ -39,19 +39,22 @@ const PREMOUNT_DELAY_MS = 250;
 export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
   const { t } = useTranslation();
   const tripResult = useLiveQuery(tripQuery, tripId);
-  const bookingsResult = useLiveQuery(tripBookingsQuery, tripId);
+  const [selectedTab, selectTab] = useSelectedTab(tab);
+  const selectedKey = TABS.find(({ key }) => key === selectedTab)?.key ?? 'plan';
+  const { bookingsResult, openingDays } = useTripBookings(tripId, selectedKey === 'plan');
   const { data: trip } = tripResult;
-  const { data: bookings } = bookingsResult;
+  const isLoaded = bookingsResult.data !== undefined;
+  const bookings = bookingsResult.data ?? openingDays?.bookings;
+  const lastLoadedDayNumber = isLoaded ? undefined : openingDays?.lastDayNumber;
   const today = useTripToday(bookings ?? NO_BOOKINGS);
   const [openSheet, setOpenSheet] = useState<'quick-add' | 'share' | null>(null);
   const [quickAddDate, setQuickAddDate] = useState<PlainDate>();
-  const [selectedTab, selectTab] = useSelectedTab(tab);
-  const selectedKey = TABS.find(({ key }) => key === selectedTab)?.key ?? 'plan';
-  const isLoaded = bookings !== undefined;
   const [isSettled, setIsSettled] = useState(false);
+  // After the opening days, the screen has slid in already.
+  const premountDelayMs = openingDays ? 0 : PREMOUNT_DELAY_MS;
   useEffect(() => {
-    if (isLoaded) return runAfterPaint(() => setIsSettled(true), PREMOUNT_DELAY_MS);
-  }, [isLoaded]);
+    if (isLoaded) return runAfterPaint(() => setIsSettled(true), premountDelayMs);
+  }, [isLoaded, premountDelayMs]);
 
   const closeSheet = useCallback(() => setOpenSheet(null), []);
   const openShareSheet = useCallback(() => setOpenSheet('share'), []);
@@ -79,7 +82,11 @@ export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
               isSelected={key === selectedKey}
               isPremounted={isSettled && key === 'bookings'}
             >
-              <Content trip={trip} bookings={bookings} today={today} onAddBooking={openQuickAdd} />
+              {isLoaded || key === 'plan' ? (
+                <Content {...{ trip, bookings, lastLoadedDayNumber, today }} onAddBooking={openQuickAdd} />
+              ) : (
+                <QueryFallback query={bookingsResult} />
+              )}
             </TabPanel>
           ))}
           <QuickAddSheet
@@ -91,7 +98,7 @@ export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
           <ShareSheet
             trip={trip}
             bookingCount={bookings.length}
-            isOpen={openSheet === 'share'}
+            isOpen={isLoaded && openSheet === 'share'}
             onClose={closeSheet}
           />
         </View>

@@ -57,6 +57,21 @@ export function buildPlanList(plan: DayPlan, today: PlainDate, pastRowCount: num
   return { items: items.concat(plan.outsideRows, { kind: 'end-spacer' }), sections };
 }
 
+/** Keeps the items of the sections from `startIndex` to before `endIndex`. Earlier sections get a negative `itemIndex`. */
+export function slicePlanList(
+  { items, sections }: PlanList,
+  startIndex: number,
+  endIndex = sections.length,
+): PlanList {
+  const offset = sections[startIndex]?.itemIndex ?? 0;
+  return {
+    items: items.slice(offset, sections[endIndex]?.itemIndex ?? -1).concat({ kind: 'end-spacer' }),
+    sections: sections
+      .slice(0, endIndex)
+      .map(({ day, itemIndex }) => ({ day, itemIndex: itemIndex - offset })),
+  };
+}
+
 export function getItemKey(item: PlanListItem): string {
   if ('booking' in item) return getRowKey(item);
   if ('row' in item) return `${item.kind}:${getRowKey(item.row)}`;

@@ -6,9 +6,8 @@ import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
 import { ContentColumn } from '@/components/layout/content-column';
 import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
-import { useAnimatedItems } from '@/components/motion/use-animated-items';
 import type { PlainDate } from '@/lib/plain-date';
-import { mapConnections } from '@/modules/bookings/timeline/connections';
+import { findConnection } from '@/modules/bookings/timeline/connections';
 import { buildTravellerTimeline } from '@/modules/bookings/timeline/traveller-timeline';
 import { dayNotesQuery, groupNotesByDate } from '@/modules/plan/day-notes';
 import { buildDayPlan, type DayPlan } from '@/modules/plan/day-plan';
@@ -80,7 +79,7 @@ function PlanItem(props: PlanItemProps) {
       const day = plan.days.find(({ date }) => date === item.effectiveDate);
       const walk = day && mapDayWalks(day).get(item);
       const connection =
-        item.kind === 'start' && mapConnections(buildTravellerTimeline(bookings)).get(item.booking);
+        item.kind === 'start' && findConnection(buildTravellerTimeline(bookings), item.booking);
       return (
         <>
           {connection && <ConnectionLine connection={connection} />}
@@ -97,7 +96,8 @@ function PlanItem(props: PlanItemProps) {
   }
 }
 
-export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
+export function PlanTab({ trip, bookings, lastLoadedDayNumber, today, onAddBooking }: TripTabProps) {
+  const isLoaded = lastLoadedDayNumber === undefined;
   const { t } = useTranslation();
   const { instant } = useNow();
   const isNarrow = useIsNarrowScreen();
@@ -106,13 +106,13 @@ export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
   const currentDay = plan.days[todayIndex];
   const pastRowCount = currentDay ? countRowsBefore(currentDay, instant) : 0;
   const list = useMemo(() => buildPlanList(plan, today, pastRowCount), [plan, today, pastRowCount]);
-  const { listKey, listProps, spacerHeight, selectedIndex, selectSection } = usePlanScroll(
+  const { shownList, listKey, listProps, spacerHeight, selectedIndex, selectSection } = usePlanScroll(
     list,
     bookings,
     todayIndex,
+    lastLoadedDayNumber,
   );
 
-  const items = useAnimatedItems(list.items, listProps.ref);
   const { data: notes } = useLiveQuery(dayNotesQuery, trip.id);
   const notesByDate = useMemo(() => groupNotesByDate(notes ?? []), [notes]);
   const [menu, setMenu] = useState<PlanMenu>();
@@ -136,8 +136,8 @@ export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
     () => (
       <ContentColumn className="px-4">
         {todayIndex === -1 && <ReminderPermissionBanner trip={trip} className="mt-2" />}
-        <ReadinessCard trip={trip} bookings={bookings} className="mt-2" />
-        {bookings.length === 0 && (
+        {isLoaded && <ReadinessCard trip={trip} bookings={bookings} className="mt-2" />}
+        {isLoaded && bookings.length === 0 && (
           <Banner
             icon="ticket"
             message={t('bookings.empty.message')}
@@ -147,7 +147,7 @@ export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
         )}
       </ContentColumn>
     ),
-    [t, trip, bookings, todayIndex, onAddBooking],
+    [t, trip, bookings, isLoaded, todayIndex, onAddBooking],
   );
 
   return (
@@ -167,19 +167,20 @@ export function PlanTab({ trip, bookings, today, onAddBooking }: TripTabProps) {
           />
         </View>
       </ContentColumn>
-      <PlanDragArea list={list} listRef={listProps.ref}>
+      <PlanDragArea list={shownList} listRef={listProps.ref}>
         <FlashList
           key={listKey}
           {...SCREEN_LIST_PROPS}
           {...listProps}
           testID="plan-list"
-          data={items}
           renderItem={renderItem}
           keyExtractor={getItemKey}
           ListHeaderComponent={header}
         />
       </PlanDragArea>
-      {menu && <PlanMenus {...{ trip, plan, menu }} note={notesByDate[menu.date]?.[0]} onChange={setMenu} />}
+      {isLoaded && menu && (
+        <PlanMenus {...{ trip, plan, menu }} note={notesByDate[menu.date]?.[0]} onChange={setMenu} />
+      )}
       {todayIndex >= 0 && Math.abs(selectedIndex - todayIndex) > 1 && (
         <Button
           variant="tonal"

@@ -1,23 +1,43 @@
 import type { FlashListRef } from '@shopify/flash-list';
 import { useIsFocused } from 'expo-router';
-import { useCallback, useEffect, useEffectEvent, useRef, useState } from 'react';
+import { useCallback, useEffect, useEffectEvent, useMemo, useRef, useState } from 'react';
 import { useWindowDimensions, type LayoutChangeEvent } from 'react-native';
+import { useAnimatedItems } from '@/components/motion/use-animated-items';
 import type { Booking } from '@/modules/bookings/booking';
-import { findSectionIndex, getItemType, type PlanList, type PlanListItem } from './plan-list-items';
+import {
+  findSectionIndex,
+  getItemType,
+  slicePlanList,
+  type PlanList,
+  type PlanSection,
+  type PlanListItem,
+} from './plan-list-items';
 
 /**
  * FlashList estimates the offsets of rows that it has not measured, so `scrollToIndex` misses a distant item by
  * several days. Beyond this many items the list is mounted again at the item instead.
  */
 const MAX_SCROLL_ITEM_COUNT = 40;
+/** FlashList lays out every item above the first visible one. With more than this many, the list starts a day above it. */
+const MAX_LEADING_ITEM_COUNT = 300;
+/** FlashList keeps its scroll position when fewer than 250 items are prepended. */
+const PREPENDED_ITEM_COUNT = 100;
 /** The items of any section average at least this height. */
 const MIN_ITEM_HEIGHT = 40;
 
 /** Returns a booking that is new in `current`, or starts at another time than in `previous`. */
 function findRescheduledBooking(previous: Booking[], current: Booking[]): Booking | undefined {
+  // An unchanged booking keeps its identity, so only the part between the common prefix and suffix differs.
+  let prefixLength = 0;
+  while (prefixLength < current.length && previous[prefixLength] === current[prefixLength]) prefixLength += 1;
+  const addedCount = current.length - previous.length;
+  let endIndex = current.length;
+  while (endIndex > prefixLength && previous[endIndex - 1 - addedCount] === current[endIndex - 1])
+    endIndex -= 1;
   const startById = new Map<string, string>();
-  for (const { id, startAt } of previous) startById.set(id, startAt);
-  return current.find(({ id, startAt }) => startById.get(id) !== startAt);
+  for (const { id, startAt } of previous.slice(prefixLength, endIndex - addedCount))
+    startById.set(id, startAt);
+  return current.slice(prefixLength, endIndex).find(({ id, startAt }) => startById.get(id) !== startAt);
 }
 
 function isItemInView(list: FlashListRef<PlanListItem>, index: number): boolean {
@@ -27,32 +47,73 @@ function isItemInView(list: FlashListRef<PlanListItem>, index: number): boolean 
   return top >= 0 && top + layout.height <= list.getWindowSize().height;
 }
 
+/** Returns the first section of a list that opens at `itemIndex` of the plan, and that item's index in the list. */
+function locateMount(sections: PlanSection[], itemIndex: number, isPartial = false) {
+  const isShortened = isPartial || itemIndex > MAX_LEADING_ITEM_COUNT;
+  const firstSectionIndex = isShortened ? Math.max(0, findSectionIndex(sections, itemIndex) - 1) : 0;
+  return { firstSectionIndex, itemIndex: itemIndex - (sections[firstSectionIndex]?.itemIndex ?? 0) };
+}
+
 /**
  * Keeps the selected section and the scroll position of the plan in step. The list opens on Today, follows it
- * at midnight, and reveals a booking that was added or moved. `todayIndex` is -1 outside the trip.
+ * at midnight, and reveals a booking that was added or moved. `todayIndex` is -1 outside the trip. While
+ * `loadedSectionCount` is set, only the sections from the day before Today up to that count are listed.
  */
-export function usePlanScroll({ items, sections }: PlanList, bookings: Booking[], todayIndex: number) {
+export function usePlanScroll(
+  planList: PlanList,
+  bookings: Booking[],
+  todayIndex: number,
+  loadedSectionCount?: number,
+) {
+  const { items, sections } = planList;
+  const isPartial = loadedSectionCount !== undefined;
   const listRef = useRef<FlashListRef<PlanListItem>>(null);
   const isFocused = useIsFocused();
   const [selectedIndex, setSelectedIndex] = useState(Math.max(0, todayIndex));
-  const [mount, setMount] = useState({ key: 0, itemIndex: sections[todayIndex]?.itemIndex ?? 0 });
+  const [mount, setMount] = useState(() => ({
+    key: 0,
+    ...locateMount(sections, sections[todayIndex]?.itemIndex ?? 0, isPartial),
+  }));
+  const { firstSectionIndex } = mount;
+  const skippedItemCount = sections[firstSectionIndex]?.itemIndex ?? 0;
+  if (firstSectionIndex >= sections.length) {
+    setMount({ key: mount.key + 1, ...locateMount(sections, sections.at(-1)?.itemIndex ?? 0) });
+  } else if (firstSectionIndex > 0 && selectedIndex === firstSectionIndex && !isPartial) {
+    setMount({
+      ...mount,
+      firstSectionIndex: findSectionIndex(sections, skippedItemCount - PREPENDED_ITEM_COUNT),
+    });
+  }
+  const shownList = useMemo(
+    () => slicePlanList(planList, firstSectionIndex, loadedSectionCount),
+    [planList, firstSectionIndex, loadedSectionCount],
+  );
+  const data = useAnimatedItems(shownList.items, listRef, `${firstSectionIndex}-${loadedSectionCount}`);
   const [loadedKey, setLoadedKey] = useState<number>();
-  const shownRef = useRef({ bookings, todayIndex });
+  const shownRef = useRef({ bookings, todayIndex, isPartial });
+  /** A section that was selected before its bookings were read. */
+  const pendingSectionRef = useRef<number>(null);
   const [listHeight, setListHeight] = useState(useWindowDimensions().height);
-  const lastSectionItemCount = items.length - 1 - (sections.at(-1)?.itemIndex ?? 0);
+  const lastSectionItemCount = shownList.items.length - 1 - (shownList.sections.at(-1)?.itemIndex ?? 0);
 
   const scrollToItem = useCallback(
     (itemIndex: number) => {
       const list = listRef.current;
       if (!list) return;
-      setSelectedIndex(findSectionIndex(sections, itemIndex));
-      if (Math.abs(itemIndex - list.getFirstVisibleIndex()) > MAX_SCROLL_ITEM_COUNT) {
-        setMount(({ key }) => ({ key: key + 1, itemIndex }));
+      const sectionIndex = findSectionIndex(sections, itemIndex);
+      const index = itemIndex - skippedItemCount;
+      setSelectedIndex(sectionIndex);
+      // FlashList would lose its position if items were prepended during the scroll.
+      const needsEarlierItems = firstSectionIndex > 0 && sectionIndex <= firstSectionIndex;
+      if (isPartial) {
+        pendingSectionRef.current = sectionIndex;
+      } else if (needsEarlierItems || Math.abs(index - list.getFirstVisibleIndex()) > MAX_SCROLL_ITEM_COUNT) {
+        setMount(({ key }) => ({ key: key + 1, ...locateMount(sections, itemIndex) }));
       } else {
-        void list.scrollToIndex({ index: itemIndex });
+        void list.scrollToIndex({ index });
       }
     },
-    [sections],
+    [sections, skippedItemCount, firstSectionIndex, isPartial],
   );
 
   const selectSection = useCallback(
@@ -62,12 +123,18 @@ export function usePlanScroll({ items, sections }: PlanList, bookings: Booking[]
 
   function handleScroll() {
     if (!listRef.current) return;
-    setSelectedIndex(findSectionIndex(sections, listRef.current.computeVisibleIndices().startIndex + 1));
+    setSelectedIndex(
+      findSectionIndex(shownList.sections, listRef.current.computeVisibleIndices().startIndex + 1),
+    );
   }
 
   const revealChanges = useEffectEvent(() => {
     const shown = shownRef.current;
-    shownRef.current = { bookings, todayIndex };
+    shownRef.current = { bookings, todayIndex, isPartial };
+    if (shown.isPartial) {
+      if (pendingSectionRef.current !== null) selectSection(pendingSectionRef.current);
+      return;
+    }
     const booking = shown.bookings !== bookings && findRescheduledBooking(shown.bookings, bookings);
     const isShowingPreviousToday =
       todayIndex !== shown.todayIndex && selectedIndex === Math.max(0, shown.todayIndex);
@@ -89,9 +156,11 @@ export function usePlanScroll({ items, sections }: PlanList, bookings: Booking[]
   }, [isFocused, bookings, todayIndex]);
 
   return {
+    shownList,
     listKey: mount.key,
     listProps: {
       ref: listRef,
+      data,
       // Index 0 would scroll the list's header out of view.
       initialScrollIndex: mount.itemIndex || undefined,
       // Each measured row changes the estimate for its type. While the list opens, that would move the
