@@ -12,6 +12,7 @@ import {
   type PlanSection,
   type PlanListItem,
 } from './plan-list-items';
+import { useInitialAnchor } from './use-initial-anchor';
 
 /**
  * FlashList estimates the offsets of rows that it has not measured, so `scrollToIndex` misses a distant item by
@@ -89,6 +90,13 @@ export function usePlanScroll(
     [planList, firstSectionIndex, loadedSectionCount],
   );
   const data = useAnimatedItems(shownList.items, listRef, `${firstSectionIndex}-${loadedSectionCount}`);
+  // Index 0 would scroll the list's header out of view.
+  const initialScrollIndex = mount.itemIndex || undefined;
+  const { maintainVisibleContentPosition, maintainAnchor, releaseAnchor } = useInitialAnchor(
+    listRef,
+    mount.key,
+    initialScrollIndex,
+  );
   const [loadedKey, setLoadedKey] = useState<number>();
   const shownRef = useRef({ bookings, todayIndex, isPartial });
   /** A section that was selected before its bookings were read. */
@@ -110,10 +118,11 @@ export function usePlanScroll(
       } else if (needsEarlierItems || Math.abs(index - list.getFirstVisibleIndex()) > MAX_SCROLL_ITEM_COUNT) {
         setMount(({ key }) => ({ key: key + 1, ...locateMount(sections, itemIndex) }));
       } else {
+        releaseAnchor();
         void list.scrollToIndex({ index });
       }
     },
-    [sections, skippedItemCount, firstSectionIndex, isPartial],
+    [sections, skippedItemCount, firstSectionIndex, isPartial, releaseAnchor],
   );
 
   const selectSection = useCallback(
@@ -123,6 +132,7 @@ export function usePlanScroll(
 
   function handleScroll() {
     if (!listRef.current) return;
+    maintainAnchor(listRef.current.getAbsoluteLastScrollOffset());
     setSelectedIndex(
       findSectionIndex(shownList.sections, listRef.current.computeVisibleIndices().startIndex + 1),
     );
@@ -161,8 +171,9 @@ export function usePlanScroll(
     listProps: {
       ref: listRef,
       data,
-      // Index 0 would scroll the list's header out of view.
-      initialScrollIndex: mount.itemIndex || undefined,
+      initialScrollIndex,
+      maintainVisibleContentPosition,
+      onCommitLayoutEffect: maintainAnchor,
       // Each measured row changes the estimate for its type. While the list opens, that would move the
       // first item by hundreds of rows' errors, and FlashList would render the wrong days first.
       getItemType: (item: PlanListItem, index: number) =>
