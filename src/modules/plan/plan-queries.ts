@@ -60,7 +60,7 @@ export function selectNearbyBookings(orm: Orm, utcDayStart: number): Promise<Boo
     select id from trips
     where start_date <= date(${windowEnd / 1000}, 'unixepoch') and end_date >= date(${windowStart / 1000}, 'unixepoch')`;
   const ids = buildWindowIdsQuery(tripIds, windowStart, windowEnd);
-  return selectBookings(orm, sql`${bookings.id} in (${ids})`);
+  return selectBookings(orm, sql`not ${bookings.isCancelled} and ${bookings.id} in (${ids})`);
 }
 
 export const nearbyBookingsQuery = defineLiveQuery({

@@ -5,7 +5,7 @@ import { useLiveQuery } from '@/services/hooks/use-live-query';
 import type { Services } from '@/services/services';
 import { useServices } from '@/services/services-context';
 import { tripBookingsQuery } from '../bookings/booking-queries';
-import { tripQuery } from '../trips/trip-repository';
+import { selectTrip } from '../trips/trip-repository';
 import { isLargeTrip, selectOpeningDays } from './opening-days';
 
 /** The short reads of the first frame, such as that of its notes, precede the long one. */
@@ -13,14 +13,12 @@ const FULL_READ_DELAY_MS = 50;
 
 /** Returns null for a trip that is small or does not exist. */
 async function loadOpeningDays({ database, minuteSource }: Services, tripId: string) {
-  const [trip, isLarge] = await Promise.all([
-    tripQuery(database, tripId).preload(),
-    database.read((orm) => isLargeTrip(orm, tripId), Infinity),
-  ]);
-  if (trip && isLarge)
-    return database.read((orm) => selectOpeningDays(orm, trip, minuteSource.getSnapshot()), Infinity);
-  void tripBookingsQuery(database, tripId).preload();
-  return null;
+  const openingDays = await database.read(async (orm) => {
+    const trip = (await isLargeTrip(orm, tripId)) && (await selectTrip(orm, tripId));
+    return trip ? selectOpeningDays(orm, trip, minuteSource.getSnapshot()) : null;
+  }, Infinity);
+  if (!openingDays) void tripBookingsQuery(database, tripId).preload();
+  return openingDays;
 }
 
 /**

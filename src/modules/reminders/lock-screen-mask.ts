@@ -1,4 +1,4 @@
-import { and, or, sql } from 'drizzle-orm';
+import { sql } from 'drizzle-orm';
 import { uniq } from 'es-toolkit/array';
 import type { Orm } from '@/db/database';
 import { matchAny } from '@/db/json-sql';
@@ -17,18 +17,25 @@ export function createCodeMasker(codeOwners: Booking[]): (text: string) => strin
 }
 
 /** Returns the bookings of `tripIds` whose codes contain a word of `texts` that has a digit or is in upper case. */
-export function selectCodeOwners(orm: Orm, tripIds: string[], texts: (string | null | undefined)[]) {
+export async function selectCodeOwners(orm: Orm, tripIds: string[], texts: (string | null | undefined)[]) {
   const text = texts.join(' ');
   const words = uniq([...splitCodeParts(text), ...(text.match(/\d+/g) ?? [])]).filter(
     (word) => word.length >= MIN_CODE_PART_LENGTH && (/\d/.test(word) || word === word.toUpperCase()),
   );
+  if (words.length === 0) return [];
   // SQLite's `upper` converts only ASCII.
   const wordsJson = JSON.stringify(uniq(words.flatMap((word) => [word, word.toUpperCase()])));
-  const passengerCodes = sql`(select group_concat(atom) from json_tree(${bookings.passengers})
-    where key in ('code', 'ticketNumber'))`;
-  const conditions = [bookings.code, bookings.pin, bookings.accessDetails, passengerCodes].map(
-    (codes) => sql`(${codes} is not null and exists (select 1 from json_each(${wordsJson}) as word where
-      instr(upper(replace(replace(replace(${codes}, ' ', ''), '.', ''), '-', '')), upper(word.value))))`,
+  // The substring tests spare most rows the JSON parser.
+  const passengerCodes = sql`iif(instr(passengers, '"code"') or instr(passengers, '"ticketNumber"'),
+    (select group_concat(atom) from json_tree(passengers) where key in ('code', 'ticketNumber')), null)`;
+  const codes = sql`concat_ws(',', code, pin, access_details, ${passengerCodes})`;
+  return selectBookings(
+    orm,
+    sql`${bookings.id} in (
+      with words as materialized (select upper(value) as word from json_each(${wordsJson})),
+      owners as materialized (
+        select id, upper(replace(replace(replace(${codes}, ' ', ''), '.', ''), '-', '')) as codes
+        from ${bookings} where ${matchAny(bookings.tripId, tripIds)})
+      select id from owners cross join words where instr(codes, word))`,
   );
-  return selectBookings(orm, and(matchAny(bookings.tripId, tripIds), or(...conditions)));
 }

@@ -3,6 +3,7 @@ import {
   eq,
   getTableColumns,
   gt,
+  gte,
   isNotNull,
   isNull,
   lt,
@@ -35,6 +36,15 @@ import type { ReminderScope } from './reminder-scope';
 /** Android may deliver an inexact alarm this late, so a reminder that is due keeps its row and its alarm. */
 const MAX_DELIVERY_DELAY_MS = HOUR_MS;
 
+/** How many bookings one transaction examines. Screens read between two of them. */
+const PERIOD_BOOKING_COUNT = 100;
+
+/** A range of booking starts, in epoch milliseconds. `end` is exclusive. */
+interface Period {
+  start: number;
+  end: number;
+}
+
 export type StoredReminder = typeof reminders.$inferSelect;
 
 const REMINDER_JSON = buildJsonObject(getTableColumns(reminders));
@@ -45,15 +55,43 @@ function selectReminders(orm: Orm, where: SQL | undefined): Promise<StoredRemind
   return selectJsonRows(orm, REMINDER_JSON, { from: reminders, where, orderBy });
 }
 
-async function computeScopeReminders(orm: Orm, scope: ReminderScope, options: ReminderOptions) {
-  const isInScope =
-    scope === 'all'
-      ? undefined
-      : or(matchAny(bookings.tripId, [...scope.tripIds]), matchAny(bookings.id, [...scope.bookingIds]));
+function matchScopeBookings(scope: ReminderScope): SQL | undefined {
+  if (scope === 'all') return undefined;
+  return or(matchAny(bookings.tripId, [...scope.tripIds]), matchAny(bookings.id, [...scope.bookingIds]));
+}
+
+function matchPeriod({ start, end }: Period): SQL | undefined {
+  return and(gte(bookings.startInstant, start), lt(bookings.startInstant, end));
+}
+
+/** Splits all time into periods for `storeReminders`. A scope with few future bookings gives one undefined period. */
+export async function selectReminderPeriods(
+  orm: Orm,
+  scope: ReminderScope,
+  now: number,
+): Promise<(Period | undefined)[]> {
+  if (scope !== 'all' && scope.tripIds.size === 0) return [undefined];
+  const rows = await orm.values<[number]>(sql`
+    select start_instant from (
+      select start_instant, row_number() over (order by start_instant) as position from ${bookings}
+      where ${and(matchScopeBookings(scope), gt(bookings.startInstant, now))})
+    where position % ${PERIOD_BOOKING_COUNT} = 0 order by position`);
+  const starts = [Number.MIN_SAFE_INTEGER, ...rows.flat()];
+  if (rows.length === 0) return [undefined];
+  return starts.map((start, index) => ({ start, end: starts[index + 1] ?? Number.MAX_SAFE_INTEGER }));
+}
+
+async function computeScopeReminders(
+  orm: Orm,
+  scope: ReminderScope,
+  options: ReminderOptions,
+  period?: Period,
+) {
   const futureBookings = await selectJsonRows<ReminderBooking>(orm, BOOKING_JSON, {
     from: bookings,
     where: and(
-      isInScope,
+      matchScopeBookings(scope),
+      period && matchPeriod(period),
       isNull(bookings.deletedAt),
       not(bookings.isCancelled),
       or(gt(bookings.startInstant, options.now), gt(bookings.endInstant, options.now)),
@@ -74,11 +112,15 @@ async function computeScopeReminders(orm: Orm, scope: ReminderScope, options: Re
     .filter(({ tripId, bookingId }) => bookingId !== null || scope === 'all' || scope.tripIds.has(tripId));
 }
 
-/** Makes the stored reminders in `changedScope` equal the computed ones, writing only the rows that differ. */
+/**
+ * Makes the stored reminders in `changedScope` equal the computed ones, writing only the rows that differ. With `period`,
+ * it leaves those of the bookings that start outside it.
+ */
 export async function storeReminders(
   { orm, recordChange }: Transaction,
   changedScope: ReminderScope,
   options: ReminderOptions,
+  period?: Period,
 ) {
   const scope = await includeAffectedStays(orm, changedScope);
   const expiredAt = options.now - MAX_DELIVERY_DELAY_MS;
@@ -89,9 +131,17 @@ export async function storeReminders(
           matchAny(reminders.tripId, [...scope.tripIds]),
           matchAny(reminders.bookingId, [...scope.bookingIds]),
         );
-  const obsoleteRows = new Map((await selectReminders(orm, isInScope)).map((row) => [row.id, row]));
+  const isInPeriod =
+    period &&
+    or(
+      isNull(reminders.bookingId),
+      sql`${reminders.bookingId} in (select id from ${bookings} where ${matchPeriod(period)})`,
+    );
+  const obsoleteRows = new Map(
+    (await selectReminders(orm, and(isInScope, isInPeriod))).map((row) => [row.id, row]),
+  );
   const newRows: Reminder[] = [];
-  for (const reminder of await computeScopeReminders(orm, scope, { ...options, now: expiredAt })) {
+  for (const reminder of await computeScopeReminders(orm, scope, { ...options, now: expiredAt }, period)) {
     const row = obsoleteRows.get(reminder.id);
     if (row?.fireAt === reminder.fireAt && row.tripId === reminder.tripId) obsoleteRows.delete(row.id);
     else if (reminder.fireAt > options.now) newRows.push(reminder);

@@ -7,9 +7,10 @@ import { buildTripFixture, insertTripFixture } from '../../../dev/seed/trip-fixt
 import { createTestServices, restartServices } from '../../../test/support/test-services';
 import { setBookingDeletedAt, upsertBooking } from '../bookings/booking-writes';
 import { updateItems } from '../checklist/checklist-actions';
-import { updateSettings } from '../settings/settings-repository';
+import { selectSettings, updateSettings } from '../settings/settings-repository';
 import { deleteTrip, updateTrip } from '../trips/trip-repository';
 import { setBookingMuted } from './booking-reminders';
+import { storeReminders } from './reminder-repository';
 import { startReminderSync, syncReminders } from './sync-reminders';
 
 const TRIP = {
@@ -355,4 +356,24 @@ test('reminders of one minute share a notification, which follows muting and del
   expect(await listTitles(services)).toEqual(['In 24 hours: Night train', 'In 3 hours: Night train']);
   await setBookingMuted(services, bookings[1], false);
   expect(await listAtNine()).toMatchObject([merged]);
+});
+
+test('a large trip that is synced in periods gets the reminders of a single pass', async () => {
+  const services = await createPhone({ isStarted: false });
+  const { database, clock } = services;
+  await insertGeneratedTrip(services, 250);
+  const listTimes = async () => (await listRows(services)).map(({ id, fireAt }) => `${id} ${fireAt}`);
+  await syncReminders(services);
+  await updateSettings(database, { remindThreeHours: false });
+  await syncReminders(services);
+  const times = await listTimes();
+  expect(times.length).toBeGreaterThan(250);
+
+  const options = {
+    settings: await database.read(selectSettings),
+    now: clock.getNow(),
+    deviceTimeZone: clock.getTimeZone(),
+  };
+  await database.write((transaction) => storeReminders(transaction, 'all', options));
+  expect(await listTimes()).toEqual(times);
 });

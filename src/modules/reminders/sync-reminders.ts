@@ -7,7 +7,7 @@ import { resolveLocale } from '@/i18n/locale';
 import type { Services } from '@/services/services';
 import { selectSettings } from '../settings/settings-repository';
 import { refreshPermission, requestPermission, type PermissionServices } from './notification-permission';
-import { selectSoonestReminders, storeReminders } from './reminder-repository';
+import { selectReminderPeriods, selectSoonestReminders, storeReminders } from './reminder-repository';
 import { buildReminderScope } from './reminder-scope';
 import { scheduleNotifications } from './schedule-notifications';
 
@@ -64,9 +64,11 @@ async function runSync(services: ReminderServices, changes: Change[]): Promise<v
   if (scope === 'all')
     await reminderScheduler.configureChannel(getTranslate(locale.language)('reminders.title'));
   try {
-    await database.write((transaction) =>
-      storeReminders(transaction, scope, { settings, now, deviceTimeZone }),
-    );
+    for (const period of await database.read((orm) => selectReminderPeriods(orm, scope, now))) {
+      await database.write((transaction) =>
+        storeReminders(transaction, scope, { settings, now, deviceTimeZone }, period),
+      );
+    }
     if (permission === 'undetermined' && !allSettings.hasDeclinedNotifications) {
       const [firstReminder] = await database.read((orm) => selectSoonestReminders(orm, now, 1));
       if (firstReminder) permission = await requestPermission(services);
