@@ -64,7 +64,7 @@ export function Button({
       aria-busy={isBusy}
       disabled={disabled || isBusy}
       className={clsx(
-        'flex-row items-center justify-center gap-2 py-2',
+        'max-w-full flex-row items-center justify-center gap-2 py-2',
         VARIANTS[variant].className,
         SIZES[size].className,
         className,

@@ -56,7 +56,11 @@ function GapRow({ topic, gap, count, onPress }: GapRowProps) {
   const { title, detail } = summarizeGaps(t, gap, count);
   const hasLargeText = useHasLargeText();
   const fixText = (
-    <Text variant="labelStrong" color="primary" className={hasLargeText ? undefined : 'max-w-[40%]'}>
+    <Text
+      variant="labelStrong"
+      color="primary"
+      className={hasLargeText ? undefined : 'max-w-[40%] text-right'}
+    >
       {t(gap.kind === 'placesUnpinned' ? 'pins.findAll' : `readiness.fixes.${gap.kind}`)}
     </Text>
   );

@@ -27,7 +27,7 @@ export async function visitTravelDay({ app, page, captureScene }) {
   await page.evaluate(() => window.holdallDev.navigateHome());
   for (const [name, time] of Object.entries(HOME_MOMENTS)) {
     await app.setNow(`2028-06-${time}`);
-    await page.getByTestId('active-trip').getByTestId('cover-map').waitFor();
+    await page.getByRole('button', { name: CONNECTION_TRIP.name }).getByTestId('cover-map').waitFor();
     await captureScene(`home-${name}`);
   }
   await app.setNow(`2028-06-${HOME_MOMENTS.gate}`);

@@ -27,7 +27,7 @@ function WalkLink({ walk, from, to, booking, gapMs }: PlanWalk & { walk: Walk })
       <Touchable
         testID="plan-walk"
         aria-label={t('walk.plan.label', { summary: text })}
-        className="flex-1 flex-row items-center gap-1.5 py-1 pl-3"
+        className="flex-1 flex-row items-center gap-1.5 py-2 pl-3"
         onPress={() => router.navigate(routes.walk(booking.tripId, { ...to, bookingId: booking.id }, from))}
       >
         <Icon name={isShortWalk(walk) ? 'walk' : 'ellipsis-vertical'} color={color} size={15} />
