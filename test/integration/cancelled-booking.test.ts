@@ -1,6 +1,7 @@
 import { createFormatter } from '@/i18n/formatter';
 import { setBookingCancelled } from '@/modules/bookings/changes/status-actions';
 import { buildTripPins } from '@/modules/map/view/pins';
+import { buildTravellerTimeline } from '@/modules/bookings/timeline/traveller-timeline';
 import { buildDayPlan } from '@/modules/plan/day-plan';
 import { listPinnedItems } from '@/modules/plan/pinned-items';
 import { getUtcDayStart, selectNearbyBookings } from '@/modules/plan/plan-queries';
@@ -38,9 +39,10 @@ async function describeConsumers(services) {
   await database.write((transaction) => storeReminders(transaction, 'all', options));
   const { days, overlaps } = buildDayPlan(trip, bookings);
   const calendar = await fileStore.readBytes((await exportCalendar(services, contents, formatter)).path);
+  const nearby = await database.read((orm) => selectNearbyBookings(orm, getUtcDayStart(NOW)));
   return {
     next: listPinnedItems(trip, bookings, { instant: NOW, today: '2027-06-10' })[0].row.booking.title,
-    nearbyCount: (await database.read((orm) => selectNearbyBookings(orm, getUtcDayStart(NOW)))).length,
+    nearbyCount: buildTravellerTimeline(nearby).bookings.length,
     reminderCount: (await database.read((orm) => selectSoonestReminders(orm, NOW, 10))).length,
     pinCount: buildTripPins(bookings).length,
     overlapCount: overlaps.size,

@@ -49,7 +49,10 @@ export function buildWindowIdsQuery(tripIds: SQL, windowStart: number, windowEnd
         and (start_instant <= range_end and ${END_INSTANT} >= range_start or type not in ${ACTIVITY_TYPES})`;
 }
 
-/** Returns the few bookings that decide Today, Now and Next of every trip during one UTC day. */
+/**
+ * Returns the few bookings that decide Today, Now and Next of every trip during one UTC day. Cancelled ones are included,
+ * since they show that a later leg is a replacement.
+ */
 export function selectNearbyBookings(orm: Orm, utcDayStart: number): Promise<Booking[]> {
   // A row of the traveller's date can lie two days from the current instant, if it is in another zone.
   const windowStart = utcDayStart - 2 * DAY_MS;
@@ -60,7 +63,7 @@ export function selectNearbyBookings(orm: Orm, utcDayStart: number): Promise<Boo
     select id from trips
     where start_date <= date(${windowEnd / 1000}, 'unixepoch') and end_date >= date(${windowStart / 1000}, 'unixepoch')`;
   const ids = buildWindowIdsQuery(tripIds, windowStart, windowEnd);
-  return selectBookings(orm, sql`not ${bookings.isCancelled} and ${bookings.id} in (${ids})`);
+  return selectBookings(orm, sql`${bookings.id} in (${ids})`);
 }
 
 export const nearbyBookingsQuery = defineLiveQuery({
