@@ -16,11 +16,12 @@ module.exports = () => ({
       entryPoints: [filePath],
       bundle: true,
       inject: [filePath],
-      // Metro chooses the first's build for each platform, and the app shares the second.
-      external: ['@exodus/bytes', 'react-hook-form'],
+      // Metro chooses the first's build for each platform, and the app shares the others.
+      external: ['@exodus/bytes', 'qrcode', 'react', 'react-hook-form', 'react-native-svg'],
       write: false,
       format: 'esm',
-      loader: BINARY_LOADERS,
+      jsx: 'automatic',
+      loader: { ...BINARY_LOADERS, '.js': 'jsx' },
     });
     return parse(outputFiles[0].text, parserOptions);
   },

@@ -7,6 +7,8 @@ import { checkReaderAssets, checkReaderRuns } from './check-ticket-reader';
 import { REPOSITORY_ROOT, runExpo } from './run-expo';
 
 const PLATFORMS = ['ios', 'android'];
+/** The size of release 1.0.0. Tables and models belong in assets/data/. */
+const MAX_BYTECODE_BYTES = Math.floor(10.3 * 1024 ** 2);
 /** Manrope in three weights, JetBrains Mono and Ionicons. */
 const EXPECTED_FONT_COUNT = 5;
 /** These run in the WebView, and must stay out of the Hermes bundle. */
@@ -27,8 +29,8 @@ const HERMES_COMPILER_DIRECTORIES: Record<string, string> = {
   'win32-x64': 'win64-bin',
 };
 
-/** Replaces the JavaScript at `bundlePath` with its bytecode, as the Gradle and Xcode builds do. */
-function compileBytecode(bundlePath: string): void {
+/** Replaces the JavaScript at `bundlePath` with its bytecode, as the Gradle and Xcode builds do, and checks its size. */
+function checkBytecode(bundlePath: string): void {
   const directory = HERMES_COMPILER_DIRECTORIES[`${process.platform}-${process.arch}`];
   if (!directory) return;
   const compilerPath = path.join(
@@ -46,6 +48,11 @@ function compileBytecode(bundlePath: string): void {
     bundlePath,
     bundlePath,
   ]);
+  const { size } = statSync(bundlePath);
+  assert.ok(
+    size <= MAX_BYTECODE_BYTES,
+    `${bundlePath} has ${size} bytes of bytecode, over MAX_BYTECODE_BYTES ${MAX_BYTECODE_BYTES}`,
+  );
 }
 
 /** Exports both Hermes bundles to `outputDirectory`, checks what they contain and prints their sizes. */
@@ -84,7 +91,7 @@ export async function checkBundles(outputDirectory: string): Promise<void> {
     await checkReaderRuns(assetPaths, platform);
     const bundlePath = path.join(outputDirectory, bundle);
     checkGlobals(readFileSync(bundlePath, 'utf8'), sourceMap);
-    compileBytecode(bundlePath);
+    checkBytecode(bundlePath);
     console.log(
       `${platform}: bundle ${formatTotalSize([bundle])}, assets ${formatTotalSize(assets.map((asset) => asset.path))}`,
     );

@@ -28,10 +28,9 @@ export const MISSING_METHODS = ['toSorted', 'getOrInsert', 'getOrInsertComputed'
 
 /** Missing names that a package tests for before use, or uses only in code that the app never calls. */
 export const REVIEWED_USES: Record<string, string> = {
+  '/src/lib/zip/zip-core.prebundled.ts': 'CompressionStream DecompressionStream Worker crypto.subtle',
   '@exodus/bytes': 'SharedArrayBuffer Uint8Array.fromBase64',
   '@formatjs/intl-pluralrules': 'Intl.ListFormat',
-  '@zip.js/zip.js':
-    'CompressionStream DecompressionStream FileSystemFileHandle Worker crypto.randomUUID crypto.subtle document location',
   'drizzle-orm': 'Buffer crypto.subtle',
   'es-toolkit': 'SharedArrayBuffer',
   expo: 'Worker crossOriginIsolated location require',

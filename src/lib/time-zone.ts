@@ -1,27 +1,9 @@
-// The only importer of zone rules. They are bundled so that every phone and test computes alike:
-// dayjs's timezone plugin re-parses toLocaleString(), which Hermes cannot parse.
-import { memoize } from 'es-toolkit/function';
-import moment from 'moment-timezone/moment-timezone';
+import { range } from 'es-toolkit/math';
 import { DAY_MS, MINUTE_MS, type OffsetDateTime } from './offset-date-time';
 import type { PlainDate, PlainTime } from './plain-date';
-import zoneRules from './zone-rules.generated.json';
+import { TIME_ZONE_NAMES, getUtcOffsetMinutes } from './zone-rules';
 
-moment.tz.load(zoneRules);
-
-/** Returns the IANA spelling of `timeZone`, matched in any letter case, or null when it is unknown. */
-export function findTimeZoneName(timeZone: string): string | null {
-  return moment.tz.zone(timeZone)?.name ?? null;
-}
-
-/** moment-timezone normalises the name on each lookup, which costs more than finding the offset. */
-const findZone = memoize((timeZone: string) => moment.tz.zone(timeZone));
-
-/** Returns the offset east of UTC that `timeZone` has at `instant`. */
-export function getUtcOffsetMinutes(timeZone: string, instant: number): number {
-  const zone = findZone(timeZone);
-  if (!zone) throw new RangeError(`timeZone ${timeZone} is not an IANA time zone`);
-  return Math.round(0 - zone.utcOffset(instant));
-}
+export { findTimeZoneName, getUtcOffsetMinutes } from './zone-rules';
 
 /** Returns the clock reading in `timeZone` at `instant`, as milliseconds since 1970-01-01 00:00 on that clock. */
 export function getWallClockMs(instant: number, timeZone: string): number {
@@ -60,7 +42,14 @@ export function resolveLocalTime(date: PlainDate, time: PlainTime, timeZone: str
   return listLocalTimeOccurrences(date, time, timeZone)[0] ?? applyNearbyOffset(date, time, timeZone, -1);
 }
 
-/** Returns the zone whose offsets best match those of the JavaScript runtime. */
+/** Returns the most populous zone that has the JavaScript runtime's offsets for the next year, or else right now. */
 export function guessTimeZone(): string {
-  return moment.tz.guess(true);
+  const now = Date.now();
+  const findMatchingZone = (instants: number[]) =>
+    TIME_ZONE_NAMES.find((name) =>
+      instants.every(
+        (instant) => getUtcOffsetMinutes(name, instant) === -new Date(instant).getTimezoneOffset(),
+      ),
+    );
+  return findMatchingZone(range(now, now + 365 * DAY_MS, 7 * DAY_MS)) ?? findMatchingZone([now]) ?? 'UTC';
 }

@@ -1,8 +1,8 @@
 import { create as createQrSymbol } from 'qrcode';
 import { useMemo, useState } from 'react';
 import { View } from 'react-native';
-import QRCode from 'react-native-qrcode-svg';
 import { useTheme } from '@/theme/theme-provider';
+import { QRCode } from './qr-code-svg.prebundled';
 
 const MIN_QR_SIZE = 240;
 const QUIET_ZONE_MODULE_COUNT = 4;

@@ -1,4 +1,5 @@
-// The only importer of zip.js. This build needs no worker, WebAssembly or CompressionStream, which Hermes lacks.
+// The only user of zip.js.
+import type { ReportProgress } from '../transfer-progress';
 import {
   ERR_INVALID_UNCOMPRESSED_SIZE,
   Reader,
@@ -6,8 +7,7 @@ import {
   ZipWriter,
   configure,
   type FileEntry,
-} from '@zip.js/zip.js/lib/zip-core-native.js';
-import type { ReportProgress } from '../transfer-progress';
+} from './zip-core.prebundled';
 import { ZipError } from './zip-error';
 
 export const MAX_ENTRY_COUNT = 100_000;

@@ -2,13 +2,13 @@ import ICAL from 'ical.js';
 import { maxBy } from 'es-toolkit/array';
 import { memoize } from 'es-toolkit/function';
 import { range } from 'es-toolkit/math';
-import { WINDOWS_TO_IANA_MAP } from 'windows-iana';
 import { findValue } from '@/lib/find-value';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import { findTimeZoneName, resolveLocalTime } from '@/lib/time-zone';
 import type { ExtractedEndpoint } from '../../extracted-booking';
 import { UTC, parseIsoDateTime } from '../../localize-booking';
 import { removeWhiteSpace } from './repair-lines';
+import WINDOWS_ZONES from './windows-zones.generated.json';
 
 /** Gives a local time the zone that a TZID parameter names. */
 export type ZoneResolver = (zoneId: string, date: PlainDate, time: PlainTime) => ExtractedEndpoint;
@@ -42,9 +42,7 @@ function findIanaZone(zoneId: string): string | undefined {
   const cities = /^\((?:UTC|GMT).*?\)(.*)/.exec(zoneId)?.[1]?.split(',') ?? [];
   const candidates = [
     ...[3, 2].map((count) => segments.slice(-count).join('/')),
-    ...(WINDOWS_TO_IANA_MAP.find(
-      ({ windowsName, territory }) => territory === '001' && isSameZoneId(windowsName, zoneId),
-    )?.iana ?? []),
+    ...(WINDOWS_ZONES.find(({ windowsName }) => isSameZoneId(windowsName, zoneId))?.iana ?? []),
     ...cities.flatMap((city) =>
       ZONE_REGIONS.map((region) => `${region}/${city.trim().replaceAll(' ', '_')}`),
     ),
