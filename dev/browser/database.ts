@@ -20,3 +20,6 @@ export const acquireStorage = once(async () => {
 });
 
 export const browserDatabase = createDatabase(() => acquireStorage().then(() => openExpoSqliteConnection()));
+
+/** Never rejects: the app's own first read repeats a failed open, and explains it. */
+export const openDatabaseOnce = once(() => browserDatabase.read(async () => {}).catch(() => {}));

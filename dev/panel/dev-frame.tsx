@@ -1,4 +1,4 @@
-import { useEffect, useState, type ReactNode } from 'react';
+import { startTransition, useEffect, useState, type ReactNode } from 'react';
 import { useWindowDimensions } from 'react-native';
 import { useServices } from '@/services/services-context';
 import { LAUNCH_PARAMETERS, startDevEnvironment } from '../start-dev-environment';
@@ -12,7 +12,10 @@ export function DevFrame({ children }: { children: ReactNode }) {
   const services = useServices();
   const [isStarted, setIsStarted] = useState(false);
   const isWide = useWindowDimensions().width >= MIN_WIDE_WINDOW_WIDTH;
-  useEffect(() => void startDevEnvironment(services).finally(() => setIsStarted(true)), [services]);
+  useEffect(() => {
+    // A transition renders in slices, between which the replies of SQLite's worker are handled.
+    void startDevEnvironment(services).finally(() => startTransition(() => setIsStarted(true)));
+  }, [services]);
 
   return (
     <div className="dev-frame" data-wide={isWide}>

@@ -31,8 +31,6 @@ async function openSession(openConnection: () => Promise<SqlConnection>) {
   try {
     // Otherwise deleted rows, and the tables that a migration drops, stay readable in the file's free pages.
     await connection.execute('PRAGMA secure_delete = ON');
-    // A migration that rebuilds a table drops the old one, which would cascade with foreign keys on.
-    await connection.execute('PRAGMA foreign_keys = OFF');
     await migrateDatabase(connection);
     await connection.execute('PRAGMA foreign_keys = ON');
   } catch (error) {

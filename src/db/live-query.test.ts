@@ -1,7 +1,7 @@
 import { range } from 'es-toolkit/math';
 import { openSqliteConnection } from '../../test/support/sqlite-connection';
 import { createDatabase } from './database';
-import { defineLiveQuery } from './live-query';
+import { defineLiveQuery, preloadTogether } from './live-query';
 
 const commitChange = (database) =>
   database.write(async ({ recordChange }) => recordChange({ kind: 'settings' }));
@@ -53,4 +53,39 @@ test('a preloaded result serves the first subscriber, unless a commit has outdat
   entry.subscribe(() => {});
   await waitForReads(database);
   expect(entry.store.getState().data).toBe(2);
+});
+
+test('queries that are preloaded together overlap, fail separately and exclude a write', async () => {
+  const database = createDatabase(openSqliteConnection);
+  const events = [];
+  const getEntry = defineLiveQuery({
+    async load(orm, tableName) {
+      events.push('start');
+      await orm.run(`select * from ${tableName}`).finally(() => events.push('end'));
+      return tableName;
+    },
+    isAffectedBy: () => false,
+  });
+  const entries = ['missing_table', 'trips'].map((tableName) => getEntry(database, tableName));
+
+  const preloading = preloadTogether(database, entries);
+  entries[1].subscribe(() => {});
+  await Promise.all([preloading, database.write(async () => events.push('write'))]);
+
+  expect(events).toEqual(['start', 'start', 'end', 'end', 'write']);
+  expect(entries.map(({ store }) => store.getState())).toEqual([
+    { data: undefined, error: expect.anything() },
+    { data: 'trips', error: undefined },
+  ]);
+});
+
+test('a failed open reaches each query that is preloaded together, and the next preload retries', async () => {
+  const error = new Error('SQLITE_CANTOPEN');
+  const database = createDatabase(jest.fn(openSqliteConnection).mockRejectedValueOnce(error));
+  const entry = defineLiveQuery({ load: async () => 'loaded', isAffectedBy: () => false })(database, 0);
+
+  await preloadTogether(database, [entry]);
+  expect(entry.store.getState().error).toBe(error);
+  await preloadTogether(database, [entry]);
+  expect(entry.store.getState()).toEqual({ data: 'loaded', error: undefined });
 });

@@ -25,8 +25,11 @@ export interface QueryEntry<Result> {
   /** Reads if nothing current is cached, and keeps the result current until the returned function is called. */
   subscribe(listener: () => void): () => void;
   reload(): Promise<void>;
-  /** Reads ahead of a subscriber, if nothing current is cached. It never rejects: a subscription repeats a failed read. */
-  preload(): Promise<Result | undefined>;
+  /**
+   * Reads ahead of a subscriber, if nothing current is cached. It never rejects: a subscription repeats a failed read.
+   * `read` replaces the database's own.
+   */
+  preload(read?: Database['read']): Promise<Result | undefined>;
 }
 
 /** The latest subscription is that of the screen on top, which reads before covered screens and background work. */
@@ -44,21 +47,18 @@ function createEntry<Parameter, Result>(
   let priority = 0;
   let latestLoad: Promise<void> | undefined;
 
-  function refresh(changes?: Change[]) {
+  function refresh(changes?: Change[], read = database.read) {
     isCurrent = true;
     // The store is read and set under the database mutex, so no refresh replaces a newer result.
-    return database
-      .read(async (orm) => {
-        const { data, error } = store.getState();
-        const update =
-          changes && data !== undefined && !error && query.update?.(orm, parameter, data, changes);
-        store.setState({ data: await (update || query.load(orm, parameter)), error: undefined });
-      }, priority)
-      .catch((error: unknown) => store.setState({ error }));
+    return read(async (orm) => {
+      const { data, error } = store.getState();
+      const update = changes && data !== undefined && !error && query.update?.(orm, parameter, data, changes);
+      store.setState({ data: await (update || query.load(orm, parameter)), error: undefined });
+    }, priority).catch((error: unknown) => store.setState({ error }));
   }
 
-  function ensureCurrent() {
-    if (!isCurrent || store.getState().error) latestLoad = refresh();
+  function ensureCurrent(read?: Database['read']) {
+    if (!isCurrent || store.getState().error) latestLoad = refresh(undefined, read);
     return latestLoad;
   }
 
@@ -74,8 +74,8 @@ function createEntry<Parameter, Result>(
     store,
     isIdle: () => subscriberCount === 0,
     reload: () => refresh(),
-    async preload() {
-      await ensureCurrent();
+    async preload(read?: Database['read']) {
+      await ensureCurrent(read);
       return store.getState().data;
     },
     subscribe(listener: () => void) {
@@ -95,6 +95,30 @@ function createEntry<Parameter, Result>(
       isCurrent = false;
     },
   };
+}
+
+/** Preloads `entries` concurrently within one `database.read`, so that their round trips to SQLite overlap. */
+export async function preloadTogether(
+  database: Database,
+  entries: Pick<QueryEntry<unknown>, 'preload'>[],
+): Promise<void> {
+  const operations: Promise<unknown>[] = [];
+  const ormPromise = new Promise<Orm>((resolve, reject) => {
+    database
+      .read((orm) => {
+        resolve(orm);
+        return Promise.allSettled(operations);
+      })
+      .catch(reject);
+  });
+  const read: Database['read'] = (operation) => {
+    const result = ormPromise.then(operation);
+    operations.push(result);
+    return result;
+  };
+  // Each entry stores its own error. With every entry cached, nothing else handles this one.
+  ormPromise.catch(() => {});
+  await Promise.all(entries.map((entry) => entry.preload(read)));
 }
 
 export type QueryAccessor<Parameter, Result> = (

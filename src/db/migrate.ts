@@ -14,7 +14,7 @@ async function dropTriggers(connection: SqlConnection): Promise<void> {
 
 /**
  * Applies all pending migrations in one transaction, so a failure leaves the database as the previous release wrote
- * it. `user_version` counts the applied ones.
+ * it. `user_version` counts the applied ones. Foreign keys are left off after a migration.
  */
 export async function migrateDatabase(
   connection: SqlConnection,
@@ -26,6 +26,8 @@ export async function migrateDatabase(
     throw new NewerDatabaseError(`user_version ${appliedCount} exceeds migration count ${migrations.length}`);
   }
   if (appliedCount === migrations.length) return;
+  // A migration that rebuilds a table drops the old one, which would cascade with foreign keys on.
+  await connection.execute('PRAGMA foreign_keys = OFF');
   await runInTransaction(connection, async () => {
     for (const statements of migrations.slice(appliedCount)) {
       // Before each migration, since the released 0001 creates triggers of its own.

@@ -5,11 +5,14 @@ import type { Device } from './device';
 export const systemDevice: Device = {
   platform: Platform.OS,
   platformVersion: String(Platform.Version),
-  getLocale: () => ({
-    languageTags: getLocales().map((locale) => locale.languageTag),
-    regionCode: getLocales()[0].regionCode,
-    uses24HourClock: getCalendars()[0].uses24hourClock,
-  }),
+  getLocale() {
+    const locales = getLocales();
+    return {
+      languageTags: locales.map((locale) => locale.languageTag),
+      regionCode: locales[0].regionCode,
+      uses24HourClock: getCalendars()[0].uses24hourClock,
+    };
+  },
   subscribeToForeground(listener) {
     const subscription = AppState.addEventListener('change', (state) => {
       if (state === 'active') listener();

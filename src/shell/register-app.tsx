@@ -8,6 +8,7 @@ import type { PlatformServices } from '@/services/services';
 import { loadFontsOnce } from '@/theme/font-assets';
 import { AppRouter } from './app-router';
 import { createServices } from './create-services';
+import { preloadLaunchData } from './preload-launch-data';
 import { ServicesProvider } from './services-provider';
 
 /** Starts the app on `platform`. `Wrapper` surrounds the whole interface. */
@@ -15,9 +16,10 @@ export function registerApp(
   platform: PlatformServices,
   Wrapper: ComponentType<{ children: ReactNode }> = Fragment,
 ): void {
-  // Both load off the JavaScript thread while React starts. `StartupGate` waits for them, and explains a failure.
-  void Promise.allSettled([platform.database.read(async () => {}), loadFontsOnce()]);
   const services = createServices(platform);
+  // These run off the JavaScript thread while React starts. `StartupGate` waits for them, and explains a failure.
+  void preloadLaunchData(services.database, services.clock.getNow());
+  void loadFontsOnce();
   captureUncaughtErrors(services);
   void preventAutoHideAsync();
   registerRootComponent(() => (

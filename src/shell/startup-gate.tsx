@@ -5,11 +5,11 @@ import { Button } from '@/components/button';
 import { EmptyState } from '@/components/states';
 import { NewerDatabaseError } from '@/db/migrate';
 import { describeFailure } from '@/i18n/describe-failure';
-import { preloadTripGroups } from '@/modules/plan/use-trip-groups';
 import { settingsQuery } from '@/modules/settings/settings-repository';
 import { useServices } from '@/services/services-context';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { loadFontsOnce } from '@/theme/font-assets';
+import { preloadLaunchData } from './preload-launch-data';
 
 /** Keeps the splash screen until fonts and the trips are loaded, and explains a database that fails to open. */
 export function StartupGate({ children }: { children: ReactNode }) {
@@ -22,7 +22,11 @@ export function StartupGate({ children }: { children: ReactNode }) {
   const isSettled = isDatabaseOpen ? isRecoveryQueued : isPreloaded && Boolean(settings.error);
 
   useEffect(() => {
-    const tasks = [loadFontsOnce(), services.removeTemporaryFilesOnce(), preloadTripGroups(services)];
+    const tasks = [
+      loadFontsOnce(),
+      services.removeTemporaryFilesOnce(),
+      preloadLaunchData(services.database, services.minuteSource.getSnapshot().instant),
+    ];
     void Promise.all(tasks).then(() => {
       setIsPreloaded(true);
       if (!isDatabaseOpen) return;

@@ -12,6 +12,7 @@ export async function openDatabaseAsync(fileName, _options, directory) {
       },
       finalizeAsync: async () => {},
     }),
+    execAsync: async (sql) => void (await connection.execute(sql)),
     closeAsync: connection.close,
   };
 }

@@ -1,18 +1,9 @@
 import { useMemo, useState } from 'react';
 import { useLiveQuery, type LiveQueryResult } from '@/services/hooks/use-live-query';
 import { useNow } from '@/services/hooks/use-now';
-import type { Services } from '@/services/services';
 import { tripListQuery } from '../trips/trip-repository';
 import { getUtcDayStart, nearbyBookingsQuery } from './plan-queries';
 import { groupTrips, type TripGroups } from './trip-groups';
-
-/** Reads what `useTripGroups` needs, so that its first render has data. It never rejects. */
-export function preloadTripGroups({ database, minuteSource }: Pick<Services, 'database' | 'minuteSource'>) {
-  return Promise.all([
-    tripListQuery(database, undefined).preload(),
-    nearbyBookingsQuery(database, getUtcDayStart(minuteSource.getSnapshot().instant)).preload(),
-  ]);
-}
 
 /** Returns all trips with their Today, Now and Next, current to the minute. */
 export function useTripGroups(): LiveQueryResult<TripGroups> {

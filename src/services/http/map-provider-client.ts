@@ -1,21 +1,10 @@
-import * as z from '@/lib/zod.prebundled';
 import type { HttpClientOptions } from '../app-config';
 import { MapProviderError, type OfflineMapManager } from '../offline-map-manager';
+import { styleSchema, tileJsonSchema } from './map-provider-schemas';
 
 /** No tile, glyph range, sprite or JSON document starts with a tag. */
 const HTML_START_PATTERN = /^\s*<[!?a-z]/i;
 const SNIFFED_BYTE_COUNT = 256;
-
-const styleSchema = z.object({
-  sources: z.record(z.string(), z.looseObject({ type: z.string(), url: z.string().optional() })),
-  glyphs: z.string(),
-  sprite: z.string().nullable().catch(null),
-});
-
-const tileJsonSchema = z.object({
-  tiles: z.tuple([z.string()], z.string()),
-  maxzoom: z.number().default(22),
-});
 
 /** The requests that every `OfflineMapManager` makes through `fetch`. */
 export function createMapProviderClient(

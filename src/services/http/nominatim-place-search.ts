@@ -1,9 +1,8 @@
 import { clamp } from 'es-toolkit/math';
-import * as z from '@/lib/zod.prebundled';
 import { HOUR_MS } from '@/lib/offset-date-time';
-import { latitudeSchema, longitudeSchema } from '@/lib/validation';
 import type { HttpClientOptions } from '../app-config';
-import type { PlaceSearch, PlaceSearchRequest, PlaceSearchResult } from '../place-search';
+import type { PlaceSearch, PlaceSearchRequest } from '../place-search';
+import { parseSearchResults } from './nominatim-results';
 import { parseRetryAfterMs } from './retry-after';
 
 const RESULT_LIMIT = 8;
@@ -11,36 +10,6 @@ const REQUEST_TIMEOUT_MS = 10_000;
 const REFUSAL_STATUSES = [403, 429];
 const INITIAL_BACKOFF_MS = 30_000;
 const MAX_BACKOFF_MS = HOUR_MS;
-
-const decimalSchema = z.union([z.number(), z.string().trim().min(1).transform(Number)]);
-const optionalTextSchema = z.string().trim().optional().catch(undefined);
-
-const recordSchema = z.object({
-  display_name: z.string().trim().min(1),
-  name: optionalTextSchema,
-  lat: decimalSchema.pipe(latitudeSchema),
-  lon: decimalSchema.pipe(longitudeSchema),
-  osm_type: optionalTextSchema,
-  osm_id: z.union([z.number(), z.string()]).nullish(),
-  address: z.record(z.string(), optionalTextSchema).catch({}),
-});
-
-function convertRecord(record: z.output<typeof recordSchema>): PlaceSearchResult {
-  const { display_name: displayName, address, lat, lon } = record;
-  // A house has no name, and its display name starts with the house number and the street.
-  const name = record.name || /^(?:\d[^,]*,)?[^,]+/.exec(displayName)?.[0] || displayName;
-  const remainder = `${displayName},`.startsWith(`${name},`)
-    ? displayName.slice(name.length + 1)
-    : displayName;
-  return {
-    name,
-    address: remainder.trim() || null,
-    city: address.city ?? address.town ?? address.village ?? null,
-    lat,
-    lon,
-    osmId: record.osm_type && record.osm_id ? `${record.osm_type}/${record.osm_id}` : null,
-  };
-}
 
 function buildSearchUrl({ serverUrl, query, language, viewbox }: PlaceSearchRequest): string {
   const parameters = new URLSearchParams({
@@ -82,12 +51,7 @@ export function createNominatimPlaceSearch({ config, fetch }: HttpClientOptions)
       if (REFUSAL_STATUSES.includes(response.status)) startBackoff(request.serverUrl, response);
       if (!response.ok) throw new Error(`place search responded with HTTP status ${response.status}`);
       backoffByServer.delete(request.serverUrl);
-      return z
-        .array(z.unknown())
-        .parse(await response.json())
-        .slice(0, RESULT_LIMIT)
-        .flatMap((record) => recordSchema.safeParse(record).data ?? [])
-        .map(convertRecord);
+      return parseSearchResults(await response.json(), RESULT_LIMIT);
     },
   };
 }
