@@ -73,7 +73,7 @@ const nodeOptions = {
 const FAULT_INJECTION_DIRECTORY = '<rootDir>/test/integration/fault-injection/';
 
 module.exports = {
-  testTimeout: 300_000,
+  testTimeout: 180_000,
   // The default leaves one core idle, which is half of a small machine.
   maxWorkers: '100%',
   projects: [

@@ -11,6 +11,7 @@ const STEP_TIMEOUT_MS = 60_000;
 
 export default defineConfig({
   testDir: 'test/e2e',
+  globalSetup: require.resolve('./test/e2e/support/global-setup'),
   projects: [
     { name: 'flows', grepInvert: TOUR_PATTERN },
     { name: 'tours', grep: TOUR_PATTERN },

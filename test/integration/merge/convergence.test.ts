@@ -241,4 +241,4 @@ test('three phones that edit, delete and exchange files at random converge, and 
     numRuns: RUN_COUNT,
     endOnFailure: true,
   });
-}, 600_000);
+});

@@ -169,4 +169,4 @@ test('a file with any history imports, merges and can be sent on', async () => {
     numRuns: Number(process.env.MERGE_RUN_COUNT ?? 10),
     endOnFailure: true,
   });
-}, 300_000);
+});

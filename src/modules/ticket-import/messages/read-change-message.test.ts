@@ -160,7 +160,7 @@ test('no confirmation is taken for a cancellation or a delay', async () => {
     if (summaries.length > 0) names.push(name);
   }
   expect(names).toEqual(['flight-schedule-change.txt']);
-}, 30_000);
+});
 
 test('any mix of the messages’ words reads without an error', async () => {
   const words = MESSAGES.flatMap(([text]) => text.split(' '));
@@ -174,4 +174,4 @@ test('any mix of the messages’ words reads without an error', async () => {
     }
   });
   await fc.assert(property, { seed: 16, numRuns: 300 });
-}, 30_000);
+});

@@ -89,4 +89,4 @@ test('in any order, in turn or at once, each traveller ends with their latest pa
     if (!isOneImport) expect(booking.delayMinutes).toBe((hour - 11) * 60 || null);
   });
   await fc.assert(property, { seed: 16, numRuns: 60 });
-}, 60_000);
+});
