@@ -3,6 +3,8 @@ import { memoize } from 'es-toolkit/function';
 import { sumBy } from 'es-toolkit/math';
 import { buildNameKey, type KeyKind } from '@/modules/places/cities/city-table-format';
 import { buildPhoneticKey } from '@/modules/places/name-index';
+import { listDistrictNames } from './districts';
+import { respellName } from './pronunciation';
 import type { SourceCity } from './source-cities';
 
 /** Russian names for which the scoring below prefers another Cyrillic spelling. This list is model-written. */
@@ -127,6 +129,8 @@ export function listNameKeys(
 ): Map<string, KeyKind> {
   const kindsByKey = new Map<string, KeyKind>();
   if (!russianName) kindsByKey.set(buildPhoneticKey(buildNameKey(city.name)), 'phonetic');
+  const respelledName = respellName(city.name, city.countryCode);
+  if (respelledName) kindsByKey.set(buildPhoneticKey(buildNameKey(respelledName)), 'phonetic');
   const aliases = city.alternateNames.filter(
     (name) =>
       RUSSIAN_NAME_PATTERN.test(name) ||
@@ -146,6 +150,8 @@ export function listNameKeys(
       getLocalNamePattern(city.countryCode)?.test(name) && !RUSSIAN_NAME_PATTERN.test(name);
     for (const name of city.alternateNames.filter(isLocalName)) kindsByKey.set(buildNameKey(name), 'alias');
   }
+  for (const key of listDistrictNames(getCityKey(city)).map(buildNameKey))
+    if (!mainKeys.has(key)) kindsByKey.set(key, 'alias');
   const names = [
     city.name,
     city.asciiName,

@@ -28,6 +28,9 @@ test.each([
   ['Rome, New York', ['Rome IT', 'New York US'], []],
   ['Суздаль, Плес, Мышкин', ['Suzdal RU', 'Plyos RU', 'Myshkin RU'], []],
   ['Монтальчино, Пиенца', ['Montalcino IT', 'Pienza IT'], []],
+  ["Сан-Квирико-д'Орча", ["San Quirico d'Orcia IT"], []],
+  ['Монмартр, Shinjuku', ['Paris FR', 'Tokyo JP'], []],
+  ['Trastevere, Rome', ['Rome IT'], []],
   ['Hallstatt', ['Hallstatt AT'], []],
   ['Madrid, Toledo, Córdoba', ['Madrid ES', 'Toledo ES', 'Córdoba ES'], []],
   ['Spain: Valencia', ['Valencia ES'], ['Europe/Madrid']],
@@ -69,6 +72,7 @@ test.each([
 
 test.each([
   ['Via Roma 5, Firenze', 'Florence IT'],
+  ['Rua de São Miguel 5, Alfama', 'Lisbon PT'],
   ['via roma 5 firenze', 'Florence IT'],
   ['Rue de Rome 5, 75008 Paris', 'Paris FR'],
   ['Taya Hatun Sokak No:5, Fatih, 34120 Istanbul, Turkey', 'Istanbul TR'],

@@ -93,14 +93,14 @@ function findNameSpans(table: CityTable, words: string[]) {
   }
   const key = words.join(' ');
   if (
-    spans.length > 0 ||
+    spans.some(({ start, end }) => end - start === words.length) ||
     key.length < MIN_PHONETIC_KEY_LENGTH ||
     !/[а-я]/.test(key) ||
     words.some(isGenericWord)
   )
     return spans;
   const matches = table.findBySound(key);
-  return hasMatches(matches) ? [{ start: 0, end: words.length, matches }] : [];
+  return hasMatches(matches) ? [{ start: 0, end: words.length, matches }] : spans;
 }
 
 const isWellKnown = ({ cities, regions }: NameMatches) =>

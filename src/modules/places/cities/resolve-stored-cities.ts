@@ -17,7 +17,7 @@ import type { TableServices } from '../asset-table';
 import { loadCityResolver, type CityResolver, type Destination } from './city-resolver';
 
 /** Increment after a change of the table or of the matching rules. Every stored trip is then resolved again. */
-const RESOLVER_VERSION = 3;
+const RESOLVER_VERSION = 4;
 /** Screens read first. */
 const READ_PRIORITY = -1;
 
