@@ -43,7 +43,7 @@ function mapMovedDates({ kind, fromDate, toDate, lastDate = fromDate }: PlanMove
 /** A ticket has not changed with the plan, and a stay or a rental belongs to more days than a swap moves. */
 export function listMoveCandidates(bookings: readonly Booking[], move: PlanMove): MoveCandidate[] {
   const newDates = mapMovedDates(move);
-  return listLiveBookings(bookings).flatMap((booking) => {
+  const candidates = listLiveBookings(bookings).flatMap((booking) => {
     const oldDate = getLocalDate(booking.startAt);
     const newDate = newDates.get(oldDate);
     if (!newDate) return [];
@@ -54,6 +54,9 @@ export function listMoveCandidates(bookings: readonly Booking[], move: PlanMove)
     const isSelectedByDefault = !hasTicket && !(spansDays && move.kind === 'swap');
     return { booking, oldDate, newDate, hasTicket, isSelectedByDefault };
   });
+  const getInstant = ({ booking }: MoveCandidate) =>
+    booking.startInstant + (booking.isAllDay ? (booking.dayPosition ?? 0) : 0);
+  return candidates.sort((first, second) => getInstant(first) - getInstant(second));
 }
 
 export function listNoteEdits(

@@ -147,12 +147,12 @@ test('no stop goes between two timed rows with no time between them, or before a
   expect(titles).toEqual(['Visited', 'Tour', 'Lunch', 'Midway', 'No pin', 'By the hotel']);
 });
 
-test('no stop is moved into the night', async () => {
+test.each(['19:30', '21:30'])('no stop is moved into the night, or after a concert at %s', async (time) => {
   const { titles } = await orderDay([
     HOTEL,
     createStop('Sunrise', createPlace(30, 0), '05:00'),
     { ...createStop('By the hotel', createPlace(1, 0)), dayPosition: 5e7 },
-    createStop('Concert', createPlace(30, 1), '21:30'),
+    createStop('Concert', createPlace(30, 1), time),
   ]);
   expect(titles).toEqual(['Sunrise', 'By the hotel', 'Concert']);
 });

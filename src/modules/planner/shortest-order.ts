@@ -19,6 +19,8 @@ export const MAX_ORDERED_STOP_COUNT = 60;
 const MIN_GAP_MS = 30 * MINUTE_MS;
 /** No stop is moved before a row that starts earlier, or after one that starts later. */
 const DAYTIME = { start: '08:00', end: '21:00' };
+/** Nor after a dinner or a show that starts this late, since sights have closed when it ends. */
+const EVENING_ACTIVITY_TIME = '18:00';
 const MIN_SAVING_METERS = 1;
 
 /** The rows between two fixed points of a day. */
@@ -63,7 +65,8 @@ function splitIntoGaps(rows: PlanRow[]): Gap[] {
 
 function canTakeStops({ previousRow, nextRow, rows }: Gap, day: PlanDay, now: number): boolean {
   if (rows.some(isOrderableRow)) return true;
-  if (previousRow && getLocalTime(previousRow.dateTime) >= DAYTIME.end) return false;
+  const latestTime = previousRow?.category === 'activity' ? EVENING_ACTIVITY_TIME : DAYTIME.end;
+  if (previousRow && getLocalTime(previousRow.dateTime) >= latestTime) return false;
   if (!nextRow) return day.night?.kind !== 'transit' || previousRow?.booking !== day.night.booking;
   const isOnBoard = nextRow.category === 'transport' && nextRow.kind === 'end';
   const isPast =

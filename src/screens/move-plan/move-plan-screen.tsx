@@ -34,9 +34,11 @@ export function MovePlanScreen({ tripId, move }: { tripId: string; move: PlanMov
   const bookingsResult = useLiveQuery(tripBookingsQuery, tripId);
   const notesResult = useLiveQuery(dayNotesQuery, tripId);
   const [choices, setChoices] = useState<Record<string, boolean>>({});
+  // Once applied, the live bookings would describe a second move while the screen closes.
+  const [appliedCandidates, setAppliedCandidates] = useState<MoveCandidate[] | null>(null);
   const candidates = useMemo(
-    () => listMoveCandidates(bookingsResult.data ?? [], move),
-    [bookingsResult.data, move],
+    () => appliedCandidates ?? listMoveCandidates(bookingsResult.data ?? [], move),
+    [appliedCandidates, bookingsResult.data, move],
   );
   const noteEdits = listNoteEdits(notesResult.data ?? [], move);
   const isSwap = move.kind === 'swap';
@@ -56,8 +58,10 @@ export function MovePlanScreen({ tripId, move }: { tripId: string; move: PlanMov
 
   async function applyMove() {
     const edits = { tripId, noteEdits, bookingEdits: await createMoveEdits(candidates.filter(isSelected)) };
+    setAppliedCandidates(candidates);
     if (await applyUndoableEdits(edits, isSwap ? t('planner.swap.done', dates) : t('planner.shift.done')))
       navigateBack();
+    else setAppliedCandidates(null);
   }
 
   function describeCandidate(candidate: MoveCandidate) {
