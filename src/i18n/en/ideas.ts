@@ -17,7 +17,7 @@ export default {
   unpinned_one: '{{count}} idea has no pin',
   unpinned_other: '{{count}} ideas have no pin',
   findPins: 'Find pins',
-  fromStay: '{{distance}} from your hotel',
+  fromStay: '{{distance}} from your stay',
   keptDetails: 'All its details are kept, and return to the plan when you pick a day.',
   pickDay: 'Pick a day',
   pickDayFor: 'Pick a day: {{title}}',

@@ -117,7 +117,12 @@ export async function proposeIdeas(
     );
     const [result] = results;
     if (!result) return { input, guess: null };
-    const place = convertToPlaceInput(result.place, getPlaceName(result.place, language) ?? input.title);
+    const name = getPlaceName(result.place, language) ?? input.title;
+    // A row shows its place's name only when that differs from its title.
+    const place = convertToPlaceInput(
+      result.place,
+      getTitleKey(name) === getTitleKey(input.title) ? input.title : name,
+    );
     const match = ideaInputSchema.parse({
       ...input,
       type: suggestBookingType(result.place.kind) ?? input.type,

@@ -11,7 +11,7 @@ import { describeWalkTime } from '@/modules/routing/describe-walk';
 import { buildWalkQuery } from '@/modules/routing/use-walks';
 import { useServices } from '@/services/services-context';
 
-/** Returns the line under an idea's title, such as "9 min walk from your hotel". */
+/** Returns the line under an idea's title, such as "9 min walk from your stay". */
 export function useIdeaSummary({ type, place }: Idea, bookings: Booking[]): string {
   const { t } = useTranslation();
   const formatter = useFormatter();
@@ -27,6 +27,6 @@ export function useIdeaSummary({ type, place }: Idea, bookings: Booking[]): stri
   if (!from) return to.address ?? t(`bookingTypes.${type}.name`);
   const distance =
     describeWalkTime(t, formatter, walk ?? undefined) ??
-    formatter.formatDistance(measureDistanceMeters(from, to));
+    formatter.formatDistance(walk?.distanceMeters ?? measureDistanceMeters(from, to));
   return t('ideas.fromStay', { distance });
 }

@@ -1,6 +1,6 @@
 import { Fragment } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, useWindowDimensions } from 'react-native';
+import { ScrollView, View, useWindowDimensions } from 'react-native';
 import { Banner } from '@/components/banner';
 import { Card, Divider } from '@/components/card';
 import { LoadingState } from '@/components/states';
@@ -23,10 +23,11 @@ const MAX_WINDOW_FRACTION = 0.25;
 interface NearbyListProps {
   rows: NearbyWalk<MapPlace>[];
   isFromUser: boolean;
+  isOutdated: boolean;
   onSelect(place: MapPlace): void;
 }
 
-function NearbyList({ rows, isFromUser, onSelect }: NearbyListProps) {
+function NearbyList({ rows, isFromUser, isOutdated, onSelect }: NearbyListProps) {
   const { t } = useTranslation();
   const formatter = useFormatter();
   const { getKindLabel } = usePlaceText();
@@ -62,6 +63,12 @@ function NearbyList({ rows, isFromUser, onSelect }: NearbyListProps) {
           </Fragment>
         ))}
       </ScrollView>
+      {/* It covers the rows, since a change of the card's height would move the map's centre. */}
+      {isOutdated && (
+        <View className="absolute inset-0 rounded-card bg-card">
+          <LoadingState />
+        </View>
+      )}
     </Card>
   );
 }
@@ -73,7 +80,7 @@ interface NearbyCardProps extends Pick<NearbyListProps, 'onSelect'> {
 
 /** The places of the selected chip, nearest first, or why there are none. */
 export function NearbyCard({
-  nearby: { category, list, isError, reload },
+  nearby: { category, list, isOutdated, isError, reload },
   indexStatus,
   onSelect,
 }: NearbyCardProps) {
@@ -101,7 +108,14 @@ export function NearbyCard({
       {!isIncomplete && list?.rows.length === 0 && (
         <Banner icon="search" message={t('mapSearch.nearby.empty')} />
       )}
-      {list && list.rows.length > 0 && <NearbyList key={category} {...list} onSelect={onSelect} />}
+      {list && list.rows.length > 0 && (
+        <NearbyList
+          key={category}
+          rows={list.rows}
+          isFromUser={list.origin.isUser}
+          {...{ isOutdated, onSelect }}
+        />
+      )}
     </>
   );
 }

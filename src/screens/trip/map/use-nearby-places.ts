@@ -14,6 +14,8 @@ const FRAMED_PLACE_COUNT = 3;
 const MAX_FRAME_ZOOM = 16.5;
 /** The list keeps its order until the origin moves this far. */
 const MIN_ORIGIN_SHIFT_METERS = 40;
+/** After a longer move, the previous rows are hidden while the next ones load. */
+const MAX_STALE_METERS = 150;
 
 interface NearbyOptions {
   viewport: MapViewport | null;
@@ -53,7 +55,7 @@ export function useNearbyPlaces({ viewport, position, indexStatus, isPaused, onF
       indexStatus?.state === 'indexing'
         ? listStraightWalks(origin, places)
         : await orderByWalk(services, origin, places, signal);
-    return { rows, isFromUser: origin.isUser };
+    return { rows, origin };
   }
 
   const { category = null, origin = null, followsView } = request ?? {};
@@ -85,6 +87,7 @@ export function useNearbyPlaces({ viewport, position, indexStatus, isPaused, onF
     /** Undefined while loading, and null where nothing is indexed. */
     list,
     places,
+    isOutdated: Boolean(list && origin && estimateDistanceMeters(list.origin, origin) > MAX_STALE_METERS),
     isError,
     reload: () => void refetch(),
     selectCategory(selected: PlaceCategory | null, isViewChosen = true) {
