@@ -13,8 +13,8 @@ const MAX_BYTECODE_BYTES = Math.floor(10.3 * 1024 ** 2);
 const EXPECTED_FONT_COUNT = 5;
 /** These run in the WebView, and must stay out of the Hermes bundle. */
 const READER_SOURCE_PATTERN = /pdfjs-dist|zxing-wasm|tesseract\.js|reader-assets/;
-/** An import from `zod` itself, and not from `zod.prebundled.ts`, would bring the whole package. */
-const ZOD_SOURCE_PATTERN = /node_modules\/zod\//;
+/** An import from one of these itself, and not from its prebundled module, would bring the whole package. */
+const PREBUNDLED_SOURCE_PATTERN = /node_modules\/(zod|@zip\.js|react-native-qrcode-svg)\//;
 
 interface PlatformMetadata {
   bundle: string;
@@ -83,7 +83,9 @@ export async function checkBundles(outputDirectory: string): Promise<void> {
     );
     assert.equal(assets.filter(({ ext }) => ext === 'ttf').length, EXPECTED_FONT_COUNT);
     assert.deepEqual(
-      sources.filter((source) => READER_SOURCE_PATTERN.test(source) || ZOD_SOURCE_PATTERN.test(source)),
+      sources.filter(
+        (source) => READER_SOURCE_PATTERN.test(source) || PREBUNDLED_SOURCE_PATTERN.test(source),
+      ),
       [],
     );
     const assetPaths = assets.map((asset) => path.join(outputDirectory, asset.path));
