@@ -3,7 +3,7 @@ import type { Bounds } from './geo';
 import { subtractBounds } from './subtract-bounds';
 
 /** Web Mercator ends just beyond this latitude. */
-export const MAX_MAP_LATITUDE = 85.05;
+const MAX_MAP_LATITUDE = 85.05;
 
 /** The URL templates of a vector map, and the deepest zoom for which its source has tiles. */
 export interface MapResourceUrls {

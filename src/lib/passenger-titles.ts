@@ -1,5 +1,5 @@
 /** Forms of address and airlines' passenger type codes that tickets print beside a name, in lower case. */
-export const PASSENGER_TITLES =
+const PASSENGER_TITLES =
   'mr mrs ms miss mstr mx dr prof herr frau mme mlle sra srta dhr mevr г-н г-жа adt chd inf'.split(' ');
 
 /** Airlines also append these titles with no space. Few given names end so, and those that do are short. */

@@ -57,7 +57,7 @@ function encodePlace(place: PlaceInput | null, other: PlaceInput | null): string
 }
 
 /** The start of an all-day booking is a date. */
-export function encodeStart({ startAt, isAllDay }: BookingInput): string {
+function encodeStart({ startAt, isAllDay }: BookingInput): string {
   return isAllDay ? getLocalDate(startAt) : startAt;
 }
 

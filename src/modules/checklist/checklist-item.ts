@@ -2,7 +2,7 @@ import * as z from '@/lib/zod.prebundled';
 import { createOptionalTextSchema, createRequiredTextSchema } from '@/lib/validation';
 import type { RecordIdentity } from '../records/record';
 
-export const MAX_ITEM_TITLE_LENGTH = 200;
+const MAX_ITEM_TITLE_LENGTH = 200;
 export const MAX_GROUP_NAME_LENGTH = 60;
 
 export const checklistEntrySchema = z.object({

@@ -32,7 +32,7 @@ export function isKnownCurrency(code: string): boolean {
 }
 
 /** ISO 4217 gives two places to the currencies that the library counts in fifths. */
-export function getDecimalPlaceCount(currency: string): number {
+function getDecimalPlaceCount(currency: string): number {
   const definition = CURRENCIES[currency];
   return definition?.base === 10 ? definition.exponent : 2;
 }

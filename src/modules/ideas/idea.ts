@@ -10,7 +10,6 @@ import type { RecordFiles, RecordIdentity } from '../records/record';
 
 /** The booking types that can be any-time. */
 export const IDEA_TYPES = ['sight', 'restaurant', 'walk', 'event'] as const satisfies BookingType[];
-export type IdeaType = (typeof IDEA_TYPES)[number];
 
 /** In one trip. */
 export const MAX_IDEA_COUNT = 10_000;

@@ -7,7 +7,7 @@ import type { Services } from '@/services/services';
 import type { RecordIdentity } from '../records/record';
 import { defineRecordRepository } from '../records/record-repository';
 
-export const MAX_DAY_NOTE_LENGTH = 2_000;
+const MAX_DAY_NOTE_LENGTH = 2_000;
 
 export const dayNoteSchema = z.object({
   date: plainDateSchema,

@@ -43,7 +43,7 @@ export interface TripMoment {
 }
 
 /** Whether `item` says what happens, as opposed to only keeping a ticket at hand. */
-export function isMainItem({ status }: PinnedItem): boolean {
+function isMainItem({ status }: PinnedItem): boolean {
   return status === 'now' || status === 'missed' || status === 'next' || status === 'then';
 }
 

@@ -16,7 +16,7 @@ import {
 type ChangeServices = Pick<Services, 'database' | 'clock'>;
 
 /** Builds a change from the stored booking and writes it, in one transaction. */
-export function changeBooking(
+function changeBooking(
   { database, clock }: ChangeServices,
   bookingId: string,
   buildChangeSet: (booking: Booking) => ChangeSet,

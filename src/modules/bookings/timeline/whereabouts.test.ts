@@ -1,13 +1,7 @@
 import { HOUR_MS } from '@/lib/offset-date-time';
 import { buildResolvedTrip, createPlace } from '../../../../test/support/journeys';
 import { buildTravellerTimeline } from './traveller-timeline';
-import {
-  estimateLocationAt,
-  findHomeDeparture,
-  findWhereabouts,
-  isHomePlace,
-  listDayCities,
-} from './whereabouts';
+import { estimateLocationAt, findHomeDeparture, findWhereabouts, listDayCities } from './whereabouts';
 
 const NEW_YORK = 'America/New_York';
 
@@ -111,8 +105,7 @@ test.each([
 
 describe('home', () => {
   test('is where the first leg starts', () => {
-    const { place, toPlace } = findHomeDeparture(timeline).booking;
-    expect([place, toPlace].map((end) => isHomePlace(timeline, end))).toEqual([true, false]);
+    expect(findHomeDeparture(timeline).booking).toBe(timeline.legs[0].booking);
   });
 
   test('may have an airport hotel, when the last leg returns there', () => {

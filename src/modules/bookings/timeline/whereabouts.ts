@@ -4,14 +4,12 @@ import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { DAY_MS } from '@/lib/offset-date-time';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import { getWallClockMs } from '@/lib/time-zone';
-import type { Place } from '../../places/place';
 import { findLatestLeg, getStartInstant, isTour, type Leg } from './legs';
 import {
   REGION_RADIUS_METERS,
   createLocation,
   isBeyond,
   isSamePlace,
-  isWithin,
   measureSeparationMeters,
   type TravellerLocation,
 } from './location';
@@ -143,10 +141,3 @@ export const findHomeDeparture = memoizeByReference(
       : null;
   },
 );
-
-/** Whether `place` is where the traveller leaves from, or in the same region. */
-export function isHomePlace(timeline: TravellerTimeline, place: Place): boolean {
-  const home = findHomeDeparture(timeline)?.origin;
-  if (!home) return false;
-  return isWithin(measureSeparationMeters(createLocation(place, home.timeZone), home), REGION_RADIUS_METERS);
-}

@@ -38,7 +38,7 @@ export type RegionRow = [
   bounds: Bounds,
 ];
 
-export const KEY_KINDS = ['name', 'alias', 'phonetic', 'region'] as const;
+const KEY_KINDS = ['name', 'alias', 'phonetic', 'region'] as const;
 export type KeyKind = (typeof KEY_KINDS)[number];
 
 const padLength = (byteLength: number) => Math.ceil(byteLength / 4) * 4;

@@ -56,7 +56,7 @@ export function createTileLoader(readTileGraph: ReadTileGraph): LoadTile {
   };
 }
 
-export function getNodePoint(tile: GraphTile, node: number): Point {
+function getNodePoint(tile: GraphTile, node: number): Point {
   return { x: tile.originX + (tile.nodeX[node] ?? 0), y: tile.originY + (tile.nodeY[node] ?? 0) };
 }
 
