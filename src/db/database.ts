@@ -57,15 +57,20 @@ export function createDatabase(openConnection: () => Promise<SqlConnection>): Da
       mutex.runExclusive(async () => operation((await getSession()).orm), priority),
     async write(operation) {
       const changes: Change[] = [];
-      const result = await mutex.runExclusive(async () => {
+      const { result, notification } = await mutex.runExclusive(async () => {
         const { connection, orm } = await getSession();
-        return runInTransaction(connection, async () =>
+        const result = await runInTransaction(connection, async () =>
           operation({ orm, recordChange: (change) => changes.push(change) }),
         );
+        // Listeners start before the mutex is released, so that their reads run in order of priority. The
+        // transaction has committed, so a listener's failure must not reject the write.
+        const notifiedListeners = changes.length > 0 ? [...listeners] : [];
+        return {
+          result,
+          notification: Promise.allSettled(notifiedListeners.map(async (listener) => listener(changes))),
+        };
       });
-      // The transaction has committed, so a listener's failure must not reject the write.
-      if (changes.length > 0)
-        await Promise.allSettled([...listeners].map(async (listener) => listener(changes)));
+      await notification;
       return result;
     },
     subscribe(listener) {

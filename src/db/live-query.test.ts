@@ -41,6 +41,18 @@ test('the latest subscription reads before earlier ones and before waiting backg
   expect(readNames).toEqual(['running', 'top', 'covered', 'background']);
 });
 
+test('after a commit, an incremental update reads first, and then the latest subscription', async () => {
+  const database = createDatabase(openSqliteConnection);
+  const readNames = [];
+  const query = { load: async (_orm, name) => readNames.push(name), isAffectedBy: () => true };
+  defineLiveQuery({ ...query })(database, 'covered').subscribe(() => {});
+  defineLiveQuery({ ...query, update: query.load })(database, 'incremental').subscribe(() => {});
+  defineLiveQuery({ ...query })(database, 'top').subscribe(() => {});
+  await waitForReads(database);
+  await commitChange(database);
+  expect(readNames.slice(3)).toEqual(['incremental', 'top', 'covered']);
+});
+
 test('a preloaded result serves the first subscriber, unless a commit has outdated it', async () => {
   const database = createDatabase(openSqliteConnection);
   let readCount = 0;

@@ -49,12 +49,14 @@ function createEntry<Parameter, Result>(
 
   function refresh(changes?: Change[], read = database.read) {
     isCurrent = true;
+    // An update reads only the changed records, which are what the user waits to see.
+    const readPriority = changes && query.update ? Infinity : priority;
     // The store is read and set under the database mutex, so no refresh replaces a newer result.
     return read(async (orm) => {
       const { data, error } = store.getState();
       const update = changes && data !== undefined && !error && query.update?.(orm, parameter, data, changes);
       store.setState({ data: await (update || query.load(orm, parameter)), error: undefined });
-    }, priority).catch((error: unknown) => store.setState({ error }));
+    }, readPriority).catch((error: unknown) => store.setState({ error }));
   }
 
   function ensureCurrent(read?: Database['read']) {

@@ -1,6 +1,6 @@
 import { expect, test } from './support/fixtures';
 
-test('a link opens a large trip on Today, and its earlier days follow', async ({ app, page }) => {
+test('a link opens a large trip on Today, and its earlier days follow @tour', async ({ app, page }) => {
   await app.launch({ now: '2027-06-01T09:00:00+05:00' });
   const trip = await app.insertGeneratedTrip({ bookingCount: 300, startDate: '2027-04-20' });
   // Home is not shown, so it preloads nothing.

@@ -1,5 +1,5 @@
-import { router } from 'expo-router';
-import { useDeferredValue, useEffect, useMemo } from 'react';
+import { router, useFocusEffect } from 'expo-router';
+import { useCallback, useDeferredValue, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Card } from '@/components/card';
@@ -41,9 +41,12 @@ export function ActiveTripCard({ summary }: { summary: TripSummary }) {
   const openPlan = () => router.navigate(routes.tripPlan(trip.id));
 
   const { database, reportError } = useServices();
-  useEffect(
-    () => runAfterPaint(() => void preloadTripPlan(database, trip.id).catch(reportError)),
-    [database, reportError, trip.id],
+  // Below a linked screen, the long read would precede that screen's own.
+  useFocusEffect(
+    useCallback(
+      () => runAfterPaint(() => void preloadTripPlan(database, trip.id).catch(reportError)),
+      [database, reportError, trip.id],
+    ),
   );
 
   return (

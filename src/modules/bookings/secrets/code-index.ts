@@ -33,16 +33,17 @@ function listSourceOffsets(text: string): number[] {
  */
 export function createCodeIndex() {
   const shortKeys = new Set<string>();
+  const longKeys = new Set<string>();
   // Trying each key on each text would be quadratic.
-  const longKeysByPrefix = new Map<string, Set<string>>();
+  const longKeyPrefixes = new Set<string>();
   const longKeyLengths = new Set<number>();
   const keyFilter = createKeyFilter(normalizeCode);
 
   function addKey(key: string) {
     keyFilter.addKey(key);
     if (key.length < PREFIX_LENGTH) return void shortKeys.add(key);
-    const prefix = key.slice(0, PREFIX_LENGTH);
-    longKeysByPrefix.set(prefix, (longKeysByPrefix.get(prefix) ?? new Set<string>()).add(key));
+    longKeys.add(key);
+    longKeyPrefixes.add(key.slice(0, PREFIX_LENGTH));
     longKeyLengths.add(key.length);
   }
 
@@ -62,11 +63,10 @@ export function createCodeIndex() {
     const ranges: TextRange[] = [];
     let offsets: number[] | undefined;
     for (let index = 0; index + PREFIX_LENGTH <= normalizedText.length; index += 1) {
-      const keys = longKeysByPrefix.get(normalizedText.slice(index, index + PREFIX_LENGTH));
-      if (!keys) continue;
+      if (!longKeyPrefixes.has(normalizedText.slice(index, index + PREFIX_LENGTH))) continue;
       for (const length of longKeyLengths) {
         const key = normalizedText.slice(index, index + length);
-        if (!keys.has(key)) continue;
+        if (!longKeys.has(key)) continue;
         offsets ??= listSourceOffsets(text);
         ranges.push({
           start: offsets[index] as number,

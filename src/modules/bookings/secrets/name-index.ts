@@ -37,6 +37,7 @@ function splitCompoundWord(word: string): string[] {
 export function createNameIndex() {
   const names = new Set<string>();
   const keys = new Set<string>();
+  const keyPrefixes = new Set<string>();
   const stems = new Set<string>();
   const particleKeys = new Set<string>();
   const embeddedKeys = new Set<string>();
@@ -52,6 +53,7 @@ export function createNameIndex() {
       if (index > 0 && isParticle(word, words.slice(index + 1))) return void particleKeys.add(key);
       nameKeys.push(key);
       keys.add(key);
+      for (let end = 0; end <= key.length; end += 1) keyPrefixes.add(key.slice(0, end));
       if (getStem(key).length > 1) stems.add(getStem(key));
     });
     for (const key of [...nameKeys, nameKeys.join(''), [...nameKeys].reverse().join('')]) {
@@ -107,10 +109,12 @@ export function createNameIndex() {
 
   const startsName = (word: string, index: number, words: string[]) =>
     isNameWord(word) || isJoinedName(word, words[index + 1]);
+  /** Holds for every word that `startsName` accepts, whatever follows it, so one lookup rejects most words. */
+  const mayStartName = memoize((word: string) => isNameWord(word) || keyPrefixes.has(getKey(word)));
 
   function findNames(text: string): TextRange[] {
     const words = keys.size > 0 ? (text.match(WORD_PATTERN) ?? []) : [];
-    if (!words.some(startsName)) return [];
+    if (!words.some(mayStartName)) return [];
 
     const runs: (TextRange & { hasName: boolean })[] = [];
     [...text.matchAll(WORD_PATTERN)].forEach(({ 0: word, index: start }, index) => {
