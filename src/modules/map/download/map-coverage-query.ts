@@ -6,19 +6,12 @@ import { defineLiveQuery } from '@/db/live-query';
 import { bookings } from '@/db/schema/bookings';
 import { ideas } from '@/db/schema/ideas';
 import { places } from '@/db/schema/places';
-import type { Language } from '@/i18n/locale';
-import {
-  resolveStoredCities,
-  type CityResolutionServices,
-} from '@/modules/places/cities/resolve-stored-cities';
 import { selectDismissedGapKeys } from '@/modules/trips/dismissed-gaps';
 import type { Trip } from '@/modules/trips/trip';
 import { selectTrip } from '@/modules/trips/trip-repository';
-import type { Services } from '@/services/services';
 import { assessMapPack, type MapCoverage } from './assess-map-pack';
 import { buildMapNeeds, type AnchorPlace, type AnchorStay, type MapNeeds } from './map-anchors';
 import { selectMapPack } from './map-pack-repository';
-import type { TripMap } from './use-trip-map';
 
 const ANCHOR_PLACE_JSON = buildJsonObject(
   pick(getTableColumns(places), ['id', 'name', 'city', 'lat', 'lon', 'resolvedCity']),
@@ -28,7 +21,7 @@ const ANCHOR_STAY_JSON = buildJsonObject({
   place: sql`(select ${ANCHOR_PLACE_JSON} from ${places} where ${places.id} = ${bookings.placeId})`,
 });
 
-async function selectMapNeeds(orm: Orm, trip: Trip, language?: Language): Promise<MapNeeds> {
+async function selectMapNeeds(orm: Orm, trip: Trip): Promise<MapNeeds> {
   const isLive = and(
     eq(bookings.tripId, trip.id),
     isNull(bookings.deletedAt),
@@ -47,7 +40,7 @@ async function selectMapNeeds(orm: Orm, trip: Trip, language?: Language): Promis
         (select ${ideas.placeId} from ${ideas} where ${ideas.tripId} = ${trip.id} and ${ideas.deletedAt} is null)`,
     orderBy: [places.id],
   });
-  return buildMapNeeds(trip, stays, usedPlaces, language);
+  return buildMapNeeds(trip, stays, usedPlaces);
 }
 
 /** Loads no whole booking, and no place for a trip with no map, since every trip card on home runs it. */
@@ -57,24 +50,6 @@ export async function selectMapCoverage(orm: Orm, tripId: string): Promise<MapCo
   if (!trip) return 'none';
   return assessMapPack(pack, await selectMapNeeds(orm, trip), await selectDismissedGapKeys(orm, tripId))
     .coverage;
-}
-
-/** Like `useTripMap`, but first resolves the cities of places that were just saved. Null for a deleted trip. */
-export async function loadTripMap(
-  services: CityResolutionServices & Pick<Services, 'reportError'>,
-  tripId: string,
-  language: Language,
-): Promise<TripMap | null> {
-  // After a failure, the pins alone still give a map.
-  await resolveStoredCities(services).catch(services.reportError);
-  return services.database.read(async (orm) => {
-    const trip = await selectTrip(orm, tripId);
-    if (!trip) return null;
-    const needs = await selectMapNeeds(orm, trip, language);
-    const pack = await selectMapPack(orm, tripId);
-    const assessment = pack && assessMapPack(pack, needs, await selectDismissedGapKeys(orm, tripId));
-    return { anchors: needs.anchors, assessment };
-  });
 }
 
 export const mapCoverageQuery = defineLiveQuery({

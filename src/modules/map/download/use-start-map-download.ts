@@ -12,7 +12,7 @@ import type { Trip } from '@/modules/trips/trip';
 import { changeTrip } from '@/modules/trips/trip-actions';
 import { useServices } from '@/services/services-context';
 import type { AreaLimits } from './download-budget';
-import { loadTripMap } from './map-coverage-query';
+import { loadTripMap } from './load-trip-map';
 import { PACK_MAX_ZOOM, type MapFailureReason } from './map-pack';
 import type { AreaSelection } from './map-pack-writes';
 import { planMapDownload } from './plan-map-download';

@@ -1,6 +1,6 @@
 import { insertTripFixture } from '../../../../dev/seed/trip-fixture';
 import { createTestServices } from '../../../../test/support/test-services';
-import { loadTripMap } from './map-coverage-query';
+import { loadTripMap } from './load-trip-map';
 
 test("a download that starts straight after a save covers the trip's cities", async () => {
   const services = await createTestServices();
