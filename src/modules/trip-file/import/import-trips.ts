@@ -69,7 +69,7 @@ async function insertTrip(
   options: { isRestore: boolean; stagedFiles: StagedFiles; reportProgress: ReportProgress },
 ): Promise<string> {
   const { orm } = transaction;
-  const { isRestore, stagedFiles, reportProgress } = options;
+  const { isRestore, stagedFiles } = options;
   const keepsIds = isRestore && isSafeId(source.trip.id) && !(await selectTrip(orm, source.trip.id));
   const contents = isRestore ? source : resetPersonalSettings(source);
   const trip = { ...contents.trip, id: keepsIds ? source.trip.id : createId() };
