@@ -13,7 +13,6 @@ const TRANSFORMED_PACKAGES = [
   '@maplibre',
   '@mapbox',
   '@formatjs',
-  '@zip.js',
   'uuid',
   'supercluster',
   'kdbush',
@@ -31,8 +30,6 @@ const TRANSFORMED_PACKAGES = [
 const sharedOptions = {
   moduleNameMapper: {
     '^@/(.*)$': '<rootDir>/src/$1',
-    // zip.js exports its subpaths under the `import` condition only.
-    '^@zip\\.js/zip\\.js/(.*)$': '<rootDir>/node_modules/@zip.js/zip.js/$1',
   },
   transformIgnorePatterns: [
     `/node_modules/(?!${TRANSFORMED_PACKAGES.join('|')})`,
@@ -46,8 +43,8 @@ const nodeOptions = {
   ...sharedOptions,
   testEnvironment: 'node',
   transform: {
-    // Only these need the project's Babel plugins.
-    '\\.prebundled\\.ts$|/@zip\\.js/': 'babel-jest',
+    // Only these need the project's Babel plugin.
+    '\\.prebundled\\.ts$': 'babel-jest',
     '\\.[jt]sx?$': ['@sucrase/jest-plugin', { jsxRuntime: 'automatic' }],
   },
   // A global lookup inside Jest's sandbox goes through an interceptor, which dominates loops and query building.
