@@ -9,7 +9,7 @@ import { findCommonCode } from './fields/booking-code';
 import { findPrice } from './fields/price';
 import type { TextDocument, TextPage } from './layout/text-document';
 import { splitSections, type Section } from './sections';
-import { ignoreStrayValues } from './stray-values';
+import { ignoreStrayValues, markSmallPrint } from './stray-values';
 import type { Passage } from './tokens/token';
 import { tokenizeDocument } from './tokens/tokenize';
 import { isNonBooking, isOffer, isVoidNotice } from './non-bookings';
@@ -86,6 +86,7 @@ export async function extractFromDocument(
   const content = await removeAsides(passage, context, yieldIfDue);
   ignoreStrayValues(content, { ...context, sentDate });
   await yieldIfDue();
+  markSmallPrint(content);
   const bookings = await extractSections(content, {
     ...context,
     senderName,

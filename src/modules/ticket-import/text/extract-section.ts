@@ -10,7 +10,7 @@ import { readFlightNumber } from './legs/service-numbers';
 import { extractReservation } from './reservations/extract-reservations';
 import { splitEvents } from './reservations/split-events';
 import type { Section } from './sections';
-import { createPassage, hasRole, isDateOrTime, type Passage } from './tokens/token';
+import { hasRole, isDateOrTime, takeOpening, type Passage } from './tokens/token';
 import {
   APPOINTMENT_TOPICS,
   JOURNEY_TOPICS,
@@ -22,7 +22,6 @@ import {
 
 const MIN_FACT_COUNT = 3;
 const MAX_TOPIC_COUNT = 3;
-const MAX_TOPIC_CELL_COUNT = 1500;
 
 export interface SectionOptions extends ExtractionContext {
   senderName?: string;
@@ -112,7 +111,7 @@ export async function extractSection(
   { passage, topic }: Section,
   options: SectionOptions,
 ): Promise<ExtractedBooking[]> {
-  const opening = createPassage(passage.cells.slice(0, MAX_TOPIC_CELL_COUNT), passage.vocabulary);
+  const opening = takeOpening(passage);
   const cellTopics = await mapInSlices(opening.cells, listCellTopics, options.yieldIfDue);
   const rankedTopics = rankTopics(opening, cellTopics).slice(0, MAX_TOPIC_COUNT);
   const mayBeUnrelated = rankedTopics.includes('unrelatedTopic');
@@ -124,7 +123,7 @@ export async function extractSection(
   if (rankedTopics[0] === 'unrelatedTopic') return [];
   await options.yieldIfDue();
   // A flight number between two airports says more than any word, unless that word names another vehicle.
-  if (!JOURNEY_TOPICS.some((other) => other === rankedTopics[0]) && passage.tokens.some(readFlightNumber)) {
+  if (!JOURNEY_TOPICS.some((other) => other === rankedTopics[0]) && opening.tokens.some(readFlightNumber)) {
     const flights = await extractTopic(passage, 'flightTopic', options);
     if (flights.some(isNumberedFlight)) return flights;
   }
@@ -145,6 +144,8 @@ export async function extractSection(
   }
   if (isPlausible) return likeliestBookings;
   if (mayBeUnrelated) return likeliestBookings.filter(({ start }) => start.place);
+  // A garage's appointment names a car too.
+  likeliestBookings = likeliestBookings.filter(({ type }) => type !== 'car_rental');
   const impliedBookings = await extractByStructure(passage, cellTopics, options);
   return (
     [impliedBookings, likeliestBookings].find(({ length }) => length > 0) ?? extractUntyped(passage, options)

@@ -3,7 +3,7 @@ import type { PlainDate } from '@/lib/plain-date';
 import { getServiceNumber } from '../compare-bookings';
 import type { ExtractedBooking } from '../extracted-booking';
 import { hasConcept, includesConcept } from './languages/vocabulary';
-import type { Passage } from './tokens/token';
+import { isScheduleValue, type Passage } from './tokens/token';
 
 const OPENING_ROW_COUNT = 8;
 const MAX_BUTTON_WORD_COUNT = 4;
@@ -45,8 +45,15 @@ export function isOffer({ code, start }: ExtractedBooking, passage: Passage): bo
   return !code && (!start.place || isForSale || hasPromotion(passage));
 }
 
-/** Whether `bookings` were read from an advertisement, a statement or a bill, which have neither a code nor a traveller. */
+/** A parked car is dropped off before it is picked up. */
+function isParking({ tokens }: Passage): boolean {
+  const [first, second] = tokens.filter((token) => token.kind === 'date' && isScheduleValue(token));
+  return first?.phase?.role === 'dropOff' && second?.phase?.role === 'pickUp';
+}
+
+/** Whether `bookings` were read from other mail. An advertisement, a statement or a bill has neither a code nor a traveller. */
 export function isNonBooking(bookings: ExtractedBooking[], passage: Passage, today: PlainDate): boolean {
+  if (isParking(passage)) return true;
   if (bookings.some(({ code, passengers }) => code ?? passengers.length > 0)) return false;
   const priceCount = countPrices(passage);
   const isPriceList =

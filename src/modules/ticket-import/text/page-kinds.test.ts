@@ -40,6 +40,30 @@ test('rejoins a flight number, a date and a name that narrow columns have wrappe
   ]);
 });
 
+test('rejoins a train number that wraps below its label, beside the headings of other columns', async () => {
+  const text = [
+    'Departure station     Arrival station         Train: Frecciarossa',
+    '                                              9520',
+    'Roma Termini          Firenze S. M. Novella   Service: 2° Standard',
+    'Hours 09:10 -         Hours 10:46 -           Coach: 7 Seat: 11A',
+    '17/06/2027            17/06/2027',
+  ].join('\n');
+  expect(await extractPages(createWordPage(text))).toMatchObject([
+    {
+      start: { date: '2027-06-17', time: '09:10', place: { name: 'Roma Termini' } },
+      typeSpecificFields: { trainNumber: 'Frecciarossa 9520' },
+    },
+  ]);
+});
+
+test('does not take the time at which a quoted HTML message was written for a table’s', async () => {
+  const text =
+    'Am 29.04.2027 um 19:44 schrieb Alte Mühle <tisch@muehle.example>:\nWir bestätigen Ihren Tisch im Restaurant Alte Mühle für 8 Personen am 16. Mai um 12:30 Uhr.';
+  expect(await extractPages(createGridPage(text))).toMatchObject([
+    { start: { date: '2027-05-16', time: '12:30' } },
+  ]);
+});
+
 const printTicket = (name, number, seat, price) => ({
   kind: 'plain',
   text: `PNR: K8XN45  Ticket number: ${number}\nTrain 9520, 17 June 2027\n09:10 Roma Termini\n10:46 Firenze Rifredi\nCoach: 7 Seat: ${seat}\nPassenger: ${name}\nTotal: ${price} €`,

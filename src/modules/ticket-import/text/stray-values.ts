@@ -3,7 +3,7 @@ import { partition } from 'es-toolkit/array';
 import { addDays, type PlainDate } from '@/lib/plain-date';
 import { includesConcept } from './languages/vocabulary';
 import { readFlightNumber } from './legs/service-numbers';
-import type { DateContext } from './tokens/resolve-dates';
+import { MAX_ITINERARY_DAY_COUNT, type DateContext } from './tokens/resolve-dates';
 import { createLabel } from './tokens/scan-labels';
 import {
   hasRole,
@@ -16,7 +16,7 @@ import {
 
 /** A flight across the date line may arrive a day before it leaves. */
 const MAX_BACKWARD_DAY_COUNT = 2;
-const MAX_ITINERARY_DAY_COUNT = 400;
+const MIN_PARAGRAPH_WORD_COUNT = 12;
 
 const hasSchedulePhase = ({ phase }: Token) => hasRole(phase, [...SCHEDULE_ROLES, 'boarding']);
 
@@ -78,8 +78,15 @@ export function ignoreStrayValues({ tokens }: Passage, { referenceDate, sentDate
     values.forEach((token) => (token.phase = createLabel(token.text, [], 'ignored')));
   const [dates, times] = [listValues('date'), listValues('time')];
   const oldestDate = addDays(today, -MAX_ITINERARY_DAY_COUNT);
-  if (dates.some(({ value = today }) => value >= oldestDate))
-    ignoreValues(dates.filter(({ value = today, cell }) => cell.isProse && value < oldestDate));
+  const hasRecentDate = dates.some(({ value = today }) => value >= oldestDate);
+  ignoreValues(
+    dates.filter(
+      (date) =>
+        date.cell.isProse &&
+        (date.value ?? today) < oldestDate &&
+        (hasRecentDate || !(hasSchedulePhase(date) || date.cell.tokens.some(({ kind }) => kind === 'time'))),
+    ),
+  );
   const topDate = dates.find(({ cell }) => !cell.isProse);
   const firstFutureDate = addDays(today, sentDate ? 1 : 0);
   if (topDate?.value && topDate.value > addDays(firstFutureDate, 1))
@@ -89,4 +96,15 @@ export function ignoreStrayValues({ tokens }: Passage, { referenceDate, sentDate
   ignoreValues(listEarlierValues(dates, firstDate, addDays(firstDate.value, -MAX_BACKWARD_DAY_COUNT)));
   // A date that is not in the future may be the message's own.
   if (firstDate.value > today) ignoreValues(listRemarkValues([...dates, ...times], firstDate));
+}
+
+/** Sets `isSmallPrint` on the paragraphs below the booking's first time, or else date, that have none of their own. */
+export function markSmallPrint({ cells, tokens }: Passage): void {
+  const values = tokens.filter((token) => isScheduleValue(token) && token.cell.pageIndex >= 0);
+  const firstRow = (values.find(({ kind }) => kind === 'time') ?? values[0])?.cell.rowIndex ?? Infinity;
+  for (const cell of cells)
+    cell.isSmallPrint =
+      cell.words.length >= MIN_PARAGRAPH_WORD_COUNT &&
+      cell.rowIndex > firstRow &&
+      !cell.tokens.some(isScheduleValue);
 }

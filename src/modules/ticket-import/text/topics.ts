@@ -1,9 +1,9 @@
 import { countBy, takeWhile, uniq, without } from 'es-toolkit/array';
 import type { BookingType } from '@/lib/booking-kinds';
-import { TOPICS, type Concept, type LabelRole, type Topic } from './languages/language-table';
+import { TOPICS, type Concept, type Topic } from './languages/language-table';
 import { hasConcept, includesConcept } from './languages/vocabulary';
 import { readFlightNumber, readGroundNumber } from './legs/service-numbers';
-import { hasRole, isScheduleValue, type Cell, type Passage, type Token } from './tokens/token';
+import { hasRole, isScheduleValue, listValues, type Cell, type Passage } from './tokens/token';
 
 export const TYPES_BY_TOPIC = {
   flightTopic: 'flight',
@@ -64,10 +64,15 @@ function findLastScheduleRow({ tokens }: Passage): number {
   return lastValue?.cell.rowIndex ?? Infinity;
 }
 
+/** A rental has a pick-up too, but also a date of return. A flight with a chauffeur prints its own times first. */
 function isTransfer({ tokens }: Passage): boolean {
-  const hasValue = (kind: Token['kind'], roles: LabelRole[]) =>
-    tokens.some((token) => token.kind === kind && hasRole(token.phase, roles));
-  return hasValue('time', ['pickUp']) && !hasValue('date', ['dropOff', 'return']);
+  const pickUpIndex = tokens.findIndex(({ kind, phase }) => kind !== 'label' && phase?.role === 'pickUp');
+  return (
+    pickUpIndex >= 0 &&
+    tokens.slice(0, pickUpIndex).filter((token) => token.kind === 'time' && isScheduleValue(token)).length <
+      2 &&
+    !tokens.some(({ kind, phase }) => kind === 'date' && hasRole(phase, ['dropOff', 'return']))
+  );
 }
 
 /** Whether `cells` give one time at a hall or a restaurant, and nothing that only a journey has. */
@@ -97,20 +102,34 @@ export function rankTopics(passage: Passage, cellTopics = passage.cells.map(list
   const isMisleading = (topic: Topic, { words, isProse, rowIndex }: Cell) =>
     (topic === 'rentalTopic' && hasFerry && includesConcept(words, 'vehicle')) ||
     (topic === 'unrelatedTopic' && isProse && rowIndex > lastRow);
-  const mentions = nearCells.flatMap(
-    (cell, index) => cellTopics[index]?.filter((topic) => !isMisleading(topic, cell)) ?? [],
-  );
+  const listMentions = (isSmallPrint: boolean) =>
+    nearCells.flatMap(
+      (cell, index) =>
+        cellTopics[index]?.filter(
+          (topic) => cell.isSmallPrint === isSmallPrint && !isMisleading(topic, cell),
+        ) ?? [],
+    );
+  const mentions = listMentions(false);
   const counts = countBy(mentions, (topic) => topic);
   const vehicleTopics = cellTopics.flat().filter((topic) => JOURNEY_TOPICS.includes(topic));
   const topics = uniq([
     ...uniq(mentions).sort((first, second) => counts[second] - counts[first]),
+    ...listMentions(true),
     ...vehicleTopics,
   ]);
   // A transfer names the flight that it meets and the hotel that it goes to.
-  if (topics.includes('busTopic') && isTransfer(passage)) return uniq(['busTopic', ...topics]);
+  if (topics.includes('busTopic') && isTransfer(passage)) {
+    // A tour has a pick-up too, but no destination.
+    const isTour =
+      topics.includes('eventTopic') &&
+      !listValues(passage, 'dropOff', 'destination').some(
+        ({ token }) => token.kind === 'text' && !token.cell.isProse,
+      );
+    return uniq([isTour ? 'eventTopic' : 'busTopic', ...topics]);
+  }
   // A title may have any word, as "Night Train to Lisbon" does.
   const visitTopics = topics.filter((topic) => APPOINTMENT_TOPICS.includes(topic));
-  return visitTopics.length > 0 && isVisit(nearCells)
+  return visitTopics.length > 0 && isVisit(nearCells.filter((cell) => !cell.isSmallPrint))
     ? topics.filter((topic) => topic === 'unrelatedTopic' || visitTopics.includes(topic))
     : topics;
 }
@@ -119,8 +138,8 @@ export function rankTopics(passage: Passage, cellTopics = passage.cells.map(list
 export function listImpliedTopics(passage: Passage, cellTopics: Topic[][], senderName = ''): Topic[] {
   const lastRow = findLastScheduleRow(passage) + TRAILING_ROW_COUNT;
   const concepts = new Set(passage.vocabulary.splitWords(senderName).flatMap((word) => word.concepts));
-  for (const { words } of takeWhile(passage.cells, ({ rowIndex }) => rowIndex <= lastRow))
-    words.forEach((word) => word.concepts.forEach((concept) => concepts.add(concept)));
+  for (const { words, isSmallPrint } of takeWhile(passage.cells, ({ rowIndex }) => rowIndex <= lastRow))
+    if (!isSmallPrint) words.forEach((word) => word.concepts.forEach((concept) => concepts.add(concept)));
   // Tours and shows count their guests too, and unlike a table they are paid in advance.
   if (concepts.has('total')) concepts.delete('guestCount');
   const hintedTopics = TOPIC_HINTS.flatMap(([concept, topic]) => (concepts.has(concept) ? topic : []));

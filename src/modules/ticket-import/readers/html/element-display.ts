@@ -32,9 +32,11 @@ const CSS_DISPLAYS = indexNames({
 });
 const INVISIBLE_STYLE_PATTERN =
   /(?:^|;)\s*(?:display\s*:\s*none|visibility\s*:\s*hidden|opacity\s*:\s*0(?![.\d])|text-decoration[\w-]*\s*:\s*line-through)/i;
-const COLLAPSED_STYLE_PATTERN = /max-height\s*:\s*0(?![.\d])/i;
+const COLLAPSED_STYLE_PATTERN = /(?:^|[;\s]|max-)height\s*:\s*0(?![.\d])/i;
+const WIDE_SCREEN_QUERY_PATTERN =
+  /^\s*@media(?: only)?(?: screen| all)?(?: and)? ?(?:\(min-width ?: ?[1-7]\d\dpx\))?\s*$/i;
 
-/** Returns the `.class` and `#id` selectors that hide an element. Rules inside `@media` and the like do not count. */
+/** Returns the `.class` and `#id` selectors that hide an element on a wide screen. */
 function listHidingSelectors(styleSheet: string): string[] {
   const selectors: string[] = [];
   const preludes: string[] = [];
@@ -43,7 +45,9 @@ function listHidingSelectors(styleSheet: string): string[] {
     if (brace === '{') preludes.push(text);
     else {
       const prelude = preludes.pop();
-      if (prelude && preludes.length === 0 && /display\s*:\s*none/i.test(text)) selectors.push(prelude);
+      const isApplied =
+        preludes.length <= 1 && preludes.every((query) => WIDE_SCREEN_QUERY_PATTERN.test(query));
+      if (prelude && isApplied && /display\s*:\s*none/i.test(text)) selectors.push(prelude);
     }
   }
   return selectors.flatMap((list) => list.split(',')).map((selector) => selector.trim());

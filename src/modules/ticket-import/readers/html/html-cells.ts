@@ -2,6 +2,7 @@ import { Element, isTag, isText, type ChildNode, type Document } from 'domhandle
 import { groupBy, sortBy } from 'es-toolkit/array';
 import { memoize } from 'es-toolkit/function';
 import { delay } from 'es-toolkit/promise';
+import { normalizeInput } from '@/lib/normalize-input';
 import type { TextCell } from '../../text/layout/text-document';
 import { createDisplayResolver, hasColumnChildren } from './element-display';
 import { buildTableGrid, computeColumnOffsets } from './table-grid';
@@ -30,9 +31,6 @@ interface InheritedStyle {
   isPreformatted?: boolean;
 }
 
-/** Soft hyphens, joiners and direction marks. E-mails put them inside dates and codes to prevent automatic links. */
-const INVISIBLE_CHARACTER_PATTERN = /[\u00ad\u200b-\u200f\u202a-\u202e\u2060\ufeff]|\u034f/g;
-
 const createFlow = (left: number, width: number, top: number): Flow => ({
   left,
   width,
@@ -44,7 +42,7 @@ const createFlow = (left: number, width: number, top: number): Flow => ({
 /** In fixed-width text, a tab or a run of spaces separates columns. */
 function splitColumns(line: string, { left, width, isPreformatted }: Flow) {
   if (!isPreformatted) return [{ text: line.replace(/ +/g, ' ').trim(), left, width }];
-  return Array.from(line.matchAll(/\S+(?:[ \u00a0]\S+)*/g), ({ 0: text, index }) => ({
+  return Array.from(line.matchAll(/\S+(?: \S+)*/g), ({ 0: text, index }) => ({
     text,
     left: left + index * CHARACTER_WIDTH,
     width: text.length * CHARACTER_WIDTH,
@@ -65,7 +63,7 @@ export async function listHtmlCells(root: Document): Promise<TextCell[]> {
   /** Returns whether the line had text. */
   function endLine(flow: Flow): boolean {
     if (!flow.text) return false;
-    const line = flow.text.replace(INVISIBLE_CHARACTER_PATTERN, '');
+    const line = /\S/.test(flow.text) ? normalizeInput(flow.text) : '';
     const { isHeading } = flow;
     flow.text = '';
     flow.isHeading = false;

@@ -27,6 +27,16 @@ test.each([
     '<style>.phone{display:none} @media (max-width:600px){.wide{display:none}}</style><p class="x phone">a<p class=wide>b',
     'b',
   ],
+  [
+    'a copy that only a wide screen hides',
+    '<style>@media only screen and (min-width:480px){.phone{display:none}} @media print{.wide{display:none}}</style><p class=phone>a<p class=wide>b',
+    'b',
+  ],
+  [
+    'a collapsed preview line',
+    '<span style="height:0;overflow:hidden">a</span><p style="line-height:0;overflow:hidden">b',
+    'b',
+  ],
   ['very deep nesting', `${'<div>'.repeat(20_000)}a${'</div>'.repeat(20_000)}b`, 'a\nb'],
 ])('prints %s', async (_title, html, expectedText) => {
   expect(printHtmlCells(await readCells(html))).toBe(expectedText);

@@ -12,7 +12,6 @@ const UNLABELLED_LOCATOR_PATTERN = /^(?=.*\d)(?=.*[A-Z].*[A-Z])(?![A-Z\d]{2,3}\d
 const PHONE_PATTERN = /^0\d{2,4} \d/;
 
 const MAX_CODE_COUNT = 20;
-const MIN_SMALL_PRINT_WORD_COUNT = 12;
 
 function readCode({ text, label, token }: LabelledValue, { vocabulary }: Passage): string | undefined {
   const isPhone = PHONE_PATTERN.test(text) && !(label.hasColon && hasConcept(label, 'identifier'));
@@ -36,7 +35,7 @@ function isOtherReference({ label, token: { cell, start } }: LabelledValue): boo
   const index = cell.words.findLastIndex((word) => word.start === cell.text.lastIndexOf(label.text, start));
   const [qualifier, word] = [cell.words[index - 1], cell.words[index]];
   return (
-    cell.words.length >= MIN_SMALL_PRINT_WORD_COUNT &&
+    cell.isSmallPrint &&
     hasConcept(word, 'genericCode') &&
     qualifier?.concepts.length === 0 &&
     qualifier.end + 1 === word?.start
@@ -62,12 +61,13 @@ export function findBookingCode(passage: Passage, isFlight = false): string | un
       CODE_ROLES.indexOf(label.role),
       isFlight && !hasConcept(label, 'company'),
       !label.hasColon && !hasConcept(label, 'identifier'),
+      !hasConcept(label, 'carrierCode'),
       fullText.indexOf(code) === fullText.lastIndexOf(code),
       hasConcept(
         passage.vocabulary.splitWords(label.text).find((word) => hasConcept(word, 'code')),
         'genericCode',
       ),
-      token.cell.words.length >= MIN_SMALL_PRINT_WORD_COUNT,
+      token.cell.isSmallPrint,
     ]
       .map(Number)
       .join(),

@@ -19,10 +19,12 @@ export function trimPunctuation(text: string): string {
     .replace(/^[\s,;:.!)→–-]+|[\s,;:.!?→–-]+$/g, '');
 }
 
-/** Returns `text` if it fits a booking's field. */
+/** Returns `text` if it fits a booking's field and has no misdecoded letter. */
 export function readFreeText(text: string | undefined): string | undefined {
   const trimmedText = trimPunctuation(text ?? '');
-  return trimmedText && trimmedText.length <= MAX_FIELD_LENGTH ? trimmedText : undefined;
+  return trimmedText && trimmedText.length <= MAX_FIELD_LENGTH && !trimmedText.includes('\ufffd')
+    ? trimmedText
+    : undefined;
 }
 
 function splitName(text: string, { splitWords }: Vocabulary) {

@@ -83,6 +83,8 @@ export const CZECH: LanguageTable = {
     superseded: 'původní',
     replacement: 'nový, nová',
     suggestion: 'vás zajímat, další akce',
+    promotion: 'koupit vstupenky, rezervujte nyní',
+    alternative: 'nebo',
   },
   cities: `praha=prague, vídeň=vienna, paříž=paris, řím=rome, mnichov=munich, curych=zurich, benátky=venice,
     kodaň=copenhagen, varšava=warsaw, lisabon=lisbon, brusel=brussels`,

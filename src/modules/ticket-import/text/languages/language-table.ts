@@ -36,6 +36,8 @@ export type Concept =
   | 'identifier'
   /** A word for a code that may as well be a payment's or an agent's: `reference`. */
   | 'genericCode'
+  /** A word for the carrier's own code: `PNR`. */
+  | 'carrierCode'
   /** A filler that ties a date to the journey: `travel`. */
   | 'travel'
   /** A frequent word that no name contains. */
@@ -45,6 +47,8 @@ export type Concept =
   /** Marks the number beside it as a time: `Uhr`. */
   | 'clock'
   | 'noon'
+  /** Stands between two values of which one applies: `or`. */
+  | 'alternative'
   /** Follows the number of a journey's changes: `1 stop`. */
   | 'stopCount'
   | 'beforeVenue'

@@ -52,7 +52,7 @@ export const DUTCH: LanguageTable = {
     action: 'bekijk, beheer, voeg, lees, ontdek',
     footer: 'afmelden, uitschrijven',
     stopCount: 'overstap, tussenstop*',
-    promotion: 'boek nu',
+    promotion: 'boek nu, koop tickets, aanbiedingen',
     price: 'prijs',
     localTransport: 'dichtstbijzijnde, loopafstand',
     prose: `u, uw, je, jouw, wij, ons, onze, een, niet, met, voor, bedankt, beste, geachte, bevestigd,
@@ -86,7 +86,8 @@ export const DUTCH: LanguageTable = {
     suggestion: 'ook leuk, ook interessant, aanbevolen voor',
     beforePrice: 'vanaf',
     genericCode: 'referentie*',
+    alternative: 'of',
   },
   cities: `londen=london, parijs=paris, berlijn=berlin, wenen=vienna, milaan=milan, praag=prague,
-    brussel=brussels, athene=athens, venetië=venice, napels=naples, boedapest=budapest`,
+    brussel=brussels, athene=athens, venetië=venice, napels=naples, boedapest=budapest, haag=hague`,
 };

@@ -82,6 +82,8 @@ export const POLISH: LanguageTable = {
     superseded: 'poprzedni lot, pierwotny',
     replacement: 'nowy, nowa',
     suggestion: 'cię zainteres*, zobacz także, zobacz również, polecane',
+    promotion: 'kup bilet, zarezerwuj teraz',
+    alternative: 'lub, albo',
   },
   cities: `warszawa=warsaw, londyn=london, paryż=paris, rzym=rome, mediolan=milan, monachium=munich,
     wiedeń=vienna, lizbona=lisbon, madryt=madrid, ateny=athens, bruksela=brussels, kopenhaga=copenhagen,

@@ -80,6 +80,8 @@ export const TURKISH: LanguageTable = {
     replacement: 'yeni',
     suggestion: 'ilginizi çekebil*, önerilen',
     genericCode: 'referans',
+    promotion: 'hemen al, kampanya*',
+    alternative: 'veya',
   },
   cities: `münih=munich, viyana=vienna, atina=athens, brüksel=brussels, cenevre=geneva, zürih=zurich,
     lizbon=lisbon, barselona=barcelona, venedik=venice, moskova=moscow, varşova=warsaw, budapeşte=budapest,

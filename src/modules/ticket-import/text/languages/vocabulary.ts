@@ -34,6 +34,7 @@ export interface Vocabulary {
 const MIN_LANGUAGE_SHARE = 0.3;
 const SUFFICIENT_WORD_COUNT = 5;
 const MIN_EVIDENCE_WORD_LENGTH = 3;
+const OPENING_WORD_COUNT = 12;
 
 const isNameKeyword = ({ concept }: Keyword) => NAME_CONCEPTS.some((other) => other === concept);
 
@@ -66,19 +67,27 @@ export function listWordLanguages(word: string): DocumentLanguage[] {
   return languages.includes('en') ? ['en'] : languages;
 }
 
-/** `evidence` holds `listWordLanguages` of each distinct word. A language counts only the words that no likelier one has. */
-export function detectLanguages(evidence: DocumentLanguage[][]): DocumentLanguage[] {
+/** A language counts only the words that no likelier one has. */
+function rankLanguages(evidence: DocumentLanguage[][], minWordCount: number): DocumentLanguage[] {
   const languages: DocumentLanguage[] = [];
-  let minCount = 1;
+  let minCount = minWordCount;
   for (let remaining = evidence; ;) {
     const counts = countBy(remaining.flat(), (language) => language);
     const maxCount = Math.max(...Object.values(counts));
     const language = DOCUMENT_LANGUAGES.find((candidate) => counts[candidate] === maxCount);
-    if (!language || maxCount < minCount) return languages.filter((other) => other !== 'en');
-    if (languages.length === 0) minCount = clamp(maxCount * MIN_LANGUAGE_SHARE, 1, SUFFICIENT_WORD_COUNT);
+    if (!language || maxCount < minCount) return languages;
+    if (languages.length === 0)
+      minCount = clamp(maxCount * MIN_LANGUAGE_SHARE, minCount, SUFFICIENT_WORD_COUNT);
     languages.push(language);
     remaining = remaining.filter((candidates) => !candidates.includes(language));
   }
+}
+
+/** `evidence` holds `listWordLanguages` of each distinct word. A long footer in another language cannot outvote the opening. */
+export function detectLanguages(evidence: DocumentLanguage[][]): DocumentLanguage[] {
+  const openingEvidence = evidence.filter(({ length }) => length > 0).slice(0, OPENING_WORD_COUNT);
+  const languages = [...rankLanguages(openingEvidence, 2), ...rankLanguages(evidence, 1)];
+  return uniq(languages).filter((language) => language !== 'en');
 }
 
 /** English labels occur in tickets of every language, and Russian words cannot be mistaken for others. */

@@ -1,3 +1,5 @@
+import { normalizeInput } from '@/lib/normalize-input';
+
 const LINK_PATTERN = /<?(?:https?:\/\/|www\.|mailto:)\S+|\[(?:image|cid):[^\]]{0,99}\]/gi;
 const MAIL_ADDRESS_PATTERN = /(?<!\S)[^\s@]{1,64}@[^\s@.]+\.\S+/g;
 const DECORATION_PATTERN = /[-=_.~#]{3,}|\*|^ *[-–] |^\[[\d.,/: ]{10,24}(?:[AP]M)?\]/g;
@@ -8,11 +10,8 @@ const replaceWithSpaces = (text: string) => ' '.repeat(text.length);
 
 /** Gives each kind of space, dash, arrow and line break one spelling. */
 export function normalizeCharacters(text: string): string {
-  return text
-    .normalize('NFC')
-    .replace(/\r\n?|[\f\v\u0085\u2028\u2029]/g, '\n')
-    .replace(/[\0\u00ad\u200b-\u200f\u202a-\u202e\u2060\ufeff®™]|\ufe0f|\u034f/g, '')
-    .replace(/[\u00a0\u2000-\u200a\u202f\u3000]/g, ' ')
+  return normalizeInput(text)
+    .replace(/[\0®™]|\u200c|\u200d|\ufe0f/g, '')
     .replace(/[\u2010\u2011\u2212]/g, '-')
     .replace(/[\u2012-\u2015]/g, '–')
     .replace(/[‘’]/g, "'")

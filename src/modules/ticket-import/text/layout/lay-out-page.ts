@@ -4,7 +4,7 @@ import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { findWholeLabelRole } from '../languages/label-roles';
 import type { Vocabulary } from '../languages/vocabulary';
 import type { TextPage } from './text-document';
-import { hasContent } from './clean-text';
+import { eraseDecoration, hasContent, normalizeCharacters } from './clean-text';
 import { removeMailHeaders } from './mail-headers';
 import { buildGridRows, buildMeasuredRows } from './measured-rows';
 import { buildPlainRows, continuesSentence, splitLongLine } from './plain-rows';
@@ -143,14 +143,24 @@ function splitAtSeparators(row: Row): Row {
   return { ...row, boxes: row.boxes.flatMap(splitBox) };
 }
 
+const printRow = ({ boxes }: Row) => normalizeCharacters(boxes.map(({ text }) => text).join(' ')).trim();
+
+function cleanRow(row: Row): Row {
+  const cleanText = (text: string) => eraseDecoration(normalizeCharacters(text)).replace(/\s+/g, ' ').trim();
+  return { ...row, boxes: row.boxes.map((box) => ({ ...box, text: cleanText(box.text) })) };
+}
+
 async function buildRows(page: TextPage, vocabulary: Vocabulary, yieldIfDue: YieldIfDue) {
   if (page.kind === 'plain') return buildPlainRows(page.text, vocabulary, yieldIfDue);
   const allRows = page.kind === 'grid' ? buildGridRows(page.cells) : buildMeasuredRows(page.cells);
   await yieldIfDue();
-  const { lines, subject } = removeMailHeaders(
-    allRows.map(({ boxes }) => boxes.map(({ text }) => text).join(' ')),
+  const { lines, subject } = removeMailHeaders(await mapInSlices(allRows, printRow, yieldIfDue, 50));
+  const rows = await mapInSlices(
+    allRows.filter((_, index) => lines[index]),
+    cleanRow,
+    yieldIfDue,
+    50,
   );
-  const rows = allRows.filter((_, index) => lines[index]);
   return { rows: page.kind === 'grid' ? rows : joinWrappedSentences(rows, vocabulary), subject };
 }
 

@@ -1,7 +1,6 @@
 import { groupBy, sortBy } from 'es-toolkit/array';
 import { median } from 'es-toolkit/math';
 import type { TextCell } from './text-document';
-import { eraseDecoration, normalizeCharacters } from './clean-text';
 import type { Box, Row } from './row';
 
 // Distances as fractions of the text's height.
@@ -12,10 +11,6 @@ const MIN_BLOCK_GAP = 1.2;
 const MIN_HEADING_HEIGHT = 1.3;
 
 const getMiddle = ({ top, height }: TextCell) => top + height / 2;
-const cleanBox = (box: Box): Box => ({
-  ...box,
-  text: eraseDecoration(normalizeCharacters(box.text)).replace(/\s+/g, ' ').trim(),
-});
 
 function groupIntoLines(cells: TextCell[]) {
   const lines: { middle: number; height: number; cells: TextCell[] }[] = [];
@@ -41,7 +36,7 @@ function joinFragments(cells: TextCell[], lineHeight: number, isHeading: boolean
       box.right = left + width;
     } else boxes.push({ text, left, right: left + width, isHeading });
   });
-  return boxes.map(cleanBox);
+  return boxes;
 }
 
 /** Joins PDF text items or recognised words into cells, and those into rows. */
@@ -63,9 +58,12 @@ export function buildMeasuredRows(cells: TextCell[]): Row[] {
 export function buildGridRows(cells: TextCell[]): Row[] {
   const cellsByTop: Partial<Record<number, TextCell[]>> = groupBy(cells, ({ top }) => Math.round(top));
   return Object.entries(cellsByTop).map(([top, rowCells = []]) => ({
-    boxes: sortBy(rowCells, ['left']).map(({ text, left, width, isHeading }) =>
-      cleanBox({ text, left, right: left + width, isHeading }),
-    ),
+    boxes: sortBy(rowCells, ['left']).map(({ text, left, width, isHeading }) => ({
+      text,
+      left,
+      right: left + width,
+      isHeading,
+    })),
     startsBlock: !cellsByTop[Number(top) - 1],
     isPositioned: true,
   }));

@@ -67,14 +67,16 @@ function fitsDistance(leg: Leg): boolean | undefined {
   );
 }
 
-/** Of several airports with one name, as in Birmingham, takes the only one that the flight's duration allows. */
+/** Of several airports with one name, as in Birmingham, takes the only one, or only domestic one, that the duration allows. */
 function resolveNamesakes(leg: Leg, side: Side): void {
   const { stop } = leg[side];
   if (!stop?.isNameExact || stop.airport) return;
   const stops = stop.candidates
     .map((airport) => ({ ...stop, airport }))
     .filter((other) => fitsDistance({ ...leg, [side]: { ...leg[side], stop: other } }));
-  if (stops.length === 1) leg[side].stop = stops[0];
+  const { countryCode } = leg[side === 'start' ? 'end' : 'start'].stop?.airport ?? {};
+  const domesticStops = stops.filter(({ airport }) => airport.countryCode === countryCode);
+  leg[side].stop = [stops, domesticStops].find(({ length }) => length === 1)?.[0] ?? stop;
 }
 
 /** Blanks the times of a flight that its distance rules out, except a departure that is labelled as one. */

@@ -8,7 +8,7 @@ import { findBookingCode } from '../fields/booking-code';
 import { findCompany } from '../fields/details';
 import { completeTravellers, findTravellers } from '../fields/travellers';
 import { hasConcept, includesConcept } from '../languages/vocabulary';
-import { listValues, type Passage } from '../tokens/token';
+import { listValues, takeOpening, type Passage } from '../tokens/token';
 import { findAirlineName } from './airlines';
 import { checkLeg } from './check-legs';
 import { hasUnlistedStop, listLegPassages, readFlightFields, readGroundFields } from './leg-details';
@@ -67,7 +67,8 @@ export async function extractLegs(
   await yieldIfDue();
   const legPassages = listLegPassages(legs, passage);
   await yieldIfDue();
-  const [code, company] = [findBookingCode(passage, isFlight), findCompany(passage)];
+  const opening = takeOpening(passage);
+  const [code, company] = [findBookingCode(opening, isFlight), findCompany(opening)];
   await yieldIfDue();
   const travellers = findTravellers(passage);
   await yieldIfDue();
@@ -79,7 +80,7 @@ export async function extractLegs(
   }
 
   function buildBooking(leg: Leg, index: number): ExtractedBooking {
-    const legPassage = legPassages[index] ?? passage;
+    const legPassage = takeOpening(legPassages[index] ?? passage);
     const { start, end, number = '' } = leg;
     const type = findLegType(leg, documentType);
     const airline = isFlight ? findAirlineName(number.split(' ')[0] ?? '') : undefined;

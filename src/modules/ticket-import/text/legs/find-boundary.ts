@@ -102,6 +102,11 @@ const cutByRepetition: BoundaryRule = (units, _nextUnit, conflict) => {
     if (describeUnit(units[index]) !== describeUnit(units[boundary - 1]) || !keepsContent(boundary - 1))
       break;
 
+  // Where both stops stand above the times, stops below the last time are the next leg's.
+  const unitsAboveTimes = units.slice(0, units.findIndex(hasKind('time')));
+  if (listDistinctStops(unitsAboveTimes.flat()).length === 2 && units.some(hasKind('time')))
+    while (describeUnit(units[boundary - 1]) === 'stop' && keepsContent(boundary - 1)) boundary--;
+
   // Where dates stand above times, a date below the last time heads the next leg.
   const lastDateIndex = units.findLastIndex(hasKind('date'));
   const isDateHeading =

@@ -1,6 +1,7 @@
 import { compact } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import { isAddressText } from '../fields/address';
 import { readLeadingName, readWholeName, trimPunctuation } from '../fields/names';
 import { hasConcept, type Vocabulary } from '../languages/vocabulary';
 import {
@@ -120,6 +121,19 @@ function readAdjacentAirports(text: string, { cell }: Token, context: Context): 
 
 function readStopFact(text: string, token: Token, context: Context): Fact | undefined {
   const { cell, label } = token;
+  // A transfer starts or ends at an address.
+  if (
+    !context.isFlight &&
+    hasRole(label, ['pickUp', 'dropOff']) &&
+    /^\d+ /.test(text) &&
+    isAddressText(text, context.vocabulary)
+  )
+    return {
+      kind: 'stop',
+      token,
+      side: getSide(label),
+      stops: [{ name: text, candidates: [], isRecognized: true }],
+    };
   const isLabelled = getSide(label) !== undefined || (label?.role === 'stop' && !cell.isProse);
   const isPlaced =
     isLabelled || (readAirportCode(text) ?? (isNearTime(cell, context) || context.timeCounts.size === 0));
@@ -173,7 +187,7 @@ function listTextFacts(token: Token, context: Context): Fact[] {
   if (isHeading)
     return [
       { kind: 'heading', token },
-      ...listTextFacts({ ...token, text: token.text.slice(2).trim() }, context),
+      ...listTextFacts({ ...token, text: token.text.replace(/^\d(?:: *| \D+ \d$)?/, '') }, context),
     ];
   const mayBePlace =
     !label ||

@@ -1,6 +1,7 @@
 import { findValue } from '@/lib/find-value';
 import { listWordRoles } from '../languages/label-roles';
 import { hasConcept } from '../languages/vocabulary';
+import { getTrailingLabel } from '../tokens/apply-label';
 import { hasLooseLabel, hasRole, SCHEDULE_ROLES, WEAK_PHASE_ROLES, type Token } from '../tokens/token';
 import { findAirlineDesignator, findAirlineName } from './airlines';
 
@@ -43,7 +44,14 @@ export function readFlightNumber(token: Token): ServiceNumber | undefined {
         isLabelled ||
         (printedText === cell.text && !printedText.includes(' '));
       if (LOOKALIKE_PATTERN.test(printedText) || !(isKnown || (isPossible && !isKeyword))) return undefined;
-      const isUnderHeading = hasLooseLabel(token) && (isKnown || label?.role !== 'code');
+      // A label with no value, such as "Meals:", has taken the cell below it.
+      const isBelowEmptyLabel =
+        isKnown &&
+        printedText === cell.text &&
+        label?.role === 'other' &&
+        getTrailingLabel(cell.above) === label;
+      const isUnderHeading =
+        isBelowEmptyLabel || (hasLooseLabel(token) && (isKnown || label?.role !== 'code'));
       return mayHoldNumber(token) || isUnderHeading || (isKnown && index > 0 && label?.role === 'code')
         ? { value: `${designator} ${digits}`, printedText, isConfirmed: isKnown || isLabelled }
         : undefined;

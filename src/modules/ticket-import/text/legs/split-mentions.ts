@@ -70,14 +70,14 @@ function splitRow(row: Unit): Unit[] {
   return row.length > 1 && findConflict(row) ? row.map((fact) => [fact]) : [row];
 }
 
-function listUnits(facts: Fact[]): Unit[] {
+function groupByRow(facts: Fact[]): Unit[] {
   const rows: Unit[] = [];
   for (const fact of facts) {
     const row = rows.at(-1);
     if (row?.[0]?.token.cell.row === fact.token.cell.row) row.push(fact);
     else rows.push([fact]);
   }
-  return rows.flatMap(splitRow);
+  return rows;
 }
 
 /** The "Date" above a ticket that also has a "Travel date" is the document's own. */
@@ -94,14 +94,20 @@ function startsNextOverview(previousMention: Fact[], units: Unit[], unit: Unit):
   return unit[0]?.kind === 'date' && isBareLeg(units.flat()) && isBareLeg(previousMention.slice(-2));
 }
 
-/** Moves an unlabelled date below a leg's times to the next leg, if it is nearer to that one, which has none. */
+/** Moves an unlabelled date below a leg's times to a next leg that has none, if dates head their legs or it is nearer to that one. */
 function moveHeadingDate(mention: Fact[], index: number, mentions: Fact[][]): void {
   const nextMention = mentions[index + 1] ?? [];
   const [date, time] = [filterFacts(mention, 'date').at(-1), filterFacts(mention, 'time').at(-1)];
   const [nextTime] = filterFacts(nextMention, 'time');
   if (!date || date.side || !time || !nextTime || filterFacts(nextMention, 'date').length > 0) return;
   const hasEarlierDate = filterFacts([...(mentions[index - 1] ?? []), ...mention], 'date').length > 1;
-  if (hasEarlierDate && getRow(date) - getRow(time) > getRow(nextTime) - getRow(date))
+  const startsWithDate = (facts: Fact[] = []) =>
+    facts.find(({ kind }) => kind === 'date' || kind === 'time')?.kind === 'date';
+  const isHeading =
+    startsWithDate(mentions[index - 1]) &&
+    filterFacts(mention, 'date').length === 1 &&
+    getRow(date) > getRow(time);
+  if (isHeading || (hasEarlierDate && getRow(date) - getRow(time) > getRow(nextTime) - getRow(date)))
     nextMention.unshift(...mention.splice(mention.findIndex((fact) => getRow(fact) === getRow(date))));
 }
 
@@ -143,7 +149,8 @@ export async function splitMentions(facts: Fact[], yieldIfDue: YieldIfDue): Prom
     }
     units.push(unit);
   }
-  await mapInSlices(listUnits(removeDocumentDate(certainFacts)), appendUnit, yieldIfDue);
+  const rows = groupByRow(removeDocumentDate(certainFacts));
+  await mapInSlices(rows, (row) => splitRow(row).forEach(appendUnit), yieldIfDue);
   const allMentions = [...mentions, units.flat()].filter(({ length }) => length > 0);
   allMentions.forEach(moveHeadingDate);
   return mapInSlices(allMentions, (mention) => addTentativeStops(mention, tentativeStops), yieldIfDue);

@@ -1,7 +1,7 @@
 import { memoize } from 'es-toolkit/function';
 import { measureDistanceMeters } from '@/lib/geo';
 import { isPassengerTitle } from '@/lib/passenger-titles';
-import type { AirportMatcher } from '../../../places/airports/airport-matcher';
+import type { AirportMatch, AirportMatcher } from '../../../places/airports/airport-matcher';
 import type { AirportRecord } from '../../../places/airports/airport-table';
 import type { CityResolver } from '../../../places/cities/city-resolver';
 import { isSameName, trimPunctuation } from '../fields/names';
@@ -13,6 +13,8 @@ import type { Passage } from '../tokens/token';
 /** A name or code that may be where a leg starts or ends. */
 export interface Stop {
   name: string;
+  /** A heading may name a station's city in English. */
+  englishName?: string;
   /** Whether its own words show that it is a place. Otherwise only its position can. */
   isRecognized: boolean;
   /** The airports that it may be. */
@@ -61,7 +63,7 @@ export function isSameStop(first: Stop, second: Stop): boolean {
     first.name === second.name ||
     first.candidates.some((record) => second.candidates.includes(record)) ||
     listLikely(first).some(isSameCity) ||
-    isSameName(first.name, second.name)
+    isSameName(first.englishName ?? first.name, second.englishName ?? second.name)
   );
 }
 
@@ -79,7 +81,16 @@ export function createStopReaders(
 ): Record<'readAirport' | 'readStation', ReadStop> {
   const documentWords = new Set<string>();
   cells.forEach(({ words }) => words.forEach(({ text }) => documentWords.add(text)));
-  const matchName = (name: string) => matcher.matchName(translateCityNames(name));
+
+  /** A region may follow the name, as in "Faro (Algarve)". It must name no other airport. */
+  function matchName(name: string): AirportMatch {
+    const match = matcher.matchName(translateCityNames(name));
+    const [, ownName] = (!match.isReliable && /^([^(/]+)[(/]/.exec(name)) || [];
+    const ownMatch = ownName ? matcher.matchName(translateCityNames(ownName)) : match;
+    return ownMatch.record && match.candidates.every((record) => ownMatch.candidates.includes(record))
+      ? ownMatch
+      : match;
+  }
 
   function isPlaceName(name: string): boolean {
     const words = vocabulary.splitWords(name);
@@ -143,7 +154,7 @@ export function createStopReaders(
       return undefined;
     const isRecognized =
       includesConcept(vocabulary.splitWords(name), 'stationName') || cities.startsWithCity(name);
-    return { name, candidates: [], isRecognized };
+    return { name, englishName: translateCityNames(name), candidates: [], isRecognized };
   }
 
   return { readAirport: memoize(readAirport), readStation: memoize(readStation) };

@@ -11,7 +11,7 @@ import {
 import type { LabelRole } from '../languages/language-table';
 import { includesConcept } from '../languages/vocabulary';
 import { hasRole, listColumnCells, listValues, type Passage, type Token } from '../tokens/token';
-import { isAddressCell, isAddressText, readAddress } from './address';
+import { isAddressCell, isAddressText, readAddress } from '../fields/address';
 import type { Reservation } from './extract-reservations';
 import { findPeriod, type PeriodRoles } from './period';
 

@@ -18,11 +18,11 @@ import { findTravellers, listNumbersBefore } from '../fields/travellers';
 import { hasConcept, includesConcept } from '../languages/vocabulary';
 import {
   CODE_ROLES,
-  createPassage,
   hasRole,
   isDateOrTime,
   listColumnCells,
   listValues,
+  takeOpening,
   type Cell,
   type Passage,
   type Token,
@@ -41,8 +41,6 @@ export const STAY_ROLES: PeriodRoles = {
   end: ['checkOut', 'departure', 'end'],
 };
 
-/** Past this many cells, one reservation has only further guests and small print. */
-const MAX_DETAIL_CELL_COUNT = 600;
 const STAY_NAME_ROW_COUNT = 12;
 const TABLE_NAME_ROW_COUNT = 3;
 /** The start of an address, up to the comma after its street and number. */
@@ -197,7 +195,7 @@ export async function extractReservation(
   await yieldIfDue();
   const passengers = findTravellers(wholePassage);
   await yieldIfDue();
-  const passage = createPassage(wholePassage.cells.slice(0, MAX_DETAIL_CELL_COUNT), wholePassage.vocabulary);
+  const passage = takeOpening(wholePassage);
   const details = {
     code: findBookingCode(passage),
     pin: findPin(passage),

@@ -1,4 +1,4 @@
-import { minBy, uniqBy } from 'es-toolkit/array';
+import { minBy, partition, uniqBy } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import type { ExtractedEndpoint } from '../../extracted-booking';
 import type { LabelRole } from '../languages/language-table';
@@ -7,6 +7,7 @@ import {
   hasRole,
   isScheduleValue,
   listColumnCells,
+  MAX_CANDIDATE_COUNT,
   WEAK_PHASE_ROLES,
   type Passage,
   type Token,
@@ -129,6 +130,22 @@ export function findOvernightWindow({ cells }: Passage): (string | undefined)[] 
   return window ?? [];
 }
 
+/** As in "at 18:00 or 20:30", and in a list of three. */
+function hasAlternative(token: Token): boolean {
+  const { kind, cell, phase, end } = token;
+  const values = uniqBy(
+    cell.tokens.filter((other) => other.kind === kind && other.phase?.role === phase?.role),
+    ({ value }) => value,
+  );
+  const next = values.find(({ start }) => start > end);
+  return (
+    values.length > 2 ||
+    cell.words.some(
+      (word) => word.start >= end && word.end < (next?.start ?? 0) && hasConcept(word, 'alternative'),
+    )
+  );
+}
+
 /** Reads the date and time of an event or a table. */
 export function findAppointment(passage: Passage): Period {
   const isStart = ({ phase }: Token) => !hasRole(phase, ['end', 'limit', 'boarding']);
@@ -138,12 +155,21 @@ export function findAppointment(passage: Passage): Period {
     Math.abs(first.cell.rowIndex - second.cell.rowIndex);
   const startTimeRows = new Set(times.filter(isStart).map(({ cell }) => cell.rowIndex));
   const bodyDates = dates.filter(({ cell }) => cell.pageIndex >= 0);
+  // The subject names the booking's own date.
+  const isInSubject = ({ value }: Token) =>
+    dates.some((other) => other.cell.pageIndex < 0 && other.value === value);
+  const timedDates = partition(
+    bodyDates
+      .filter(({ cell }) => [-1, 0, 1].some((offset) => startTimeRows.has(cell.rowIndex + offset)))
+      .slice(0, MAX_CANDIDATE_COUNT),
+    isInSubject,
+  ).flat();
   const date =
     dates.find(
       ({ label, cell }, index) =>
         hasConcept(label, 'travel', 'event', 'start') && (index === 0 || !cell.isProse),
     ) ??
-    bodyDates.find(({ cell }) => [-1, 0, 1].some((offset) => startTimeRows.has(cell.rowIndex + offset))) ??
+    timedDates[0] ??
     dates.find(({ label }) => label?.role === 'date') ??
     (uniqBy(dates, ({ value }) => value).length === 1 ? (bodyDates[0] ?? dates[0]) : undefined);
   const nearestTime = date && minBy(times.filter(isStart), (time) => measureRowDistance(time, date));
@@ -158,5 +184,12 @@ export function findAppointment(passage: Passage): Period {
     (nextTime?.cell === time?.cell && time && nextTime && nextTime.start - time.end < 8
       ? nextTime
       : undefined);
-  return { start: { date: date?.value, time: time?.value }, end: { time: endTime?.value }, startToken: date };
+  const [startDate, startTime] = [date, time].map((token) =>
+    token && !hasAlternative(token) ? token.value : undefined,
+  );
+  return {
+    start: { date: startDate, time: startTime },
+    end: { time: startTime && endTime?.value },
+    startToken: date,
+  };
 }

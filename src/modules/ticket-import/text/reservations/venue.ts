@@ -14,7 +14,7 @@ import {
 import { isLabelWord } from '../languages/label-roles';
 import { hasConcept, includesConcept, type Vocabulary, type Word } from '../languages/vocabulary';
 import { isScheduleValue, listColumnCells, listValues, type Cell, type Passage } from '../tokens/token';
-import { isAddressCell, isAddressText, readAddress } from './address';
+import { isAddressCell, isAddressText, readAddress } from '../fields/address';
 
 export interface VenueOptions {
   nameConcept: 'lodgingName' | 'restaurantName' | 'hallName';
@@ -115,7 +115,10 @@ function listKeywordNames(
 function listSentenceNames({ cells, vocabulary }: Passage, concept: VenueOptions['nameConcept']): string[] {
   const isNameWord = (word: Word) => word.isCapitalized && word.concepts.length === 0;
   return cells
-    .filter(({ isProse, text, words }) => isProse && !text.includes('?') && includesConcept(words, concept))
+    .filter(
+      ({ isProse, isSmallPrint, text, words }) =>
+        isProse && !isSmallPrint && !text.includes('?') && includesConcept(words, concept),
+    )
     .slice(0, MAX_NAME_COUNT)
     .flatMap(({ text, words, tokens }) => {
       const index = words.findIndex((word) => hasConcept(word, concept));
@@ -128,7 +131,11 @@ function listSentenceNames({ cells, vocabulary }: Passage, concept: VenueOptions
       );
       const name =
         token && readLeadingName(text.slice(start, token.end).split(/[,»"”]/)[0] ?? '', vocabulary);
-      return name && vocabulary.splitWords(name).some(isNameWord) ? name : [];
+      return name &&
+        vocabulary.splitWords(name).some(isNameWord) &&
+        !isPassengerTitle(words[startIndex]?.text ?? '')
+        ? name
+        : [];
     });
 }
 
@@ -209,7 +216,7 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
   // As in "Accommodation: Double room".
   const describesRoom = (words: Word[]) =>
     nameConcept === 'lodgingName' &&
-    includesConcept(words, 'room', 'guestCount') &&
+    (includesConcept(words, 'room', 'guestCount') || (words[0]?.text.length === 1 && words[0].isNumber)) &&
     !includesConcept(words, nameConcept);
   const labelledValue = listValues(passage, 'venue').find(
     ({ text, token }) =>
@@ -239,6 +246,8 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
   ]).filter(isAllowed);
   const clues = [phraseNames, namesAboveAddress, keywordNames, senderNames];
   const sentenceNames = uniqWith(listSentenceNames(passage, nameConcept).filter(isAllowed), isSameName);
+  const isInSubject = (name: string) =>
+    cells.some(({ pageIndex, text }) => pageIndex < 0 && text.includes(name));
   const isConfirmed = (name: string) =>
     clues.filter((names) => names.some((other) => isSameName(name, other))).length > 1;
   const name =
@@ -247,6 +256,9 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
     // "Your booking in Porto" and "Hotel Porto Mar" confirm each other, and the second is the name.
     [...namesAboveAddress, ...keywordNames, ...phraseNames].find(isConfirmed) ??
     phraseNames[0] ??
+    namesAboveAddress.find(
+      (other) => nameConcept !== 'hallName' && other !== senderName && isInSubject(other),
+    ) ??
     (keywordNames.length === 1 ? keywordNames[0] : undefined) ??
     namesAboveAddress[0] ??
     (sentenceNames.length === 1 ? sentenceNames[0] : undefined) ??
@@ -259,8 +271,7 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
       (other) =>
         readBrandName(other, vocabulary) &&
         (includesConcept(vocabulary.splitWords(other), nameConcept) ||
-          (nameConcept === 'restaurantName' &&
-            cells.some(({ pageIndex, text }) => pageIndex < 0 && text.includes(other)))),
+          (nameConcept === 'restaurantName' && isInSubject(other))),
     ) ??
     options.fallbackName;
 

@@ -90,7 +90,7 @@ function bindLabel(label: Label, cell: Cell): Cell[] {
   return listColumnCells(cell, 'below', MAX_HEADING_ROW_COUNT);
 }
 
-/** On a ticket with an arrival and no departure, "Boarding" before a place is the departure. */
+/** On a ticket with an arrival and no departure, "Boarding" before a place or a date is the departure. */
 function relabelBoardingPlaces(rows: Cell[][]): void {
   const labelTokens = rows.flat().flatMap(({ tokens }) => (tokens[0]?.kind === 'label' ? tokens[0] : []));
   const roles = new Set(labelTokens.map(({ label }) => label?.role));
@@ -99,7 +99,8 @@ function relabelBoardingPlaces(rows: Cell[][]): void {
     if (label?.role !== 'boarding') continue;
     const right = cell.row[cell.row.indexOf(cell) + 1];
     const value = cell.tokens[1] ?? (right && !isLabelCell(right) ? right : cell.below)?.tokens[0];
-    if (value?.kind === 'text' && /^[^\da-zа-я]\D{3,}$/.test(value.text)) label.role = 'departure';
+    if (value?.kind === 'date' || (value?.kind === 'text' && /^[^\da-zа-я]\D{3,}$/.test(value.text)))
+      label.role = 'departure';
   }
 }
 

@@ -3,7 +3,14 @@ import { addDays, countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import { isSupportedDate } from '@/lib/validation';
 import { MAX_PAST_DAY_COUNT } from '../../extracted-booking';
 import { hasConcept } from '../languages/vocabulary';
-import { isScheduleValue, type Passage, type PrintedDate, type Token } from './token';
+import {
+  hasRole,
+  isScheduleValue,
+  SCHEDULE_ROLES,
+  type Passage,
+  type PrintedDate,
+  type Token,
+} from './token';
 
 export interface DateContext {
   referenceDate: PlainDate;
@@ -12,6 +19,8 @@ export interface DateContext {
 
 type DateOrder = 'dayFirst' | 'monthFirst';
 
+/** A date that is further in the past belongs to no booking of the same document. */
+export const MAX_ITINERARY_DAY_COUNT = 400;
 const DATE_ORDERS: DateOrder[] = ['dayFirst', 'monthFirst'];
 /** English documents with these currencies come from countries that put the day first. */
 const DAY_FIRST_CURRENCIES = ['GBP', 'INR', 'AUD', 'NZD', 'ZAR'];
@@ -90,8 +99,20 @@ export function resolveDates(passage: Passage, { referenceDate, sentDate }: Date
 
   const fullDates = dateTokens.filter(({ printedDate }) => printedDate?.year);
   for (const token of fullDates) token.value = resolveDate(token);
-  const scheduleDate = fullDates.find((token) => token.value && isScheduleValue(token))?.value;
-  const purchaseDate = fullDates.find(({ value, phase }) => value && phase?.role === 'purchase')?.value;
+  // Small print dates laws and offers, and a passport has a date of issue. Neither tells the booking's year.
+  const minDate = addDays(sentDate ?? referenceDate, -MAX_ITINERARY_DAY_COUNT);
+  const yearlessRow =
+    dateTokens.findLast((token) => !token.printedDate?.year && !token.cell.isProse)?.cell.rowIndex ??
+    Infinity;
+  const ownDates = fullDates.filter(
+    ({ value, cell }) => value && (value >= minDate || !(sentDate || cell.isProse)),
+  );
+  const scheduleDate = ownDates.find(
+    (token) =>
+      isScheduleValue(token) &&
+      (token.cell.rowIndex <= yearlessRow || (hasRole(token.phase, SCHEDULE_ROLES) && !token.cell.isProse)),
+  )?.value;
+  const purchaseDate = ownDates.find(({ phase }) => phase?.role === 'purchase')?.value;
   earliestDate = purchaseDate ?? (scheduleDate ? addDays(scheduleDate, -MAX_PAST_DAY_COUNT) : earliestDate);
   for (const token of dateTokens) token.value ??= resolveDate(token);
 }

@@ -10,7 +10,9 @@ export interface DateOptions {
 const ISO_DATE_PATTERN = /(?<![\d.])((?:19|20)\d\d)([-./])(\d\d)\2(\d\d)(?!\d)/g;
 const NUMERIC_DATE_PATTERN =
   /(?<!\d[:./]?)(\d\d?)([-/]|\. ?)(\d\d?)\2((?:19|20)\d\d|\d\d)(?!\d|[:./]\d)(?: ?(?:года|г|r)(?![a-zа-я])\.?)?/g;
-const YEARLESS_DATE_PATTERN = /(?<![\w:.,/])(\d\d?)([./])(\d\d?)(?!\d|[:./,]\d)(\.?)/g;
+const YEARLESS_DATE_PATTERN = /(?<![\w:.,/])(\d\d?)([./])(?: (?=\d\d?\.))?(\d\d?)(?!\d|[:./,]\d)(\.?)/g;
+/** The first day of "20.–22.08.2027". */
+const FIRST_DAY_PATTERN = /(?<![\w:./-]|\d\. )(\d\d?)(?:\. ?[-–] ?|[-–])$/;
 const ORDINAL = String.raw`(?:st|nd|rd|th|er|º|\.)?`;
 const RANGE_SEPARATOR = ' ?(?:[-–]|to|по|bis(?: zum)?|au|al?|tot|t/m|till|do) ?';
 const DAY_BEFORE_PATTERN = new RegExp(
@@ -53,8 +55,12 @@ function scanNumericDates(text: string, words: Word[], { hasClockTime }: DateOpt
       );
   };
   for (const match of text.matchAll(ISO_DATE_PATTERN)) addSpan(match, match[4], match[3], match[1]);
-  for (const match of text.matchAll(NUMERIC_DATE_PATTERN))
-    addSpan(match, match[1], match[3], match[4], match[2]);
+  for (const match of text.matchAll(NUMERIC_DATE_PATTERN)) {
+    const [, day, separator, month, year] = match;
+    addSpan(match, day, month, year, separator);
+    const firstDay = separator?.[0] === '.' && FIRST_DAY_PATTERN.exec(text.slice(0, match.index));
+    if (firstDay && Number(firstDay[1]) < Number(day)) addSpan(firstDay, firstDay[1], month, year);
+  }
   // Without a year, "12.06" and "2/31" are as likely a price or a seat.
   for (const match of text.matchAll(YEARLESS_DATE_PATTERN)) {
     const [matchedText, day, separator, month = '', finalDot] = match;

@@ -48,6 +48,8 @@ export interface Cell extends Box {
   pageIndex: number;
   isPositioned: boolean;
   isProse: boolean;
+  /** Whether it is a paragraph below the booking. It then names no venue, and its codes and topics rank last. */
+  isSmallPrint: boolean;
   words: Word[];
   tokens: Token[];
   /** All cells of its row. */
@@ -75,6 +77,7 @@ export interface LabelledValue {
 
 /** Bounds the work on legs and sections. It is twice the number of bookings above which a ticket is refused. */
 export const MAX_CANDIDATE_COUNT = 100;
+const MAX_OPENING_CELL_COUNT = 800;
 const MAX_ROLE_VALUE_COUNT = 2 * MAX_CANDIDATE_COUNT;
 
 /** The phases of dates and times that do not say when a booking takes place. */
@@ -151,6 +154,14 @@ function groupValuesByRole(tokens: Token[]): ValuesByRole {
 export function createPassage(cells: Cell[], vocabulary: Vocabulary): Passage {
   const tokens = cells.flatMap((cell) => cell.tokens);
   return { cells, tokens, vocabulary, getValuesByRole: once(() => groupValuesByRole(tokens)) };
+}
+
+/** Bounds the work on a long passage, whose later cells hold only further legs, guests and small print. */
+export function takeOpening(passage: Passage): Passage {
+  const { cells, vocabulary } = passage;
+  return cells.length > MAX_OPENING_CELL_COUNT
+    ? createPassage(cells.slice(0, MAX_OPENING_CELL_COUNT), vocabulary)
+    : passage;
 }
 
 /** Returns up to `count` cells that follow `cell` in its column, or precede it, nearest first. */

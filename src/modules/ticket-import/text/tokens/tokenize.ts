@@ -75,7 +75,15 @@ function appendRow(rows: Cell[][], { boxes, startsBlock, isPositioned }: Row, pa
     row,
   };
   for (const box of boxes.slice(0, MAX_ROW_CELL_COUNT))
-    row.push({ ...box, ...position, index: index + row.length + 1, isProse: false, words: [], tokens: [] });
+    row.push({
+      ...box,
+      ...position,
+      index: index + row.length + 1,
+      isProse: false,
+      isSmallPrint: false,
+      words: [],
+      tokens: [],
+    });
   rows.push(row);
 }
 

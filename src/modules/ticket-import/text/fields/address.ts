@@ -1,6 +1,6 @@
 import { takeWhile } from 'es-toolkit/array';
 import { MAX_PLACE_ADDRESS_LENGTH } from '../../../places/place';
-import { trimPunctuation } from '../fields/names';
+import { trimPunctuation } from './names';
 import { hasConcept, includesConcept, type Vocabulary } from '../languages/vocabulary';
 import { hasRole, listColumnCells, type Cell } from '../tokens/token';
 
