@@ -18,10 +18,11 @@ import { isNonBooking, isOffer, isVoidNotice } from './non-bookings';
 export const MAX_TEXT_LENGTH = 100_000;
 
 /** Beside a stay or rental, times and a word for a journey are more often directions than a ticket. */
-function isTicketedLeg(booking: ExtractedBooking): boolean {
-  const { start, end, typeSpecificFields } = booking;
+function isTicketed(booking: ExtractedBooking): boolean {
+  const { code, start, end, typeSpecificFields } = booking;
   return Boolean(
-    (end.place && start.date && isTypeConfirmed(booking)) || (start.place && typeSpecificFields.flightNumber),
+    ((end.place ?? (!end.date && code)) && start.date && isTypeConfirmed(booking)) ||
+    (start.place && typeSpecificFields.flightNumber),
   );
 }
 
@@ -32,7 +33,7 @@ async function extractSections(passage: Passage, options: SectionOptions): Promi
     const bookings = await extractSection(section, options);
     const isBooked = section.topic
       ? results.length === 0 || !bookings.every((booking) => isOffer(booking, section.passage))
-      : sections.length === 1 || bookings.some(isTicketedLeg);
+      : sections.length === 1 || bookings.some(isTicketed);
     if (isBooked && bookings.length > 0) results.push({ ...section, bookings });
   }
   const [onlyResult] =

@@ -33,9 +33,10 @@ const hasPhase = ({ tokens }: Passage, roles: LabelRole[]) =>
   tokens.some((token) => isDateOrTime(token) && hasRole(token.phase, roles));
 
 /** A keyword and a date also occur in ordinary messages, so a booking needs several facts that agree. */
-function isBooking({ code, start, end, typeSpecificFields }: ExtractedBooking): boolean {
+function isBooking({ type, code, start, end, typeSpecificFields }: ExtractedBooking): boolean {
   const hasFields = Object.values(typeSpecificFields).some(Boolean);
-  const details = [code, start.place, hasFields];
+  if (type === 'restaurant' && !start.place && !hasFields) return false;
+  const details = [code, start.place, hasFields, type === 'hotel' && start.time && end.time];
   const facts = [...details, code, start.date, start.time, end.date, end.place];
   const isBareRoute = end.place && !start.date && !start.time && !hasFields;
   return !isBareRoute && details.some(Boolean) && facts.filter(Boolean).length >= MIN_FACT_COUNT;

@@ -4,6 +4,7 @@ import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import type { LabelRole, Topic } from './languages/language-table';
 import { includesConcept } from './languages/vocabulary';
 import {
+  compareTokens,
   createPassage,
   isScheduleValue,
   MAX_CANDIDATE_COUNT,
@@ -11,7 +12,7 @@ import {
   type Passage,
   type Token,
 } from './tokens/token';
-import { JOURNEY_TOPICS, listCellTopics } from './topics';
+import { APPOINTMENT_TOPICS, JOURNEY_TOPICS, listCellTopics } from './topics';
 
 export interface Section {
   passage: Passage;
@@ -79,6 +80,16 @@ function findJourneyAnchor({ cells }: Passage, startIndex: number, endIndex: num
   return isJourney ? { first, last } : undefined;
 }
 
+/** Finds an event or a table whose total stands above the cell at `endIndex`, so that what follows is no part of it. */
+function findAppointmentAnchor({ cells }: Passage, endIndex: number): Anchor | undefined {
+  const cellsAbove = cells.filter(({ index, isProse }) => index < endIndex && !isProse);
+  const tokens = cellsAbove.flatMap((cell) => cell.tokens);
+  const first = tokens.find((token) => token.kind === 'time' && isScheduleValue(token));
+  const last = tokens.findLast(({ label }) => label?.role === 'total');
+  const isAppointment = cellsAbove.some(({ words }) => includesConcept(words, ...APPOINTMENT_TOPICS));
+  return isAppointment && first && last && compareTokens(first, last) < 0 ? { first, last } : undefined;
+}
+
 /** A section starts at the first row after the previous one's dates that names its topic, or else with its own block. */
 function findStartRow(cells: Cell[], previous: Anchor, { topic, first }: Anchor): number {
   const gapCells = cells.filter(
@@ -104,7 +115,10 @@ export async function splitSections(passage: Passage, yieldIfDue: YieldIfDue): P
       periods[index - 1]?.last.cell.index ?? -1,
       period?.first.cell.index ?? Infinity,
     ];
-    return compact([findJourneyAnchor(passage, startIndex, endIndex), period]);
+    const anchor =
+      findJourneyAnchor(passage, startIndex, endIndex) ??
+      (index === 0 && findAppointmentAnchor(passage, endIndex));
+    return compact([anchor, period]);
   }
   const anchors = (await mapInSlices([...periods, undefined], listAnchorsUpTo, yieldIfDue, 1)).flat();
   function createSection(anchor: Anchor, index: number): Section {

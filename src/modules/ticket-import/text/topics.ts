@@ -66,11 +66,20 @@ function findLastScheduleRow({ tokens }: Passage): number {
 
 /** A rental has a pick-up too, but also a date of return. A flight with a chauffeur prints its own times first. */
 function isTransfer({ tokens }: Passage): boolean {
-  const pickUpIndex = tokens.findIndex(({ kind, phase }) => kind !== 'label' && phase?.role === 'pickUp');
+  const pickUpIndex = tokens.findIndex(
+    ({ kind, phase, label, cell }) =>
+      kind !== 'label' &&
+      (phase?.role === 'pickUp' ||
+        (label?.hasColon &&
+          hasRole(label, ['origin', 'destination']) &&
+          includesConcept(cell.words, 'lodgingName', 'streetName'))),
+  );
+  const timesAbove = tokens
+    .slice(0, pickUpIndex)
+    .filter((token) => token.kind === 'time' && isScheduleValue(token));
   return (
     pickUpIndex >= 0 &&
-    tokens.slice(0, pickUpIndex).filter((token) => token.kind === 'time' && isScheduleValue(token)).length <
-      2 &&
+    uniq(timesAbove.map(({ value }) => value)).length < 2 &&
     !tokens.some(({ kind, phase }) => kind === 'date' && hasRole(phase, ['dropOff', 'return']))
   );
 }

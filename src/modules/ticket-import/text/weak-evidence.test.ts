@@ -146,6 +146,17 @@ test.each([
     `${CODE}\n${FLIGHT.replace(/[\d:]+/g, '\u2066$&\u2069')}`,
     ['flight QX4T7B 2027-06-12 09:30 FRA LIS'],
   ],
+  [
+    'a stay above an offer’s period',
+    `Hotel Avenida\n${CODE}\nDates: 18 May 2027 - 20 May 2027\nPoints on stays from 20 May to 31 August 2027`,
+    ['hotel QX4T7B 2027-05-18 Hotel Avenida'],
+  ],
+  [
+    'a city below its airport’s code',
+    'Reserva: QX4T7B\nVuelo de salida\n18 dic 2027\n06:45\nMEX\nCiudad de México\nAM 1040\n08:00\nOAX\nOaxaca',
+    ['flight QX4T7B 2027-12-18 06:45 MEX OAX'],
+  ],
+  ['an order of groceries', 'Order number: 551204\n8 May 2027, 09:00\nDinner rolls  £1.20', []],
   ['a haircut', `Sharp & Co\n11 May 2027 at 10:30\nSkin fade with Marco\n${CODE}`, []],
   ['a garage’s appointment', `${CODE}\nVehicle: Ford Focus\nDate: 17 May 2027\nTime: 09:30`, []],
   [

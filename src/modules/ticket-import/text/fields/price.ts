@@ -52,14 +52,20 @@ function listPrices(cells: Cell[], concept: 'total' | 'price') {
   });
 }
 
-/** Where each traveller has a page with one price and no total, that price is the page's total. */
+/** Where the ticket, or each traveller's page, has one price and no total, that price is the total. */
 function listTotals(cells: Cell[], travellerCount: number) {
   const totals = listPrices(cells, 'total');
-  if (totals.length > 0 || travellerCount < 2) return totals;
+  if (totals.length > 0) return totals;
   const prices = listPrices(cells, 'price');
   const isPerPage =
-    prices.length === travellerCount && prices.every(({ cell }, index) => cell.pageIndex === index);
-  return isPerPage ? prices : [];
+    travellerCount > 1 &&
+    prices.length === travellerCount &&
+    prices.every(({ cell }, index) => cell.pageIndex === index);
+  // Any further word may make it a rate, as in "Price per night".
+  const [price, otherPrice] = cells.filter(({ tokens }) => tokens.some(({ kind }) => kind === 'price'));
+  const [label, , otherToken] = price?.row.flatMap(({ tokens }) => tokens) ?? [];
+  const isOnlyPrice = !otherPrice && !otherToken && label?.kind === 'label' && !label.text.includes(' ');
+  return isPerPage || isOnlyPrice ? prices : [];
 }
 
 /** Returns the largest of the printed totals. `travellerCount` pages that each have a total are added up. */

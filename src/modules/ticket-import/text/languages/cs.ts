@@ -83,7 +83,7 @@ export const CZECH: LanguageTable = {
     superseded: 'původní',
     replacement: 'nový, nová',
     suggestion: 'vás zajímat, další akce',
-    promotion: 'koupit vstupenky, rezervujte nyní',
+    promotion: 'koupit vstupenky, rezervujte nyní, hotely v',
     alternative: 'nebo',
   },
   cities: `praha=prague, vídeň=vienna, paříž=paris, řím=rome, mnichov=munich, curych=zurich, benátky=venice,

@@ -52,7 +52,7 @@ export const SPANISH: LanguageTable = {
     footer: 'privacidad, derechos reservados',
     stopCount: 'escala, escalas',
     ferryTopic: 'buque, barco, naviera, travesía',
-    promotion: 'reserva ya, reserva ahora, comprar entradas, ver ofertas',
+    promotion: 'reserva ya, reserva ahora, comprar entradas, ver ofertas, hoteles en',
     price: 'precio',
     localTransport: 'tranvía, más cercana, a pie',
     prose: `tu, tus, su, sus, te, es, está, ha, sido, con, para, por, que, gracias, hola, estimad*,

@@ -55,7 +55,7 @@ export const FRENCH: LanguageTable = {
     action: 'voir, gérer, ajouter, télécharger, modifier, réserver, découvr*',
     footer: 'désabonner, désinscrire, droits réservés, siège social',
     stopCount: 'escale, escales, correspondance*',
-    promotion: 'réservez maintenant, soldes, voir les offres, votre avis',
+    promotion: 'réservez maintenant, soldes, voir les offres, votre avis, hôtels à',
     price: 'prix',
     localTransport: 'tramway, plus proche, à pied',
     prose: `vous, nous, votre, vos, notre, est, sont, été, pas, avec, pour, merci, bonjour, veuillez,

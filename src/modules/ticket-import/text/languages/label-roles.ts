@@ -48,8 +48,13 @@ export function findLabelRole(words: Word[]): LabelRole | undefined {
   )
     return 'code';
   // "The purchase of ticket no.".
-  if (role === 'purchase' && roles.at(-1) === 'ticketCode' && hasConcept(words.at(-1), 'identifier'))
-    return 'ticketCode';
+  const lastRole = roles.at(-1);
+  if (
+    role === 'purchase' &&
+    (lastRole === 'ticketCode' || lastRole === 'orderCode') &&
+    hasConcept(words.at(-1), 'identifier')
+  )
+    return lastRole;
   // "From station", "To date".
   const isQualified = (role === 'stop' || role === 'date') && words.length === 2;
   if (isQualified && hasConcept(words[0], 'origin')) return 'origin';

@@ -82,7 +82,7 @@ export const POLISH: LanguageTable = {
     superseded: 'poprzedni lot, pierwotny',
     replacement: 'nowy, nowa',
     suggestion: 'cię zainteres*, zobacz także, zobacz również, polecane',
-    promotion: 'kup bilet, zarezerwuj teraz',
+    promotion: 'kup bilet, zarezerwuj teraz, hotele w',
     alternative: 'lub, albo',
   },
   cities: `warszawa=warsaw, londyn=london, paryż=paris, rzym=rome, mediolan=milan, monachium=munich,

@@ -53,7 +53,7 @@ export const PORTUGUESE: LanguageTable = {
     footer: 'privacidade, direitos reservados',
     stopCount: 'escala, escalas, parada, conexão',
     ferryTopic: 'barco, navio, travessia, balsa',
-    promotion: 'reserve já, compre agora, ver ofertas',
+    promotion: 'reserve já, compre agora, ver ofertas, hotéis em',
     price: 'preço',
     localTransport: 'mais próxima, a pé',
     prose: `você, seu, seus, sua, suas, está, foi, com, que, não, obrigad*, olá, prezad*, confirmad*, aqui,

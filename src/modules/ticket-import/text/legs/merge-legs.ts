@@ -55,7 +55,9 @@ function mergeEnds(first: LegEnd, second: LegEnd): LegEnd {
 
 function absorbLeg(leg: Leg, other: Leg): void {
   leg.start = mergeEnds(leg.start, other.start);
-  leg.end = mergeEnds(leg.end, other.end);
+  // A mention with no number may be an overview, which gives the arrival of the whole journey.
+  const arrivalTime = leg.number || !other.number ? undefined : other.end.time;
+  leg.end = mergeEnds({ ...leg.end, time: arrivalTime ?? leg.end.time }, other.end);
   leg.number ??= other.number;
   leg.dayOffset ??= other.dayOffset;
   leg.mentions.push(...other.mentions);

@@ -63,12 +63,20 @@ export function listDistinctTimes(facts: Fact[]): Fact[] {
   });
 }
 
+/** On one side of a leg, the name below an airport's code is that airport's. */
+function isCaption(name: Fact, code: Fact): boolean {
+  const isBelow = Boolean(name.side) && name.side === code.side && getRow(name) === getRow(code) + 1;
+  return isBelow && Boolean(getStop(code)?.code) && !getStop(name)?.code;
+}
+
 /** Merges the certain stops that are one place under several names. */
 export function listDistinctStops(facts: Fact[]): Fact[] {
   const stops: Fact[] = [];
   for (const fact of filterFacts(facts, 'stop').filter(({ isTentative }) => !isTentative)) {
     const index = stops.findIndex(
-      (other) => hasSameStop(other, fact) && !(other.side && fact.side && other.side !== fact.side),
+      (other) =>
+        (hasSameStop(other, fact) && !(other.side && fact.side && other.side !== fact.side)) ||
+        isCaption(fact, other),
     );
     const [known, knownStop, stop] = [stops[index], getStop(stops[index]), getStop(fact)];
     if (known && knownStop && stop)

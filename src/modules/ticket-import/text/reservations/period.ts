@@ -1,4 +1,4 @@
-import { minBy, partition, uniqBy } from 'es-toolkit/array';
+import { minBy, partition, sortBy, uniqBy } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import type { ExtractedEndpoint } from '../../extracted-booking';
 import type { LabelRole } from '../languages/language-table';
@@ -63,8 +63,8 @@ function findPeriodDates(passage: Passage, roles: PeriodRoles): (Token | undefin
   return (
     [
       findDatesAboveLabels(passage, roles),
-      boundDates,
-      ...ranges,
+      // An offer below the booking has a period too.
+      ...sortBy([boundDates, ...ranges], [([start]) => start?.cell.index]),
       distinctDates.length === 2 ? distinctDates : [],
     ].find(isPeriod) ?? [
       labelledDates[0] ?? (distinctDates.length === 1 ? distinctDates[0] : undefined),

@@ -13,7 +13,7 @@ const NUMERIC_DATE_PATTERN =
 const YEARLESS_DATE_PATTERN = /(?<![\w:.,/])(\d\d?)([./])(?: (?=\d\d?\.))?(\d\d?)(?!\d|[:./,]\d)(\.?)/g;
 /** The first day of "20.–22.08.2027". */
 const FIRST_DAY_PATTERN = /(?<![\w:./-]|\d\. )(\d\d?)(?:\. ?[-–] ?|[-–])$/;
-const ORDINAL = String.raw`(?:st|nd|rd|th|er|º|\.)?`;
+const ORDINAL = /(?:st|nd|rd|th|er|º|\.)?/.source;
 const RANGE_SEPARATOR = ' ?(?:[-–]|to|по|bis(?: zum)?|au|al?|tot|t/m|till|do) ?';
 const DAY_BEFORE_PATTERN = new RegExp(
   String.raw`(?<!\d[:.,]?)(?:(\d\d?)${ORDINAL}${RANGE_SEPARATOR})?(\d\d?)${ORDINAL}[-/ ]?(?:of |de )?$`,
