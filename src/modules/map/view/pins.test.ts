@@ -136,6 +136,7 @@ test('the route runs from a late arrival to the hotel, and from the hotel to an 
   const { days } = buildDayPlan(trip, fixture.bookings);
   const listNames = (stops) => stops.map(({ name }) => name);
   const listStopNames = (dayIndex) => listNames(buildDayRoute(days[dayIndex]).stops);
-  expect(listStopNames(0)).toEqual(listNames([frankfurtAirport, astanaAirport, baiterek]));
+  expect(listStopNames(0)).toEqual(listNames([frankfurtAirport]));
+  expect(listStopNames(1)).toEqual(listNames([astanaAirport, baiterek]));
   expect(listStopNames(3)).toEqual(listNames([baiterek, astanaAirport, frankfurtAirport]));
 });

@@ -76,16 +76,14 @@ export const buildTripPins = memoizeByReference((bookings: readonly Booking[]): 
 /** Returns the stops of `day` in plan order, and their pins together with that of the night's hotel. */
 export function buildDayRoute({ rows, night, date }: PlanDay): { pins: Pin[]; stops: Coordinates[] } {
   const visits: Visit[] = [];
-  for (const { booking, kind, category, effectiveEndInstant } of rows) {
+  for (const { booking, kind, category } of rows) {
     const { place, toPlace, endAt } = booking;
     if (kind === 'end') {
       appendVisit(visits, booking, category === 'transport' ? toPlace : (toPlace ?? place), 'end');
       continue;
     }
     appendVisit(visits, booking, place, 'start');
-    // A check-in soon after midnight is listed on the day of the leg that leads to it.
-    const isFollowed = rows.some((row) => row.effectiveInstant >= (effectiveEndInstant ?? Infinity));
-    const arrivesSameDay = category === 'transport' && (isFollowed || (endAt ?? date).startsWith(date));
+    const arrivesSameDay = category === 'transport' && (endAt ?? date).startsWith(date);
     if (arrivesSameDay || category === 'activity') appendVisit(visits, booking, toPlace, 'end');
   }
   const stops: Coordinates[] = [];
