@@ -3,6 +3,7 @@ import { useIsFocused } from 'expo-router';
 import { useCallback, useEffect, useEffectEvent, useMemo, useRef, useState } from 'react';
 import { useWindowDimensions, type LayoutChangeEvent } from 'react-native';
 import { useAnimatedItems } from '@/components/motion/use-animated-items';
+import { runAfterPaint } from '@/lib/run-after-paint';
 import type { Booking } from '@/modules/bookings/booking';
 import {
   findSectionIndex,
@@ -79,11 +80,6 @@ export function usePlanScroll(
   const skippedItemCount = sections[firstSectionIndex]?.itemIndex ?? 0;
   if (firstSectionIndex >= sections.length) {
     setMount({ key: mount.key + 1, ...locateMount(sections, sections.at(-1)?.itemIndex ?? 0) });
-  } else if (firstSectionIndex > 0 && selectedIndex === firstSectionIndex && !isPartial) {
-    setMount({
-      ...mount,
-      firstSectionIndex: findSectionIndex(sections, skippedItemCount - PREPENDED_ITEM_COUNT),
-    });
   }
   const shownList = useMemo(
     () => slicePlanList(planList, firstSectionIndex, loadedSectionCount),
@@ -97,6 +93,19 @@ export function usePlanScroll(
     mount.key,
     initialScrollIndex,
   );
+  const isNearStart = firstSectionIndex > 0 && selectedIndex === firstSectionIndex && !isPartial;
+  const earlierSectionIndex = isNearStart
+    ? findSectionIndex(sections, skippedItemCount - PREPENDED_ITEM_COUNT)
+    : null;
+  useEffect(() => {
+    if (earlierSectionIndex === null) return;
+    // FlashList must first lay out once with its own anchoring, which the same scroll may have just enabled.
+    return runAfterPaint(() =>
+      setMount((current) =>
+        current === mount ? { ...mount, firstSectionIndex: earlierSectionIndex } : current,
+      ),
+    );
+  }, [mount, earlierSectionIndex]);
   const [loadedKey, setLoadedKey] = useState<number>();
   const shownRef = useRef({ bookings, todayIndex, isPartial });
   /** A section that was selected before its bookings were read. */
