@@ -6,6 +6,7 @@ import { Icon, type IconName } from './icon';
 import { Text } from './text';
 import { Touchable, type TouchableProps } from './touchable';
 import { useExclusivePress } from './use-exclusive-press';
+import { useHasLargeText } from './use-font-scale';
 
 export interface ListRowProps extends Omit<TouchableProps, 'children'> {
   title: string;
@@ -30,17 +31,18 @@ export function ListRow({
   ...props
 }: ListRowProps) {
   const handlePress = useExclusivePress(props.onPress, title);
+  const lineFactor = useHasLargeText() ? 2 : 1;
   const rowClassName = clsx('min-h-12 flex-row items-center gap-3 py-2', className);
   const chevron = props.onPress && <Icon name="chevron-forward" color="mutedForeground" size={18} />;
   const content = (
     <>
       {leading ?? (icon && <Icon name={icon} color={color ?? 'primary'} />)}
       <View className="flex-1">
-        <Text variant="bodyStrong" color={color} numberOfLines={3}>
+        <Text variant="bodyStrong" color={color} numberOfLines={3 * lineFactor}>
           {title}
         </Text>
         {subtitle ? (
-          <Text variant="secondary" numberOfLines={4}>
+          <Text variant="secondary" numberOfLines={4 * lineFactor}>
             {subtitle}
           </Text>
         ) : null}
