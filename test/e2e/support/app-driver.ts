@@ -3,6 +3,17 @@ import { expect } from '@playwright/test';
 const DEFAULT_NOW = '2027-06-01T12:00:00+02:00';
 export const TOAST_HOLD_MS = 600_000;
 
+/** A sheet that is closing can hold a second match, and Playwright does not retry after a strict mode violation. */
+async function clickWhenUnique(locator) {
+  try {
+    await locator.click();
+  } catch (error) {
+    if (!String(error).includes('strict mode violation')) throw error;
+    await expect(locator).toHaveCount(1);
+    await locator.click();
+  }
+}
+
 /** Drives the dev entry point in `page`. Tests arrange state with it, and act through the interface. */
 export function createAppDriver(page) {
   const waitUntilStarted = () =>
@@ -63,12 +74,12 @@ export function createAppDriver(page) {
     getButton: (name) => page.getByRole('button', { name, exact: true }),
     getText: (text) => page.getByText(text, { exact: true }).filter({ visible: true }),
     getField: (label) => page.getByLabel(label, { exact: true }).filter({ visible: true }),
-    pressButton: (name) => driver.getButton(name).click(),
+    pressButton: (name) => clickWhenUnique(driver.getButton(name)),
     selectTab: (name) => page.getByRole('tab', { name }).click(),
 
     /** Presses a button that closes its screen after a write, and waits, so that it cannot close the next screen. */
     async leaveScreen(buttonName) {
-      await driver.getButton(buttonName).waitFor();
+      await expect(driver.getButton(buttonName)).toHaveCount(1);
       const url = await page.evaluate(() => location.href);
       await driver.pressButton(buttonName);
       await expect(page).not.toHaveURL(url);
