@@ -1,8 +1,7 @@
-// What stands around a booking and reads like part of it: menus, offers, opening hours, timestamps, a replaced flight.
-import { takeWhile, uniq } from 'es-toolkit/array';
+// What stands around a booking and reads like part of it: offers, opening hours, timestamps, a replaced flight.
+import { takeWhile } from 'es-toolkit/array';
 
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
-import { TOPICS } from './languages/language-table';
 import { hasConcept, includesConcept } from './languages/vocabulary';
 import type { DateContext } from './tokens/resolve-dates';
 import {
@@ -18,9 +17,6 @@ import {
   type Token,
 } from './tokens/token';
 
-const MAX_MENU_ITEM_WORD_COUNT = 3;
-const MENU_CELL_COUNT = 5;
-const MIN_MENU_TOPIC_COUNT = 3;
 const MAX_OFFER_WORD_COUNT = 16;
 const MAX_OFFER_ROW_COUNT = 4;
 const MAX_SUGGESTION_CELL_COUNT = 20;
@@ -30,23 +26,6 @@ const MAX_TIMESTAMP_ROW_INDEX = 4;
 
 const listScheduleValues = (cells: Cell[], kind: Token['kind']) =>
   cells.flatMap(({ tokens }) => tokens.filter((token) => token.kind === kind && isScheduleValue(token)));
-
-/** Finds "Flights | Hotels | Car hire". */
-function listMenuCells(cells: Cell[]): Cell[] {
-  const topics = cells.map(({ words }) =>
-    words.length > MAX_MENU_ITEM_WORD_COUNT || words.some(({ isNumber }) => isNumber)
-      ? []
-      : TOPICS.filter((topic) => includesConcept(words, topic)).slice(0, 1),
-  );
-  return cells.flatMap((_, index) => {
-    const isMenu =
-      topics[index]?.length &&
-      uniq(topics.slice(index, index + MENU_CELL_COUNT).flat()).length >= MIN_MENU_TOPIC_COUNT;
-    return isMenu
-      ? cells.slice(index, index + MENU_CELL_COUNT).filter((__, offset) => topics[index + offset]?.length)
-      : [];
-  });
-}
 
 /** An advertisement names no traveller, seat or code, and has no total. */
 const isImpersonal = ({ tokens }: Cell) =>
@@ -190,7 +169,6 @@ export async function removeAsides(
   yieldIfDue: YieldIfDue,
 ): Promise<Passage> {
   const finders = [
-    listMenuCells,
     listOfferCells,
     listSuggestionCells,
     listOpeningHourCells,

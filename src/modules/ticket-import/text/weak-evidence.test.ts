@@ -157,6 +157,21 @@ test.each([
     ['flight QX4T7B 2027-12-18 06:45 MEX OAX'],
   ],
   ['an order of groceries', 'Order number: 551204\n8 May 2027, 09:00\nDinner rolls  £1.20', []],
+  [
+    'a duration between two airports',
+    'Reserva: QX4T7B\nVoo de ida  9 jul 2027  G3 1602\nCGH     2h25     SSA\n06:15   Direto   08:40',
+    ['flight QX4T7B 2027-07-09 06:15 CGH SSA'],
+  ],
+  [
+    'two flights side by side',
+    `${CODE}\nLH 1166 12 June       LH 1167 19 June\n09:30 Frankfurt       12:25 Lisbon\n11:35 Lisbon          16:30 Frankfurt`,
+    ['flight QX4T7B 2027-06-12 09:30 FRA LIS', 'flight QX4T7B 2027-06-19 12:25 LIS FRA'],
+  ],
+  [
+    'an overview above a connection',
+    `${CODE}\nMAN  ASR\n5 Sep  11:40  Manchester (MAN)  TK 1994\n5 Sep  17:45  Istanbul (IST)\n5 Sep  20:50  Istanbul (IST)  TK 2016\n5 Sep  22:15  Kayseri (ASR)`,
+    ['flight QX4T7B 2027-09-05 11:40 MAN IST', 'flight QX4T7B 2027-09-05 20:50 IST ASR'],
+  ],
   ['a haircut', `Sharp & Co\n11 May 2027 at 10:30\nSkin fade with Marco\n${CODE}`, []],
   ['a garage’s appointment', `${CODE}\nVehicle: Ford Focus\nDate: 17 May 2027\nTime: 09:30`, []],
   [

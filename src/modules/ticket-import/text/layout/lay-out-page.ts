@@ -15,6 +15,7 @@ const MIN_SCREEN_LINE_LENGTH = 25;
 const MAX_WRAPPED_CELL_LENGTH = 100;
 /** A journey's card gives its departure within this many rows. */
 const MAX_CARD_ROW_COUNT = 5;
+const LEADING_FLIGHT_NUMBER_PATTERN = /^[A-Z][A-Z\d] ?\d{3,4}(?: |$)/;
 /** The roles of two headings that each start a journey. */
 const PARALLEL_HEADINGS = [
   'direction direction',
@@ -82,7 +83,7 @@ interface JourneyColumns {
   boundary: number;
 }
 
-/** Returns the columns of two journeys, if `rows` start with their headings or each column has a departure. */
+/** Returns the columns of two journeys, if `rows` start with their headings or numbers, or each column has a departure. */
 function findJourneyColumns(rows: Row[], { splitWords }: Vocabulary): JourneyColumns | undefined {
   const [first, second, third] = rows[0]?.boxes ?? [];
   if (!first || !second || third) return undefined;
@@ -91,7 +92,10 @@ function findJourneyColumns(rows: Row[], { splitWords }: Vocabulary): JourneyCol
   const cardRoles = takeWhile(rows, ({ boxes }) => boxes.length === 2 && boxes[1]?.left === second.left).map(
     ({ boxes }) => listRoles(boxes, /[:\d].*/),
   );
+  const hasTwoFlights =
+    [first, second].every(({ text }) => LEADING_FLIGHT_NUMBER_PATTERN.test(text)) && cardRoles.length > 2;
   const isParallel =
+    hasTwoFlights ||
     PARALLEL_HEADINGS.includes(listRoles([first, second], / \d$|:.*/).join(' ')) ||
     takeWhile(cardRoles, ([left, right]) => left === right).some(([role]) => role === 'departure');
   const boundary = second.left - Math.max(0, second.left - first.right) / 10;

@@ -3,7 +3,6 @@ import { uniq } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import { filterFacts, getRow, type Fact } from './fact';
 import { listDistinctStops } from './read-mention';
-import { isSameStop } from './stops';
 
 /** The facts of one row, which stay together. */
 export type Unit = Fact[];
@@ -78,18 +77,11 @@ const cutAfterRoute: BoundaryRule = (units, nextUnit, conflict) => {
   return ownsTimes ? undefined : index + 1;
 };
 
-/** Below a journey's overview, a number belongs to the first leg, which names the same origin again. */
-const cutAfterOverview: BoundaryRule = (units, nextUnit, conflict) => {
-  const [overview, lastUnit = []] = [units.slice(0, -1).flat(), units.at(-1)];
-  const stops = listDistinctStops(overview);
-  if (conflict === 'stop')
-    return describeUnit(lastUnit) === 'number,stop' && stops.length === 2 ? units.length - 1 : undefined;
-  const [origin, legOrigin] = [stops, filterFacts(nextUnit, 'route')].map(([fact]) => fact?.stops?.[0]);
-  const precedesRoute =
-    conflict === 'route' &&
-    describeUnit(lastUnit) === 'number' &&
-    measureGap(lastUnit, nextUnit) <= MAX_ADJACENT_ROW_GAP;
-  return precedesRoute && origin && legOrigin && isSameStop(origin, legOrigin) ? units.length - 1 : undefined;
+/** An overview of two stops has taken the first row of the timetable below it. */
+const cutAfterOverview: BoundaryRule = (units, _nextUnit, conflict) => {
+  const index = units.findIndex(hasKind('time'));
+  const isBelowOverview = index > 0 && listDistinctStops(units.slice(0, index).flat()).length === 2;
+  return conflict === 'stop' && isBelowOverview && hasKind('stop')(units[index] ?? []) ? index : undefined;
 };
 
 /** Legs are printed alike, so what precedes the conflicting fact in this leg precedes it in the next one too. */

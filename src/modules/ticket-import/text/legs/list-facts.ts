@@ -228,6 +228,7 @@ function listTokenFacts(token: Token, context: Context): Fact[] {
       ? [{ kind: 'heading', token }]
       : [];
   if ((kind !== 'date' && kind !== 'time') || !isLegValue(token)) return [];
+  if (context.isFlight && hasRole(phase, ['pickUp', 'dropOff'])) return [];
   // "14:15 (2:15 PM)" is one time.
   const previous = cell.tokens[cell.tokens.indexOf(token) - 1];
   if (kind === 'time' && previous?.value === value && previous?.text !== token.text) return [];

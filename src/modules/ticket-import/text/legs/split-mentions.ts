@@ -2,7 +2,6 @@
 import { partition } from 'es-toolkit/array';
 import { DAY_MS } from '@/lib/offset-date-time';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
-import { hasConcept } from '../languages/vocabulary';
 import { compareTokens } from '../tokens/token';
 import { countMinutesBetween, filterFacts, getRow, MAX_AIRPORT_ROW_OFFSET, type Fact } from './fact';
 import { describeUnit, findBoundary, type Unit } from './find-boundary';
@@ -80,14 +79,6 @@ function groupByRow(facts: Fact[]): Unit[] {
   return rows;
 }
 
-/** The "Date" above a ticket that also has a "Travel date" is the document's own. */
-function removeDocumentDate(facts: Fact[]): Fact[] {
-  const [first, second] = filterFacts(facts, 'date').filter(({ token }) => token.cell.pageIndex >= 0);
-  const isOwnDate =
-    !first?.side && !hasConcept(first?.token.label, 'travel') && hasConcept(second?.token.label, 'travel');
-  return isOwnDate ? facts.filter((fact) => fact !== first) : facts;
-}
-
 /** Where each leg is only a number and a route, a date below the last one starts the next journey's overview. */
 function startsNextOverview(previousMention: Fact[], units: Unit[], unit: Unit): boolean {
   const isBareLeg = (facts: Fact[]) => describeUnit(facts) === 'number,route';
@@ -149,7 +140,7 @@ export async function splitMentions(facts: Fact[], yieldIfDue: YieldIfDue): Prom
     }
     units.push(unit);
   }
-  const rows = groupByRow(removeDocumentDate(certainFacts));
+  const rows = groupByRow(certainFacts);
   await mapInSlices(rows, (row) => splitRow(row).forEach(appendUnit), yieldIfDue);
   const allMentions = [...mentions, units.flat()].filter(({ length }) => length > 0);
   allMentions.forEach(moveHeadingDate);

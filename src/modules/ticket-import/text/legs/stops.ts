@@ -101,7 +101,7 @@ export function createStopReaders(
         ({ weekdays, month, concepts }) => weekdays.length > 0 || month || concepts.includes('trainCategory'),
       ) &&
       (includesConcept(words, 'stationName') ||
-        !includesConcept(words, 'carrierName', 'legalForm', 'other', 'ticketCode', 'code'))
+        !includesConcept(words, 'carrierName', 'legalForm', 'footer', 'other', 'ticketCode', 'code'))
     );
   }
 

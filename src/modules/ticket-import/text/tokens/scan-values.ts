@@ -10,6 +10,8 @@ export interface ScanOptions extends DateOptions {
   hasCompactDate: boolean;
   /** Whether the document prints no time with a colon, so that `14.30` is one. */
   hasDottedTimes: boolean;
+  /** Whether this row or the next has a time with a colon, beside which `2h25` is a duration. */
+  isNearClockTime: boolean;
 }
 
 const MERIDIEM = String.raw` ?([ap])(?:\.? ?m\b\.?|(?<=\d[ap])\b)`;
@@ -117,6 +119,8 @@ function scanCompactTimes(text: string): Span[] {
 export function scanValues(cellText: string, words: Word[], options: ScanOptions): Span[] {
   if (!/\d/.test(cellText)) return scanNoon(words);
   const text = foldLetters(cellText);
+  if (options.isNearClockTime && /^\d\d? ?h ?\d\d$/.test(text))
+    return [{ kind: 'noise', start: 0, end: text.length }];
   const dates = scanDates(text, words, options);
   const candidates = [
     ...dates,

@@ -96,13 +96,21 @@ function createRowScanner(rows: Cell[][], vocabulary: Vocabulary, { referenceDat
     const rowsBelow = rows.slice(rowIndex + 1, rowIndex + 1 + MAX_COLUMN_GAP_ROW_COUNT);
     const rowsAbove = rows.slice(Math.max(0, rowIndex - MAX_COLUMN_GAP_ROW_COUNT), rowIndex).reverse();
     const hasClockTime = includesClockTime(row);
+    const isNearClockTime = hasClockTime || includesClockTime(rowsBelow[0] ?? []);
     let hasCompactDate = false;
     for (const cell of row) {
       hasCompactDate ||= /\b\d\d[A-Z]{3}(?:\d\d)?\b/.test(cell.text);
       cell.words = vocabulary.splitWords(cell.text);
       cell.above = findColumnNeighbor(cell, rowsAbove);
       cell.below = cell.pageIndex < 0 ? undefined : findColumnNeighbor(cell, rowsBelow);
-      scanCell(cell, { vocabulary, referenceYear, hasClockTime, hasCompactDate, hasDottedTimes });
+      scanCell(cell, {
+        vocabulary,
+        referenceYear,
+        hasClockTime,
+        isNearClockTime,
+        hasCompactDate,
+        hasDottedTimes,
+      });
     }
   };
 }
