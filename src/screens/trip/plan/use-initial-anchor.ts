@@ -1,16 +1,19 @@
 import type { FlashListRef } from '@shopify/flash-list';
-import { useCallback, useRef, useState, type RefObject } from 'react';
+import { useCallback, useEffect, useRef, useState, type RefObject } from 'react';
+import { runAfterPaint } from '@/lib/run-after-paint';
 
 /** Scroll offsets are rounded to device pixels. */
 const OFFSET_TOLERANCE = 1.5;
+/** The list has settled when it has neither laid out nor scrolled for this long. */
+const SETTLE_DELAY_MS = 300;
 const NO_SCROLL_ANCHORING = { disabled: true };
 
 const isSameOffset = (first: number, second: number) => Math.abs(first - second) <= OFFSET_TOLERANCE;
 
 /**
- * Keeps the item at `initialScrollIndex` at the top until the list is scrolled or that item changes its index. Measuring
- * the rows above it moves it further than FlashList's own anchoring follows, and FlashList repeats each initial scroll
- * from a timer, whose offset may be outdated by then. `mountKey` changes when the list is mounted again.
+ * Keeps the item at `initialScrollIndex` at the top until the list settles, the user scrolls or the item changes its
+ * index. Measuring the rows above it moves it further than FlashList's own anchoring follows, and FlashList repeats each
+ * initial scroll from a timer, whose offset may be outdated by then. `mountKey` changes with each mount of the list.
  */
 export function useInitialAnchor<Item>(
   listRef: RefObject<FlashListRef<Item> | null>,
@@ -27,6 +30,9 @@ export function useInitialAnchor<Item>(
     setReleasedKey(mountKey);
   }, [mountKey]);
 
+  const cancelReleaseRef = useRef<() => void>(null);
+  useEffect(() => () => cancelReleaseRef.current?.(), []);
+
   /** Call it after each layout, and with `scrollOffset` after each scroll event. */
   function maintainAnchor(scrollOffset?: number) {
     const list = listRef.current;
@@ -42,6 +48,8 @@ export function useInitialAnchor<Item>(
       scrollOffset !== undefined && !offsets.some((other) => isSameOffset(other, scrollOffset));
     if (isUserScroll || itemKey !== anchorRef.current.itemKey) return releaseAnchor();
 
+    cancelReleaseRef.current?.();
+    cancelReleaseRef.current = runAfterPaint(releaseAnchor, SETTLE_DELAY_MS);
     const offset = layout.y + list.getFirstItemOffset();
     if (isSameOffset(offset, scrollOffset ?? offsets.at(-1) ?? NaN)) return;
     offsets.push(offset);
