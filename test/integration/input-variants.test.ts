@@ -5,6 +5,7 @@ import { parseChecklist } from '@/modules/checklist/parse-checklist';
 import { parseAmount, parseRate } from '@/modules/costs/money';
 import { readPlaceText } from '@/modules/idea-import/read-place-file';
 import { parsePlaceQuery } from '@/modules/places/search/parse-place-query';
+import { readContent } from '../support/ticket-sources';
 
 const VARIANTS = {
   'no-break spaces': (text) => text.replaceAll(' ', '\u00a0'),
@@ -66,3 +67,12 @@ test.each(['👨\u200d👩\u200d👧 ❤️\u200d🔥', 'کتاب\u200cها', '�
   '%s keeps its characters',
   (text) => expect(normalizeInput(text)).toBe(text),
 );
+
+test('a confirmation in a legacy encoding names the cause, and gives no misdecoded value', async () => {
+  const text =
+    'Hotel Müllerhof\nConfirmation number: 4821993107\nAddress: Königstraße 5, 70173 Stuttgart\nCheck-in: 10 June 2027\nCheck-out: 12 June 2027';
+  const { bookings, notices } = await readContent(Buffer.from(text, 'latin1'), 'Hotel.txt');
+  expect(notices).toEqual([{ reason: 'wrongEncoding' }]);
+  expect(bookings).toMatchObject([{ type: 'hotel', start: { date: '2027-06-10' } }]);
+  expect(JSON.stringify([bookings[0].title, bookings[0].start])).not.toContain('\ufffd');
+});

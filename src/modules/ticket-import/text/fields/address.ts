@@ -10,7 +10,7 @@ const MAX_LINE_LENGTH = 160;
 const MAX_CONTINUATION_LINE_COUNT = 3;
 
 export function isAddressText(text: string, { splitWords }: Vocabulary): boolean {
-  if (!/\d/.test(text) || text.length > MAX_LINE_LENGTH || /^[+©]|\d:\d/.test(text)) return false;
+  if (!/\d/.test(text) || text.length > MAX_LINE_LENGTH || /^[+©]|\d:\d|\ufffd/.test(text)) return false;
   const words = splitWords(text);
   // "Row 4" is a seat's, and "Savile Row" a street.
   const hasSeat = words.some(
@@ -52,6 +52,7 @@ export function readAddress(firstLine: string, cell: Cell, vocabulary: Vocabular
         !includesConcept(other.words, 'prose', 'row', 'seat')),
   );
   return [firstLine, ...lines.map(({ text }) => text)]
+    .filter((line) => !line.includes('\ufffd'))
     .map(trimPunctuation)
     .join(', ')
     .slice(0, MAX_PLACE_ADDRESS_LENGTH);
