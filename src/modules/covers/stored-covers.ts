@@ -2,6 +2,7 @@ import { Mutex } from 'async-mutex';
 import { and, eq, isNull, min, not, sql } from 'drizzle-orm';
 import { alias } from 'drizzle-orm/sqlite-core';
 import { debounce, once } from 'es-toolkit/function';
+import { delay } from 'es-toolkit/promise';
 import type { Orm } from '@/db/database';
 import { defineLiveQuery } from '@/db/live-query';
 import { bookings } from '@/db/schema/bookings';
@@ -20,6 +21,8 @@ const DRAWING_VERSION = 1;
 /** These let the first screen, and the screen that made a change, draw first. */
 const LAUNCH_DELAY_MS = 1_000;
 const CHANGE_DELAY_MS = 200;
+/** The resolution of many trips, as after an upgrade, must not hold back a cover that pins alone can give. */
+const RESOLUTION_TIMEOUT_MS = 800;
 /** Screens read first. */
 const READ_PRIORITY = -1;
 
@@ -98,8 +101,10 @@ export function startCoverSync(
   function runSync(tripIds?: string[]) {
     mutex
       .runExclusive(async () => {
+        const { cityResolutionMutex } = services;
         // Otherwise a new place would be drawn twice: without its city, and then with it.
-        await services.cityResolutionMutex.waitForUnlock();
+        if (cityResolutionMutex.isLocked())
+          await Promise.race([cityResolutionMutex.waitForUnlock(), delay(RESOLUTION_TIMEOUT_MS)]);
         await syncTripCovers(services, tripIds);
       })
       .catch(services.reportError);
