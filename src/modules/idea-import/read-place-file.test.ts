@@ -50,7 +50,9 @@ const FILES = {
     'Trip/DOC.KML': encodeText(KML),
   }),
   GPX: encodeText(GPX),
+  'zipped GPX': zipSync({ 'Saved.gpx': encodeText(GPX) }),
   GeoJSON: encodeText(GEOJSON),
+  'zipped GeoJSON': zipSync({ 'Export/Saved.geojson': encodeText(GEOJSON) }),
   'GeoJSON with a long track, indented': encodeText(
     JSON.stringify({ crs: { name: '{"' }, ...JSON.parse(LONG_GEOJSON) }, null, 2),
   ),

@@ -53,19 +53,21 @@ async function inspectFile(handle: FileReadHandle) {
   const header = await handle.read(0, Math.min(HEADER_LENGTH, handle.sizeBytes));
   const format = detectFormat(await decodeText(header));
   const entries = format === 'zip' ? await (await loadZipReader()).listZipEntries(handle) : null;
-  const kmlEntries = [...(entries ?? [])].filter(([name]) => /^(?!__MACOSX).*\.kml$/i.test(name));
+  const placeEntries = [...(entries ?? [])].filter(([name]) =>
+    /^(?!__MACOSX).*\.(?:kml|gpx|geojson)$/i.test(name),
+  );
   return {
     format,
     isDamagedZip: format === 'zip' && !entries,
-    kmlEntries: kmlEntries.map(([, entry]) => entry),
+    placeEntries: placeEntries.map(([, entry]) => entry),
   };
 }
 
-/** Whether the content of the file at `path` is KML, KMZ, GPX or GeoJSON. */
+/** Whether the content of the file at `path` is KML, GPX or GeoJSON, zipped or not. */
 export async function isPlaceFile(fileStore: FileStore, path: string): Promise<boolean> {
   const handle = await fileStore.openForReading(path);
-  const { format, kmlEntries } = await inspectFile(handle).finally(() => handle.close());
-  return kmlEntries.length > 0 || ['kml', 'gpx', 'geojson'].includes(format);
+  const { format, placeEntries } = await inspectFile(handle).finally(() => handle.close());
+  return placeEntries.length > 0 || ['kml', 'gpx', 'geojson'].includes(format);
 }
 
 /** Reads KML, GPX, GeoJSON or a list with one place on each line. */
@@ -90,19 +92,19 @@ export async function readPlaceFile(
 ): Promise<ListedPlace[]> {
   const handle = await fileStore.openForReading(path);
   try {
-    const { isDamagedZip, kmlEntries } = await inspectFile(handle);
+    const { isDamagedZip, placeEntries } = await inspectFile(handle);
     if (isDamagedZip) throw new PlaceListError('damaged', 'the archive has no central directory');
-    if (kmlEntries.length === 0) {
+    if (placeEntries.length === 0) {
       assertFileSize(handle.sizeBytes);
       const text = await decodeText(await handle.read(0, handle.sizeBytes), yieldIfDue);
       return requireDecodedNames(await readPlaceText(text, yieldIfDue));
     }
-    assertFileSize(sumBy(kmlEntries, ({ uncompressedSize }) => uncompressedSize));
+    assertFileSize(sumBy(placeEntries, ({ uncompressedSize }) => uncompressedSize));
     const { readZipEntry } = await loadZipReader();
     const places: ListedPlace[] = [];
-    for (const entry of kmlEntries) {
+    for (const entry of placeEntries) {
       const text = await decodeText(await readZipEntry(entry, yieldIfDue), yieldIfDue);
-      assertPlaceCount(places.push(...(await readXmlPlaces(text, 'kml', yieldIfDue))));
+      assertPlaceCount(places.push(...(await readPlaceText(text, yieldIfDue))));
     }
     return requireDecodedNames(places);
   } catch (error) {
