@@ -11,6 +11,7 @@ import { loadFormContext } from '@/modules/bookings/editor/form-context';
 import { convertToFormValues } from '@/modules/bookings/editor/form-values';
 import { addBookingDelay, revertBookingChange } from '@/modules/bookings/changes/status-actions';
 import { deleteConfirmation } from '@/modules/confirmations/confirmation-repository';
+import { ideaRepository } from '@/modules/ideas/idea-repository';
 import { createExtractedBooking } from '@/modules/ticket-import/merge-bookings';
 import { saveProposals } from '@/modules/ticket-import/review/save-proposals';
 import { listProposals } from '@/modules/ticket-import/review/ticket-proposals';
@@ -277,6 +278,16 @@ export const SCENARIOS = [
     async prepare(phone, { bookings: [flight] }) {
       const receipt = await unscheduleBooking(phone, flight.id);
       return (services) => revertUnscheduling(services, receipt);
+    },
+  },
+  {
+    name: 'planning: replacing the files of an idea',
+    async prepare(phone, { bookings: [flight] }) {
+      const { ideaId } = await unscheduleBooking(phone, flight.id);
+      return async (services) => {
+        const replacement = await stagePdf(services, ideaId, 'Replacement.pdf');
+        await ideaRepository.updateAttachments(services.database, ideaId, () => [replacement]);
+      };
     },
   },
   {

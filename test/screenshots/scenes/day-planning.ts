@@ -1,10 +1,11 @@
 import { SAMPLE_PLACES } from '../../../dev/seed/sample-places';
+import { createTicketPdf } from '../../../dev/server/sample-files/ticket-pdf';
 import { routes } from '../../../src/lib/routes';
 import { WALKING_DAY_NOW, WALKING_DAY_TRIP } from '../../support/walking-day-trip';
 
 const { centralPark, riversideGrill, khanShatyr, astanaStation } = SAMPLE_PLACES;
 const DATE = '2027-08-11';
-const TRIP = {
+const createTripFixture = (ticketBytes) => ({
   ...WALKING_DAY_TRIP,
   name: 'City break',
   bookings: [
@@ -24,6 +25,7 @@ const TRIP = {
       place: astanaStation,
       dayPosition: 6e7,
       code: 'RM204',
+      files: [{ fileName: 'Museum.pdf', bytes: ticketBytes }],
     },
   ],
   ideas: [
@@ -38,10 +40,11 @@ const TRIP = {
     { type: 'sight', title: 'Flea market', place: { name: 'Flea market' } },
   ],
   dayNotes: [{ date: DATE, text: 'Buy the city card first' }],
-};
+});
 
 export async function visitDayPlanning({ app, page, t, captureScene }) {
-  const { trip } = await app.insertTrip(TRIP);
+  const ticketPdf = await createTicketPdf([{ heading: 'Railway museum', lines: [] }]);
+  const { trip } = await app.insertTrip(createTripFixture(new Uint8Array(ticketPdf)));
   const pressFirst = (name) => page.getByRole('button', { name }).first().click();
   async function captureAndClose(name) {
     await app.getButton(t('common.close')).waitFor();
@@ -83,4 +86,13 @@ export async function visitDayPlanning({ app, page, t, captureScene }) {
   await app.pressButton(`${t('ideas.idea')}: Central Park`);
   await app.pressButton(t('ideas.pickDay'));
   await captureScene('idea-pin');
+
+  await app.selectTab(t('trips.tabs.plan'));
+  await app.pressButton(t('planner.moveItem', { title: 'Railway museum' }));
+  await pressFirst(t('ideas.unschedule'));
+  await app.pressButton(t('ideas.chip', { value: 4 }));
+  await page.getByTestId('idea-row').getByText('Railway museum', { exact: true }).click();
+  await pressFirst('Museum.pdf');
+  await page.getByRole('heading', { name: 'Museum.pdf' }).waitFor();
+  await captureScene('idea-file');
 }
