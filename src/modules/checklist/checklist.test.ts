@@ -91,3 +91,7 @@ test('items past the limit are refused together', async () => {
   expect(await readItems()).toHaveLength(3);
   expect(await addText(buildText(497))).toHaveLength(497);
 });
+
+test.each(['> 100 ml: checked bag', 'Passport\n> 100 ml: checked bag'])('%j keeps its only ">"', (text) => {
+  expect(parseChecklist(text, null).entries.at(-1).title).toBe('> 100 ml: checked bag');
+});

@@ -10,8 +10,14 @@ const TRAILING_TICK_PATTERN = / ?[☑✅✓✔]\ufe0f?$/;
 
 export const LINE_BREAK_PATTERN = /[\r\n\u2028\u2029]/;
 
-function parseLine(rawLine: string) {
-  const line = rawLine.trim().replace(REPLY_QUOTE_PATTERN, '');
+/** A `>` that starts only one line means "more than". */
+function splitLines(text: string): string[] {
+  const lines = text.split('\n').map((line) => line.trim());
+  const isQuoted = lines.filter((line) => REPLY_QUOTE_PATTERN.test(line)).length > 1;
+  return isQuoted ? lines.map((line) => line.replace(REPLY_QUOTE_PATTERN, '')) : lines;
+}
+
+function parseLine(line: string) {
   const [prefix = '', tick] = ITEM_PATTERN.exec(line) ?? [];
   const text = line.slice(prefix.length).replace(/\s+/g, ' ');
   const title = text.replace(TRAILING_TICK_PATTERN, '');
@@ -32,7 +38,7 @@ function parseLine(rawLine: string) {
 export function parseChecklist(text: string, initialGroupName: string | null) {
   const entries: ChecklistEntry[] = [];
   let groupName = initialGroupName;
-  const lines = normalizeInput(sanitizeText(text)).split('\n').map(parseLine);
+  const lines = splitLines(normalizeInput(sanitizeText(text))).map(parseLine);
   for (const [index, { title, hasMarker, isDone }] of lines.entries()) {
     const heading = title.replace(/^#+ | ?:$/g, '');
     const opensList = !isDone && !lines[index - 1]?.title && lines[index + 1]?.hasBullet;
