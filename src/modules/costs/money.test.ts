@@ -26,6 +26,10 @@ test.each([
   [',5', 'EUR', 50, false],
   ['12.', 'EUR', 1200, false],
   ['19.99', 'MGA', 1999, false],
+  ['€12.50', 'EUR', 1250, false],
+  ['\u200e12,50\u00a0eur ', 'EUR', 1250, false],
+  ['$12', 'CAD', 1200, false],
+  ['4 500 ₸', 'KZT', 450_000, false],
 ])('%s %s is %i minor units', (text, currency, amount, isAmbiguous) => {
   expect(parseAmount(text, currency)).toEqual({ amount, isAmbiguous });
 });
@@ -35,15 +39,19 @@ test.each(['', '.', '-5', '1e3', '12 50', '1,2,3', '0.125', '1.234.5', '9'.repea
   (text) => expect(parseAmount(text, 'EUR')).toBeNull(),
 );
 
+test.each(['$12.50', '12,50 USD', '€', '€12 EUR', '12€50', '-€5'])('%s is refused for EUR', (text) =>
+  expect(parseAmount(text, 'EUR')).toBeNull(),
+);
+
 test('a formatted amount parses back in both languages', () => {
   const formatters = ['en', 'ru'].map((language) => createFormatter({ language }));
   fc.assert(
     fc.property(
       fc.integer({ min: 0, max: MAX_AMOUNT }),
-      fc.constantFrom('EUR', 'JPY', 'KWD'),
+      fc.constantFrom('EUR', 'JPY', 'KWD', 'CAD', 'RUB', 'XOF'),
       (amount, currency) => {
         const money = { amount, currency };
-        const texts = formatters.map((formatter) => formatMoney(money, formatter).replace(/[^\d\s.,]/g, ''));
+        const texts = formatters.map((formatter) => formatMoney(money, formatter));
         for (const text of [...texts, formatPlainAmount(money, ',')])
           expect(parseAmount(text, currency).amount).toBe(amount);
       },

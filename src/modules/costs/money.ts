@@ -2,6 +2,7 @@ import * as currencies from '@dinero.js/currencies';
 import { memoize } from 'es-toolkit/function';
 import type { Formatter } from '@/i18n/formatter';
 import { normalizeInput } from '@/lib/normalize-input';
+import { foldSearchText } from '@/lib/text';
 
 /** In minor units. The sum of a trip's costs therefore stays a safe integer. */
 export const MAX_AMOUNT = 999_999_999_999;
@@ -55,10 +56,31 @@ function splitDecimal(text: string, prefersDecimal: boolean) {
   };
 }
 
-/** Returns null for text that is no amount, has more decimal places than `currency`, or exceeds `MAX_AMOUNT`. */
+/** Returns the code and the symbols of `currency`, folded. */
+const listCurrencyLabels = memoize((currency: string) =>
+  (['code', 'symbol', 'narrowSymbol'] as const).map((currencyDisplay) => {
+    const text = new Intl.NumberFormat('en', { style: 'currency', currency, currencyDisplay }).format(0);
+    return foldSearchText(text.replace(/0[.0]*/, ''));
+  }),
+);
+
+function removeCurrencyLabel(text: string, currency: string): string {
+  if (!/[^\d .,]/.test(text) || !isKnownCurrency(currency)) return text;
+  const labelledText = foldSearchText(normalizeInput(text));
+  for (const label of listCurrencyLabels(currency)) {
+    if (labelledText.startsWith(label)) return labelledText.slice(label.length);
+    if (labelledText.endsWith(label)) return labelledText.slice(0, -label.length);
+  }
+  return text;
+}
+
+/**
+ * `text` may have the code or the symbol of `currency`. Returns null for text that is no amount, has more decimal places
+ * than `currency`, or exceeds `MAX_AMOUNT`.
+ */
 export function parseAmount(text: string, currency: string): { amount: number; isAmbiguous: boolean } | null {
   const placeCount = getDecimalPlaceCount(currency);
-  const parts = splitDecimal(text, placeCount >= 3);
+  const parts = splitDecimal(removeCurrencyLabel(text, currency), placeCount >= 3);
   if (!parts || parts.fraction.length > placeCount) return null;
   const amount = Number(parts.integer + parts.fraction.padEnd(placeCount, '0'));
   return amount <= MAX_AMOUNT ? { amount, isAmbiguous: parts.isAmbiguous } : null;
