@@ -1,6 +1,6 @@
 import { sortBy, uniq, uniqBy } from 'es-toolkit/array';
 import type { Orm } from '@/db/database';
-import type { Coordinates } from '@/lib/geo';
+import { estimateDistanceMeters, type Coordinates } from '@/lib/geo';
 import { getPlaceKey } from '../places/map-place';
 import { PLACE_CATEGORIES, type PlaceKind } from '../places/place-kinds';
 import { parseMapQuery } from './parse-map-query';
@@ -12,6 +12,8 @@ export const STOP_KINDS: PlaceKind[] = ['busStop', 'tramStop', 'metro', 'taxi'];
 const NAMESAKE_KINDS: PlaceKind[] = [...STOP_KINDS, 'station', 'street', 'other'];
 const LANDMARK_KINDS: PlaceKind[] = [...PLACE_CATEGORIES.sights.kinds, 'worship', 'theatre'];
 const SAME_PLACE_METERS = 150;
+/** A place that is further from the stated address is a namesake or another branch. */
+const MAX_ADDRESS_OFFSET_METERS = 400;
 /** In descending order of certainty. */
 const ACCEPTED_MATCHES: MapSearchResult['match'][] = ['name', 'address', 'words'];
 
@@ -57,8 +59,12 @@ export async function matchPlaceName(orm: Orm, name: string, scope: SearchScope)
   async function addResults(text: string | null) {
     if (!text || parseMapQuery(text).namedKinds.length > 0) return;
     const textResults = await searchMapPlaces(orm, text, scope);
+    const houses = results.filter(({ match }) => match === 'address');
+    const isAtAddress = ({ place }: MapSearchResult) =>
+      houses.some((house) => estimateDistanceMeters(house.place, place) <= MAX_ADDRESS_OFFSET_METERS);
+    if (houses.length === 0) results.push(...textResults);
     // A town before an address does not mean the station or the hotel of that name.
-    if (!hasMatch('address') || !textResults.some(isLocalityName)) results.push(...textResults);
+    else if (!textResults.some(isLocalityName)) results.push(...textResults.filter(isAtAddress));
   }
   for (const text of uniq([name, firstPart, shortName])) if (!hasMatch('name')) await addResults(text);
   if (!hasMatch('name') && !hasMatch('address')) await addResults(await omitLocality(orm, shortName, scope));
