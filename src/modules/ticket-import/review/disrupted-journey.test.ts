@@ -23,6 +23,8 @@ const createStayText = (checkIn, checkOut, ...lines) =>
 
 describe('a rebooking after a delay', () => {
   const NEW_FLIGHT = 'We have rebooked you on KL621 on 11 June at 09:50.';
+  const MISSED_CONNECTION =
+    'KL1036 from London is delayed and you will miss your connection. We have rebooked you on';
   let phone;
   beforeAll(async () => {
     phone = await createImportingTrip();
@@ -32,6 +34,7 @@ describe('a rebooking after a delay', () => {
         '(LHR), Terminal 4',
       ),
       createFlightText('KL 623', 'Amsterdam (AMS)', 'Atlanta (ATL)', '15:20', '18:55'),
+      createFlightText('DL 1290', 'Atlanta (ATL)', 'New Orleans (MSY)', '21:30', '22:05'),
       'KL1036 is delayed by 5 hours.',
     );
   });
@@ -53,11 +56,21 @@ describe('a rebooking after a delay', () => {
       'KL 1036',
     ],
     ['KL1036 is delayed. To protect your connection we have rebooked you on KL1002 at 11:40.', 'KL 1036'],
+    [`${MISSED_CONNECTION} KL621 from Amsterdam to Atlanta on 11 June at 09:50.`, 'KL 623'],
   ])('%j replaces %s', async (text, flightNumber) => {
     const proposals = await phone.proposeTicket(text);
     expect(
       proposals.map(({ existing, update }) => [existing?.typeSpecificFields.flightNumber, update?.kind]),
     ).toEqual([[flightNumber, 'rebooked']]);
+  });
+
+  test.each([
+    'KL1002 to Amsterdam on 11 June at 06:30.',
+    'KL1002 from London on 11 June at 06:30.',
+    'KL1002 on 11 June at 06:30 and KL621 on 11 June at 09:50.',
+  ])('to %j asks which leg it replaces', async (text) => {
+    const [{ action, candidates }] = await phone.proposeTicket(`${MISSED_CONNECTION} ${text}`);
+    expect([action, candidates.length]).toEqual(['choose', 3]);
   });
 
   test('from another airport keeps no terminal', async () => {

@@ -82,3 +82,13 @@ test.each([
     expect(await readTotal(phone)).toBe(20_00);
   },
 );
+
+test('a second traveller’s return fare is added once where each leg has its own price', async () => {
+  const first = createReturnTicket('Daniel Hartley', '20');
+  first.bookings[1].price = { amountText: '25', currency: 'EUR' };
+  const phone = await createImportingTrip();
+  await phone.importTicket(first);
+  expect(await readTotal(phone)).toBe(45_00);
+  await phone.importTicket(createReturnTicket('Danielle Hartley', '30', { code: 'H7WQ2K' }));
+  expect(await readTotal(phone)).toBe(75_00);
+});

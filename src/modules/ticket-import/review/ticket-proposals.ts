@@ -138,6 +138,7 @@ export function listProposals(
       (cancellation) => findCancelledBooking(cancellation, bookings) ?? [],
     ),
   ];
+  const repricedLegs: TicketBooking[] = [];
   const resultsById = new Map<string, Booking>();
   const getLatest = (booking: Booking) => resultsById.get(booking.id) ?? booking;
 
@@ -168,6 +169,10 @@ export function listProposals(
     if (!update) return undefined;
     const existing = match.booking;
     resultsById.set(existing.id, update.result);
+    const priceChange = repeatsEarlierFare(extracted, [...repricedLegs, extracted])
+      ? undefined
+      : findPriceChange(extracted, existing, update.result, context.prices);
+    if (priceChange) repricedLegs.push(extracted);
     return {
       action: chooseAction(existing, update, extracted),
       values: convertToFormValues(update.result),
@@ -176,7 +181,7 @@ export function listProposals(
       update: {
         ...update,
         collisions: listCollisions(existing, update.result, bookings),
-        priceChange: findPriceChange(extracted, existing, update.result, context.prices),
+        priceChange,
       },
       hasSharedFare: repeatsEarlierFare(extracted, ticket.bookings),
       extracted,
@@ -192,7 +197,9 @@ export function listProposals(
     let match = findTicketMatch(extracted, index);
     let fallback = addition;
     if (change) {
-      const { subjects, candidates } = matchMessage(extracted, change, bookings, now);
+      const next = ticket.bookings[index + 1];
+      const hasFurtherLegs = next !== undefined && !next.change && haveSameSource(extracted, next);
+      const { subjects, candidates } = matchMessage(extracted, change, { bookings, now, hasFurtherLegs });
       const subject = candidates.find(({ id }) => id === choice.bookingId) ?? subjects[0];
       cancelledBookings.push(...subjects.slice(1));
       match = subject && {

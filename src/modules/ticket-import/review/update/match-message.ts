@@ -25,6 +25,13 @@ const MAX_CANDIDATE_COUNT = 8;
 const ONE_DEPARTURE_PATTERN =
   /\b(?:flight|train|bus|coach)\b(?! (?:booking|reservation|order))|(?:рейс|поезд|автобус)а?(?![а-я])/i;
 
+interface MessageContext {
+  bookings: readonly Booking[];
+  now: number;
+  /** The message lists more departures after its first. */
+  hasFurtherLegs: boolean;
+}
+
 const includesDate = (starts: string[], date: string) => starts.some((start) => start.startsWith(date));
 
 /** Undefined when either side has no number. */
@@ -34,43 +41,58 @@ function compareNumber(booking: Booking, number: string | undefined): boolean | 
   return listPassNumbers(booking).some((other) => compareServiceNumbers(booking.type, other, number));
 }
 
-/** Whether the folded `text` has the booking's title, or its origin before its destination. */
-function isNamedIn({ title, place, toPlace }: Booking, text: string): boolean {
-  const findOffset = (...names: (string | null | undefined)[]) =>
-    Math.max(-1, ...compact(names).map((name) => text.indexOf(foldSearchText(name))));
-  const [origin = -1, destination = -1] = [place, toPlace].map((stop) =>
-    findOffset(stop?.name, toPlace && stop?.city),
-  );
-  return findOffset(title) >= 0 || (toPlace ? destination > origin : origin >= 0);
+function findNameOffset(text: string, ...names: (string | null | undefined)[]): number {
+  return Math.max(-1, ...compact(names).map((name) => text.indexOf(foldSearchText(name))));
 }
 
-/** A rebooking that names only the late leg replaces its connection, if it says so or leaves from there. */
+/** Whether the folded `text` has the booking's title, or its origin before its destination. */
+function isNamedIn({ title, place, toPlace }: Booking, text: string): boolean {
+  const [origin = -1, destination = -1] = [place, toPlace].map((stop) =>
+    findNameOffset(text, stop?.name, toPlace && stop?.city),
+  );
+  return findNameOffset(text, title) >= 0 || (toPlace ? destination > origin : origin >= 0);
+}
+
+/**
+ * A rebooking that names only the late leg replaces its connection, if it says so or leaves from there. Returns
+ * undefined when the new departure may replace either.
+ */
 function resolveMissedConnection(
   booking: Booking,
-  { start, change }: ExtractedBooking,
-  bookings: readonly Booking[],
-): Booking {
-  const isOnward =
-    compareIdentifiers(start.place?.iataCode, booking.toPlace?.iataCode) ?? change?.isConnectionMissed;
-  if (change?.kind !== 'rebooked' || !isOnward) return booking;
-  const connections = [...mapConnections(buildTravellerTimeline(bookings))];
-  const [onward] = connections.find(([, { previous }]) => previous.booking === booking) ?? [];
+  message: ExtractedBooking,
+  { bookings, hasFurtherLegs }: MessageContext,
+): Booking | undefined {
+  const { start, change } = message;
+  const leavesFromHub = compareIdentifiers(start.place?.iataCode, booking.toPlace?.iataCode);
+  if (change?.kind !== 'rebooked' || !(leavesFromHub ?? change.isConnectionMissed)) return booking;
+  const connections = mapConnections(buildTravellerTimeline(bookings));
+  const [onward, connection] =
+    [...connections].find(([, { previous }]) => previous.booking === booking) ?? [];
   if (!onward) return booking;
   // An earlier departure replaces the late leg, to save the connection.
   const startAt = `${start.date ?? getLocalDate(onward.startAt)}T${start.time ?? '24:00'}`;
-  return startAt > onward.startAt ? onward : booking;
+  if (startAt <= onward.startAt) return booking;
+  if (leavesFromHub) return onward;
+
+  // A middle leg may itself be the missed connection.
+  const ownConnection = connections.get(booking);
+  if (ownConnection && !connection?.isMissed) return ownConnection.isMissed ? booking : undefined;
+  const numberOffset = change.text.indexOf(/\d+$/.exec(getServiceNumber(message) ?? '')?.[0] ?? '');
+  const newLegText = foldSearchText(change.text.slice(Math.max(0, numberOffset)));
+  const namesStop = (stop: Booking['place']) => findNameOffset(newLegText, stop?.name, stop?.city) >= 0;
+  const mayReplaceLateLeg =
+    hasFurtherLegs ||
+    namesStop(booking.place) ||
+    (namesStop(booking.toPlace) && !isNamedIn(onward, newLegText));
+  return mayReplaceLateLeg ? undefined : onward;
 }
 
 /**
  * Returns the bookings that the message is about, and the likeliest for the user to choose from. `subjects` is empty if
  * several fit, except that a cancellation that names only a code is about each booking with that code.
  */
-export function matchMessage(
-  message: ExtractedBooking,
-  change: AnnouncedChange,
-  bookings: readonly Booking[],
-  now: number,
-) {
+export function matchMessage(message: ExtractedBooking, change: AnnouncedChange, context: MessageContext) {
+  const { bookings, now } = context;
   const text = foldSearchText(change.text);
   const { number: subjectNumber, date: subjectDate } = change;
 
@@ -122,7 +144,7 @@ export function matchMessage(
       ? bookings.filter(
           (booking) => scoreBooking(booking) >= WEIGHTS.code && compareCodes(booking, message.code),
         )
-      : compact([isOnlyMatch && resolveMissedConnection(best.booking, message, bookings)]),
+      : compact([isOnlyMatch && resolveMissedConnection(best.booking, message, context)]),
     candidates: ranked.slice(0, MAX_CANDIDATE_COUNT).map(({ booking }) => booking),
   };
 }
