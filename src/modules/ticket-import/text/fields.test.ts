@@ -14,6 +14,12 @@ test.each([
   ['Total\t89,90 EUR\t14,35 EUR', { amountText: '89,90', currency: 'EUR' }],
   ['Итого 15 000 тг 2 ночи', { amountText: '15 000', currency: 'KZT' }],
   ['Breakfast costs €18', undefined],
+  ['Price: €240', { amountText: '240', currency: 'EUR' }],
+  ['Price per night: €120', undefined],
+  [
+    "You'll pay when you stay\nDouble room\nSea view\nNon-smoking\nTotal €240",
+    { amountText: '240', currency: 'EUR', isPaid: false },
+  ],
 ])('reads the price of %j', async (lines, expected) => {
   expect((await extractStay(lines)).price).toEqual(expected);
 });
@@ -67,4 +73,22 @@ test.each([
   expect(await extractFromText(text, CONTEXT)).toMatchObject([
     { type, passengers: [{ name: 'Anna Weber' }, { name: 'Jonas Weber' }] },
   ]);
+});
+
+test.each([
+  ['Name\nAnna Weber\nJonas Weber Child', ['Anna Weber', 'Jonas Weber']],
+  ['Орлов Пётр Ильич\nОрлова Анна Петровна', ['Орлов Пётр Ильич', 'Орлова Анна Петровна']],
+])('reads the names in %j', async (lines, expected) => {
+  expect((await extractStay(lines)).passengers.map(({ name }) => name)).toEqual(expected);
+});
+
+test('takes a rental’s company from its heading', async () => {
+  const text =
+    'OK Wheels - your booking is confirmed\nReference: 551204\nPick-up: 12 June\nDrop-off: 14 June';
+  expect(await extractFromText(text, CONTEXT)).toMatchObject([{ company: 'OK Wheels' }]);
+});
+
+test('titles a flat that has no name by its street and number', async () => {
+  const text = 'Заезд: 12 июня\nВыезд: 14 июня\nАдрес: ул. Садовая 13, подъезд 3, кв. 18';
+  expect(await extractFromText(text, CONTEXT)).toMatchObject([{ title: 'ул. Садовая 13' }]);
 });

@@ -172,6 +172,11 @@ test.each([
     `${CODE}\nMAN  ASR\n5 Sep  11:40  Manchester (MAN)  TK 1994\n5 Sep  17:45  Istanbul (IST)\n5 Sep  20:50  Istanbul (IST)  TK 2016\n5 Sep  22:15  Kayseri (ASR)`,
     ['flight QX4T7B 2027-09-05 11:40 MAN IST', 'flight QX4T7B 2027-09-05 20:50 IST ASR'],
   ],
+  [
+    'a flight below a wrapped sentence',
+    `${CODE}\nAfter end of travel.\n${FLIGHT.replace('Flight ', '')}`,
+    ['flight QX4T7B 2027-06-12 09:30 FRA LIS'],
+  ],
   ['a haircut', `Sharp & Co\n11 May 2027 at 10:30\nSkin fade with Marco\n${CODE}`, []],
   ['a garage’s appointment', `${CODE}\nVehicle: Ford Focus\nDate: 17 May 2027\nTime: 09:30`, []],
   [

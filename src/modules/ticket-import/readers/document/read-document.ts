@@ -5,7 +5,7 @@ import { createTicket, listNotices, type Ticket, type TicketNotice } from '../..
 import { readAnnouncedChanges } from '../common/apply-change-message';
 import type { ReaderEnvironment, TicketSource } from '../common/ticket-source';
 import { readScannedPages } from './read-scanned-pages';
-import { correctFromBarcodes, locateRecognizedValues } from './recognized-text';
+import { correctFromBarcodes, correctParentheses, locateRecognizedValues } from './recognized-text';
 
 function listScanNotices({ status, preview, pages }: ScanResult, hasUnreadCells: boolean): TicketNotice[] {
   const isDamaged = status === 'damaged' || preview?.condition === 'damaged';
@@ -23,7 +23,7 @@ function listScanNotices({ status, preview, pages }: ScanResult, hasUnreadCells:
 /** Reads a PDF or a picture, which is attached to each of its bookings. */
 export async function readDocument(source: TicketSource, environment: ReaderEnvironment): Promise<Ticket> {
   const { attachment, scan } = await environment.scanDocument(source, environment.shouldRecognizeText);
-  const pages = correctFromBarcodes(scan.pages);
+  const pages = correctFromBarcodes(scan.pages.map(correctParentheses));
   const { context, nestingDepth } = environment;
   let hasUnreadCells = false;
   const onTruncated = () => (hasUnreadCells = true);

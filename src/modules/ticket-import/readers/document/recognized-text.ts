@@ -31,6 +31,18 @@ function listBarcodeValues(barcodes: ScannedPage['barcodes']): string[] {
   });
 }
 
+/** Recognition takes the final J of a code for a parenthesis, which then closes nothing. */
+export function correctParentheses(page: ScannedPage): ScannedPage {
+  if (!page.picture) return page;
+  let isOpen = false;
+  const cells = page.cells.map((cell) => {
+    const text = isOpen ? cell.text : cell.text.replace(/^(?!\d+\))([\dA-Z]{5})\)$/, '$1J');
+    if (/[()]/.test(text)) isOpen = /\([^)]*$/.test(text);
+    return { ...cell, text };
+  });
+  return { ...page, cells };
+}
+
 /** Replaces each recognised word that has the shape of a barcode's value, such as `Q4MOZT` for `Q4M0ZT`, with it. */
 export function correctFromBarcodes(pages: ScannedPage[]): ScannedPage[] {
   const values = listBarcodeValues(pages.flatMap(({ barcodes }) => barcodes)).filter(

@@ -63,6 +63,7 @@ async function findFileBodies(bytes: Uint8Array, yieldIfDue: YieldIfDue) {
     // Some mailers pad every line, which postal-mime handles.
     if (isMessage || (isBase64 && !bytes.subarray(start, end - MAX_TRAILER_BYTES).includes(EQUALS_SIGN)))
       ranges.push({ start, end, isBase64 });
+    await yieldIfDue();
   }
   return ranges;
 }
@@ -95,11 +96,13 @@ export async function parseInSlices(bytes: Uint8Array, options: PostalMimeOption
     else bodiesByPlaceholder.set(encoder.encode(placeholder).join(), new Uint8Array(body).buffer);
     parts.push(bytes.subarray(offset, start), encoder.encode(`${placeholder}\r\n`));
     offset = end;
+    await yieldIfDue();
   }
   const email = await PostalMime.parse(
     await new Blob([...parts, bytes.subarray(offset)]).arrayBuffer(),
     options,
   );
+  await yieldIfDue();
   for (const attachment of email.attachments) {
     const body = bodiesByPlaceholder.get(
       new Uint8Array(attachment.content as ArrayBuffer).subarray(0, PLACEHOLDER_LENGTH).join(),

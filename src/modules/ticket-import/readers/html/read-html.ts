@@ -44,10 +44,12 @@ export async function readHtml(
   await delay(0);
   const textBookings = await extractFromDocument({ ...headers, pages: [{ kind: 'grid', cells }] }, context);
 
+  await delay(0);
   const { confirmed, cancelled } = await readReservations(listStructuredData(root), {
     ...context,
     textBookings,
   });
+  await delay(0);
   return {
     bookings: completeFromText(combineTravellers(confirmed), textBookings, cancelled),
     cancellations: combineTravellers(cancelled),

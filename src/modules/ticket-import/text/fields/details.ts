@@ -4,7 +4,7 @@ import type { ExtractedBooking } from '../../extracted-booking';
 import type { Concept, LabelRole } from '../languages/language-table';
 import { hasConcept, includesConcept } from '../languages/vocabulary';
 import { listColumnCells, listValues, type Cell, type Passage } from '../tokens/token';
-import { listTextsAfter, readLeadingName, readWholeName } from './names';
+import { listTextsAfter, readFreeText, readLeadingName, readWholeName } from './names';
 
 const SHORT_VALUE_PATTERN = /^(?:[A-ZА-Я]{0,2}\d{1,4}[A-ZА-Яa-z]?|[A-ZА-Я])(?![^\s,.;)])/;
 const PHONE_PATTERN = /^\+?\(?\d[\d ()./-]{5,22}\d/;
@@ -89,7 +89,11 @@ function findNameInHeading({ cells, vocabulary }: Passage): string | undefined {
   const [name = '', heading = ''] = cells[0]?.text.split(/ [-–] /) ?? [];
   const words = vocabulary.splitWords(heading);
   const isConfirmation = includesConcept(words, 'code') && words.every(({ concepts }) => concepts.length > 0);
-  return isConfirmation ? readWholeName(name, vocabulary) : undefined;
+  const nameWords = vocabulary.splitWords(name);
+  const isName =
+    nameWords.every((word) => word.isCapitalized && !hasConcept(word, 'filler')) &&
+    nameWords.some(({ concepts }) => concepts.length === 0);
+  return isConfirmation && isName ? readFreeText(name) : undefined;
 }
 
 export function findCompany(passage: Passage): string | undefined {

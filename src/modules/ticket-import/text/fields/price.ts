@@ -29,6 +29,14 @@ function findPaymentStatus(cells: Cell[]): boolean | undefined {
   return includesConcept(words, 'unpaid') ? false : includesConcept(words, 'paid') || undefined;
 }
 
+/** As in "You'll pay when you stay". A single word such as "due" has other meanings. */
+function isPaidLater(cells: Cell[]): boolean {
+  const words = cells.slice(0, MAX_CANDIDATE_COUNT).flatMap((cell) => (cell.isSmallPrint ? [] : cell.words));
+  return (
+    words.some(({ phraseConcepts }) => phraseConcepts.includes('unpaid')) && !includesConcept(words, 'paid')
+  );
+}
+
 /** Compares amounts of one document, whose decimals are either printed with two digits or left out. */
 const estimateAmount = ({ amountText }: ExtractedPrice) => Number(amountText.replace(/[.,]\d\d?$|\D/g, ''));
 
@@ -87,6 +95,7 @@ export function findPrice({ cells }: Passage, travellerCount: number): Extracted
     findPaymentStatus(total.cell.row) ??
     findPaymentStatus(
       cells.filter(({ rowIndex }) => Math.abs(rowIndex - total.cell.rowIndex) <= PAYMENT_NOTE_ROW_COUNT),
-    );
+    ) ??
+    (isPaidLater(cells) ? false : undefined);
   return amountText ? { ...total.price, amountText, ...(isPaid !== undefined && { isPaid }) } : undefined;
 }

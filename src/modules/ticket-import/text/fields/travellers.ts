@@ -16,7 +16,7 @@ interface Printed {
 const LETTERS = "A-Za-zÀ-ɏА-яЁё'";
 const NAME_PATTERN = new RegExp(`^[${LETTERS}][${LETTERS}.-]*(?: [${LETTERS}][${LETTERS}.-]*){1,5}$`);
 const AIRLINE_NAME_PATTERN = /^([A-Z][A-Z' -]+?) ?\/ ?([A-Z][A-Z -]+)$/;
-const PATRONYMIC_NAME_PATTERN = /^\S+ \S+ \S+(?:вич|вна|ична)$/i;
+const PATRONYMIC_NAME_PATTERN = /^\S+ \S+ \S+(?:[вь]ич|вна|ична)$/i;
 const SEAT = /[A-ZА-Я]?\d{1,3}[A-ZА-Я]?(?![^\s,;.)])/.source;
 const SEAT_LIST_PATTERN = new RegExp(String.raw`^(?:\d+ ?/ ?)?(${SEAT}(?:(?:, ?| )${SEAT})*)`);
 const TICKET_NUMBER_PATTERN = /^(?:\d{3}[ -]?\d{10}|[A-Z\d][A-Z\d-]{5,30}\d)\b/;
@@ -25,7 +25,9 @@ const MAX_LIST_ROW_COUNT = 12;
 const MAX_TOKEN_COUNT = 2000;
 
 function readPersonName(printedText: string, { splitWords }: Vocabulary): string | undefined {
-  const text = printedText.replace(/^\d\d?[.:)] ?| ?\(.*| [-–] .*/g, '').trim();
+  const text = printedText
+    .replace(/^\d\d?[.:)] ?| ?\(.*| [-–] .*|(?<=\S \S+) (?:adult|child|infant)\b.*/gi, '')
+    .trim();
   const [, familyName, givenName] = AIRLINE_NAME_PATTERN.exec(text) ?? [];
   const name = (givenName ? `${removeTrailingTitle(givenName)} ${familyName}` : text)
     .split(' ')

@@ -130,6 +130,8 @@ export function createLabelBinder(rows: Cell[][]) {
     );
     if (isInStack) return;
     for (const cell of row) {
+      // The last words of a sentence label nothing.
+      if (cell.isProse && cell.text.endsWith('.')) continue;
       const label = getTrailingLabel(cell);
       const phase =
         hasRole(cell.tokens[0]?.label, SCHEDULE_ROLES) && cell.tokens[0]?.kind === 'label' && !cell.isProse
