@@ -17,25 +17,27 @@ const PART_HEADER_PATTERN = /^--(?:.+\r?\n)+\r?\n/;
 const decoder = new TextDecoder('latin1');
 const encoder = new TextEncoder();
 
-/** Returns the offset of the next line that starts with two hyphens, or -1. */
-async function findDelimiter(
+/** Returns the first offset from `start` that holds `byte` and satisfies `isMatch`, or -1. */
+async function findByte(
   bytes: Uint8Array,
-  startOffset: number,
+  byte: number,
+  start: number,
   yieldIfDue: YieldIfDue,
+  isMatch: (offset: number) => boolean = () => true,
 ): Promise<number> {
-  let sliceOffset = startOffset;
-  for (
-    let offset = bytes.indexOf(HYPHEN, startOffset);
-    offset >= 0;
-    offset = bytes.indexOf(HYPHEN, offset + 1)
-  ) {
-    const isDelimiter = bytes[offset - 1] === LINE_FEED && bytes[offset + 1] === HYPHEN;
-    if (!isDelimiter && offset - sliceOffset < SLICE_BYTES) continue;
+  for (let offset = start; offset < bytes.length; offset += SLICE_BYTES) {
     await yieldIfDue();
-    if (isDelimiter) return offset;
-    sliceOffset = offset;
+    const slice = bytes.subarray(offset, offset + SLICE_BYTES);
+    for (let index = slice.indexOf(byte); index >= 0; index = slice.indexOf(byte, index + 1))
+      if (isMatch(offset + index)) return offset + index;
   }
   return -1;
+}
+
+/** Returns the offset of the next line that starts with two hyphens, or -1. */
+function findDelimiter(bytes: Uint8Array, start: number, yieldIfDue: YieldIfDue): Promise<number> {
+  const isDelimiter = (offset: number) => bytes[offset - 1] === LINE_FEED && bytes[offset + 1] === HYPHEN;
+  return findByte(bytes, HYPHEN, start, yieldIfDue, isDelimiter);
 }
 
 /** Returns the byte ranges of the long bodies of base64 files and of forwarded messages. */
@@ -61,9 +63,9 @@ async function findFileBodies(bytes: Uint8Array, yieldIfDue: YieldIfDue) {
       end = await findDelimiter(bytes, end + 1, yieldIfDue);
     if (end - start < SLICE_BYTES) continue;
     // Some mailers pad every line, which postal-mime handles.
-    if (isMessage || (isBase64 && !bytes.subarray(start, end - MAX_TRAILER_BYTES).includes(EQUALS_SIGN)))
+    const unpaddedBytes = bytes.subarray(0, end - MAX_TRAILER_BYTES);
+    if (isMessage || (isBase64 && (await findByte(unpaddedBytes, EQUALS_SIGN, start, yieldIfDue)) < 0))
       ranges.push({ start, end, isBase64 });
-    await yieldIfDue();
   }
   return ranges;
 }
