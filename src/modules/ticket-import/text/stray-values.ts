@@ -1,5 +1,4 @@
 // Dates and times that have no label to exclude them, but whose position shows that they are not the booking's.
-import { partition } from 'es-toolkit/array';
 import { addDays, type PlainDate } from '@/lib/plain-date';
 import { includesConcept } from './languages/vocabulary';
 import { readFlightNumber } from './legs/service-numbers';
