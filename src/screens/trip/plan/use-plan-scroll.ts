@@ -22,6 +22,8 @@ import { useInitialAnchor } from './use-initial-anchor';
 const MAX_SCROLL_ITEM_COUNT = 40;
 /** FlashList lays out every item above the first visible one. With more than this many, the list starts a day above it. */
 const MAX_LEADING_ITEM_COUNT = 300;
+/** It lays out the items below the screen too, so a long list gets the sections beyond this many after its first frame. */
+const FIRST_FRAME_SECTION_COUNT = 14;
 /** FlashList keeps its scroll position when fewer than 250 items are prepended. */
 const PREPENDED_ITEM_COUNT = 100;
 /** The items of any section average at least this height. */
@@ -81,11 +83,18 @@ export function usePlanScroll(
   if (firstSectionIndex >= sections.length) {
     setMount({ key: mount.key + 1, ...locateMount(sections, sections.at(-1)?.itemIndex ?? 0) });
   }
+  const [loadedKey, setLoadedKey] = useState<number>();
+  const isOpeningLongList = loadedKey !== mount.key && items.length > MAX_LEADING_ITEM_COUNT;
+  const endSectionIndex =
+    loadedSectionCount ??
+    (isOpeningLongList
+      ? findSectionIndex(sections, skippedItemCount + mount.itemIndex) + FIRST_FRAME_SECTION_COUNT
+      : undefined);
   const shownList = useMemo(
-    () => slicePlanList(planList, firstSectionIndex, loadedSectionCount),
-    [planList, firstSectionIndex, loadedSectionCount],
+    () => slicePlanList(planList, firstSectionIndex, endSectionIndex),
+    [planList, firstSectionIndex, endSectionIndex],
   );
-  const data = useAnimatedItems(shownList.items, listRef, `${firstSectionIndex}-${loadedSectionCount}`);
+  const data = useAnimatedItems(shownList.items, listRef, `${firstSectionIndex}-${endSectionIndex}`);
   // Index 0 would scroll the list's header out of view.
   const initialScrollIndex = mount.itemIndex || undefined;
   const { maintainVisibleContentPosition, maintainAnchor, releaseAnchor } = useInitialAnchor(
@@ -106,7 +115,6 @@ export function usePlanScroll(
       ),
     );
   }, [mount, earlierSectionIndex]);
-  const [loadedKey, setLoadedKey] = useState<number>();
   const shownRef = useRef({ bookings, todayIndex, isPartial });
   /** A section that was selected before its bookings were read. */
   const pendingSectionRef = useRef<number>(null);
