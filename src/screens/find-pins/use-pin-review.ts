@@ -6,7 +6,6 @@ import {
   PinServerError,
   createServerPinSource,
   lookUpPins,
-  type PinSource,
 } from '@/modules/pins/look-up-pins';
 import { createMapPinSource } from '@/modules/pins/map-pin-source';
 import type { PinMatch } from '@/modules/pins/pin-match';
@@ -37,39 +36,37 @@ export function usePinReview(targets: PinTarget[]) {
     setResults((previous) => (previous.has(target) ? previous : new Map(previous).set(target, result)));
   }
 
-  function runPass(
-    sources: PinSource[],
-    passTargets: PinTarget[],
-    signal: AbortSignal,
-    onResult: typeof addResult,
-  ) {
-    const maxCount = sources.some(({ isRemote }) => isRemote) ? MAX_REQUESTS_PER_RUN : Infinity;
-    setProgress({ doneCount: 0, totalCount: Math.min(passTargets.length, maxCount) });
-    return lookUpPins(sources, passTargets, {
-      signal,
-      onResult(target, match) {
-        onResult(target, match);
-        setProgress((previous) => ({ ...previous, doneCount: previous.doneCount + 1 }));
-      },
-    });
-  }
-
   async function runLookup(signal: AbortSignal) {
     const isOffline = services.network.getConnectionType() === 'none';
     const mapSource = createMapPinSource(services, language);
+    const serverTargets: PinTarget[] = [];
+    let doneCount = 0;
+    function updateProgress() {
+      const postponedCount = Math.max(0, serverTargets.length - MAX_REQUESTS_PER_RUN);
+      setProgress({ doneCount, totalCount: pendingTargets.length - postponedCount });
+    }
+
+    updateProgress();
     // The offline map answers for every place first, so that a failing server hides none of its matches.
-    const remainingTargets: PinTarget[] = [];
-    await runPass([mapSource], pendingTargets, signal, (target, match) => {
-      if (match && (isOffline || !match.doubt)) addResult(target, match);
-      else remainingTargets.push(target);
-    });
-    if (isOffline || signal.aborted || remainingTargets.length === 0) return;
-    await runPass(
-      [mapSource, createServerPinSource(services, serverUrl, language)],
-      remainingTargets,
+    await lookUpPins([mapSource], pendingTargets, {
       signal,
-      addResult,
-    );
+      onResult(target, match) {
+        const needsServer = !isOffline && match?.doubt !== null;
+        if (needsServer) serverTargets.push(target);
+        else doneCount += 1;
+        if (match && !needsServer) addResult(target, match);
+        updateProgress();
+      },
+    });
+    if (signal.aborted) return;
+    await lookUpPins([mapSource, createServerPinSource(services, serverUrl, language)], serverTargets, {
+      signal,
+      onResult(target, match) {
+        doneCount += 1;
+        addResult(target, match);
+        updateProgress();
+      },
+    });
   }
 
   const queryKey = ['pin-lookup', useId()];
