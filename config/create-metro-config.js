@@ -6,10 +6,12 @@ const { packages } = require('../package-lock.json');
 const repositoryRoot = path.resolve(__dirname, '..');
 const PREBUNDLED_PACKAGES = [
   '@hookform/resolvers',
+  '@zip.js/zip.js',
   'bwip-js',
   'fflate',
   'pdfjs-dist',
   'postal-mime',
+  'react-native-qrcode-svg',
   'zod',
   'zxing-wasm',
 ];
