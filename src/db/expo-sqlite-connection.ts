@@ -2,7 +2,7 @@ import { openDatabaseAsync } from 'expo-sqlite';
 import type { SqlConnection } from './sql-connection';
 
 const DATABASE_NAME = 'holdall.db';
-const PRAGMA_ASSIGNMENT_PATTERN = /^PRAGMA \w+ = \w+$/;
+const CONTROL_STATEMENT_PATTERN = /^(PRAGMA \w+ = \w+|BEGIN IMMEDIATE|COMMIT)$/;
 
 /** Uses the asynchronous API only, which keeps queries off the JavaScript thread. */
 export async function openExpoSqliteConnection(
@@ -13,7 +13,7 @@ export async function openExpoSqliteConnection(
   return {
     async execute(sql, parameters = []) {
       // One round trip, where a prepared statement takes up to five.
-      if (PRAGMA_ASSIGNMENT_PATTERN.test(sql)) return database.execAsync(sql).then(() => []);
+      if (CONTROL_STATEMENT_PATTERN.test(sql)) return database.execAsync(sql).then(() => []);
       const statement = await database.prepareAsync(sql);
       try {
         const result = await statement.executeForRawResultAsync<Record<string, unknown>>(parameters);

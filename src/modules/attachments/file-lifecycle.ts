@@ -139,6 +139,7 @@ export async function filterLiveAttachments<File extends Pick<Attachment, 'local
   orm: Orm,
   list: File[],
 ): Promise<File[]> {
+  if (list.length === 0) return list;
   const localPaths = list.map(({ localPath }) => localPath);
   const selectListedPaths = (table: typeof attachments | typeof stagedFiles) =>
     orm.select({ localPath: table.localPath }).from(table).where(matchAny(table.localPath, localPaths));

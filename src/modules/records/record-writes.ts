@@ -47,7 +47,8 @@ export async function upsertRecord(
     .insert(table)
     .values({ ...values, originId })
     .onConflictDoUpdate({ target: table.id, set: values });
-  if (attachments) await replaceAttachments(transaction, { kind, id, tripId }, attachments);
+  if (attachments && (attachments.length > 0 || previousRows.length > 0))
+    await replaceAttachments(transaction, { kind, id, tripId }, attachments);
   else recordChange(createRecordChange(kind, tripId, [id]));
 
   const placeIds = listPlaceReferences(kind).map(({ columnName }) => values[columnName]);

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { memo, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -28,7 +28,7 @@ import { ExtraField } from './extra-field';
  * Its rows are fixed on mount, so that a field does not vanish as the user clears it: key it by `type`.
  * Only empty fields are ever collapsed, so none of them can hold an error.
  */
-export function DetailsCard({ type }: { type: BookingType }) {
+export const DetailsCard = memo(function DetailsCard({ type }: { type: BookingType }) {
   const { t } = useTranslation();
   const fieldClassName = useHasLargeText() ? 'w-full' : 'min-w-[120px] flex-1';
   const { control, getValues } = useEditor().form;
@@ -70,4 +70,4 @@ export function DetailsCard({ type }: { type: BookingType }) {
       )}
     </Card>
   );
-}
+});

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { memo, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -14,7 +14,7 @@ import { selectScheduleValues } from './schedule-values';
 import { TimeZoneRow } from './time-zone-row';
 
 /** Where and when the booking starts and ends. */
-export function ScheduleCard() {
+export const ScheduleCard = memo(function ScheduleCard() {
   const { t } = useTranslation();
   const { form, changeValues } = useEditor();
   const values = useWatch({ control: form.control, compute: selectScheduleValues });
@@ -61,4 +61,4 @@ export function ScheduleCard() {
       )}
     </Card>
   );
-}
+});

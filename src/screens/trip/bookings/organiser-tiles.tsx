@@ -30,7 +30,7 @@ interface TileProps {
   href: string;
 }
 
-function Tile({ icon, color, title, value, href }: TileProps) {
+const Tile = memo(function Tile({ icon, color, title, value, href }: TileProps) {
   const { fontScale } = useWindowDimensions();
   const isNarrow = useIsNarrowScreen();
   return (
@@ -52,7 +52,7 @@ function Tile({ icon, color, title, value, href }: TileProps) {
       </Text>
     </Touchable>
   );
-}
+});
 
 function useCostsText(tripId: string): string | undefined {
   const { t } = useTranslation();
