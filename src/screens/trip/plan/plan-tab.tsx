@@ -112,6 +112,9 @@ export function PlanTab({ trip, bookings, lastLoadedDayNumber, today, onAddBooki
     todayIndex,
     lastLoadedDayNumber,
   );
+  // Before an animation the list keeps its items for a frame. Their walks and warnings are in their own plan only.
+  const [itemSource, setItemSource] = useState({ plan, bookings });
+  if (listProps.data === shownList.items && itemSource.plan !== plan) setItemSource({ plan, bookings });
 
   const { data: notes } = useLiveQuery(dayNotesQuery, trip.id);
   const notesByDate = useMemo(() => groupNotesByDate(notes ?? []), [notes]);
@@ -125,11 +128,12 @@ export function PlanTab({ trip, bookings, lastLoadedDayNumber, today, onAddBooki
     ({ item }: { item: PlanListItem }) => (
       <ContentColumn className="px-4">
         <PlanItem
-          {...{ item, plan, notesByDate, spacerHeight, trip, bookings, today, onAddBooking, onOpenMenu }}
+          {...itemSource}
+          {...{ item, notesByDate, spacerHeight, trip, today, onAddBooking, onOpenMenu }}
         />
       </ContentColumn>
     ),
-    [plan, notesByDate, spacerHeight, trip, bookings, today, onAddBooking, onOpenMenu],
+    [itemSource, notesByDate, spacerHeight, trip, today, onAddBooking, onOpenMenu],
   );
 
   const header = useMemo(

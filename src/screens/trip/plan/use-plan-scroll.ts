@@ -94,7 +94,10 @@ export function usePlanScroll(
     () => slicePlanList(planList, firstSectionIndex, endSectionIndex),
     [planList, firstSectionIndex, endSectionIndex],
   );
-  const data = useAnimatedItems(shownList.items, listRef, `${firstSectionIndex}-${endSectionIndex}`);
+  const data = useAnimatedItems(shownList.items, listRef, {
+    rangeKey: `${firstSectionIndex}-${endSectionIndex}`,
+    isCovered: !isFocused,
+  });
   // Index 0 would scroll the list's header out of view.
   const initialScrollIndex = mount.itemIndex || undefined;
   const { maintainVisibleContentPosition, maintainAnchor, releaseAnchor } = useInitialAnchor(
