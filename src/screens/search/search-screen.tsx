@@ -81,21 +81,22 @@ const Matches = memo(function Matches({ results, today }: { results: SearchResul
   );
 });
 
-export function SearchScreen() {
+function SearchContent({ query }: { query: string }) {
   const { t } = useTranslation();
   const { deviceDate: today } = useNow();
-  const [input, setInput] = useState('');
-  const liveQuery = useLiveQuery(searchQuery, { query: input.trim(), today });
+  const liveQuery = useLiveQuery(searchQuery, { query, today });
   // The previous results stay while the next ones load.
   const [results, setResults] = useState(liveQuery.data);
   if (liveQuery.data && liveQuery.data !== results) setResults(liveQuery.data);
 
-  function renderContent() {
-    if (liveQuery.error) return <QueryFallback query={liveQuery} />;
-    if (results?.query) return <Matches results={results} today={today} />;
-    return <EmptyState icon="search" title={t('search.prompt')} message={t('search.promptHint')} />;
-  }
+  if (liveQuery.error) return <QueryFallback query={liveQuery} />;
+  if (results?.query) return <Matches results={results} today={today} />;
+  return <EmptyState icon="search" title={t('search.prompt')} message={t('search.promptHint')} />;
+}
 
+export function SearchScreen() {
+  const { t } = useTranslation();
+  const [input, setInput] = useState('');
   return (
     <SearchLayout
       title={t('search.title')}
@@ -104,7 +105,7 @@ export function SearchScreen() {
       query={input}
       onChangeQuery={setInput}
     >
-      {renderContent()}
+      <SearchContent query={input.trim()} />
     </SearchLayout>
   );
 }

@@ -1,4 +1,4 @@
-import { and, desc, eq, inArray, isNull, or, sql, type SQL } from 'drizzle-orm';
+import { and, eq, inArray, isNull, or, sql, type SQL } from 'drizzle-orm';
 import { keyBy, partition } from 'es-toolkit/array';
 import { once } from 'es-toolkit/function';
 import type { Orm } from '@/db/database';
@@ -98,7 +98,10 @@ export async function searchTripsAndBookings(
   const terms = parseSearchTerms(query);
   if (terms.length === 0) return { query, trips: [], bookings: [], totalBookingCount: 0 };
 
-  const allTrips = await selectTrips(orm);
+  const [allTrips, ...documentMatches] = await Promise.all([
+    selectTrips(orm),
+    ...terms.map((term) => matchDocuments(orm, term)),
+  ]);
   const tripTexts = allTrips.map(({ name, destination }) => foldSearchText(`${name} ${destination}`));
   const filterTrips = (requiredTerms: string[]) =>
     allTrips.filter((_trip, index) => requiredTerms.every((term) => tripTexts[index]?.includes(term)));
@@ -108,14 +111,11 @@ export async function searchTripsAndBookings(
       filterTrips([term]).map(({ id }) => id),
     );
 
-  const termMatches: { trip: SQL; booking?: SQL; documents: SQL }[] = [];
-  for (const term of terms) {
-    termMatches.push({
-      trip: matchTrip(term),
-      booking: matchBooking(term),
-      documents: await matchDocuments(orm, term),
-    });
-  }
+  const termMatches = terms.map((term, index) => ({
+    trip: matchTrip(term),
+    booking: matchBooking(term),
+    documents: documentMatches[index],
+  }));
   function matchAllTerms(includesDocuments: boolean) {
     const matchOwner = ({ booking, documents }: (typeof termMatches)[number]) =>
       includesDocuments ? or(documents, booking) : booking;
@@ -130,17 +130,25 @@ export async function searchTripsAndBookings(
     .mapWith(Boolean)
     .as('is_document_match');
   const isPast = sql`coalesce(${bookings.endAt}, ${bookings.startAt}) < ${today}`;
+  const allMatches = orm.$with('all_matches').as(
+    orm
+      .select({
+        id: bookings.id,
+        startInstant: bookings.startInstant,
+        isCodeMatch: sql`${bookings.code} is ${query.trim()} collate nocase`.as('is_code_match'),
+        isDocumentMatch,
+        isPast: isPast.as('is_past'),
+      })
+      .from(bookings)
+      .where(and(isNull(bookings.deletedAt), matchAllTerms(true))),
+  );
+  // `count(*) over ()` on the bookings would copy the text of every match into a temporary table.
+  const totalCount = sql<number>`(select count(*) from all_matches)`;
   const matches = await orm
-    .select({ id: bookings.id, isDocumentMatch, totalCount: sql<number>`count(*) over ()` })
-    .from(bookings)
-    .where(and(isNull(bookings.deletedAt), matchAllTerms(true)))
-    .orderBy(
-      desc(sql`${bookings.code} is ${query.trim()} collate nocase`),
-      sql`is_document_match`,
-      isPast,
-      sql`iif(${isPast}, -1, 1) * ${bookings.startInstant}`,
-      bookings.id,
-    )
+    .with(allMatches)
+    .select({ id: allMatches.id, isDocumentMatch: allMatches.isDocumentMatch, totalCount })
+    .from(allMatches)
+    .orderBy(sql`is_code_match desc, is_document_match, is_past, iif(is_past, -1, 1) * start_instant, id`)
     .limit(MAX_BOOKING_RESULT_COUNT);
 
   const bookingIds = matches.map(({ id }) => id);
