@@ -5,6 +5,7 @@ import { Button } from '@/components/button';
 import { useDiscardGuard } from '@/components/form/use-discard-guard';
 import { ContentColumn } from '@/components/layout/content-column';
 import { Screen, ScreenFooter } from '@/components/layout/screen';
+import { navigateBack } from '@/components/navigation';
 import { QueryFallback } from '@/components/states';
 import { SwitchRow } from '@/components/switch-row';
 import { Text } from '@/components/text';
@@ -104,13 +105,22 @@ function PlanPreviewList({
 /** Shows every text that "Plan only" sends, and sends exactly that. */
 export function PlanPreviewScreen({ tripId, format }: { tripId: string; format: ShareFormat }) {
   const { t } = useTranslation();
-  const { data, error, refetch } = usePlanPreview(tripId);
+  const { data, error, refetch, progress } = usePlanPreview(tripId);
   return (
     <Screen title={t('sending.preview.title')} dismissal="close">
       {data ? (
         <PlanPreviewList preview={data} format={format} />
       ) : (
         <QueryFallback query={{ data, error, reload: async () => void (await refetch()) }} />
+      )}
+      {progress && !data && !error && (
+        <ScreenFooter>
+          <TransferStatus
+            label={t('sharing.preparing')}
+            progress={progress}
+            onCancel={() => navigateBack()}
+          />
+        </ScreenFooter>
       )}
     </Screen>
   );

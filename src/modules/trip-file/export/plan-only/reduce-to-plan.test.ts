@@ -1,3 +1,4 @@
+import { AbortError } from 'es-toolkit/error';
 import { buildTripFixture } from '../../../../../dev/seed/trip-fixture';
 import { FULL_TRIP, OTHER_TRIP, createSender, exportBytes } from '../../../../../test/support/trip-file';
 import { reduceToPlan } from './reduce-to-plan';
@@ -103,4 +104,19 @@ test('a title and a place name of the greatest length still export when a short 
     { type: 'event', title: '7 '.padEnd(120, 'x'), code: '7', start: '2027-09-01 19:00', place },
   ]);
   expect(fileText.match(/"••• x/g)).toHaveLength(2);
+});
+
+test('a long run reports a rising fraction, and stops when it is cancelled', async () => {
+  const contents = buildTripFixture({ ...OTHER_TRIP, bookings: Array(64).fill(EVENT) });
+  const controller = new AbortController();
+  const fractions = [];
+  function onProgress({ fraction }) {
+    fractions.push(fraction.toFixed(2));
+    if (fraction > 0.7) controller.abort();
+  }
+  let elapsedMs = 0;
+  const clockSpy = jest.spyOn(performance, 'now').mockImplementation(() => (elapsedMs += 100));
+  const result = reduceToPlan(contents, { signal: controller.signal, onProgress });
+  await expect(result.finally(() => clockSpy.mockRestore())).rejects.toBeInstanceOf(AbortError);
+  expect(fractions).toEqual(['0.12', '0.25', '0.37', '0.50', '0.62', '0.74']);
 });

@@ -1,8 +1,9 @@
+import { chunk } from 'es-toolkit/array';
 import { memoize } from 'es-toolkit/function';
+import { sumBy } from 'es-toolkit/math';
 import { pick } from 'es-toolkit/object';
 import { RECORD_KINDS } from '@/db/record-relations';
-import { mapInSlices } from '@/lib/time-slices';
-import { createProgressReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
+import { createItemReporter, type ReportProgress, type TransferOptions } from '@/lib/transfer-progress';
 import { listBookingSecrets, type SecretSource } from '../../../bookings/secrets/booking-secrets';
 import { createCodeIndex } from '../../../bookings/secrets/code-index';
 import { maskRanges } from '../../../bookings/secrets/mask-ranges';
@@ -33,8 +34,27 @@ export interface PlanOptions extends TransferOptions {
   edits?: PlanEdits;
 }
 
+async function processInBatches<Item>(
+  items: Item[],
+  processItem: (item: Item) => void,
+  reportProgress: ReportProgress,
+) {
+  for (const batch of chunk(items, RECORD_BATCH_SIZE)) {
+    batch.forEach(processItem);
+    await reportProgress(batch.length);
+  }
+}
+
+function listSecretSources({ bookings, ideas }: StoredTripContents): SecretSource[] {
+  const formerBookings = ideas.flatMap(({ bookingDetails, barcodes }) =>
+    bookingDetails ? { ...bookingDetails, barcodes } : [],
+  );
+  return [...bookings, ...formerBookings];
+}
+
 async function createSecretMasker(
-  { bookings, ideas, documents }: StoredTripContents,
+  sources: SecretSource[],
+  documents: StoredTripContents['documents'],
   reportProgress: ReportProgress,
 ) {
   const { addCode, findCodes } = createCodeIndex();
@@ -44,10 +64,7 @@ async function createSecretMasker(
     codes.forEach(addCode);
     names.forEach(addName);
   }
-  const formerBookings = ideas.flatMap(({ bookingDetails, barcodes }) =>
-    bookingDetails ? { ...bookingDetails, barcodes } : [],
-  );
-  await mapInSlices([...bookings, ...formerBookings], addSecrets, reportProgress, RECORD_BATCH_SIZE);
+  await processInBatches(sources, addSecrets, reportProgress);
   for (const { holderName, number } of documents) {
     if (holderName) addName(holderName);
     if (number) addCode(number);
@@ -95,9 +112,15 @@ function redactTrip(trip: Trip, { redactText }: Redactor): Trip {
 
 /** Returns the result of `reduceToPlan` together with every text in it, for the preview. */
 export async function previewPlan(contents: StoredTripContents, { edits, ...options }: PlanOptions = {}) {
-  const reportProgress = createProgressReporter(options);
+  const sources = listSecretSources(contents);
+  const recordCount = sumBy(RECORD_KINDS, (kind) =>
+    getSection(kind).redactRecord ? contents[kind].length : 0,
+  );
+  // The extra item keeps the fraction below 1, since an export can follow. A short run then reports nothing.
+  const reportProgress = createItemReporter(options, sources.length + recordCount + 1);
+  const maskText = await createSecretMasker(sources, contents.documents, reportProgress);
   const lines: PlanLine[] = [];
-  const redactor = createRedactor(await createSecretMasker(contents, reportProgress), lines, edits);
+  const redactor = createRedactor(maskText, lines, edits);
   const trip = redactTrip(contents.trip, redactor);
   const groups: PlanLineGroup[] = [{ owner: null, lines: lines.splice(0) }];
   const recordsByKind = new Map<string, TripRecord[]>();
@@ -112,7 +135,7 @@ export async function previewPlan(contents: StoredTripContents, { edits, ...opti
       records.push(record);
       groups.push({ owner: { kind, record }, lines: recordLines });
     };
-    await mapInSlices<TripRecord, void>(contents[kind], addRecord, reportProgress, RECORD_BATCH_SIZE);
+    await processInBatches<TripRecord>(contents[kind], addRecord, reportProgress);
     recordsByKind.set(kind, records);
   }
   return { plan: mapSections({ ...contents, trip }, (_, kind) => recordsByKind.get(kind) ?? []), groups };
