@@ -7,13 +7,15 @@ import type { Formatter } from '@/i18n/formatter';
 import { getTranslate } from '@/i18n/i18n';
 import type { PlainDate } from '@/lib/plain-date';
 import { joinTextParts } from '@/lib/text';
+import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import { listBookingFacts, type BookingFact } from '../../../bookings/presentation/booking-facts';
 import { describeEndpointTime } from '../../../bookings/presentation/booking-times';
+import { buildTravellerTimeline } from '../../../bookings/timeline/traveller-timeline';
 import { renderBannerSvg } from '../../../covers/cover-art';
 import type { Idea } from '../../../ideas/idea';
 import { groupNotesByDate } from '../../../plan/day-notes';
 import { describeRowDetails, getRowTitle } from '../../../plan/describe-plan-row';
-import type { PlanRow } from '../../../plan/plan-rows';
+import { listPlanRows, type PlanRow } from '../../../plan/plan-rows';
 import { getDayNumber, isDateInTrip, type Trip } from '../../../trips/trip';
 import type { StoredTripContents } from '../../sections/trip-contents';
 import { createItemReporter, type TransferOptions } from '@/lib/transfer-progress';
@@ -87,19 +89,27 @@ export async function renderItinerary(
   const { language } = formatter.locale;
   const t = getTranslate(language);
   const notesByDate = groupNotesByDate(dayNotes);
+  // Both are memoised, and each takes a whole time slice for a long trip.
+  await mapInSlices(
+    [buildTravellerTimeline, listPlanRows],
+    (runStep) => runStep(bookings),
+    createTimeSlicer(),
+    1,
+  );
   const days = listItineraryDays(trip, bookings, Object.keys(notesByDate));
-  // Ordering a long trip takes a whole time slice.
   await delay(0);
   const reportProgress = createItemReporter(options, sumBy(days, ({ rows }) => rows.length) + ideas.length);
   const blocks: string[] = [];
   for (const { date, rows } of days) {
-    blocks.push(renderText('h2', describeDay(trip, date, formatter)));
-    for (const { text } of notesByDate[date] ?? []) blocks.push(renderText('p', text, 'note'));
-    if (rows.length === 0) blocks.push(renderText('p', t('plan.freeDay'), 'muted free-day'));
+    const dayBlocks = [renderText('h2', describeDay(trip, date, formatter))];
+    for (const { text } of notesByDate[date] ?? []) dayBlocks.push(renderText('p', text, 'note'));
+    if (rows.length === 0) dayBlocks.push(renderText('p', t('plan.freeDay'), 'muted free-day'));
     for (const row of rows) {
-      blocks.push(await renderRow(row, formatter));
+      dayBlocks.push(await renderRow(row, formatter));
       await reportProgress(1);
     }
+    // Joining frees the many fragments of each QR code's path, which would lengthen every garbage collection.
+    blocks.push(dayBlocks.join('\n'));
   }
   if (ideas.length > 0) blocks.push(renderText('h2', t('ideas.title')));
   for (const idea of ideas) {
