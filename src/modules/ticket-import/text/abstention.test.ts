@@ -161,3 +161,88 @@ test('keeps all of 48 legs', async () => {
   );
   expect(await summarizeBookings(legs.join('\n'))).toHaveLength(48);
 });
+
+const RETURN_FLIGHT = 'Flight NW 1167, 19 June 2027\n12:30 Lisbon (LIS)\n16:35 Frankfurt (FRA)';
+const RETURN_SUMMARY = 'flight ZP61KC 2027-06-19 12:30 LIS FRA';
+const VISIT = 'Order number: 551204\nTickets: 2\nDate: 12 June 2027';
+
+test.each([
+  [
+    'a code above each journey',
+    `${FLIGHT_CODE}\n${FLIGHT}\n\nBooking reference: ZP61KC\n${RETURN_FLIGHT}`,
+    [FLIGHT_SUMMARY, RETURN_SUMMARY],
+  ],
+  [
+    'a code below each journey',
+    `${FLIGHT}\n${FLIGHT_CODE}\n\n${RETURN_FLIGHT}\nBooking reference: ZP61KC`,
+    [FLIGHT_SUMMARY, RETURN_SUMMARY],
+  ],
+  [
+    'a long label of a record locator',
+    `Booking number: 551204\n${FLIGHT}\nYour check-in code with Northwind: QX4T7B`,
+    [FLIGHT_SUMMARY],
+  ],
+  [
+    "a stay below an airline's code",
+    `Booking number: 551204\nAirline PNR: QX4T7B\n${FLIGHT}\n\nHotel Avenida\nCheck-in: 12 June 2027\nCheck-out: 14 June 2027`,
+    [FLIGHT_SUMMARY, 'hotel 551204 2027-06-12 Hotel Avenida'],
+  ],
+  [
+    'a check-in reminder in one sentence',
+    `Dear Ann, check-in for your flight NW 1166 from Frankfurt (FRA) to Lisbon (LIS) on 12 June 2027 at 09:30 is now open.\n${FLIGHT_CODE}`,
+    [FLIGHT_SUMMARY],
+  ],
+  [
+    'English times with a dot',
+    `${FLIGHT_CODE}\nFlight NW 1166, 12 June 2027\n09.30\nFrankfurt (FRA)\n11.35\nLisbon (LIS)`,
+    [FLIGHT_SUMMARY],
+  ],
+  [
+    'a list of intermediate stops',
+    `Train ticket\n${FLIGHT_CODE}\nLeeds → York\nvia Harrogate - Knaresborough\n12 June 2027, departure 09:03, arrival 10:15`,
+    [TRAIN_SUMMARY],
+  ],
+  [
+    'a dashed stop below each time',
+    `Bus ticket\n${FLIGHT_CODE}\n12 June 2027\n13:15\nLyon - Perrache\n18:05\nTurin - Porta Susa`,
+    ['bus QX4T7B 2027-06-12 13:15 Lyon - Perrache Turin - Porta Susa'],
+  ],
+  [
+    "a route with a slash beside a ship's name",
+    `${FLIGHT_CODE}\nRoute\tShip\tDeparts\nDublin / Holyhead\tAurora\t12 June 2027 08:05`,
+    ['QX4T7B 2027-06-12 08:05 Dublin Holyhead'],
+  ],
+  [
+    'an open ticket with hours of service',
+    `${FLIGHT_CODE}\nJourney: Ilkley to Skipton\nTravel date: 12 June 2027\nFirst train 05:10, last train 23:25. Allow enough time for your flight.`,
+    ['train QX4T7B 2027-06-12 Ilkley Skipton ?'],
+  ],
+  [
+    'a flat that is called a rental',
+    'Canal Studio\nEntire rental unit hosted by Lotte\n12 June 2027\nCheck-in is 15:00\n14 June 2027\nCheckout by 11:00\nBooking number: 551204',
+    ['hotel 551204 2027-06-12 15:00 Canal Studio'],
+  ],
+  [
+    'a branch after "pick-up at"',
+    'Booking number: 551204\nFiat 500 or similar\nPick-up at Faro Airport\n12 June 2027 10:30\nReturn at Faro Airport\n19 June 2027 08:00',
+    ['car_rental 551204 2027-06-12 10:30 Faro Airport'],
+  ],
+  [
+    "a name that may be the guest's",
+    'Ann Weber\n12 June 2027\n4 guests, 19:30\nYour reservation number is 551204',
+    ['restaurant 551204 2027-06-12 19:30 ?'],
+  ],
+  [
+    'a visit with no named venue',
+    `${VISIT}\nEntry between 10:15 and 10:45\nThe museum is open daily from 9:00 to 17:00.`,
+    ['event 551204 2027-06-12 10:15 ?'],
+  ],
+  ['a review request', `How was your stay?\nHotel Avenida\n${STAY.replaceAll('2027', '2026')}`, []],
+  [
+    'a review request above an upcoming flight',
+    `We hope you enjoyed Frankfurt\n${FLIGHT_CODE}\n${FLIGHT}`,
+    [FLIGHT_SUMMARY],
+  ],
+])('assigns the values of %s', async (_name, text, expected) => {
+  expect(await summarizeBookings(text)).toEqual(expected);
+});

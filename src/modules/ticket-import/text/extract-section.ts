@@ -87,13 +87,15 @@ async function extractByStructure(
   cellTopics: Topic[][],
   options: SectionOptions,
 ): Promise<ExtractedBooking[]> {
-  const isNamed = ({ type, title, start }: ExtractedBooking) => type !== 'event' || (title ?? start.place);
+  const { sentDate = options.referenceDate } = options;
+  const isIdentified = ({ type, title, start, code }: ExtractedBooking) =>
+    type !== 'event' || (title ?? start.place ?? (code && (start.date ?? '') > sentDate));
   for (const topic of [
     'ferryTopic' as const,
     ...listImpliedTopics(passage, cellTopics, options.senderName),
   ]) {
     const bookings = await extractTopic(passage, topic, options);
-    if (bookings.some((booking) => isTypeConfirmed(booking) && isNamed(booking))) return bookings;
+    if (bookings.some((booking) => isTypeConfirmed(booking) && isIdentified(booking))) return bookings;
   }
   return [];
 }
@@ -137,7 +139,11 @@ export async function extractSection(
     const bookings = await extractTopic(passage, candidate, options);
     // A numbered leg stays a leg, however little else was read.
     if (bookings.some(isTypeConfirmed) || (rank === 0 && bookings.some(isNumberedDeparture))) return bookings;
-    if (rank > 0) continue;
+    // A ticket for any departure of a day has no time to confirm it.
+    const isOpenTicket = bookings.some(
+      ({ code, start, end }) => code && start.date && start.place && end.place,
+    );
+    if (rank > 0 && (isPlausible || !isOpenTicket)) continue;
     likeliestBookings = bookings.filter(
       ({ type, code, start }) => type ?? (code && start.date && start.time),
     );

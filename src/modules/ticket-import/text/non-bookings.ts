@@ -1,5 +1,5 @@
 // Documents and sections that have a booking's dates and places, but confirm nothing.
-import type { PlainDate } from '@/lib/plain-date';
+import { addDays, type PlainDate } from '@/lib/plain-date';
 import { getServiceNumber } from '../compare-bookings';
 import type { ExtractedBooking } from '../extracted-booking';
 import { hasConcept, includesConcept } from './languages/vocabulary';
@@ -7,6 +7,8 @@ import { isScheduleValue, type Passage } from './tokens/token';
 
 const OPENING_ROW_COUNT = 8;
 const MAX_BUTTON_WORD_COUNT = 4;
+/** A recent date with no year is read as next year's. */
+const MAX_UPCOMING_DAY_COUNT = 300;
 
 const countPrices = ({ tokens }: Passage) => tokens.filter(({ kind }) => kind === 'price').length;
 const hasPayment = ({ cells }: Passage) =>
@@ -30,19 +32,19 @@ export function isVoidNotice({ cells }: Passage): boolean {
 }
 
 /** A lone word such as "Deals" is only a menu item. */
-function hasPromotion({ cells }: Passage): boolean {
+function opensWithConcept({ cells }: Passage, concept: 'promotion' | 'feedback'): boolean {
   return cells.some(
     ({ words, rowIndex }) =>
       rowIndex - (cells[0]?.rowIndex ?? 0) < OPENING_ROW_COUNT &&
       words.length > 1 &&
-      includesConcept(words, 'promotion'),
+      includesConcept(words, concept),
   );
 }
 
 /** Whether a section below a ticket offers a hotel or a car for the ticket's dates. */
 export function isOffer({ code, start }: ExtractedBooking, passage: Passage): boolean {
   const isForSale = countPrices(passage) > 0 && !hasPayment(passage) && hasButton(passage);
-  return !code && (!start.place || isForSale || hasPromotion(passage));
+  return !code && (!start.place || isForSale || opensWithConcept(passage, 'promotion'));
 }
 
 /** A parked car is dropped off before it is picked up. */
@@ -53,7 +55,10 @@ function isParking({ tokens }: Passage): boolean {
 
 /** Whether `bookings` were read from other mail. An advertisement, a statement or a bill has neither a code nor a traveller. */
 export function isNonBooking(bookings: ExtractedBooking[], passage: Passage, today: PlainDate): boolean {
-  if (isParking(passage)) return true;
+  const isUpcoming = ({ start: { date = '' } }: ExtractedBooking) =>
+    date >= today && date < addDays(today, MAX_UPCOMING_DAY_COUNT);
+  if (isParking(passage) || (opensWithConcept(passage, 'feedback') && !bookings.some(isUpcoming)))
+    return true;
   if (bookings.some(({ code, passengers }) => code ?? passengers.length > 0)) return false;
   const priceCount = countPrices(passage);
   const isPriceList =
@@ -64,5 +69,5 @@ export function isNonBooking(bookings: ExtractedBooking[], passage: Passage, tod
   const isPast = ({ type, start: { date = '', time }, end }: ExtractedBooking) =>
     type === 'restaurant' ? date <= today && priceCount > 1 : end.place && !time && date < today;
   const isStatement = bookings.some(({ start }) => start.date) && bookings.every(isPast);
-  return isPriceList || isStatement || hasPromotion(passage);
+  return isPriceList || isStatement || opensWithConcept(passage, 'promotion');
 }

@@ -101,7 +101,7 @@ function findStartRow(cells: Cell[], previous: Anchor, { topic, first }: Anchor)
   const start =
     heading ?? gapCells.find(({ blockIndex }) => blockIndex === first.cell.blockIndex) ?? first.cell;
   // An itinerary prints each day's date above that day's bookings.
-  const [date, otherToken] = start.above?.tokens ?? [];
+  const [date, otherToken] = start.above?.row.flatMap(({ tokens }) => tokens) ?? [];
   const isDayHeading = date?.kind === 'date' && !date.label && !otherToken && gapCells.includes(date.cell);
   return (isDayHeading ? date.cell : start).rowIndex;
 }

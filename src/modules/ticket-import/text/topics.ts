@@ -107,9 +107,11 @@ export function rankTopics(passage: Passage, cellTopics = passage.cells.map(list
   const isNear = ({ rowIndex }: Cell) => rowIndex <= lastRow + TRAILING_ROW_COUNT;
   const nearCells = takeWhile(passage.cells, isNear);
   const hasFerry = nearCells.some(({ words }) => includesConcept(words, 'ferryTopic'));
-  // A ferry carries the traveller's own vehicle, and a sentence below a booking may remark on parking.
+  // A ferry carries the traveller's own vehicle, a holiday rental is a stay, and a sentence below a booking may remark on parking.
   const isMisleading = (topic: Topic, { words, isProse, rowIndex }: Cell) =>
     (topic === 'rentalTopic' && hasFerry && includesConcept(words, 'vehicle')) ||
+    (topic === 'rentalTopic' &&
+      words.some((word) => hasConcept(word, topic) && hasConcept(word, 'stayTopic'))) ||
     (topic === 'unrelatedTopic' && isProse && rowIndex > lastRow);
   const listMentions = (isSmallPrint: boolean) =>
     nearCells.flatMap(

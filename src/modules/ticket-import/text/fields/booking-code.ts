@@ -2,7 +2,7 @@ import { sortBy, uniq } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import { compareIdentifiers } from '../../../bookings/compare-identifiers';
 import { hasConcept } from '../languages/vocabulary';
-import { CODE_ROLES, listValues, type LabelledValue, type Passage } from '../tokens/token';
+import { CODE_ROLES, createPassage, listValues, type LabelledValue, type Passage } from '../tokens/token';
 
 /** A reservation system prints its own name or the airline's before the code: `LH/X4HT9B`. */
 const CODE_PATTERN =
@@ -42,15 +42,19 @@ function isOtherReference({ label, token: { cell, start } }: LabelledValue): boo
   );
 }
 
+export function listCodes(passage: Passage): (LabelledValue & { code: string })[] {
+  return listValues(passage, ...CODE_ROLES).flatMap((value) => {
+    const code = readCode(value, passage);
+    return code && !isOtherReference(value) ? { ...value, code } : [];
+  });
+}
+
 /**
  * Returns the code with the most evidence, or undefined when two labels of equal rank give different ones. A flight's
  * code is the airline's record locator, whatever other numbers an agency prints.
  */
 export function findBookingCode(passage: Passage, isFlight = false): string | undefined {
-  const values = listValues(passage, ...CODE_ROLES).flatMap((value) => {
-    const code = readCode(value, passage);
-    return code && !isOtherReference(value) ? { ...value, code } : [];
-  });
+  const values = listCodes(passage);
   const fullText = values.length > 1 ? passage.cells.map(({ text }) => text).join('\n') : '';
   const candidates = values.slice(0, MAX_CODE_COUNT).map(({ code, label, token }) => ({
     code,
@@ -88,11 +92,30 @@ export function findBookingCode(passage: Passage, isFlight = false): string | un
   return isFlight && locators.length === 1 ? locators[0] : undefined;
 }
 
+/** Returns the code for each of `legRows`. The label of `code` may repeat above each journey, or below each. */
+export function listLegCodes(passage: Passage, code: string | undefined, legRows: number[]) {
+  const values = listCodes(passage);
+  const labels = values.filter((value) => value.code === code).map(({ label }) => label.text);
+  const repeats = values
+    .filter(({ label }) => labels.includes(label.text) && label.role !== 'ticketCode')
+    .map((value) => ({ code: value.code, row: value.token.cell.rowIndex }));
+  const laterRepeats = repeats.filter(({ row }) => row > (legRows[0] ?? Infinity));
+  const isBelow = laterRepeats.length === repeats.length;
+  return legRows.map(
+    (legRow) =>
+      (isBelow ? repeats.find(({ row }) => row > legRow) : laterRepeats.findLast(({ row }) => row <= legRow))
+        ?.code ?? code,
+  );
+}
+
 /** An order's number covers all of its bookings, while another code may be one supplier's. */
 export function findCommonCode(passage: Passage): string | undefined {
+  const commonCells = passage.cells.filter(
+    ({ tokens }) => !tokens.some(({ label }) => hasConcept(label, 'company')),
+  );
   return (
     findValue(listValues(passage, 'orderCode'), (value) =>
       hasConcept(value.label, 'purchase') ? undefined : readCode(value, passage),
-    ) ?? findBookingCode(passage)
+    ) ?? findBookingCode(createPassage(commonCells, passage.vocabulary))
   );
 }

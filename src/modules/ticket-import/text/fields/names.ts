@@ -39,7 +39,10 @@ function splitName(text: string, { splitWords }: Vocabulary) {
     const isAttached =
       /[^ (]/.test(text.charAt(word.start - 1)) ||
       (text[word.end] === '-' && !word.phraseConcepts.includes('prose'));
-    if (index < startIndex || word.isNumber || isAttached) return false;
+    // As in "Terminals 2 and 3".
+    const joinsNumbers =
+      hasConcept(word, 'filler') && words[index - 1]?.isNumber && /^ \d$/.test(text.slice(word.end));
+    if (index < startIndex || word.isNumber || isAttached || joinsNumbers) return false;
     if (
       index === startIndex
         ? hasConcept(word, 'action')

@@ -89,6 +89,8 @@ export const GERMAN: LanguageTable = {
     paid: 'bezahlt, abgebucht',
     unpaid: 'zu zahlen, zahlbar, zahlung vor ort',
     voidNotice: 'wurde storniert, stornierungsbestätigung',
+    feedback: 'wie war ihr aufenthalt, wie war ihr flug, wie war ihre reise',
+    via: 'über',
     superseded: 'ursprünglich*, bisherig*, alter flug',
     replacement: 'neu, neue, neuer',
     suggestion: 'auch gefallen, auch interessieren, unsere empfehlungen, weitere veranstaltungen',

@@ -84,6 +84,7 @@ export const SPANISH: LanguageTable = {
     paid: 'pagado, abonado',
     unpaid: 'a pagar, pendiente, pagarás',
     voidNotice: 'ha sido cancelad*, reserva cancelada',
+    feedback: 'valora tu estancia, qué tal tu estancia',
     superseded: 'vuelo anterior, vuelo original, itinerario anterior',
     replacement: 'nuevo, nueva',
     suggestion: 'puede interesar, podría interesar, próximas escapadas, puede gustar',

@@ -87,6 +87,7 @@ export const FRENCH: LanguageTable = {
     paid: 'payé, réglé',
     unpaid: 'à payer, à régler',
     voidNotice: 'a été annulé*, est annulé*',
+    feedback: "comment s'est passé votre, évaluez votre séjour",
     superseded: 'ancien vol, vol initial, ancien horaire',
     replacement: 'nouveau, nouvel, nouvelle',
     suggestion: 'aimerez aussi, vous intéresser, nos suggestions, vous plaire',

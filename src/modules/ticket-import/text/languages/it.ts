@@ -83,6 +83,7 @@ export const ITALIAN: LanguageTable = {
     paid: 'pagato, saldato',
     unpaid: 'da pagare, da saldare, caparra',
     voidNotice: 'stata cancellata, stata annullata, stato cancellato',
+    feedback: "com'è andato il, valuta il tuo soggiorno",
     superseded: 'volo precedente, volo originale',
     replacement: 'nuovo, nuova',
     suggestion: 'potrebbe interessar*, potrebbe piacer*, potrebbero piacer*, consigliati per te',

@@ -51,6 +51,8 @@ export type Concept =
   | 'alternative'
   /** Follows the number of a journey's changes: `1 stop`. */
   | 'stopCount'
+  /** Precedes the intermediate stops of a journey. */
+  | 'via'
   | 'beforeVenue'
   | 'afterVenue'
   | 'beforeTitle'
@@ -62,6 +64,8 @@ export type Concept =
   | 'unpaid'
   | 'voidNotice'
   | 'promotion'
+  /** Opens a message about a booking that is over: `how was your stay`. */
+  | 'feedback'
   /** Heads a list of other things to book. */
   | 'suggestion'
   /** Marks an offer's lowest price, where the word for an origin does not. */

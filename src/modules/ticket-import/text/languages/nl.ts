@@ -81,6 +81,7 @@ export const DUTCH: LanguageTable = {
     paid: 'betaald, voldaan',
     unpaid: 'te betalen',
     voidNotice: 'is geannuleerd',
+    feedback: 'hoe was je verblijf, hoe was uw verblijf, hoe was je reis',
     superseded: 'oorspronkelijke, oude vlucht',
     replacement: 'nieuwe',
     suggestion: 'ook leuk, ook interessant, aanbevolen voor',

@@ -4,13 +4,14 @@ import { loadAirportMatcher, type AirportContext } from '../../../places/airport
 import { loadCityResolver } from '../../../places/cities/city-resolver';
 import { createManualPlace } from '../../../places/place';
 import type { ExtractedBooking, ExtractedEndpoint } from '../../extracted-booking';
-import { findBookingCode } from '../fields/booking-code';
+import { findBookingCode, listCodes, listLegCodes } from '../fields/booking-code';
 import { findCompany } from '../fields/details';
 import { completeTravellers, findTravellers } from '../fields/travellers';
 import { hasConcept, includesConcept } from '../languages/vocabulary';
-import { listValues, takeOpening, type Passage } from '../tokens/token';
+import { takeOpening, type Passage } from '../tokens/token';
 import { findAirlineName } from './airlines';
 import { checkLeg } from './check-legs';
+import { filterFacts, getRow } from './fact';
 import { hasUnlistedStop, listLegPassages, readFlightFields, readGroundFields } from './leg-details';
 import { listFacts } from './list-facts';
 import { isConnection, mergeLegs } from './merge-legs';
@@ -53,7 +54,9 @@ export async function extractLegs(
     ({ isTentative, stops, token }) =>
       documentType ||
       !isTentative ||
-      (stops?.[0]?.isRecognized && !includesConcept(token.cell.words, 'streetName')),
+      (stops?.[0]?.isRecognized &&
+        !includesConcept(token.cell.words, 'streetName') &&
+        !/\d\d/.test(token.text)),
   );
   const mentions = await mapInSlices(
     await splitMentions(likelyFacts, yieldIfDue),
@@ -72,7 +75,11 @@ export async function extractLegs(
   await yieldIfDue();
   const travellers = findTravellers(passage);
   await yieldIfDue();
-  const hasCodePerLeg = legPassages.every((legPassage) => listValues(legPassage, 'code').length > 0);
+  const legRows = legs.map(({ mentions }) => filterFacts(mentions.flat(), 'time').map(getRow)[0] ?? 0);
+  const legCodes = legs.length > 1 ? listLegCodes(opening, code, legRows) : [code];
+  const hasCodePerLeg = legPassages.every((legPassage) =>
+    listCodes(legPassage).some(({ label }) => label.role === 'code'),
+  );
 
   function buildEndpoint({ stop, date, time }: LegEnd): ExtractedEndpoint {
     if (stop?.airport) return { ...matcher.buildAirport(stop.airport, context.language), date, time };
@@ -89,7 +96,7 @@ export async function extractLegs(
     const isDoubtful = leg.isDoubtful || (isFlight && !hasConnection && hasUnlistedStop(leg, legPassage));
     return {
       type,
-      code: (hasCodePerLeg ? findBookingCode(legPassage, isFlight) : undefined) ?? code,
+      code: (hasCodePerLeg ? findBookingCode(legPassage, isFlight) : undefined) ?? legCodes[index],
       company: airline ?? findCompany(legPassage) ?? company,
       start: buildEndpoint(start),
       end: buildEndpoint(end),

@@ -9,20 +9,15 @@ import {
   hasLooseLabel,
   hasRole,
   isScheduleValue,
+  listColumnCells,
   SCHEDULE_ROLES,
   type Cell,
   type Label,
   type Passage,
   type Token,
 } from '../tokens/token';
-import {
-  countMinutes,
-  countMinutesBetween,
-  getRow,
-  MAX_AIRPORT_ROW_OFFSET,
-  type Fact,
-  type Side,
-} from './fact';
+import { listExtraTimes, MAX_TIME_DISTANCE, removeUnpairedSides } from './check-facts';
+import { getRow, MAX_AIRPORT_ROW_OFFSET, type Fact, type Side } from './fact';
 import { listRoutes } from './route';
 import { readFlightNumber, readGroundNumber } from './service-numbers';
 import { isSameStop, readAirportCode, splitTerminal, type ReadStop, type Stop } from './stops';
@@ -38,10 +33,8 @@ interface Context extends FactOptions {
   timeCounts: Map<number, number>;
 }
 
-/** An unlabelled stop or number stands at most this many rows from a time. */
-const MAX_TIME_DISTANCE = 5;
-
-const MAX_CHECK_IN_MINUTE_COUNT = 180;
+/** "Dover-Calais" and "Dover / Calais" are a route only under that label. */
+const JOINED_ROUTE_PATTERN = /^([^/-]+)[/-]([^/-]+)$/;
 
 function getSide(label: Label | undefined): Side | undefined {
   if (hasRole(label, ['departure', 'origin', 'pickUp'])) return 'start';
@@ -67,9 +60,30 @@ function isNearTime({ rowIndex }: Cell, { timeCounts }: Context, distance = MAX_
   return false;
 }
 
+/** Whether `cell` is one of two lines such as "Lyon - Perrache", each next to a time. Two routes would share a stop. */
+function hasDashedTwin(cell: Cell, { timeCounts }: Context): boolean {
+  const splitAtDash = ({ text }: Cell) => text.split(/ [-–] /);
+  const [city, station] = splitAtDash(cell);
+  return [...listColumnCells(cell, 'above', 4), ...listColumnCells(cell, 'below', 4)].some((other) => {
+    const [otherCity, otherStation] = splitAtDash(other);
+    const isAligned = [-1, 1].some((offset) =>
+      [cell, other].every(({ rowIndex }) => timeCounts.get(rowIndex + offset) === 1),
+    );
+    return (
+      isAligned &&
+      otherStation &&
+      other.tokens.length === 1 &&
+      otherStation !== city &&
+      ![city, station].includes(otherCity)
+    );
+  });
+}
+
 function readRoute(text: string, token: Token, context: Context): Stop[] | undefined {
   const { cell, label } = token;
-  return findValue(listRoutes(text, context.vocabulary), (route) => {
+  const spellings = label?.role === 'route' ? [text, text.replace(JOINED_ROUTE_PATTERN, '$1 - $2')] : [text];
+  const routes = spellings.flatMap((spelling) => listRoutes(spelling, context.vocabulary));
+  return findValue(routes, (route) => {
     const [origin, destination] = route.stops.map(({ name, terminal }) => {
       const stop = context.readStop(name);
       return stop && { ...stop, terminal };
@@ -92,7 +106,8 @@ function readRoute(text: string, token: Token, context: Context): Stop[] | undef
     const isStopRow =
       context.timeCounts.get(cell.rowIndex) === 1 &&
       [-3, -2, -1, 1, 2, 3].some((offset) => context.timeCounts.get(cell.rowIndex + offset) === 1);
-    if (route.isDashed && !isLabelled && (isStopRow || getSide(token.phase))) return undefined;
+    if (route.isDashed && !isLabelled && (isStopRow || getSide(token.phase) || hasDashedTwin(cell, context)))
+      return undefined;
     return isLabelled ||
       stops.every(({ isRecognized }) => isRecognized) ||
       text.includes('→') ||
@@ -205,7 +220,8 @@ function listTextFacts(token: Token, context: Context): Fact[] {
       'orderCode',
     ]) ||
     (hasLooseLabel(token) && !hasRole(label, ['passenger', 'name', 'address']));
-  if (!mayBePlace || (cell.isProse && !label && !context.timeCounts.has(cell.rowIndex)))
+  const isIntermediate = cell.tokens[0] === token && hasConcept(cell.words[0], 'via');
+  if (!mayBePlace || isIntermediate || (cell.isProse && !label && !context.timeCounts.has(cell.rowIndex)))
     return compact([numberFact]);
   const [before, after] = (number ? token.text.split(number.printedText) : [token.text]).map(
     (part): Fact | undefined => {
@@ -241,61 +257,6 @@ function listTokenFacts(token: Token, context: Context): Fact[] {
     tokens.some((other) => other.kind === kind && other.phase === phase && compareTokens(other, token) < 0),
   );
   return [{ kind, token, value, side: isPreposition || isRepeated ? undefined : getSide(phase) }];
-}
-
-/** Finds the unlabelled times that are a duration between two others, or a check-in time after them. */
-function listExtraTimes(times: Fact[]): Fact[] {
-  const extraTimes: Fact[] = [];
-  for (let index = 0; index < times.length - 2;) {
-    const [first, second, third, fourth] = times.slice(index, index + 4) as [Fact, Fact, Fact, Fact?];
-    const isPair = getRow(second) - getRow(first) <= 2 * MAX_TIME_DISTANCE;
-    const isDuration = ({ side, token, value }: Fact, end: Fact) => {
-      const shift = countMinutesBetween(first.value, end.value) - countMinutes(value);
-      const hasOwnFormat = token.text.split(':').length > first.token.text.split(':').length;
-      return !side && token.cell.tokens.length === 1 && (shift === 0 || (shift % 60 === 0 && hasOwnFormat));
-    };
-    const isTrailing =
-      getRow(third) - getRow(second) <= 2 &&
-      (!fourth || getRow(fourth) - getRow(third) > getRow(third) - getRow(first));
-    const isCheckIn =
-      !third.side &&
-      third.value !== first.value &&
-      countMinutesBetween(third.value, first.value) <= MAX_CHECK_IN_MINUTE_COUNT;
-    const extraTime = isDuration(second, third)
-      ? second
-      : isTrailing && (isCheckIn || isDuration(third, second)) && third;
-    if (isPair && extraTime) extraTimes.push(extraTime);
-    index += isPair ? 2 + Number(Boolean(extraTime)) : 1;
-  }
-  return extraTimes;
-}
-
-/** A heading's reach is a guess. If only one of the two headings has reached a kind of fact, it has reached too far. */
-function removeUnpairedSides(facts: Fact[]): Fact[] {
-  const listKinds = (side: Side) =>
-    new Set(facts.filter((fact) => fact.side === side).map(({ kind }) => kind));
-  const [startKinds, endKinds] = [listKinds('start'), listKinds('end')];
-  const isUnpaired = ({ kind, side }: Fact) =>
-    side === 'end'
-      ? !startKinds.has(kind)
-      : side && kind === 'stop' && endKinds.has('time') && !endKinds.has(kind);
-  const isGuessed = ({ token }: Fact) =>
-    !token.label && !token.cell.row.some(({ text }) => text.includes(token.phase?.text ?? ''));
-  // "Departure" may head a whole outbound journey, whose two ends stand side by side.
-  const hasTwin = ({ kind, side, token, isTentative }: Fact, index: number) =>
-    kind === 'stop' &&
-    side &&
-    !isTentative &&
-    [facts[index - 1], facts[index + 1]].some(
-      (other) =>
-        other?.kind === kind &&
-        other.side === side &&
-        !other.isTentative &&
-        other.token.cell.row === token.cell.row,
-    );
-  return facts.map((fact, index) =>
-    (isUnpaired(fact) || hasTwin(fact, index)) && isGuessed(fact) ? { ...fact, side: undefined } : fact,
-  );
 }
 
 /** Lists what `passage` says about legs, in reading order. */

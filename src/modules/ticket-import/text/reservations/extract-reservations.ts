@@ -153,6 +153,7 @@ function extractEvent(passage: Passage, clues: NameClues): Reservation {
       row: findShortValue(passage, 'row') ?? listNumbersBefore(passage, 'row')[0]?.text,
       entrance: findShortValue(passage, 'entrance', 'gate'),
     },
+    needsDetails: !(statedTitle ?? printedTitle ?? place) || undefined,
   };
 }
 
@@ -164,7 +165,20 @@ function extractTable(passage: Passage, clues: NameClues): Reservation {
     TABLE_NAME_ROW_COUNT,
     clues.excludedNames,
   );
-  const place = findVenue(passage, { ...clues, nameConcept: 'restaurantName', fallbackName: name });
+  // Two unknown words that are printed only directly above the date are as likely the guest's name.
+  const words = passage.vocabulary.splitWords(name ?? '');
+  const mayBeGuest =
+    words.length === 2 &&
+    words.every(({ concepts }) => concepts.length === 0) &&
+    clues.excludedNames.length === 0 &&
+    name !== clues.senderName &&
+    name === startToken?.cell.above?.text &&
+    passage.cells.filter(({ text }) => name && text.includes(name)).length === 1;
+  const place = findVenue(passage, {
+    ...clues,
+    nameConcept: 'restaurantName',
+    fallbackName: mayBeGuest ? undefined : name,
+  });
   return {
     title: readFreeText(place?.name),
     start: { ...start, place },
@@ -174,7 +188,7 @@ function extractTable(passage: Passage, clues: NameClues): Reservation {
       reservationName: clues.excludedNames[0],
       phone: findPhone(passage),
     },
-    needsDetails: (isAmbiguous && !place) || undefined,
+    needsDetails: ((isAmbiguous || mayBeGuest) && !place) || undefined,
   };
 }
 

@@ -49,8 +49,13 @@ export function readBrandName(text: string, { splitWords }: Vocabulary): string 
       word === words.at(-1));
   // As in "2 Guests, Terrace".
   const isQuantity = words[0]?.isNumber && hasConcept(words[1], 'guestCount', 'nights', 'room', 'ticketCode');
+  // As in "Where to meet" and "The museum".
+  const isCaption = words.every((word, index) =>
+    index === 0 ? isLabelWord(word) : !word.isCapitalized && !word.isNumber,
+  );
   const isBrand =
     !isQuantity &&
+    !isCaption &&
     words.length <= MAX_BRAND_WORD_COUNT &&
     text !== text.toLowerCase() &&
     !isPassengerTitle(words[0]?.text ?? '') &&

@@ -1,4 +1,4 @@
-import { findLabelRole } from '../languages/label-roles';
+import { findLabelRole, listWordRoles } from '../languages/label-roles';
 import { TOPICS } from '../languages/language-table';
 import { hasConcept, includesConcept, type Word } from '../languages/vocabulary';
 import { createLabel, listKeywordRuns, scanLabels } from './scan-labels';
@@ -56,9 +56,17 @@ function advancePhase(phase: Label | undefined, text: string, words: Word[]): La
     } else if (PHASE_ROLES.includes(role)) nextPhase = createLabel(text, run, role);
   }
   // "You have booked a table on 12 June" is about the table.
-  const lastKeyword = words.findLast((word) => hasConcept(word, ...INCIDENTAL_ROLES, ...TOPICS, 'service'));
-  const changesSubject = lastKeyword && !hasConcept(lastKeyword, ...INCIDENTAL_ROLES);
-  return changesSubject && hasRole(nextPhase, ['purchase', 'ignored']) && !includesConcept(words, 'limit')
+  const isIncidental = (word: Word) => listWordRoles(word).some((role) => INCIDENTAL_ROLES.includes(role));
+  const lastKeyword = words.findLast((word) => isIncidental(word) || hasConcept(word, ...TOPICS, 'service'));
+  const changesSubject = lastKeyword && !isIncidental(lastKeyword);
+  // "Check in online for flight 94 to Bari on 12 June" is about the flight.
+  const namesFlight =
+    nextPhase?.role === 'checkIn' &&
+    hasConcept(lastKeyword, 'service') &&
+    nextPhase.concepts.at(-1) === 'destination';
+  return changesSubject &&
+    (namesFlight || hasRole(nextPhase, ['purchase', 'ignored'])) &&
+    !includesConcept(words, 'limit')
     ? undefined
     : nextPhase;
 }

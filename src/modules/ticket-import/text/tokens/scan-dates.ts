@@ -21,7 +21,7 @@ const DAY_BEFORE_PATTERN = new RegExp(
 const DAY_AFTER_PATTERN = new RegExp(
   String.raw`^\.?[- ]?(\d\d?)(?![:.]?\d)(?:st|nd|rd|th)?(?:${RANGE_SEPARATOR}(\d\d?)(?![:.]?\d| ?[a-z]))?`,
 );
-const FULL_YEAR_PATTERN = /^\.?,?[-/ ]?(?:del? )?((?:19|20)\d\d)(?![\d:])(?: ?(?:года|г|r)(?![a-zа-я])\.?)?/;
+const FULL_YEAR_PATTERN = /^\.?,?[-/ ]?(?:del? )?((?:19|20)\d\d)(?!:?\d)(?: ?(?:года|г|r)(?![a-zа-я])\.?)?/;
 const SHORT_YEAR_PATTERN = /^(?:[-/]?|\.? '?)(\d\d)(?![:.h]?\d| ?[ap]m| [a-zа-я]{3})/;
 const MAX_DAY_TEXT_LENGTH = 22;
 

@@ -21,6 +21,7 @@ const DOMINANT_ROLES: LabelRole[] = [
   'address',
 ];
 const MAX_UNKNOWN_LABEL_WORD_COUNT = 5;
+const MAX_CODE_LABEL_WORD_COUNT = 8;
 const MAX_ABBREVIATION_LENGTH = 4;
 
 export function createLabel(text: string, words: Word[], role: LabelRole, hasColon = false): Label {
@@ -62,8 +63,7 @@ function createSpan(text: string, words: Word[], role: LabelRole): Span {
 /** Reads the words before a colon when the last of them is no keyword. */
 function scanUnknownLabel(text: string, words: Word[]): Span | undefined {
   const wordCount =
-    words.slice(0, MAX_UNKNOWN_LABEL_WORD_COUNT).findIndex(({ end }) => COLON_PATTERN.test(text.slice(end))) +
-    1;
+    words.slice(0, MAX_CODE_LABEL_WORD_COUNT).findIndex(({ end }) => COLON_PATTERN.test(text.slice(end))) + 1;
   const labelWords = words.slice(0, wordCount);
   const lastRun = listKeywordRuns(text, labelWords).at(-1) ?? [];
   if (
@@ -75,6 +75,7 @@ function scanUnknownLabel(text: string, words: Word[]): Span | undefined {
   if (lastRun.at(-1) === labelWords.at(-1) && findLabelRole(lastRun)) return undefined;
   const role = findLabelRole(labelWords) ?? 'other';
   const isCode = CODE_ROLES.includes(role) && includesConcept(labelWords, 'identifier');
+  if (!isCode && wordCount > MAX_UNKNOWN_LABEL_WORD_COUNT) return undefined;
   return createSpan(text, labelWords, isCode || DOMINANT_ROLES.includes(role) ? role : 'other');
 }
 
@@ -147,6 +148,11 @@ function isLabelPosition(
   if (role === 'service' && /^ [A-Z\d]{2,3} \d/.test(textAfter)) return true;
   if (SHORT_VALUE_ROLES.includes(role)) return SHORT_VALUE_PATTERN.test(textAfter);
   if (role === 'departure' || role === 'arrival') return next.isCapitalized;
+  // "Pick-up at Faro Airport".
+  if (role === 'pickUp' || role === 'dropOff' || role === 'return')
+    return (
+      !previous && run.length === 2 && hasConcept(last, 'filler') && !last.isCapitalized && next.isCapitalized
+    );
   if (role === 'company') return run.length > 1 && hasConcept(first, 'company');
   return (
     WEAK_PHASE_ROLES.includes(role) &&

@@ -123,7 +123,9 @@ export function hasLooseLabel({ label, cell }: Token): boolean {
     hasRole(label, ['gate', 'seat', 'pin'])
   )
     return false;
-  return !cell.row.some(({ tokens }) =>
+  // A table's header row labels the columns below it.
+  const headerRow = cell.above?.row.length === cell.row.length && cell.row.length > 2 ? cell.above.row : [];
+  return ![...cell.row, ...headerRow].some(({ tokens }) =>
     tokens.some((other) => other.kind === 'label' && other.label === label),
   );
 }

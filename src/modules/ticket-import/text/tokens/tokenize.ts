@@ -91,7 +91,10 @@ function appendRow(rows: Cell[][], { boxes, startsBlock, isPositioned }: Row, pa
 function createRowScanner(rows: Cell[][], vocabulary: Vocabulary, { referenceDate, sentDate }: DateContext) {
   const referenceYear = Number((sentDate ?? referenceDate).slice(0, 4));
   const includesClockTime = (row: Cell[]) => row.some(({ text }) => /\d:\d\d/.test(text));
-  const hasDottedTimes = vocabulary.languages.length > 0 && !rows.some(includesClockTime);
+  // A cell such as "07.35" is a time in any language: a price has no leading zero, and 35 is no month.
+  const hasDottedTimes =
+    (vocabulary.languages.length > 0 && !rows.some(includesClockTime)) ||
+    rows.some((row) => row.some(({ text }) => /^0\d\.(?:00|1[3-9]|[2-5]\d)$/.test(text)));
   return (row: Cell[], rowIndex: number) => {
     const rowsBelow = rows.slice(rowIndex + 1, rowIndex + 1 + MAX_COLUMN_GAP_ROW_COUNT);
     const rowsAbove = rows.slice(Math.max(0, rowIndex - MAX_COLUMN_GAP_ROW_COUNT), rowIndex).reverse();
