@@ -42,7 +42,7 @@ async function insertTrip(app, places, destination = TRIP.destination) {
 
 const getCheckbox = (page, name) => page.getByRole('checkbox', { name });
 
-test('in Astana, three imported places get their pins in three taps', async ({ app, page }) => {
+test('in Astana, three imported places get their pins in three taps @tour', async ({ app, page }) => {
   const queries = recordQueries(page);
   await app.launch();
   const trip = await insertTrip(app, []);

@@ -71,7 +71,7 @@ test('offline, the map finds places by name, chip and tap, and adds one to the t
   });
 });
 
-test('after a failed index and a retry, the place picker and Find all pins work offline', async ({
+test('after a failed index and a retry, the place picker and Find all pins work offline @tour', async ({
   app,
   page,
 }) => {

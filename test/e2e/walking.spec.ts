@@ -89,7 +89,7 @@ test('after a restart offline, three taps on the Map tab lead to the nearest pha
   await expect.poll(getDeviceUse).toEqual({ watchCount: 0, wakeLockCount: 0 });
 });
 
-test('the plan and a day on the map show routes only once the map is stored', async ({ app, page }) => {
+test('the plan and a day on the map show routes only once the map is stored @tour', async ({ app, page }) => {
   const trip = await insertWalkingDay(app, { locationPermission: 'denied' });
   const walkLines = page.getByTestId('plan-walk');
   await app.navigate(routes.tripPlan(trip.id));
