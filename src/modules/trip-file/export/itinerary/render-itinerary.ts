@@ -1,5 +1,4 @@
 import { sumBy } from 'es-toolkit/math';
-import { delay } from 'es-toolkit/promise';
 import { escape as escapeHtml } from 'es-toolkit/string';
 import QRCode from 'qrcode';
 import type { CoverDrawing } from '@/db/schema/trip-covers';
@@ -7,15 +6,13 @@ import type { Formatter } from '@/i18n/formatter';
 import { getTranslate } from '@/i18n/i18n';
 import type { PlainDate } from '@/lib/plain-date';
 import { joinTextParts } from '@/lib/text';
-import { createTimeSlicer, mapInSlices } from '@/lib/time-slices';
 import { listBookingFacts, type BookingFact } from '../../../bookings/presentation/booking-facts';
 import { describeEndpointTime } from '../../../bookings/presentation/booking-times';
-import { buildTravellerTimeline } from '../../../bookings/timeline/traveller-timeline';
 import { renderBannerSvg } from '../../../covers/cover-art';
 import type { Idea } from '../../../ideas/idea';
 import { groupNotesByDate } from '../../../plan/day-notes';
 import { describeRowDetails, getRowTitle } from '../../../plan/describe-plan-row';
-import { listPlanRows, type PlanRow } from '../../../plan/plan-rows';
+import type { PlanRow } from '../../../plan/plan-rows';
 import { getDayNumber, isDateInTrip, type Trip } from '../../../trips/trip';
 import type { StoredTripContents } from '../../sections/trip-contents';
 import { createItemReporter, type TransferOptions } from '@/lib/transfer-progress';
@@ -89,15 +86,7 @@ export async function renderItinerary(
   const { language } = formatter.locale;
   const t = getTranslate(language);
   const notesByDate = groupNotesByDate(dayNotes);
-  // Both are memoised, and each takes a whole time slice for a long trip.
-  await mapInSlices(
-    [buildTravellerTimeline, listPlanRows],
-    (runStep) => runStep(bookings),
-    createTimeSlicer(),
-    1,
-  );
-  const days = listItineraryDays(trip, bookings, Object.keys(notesByDate));
-  await delay(0);
+  const days = await listItineraryDays(trip, bookings, Object.keys(notesByDate));
   const reportProgress = createItemReporter(options, sumBy(days, ({ rows }) => rows.length) + ideas.length);
   const blocks: string[] = [];
   for (const { date, rows } of days) {
