@@ -5,6 +5,7 @@ import { readCalendar } from '@/modules/ticket-import/readers/calendar/read-cale
 import { exportTrip } from '@/modules/trip-file/archive';
 import { exportCalendar } from '@/modules/trip-file/export/calendar-export';
 import { renderItinerary } from '@/modules/trip-file/export/itinerary/render-itinerary';
+import { getLineKey } from '@/modules/trip-file/export/plan-only/plan-line';
 import { previewPlan, reduceToPlan } from '@/modules/trip-file/export/plan-only/reduce-to-plan';
 import { EMPTY_VERSION } from '@/modules/trip-file/history/version-vector';
 import { CONTEXT, createCalendar } from '../support/structured-tickets';
@@ -80,7 +81,7 @@ test('an edited or restored line is sent as previewed, and only text as stored h
     ],
   });
   const lines = (await previewPlan(sender.contents)).groups.flatMap((group) => group.lines);
-  const getKey = (text) => lines.find(({ storedText }) => storedText === text).key;
+  const getKey = (text) => getLineKey(lines.find(({ storedText }) => storedText === text));
   const edits = new Map([
     [getKey('Ben Nevis'), 'Ben Nevis'],
     [getKey('Big Ben'), 'Clock tower'],

@@ -21,32 +21,29 @@ export interface BookingSecrets {
 
 /** Returns the codes, PINs, ticket numbers and people's names that `booking` holds or once held. */
 export function listBookingSecrets(booking: SecretSource): BookingSecrets {
-  const codes: unknown[] = [
-    booking.code,
-    booking.pin,
-    ...(booking.accessDetails?.match(DOOR_CODE_PATTERN) ?? []),
-  ];
+  const codes: unknown[] = [booking.code, booking.pin];
+  if (booking.accessDetails) codes.push(...(booking.accessDetails.match(DOOR_CODE_PATTERN) ?? []));
   const names: unknown[] = [booking.typeSpecificFields.reservationName];
-  for (const { name, code, ticketNumber } of booking.passengers) {
+  booking.passengers.forEach(({ name, code, ticketNumber }) => {
     names.push(name);
     codes.push(code, ticketNumber);
-  }
-  for (const { passengerName, payloadBase64 } of booking.barcodes) {
+  });
+  booking.barcodes.forEach(({ passengerName, payloadBase64 }) => {
     const payload = decodeBarcodePayload(payloadBase64);
     const boardingPass = decodeBoardingPass(payloadBase64);
     names.push(passengerName);
     if (TICKET_NUMBER_PATTERN.test(payload)) codes.push(payload);
-    if (!boardingPass) continue;
+    if (!boardingPass) return;
     // The raw field, whose length tells whether the name is cut off.
     names.push(payload.slice(2, 22).trim());
     codes.push(...boardingPass.legs.map(({ code }) => code));
-  }
-  for (const { changes } of booking.history) {
+  });
+  booking.history.forEach(({ changes }) => {
     for (const { field, passengerName, oldValue } of changes) {
       names.push(passengerName);
       if (CODE_FIELD_NAMES.includes(field)) codes.push(oldValue);
     }
-  }
+  });
   return { codes: codes.filter(isText), names: names.filter(isText) };
 }
 

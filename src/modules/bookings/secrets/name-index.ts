@@ -109,12 +109,18 @@ export function createNameIndex() {
 
   const startsName = (word: string, index: number, words: string[]) =>
     isNameWord(word) || isJoinedName(word, words[index + 1]);
-  /** Holds for every word that `startsName` accepts, whatever follows it, so one lookup rejects most words. */
-  const mayStartName = memoize((word: string) => isNameWord(word) || keyPrefixes.has(getKey(word)));
+  /** The words that `startsName` rejects whatever follows them. Most texts have no other. */
+  const ordinaryWords = new Set<string>();
+  const isKnownOrdinaryWord = ordinaryWords.has.bind(ordinaryWords);
+
+  function isOrdinaryWord(word: string): boolean {
+    if (!isNameWord(word) && !keyPrefixes.has(getKey(word))) ordinaryWords.add(word);
+    return ordinaryWords.has(word);
+  }
 
   function findNames(text: string): TextRange[] {
     const words = keys.size > 0 ? (text.match(WORD_PATTERN) ?? []) : [];
-    if (!words.some(mayStartName)) return [];
+    if (words.every(isKnownOrdinaryWord) || words.every(isOrdinaryWord)) return [];
 
     const runs: (TextRange & { hasName: boolean })[] = [];
     [...text.matchAll(WORD_PATTERN)].forEach(({ 0: word, index: start }, index) => {

@@ -10,6 +10,7 @@ import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { useFormatter } from '@/i18n/locale-provider';
 import {
+  getLineKey,
   getLineStatus,
   getOutgoingText,
   type PlanEdits,
@@ -73,7 +74,7 @@ export function PlanGroupCard({
           {upperFirst(summary ?? '')}
         </Text>
       </View>
-      {uniqBy(lines, ({ key }) => key).map((line, index) => (
+      {uniqBy(lines, getLineKey).map((line, index) => (
         <PlanLineRow key={index} line={line} {...lineProps} />
       ))}
     </Card>

@@ -12,6 +12,7 @@ import { Text } from '@/components/text';
 import type { ShareFormat } from '@/lib/routes';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import {
+  getLineKey,
   getLineStatus,
   getOutgoingText,
   type PlanEdits,
@@ -54,7 +55,7 @@ function PlanPreviewList({
     const maskedLines = markedGroups.flatMap(({ lines }) =>
       lines.filter((line) => getLineStatus(line, edits) === 'masked'),
     );
-    return { markedGroups, maskedCount: new Set(maskedLines.map(({ key }) => key)).size };
+    return { markedGroups, maskedCount: new Set(maskedLines.map(getLineKey)).size };
   }, [groups, edits]);
   const hasFilter = groups.length >= MIN_FILTERED_GROUP_COUNT && markedGroups.length > 0;
 
@@ -62,7 +63,8 @@ function PlanPreviewList({
     if (progress) return;
     const outgoingText = getOutgoingText(line, edits);
     const text = await editPlanLine({ line, outgoingText });
-    if (text !== null && text !== outgoingText) setEdits((current) => new Map(current).set(line.key, text));
+    if (text !== null && text !== outgoingText)
+      setEdits((current) => new Map(current).set(getLineKey(line), text));
   }
 
   const { icon, labelKey } = SEND_BUTTONS[format];

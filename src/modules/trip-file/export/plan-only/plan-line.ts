@@ -4,8 +4,8 @@ import type { PlanField } from '../../sections/trip-section';
 
 /** One text that "Plan only" sends. */
 export interface PlanLine extends PlanField {
-  /** Equal wherever a shared place is listed. */
-  key: string;
+  /** The id of the trip, record or place that has the text. */
+  ownerId: string;
   storedText: string;
   maskedText: string;
 }
@@ -19,8 +19,13 @@ export interface PlanLineGroup {
 /** The user's replacement for `maskedText`, by line key. */
 export type PlanEdits = ReadonlyMap<string, string>;
 
-export function getOutgoingText({ key, maskedText }: PlanLine, edits?: PlanEdits): string {
-  return edits?.get(key) ?? maskedText;
+/** Equal wherever a shared place is listed. */
+export function getLineKey({ name, ownerId }: PlanLine): string {
+  return `${name}/${ownerId}`;
+}
+
+export function getOutgoingText(line: PlanLine, edits: PlanEdits): string {
+  return edits.size > 0 ? (edits.get(getLineKey(line)) ?? line.maskedText) : line.maskedText;
 }
 
 /** Null for a line that has no secret and is sent as stored. */

@@ -1,5 +1,4 @@
 import { chunk } from 'es-toolkit/array';
-import { memoize } from 'es-toolkit/function';
 import { sumBy } from 'es-toolkit/math';
 import { pick } from 'es-toolkit/object';
 import { RECORD_KINDS } from '@/db/record-relations';
@@ -69,7 +68,15 @@ async function createSecretMasker(
     if (holderName) addName(holderName);
     if (number) addCode(number);
   }
-  return memoize((text: string) => maskRanges(text, findCodes(text).concat(findNames(text))));
+  const maskedTexts = new Map<string, string>();
+  return (text: string) => {
+    let maskedText = maskedTexts.get(text);
+    if (maskedText === undefined) {
+      maskedText = maskRanges(text, findCodes(text).concat(findNames(text)));
+      maskedTexts.set(text, maskedText);
+    }
+    return maskedText;
+  };
 }
 
 /** Every text that passes through the result is appended to `lines`. */
@@ -78,9 +85,9 @@ function createRedactor(maskText: (text: string) => string, lines: PlanLine[], e
     if (!storedText) return '';
     // The mask is longer than a very short code.
     const maskedText = maskText(storedText).slice(0, maxLength);
-    const line = { key: `${name}/${ownerId}`, name, maxLength, isRequired, storedText, maskedText };
+    const line = { ownerId, name, maxLength, isRequired, storedText, maskedText };
     lines.push(line);
-    return getOutgoingText(line, edits);
+    return edits ? getOutgoingText(line, edits) : maskedText;
   };
   const redactPlace = ({ id, name, address, city, iataCode, lat, lon, source, osmId }: Place): Place => ({
     id,
