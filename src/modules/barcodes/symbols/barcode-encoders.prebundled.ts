@@ -1,11 +1,2 @@
 // bwip-js has over a hundred encoders. Prebundling keeps only these.
-export {
-  azteccode,
-  code128,
-  code39,
-  datamatrix,
-  ean13,
-  interleaved2of5,
-  pdf417,
-  qrcode,
-} from 'bwip-js/generic';
+export { code128, code39, datamatrix, ean13, interleaved2of5, pdf417 } from 'bwip-js/generic';

@@ -62,6 +62,26 @@ test.each(Object.keys(ZXING_SYMBOLOGIES))('%s holds any bytes exactly', async (s
   );
 });
 
+test.each(['aztec', 'qr'])('%s holds any mix of letters, digits, punctuation and bytes', (symbology) => {
+  const allBytes = String.fromCharCode(...Array(256).keys());
+  const alphabets = [/[A-Z ]/g, /[a-z ]/g, /[\d,. ]/g, /[!-/:-@[-`{-~]/g, /[^ -~]/g];
+  const runArbitraries = alphabets.map((pattern) =>
+    fc.string({ unit: fc.constantFrom(...allBytes.match(pattern)), minLength: 1, maxLength: 8 }),
+  );
+  const textArbitrary = fc
+    .array(fc.oneof(...runArbitraries), { minLength: 1, maxLength: 60, size: 'max' })
+    .map((runs) => runs.join(''));
+  // In Aztec, zeros need stuffing, and the header of a run of bytes changes at these lengths.
+  const texts = [allBytes, '\0'.repeat(1400), ...[31, 32, 2079].map((length) => '\xaa'.repeat(length))];
+  return fc.assert(
+    fc.asyncProperty(textArbitrary, async (text) => {
+      const { hex } = await redrawAndDecode({ symbology, payloadBase64: btoa(text) });
+      expect(hex).toBe(Buffer.from(text, 'latin1').toString('hex'));
+    }),
+    { seed: 1, numRuns: 40, endOnFailure: true, examples: texts.map((text) => [text]) },
+  );
+});
+
 test.each([
   ['code39', 'Code39', 'TKT-2204 571.A', 'lower case'],
   ['itf', 'ITF', '00472290113856', '1234567'],

@@ -1,4 +1,4 @@
-// Encoding a dense symbol blocks JavaScript for about half a second without a JIT, so each is encoded once and stored.
+// Encoding a dense PDF417 or Data Matrix blocks JavaScript for 0.1 s or more, so each symbol is encoded once and stored.
 import { and, eq, isNotNull, isNull, sql } from 'drizzle-orm';
 import { attempt } from 'es-toolkit/util';
 import type { Services } from '@/services/services';
