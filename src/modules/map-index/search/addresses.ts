@@ -7,15 +7,15 @@ import type { Coordinates } from '@/lib/geo';
 import { TILE_UNITS, getMetersPerUnit, unprojectFromWorld, type WorldPoint } from '../pipeline/index-tiles';
 import type { MapPlace } from '../places/map-place';
 import { buildHouseNumberKey, buildKindKey } from '../places/search-keys';
-import { listWordVariants, type AddressQuery } from './parse-map-query';
 import {
   convertPlaceRow,
-  matchWords,
+  matchTerms,
   selectPlaceRows,
   selectSearchArea,
   type PlaceRow,
   type SearchArea,
 } from './place-queries';
+import type { SearchTerm } from './query-variants';
 
 /** A house within this distance counts as standing on the street. */
 const FRONTAGE_METERS = 40;
@@ -116,15 +116,16 @@ async function selectClosestHouses(orm: Orm, area: SearchArea, streets: PlaceRow
   return uniqBy(sortBy(pairs, ['offsetMeters']), ({ street }) => street.name);
 }
 
-/** Returns the streets that `streetWords` match, and the houses of that number on them. */
+/** Returns the streets of the first of `streetVariants` that matches any, and the houses of that number on them. */
 export async function selectAddresses(
   orm: Orm,
   area: SearchArea,
-  { streetWords, houseNumber }: AddressQuery,
+  streetVariants: SearchTerm[][],
+  houseNumber: string,
 ): Promise<{ streets: PlaceRow[]; houses: MapPlace[] }> {
   let streets: PlaceRow[] = [];
-  for (const words of listWordVariants(streetWords)) {
-    const isStreet = sql`${matchWords(area, words)} and kind = 'street'`;
+  for (const terms of streetVariants) {
+    const isStreet = sql`${matchTerms(area, terms)} and kind = 'street'`;
     streets = await selectPlaceRows(orm, area, isStreet, MAX_STREET_ROW_COUNT);
     if (streets.length > 0) break;
   }

@@ -1,4 +1,4 @@
-import { uniq } from 'es-toolkit/array';
+import { union, uniq } from 'es-toolkit/array';
 import { once } from 'es-toolkit/function';
 import { normalizeInput } from '@/lib/normalize-input';
 import { PLACE_CATEGORIES, PLACE_KINDS, type PlaceKind } from '../places/place-kinds';
@@ -11,7 +11,7 @@ const MIN_CATEGORY_PREFIX_LENGTH = 3;
 /** "12", "12a", "12 a", "12/1", "12-14" or "12k1". */
 const HOUSE_NUMBER = String.raw`\d{1,5}(?:[/-]\d{1,4})?(?: ?[a-z])?(?:[ks]\d{1,2})?`;
 const NUMBER_LAST_PATTERN = new RegExp(
-  `(?:^|,)([^,]+?)[ ,]+(?:(?:d|dom|no|nr)[. ]*)?(${HOUSE_NUMBER}) ?(?=,|$)`,
+  `(?:^|,)([^,]+?)[ ,.]+(?:(?:d|dom|no|nr)[. ]*)?(${HOUSE_NUMBER}) ?(?=,|$)`,
   'g',
 );
 const NUMBER_FIRST_PATTERN = new RegExp(`(?:^|,) ?(${HOUSE_NUMBER})[ ,]+([^,]+)`, 'g');
@@ -21,15 +21,6 @@ const UNIT_PATTERN =
 /** "12, корп. 1" and "12 стр. 1", which maps write as "12к1" and "12с1". */
 const BUILDING_PATTERN = /(\d[a-z]?)[, ]*(?:(k)(?:orp|orpus)?|(s)(?:tr|troenie)?)[. ]*(?=\d)/g;
 const MAX_ADDRESS_COUNT = 3;
-
-/** Words that people add to a name and that the map's name may lack. */
-const getDescriptorWords = once(
-  () =>
-    new Set(
-      splitWords(`street st road rd avenue ave av boulevard blvd улица ул проспект просп пр-т пр-кт бульвар б-р переулок
-        пер tower monument mall restaurant cafe башня монумент торговый центр тц трц бц жк ресторан кафе`),
-    ),
-);
 
 /** Results are nearest first anyway, so "nearest pharmacy" and "аптека рядом" mean the category. */
 const PROXIMITY_PATTERN = /^(?:nearest|closest|blizha\w+) | (?:near|near me|nearby|r[iy]adom|poblizosti)$/g;
@@ -41,6 +32,8 @@ export interface AddressQuery {
 
 export interface MapQuery {
   words: string[];
+  /** The query has Cyrillic letters, so its words may be inflected. */
+  isRussian: boolean;
   /** The kinds that the whole query names, as "pharmacy" does. */
   namedKinds: PlaceKind[];
   /** The kinds whose word the query starts, as "pharm" does. */
@@ -49,26 +42,25 @@ export interface MapQuery {
   addresses: AddressQuery[];
 }
 
-const listCategoryWords = once(() =>
-  [
+const getKindsByCategoryWord = once(() => {
+  const kindsByWord = new Map<string, PlaceKind[]>();
+  for (const { words, kinds } of [
     ...Object.values(PLACE_CATEGORIES),
     ...Object.entries(PLACE_KINDS).map(([kind, { words }]) => ({ words, kinds: [kind as PlaceKind] })),
-  ].flatMap(({ words, kinds }) => words?.split(',').map((text) => ({ text: foldName(text), kinds })) ?? []),
-);
-
-function findKinds(matchesText: (text: string) => boolean): PlaceKind[] {
-  const entries = listCategoryWords().filter(({ text }) => matchesText(text));
-  return uniq(entries.flatMap(({ kinds }) => kinds));
-}
+  ]) {
+    for (const word of words?.split(',').map(foldName) ?? [])
+      kindsByWord.set(word, union(kindsByWord.get(word) ?? [], kinds));
+  }
+  return kindsByWord;
+});
 
 export function findNamedKinds(foldedText: string): PlaceKind[] {
-  return findKinds((text) => text === foldedText);
+  return getKindsByCategoryWord().get(foldedText) ?? [];
 }
 
-/** Returns `words`, and then `words` without their descriptors if that leaves another query. */
-export function listWordVariants(words: string[]): string[][] {
-  const nameWords = words.filter((word) => !getDescriptorWords().has(word));
-  return nameWords.length > 0 && nameWords.length < words.length ? [words, nameWords] : [words];
+function findStartedKinds(prefix: string): PlaceKind[] {
+  const words = [...getKindsByCategoryWord().keys()].filter((word) => word.startsWith(prefix));
+  return uniq(words.flatMap(findNamedKinds));
 }
 
 function parseAddresses(foldedText: string): AddressQuery[] {
@@ -84,11 +76,13 @@ function parseAddresses(foldedText: string): AddressQuery[] {
 }
 
 export function parseMapQuery(input: string): MapQuery {
-  const foldedText = foldName(normalizeInput(input.slice(0, MAX_MAP_QUERY_LENGTH)));
+  const text = normalizeInput(input.slice(0, MAX_MAP_QUERY_LENGTH));
+  const foldedText = foldName(text);
   const words = splitWords(foldedText);
   const phrase = words.join(' ');
   const namedKinds = findNamedKinds(phrase.replace(PROXIMITY_PATTERN, ''));
   const isPrefix = namedKinds.length === 0 && phrase.length >= MIN_CATEGORY_PREFIX_LENGTH;
-  const startedKinds = isPrefix ? findKinds((text) => text.startsWith(phrase)) : [];
-  return { words, namedKinds, startedKinds, addresses: parseAddresses(foldedText) };
+  const startedKinds = isPrefix ? findStartedKinds(phrase) : [];
+  const isRussian = /[а-я]/i.test(text);
+  return { words, isRussian, namedKinds, startedKinds, addresses: parseAddresses(foldedText) };
 }

@@ -14,7 +14,7 @@ import {
 import type { MapPlace, PlaceNames } from '../places/map-place';
 import { placeIndexBuilder } from '../places/place-index-builder';
 import type { PlaceKind } from '../places/place-kinds';
-import { findNamedKinds } from './parse-map-query';
+import type { SearchTerm } from './query-variants';
 
 /** Tiles this close to the origin are searched whichever trip stored them: 10 km at 45° of latitude. */
 const NEARBY_TILE_RADIUS = 6;
@@ -23,7 +23,6 @@ const NEAREST_TILE_COUNT = 4;
 /** The other tiles are visited nearest first, until this many places match. */
 const MAX_CANDIDATE_COUNT = 200;
 const MAX_ROW_COUNT = 40;
-const MAX_WORD_COUNT = 8;
 /** Sorts after every character of a search key. */
 const LAST_CHARACTER = '\uffee';
 
@@ -87,24 +86,24 @@ export function matchKeyPrefix(prefix: string | SQL): SQL {
   return sql`search_key >= ${prefix} and search_key < ${prefix} || ${LAST_CHARACTER}`;
 }
 
-/**
- * Matches a place when each of `words` starts a word of its names. A word may name its kind instead, as "hotel"
- * does in "hotel adler". The lookup uses the rarest word, so "street" does not visit every street.
- */
-export function matchWords({ partIds }: SearchArea, words: string[]): SQL {
-  const terms = words.slice(0, MAX_WORD_COUNT).map((word) => ({ word, kinds: findNamedKinds(word) }));
+function matchTerm({ prefix, forms, kinds }: SearchTerm): SQL {
+  const otherForms = forms.filter((form) => prefix === null || !form.startsWith(prefix));
+  const substrings = otherForms.map((form) => ` ${form} `).concat(prefix === null ? [] : ` ${prefix}`);
+  const conditions = substrings.map((substring) => sql`instr(search_text, ${substring})`);
+  return sql`(${sql.join(conditions, sql` or `)} or kind in ${kinds})`;
+}
+
+/** The lookup uses the rarest of `terms` that names no kind, so "street" does not visit every street. */
+export function matchTerms({ partIds }: SearchArea, terms: SearchTerm[]): SQL {
   const nameTerms = terms.filter(({ kinds }) => kinds.length === 0);
-  const keyWords = (nameTerms.length > 0 ? nameTerms : terms).map(({ word }) => word);
+  const keyWords = (nameTerms.length > 0 ? nameTerms : terms).map(({ stem }) => stem);
   const samplePartIds = JSON.stringify(partIds.slice(0, NEAREST_TILE_COUNT));
   const rarestWord = sql`(select word from (select term.value as word, (
       select count(*) from json_each(${samplePartIds}) as part cross join map_place_keys
       where part_id = part.value and ${matchKeyPrefix(sql`term.value`)}
     ) as key_count from json_each(${JSON.stringify(keyWords)}) as term) order by key_count limit 1)`;
-  const conditions = terms.map(
-    ({ word, kinds }) => sql`(instr(search_text, ${` ${word}`}) or kind in ${kinds})`,
-  );
   const keyPrefix = keyWords.length > 1 ? rarestWord : keyWords.join('');
-  return sql.join([matchKeyPrefix(keyPrefix), ...conditions], sql` and `);
+  return sql.join([matchKeyPrefix(keyPrefix), ...terms.map(matchTerm)], sql` and `);
 }
 
 /** Returns the nearest places that match `condition`, which must constrain `search_key`. */

@@ -17,6 +17,12 @@ const createPoi = (className, subclass, name, point, tags = {}) => [
 ];
 
 // prettier-ignore
+const STREET_NAMES = [
+  'проспект Абая', 'улица Абая', 'улица Кенесары', 'Садовая улица', 'Садовый переулок', 'Невский проспект',
+  'Maria-Theresien-Straße', 'Bergheimer Straße', 'Park Road', 'Park Lane',
+];
+
+// prettier-ignore
 const TILES = {
   [TILE_X]: {
     poi: [
@@ -35,6 +41,8 @@ const TILES = {
       createPoi('lodging', 'hotel', 'Adler', [1000, 100]),
       createPoi('lodging', 'hotel', 'Sailer', [1050, 2100]),
       createPoi('railway', 'station', 'Hauptbahnhof', [1200, 100]),
+      createPoi('museum', 'museum', 'Национальный музей', [1500, 100]),
+      createPoi('lodging', 'hotel', 'Кунаев', [1600, 100]),
       createPoi('atm', 'atm', null, [150, 100]),
       createPoi('waste_basket', 'waste_basket', null, [100, 100]),
     ],
@@ -42,6 +50,7 @@ const TILES = {
     transportation_name: [
       [{ name: 'Museumstraße' }, [0, 2000], [4150, 2000]],
       [{ name: 'улица Кунаева' }, [0, 3000], [2000, 3000]],
+      ...STREET_NAMES.map((name, index) => [{ name }, [3000, 100 + index], [3100, 100 + index]]),
     ],
     housenumber: [
       [{ housenumber: '12' }, [1000, 2030]],
@@ -104,6 +113,24 @@ test.each([
   ['Museumstraße 7a', ['Museumstraße']],
   ['Randweg 6', ['Randweg']],
   ['башня Байтерек', ['Бәйтерек']],
+  ['ул. Абая', ['улица Абая']],
+  ['пр-т Абая', ['проспект Абая']],
+  ['на проспекте Абая', ['проспект Абая']],
+  ['проспект Абай', ['проспект Абая']],
+  ['на улице Кенесары', ['улица Кенесары']],
+  ['по Невскому', ['Невский проспект']],
+  ['на Садовую', ['Садовая улица']],
+  ['в Садовом переулке', ['Садовый переулок']],
+  ['Невская улица', []],
+  ['Нацмузей', ['Национальный музей']],
+  ['в Нацмузее', ['Национальный музей']],
+  ['в отеле Adler', ['Adler']],
+  ['Maria-Theresienstr. 77', ['Maria-Theresien-Straße']],
+  ['Bergstraße 77', []],
+  ['Park Rd', ['Park Road']],
+  ['on Park Ln.', ['Park Lane']],
+  ['Hbf', ['Hauptbahnhof']],
+  ['constructor', []],
   ["%_'; --", []],
 ])('%j finds %j', async (text, expectedNames) => {
   expect(await searchNames(text)).toEqual(expectedNames);
@@ -112,6 +139,10 @@ test.each([
 test.each([
   ['Museumstraße 12', 'Museumstraße 12', 1000],
   ['museumstr. 12, 6020 Innsbruck', 'Museumstraße 12', 1000],
+  ['Museum Str. 12', 'Museumstraße 12', 1000],
+  ['Museumstr.12', 'Museumstraße 12', 1000],
+  ['на улице Кунаева, 12', 'улица Кунаева 12', 1500],
+  ['Kunaeva str. 12', 'улица Кунаева 12', 1500],
   ['12 Museumstrasse', 'Museumstraße 12', 1000],
   ['Museumstraße 90', 'Museumstraße 90', 4596],
   ['ул. Кунаева, д. 12', 'улица Кунаева 12', 1500],
@@ -154,6 +185,12 @@ test.each([
   ['Museumstraße, 12', { match: 'address' }],
   ['Museumstraße 77', { match: 'words', place: { kind: 'street' } }],
   ['Imperial Palace Adler', undefined],
+  ['ул. Абая', { match: 'name', place: { name: 'улица Абая' } }],
+  ['на улице Кенесары', { match: 'words', place: { name: 'улица Кенесары' } }],
+  ['Museumstr.', { match: 'name', place: { kind: 'street' } }],
+  ['пр. Кунаева', { match: 'words', place: { kind: 'street' } }],
+  ['в музее', undefined],
+  ['на улице', undefined],
   ['Hofb', undefined],
   ['Cafe', undefined],
 ])('the best match for %j is %j', async (name, expected) => {

@@ -6,16 +6,17 @@ import type { MapPlace } from '../places/map-place';
 import { PLACE_CATEGORIES, type PlaceCategory, type PlaceKind } from '../places/place-kinds';
 import { buildKindKey, buildNameKey } from '../places/search-keys';
 import { selectAddresses } from './addresses';
-import { findNamedKinds, listWordVariants, parseMapQuery } from './parse-map-query';
+import { parseMapQuery } from './parse-map-query';
 import {
   convertPlaceRow,
   matchKeyPrefix,
-  matchWords,
+  matchTerms,
   selectPlaceRows,
   selectSearchArea,
   type PlaceRow,
   type SearchScope,
 } from './place-queries';
+import { expandAbbreviations, listQueryVariants, type SearchTerm } from './query-variants';
 
 const MAX_RESULT_COUNT = 20;
 const MIN_JOINED_PREFIX_LENGTH = 4;
@@ -44,11 +45,18 @@ function matchKinds(kinds: PlaceKind[]): SQL {
   return sql`search_key in ${kinds.map(buildKindKey)}`;
 }
 
-/** Returns a function that tells whether a row which matches `words` has them as whole words. */
-function createWordClassifier(words: string[]): (row: PlaceRow) => MapSearchResult['match'] {
-  const terms = words.map((word) => ({ text: ` ${word} `, kinds: findNamedKinds(word) }));
-  return ({ searchText, kind }) =>
-    terms.every(({ text, kinds }) => searchText.includes(text) || kinds.includes(kind)) ? 'words' : 'prefix';
+/** Returns a function that tells whether a row has all terms of any of `variants` as whole words. */
+function createWordClassifier(variants: SearchTerm[][]): (row: PlaceRow) => MapSearchResult['match'] {
+  // "At the hotel" names no particular place.
+  const nameVariants = variants.filter(
+    (terms, index) =>
+      index === 0 || terms.some(({ kinds, isDescriptor }) => kinds.length === 0 && !isDescriptor),
+  );
+  return ({ searchText, kind }) => {
+    const hasTerm = ({ forms, kinds }: SearchTerm) =>
+      kinds.includes(kind) || forms.some((form) => searchText.includes(` ${form} `));
+    return nameVariants.some((terms) => terms.every(hasTerm)) ? 'words' : 'prefix';
+  };
 }
 
 function isDuplicate(first: MapPlace, second: MapPlace): boolean {
@@ -75,7 +83,7 @@ export async function searchMapPlaces(
   text: string,
   scope: SearchScope,
 ): Promise<MapSearchResult[]> {
-  const { words, namedKinds, startedKinds, addresses } = parseMapQuery(text);
+  const { words, isRussian, namedKinds, startedKinds, addresses } = parseMapQuery(text);
   const area = words.length > 0 && (await selectSearchArea(orm, scope));
   if (!area) return [];
   const origin = unprojectFromWorld(area);
@@ -88,22 +96,26 @@ export async function searchMapPlaces(
   };
 
   const nameKey = buildNameKey(words);
-  await addRows(sql`search_key = ${nameKey}`, () => 'name');
-  await addRows(matchWords(area, words), createWordClassifier(words));
+  const variants = listQueryVariants(words, isRussian);
+  const [typedTerms = [], ...looserVariants] = variants;
+  const classifyRow = createWordClassifier(variants);
+  const expandedNameKey = buildNameKey(expandAbbreviations(words).split(' '));
+  await addRows(sql`search_key in ${[nameKey, expandedNameKey]}`, () => 'name');
+  await addRows(matchTerms(area, typedTerms), classifyRow);
   if (nameKey.length > MIN_JOINED_PREFIX_LENGTH && results.length < MAX_RESULT_COUNT)
     await addRows(matchKeyPrefix(nameKey), () => 'prefix');
   if (namedKinds.length > 0) await addRows(matchKinds(namedKinds), () => 'category');
   if (startedKinds.length > 0) await addRows(matchKinds(startedKinds), () => 'prefix');
-  const [, nameWords] = listWordVariants(words);
-  if (nameWords && results.length === 0)
-    await addRows(matchWords(area, nameWords), createWordClassifier(nameWords));
-  for (const address of addresses) {
-    const { streets, houses } = await selectAddresses(orm, area, address);
+  for (const terms of looserVariants)
+    if (results.length === 0) await addRows(matchTerms(area, terms), classifyRow);
+  for (const { streetWords, houseNumber } of addresses) {
+    const streetVariants = listQueryVariants(streetWords, isRussian);
+    const { streets, houses } = await selectAddresses(orm, area, streetVariants, houseNumber);
     for (const house of houses) addPlace(house, 'address');
     if (houses.length > 0) break;
     // The street stands in for a house that the map lacks.
-    const classifyRow = createWordClassifier(listWordVariants(address.streetWords).at(-1) ?? []);
-    for (const street of streets) addPlace(convertPlaceRow(street), classifyRow(street));
+    const classifyStreet = createWordClassifier(streetVariants);
+    for (const street of streets) addPlace(convertPlaceRow(street), classifyStreet(street));
   }
 
   results.sort(
