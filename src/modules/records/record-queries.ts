@@ -1,4 +1,4 @@
-import { and, eq, getTableColumns, sql, type SQL } from 'drizzle-orm';
+import { and, eq, getTableColumns, isNotNull, sql, type SQL } from 'drizzle-orm';
 import type { SQLiteColumn } from 'drizzle-orm/sqlite-core';
 import { omit, pick } from 'es-toolkit/object';
 import { isRecordChange, type Change, type RecordChange } from '@/db/change';
@@ -49,6 +49,13 @@ function buildRecordJson(kind: RecordKind): SQL {
     });
   }
   return buildJsonObject(fields);
+}
+
+/** Reads the soft-deleted records `ids`, which every other read hides. */
+export function selectDeletedRecords<Stored>(orm: Orm, kind: RecordKind, ids: string[]): Promise<Stored[]> {
+  const table = getRecordTable(kind);
+  const where = and(isNotNull(table.deletedAt), matchAny(table.id, ids));
+  return selectJsonRows(orm, buildRecordJson(kind), { from: table, where, orderBy: [table.id] });
 }
 
 /** Creates the reads of `kind`. Lists are ordered by the field `orderBy`, then by id. */

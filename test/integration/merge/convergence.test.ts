@@ -124,6 +124,7 @@ async function runSteps(phones, steps) {
     const { key, record } = entry;
     const recordWrite = (subject, isInEffect, writtenKey = key) =>
       writes.push({
+        name,
         phone,
         key: writtenKey,
         subject,
@@ -225,7 +226,8 @@ test('three phones that edit, delete and exchange files at random converge, and 
       } else if (
         isOneSided(sameKeyWrites) &&
         sameKeyWrites.at(-1) === write &&
-        related.every((other) => other.subject !== 'deletion')
+        (related.every((other) => other.subject !== 'deletion') ||
+          (write.name === 'detach' && records.has(key)))
       ) {
         expect([key, subject, records.has(key) && isInEffect(records.get(key).record)]).toEqual([
           key,

@@ -3,6 +3,7 @@ import { createId } from '@/lib/id';
 import { purgeDeletedFiles } from '@/modules/attachments/file-lifecycle';
 import { createHistoryEntry } from '@/modules/bookings/booking-history';
 import { confirmationSchema } from '@/modules/confirmations/confirmation';
+import { unscheduleBooking } from '@/modules/planner/schedule-idea';
 import { reduceToPlan } from '@/modules/trip-file/export/plan-only/reduce-to-plan';
 import { hashText } from '@/modules/trip-file/history/record-units';
 import { releaseMerges, revertMerges } from '@/modules/trip-file/merge/revert-merge';
@@ -385,6 +386,75 @@ describe('a confirmation that one side deleted while the other added a second', 
       expect(await listTexts(ben)).toEqual(['Voucher']);
     });
   });
+});
+
+describe.each(['soft-deleted', 'purged', 'exported between'])(
+  'a file that was removed before its booking was deleted (%s), while the other side edited the booking',
+  (state) => {
+    const listTickets = async (phone) => [
+      ...(await listFileNames(phone)),
+      ...(await findBooking(phone, 'Flight')).barcodes.map(({ passengerName }) => passengerName),
+    ];
+    const KEPT_TICKETS = ['Kept.pdf', 'Kept'];
+    const ALL_TICKETS = ['Wrong.pdf', 'Kept.pdf', 'Wrong', 'Kept'];
+
+    beforeEach(async () => {
+      for (const name of ['Wrong', 'Kept']) await addPass(anna, name);
+      await transferTrip(anna, ben);
+      await editBooking(ben, 'Flight', ({ attachments }) => ({
+        attachments: attachments.slice(1),
+        passengers: [{ name: 'Mara Sofia Lindqvist', seat: '4A' }],
+      }));
+      if (state === 'exported between') await sendTrip(ben);
+      await removeBooking(ben, 'Flight');
+      if (state !== 'soft-deleted') await recoverStorage(ben);
+      await editBooking(anna, 'Flight', { company: 'ITA' });
+    });
+
+    test('stays removed when the deleting side takes the booking back', async () => {
+      expect((await transferTrip(anna, ben, { selectChange: () => true })).lines).toEqual([
+        '[?] Flight QWE789: new',
+      ]);
+      await transferTrip(ben, anna);
+      for (const phone of [anna, ben]) {
+        expect(await listTickets(phone)).toEqual(KEPT_TICKETS);
+        expect((await findBooking(phone, 'Flight')).passengers).toMatchObject([{ name: 'Mara Lindqvist' }]);
+      }
+    });
+
+    test('is listed and removed when the other side keeps the booking, with a third phone between them', async () => {
+      await transferTrip(ben, cleo);
+      expect((await transferTrip(cleo, anna)).lines).toEqual([
+        '[?] Flight QWE789: removed',
+        '[x] Flight QWE789: File: Wrong.pdf > removed',
+      ]);
+      await transferTrip(anna, ben);
+      expect([await listTickets(anna), await listTickets(ben)]).toEqual([KEPT_TICKETS, KEPT_TICKETS]);
+    });
+
+    test('stays on the other side after Undo, or if it is unticked', async () => {
+      await revertMerges(anna, (await transferTrip(ben, anna)).receipts);
+      expect((await transferTrip(ben, anna, { selectChange: () => false })).lines).toHaveLength(2);
+      expect(await listTickets(anna)).toEqual(ALL_TICKETS);
+    });
+
+    test('returns with the booking from a backup', async () => {
+      await mergeBytes(ben, await createBackup(anna), { selectChange: () => true });
+      expect(await listTickets(ben)).toEqual(ALL_TICKETS);
+    });
+  },
+);
+
+test('a file that went back to Ideas with its booking does not count as removed', async () => {
+  await attachPass(anna, await findBooking(anna, 'Colosseum'), 'Entry');
+  await transferTrip(anna, ben);
+  await unscheduleBooking(ben, (await findBooking(ben, 'Colosseum')).id);
+  await recoverStorage(ben);
+  await editBooking(anna, 'Colosseum', { notes: 'Gate 2' });
+  expect(await previewLines(anna, await sendTrip(ben))).toEqual([
+    '[?] Colosseum: removed',
+    '[x] Colosseum: new',
+  ]);
 });
 
 describe('a renamed traveller', () => {

@@ -105,8 +105,23 @@ export function createDeletedHistory(
     version: joinVersions(getRecordVersion(history), version),
     isDeleted: true,
     isOwnDeletion,
+    removals: history.removals,
     aliases: history.aliases,
   };
+}
+
+/** Takes over the removals of elements that this copy does not have, so that an older file cannot add them. */
+export function joinRemovals(
+  history: RecordHistory,
+  { removals }: Partial<SharedHistory> = {},
+): RecordHistory {
+  if (!removals) return history;
+  const liveIds = Object.values(history.elementIds ?? {}).flat();
+  const joined = { ...history.removals };
+  for (const [id, version] of Object.entries(removals)) {
+    if (!liveIds.includes(id)) joined[id] = joinVersions(joined[id] ?? EMPTY_VERSION, version);
+  }
+  return { ...history, removals: joined };
 }
 
 /** Returns the deletion that includes both. Either may be the record's own, unless the other one follows it. */
@@ -114,7 +129,7 @@ export function joinDeletions(history: RecordHistory, incoming: SharedHistory): 
   const order = compareVersions(incoming.version, history.version);
   const isOwnDeletion =
     (order !== 'newer' && history.isOwnDeletion) || (order !== 'older' && incoming.isOwnDeletion);
-  return createDeletedHistory(history, incoming.version, isOwnDeletion || undefined);
+  return joinRemovals(createDeletedHistory(history, incoming.version, isOwnDeletion || undefined), incoming);
 }
 
 /** Records each of `files` that `getStoredFile` maps to different content, as for a HEIC picture that became a JPEG. */
@@ -145,6 +160,7 @@ export function trackChanges(
   if (history.isDeleted) {
     return {
       ...createRecordHistory(units, joinVersions(history.version, localVersion)),
+      removals: history.removals,
       aliases: history.aliases,
     };
   }

@@ -116,6 +116,11 @@ export function isElementKey(unitKey: string): boolean {
   return unitKey.includes(':');
 }
 
+/** Whether the unit is an attachment or a barcode. */
+export function isFileKey(unitKey: string): boolean {
+  return /^(?:attachments|barcodes):/.test(unitKey);
+}
+
 export function getElementKey(fieldName: string, key: string): string {
   return `${fieldName}:${hashText(key)}`;
 }

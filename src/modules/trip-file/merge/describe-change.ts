@@ -10,6 +10,7 @@ import {
   encodeValue,
   getUnitLayout,
   indexElements,
+  isFileKey,
   listPlaceFieldNames,
   listReferences,
   parseUnitKey,
@@ -102,7 +103,7 @@ function listRows({ pair, unitKeys, repair }: MergeChange, context: DescribeCont
   const ownRows = getMergeable(kind).presentation.describeChanges?.(local, changed, context);
   if (ownRows?.length) return ownRows;
   // A file's barcodes follow it, and need no row.
-  const fileKeys = unitKeys.slice(0, 1).filter((unitKey) => /^(attachments|barcodes):/.test(unitKey));
+  const fileKeys = unitKeys.slice(0, 1).filter(isFileKey);
   const rows = (ownRows || fileKeys.length > 0 ? fileKeys : unitKeys).flatMap((unitKey) => {
     const oldFields = describeUnit(kind, unitKey, local, context);
     return describeUnit(kind, unitKey, changed, context).flatMap(({ label, text }, index) => {

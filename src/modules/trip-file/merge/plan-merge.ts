@@ -1,12 +1,19 @@
 import { partition } from 'es-toolkit/array';
-import { pick } from 'es-toolkit/object';
+import { cloneDeep, pick } from 'es-toolkit/object';
 import type { ReportProgress } from '@/lib/transfer-progress';
 import type { Attachment } from '../../attachments/attachment';
 import type { TripDocument } from '../history/file-history';
-import { RECORD_UNIT, getRecordVersion, type RecordHistory } from '../history/record-history';
-import { areFieldsEqual, getUnitLayout, listReferences } from '../history/record-units';
+import {
+  RECORD_UNIT,
+  getRecordVersion,
+  getUnitVersion,
+  type RecordHistory,
+  type SharedHistory,
+} from '../history/record-history';
+import { areFieldsEqual, getUnitLayout, isFileKey, listReferences } from '../history/record-units';
 import { advanceVersion, trackRecordChanges } from '../history/trip-history';
 import { EMPTY_VERSION, compareVersions } from '../history/version-vector';
+import type { MergeableKind, MergeableRecord } from '../sections/mergeables';
 import {
   CATEGORIES_BY_ORDER,
   compareUnits,
@@ -40,6 +47,8 @@ export interface RecordPlan {
   presence?: Difference;
   /** The plan of an owner that only the same side has. Its change decides for this record too. */
   ownerPlan?: RecordPlan;
+  /** Applies if the record is kept against the file's deletion. Its changes follow the first of `changes`. */
+  keptPlan?: RecordPlan;
   differences: UnitDifference[];
   changes: MergeChange[];
 }
@@ -126,6 +135,23 @@ function isDeletedApartFromOwner(
   return isOwnerInConflict && pair.incomingHistory?.isOwnDeletion && presence?.category === 'incoming';
 }
 
+/** Returns `record` without the files and barcodes that the other side had removed before its `deletion` of it. */
+function omitRemovedFiles(
+  kind: MergeableKind,
+  record: MergeableRecord,
+  history: SharedHistory,
+  deletion: SharedHistory,
+): MergeableRecord {
+  const unitKeys = Object.entries(history.elementIds ?? {}).flatMap(([unitKey, ids]) => {
+    const order = compareVersions(
+      getUnitVersion(deletion, unitKey, false, ids),
+      getUnitVersion(history, unitKey, true),
+    );
+    return isFileKey(unitKey) && order === 'newer' ? unitKey : [];
+  });
+  return copyUnits(kind, record, { source: { ...record, attachments: [], barcodes: [] }, unitKeys });
+}
+
 /** Compares `source` with the stored trip. It records the local changes in `local.history`, and writes nothing. */
 export async function planMerge(
   local: LocalTrip,
@@ -168,6 +194,25 @@ export async function planMerge(
     return { pair, presence, differences: [], changes: [] };
   }
 
+  function planPresence(plan: RecordPlan, presence: Difference): void {
+    const { pair } = plan;
+    const { kind, incomingHistory } = pair;
+    const localHistory = local.history.records[pair.key];
+    plan.changes = createChanges(pair, { ...presence, unitKeys: [] });
+    if (isRestore || !localHistory || !incomingHistory) return;
+    if (pair.incoming) pair.incoming = omitRemovedFiles(kind, pair.incoming, incomingHistory, localHistory);
+    if (!pair.local || presence.category !== 'conflict') return;
+    const keptPair = {
+      ...pair,
+      local: pair.local,
+      // `linkFiles` tells the two sides' files apart by reference.
+      incoming: omitRemovedFiles(kind, cloneDeep(pair.local), localHistory, incomingHistory),
+      incomingHistory: { version: EMPTY_VERSION, removals: incomingHistory.removals },
+    };
+    plan.keptPlan = planUpdate(keptPair, keptPair);
+    plan.changes.push(...plan.keptPlan.changes);
+  }
+
   const plans: RecordPlan[] = [];
   for (const pair of await matchRecords(local, source, reportProgress)) {
     const plan = planRecord(pair);
@@ -179,8 +224,7 @@ export async function planMerge(
   for (const plan of plans) {
     if (isDeletedApartFromOwner(plan, local.history.records[plan.pair.key], isRestore))
       plan.ownerPlan = undefined;
-    if (plan.presence && !plan.ownerPlan)
-      plan.changes = createChanges(plan.pair, { ...plan.presence, unitKeys: [] });
+    if (plan.presence && !plan.ownerPlan) planPresence(plan, plan.presence);
   }
   return plans;
 }

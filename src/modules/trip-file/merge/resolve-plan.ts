@@ -6,10 +6,10 @@ import {
   createDeletedHistory,
   hashUnits,
   joinDeletions,
+  joinRemovals,
   setUnitVersion,
   trackConvertedFiles,
   type RecordHistory,
-  type SharedHistory,
 } from '../history/record-history';
 import { getUnitLayout, listReferences } from '../history/record-units';
 import { readRecordUnits } from '../history/trip-history';
@@ -71,17 +71,6 @@ function raisePresenceVersion(history: RecordHistory, version: Version = EMPTY_V
   return joined ? setUnitVersion(history, RECORD_UNIT, { version: joined, isPresent: true }) : history;
 }
 
-/** Takes over the removals of elements that this copy does not have, so that an older file cannot add them. */
-function joinRemovals(history: RecordHistory, { removals }: SharedHistory): RecordHistory {
-  if (!removals) return history;
-  const liveIds = Object.values(history.elementIds ?? {}).flat();
-  const joined = { ...history.removals };
-  for (const [id, version] of Object.entries(removals)) {
-    if (!liveIds.includes(id)) joined[id] = joinVersions(joined[id] ?? EMPTY_VERSION, version);
-  }
-  return { ...history, removals: joined };
-}
-
 function assertStorable(kind: MergeableKind, record: MergeableRecord): void {
   const isWithinLimits = [...getUnitLayout(kind, record).lists].every(
     ([name, { maxCount = Infinity }]) => (record[name] as unknown[]).length <= maxCount,
@@ -127,12 +116,13 @@ function resolvePresence(
   const survivor = outcome === 'take' ? incoming : local;
   if (!survivor) {
     const isOwnDeletion = (local ? incomingHistory : history)?.isOwnDeletion;
-    return { record: null, history: createDeletedHistory(knownHistory, version, isOwnDeletion) };
+    const deletion = createDeletedHistory(knownHistory, version, isOwnDeletion);
+    return { record: null, history: joinRemovals(deletion, incomingHistory) };
   }
   if (survivor === local) return { record: local, history: raisePresenceVersion(knownHistory, version) };
   const identity = { tripId: context.tripId, originId: key.slice(kind.length + 1) };
   const record = completeRecord(plan.pair, { ...survivor, ...identity }, context);
-  const adopted = adoptRecordHistory({ kind, record }, incomingHistory, version);
+  const adopted = joinRemovals(adoptRecordHistory({ kind, record }, incomingHistory, version), history);
   return {
     record,
     history: version === presence.incomingVersion ? adopted : raisePresenceVersion(adopted, version),
@@ -211,7 +201,12 @@ function resolveValues(
   context: ResolveContext,
 ): Resolution {
   const { local, incoming, incomingHistory } = plan.pair;
-  if (plan.presence) return resolvePresence(plan, plan.presence, history, context);
+  if (plan.presence) {
+    const resolution = resolvePresence(plan, plan.presence, history, context);
+    return plan.keptPlan && resolution.record
+      ? resolveValues(plan.keptPlan, resolution.history, context)
+      : resolution;
+  }
   if (local && incoming && history) return resolveUpdate(plan, { local, incoming, history }, context);
   const deletedHistory = incomingHistory && joinDeletions(history ?? UNKNOWN_RECORD_HISTORY, incomingHistory);
   return { record: local, history: deletedHistory ?? history };
