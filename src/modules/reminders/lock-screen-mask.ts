@@ -16,11 +16,11 @@ export function createCodeMasker(codeOwners: Booking[]): (text: string) => strin
   return (text) => maskRanges(text, findCodes(text));
 }
 
-/** Returns the bookings of `tripIds` whose codes contain a word of `texts` that has a digit or is in upper case. */
+/** Returns the bookings of `tripIds` whose codes contain a word of `texts`. */
 export async function selectCodeOwners(orm: Orm, tripIds: string[], texts: (string | null | undefined)[]) {
   const text = texts.join(' ');
   const words = uniq([...splitCodeParts(text), ...(text.match(/\d+/g) ?? [])]).filter(
-    (word) => word.length >= MIN_CODE_PART_LENGTH && (/\d/.test(word) || word === word.toUpperCase()),
+    (word) => word.length >= MIN_CODE_PART_LENGTH,
   );
   if (words.length === 0) return [];
   // SQLite's `upper` converts only ASCII.

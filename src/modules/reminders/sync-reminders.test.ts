@@ -266,7 +266,7 @@ test('the lock screen shows no code of another booking of the trip', async () =>
   const services = await createPhone();
   await insertTripFixture(services, {
     ...TRIP,
-    name: 'Prague RTY012',
+    name: 'Prague RTY012 or xkqzpt',
     bookings: [
       { ...TRIP.bookings[0], title: 'Night train, then 2201234567890 and PIN5521' },
       {
@@ -277,11 +277,12 @@ test('the lock screen shows no code of another booking of the trip', async () =>
         pin: '5521',
         passengers: [{ ticketNumber: '220-1234567890' }],
       },
+      { type: 'bus', title: 'Coach', start: '2027-05-01 09:00', code: 'XKQZPT' },
     ],
   });
   expect((await listTitles(services)).slice(0, 2)).toEqual([
     'In 24 hours: Night train, then ••• and PIN•••',
-    'Starts tomorrow: Prague •••',
+    'Starts tomorrow: Prague ••• or •••',
   ]);
 });
 
