@@ -5,6 +5,7 @@ export default {
     tomorrow: 'Tomorrow',
     oneDay: 'In 24 hours',
     threeHours: 'In 3 hours',
+    checkInOpens: 'Check-in opens in 3 hours',
     check_out: 'Time to pack',
     drop_off: 'Return the car in 3 hours',
     cancellation: 'Free cancellation ends soon',

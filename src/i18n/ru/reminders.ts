@@ -5,6 +5,7 @@ export default {
     tomorrow: 'Завтра',
     oneDay: 'Через сутки',
     threeHours: 'Через 3 часа',
+    checkInOpens: 'Заезд начнётся через 3 часа',
     check_out: 'Пора собираться',
     drop_off: 'Возврат машины через 3 часа',
     cancellation: 'Бесплатная отмена скоро закончится',

@@ -49,6 +49,11 @@ test('a phone in another zone shows the time on the ticket, marked as local, in 
   });
 });
 
+test('a hotel’s reminder does not say that the traveller is due', () => {
+  const { title } = buildContent({ type: 'hotel', title: 'Adler', start: '2027-06-10 15:00' });
+  expect(title).toBe('Check-in opens in 3 hours: Adler');
+});
+
 test('an all-day booking shows no time, and a place named like the title shows its address', () => {
   const sight = {
     type: 'sight',

@@ -52,7 +52,9 @@ function getAnnouncedEvent(booking: Booking, kind: Reminder['kind']) {
       place: toPlace ?? place,
     } as const;
   }
-  const leadKey = kind === 'three_hours' ? 'threeHours' : isAllDay ? 'tomorrow' : 'oneDay';
+  // A hotel's time is the start of a window, and the traveller may arrive much later.
+  const threeHoursKey = type === 'hotel' ? 'checkInOpens' : 'threeHours';
+  const leadKey = kind === 'three_hours' ? threeHoursKey : isAllDay ? 'tomorrow' : 'oneDay';
   return {
     leadKey,
     labelKey: `${type}.${type === 'hotel' ? 'start' : 'name'}`,
