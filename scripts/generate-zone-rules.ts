@@ -1,4 +1,4 @@
-// Writes moment-timezone's rules for the years that the app accepts, and the IANA zones of each Windows zone name.
+// Writes moment-timezone's rules for the years that the app accepts, and the IANA zone of each Windows zone name.
 import { writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { chunk, orderBy, uniq } from 'es-toolkit/array';
@@ -50,5 +50,5 @@ writeTable('src/lib/zone-rules.generated.json', {
 const windowsZones = WINDOWS_TO_IANA_MAP.filter(({ territory }) => territory === DEFAULT_TERRITORY);
 writeTable(
   'src/modules/ticket-import/readers/calendar/windows-zones.generated.json',
-  windowsZones.map(({ windowsName, iana }) => ({ windowsName, iana })),
+  Object.fromEntries(windowsZones.map(({ windowsName, iana }) => [windowsName, iana[0]])),
 );

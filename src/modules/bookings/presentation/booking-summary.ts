@@ -46,11 +46,13 @@ export function summarizeBooking(booking: Booking, formatter: Formatter) {
   const { type, title, place, toPlace } = booking;
   const layout = CARD_LAYOUTS[type];
 
-  // The title is often the place's name. Its location then says more: the city of a stay, the street of a visit.
+  // The title is often the place's or the company's name. The location then says more: the city of a stay, the street
+  // of a visit, the desk of a rental.
   const locationText = (type === 'hotel' && place?.city) || place?.address;
-  const subtitleParts = selectBookingFacts(booking, layout.subtitle, formatter).map((fact) =>
-    fact.key === 'place' && fact.value === title ? locationText : formatInlineFact(fact, t),
-  );
+  const subtitleParts = selectBookingFacts(booking, layout.subtitle, formatter).map((fact) => {
+    if (fact.key === 'company' && fact.value === title) return place?.name;
+    return fact.key === 'place' && fact.value === title ? locationText : formatInlineFact(fact, t);
+  });
   const facts = selectBookingFacts(booking, ['start', ...layout.secondFact], formatter)
     .slice(0, 2)
     .map((fact) => {

@@ -116,6 +116,16 @@ test.each([
   expect([subtitle, ...formatFacts(facts)]).toEqual(expectedLines);
 });
 
+test('the card of a rental that is titled by its company names the desk', () => {
+  const booking = {
+    ...buildBooking('car_rental', {}),
+    title: 'Avis',
+    company: 'Avis',
+    place: { name: 'Palma Port' },
+  };
+  expect(summarizeBooking(booking, english).subtitle).toBe('Palma Port');
+});
+
 describe('listBookingFacts', () => {
   test('lists a flight in reading order', () => {
     expect(formatFacts(listBookingFacts(buildBooking('flight', FLIGHT), english))).toEqual([

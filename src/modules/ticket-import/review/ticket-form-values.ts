@@ -54,7 +54,8 @@ export function prefillNewBooking(extracted: ExtractedBooking, context: TicketCo
   // An end date alone would oblige the user to enter its time, which only a stay or a rental is worth.
   const hasEndDate = end.time || BOOKING_TYPE_DEFINITIONS[type].defaultEndTime;
   const change: FormChange = {
-    title,
+    // The default title is the place, which for a rental is only its desk.
+    title: title ?? (type === 'car_rental' ? (company ?? typeSpecificFields.vehicle) : undefined),
     company,
     code,
     notes,

@@ -220,3 +220,14 @@ test.each([
     expect(values).toMatchObject({ startTime: '09:00', endTime: '12:20', place: { lat: null } });
   },
 );
+
+test.each([
+  [{ company: 'OK Wheels', typeSpecificFields: { vehicle: 'Seat Arona' } }, 'OK Wheels'],
+  [{ typeSpecificFields: { vehicle: 'Seat Arona' } }, 'Seat Arona'],
+  [{}, 'Palma Port'],
+])('titles a rental with %j as %j', async (fields, expectedTitle) => {
+  const { proposeBooking } = await createTrip();
+  const start = { date: '2027-06-11', time: '08:00', place: createManualPlace('Palma Port') };
+  const { values } = await proposeBooking({ type: 'car_rental', start, ...fields });
+  expect(values.title).toBe(expectedTitle);
+});

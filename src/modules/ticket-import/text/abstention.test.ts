@@ -81,7 +81,7 @@ test.each([
     `Hotel Avenida\n\nHotel Miramar\n\n${STAY}`,
     ['hotel 551204 2027-06-12 ?'],
   ],
-  ['a customer reference', `Customer reference: 900112\n${STAY}`, ['hotel 551204 2027-06-12']],
+  ['a customer reference', `Customer reference: 900112\n${STAY}`, ['hotel 551204 2027-06-12 ?']],
   [
     'port codes that are also airport codes',
     `Ferry ticket\n${FLIGHT_CODE}\nPiraeus (PIR) → Naxos (JNX)\n12 June 2027  07:25  12:40`,
@@ -225,7 +225,7 @@ test.each([
   [
     'a branch after "pick-up at"',
     'Booking number: 551204\nFiat 500 or similar\nPick-up at Faro Airport\n12 June 2027 10:30\nReturn at Faro Airport\n19 June 2027 08:00',
-    ['car_rental 551204 2027-06-12 10:30 Faro Airport'],
+    ['car_rental 551204 2027-06-12 10:30 Faro Airport Faro Airport'],
   ],
   [
     "a name that may be the guest's",

@@ -1,8 +1,8 @@
 // What stands around a booking and reads like part of it: offers, opening hours, timestamps, a replaced flight.
-import { takeWhile } from 'es-toolkit/array';
+import { difference, takeWhile } from 'es-toolkit/array';
 
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
-import { hasConcept, includesConcept } from './languages/vocabulary';
+import { hasConcept, includesConcept, isUnknownWord } from './languages/vocabulary';
 import type { DateContext } from './tokens/resolve-dates';
 import {
   CODE_ROLES,
@@ -11,10 +11,11 @@ import {
   isDateOrTime,
   isScheduleValue,
   listColumnCells,
+  listScheduleValues,
+  listTokens,
   SCHEDULE_ROLES,
   type Cell,
   type Passage,
-  type Token,
 } from './tokens/token';
 
 const MAX_OFFER_WORD_COUNT = 16;
@@ -23,9 +24,6 @@ const MAX_SUGGESTION_CELL_COUNT = 20;
 const MAX_HEADING_WORD_COUNT = 6;
 const MAX_SUPERSEDED_GAP_ROW_COUNT = 4;
 const MAX_TIMESTAMP_ROW_INDEX = 4;
-
-const listScheduleValues = (cells: Cell[], kind: Token['kind']) =>
-  cells.flatMap(({ tokens }) => tokens.filter((token) => token.kind === kind && isScheduleValue(token)));
 
 /** An advertisement names no traveller, seat or code, and has no total. */
 const isImpersonal = ({ tokens }: Cell) =>
@@ -41,9 +39,9 @@ function hasStartingPrice({ tokens, words }: Cell): boolean {
 }
 
 /** Finds the cards that say "from €90", and the dates with a price below the booking's total. */
-function listOfferCells(cells: Cell[]): Cell[] {
+function listOfferCells({ cells, tokens }: Passage): Cell[] {
   const firstTimeIndex =
-    listScheduleValues(cells, 'time').find(({ cell }) => cell.pageIndex >= 0)?.cell.index ?? Infinity;
+    listScheduleValues(tokens, 'time').find(({ cell }) => cell.pageIndex >= 0)?.cell.index ?? Infinity;
   const total = cells.findLast(({ tokens }) => tokens.some(({ label }) => label?.role === 'total'));
   const totalRow = total && total.index > firstTimeIndex ? total.rowIndex : Infinity;
   function isOffer(cell: Cell): boolean {
@@ -74,8 +72,8 @@ function listOfferCells(cells: Cell[]): Cell[] {
 }
 
 /** Finds what follows a heading such as "You might also like". */
-function listSuggestionCells(cells: Cell[]): Cell[] {
-  const firstDateIndex = listScheduleValues(cells, 'date').find(
+function listSuggestionCells({ cells, tokens }: Passage): Cell[] {
+  const firstDateIndex = listScheduleValues(tokens, 'date').find(
     ({ cell }) => cell.pageIndex >= 0 && !cell.isProse,
   )?.cell.index;
   return cells.flatMap((cell, index) =>
@@ -92,22 +90,19 @@ function listSuggestionCells(cells: Cell[]): Cell[] {
 }
 
 /** Finds "Mon–Fri 09:00–17:30", and the rows for other weekdays below it. */
-function listOpeningHourCells(cells: Cell[]): Cell[] {
+function listOpeningHourCells({ cells }: Passage): Cell[] {
   let lastRowIndex = -2;
   return cells.flatMap(({ row, rowIndex, words }) => {
-    const weekdayCount = words.filter(
-      ({ weekdays, concepts }) => weekdays.length > 0 && concepts.length === 0,
-    ).length;
-    if (weekdayCount < (rowIndex - lastRowIndex <= 1 ? 1 : 2) || listScheduleValues(row, 'date').length > 0)
-      return [];
-    if (listScheduleValues(row, 'time').length < 2) return [];
+    const weekdayCount = words.filter((word) => word.weekdays.length > 0 && isUnknownWord(word)).length;
+    const tokens = weekdayCount < (rowIndex - lastRowIndex <= 1 ? 1 : 2) ? [] : listTokens(row);
+    if (listScheduleValues(tokens, 'date')[0] || listScheduleValues(tokens, 'time').length < 2) return [];
     lastRowIndex = rowIndex;
     return row;
   });
 }
 
 /** Finds the half of a schedule change that no longer applies. */
-function listSupersededCells(cells: Cell[]): Cell[] {
+function listSupersededCells({ cells }: Passage): Cell[] {
   let lastCell: Cell | undefined;
   return cells.filter((cell) => {
     const words = cell.isProse ? [] : cell.words.slice(0, MAX_HEADING_WORD_COUNT);
@@ -132,16 +127,16 @@ function listSupersededCells(cells: Cell[]): Cell[] {
 }
 
 /** Finds the clock of a screenshot's status bar, and the date at which a mail app says that the message arrived. */
-function listTimestampCells(cells: Cell[], { referenceDate }: DateContext): Cell[] {
+function listTimestampCells({ cells, tokens }: Passage, { referenceDate }: DateContext): Cell[] {
   const topCells = cells.filter(
     ({ rowIndex, pageIndex }) => rowIndex <= MAX_TIMESTAMP_ROW_INDEX && pageIndex === 0,
   );
-  const [clock, otherValue] = topCells[0]?.row.flatMap(({ tokens }) => tokens.filter(isDateOrTime)) ?? [];
+  const [clock, otherValue] = listTokens(topCells[0]?.row ?? []).filter(isDateOrTime);
   const isClock =
     clock?.kind === 'time' &&
     !otherValue &&
     clock.cell.row.every(({ words }) => words.every(({ text }) => text.length <= 3));
-  const [date, nextDate] = listScheduleValues(cells, 'date');
+  const [date, nextDate] = listScheduleValues(tokens, 'date');
   const isArrival =
     date?.value &&
     topCells.includes(date.cell) &&
@@ -149,8 +144,8 @@ function listTimestampCells(cells: Cell[], { referenceDate }: DateContext): Cell
     date.value < referenceDate &&
     (nextDate?.value ?? referenceDate) > date.value &&
     nextDate &&
-    listScheduleValues(cells.slice(date.cell.index + 1, nextDate.cell.index), 'time').filter(
-      ({ cell }) => cell.rowIndex < nextDate.cell.rowIndex - 1,
+    listScheduleValues(tokens, 'time').filter(
+      ({ cell }) => cell.index > date.cell.index && cell.rowIndex < nextDate.cell.rowIndex - 1,
     ).length < 2;
   return [
     ...(isClock ? clock.cell.row : []),
@@ -164,7 +159,7 @@ function listTimestampCells(cells: Cell[], { referenceDate }: DateContext): Cell
 }
 
 export async function removeAsides(
-  { cells, vocabulary }: Passage,
+  passage: Passage,
   context: DateContext,
   yieldIfDue: YieldIfDue,
 ): Promise<Passage> {
@@ -175,11 +170,6 @@ export async function removeAsides(
     listSupersededCells,
     listTimestampCells,
   ];
-  const asides = new Set(
-    (await mapInSlices(finders, (listCells) => listCells(cells, context), yieldIfDue, 1)).flat(),
-  );
-  return createPassage(
-    cells.filter((cell) => !asides.has(cell)),
-    vocabulary,
-  );
+  const asides = await mapInSlices(finders, (listCells) => listCells(passage, context), yieldIfDue, 1);
+  return createPassage(difference(passage.cells, asides.flat()), passage.vocabulary);
 }

@@ -76,6 +76,7 @@ export async function extractFromDocument(
   context: ExtractionContext,
 ): Promise<ExtractedBooking[]> {
   const { pages, senderName, sentDate } = document;
+  const today = sentDate ?? context.referenceDate;
   const yieldIfDue = createTimeSlicer();
   const passage = await tokenizeDocument(
     { ...document, pages: truncatePages(pages) },
@@ -88,14 +89,9 @@ export async function extractFromDocument(
   ignoreStrayValues(content, { ...context, sentDate });
   await yieldIfDue();
   markSmallPrint(content);
-  const bookings = await extractSections(content, {
-    ...context,
-    senderName,
-    sentDate,
-    yieldIfDue,
-  });
+  const bookings = await extractSections(content, { ...context, senderName, today, yieldIfDue });
   await yieldIfDue();
-  if (isNonBooking(bookings, passage, sentDate ?? context.referenceDate)) return [];
+  if (isNonBooking(bookings, passage, today)) return [];
   return bookings.map((booking) => ({
     ...omitBlanks({ ...booking, needsDetails: booking.needsDetails ?? (!booking.start.date || undefined) }),
     start: omitBlanks(booking.start),

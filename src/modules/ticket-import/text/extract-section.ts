@@ -7,7 +7,7 @@ import { findCount } from './fields/details';
 import type { LabelRole, Topic } from './languages/language-table';
 import { extractLegs } from './legs/extract-legs';
 import { readFlightNumber } from './legs/service-numbers';
-import { extractReservation } from './reservations/extract-reservations';
+import { extractReservation, findStatedTitle } from './reservations/extract-reservations';
 import { splitEvents } from './reservations/split-events';
 import type { Section } from './sections';
 import { hasRole, isDateOrTime, takeOpening, type Passage } from './tokens/token';
@@ -25,7 +25,8 @@ const MAX_TOPIC_COUNT = 3;
 
 export interface SectionOptions extends ExtractionContext {
   senderName?: string;
-  sentDate?: PlainDate;
+  /** The day on which the document was sent, or else `referenceDate`. */
+  today: PlainDate;
   yieldIfDue: YieldIfDue;
 }
 
@@ -33,10 +34,16 @@ const hasPhase = ({ tokens }: Passage, roles: LabelRole[]) =>
   tokens.some((token) => isDateOrTime(token) && hasRole(token.phase, roles));
 
 /** A keyword and a date also occur in ordinary messages, so a booking needs several facts that agree. */
-function isBooking({ type, code, start, end, typeSpecificFields }: ExtractedBooking): boolean {
+function isBooking(
+  { type, code, start, end, typeSpecificFields }: ExtractedBooking,
+  passage: Passage,
+): boolean {
   const hasFields = Object.values(typeSpecificFields).some(Boolean);
   if (type === 'restaurant' && !start.place && !hasFields) return false;
-  const details = [code, start.place, hasFields, type === 'hotel' && start.time && end.time];
+  // A host's letter or an invitation may have neither a code nor a place.
+  const isSpecific =
+    type === 'hotel' ? start.time && (end.date ?? end.time) : type === 'event' && findStatedTitle(passage);
+  const details = [code, start.place, hasFields, isSpecific];
   const facts = [...details, code, start.date, start.time, end.date, end.place];
   const isBareRoute = end.place && !start.date && !start.time && !hasFields;
   return !isBareRoute && details.some(Boolean) && facts.filter(Boolean).length >= MIN_FACT_COUNT;
@@ -73,12 +80,12 @@ async function extractTopic(passage: Passage, topic: Topic, options: SectionOpti
     const legs = await extractLegs(passage, type, options, yieldIfDue);
     const isJourney =
       legs.some((leg) => leg.end.place ?? isTypePlausible(leg, passage)) || hasPhase(passage, ['departure']);
-    return isJourney && legs.some(isBooking) ? legs : [];
+    return isJourney && legs.some((leg) => isBooking(leg, passage)) ? legs : [];
   }
   const parts = type === 'event' ? await splitEvents(passage, yieldIfDue) : [passage];
   const bookings: ExtractedBooking[] = [];
   for (const part of parts) bookings.push(await extractReservation(part, type, senderName, yieldIfDue));
-  return bookings.some(isBooking) ? bookings : [];
+  return bookings.some((booking) => isBooking(booking, passage)) ? bookings : [];
 }
 
 /** Reads a passage whose words do not say what was booked. */
@@ -87,9 +94,8 @@ async function extractByStructure(
   cellTopics: Topic[][],
   options: SectionOptions,
 ): Promise<ExtractedBooking[]> {
-  const { sentDate = options.referenceDate } = options;
   const isIdentified = ({ type, title, start, code }: ExtractedBooking) =>
-    type !== 'event' || (title ?? start.place ?? (code && (start.date ?? '') > sentDate));
+    type !== 'event' || (title ?? start.place ?? (code && (start.date ?? '') > options.today));
   for (const topic of [
     'ferryTopic' as const,
     ...listImpliedTopics(passage, cellTopics, options.senderName),
@@ -102,10 +108,9 @@ async function extractByStructure(
 
 /** A code for a number of people at a future time is a booking, though only the user can tell its type. */
 async function extractUntyped(passage: Passage, options: SectionOptions): Promise<ExtractedBooking[]> {
-  const { sentDate = options.referenceDate } = options;
   if (!findCount(passage, 'guestCount')) return [];
   return (await extractTopic(passage, 'eventTopic', options))
-    .filter(({ code, start: { date = '', time } }) => code && time && date > sentDate)
+    .filter(({ code, start: { date = '', time } }) => code && time && date > options.today)
     .map((booking) => ({ ...booking, type: undefined, needsDetails: true }));
 }
 
@@ -134,7 +139,6 @@ export async function extractSection(
   let isPlausible = false;
   for (const [rank, candidate] of rankedTopics.entries()) {
     // Any booking has a date and a time, so those confirm an event or a table only if nothing likelier was read.
-
     if (candidate === 'unrelatedTopic' || (APPOINTMENT_TOPICS.includes(candidate) && isPlausible)) continue;
     const bookings = await extractTopic(passage, candidate, options);
     // A numbered leg stays a leg, however little else was read.

@@ -20,6 +20,15 @@ test.each([
     "You'll pay when you stay\nDouble room\nSea view\nNon-smoking\nTotal €240",
     { amountText: '240', currency: 'EUR', isPaid: false },
   ],
+  ...[
+    'To be paid at the hotel',
+    'Book now, pay later\nA no-show will be charged',
+    'Paiement sur place, merci pour votre séjour',
+  ].map((note) => [
+    `Total €240\nDouble room\nSea view\nNon-smoking\n${note}`,
+    { amountText: '240', currency: 'EUR', isPaid: false },
+  ]),
+  ['Your next payment of €540 is due on 1 June.', undefined],
 ])('reads the price of %j', async (lines, expected) => {
   expect((await extractStay(lines)).price).toEqual(expected);
 });

@@ -2,43 +2,40 @@
 import { addDays, type PlainDate } from '@/lib/plain-date';
 import { getServiceNumber } from '../compare-bookings';
 import type { ExtractedBooking } from '../extracted-booking';
+import type { Concept } from './languages/language-table';
 import { hasConcept, includesConcept } from './languages/vocabulary';
-import { isScheduleValue, type Passage } from './tokens/token';
+import { listScheduleValues, type Cell, type Passage } from './tokens/token';
 
 const OPENING_ROW_COUNT = 8;
 const MAX_BUTTON_WORD_COUNT = 4;
 /** A recent date with no year is read as next year's. */
 const MAX_UPCOMING_DAY_COUNT = 300;
 
-const countPrices = ({ tokens }: Passage) => tokens.filter(({ kind }) => kind === 'price').length;
+const countPrices = ({ tokens }: Passage | Cell) => tokens.filter(({ kind }) => kind === 'price').length;
 const hasPayment = ({ cells }: Passage) =>
-  cells.some(({ words, isProse }) => !isProse && includesConcept(words, 'total', 'paid', 'unpaid'));
+  cells.some(
+    (cell) => (!cell.isProse || countPrices(cell)) && includesConcept(cell.words, 'total', 'paid', 'unpaid'),
+  );
 const hasButton = ({ cells }: Passage) =>
   cells.some(({ words }) => words.length <= MAX_BUTTON_WORD_COUNT && hasConcept(words[0], 'action'));
 
-/** Whether the document opens by saying that its booking no longer exists. */
-export function isVoidNotice({ cells }: Passage): boolean {
-  return (
-    cells.some(
-      ({ rowIndex, words }) =>
-        rowIndex < OPENING_ROW_COUNT &&
-        includesConcept(words, 'voidNotice') &&
-        !words.some(({ text }) => text === 'if' || text === 'если'),
-    ) &&
-    !cells.some(
-      ({ words }) => hasConcept(words[0], 'replacement') && includesConcept(words, 'service', 'orderCode'),
-    )
-  );
-}
-
-/** A lone word such as "Deals" is only a menu item. */
-function opensWithConcept({ cells }: Passage, concept: 'promotion' | 'feedback'): boolean {
+/** A lone word such as "Deals" is only a menu item, and a condition states nothing. */
+function opensWithConcept({ cells }: Passage, concept: Concept): boolean {
   return cells.some(
     ({ words, rowIndex }) =>
       rowIndex - (cells[0]?.rowIndex ?? 0) < OPENING_ROW_COUNT &&
-      words.length > 1 &&
-      includesConcept(words, concept),
+      (words.length > 1 || concept === 'voidNotice') &&
+      includesConcept(words, concept) &&
+      !words.some(({ text }) => text === 'if' || text === 'если'),
   );
+}
+
+/** Whether the document opens by saying that its booking no longer exists. */
+export function isVoidNotice(passage: Passage): boolean {
+  const hasReplacement = passage.cells.some(
+    ({ words }) => hasConcept(words[0], 'replacement') && includesConcept(words, 'service', 'orderCode'),
+  );
+  return opensWithConcept(passage, 'voidNotice') && !hasReplacement;
 }
 
 /** Whether a section below a ticket offers a hotel or a car for the ticket's dates. */
@@ -49,7 +46,7 @@ export function isOffer({ code, start }: ExtractedBooking, passage: Passage): bo
 
 /** A parked car is dropped off before it is picked up. */
 function isParking({ tokens }: Passage): boolean {
-  const [first, second] = tokens.filter((token) => token.kind === 'date' && isScheduleValue(token));
+  const [first, second] = listScheduleValues(tokens, 'date');
   return first?.phase?.role === 'dropOff' && second?.phase?.role === 'pickUp';
 }
 

@@ -6,7 +6,10 @@ import { includesConcept } from './languages/vocabulary';
 import {
   compareTokens,
   createPassage,
+  hasRole,
   isScheduleValue,
+  listScheduleValues,
+  listTokens,
   MAX_CANDIDATE_COUNT,
   type Cell,
   type Passage,
@@ -35,11 +38,9 @@ const PERIOD_KINDS: { topic: Topic; start: LabelRole; ends: LabelRole[] }[] = [
 
 /** A stay may also be a range of dates above its check-out time. */
 function findRangeAnchor(tokens: Token[]): Anchor | undefined {
-  const checkOutIndex = tokens.findIndex(({ kind, phase }) => kind === 'time' && phase?.role === 'checkOut');
-  const checkOut = tokens[checkOutIndex];
+  const [checkOut] = listScheduleValues(tokens, 'time', ['checkOut']);
   const [first, last] = tokens
-    .slice(0, checkOutIndex)
-    .filter(({ kind }) => kind === 'date')
+    .filter((token) => token.kind === 'date' && checkOut && compareTokens(token, checkOut) < 0)
     .slice(-2);
   if (!checkOut || !first || last?.cell !== first.cell || !isScheduleValue(first)) return undefined;
   return checkOut.cell.rowIndex - last.cell.rowIndex <= MAX_CHECK_OUT_ROW_DISTANCE
@@ -66,12 +67,9 @@ function listPeriodAnchors({ tokens }: Passage): Anchor[] {
 /** Finds a timetable between two cell indexes: two times that belong to no stay or rental, near a word or a number of a journey. */
 function findJourneyAnchor({ cells }: Passage, startIndex: number, endIndex: number): Anchor | undefined {
   const gapCells = cells.filter(({ index, isProse }) => index > startIndex && index < endIndex && !isProse);
-  const times = gapCells
-    .flatMap(({ tokens }) => tokens)
-    .filter(
-      ({ kind, phase }) =>
-        kind === 'time' && (!phase || phase.role === 'departure' || phase.role === 'arrival'),
-    );
+  const times = listTokens(gapCells).filter(
+    ({ kind, phase }) => kind === 'time' && (!phase || hasRole(phase, ['departure', 'arrival'])),
+  );
   const [first, last] = [times[0], times.at(-1)];
   if (!first || !last || first === last) return undefined;
   const isJourney =
@@ -83,8 +81,8 @@ function findJourneyAnchor({ cells }: Passage, startIndex: number, endIndex: num
 /** Finds an event or a table whose total stands above the cell at `endIndex`, so that what follows is no part of it. */
 function findAppointmentAnchor({ cells }: Passage, endIndex: number): Anchor | undefined {
   const cellsAbove = cells.filter(({ index, isProse }) => index < endIndex && !isProse);
-  const tokens = cellsAbove.flatMap((cell) => cell.tokens);
-  const first = tokens.find((token) => token.kind === 'time' && isScheduleValue(token));
+  const tokens = listTokens(cellsAbove);
+  const [first] = listScheduleValues(tokens, 'time');
   const last = tokens.findLast(({ label }) => label?.role === 'total');
   const isAppointment = cellsAbove.some(({ words }) => includesConcept(words, ...APPOINTMENT_TOPICS));
   return isAppointment && first && last && compareTokens(first, last) < 0 ? { first, last } : undefined;
@@ -101,7 +99,7 @@ function findStartRow(cells: Cell[], previous: Anchor, { topic, first }: Anchor)
   const start =
     heading ?? gapCells.find(({ blockIndex }) => blockIndex === first.cell.blockIndex) ?? first.cell;
   // An itinerary prints each day's date above that day's bookings.
-  const [date, otherToken] = start.above?.row.flatMap(({ tokens }) => tokens) ?? [];
+  const [date, otherToken] = listTokens(start.above?.row ?? []);
   const isDayHeading = date?.kind === 'date' && !date.label && !otherToken && gapCells.includes(date.cell);
   return (isDayHeading ? date.cell : start).rowIndex;
 }

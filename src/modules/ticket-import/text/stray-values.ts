@@ -7,6 +7,7 @@ import { createLabel } from './tokens/scan-labels';
 import {
   hasRole,
   isScheduleValue,
+  listScheduleValues,
   SCHEDULE_ROLES,
   type Cell,
   type Passage,
@@ -71,8 +72,7 @@ function listRemarkValues(values: Token[], firstDate: Token): Token[] {
 /** Sets the phase of each stray date and time of `passage` to `ignored`. */
 export function ignoreStrayValues({ tokens }: Passage, { referenceDate, sentDate }: DateContext): void {
   const today = sentDate ?? referenceDate;
-  const listValues = (kind: Token['kind']) =>
-    tokens.filter((token) => token.kind === kind && isScheduleValue(token));
+  const listValues = (kind: 'date' | 'time') => listScheduleValues(tokens, kind);
   const ignoreValues = (values: Token[]) =>
     values.forEach((token) => (token.phase = createLabel(token.text, [], 'ignored')));
   const [dates, times] = [listValues('date'), listValues('time')];

@@ -1,9 +1,17 @@
-import { countBy, takeWhile, uniq, without } from 'es-toolkit/array';
+import { countBy, intersection, takeWhile, uniq, uniqBy, without } from 'es-toolkit/array';
 import type { BookingType } from '@/lib/booking-kinds';
 import { TOPICS, type Concept, type Topic } from './languages/language-table';
-import { hasConcept, includesConcept } from './languages/vocabulary';
+import { hasConcept, includesConcept, type Word } from './languages/vocabulary';
 import { readFlightNumber, readGroundNumber } from './legs/service-numbers';
-import { hasRole, isScheduleValue, listValues, type Cell, type Passage } from './tokens/token';
+import {
+  hasRole,
+  isScheduleValue,
+  listScheduleValues,
+  listValues,
+  type Cell,
+  type Passage,
+  type Token,
+} from './tokens/token';
 
 export const TYPES_BY_TOPIC = {
   flightTopic: 'flight',
@@ -36,6 +44,12 @@ const TOPIC_HINTS: [Concept, Topic][] = [
 /** Advertisements and small print start about this far below a booking's last date or time. */
 const TRAILING_ROW_COUNT = 5;
 
+/** A phrase overrules its words: a holiday rental is a stay, and a dining room is none. */
+const listEndingConcepts = ({ endingConcepts, phraseConcepts }: Word) =>
+  phraseConcepts.some((concept) => concept in TYPES_BY_TOPIC)
+    ? intersection(endingConcepts, phraseConcepts)
+    : endingConcepts;
+
 export function listCellTopics({ words, tokens, text, isProse }: Cell): Topic[] {
   // "Need a hotel?" and "Take the train" are advertisements and directions.
   if (text.includes('?') || includesConcept(words, 'localTransport')) return [];
@@ -45,9 +59,7 @@ export function listCellTopics({ words, tokens, text, isProse }: Cell): Topic[] 
       word.phraseConcepts.length === 0 &&
       /^[.!]?$/.test(text.charAt(word.start - 2)),
   );
-  const concepts = words
-    .slice(0, actionIndex < 0 ? undefined : actionIndex)
-    .flatMap(({ endingConcepts }) => endingConcepts);
+  const concepts = words.slice(0, actionIndex < 0 ? undefined : actionIndex).flatMap(listEndingConcepts);
   const topics = TOPICS.filter((topic) => concepts.includes(topic));
   if (isProse || !/\d/.test(text)) return topics;
   const hasCoach = tokens.some(({ kind, label }) => kind === 'text' && label?.role === 'coach');
@@ -64,6 +76,8 @@ function findLastScheduleRow({ tokens }: Passage): number {
   return lastValue?.cell.rowIndex ?? Infinity;
 }
 
+const countValues = (tokens: Token[]) => uniqBy(tokens, ({ value }) => value).length;
+
 /** A rental has a pick-up too, but also a date of return. A flight with a chauffeur prints its own times first. */
 function isTransfer({ tokens }: Passage): boolean {
   const pickUpIndex = tokens.findIndex(
@@ -74,24 +88,21 @@ function isTransfer({ tokens }: Passage): boolean {
           hasRole(label, ['origin', 'destination']) &&
           includesConcept(cell.words, 'lodgingName', 'streetName'))),
   );
-  const timesAbove = tokens
-    .slice(0, pickUpIndex)
-    .filter((token) => token.kind === 'time' && isScheduleValue(token));
   return (
     pickUpIndex >= 0 &&
-    uniq(timesAbove.map(({ value }) => value)).length < 2 &&
-    !tokens.some(({ kind, phase }) => kind === 'date' && hasRole(phase, ['dropOff', 'return']))
+    countValues(listScheduleValues(tokens.slice(0, pickUpIndex), 'time')) < 2 &&
+    listScheduleValues(tokens, 'date', ['dropOff', 'return']).length === 0
   );
 }
 
 /** Whether `cells` give one time at a hall or a restaurant, and nothing that only a journey has. */
 function isVisit(cells: Cell[]): boolean {
   const tokens = cells.flatMap((cell) => (cell.isProse ? [] : cell.tokens));
-  const times = tokens.filter(
-    (token) => token.kind === 'time' && isScheduleValue(token) && !hasRole(token.phase, ['boarding', 'end']),
+  const times = listScheduleValues(tokens, 'time').filter(
+    ({ phase }) => !hasRole(phase, ['boarding', 'end']),
   );
   return (
-    uniq(times.map(({ value }) => value)).length === 1 &&
+    countValues(times) === 1 &&
     cells.some(({ words }) => includesConcept(words, 'hallName', 'restaurantName')) &&
     !cells.some(({ words, isProse }) => !isProse && includesConcept(words, 'stationName', 'departure')) &&
     !tokens.some((token) => readGroundNumber(token) ?? readFlightNumber(token)?.isConfirmed)
@@ -106,12 +117,12 @@ export function rankTopics(passage: Passage, cellTopics = passage.cells.map(list
   const lastRow = findLastScheduleRow(passage);
   const isNear = ({ rowIndex }: Cell) => rowIndex <= lastRow + TRAILING_ROW_COUNT;
   const nearCells = takeWhile(passage.cells, isNear);
-  const hasFerry = nearCells.some(({ words }) => includesConcept(words, 'ferryTopic'));
-  // A ferry carries the traveller's own vehicle, a holiday rental is a stay, and a sentence below a booking may remark on parking.
+  const legTimes = listScheduleValues(passage.tokens, 'time', ['departure', 'arrival']);
+  const isJourney =
+    countValues(legTimes) > 1 || nearCells.some(({ words }) => includesConcept(words, 'ferryTopic'));
+  // A ferry or a train carries the traveller's own vehicle, and a sentence below a booking may remark on parking.
   const isMisleading = (topic: Topic, { words, isProse, rowIndex }: Cell) =>
-    (topic === 'rentalTopic' && hasFerry && includesConcept(words, 'vehicle')) ||
-    (topic === 'rentalTopic' &&
-      words.some((word) => hasConcept(word, topic) && hasConcept(word, 'stayTopic'))) ||
+    (topic === 'rentalTopic' && isJourney && includesConcept(words, 'vehicle')) ||
     (topic === 'unrelatedTopic' && isProse && rowIndex > lastRow);
   const listMentions = (isSmallPrint: boolean) =>
     nearCells.flatMap(

@@ -42,7 +42,7 @@ function findIanaZone(zoneId: string): string | undefined {
   const cities = /^\((?:UTC|GMT).*?\)(.*)/.exec(zoneId)?.[1]?.split(',') ?? [];
   const candidates = [
     ...[3, 2].map((count) => segments.slice(-count).join('/')),
-    ...(WINDOWS_ZONES.find(({ windowsName }) => isSameZoneId(windowsName, zoneId))?.iana ?? []),
+    ...Object.entries(WINDOWS_ZONES).flatMap(([name, iana]) => (isSameZoneId(name, zoneId) ? iana : [])),
     ...cities.flatMap((city) =>
       ZONE_REGIONS.map((region) => `${region}/${city.trim().replaceAll(' ', '_')}`),
     ),

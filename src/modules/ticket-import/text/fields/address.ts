@@ -24,7 +24,14 @@ export function isAddressText(text: string, { splitWords }: Vocabulary): boolean
   );
 }
 
-export function isAddressCell({ text, tokens }: Cell, vocabulary: Vocabulary): boolean {
+export function isAddressCell({ text, tokens, words, below }: Cell, vocabulary: Vocabulary): boolean {
+  // A street with no number is known by the postcode below it.
+  const isBareStreet =
+    words.length === 2 &&
+    hasConcept(words[1], 'streetName') &&
+    below &&
+    POSTCODE_PATTERN.test(below.text) &&
+    !below.text.includes(',');
   const isPlain = tokens.every(
     ({ kind, label }) =>
       (kind === 'text' || kind === 'label') && !hasRole(label, ['other', 'phone', 'code', 'passenger']),
@@ -32,9 +39,8 @@ export function isAddressCell({ text, tokens }: Cell, vocabulary: Vocabulary): b
   return (
     isPlain &&
     !(tokens[0]?.kind === 'label' && tokens[0].label?.hasColon) &&
-    isAddressText(text, vocabulary) &&
-    vocabulary.splitWords(text).filter((word) => word.concepts.includes('prose') && word.text.length > 2)
-      .length === 0
+    (isBareStreet || isAddressText(text, vocabulary)) &&
+    !words.some((word) => hasConcept(word, 'prose') && word.text.length > 2)
   );
 }
 

@@ -2,13 +2,15 @@ import { uniq } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import type { ExtractedBooking } from '../../extracted-booking';
 import type { Concept, LabelRole } from '../languages/language-table';
-import { hasConcept, includesConcept } from '../languages/vocabulary';
-import { listColumnCells, listValues, type Cell, type Passage } from '../tokens/token';
-import { listTextsAfter, readFreeText, readLeadingName, readWholeName } from './names';
+import { hasConcept, includesConcept, isUnknownWord, listCounts } from '../languages/vocabulary';
+import { listColumnCells, listTexts, listTokens, listValues, type Cell, type Passage } from '../tokens/token';
+import { listNamesAfter, readFreeText, readLeadingName, readWholeName, removeNameSuffix } from './names';
 
-const SHORT_VALUE_PATTERN = /^(?:[A-ZА-Я]{0,2}\d{1,4}[A-ZА-Яa-z]?|[A-ZА-Я])(?![^\s,.;)])/;
+const SHORT_VALUE_PATTERN = /^(?:[A-ZА-Я]{0,2}\d{1,4}[A-ZА-Яa-z]?|[A-ZА-Я])(?![^\s,.;)]|\.\d)/;
 const PHONE_PATTERN = /^\+?\(?\d[\d ()./-]{5,22}\d/;
 const INTERNATIONAL_PHONE_PATTERN = /\+\d[\d ()./-]{6,22}\d/;
+/** Runs to the last number, or to a parenthesis that holds more than an abbreviation. */
+const NAME_PREFIX_PATTERN = /^.*(?:\d:? (?:- )?|\d$|\((?=.{9}))/;
 const MAX_ACCESS_LINE_COUNT = 12;
 
 export function readShortValue(text: string): string | undefined {
@@ -28,30 +30,21 @@ export function findCount(passage: Passage, role: LabelRole): number | undefined
         ? undefined
         : /^\d\d?(?!\d)/.exec(text)?.[0],
     ) ??
-    findValue(
-      passage.cells,
-      ({ words }) =>
-        words.find(
-          (word, index) =>
-            word.isNumber &&
-            word.text.length <= 2 &&
-            words[index + 1]?.start === word.end + 1 &&
-            hasConcept(words[index + 1], role),
-        )?.text,
-    );
+    findValue(passage.cells, ({ words }) => listCounts(words, role).find(({ text }) => text.length <= 2))
+      ?.text;
   return Number(count) || undefined;
 }
 
 /** A number under the traveller's name, or labelled as theirs, is not the venue's. */
 function isTravellerContact(cell: Cell): boolean {
-  const owner = [cell, ...listColumnCells(cell, 'above', 4)]
-    .filter(({ blockIndex }) => blockIndex === cell.blockIndex)
-    .flatMap(({ row }) => row.flatMap(({ tokens }) => tokens))
-    .find(
-      ({ kind, label }) =>
-        kind === 'label' &&
-        hasConcept(label, 'passenger', 'venue', 'address', 'company', 'pickUp', 'code', 'host'),
-    );
+  const cells = [cell, ...listColumnCells(cell, 'above', 4)].filter(
+    ({ blockIndex }) => blockIndex === cell.blockIndex,
+  );
+  const owner = listTokens(cells.flatMap(({ row }) => row)).find(
+    ({ kind, label }) =>
+      kind === 'label' &&
+      hasConcept(label, 'passenger', 'venue', 'address', 'company', 'pickUp', 'code', 'host'),
+  );
   return hasConcept(owner?.label, 'passenger');
 }
 
@@ -72,7 +65,7 @@ function findNameWithConcept({ tokens, vocabulary }: Passage, concept: Concept):
   return findValue(tokens, ({ kind, text, cell }) => {
     const name =
       kind === 'text' && includesConcept(cell.words, concept)
-        ? readWholeName(text.replace(/^.*\d:? (?:- )?/, ''), vocabulary)
+        ? readWholeName(text.replace(NAME_PREFIX_PATTERN, ''), vocabulary)
         : undefined;
     const words = vocabulary.splitWords(name ?? '');
     return words.length > 1 &&
@@ -88,21 +81,20 @@ function findNameWithConcept({ tokens, vocabulary }: Passage, concept: Concept):
 function findNameInHeading({ cells, vocabulary }: Passage): string | undefined {
   const [name = '', heading = ''] = cells[0]?.text.split(/ [-–] /) ?? [];
   const words = vocabulary.splitWords(heading);
-  const isConfirmation = includesConcept(words, 'code') && words.every(({ concepts }) => concepts.length > 0);
+  const isConfirmation = includesConcept(words, 'code') && !words.some(isUnknownWord);
   const nameWords = vocabulary.splitWords(name);
   const isName =
     nameWords.every((word) => word.isCapitalized && !hasConcept(word, 'filler')) &&
-    nameWords.some(({ concepts }) => concepts.length === 0);
+    nameWords.some(isUnknownWord);
   return isConfirmation && isName ? readFreeText(name) : undefined;
 }
 
 export function findCompany(passage: Passage): string | undefined {
-  const readName = (text: string) => readLeadingName(text.split(/,| [-–] /)[0] ?? '', passage.vocabulary);
   return (
-    findValue(listValues(passage, 'company'), ({ text }) =>
-      /\d{3}/.test(text.split(',')[0] ?? '') ? undefined : readName(text),
+    findValue(listTexts(passage, 'company').map(removeNameSuffix), (text) =>
+      /\d{3}/.test(text) ? undefined : readLeadingName(text, passage.vocabulary),
     ) ??
-    findValue(listTextsAfter(passage, 'beforeCompany'), readName) ??
+    listNamesAfter(passage, 'beforeCompany')[0] ??
     findNameWithConcept(passage, 'carrierName') ??
     findNameInHeading(passage)
   );

@@ -12,6 +12,8 @@ const QUOTED_NAME_PATTERN = /^[«"“„]([^»"”“]+)/;
 const isFunctionWord = (word: Word | undefined) =>
   hasConcept(word, 'filler', 'origin', 'destination', 'limit', 'clock');
 
+export const removeNameSuffix = (text: string) => text.replace(/(?:,| [-–] ).*/, '');
+
 /** Removes the punctuation around `text`, and a parenthesis that has no partner. */
 export function trimPunctuation(text: string): string {
   return text
@@ -92,9 +94,10 @@ export function readTrailingName(text: string, vocabulary: Vocabulary): string |
   const starts = words.filter(
     (word) => word.isCapitalized && !isLabelWord(word) && text[word.start - 1] === ' ',
   );
-  return (
-    readWholeName(text, vocabulary) ??
-    findValue(starts, ({ start }) => readWholeName(text.slice(start), vocabulary))
+  // As in "Train Leeds - York".
+  const startsWithVehicle = hasConcept(words[0], 'service') && words[1]?.concepts.length === 0;
+  return findValue(startsWithVehicle ? starts : [{ start: 0 }, ...starts], ({ start }) =>
+    readWholeName(text.slice(start), vocabulary),
   );
 }
 
@@ -107,9 +110,9 @@ export function isSameName(first: string, second: string): boolean {
   );
 }
 
-/** Returns the text from each phrase with `concept` to the next value or the end of its sentence. */
-export function listTextsAfter({ cells }: Passage, concept: Concept): string[] {
-  return cells.flatMap(({ text, words, tokens, below }) =>
+/** Returns the name after each phrase with `concept`. Only a title runs on past a comma or a dash. */
+export function listNamesAfter({ cells, vocabulary }: Passage, concept: Concept): string[] {
+  const texts = cells.flatMap(({ text, words, tokens, below }) =>
     words.flatMap(({ end, endingConcepts }, index) => {
       if (!endingConcepts.includes(concept) || hasConcept(words[index + 1], concept)) return [];
       // A large heading wraps before the name.
@@ -117,6 +120,9 @@ export function listTextsAfter({ cells }: Passage, concept: Concept): string[] {
       const token = tokens.find((other) => other.end > end + 1 && other.kind !== 'label');
       return token?.kind === 'text' ? text.slice(end + 1, token.end).trim() : [];
     }),
+  );
+  return texts.flatMap(
+    (text) => readLeadingName(concept === 'beforeTitle' ? text : removeNameSuffix(text), vocabulary) ?? [],
   );
 }
 

@@ -32,9 +32,11 @@ function findPaymentStatus(cells: Cell[]): boolean | undefined {
 /** As in "You'll pay when you stay". A single word such as "due" has other meanings. */
 function isPaidLater(cells: Cell[]): boolean {
   const words = cells.slice(0, MAX_CANDIDATE_COUNT).flatMap((cell) => (cell.isSmallPrint ? [] : cell.words));
-  return (
-    words.some(({ phraseConcepts }) => phraseConcepts.includes('unpaid')) && !includesConcept(words, 'paid')
+  // A phrase overrules its words: "to be paid", "will be charged".
+  const isPaid = words.some(
+    (word) => hasConcept(word, 'paid') && !hasConcept({ concepts: word.phraseConcepts }, 'unpaid', 'ignored'),
   );
+  return !isPaid && words.some(({ phraseConcepts }) => phraseConcepts.includes('unpaid'));
 }
 
 /** Compares amounts of one document, whose decimals are either printed with two digits or left out. */
@@ -52,7 +54,8 @@ function addAmounts(amountTexts: string[]): string | undefined {
 function listPrices(cells: Cell[], concept: 'total' | 'price') {
   const labels = cells.flatMap((cell) => {
     const word = cell.words.slice(0, MAX_LABEL_WORD_COUNT).find((other) => hasConcept(other, concept));
-    return word ? { word, cell } : [];
+    // A payment that is still due is an instalment.
+    return word && !(hasConcept(word, 'paid') && includesConcept(cell.words, 'unpaid')) ? { word, cell } : [];
   });
   return labels.slice(0, MAX_CANDIDATE_COUNT).flatMap(({ word, cell }) => {
     const price = readPriceAfter(cell, word.end);

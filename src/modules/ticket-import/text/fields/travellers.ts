@@ -4,7 +4,7 @@ import { MAX_PASSENGER_COUNT } from '../../../bookings/booking';
 import type { ExtractedPassenger } from '../../extracted-booking';
 import { listFoldedWords } from '../languages/fold-letters';
 import { listWordRoles } from '../languages/label-roles';
-import { hasConcept, type Vocabulary } from '../languages/vocabulary';
+import { hasConcept, listCounts, type Vocabulary } from '../languages/vocabulary';
 import { listColumnCells, listValues, type Cell, type Passage } from '../tokens/token';
 import { isSameName, readFreeText } from './names';
 
@@ -57,24 +57,23 @@ function listPrintedNames(passage: Passage): Printed[] {
   const { tokens, vocabulary } = passage;
   const labelledNames = listValues(passage, 'passenger', 'name', 'guestCount').flatMap(
     ({ text, token: { cell, start } }) => {
+      const readNames = (other: Cell) => readNameList({ text: other.text, cell: other }, vocabulary);
       const isListItem = (other: Cell) =>
         other.tokens[0]?.kind === 'text' &&
         (other.blockIndex === cell.blockIndex
-          ? readNameList({ text: other.text, cell: other }, vocabulary).length > 0
+          ? readNames(other).length > 0
           : AIRLINE_NAME_PATTERN.test(other.text));
-      const listCells =
-        start === 0 ? takeWhile(listColumnCells(cell, 'below', MAX_LIST_ROW_COUNT), isListItem) : [];
       const names = readNameList({ text, cell }, vocabulary);
-      return names.length > 0
-        ? [
-            ...names,
-            ...listCells.flatMap((other) => readNameList({ text: other.text, cell: other }, vocabulary)),
-          ]
-        : [];
+      const rowCount = start === 0 && names.length > 0 ? MAX_LIST_ROW_COUNT : 0;
+      return [
+        ...names,
+        ...takeWhile(listColumnCells(cell, 'below', rowCount), isListItem).flatMap(readNames),
+      ];
     },
   );
   const titledNames = tokens.slice(0, MAX_TOKEN_COUNT).flatMap((token) => {
-    const words = token.kind === 'text' && !token.cell.isProse ? token.text.split(' ') : [];
+    const isName = token.kind === 'text' && !token.cell.isProse && !hasConcept(token.label, 'footer');
+    const words = isName ? token.text.split(' ') : [];
     const hasTitle =
       isPassengerTitle(words[0] ?? '') || (token.text.includes('/') && isPassengerTitle(words.at(-1) ?? ''));
     return hasTitle || PATRONYMIC_NAME_PATTERN.test(words.join(' ')) ? readNameList(token, vocabulary) : [];
@@ -92,16 +91,9 @@ function listSeats(passage: Passage): Printed[] {
 /** Russian also puts the number first: "6 ряд, 11 место". */
 export function listNumbersBefore({ cells }: Passage, role: 'seat' | 'coach' | 'row'): Printed[] {
   return cells.flatMap((cell) =>
-    cell.words.flatMap((word, index) => {
-      const next = cell.words[index + 1];
-      return word.isNumber &&
-        next?.start === word.end + 1 &&
-        hasConcept(next, role) &&
-        /^(?:место|вагон|ряд)$/.test(next.text) &&
-        word.text.length < 4
-        ? { text: word.text, cell }
-        : [];
-    }),
+    listCounts(cell.words, role)
+      .filter(({ start }) => /^\d{1,3} (?:место|вагон|ряд)(?![а-я])/i.test(cell.text.slice(start)))
+      .map(({ text }) => ({ text, cell })),
   );
 }
 

@@ -57,7 +57,10 @@ export type Concept =
   | 'afterVenue'
   | 'beforeTitle'
   | 'beforeCompany'
+  /** Precedes the name of a venue, a route or a traveller alike: `confirmation for`. */
+  | 'beforeName'
   | 'afterVehicle'
+  | 'cabin'
   | 'host'
   | 'price'
   | 'paid'

@@ -45,8 +45,17 @@ const hasCommonConcept = (wordConcepts: Concept[], concepts: Concept[]) =>
 export const hasConcept = (word: Pick<Word, 'concepts'> | undefined, ...concepts: Concept[]): boolean =>
   word !== undefined && hasCommonConcept(word.concepts, concepts);
 
+export const isUnknownWord = ({ concepts }: Word) => concepts.length === 0;
+
 export const includesConcept = (words: Word[], ...concepts: Concept[]): boolean =>
   words.some((word) => hasCommonConcept(word.concepts, concepts));
+
+/** Returns the numbers that a word with `concept` follows, as in "3 nights". */
+export const listCounts = (words: Word[], concept: Concept): Word[] =>
+  words.filter(({ isNumber, end }, index) => {
+    const next = words[index + 1];
+    return isNumber && next && next.start <= end + 1 && hasConcept(next, concept);
+  });
 
 /** Returns the languages that the folded `word` is evidence for. English claims the words that it shares. */
 export function listWordLanguages(word: string): DocumentLanguage[] {

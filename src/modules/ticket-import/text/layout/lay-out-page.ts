@@ -1,5 +1,5 @@
 // The one layout step: every kind of page becomes rows of cells in reading order.
-import { takeWhile } from 'es-toolkit/array';
+import { partition, takeWhile } from 'es-toolkit/array';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { findWholeLabelRole } from '../languages/label-roles';
 import type { Vocabulary } from '../languages/vocabulary';
@@ -50,9 +50,14 @@ function continuesCell(above: string, text: string, isInTable: boolean, { splitW
   return splitsDate || /[a-zа-я]-$/i.test(above) || (/\([^)]*$/.test(above) && /^[^(]*\)/.test(text));
 }
 
+/** Whether two lines are the day and the month of a date tile, in either order. */
+function isDateTile(lines: string[], { splitWords }: Vocabulary): boolean {
+  const [[day], [month = '']] = partition(lines, (line) => /^\d\d?$/.test(line));
+  return Boolean(day && /^\S+(?: 20\d\d)?$/.test(month) && splitWords(month)[0]?.month);
+}
+
 /** Moves the boxes of `row` that continue a cell into that cell. `index` is the row's in `rows`. */
 function joinWrappedCells(row: Row, index: number, rows: Row[], vocabulary: Vocabulary): void {
-  if (row.startsBlock) return;
   // The lines of neighbouring columns may alternate.
   const rowsAbove = rows.slice(Math.max(0, index - (rows[index - 1]?.startsBlock ? 1 : 2)), index).reverse();
   row.boxes = row.boxes.filter((box) => {
@@ -65,12 +70,9 @@ function joinWrappedCells(row: Row, index: number, rows: Row[], vocabulary: Voca
       // Below a row of labels a number is a value of its own, unless the cell above already has one.
       (above?.text.includes(': ') || !findWholeLabelRole(vocabulary.splitWords(boxesAbove[0]?.text ?? ''))) &&
       boxesAbove.some(({ text }) => /\d|: /.test(text));
-    if (
-      !above ||
-      above.text.length > MAX_WRAPPED_CELL_LENGTH ||
-      !continuesCell(above.text, box.text, isInTable, vocabulary)
-    )
-      return true;
+    if (!above || above.text.length > MAX_WRAPPED_CELL_LENGTH) return true;
+    const isWrapped = !row.startsBlock && continuesCell(above.text, box.text, isInTable, vocabulary);
+    if (!isWrapped && !isDateTile([above.text, box.text], vocabulary)) return true;
     above.text += above.text.endsWith('-') ? box.text : ` ${box.text}`;
     return false;
   });

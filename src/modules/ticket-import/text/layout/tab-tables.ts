@@ -24,8 +24,9 @@ function listFields(lines: string[]): Field[] {
     line.split('\t').forEach((text, columnIndex) => {
       if (columnIndex > 0) tabLineIndexes = [tabLineIndexes[0] ?? lineIndex, lineIndex];
       if (!text.trim()) return;
-      // Tabs on several lines are the empty cells that end one row and start the next.
-      const followsTab = tabLineIndexes.length > 0 && tabLineIndexes[0] === tabLineIndexes[1];
+      // Tabs on several lines, or above a spacer row, are the empty cells that end one row.
+      const [firstIndex, lastIndex = -Infinity] = tabLineIndexes;
+      const followsTab = firstIndex === lastIndex && lineIndex - lastIndex <= 2;
       fields.push({ text: text.trim(), lineIndex, followsTab });
       tabLineIndexes = [];
     }),

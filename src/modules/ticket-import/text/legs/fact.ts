@@ -22,6 +22,8 @@ export const MAX_AIRPORT_ROW_OFFSET = 10;
 
 export const getRow = ({ token }: Fact) => token.cell.rowIndex;
 
+export const getStop = (fact: Fact | undefined) => fact?.stops?.[0];
+
 export const filterFacts = (facts: Fact[], kind: Fact['kind']) => facts.filter((fact) => fact.kind === kind);
 
 export function countMinutes(time = ''): number {

@@ -1,10 +1,9 @@
 import { sortBy } from 'es-toolkit/array';
-import { findValue } from '@/lib/find-value';
 import type { TypeSpecificFields } from '../../../bookings/booking';
 import { findShortValue, readShortValue } from '../fields/details';
 import { listNumbersBefore } from '../fields/travellers';
 import type { LabelRole } from '../languages/language-table';
-import { hasConcept } from '../languages/vocabulary';
+import { hasConcept, listCounts } from '../languages/vocabulary';
 import {
   compareTokens,
   createPassage,
@@ -14,7 +13,7 @@ import {
   type Cell,
   type Passage,
 } from '../tokens/token';
-import { filterFacts, getRow, type Fact } from './fact';
+import { filterFacts, getRow, getStop, type Fact } from './fact';
 import type { Leg } from './read-mention';
 import { isSameStop } from './stops';
 
@@ -69,7 +68,6 @@ export function listLegPassages(legs: Leg[], { cells, vocabulary }: Passage): Pa
 function findDepartureValue({ start, mentions }: Leg, passage: Passage, role: LabelRole): string | undefined {
   const facts = mentions.flat();
   const values = listValues(passage, role).filter(({ text }) => readShortValue(text));
-  const isOrigin = ({ stops }: Fact) => Boolean(stops?.[0] && start.stop && isSameStop(stops[0], start.stop));
   const departureValue = values.find(({ token: value, label }, index) => {
     const { cell, phase } = value;
     if (hasConcept(label, 'departure', 'arrival')) return hasConcept(label, 'departure');
@@ -88,7 +86,9 @@ function findDepartureValue({ start, mentions }: Leg, passage: Passage, role: La
       stops.findLast(({ token }) => token.cell.row === cell.row) ??
       stops.findLast(({ token }) => column.includes(token.cell)) ??
       stops.at(-1);
-    return stop ? isOrigin(stop) : index === 0 && (values.length > 1 || role === 'platform');
+    return stop
+      ? isSameStop(getStop(stop), start.stop)
+      : index === 0 && (values.length > 1 || role === 'platform');
   });
   return departureValue && readShortValue(departureValue.text);
 }
@@ -102,9 +102,17 @@ export function hasUnlistedStop({ mentions }: Leg, { cells }: Passage): boolean 
       ({ words, rowIndex }) =>
         rowIndex <= Math.max(...rows) + 1 &&
         rowIndex >= Math.min(...rows) - MAX_TRAILING_ROW_COUNT &&
-        words.some((word, index) => /^[1-3]$/.test(word.text) && hasConcept(words[index + 1], 'stopCount')),
+        listCounts(words, 'stopCount').some(({ text }) => /^[1-3]$/.test(text)),
     )
   );
+}
+
+/** Returns a ferry's or a sleeper's cabin with its printed label, since no field holds it. */
+export function findCabin(passage: Passage): string | undefined {
+  const value = listValues(passage, 'other').find(
+    ({ label, token }) => hasConcept(label, 'cabin') && token.kind === 'text' && /\d/.test(token.text),
+  );
+  return value && `${value.label.text}: ${value.token.text}`;
 }
 
 export function readFlightFields(leg: Leg, passage: Passage): TypeSpecificFields {
@@ -118,8 +126,6 @@ export function readFlightFields(leg: Leg, passage: Passage): TypeSpecificFields
 export function readGroundFields(leg: Leg, passage: Passage, isBus: boolean): TypeSpecificFields {
   const platform = findDepartureValue(leg, passage, 'platform');
   if (isBus) return { route: leg.number, platform };
-  const coach =
-    findShortValue(passage, 'coach', 'vehicle') ??
-    findValue(listNumbersBefore(passage, 'coach'), ({ text }) => text);
+  const coach = findShortValue(passage, 'coach', 'vehicle') ?? listNumbersBefore(passage, 'coach')[0]?.text;
   return { trainNumber: leg.number, platform, coach };
 }

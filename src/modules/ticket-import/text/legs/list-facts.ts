@@ -3,6 +3,7 @@ import { findValue } from '@/lib/find-value';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { isAddressText } from '../fields/address';
 import { readLeadingName, readWholeName, trimPunctuation } from '../fields/names';
+import type { LabelRole } from '../languages/language-table';
 import { hasConcept, type Vocabulary } from '../languages/vocabulary';
 import {
   compareTokens,
@@ -35,6 +36,12 @@ interface Context extends FactOptions {
 
 /** "Dover-Calais" and "Dover / Calais" are a route only under that label. */
 const JOINED_ROUTE_PATTERN = /^([^/-]+)[/-]([^/-]+)$/;
+/** The labels whose value may be a stop or a route. */
+// prettier-ignore
+const STOP_ROLES: LabelRole[] = [
+  ...SCHEDULE_ROLES, 'origin', 'destination', 'stop', 'route', 'service', 'direction', 'date', 'venue', 'ticketCode',
+  'orderCode',
+];
 
 function getSide(label: Label | undefined): Side | undefined {
   if (hasRole(label, ['departure', 'origin', 'pickUp'])) return 'start';
@@ -60,22 +67,14 @@ function isNearTime({ rowIndex }: Cell, { timeCounts }: Context, distance = MAX_
   return false;
 }
 
-/** Whether `cell` is one of two lines such as "Lyon - Perrache", each next to a time. Two routes would share a stop. */
-function hasDashedTwin(cell: Cell, { timeCounts }: Context): boolean {
-  const splitAtDash = ({ text }: Cell) => text.split(/ [-–] /);
-  const [city, station] = splitAtDash(cell);
+/** Whether `cell` stands to a time as another stop does to the next or previous time. Two routes would connect. */
+function isTimetableStop(cell: Cell, origin: Stop, destination: Stop, { timeCounts, readStop }: Context) {
   return [...listColumnCells(cell, 'above', 4), ...listColumnCells(cell, 'below', 4)].some((other) => {
-    const [otherCity, otherStation] = splitAtDash(other);
-    const isAligned = [-1, 1].some((offset) =>
-      [cell, other].every(({ rowIndex }) => timeCounts.get(rowIndex + offset) === 1),
-    );
-    return (
-      isAligned &&
-      otherStation &&
-      other.tokens.length === 1 &&
-      otherStation !== city &&
-      ![city, station].includes(otherCity)
-    );
+    const isAligned = (offset: number) =>
+      [cell, other].every(({ rowIndex }) => timeCounts.get(rowIndex + offset) === 1);
+    const text = other.tokens.find(({ kind }) => kind === 'text')?.text;
+    if (!text || text.endsWith(origin.name) || text.startsWith(destination.name)) return false;
+    return isAligned(0) || ([-1, 1].some(isAligned) && readStop(text)?.isRecognized);
   });
 }
 
@@ -102,11 +101,12 @@ function readRoute(text: string, token: Token, context: Context): Stop[] | undef
           (isLabelled || (!route.isDashed && isNearTime(cell, context))));
       return isRoute ? stops : undefined;
     }
-    // Beside one of a timetable's times, or after "From:", a dash is part of the station's name.
-    const isStopRow =
-      context.timeCounts.get(cell.rowIndex) === 1 &&
-      [-3, -2, -1, 1, 2, 3].some((offset) => context.timeCounts.get(cell.rowIndex + offset) === 1);
-    if (route.isDashed && !isLabelled && (isStopRow || getSide(token.phase) || hasDashedTwin(cell, context)))
+    // In a timetable, or after "From:", a dash is part of the station's name.
+    if (
+      route.isDashed &&
+      !isLabelled &&
+      (getSide(token.phase) || isTimetableStop(cell, origin, destination, context))
+    )
       return undefined;
     return isLabelled ||
       stops.every(({ isRecognized }) => isRecognized) ||
@@ -206,19 +206,7 @@ function listTextFacts(token: Token, context: Context): Fact[] {
     ];
   const mayBePlace =
     !label ||
-    hasRole(label, [
-      ...SCHEDULE_ROLES,
-      'origin',
-      'destination',
-      'stop',
-      'route',
-      'service',
-      'direction',
-      'date',
-      'venue',
-      'ticketCode',
-      'orderCode',
-    ]) ||
+    hasRole(label, STOP_ROLES) ||
     (hasLooseLabel(token) && !hasRole(label, ['passenger', 'name', 'address']));
   const isIntermediate = cell.tokens[0] === token && hasConcept(cell.words[0], 'via');
   if (!mayBePlace || isIntermediate || (cell.isProse && !label && !context.timeCounts.has(cell.rowIndex)))

@@ -1,3 +1,4 @@
+import { partition } from 'es-toolkit/array';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import { MAX_CANDIDATE_COUNT } from '../tokens/token';
 import type { Leg, LegEnd } from './read-mention';
@@ -144,20 +145,16 @@ export async function mergeLegs(mentions: Leg[], yieldIfDue: YieldIfDue): Promis
   function addMention(mention: Leg) {
     if (distinctLegs.length >= MAX_CANDIDATE_COUNT) return;
     const leg = distinctLegs.find((other) => isSameLeg(other, mention));
+    function isOtherPart(other: Leg) {
+      const { number, origin } = compareLegs(other, mention);
+      return number && origin === false && other.start.time;
+    }
     if (leg) absorbLeg(leg, mention);
     // A flight that stops on the way has one number for two legs, but then each has a time.
-    else if (
-      mention.start.time ??
-      !distinctLegs.some(
-        (other) =>
-          compareLegs(other, mention).number &&
-          compareLegs(other, mention).origin === false &&
-          other.start.time,
-      )
-    )
-      distinctLegs.push(mention);
+    else if (mention.start.time ?? !distinctLegs.some(isOtherPart)) distinctLegs.push(mention);
   }
-  await mapInSlices(mentions.filter(isIdentified), addMention, yieldIfDue, 1);
+  const [identifiedMentions, fragments] = partition(mentions, isIdentified);
+  await mapInSlices(identifiedMentions, addMention, yieldIfDue, 1);
   const legs = removeSummaries(distinctLegs);
 
   function addFragment(fragment: Leg) {
@@ -179,12 +176,7 @@ export async function mergeLegs(mentions: Leg[], yieldIfDue: YieldIfDue): Promis
       if (firstLeg) firstLeg.start.date ??= fragment.start.date;
     }
   }
-  await mapInSlices(
-    mentions.filter((mention) => !isIdentified(mention)),
-    addFragment,
-    yieldIfDue,
-    1,
-  );
+  await mapInSlices(fragments, addFragment, yieldIfDue, 1);
   legs.sort((first, second) => getPosition(first) - getPosition(second));
   const ownLegs = legs.filter((leg) => !isUnrelatedLeg(leg, legs));
   inferReturnRoute(ownLegs);

@@ -3,7 +3,7 @@ import { minBy, uniqWith } from 'es-toolkit/array';
 import { findValue } from '@/lib/find-value';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import { measureOverlap } from '../layout/row';
-import { filterFacts, getRow, type Fact, type Side } from './fact';
+import { filterFacts, getRow, getStop, type Fact, type Side } from './fact';
 import { isSameStop, mergeStops, type Stop } from './stops';
 
 export interface LegEnd {
@@ -26,12 +26,7 @@ const STOP_ROW_OFFSETS = [0, 1, -1, 2, -2, 3, -3];
 const MAX_DATE_ROW_OFFSET = 14;
 export const MAX_STOP_ROW_OFFSET = 3;
 
-const getStop = (fact: Fact | undefined) => fact?.stops?.[0];
-
-export function hasSameStop(first: Fact, second: Fact): boolean {
-  const [firstStop, secondStop] = [getStop(first), getStop(second)];
-  return Boolean(firstStop && secondStop && isSameStop(firstStop, secondStop));
-}
+const hasSameStop = (first: Fact, second: Fact) => isSameStop(getStop(first), getStop(second));
 
 /** Labels decide. Without them the start comes first or, in two columns, stands on the left. */
 function assignSides(facts: Fact[]): FactPair {
@@ -65,8 +60,10 @@ export function listDistinctTimes(facts: Fact[]): Fact[] {
 
 /** On one side of a leg, the name below an airport's code is that airport's. */
 function isCaption(name: Fact, code: Fact): boolean {
-  const isBelow = Boolean(name.side) && name.side === code.side && getRow(name) === getRow(code) + 1;
-  return isBelow && Boolean(getStop(code)?.code) && !getStop(name)?.code;
+  const isOneSide = name.side === code.side && (name.side !== undefined || code.token.cell.row.length === 1);
+  return (
+    isOneSide && getRow(name) === getRow(code) + 1 && Boolean(getStop(code)?.code) && !getStop(name)?.code
+  );
 }
 
 /** Merges the certain stops that are one place under several names. */
@@ -147,7 +144,7 @@ function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
   const alignedStops = listAlignedStops(facts, times).filter((pair) => !contradictsLabel(pair));
   const isKnown = (stop: Stop | undefined) => stop?.isRecognized || stop?.airport;
   const isAmong = (stops: (Stop | undefined)[]) => (stop: Stop | undefined) =>
-    stops.some((other) => stop && other && isSameStop(stop, other));
+    stops.some((other) => isSameStop(stop, other));
   const mayBeAirport = (stop: Stop) =>
     stop.candidates.length > 0 ||
     facts.some(
@@ -185,14 +182,8 @@ function chooseStops(facts: Fact[], times: FactPair): (Stop | undefined)[] {
   const allStops = facts.flatMap((fact) =>
     fact.isTentative && !getStop(fact)?.code ? [] : (fact.stops ?? []),
   );
-  return stops.map(
-    (stop) =>
-      stop &&
-      allStops.reduce(
-        (merged, other) => (isSameStop(merged, other) ? mergeStops(merged, other) : merged),
-        stop,
-      ),
-  );
+  const absorbStop = (stop: Stop, other: Stop) => (isSameStop(stop, other) ? mergeStops(stop, other) : stop);
+  return stops.map((stop) => stop && allStops.reduce(absorbStop, stop));
 }
 
 function chooseDates(facts: Fact[], [departure, arrival]: FactPair): FactPair {

@@ -1,6 +1,6 @@
 import { findValue } from '@/lib/find-value';
 import { listWordRoles } from '../languages/label-roles';
-import { hasConcept } from '../languages/vocabulary';
+import { hasConcept, listCounts } from '../languages/vocabulary';
 import { getTrailingLabel } from '../tokens/apply-label';
 import { hasLooseLabel, hasRole, SCHEDULE_ROLES, WEAK_PHASE_ROLES, type Token } from '../tokens/token';
 import { findAirlineDesignator, findAirlineName } from './airlines';
@@ -72,7 +72,8 @@ export function readGroundNumber(token: Token): ServiceNumber | undefined {
   const { cell, start, end } = token;
   // A transfer names the flight that it meets.
   const isFlight = hasConcept(token.label, 'flightTopic') && readFlightNumber(token)?.value.includes(' ');
-  if (token.kind !== 'text' || !/\d/.test(token.text) || isFlight) return undefined;
+  const isCount = listCounts(cell.words, 'guestCount')[0]?.start === start;
+  if (token.kind !== 'text' || !/\d/.test(token.text) || isFlight || isCount) return undefined;
   const category =
     mayHoldNumber(token) || hasLooseLabel(token)
       ? cell.words.find(

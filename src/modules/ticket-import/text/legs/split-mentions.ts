@@ -15,7 +15,7 @@ const MAX_UNLABELLED_DAY_COUNT = 3;
 const MAX_TRANSFER_MINUTE_COUNT = 12 * 60;
 
 const isSameRoute = (first: Stop[], second: Stop[]) =>
-  first.every((stop, index) => second[index] && isSameStop(stop, second[index]));
+  first.every((stop, index) => isSameStop(stop, second[index]));
 const hasRepeatedSide = (facts: Fact[]) =>
   facts.length > 2 || (facts[0]?.side !== undefined && facts[0].side === facts[1]?.side);
 

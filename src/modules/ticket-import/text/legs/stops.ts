@@ -50,7 +50,8 @@ export function splitTerminal(text: string): { text: string; terminal?: string }
   };
 }
 
-export function isSameStop(first: Stop, second: Stop): boolean {
+export function isSameStop(first: Stop | undefined, second: Stop | undefined): boolean {
+  if (!first || !second) return false;
   if (first.code && second.code) return first.code === second.code;
   const listLikely = ({ candidates }: Stop) =>
     candidates.filter(({ isMajor }) => isMajor || !candidates.some((other) => other.isMajor));
@@ -74,11 +75,12 @@ export function mergeStops(first: Stop, second: Stop): Stop {
   return { ...(!first.code && isMoreExact ? second : first), terminal: first.terminal ?? second.terminal };
 }
 
-export function createStopReaders(
+export function createStopReader(
   { cells, vocabulary }: Passage,
+  isFlight: boolean,
   matcher: AirportMatcher,
   cities: CityResolver,
-): Record<'readAirport' | 'readStation', ReadStop> {
+): ReadStop {
   const documentWords = new Set<string>();
   cells.forEach(({ words }) => words.forEach(({ text }) => documentWords.add(text)));
 
@@ -157,5 +159,5 @@ export function createStopReaders(
     return { name, englishName: translateCityNames(name), candidates: [], isRecognized };
   }
 
-  return { readAirport: memoize(readAirport), readStation: memoize(readStation) };
+  return memoize(isFlight ? readAirport : readStation);
 }

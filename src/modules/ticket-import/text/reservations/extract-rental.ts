@@ -10,7 +10,7 @@ import {
 } from '../fields/names';
 import type { LabelRole } from '../languages/language-table';
 import { includesConcept } from '../languages/vocabulary';
-import { hasRole, listColumnCells, listValues, type Passage, type Token } from '../tokens/token';
+import { hasRole, listColumnCells, listTexts, type Passage, type Token } from '../tokens/token';
 import { isAddressCell, isAddressText, readAddress } from '../fields/address';
 import type { Reservation } from './extract-reservations';
 import { findPeriod, type PeriodRoles } from './period';
@@ -51,13 +51,10 @@ function findBranch(
 
 export function extractRental(passage: Passage): Reservation {
   const { start, end, startToken, endToken } = findPeriod(passage, RENTAL_ROLES);
-  const vehicleTexts = [
-    ...listTextsBefore(passage, 'afterVehicle'),
-    ...listValues(passage, 'vehicle').map(({ text }) => text),
-  ];
+  const vehicleTexts = [...listTextsBefore(passage, 'afterVehicle'), ...listTexts(passage, 'vehicle')];
   // "Pick-up and return location" has the role of neither.
-  const commonName = findValue(listValues(passage, 'date', 'venue', 'stop'), ({ text, token }) =>
-    token.kind === 'text' ? readWholeName(text, passage.vocabulary) : undefined,
+  const commonName = findValue(listTexts(passage, 'date', 'venue', 'stop'), (text) =>
+    readWholeName(text, passage.vocabulary),
   );
   const commonPlace = placeInputSchema.safeParse({ name: commonName }).data;
   const place = findBranch(passage, RENTAL_ROLES.start, startToken);

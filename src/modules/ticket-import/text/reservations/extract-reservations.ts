@@ -13,14 +13,15 @@ import {
   findPin,
   findShortValue,
 } from '../fields/details';
-import { isSameName, listTextsAfter, readFreeText, readLeadingName, readWholeName } from '../fields/names';
+import { isSameName, listNamesAfter, readFreeText, readWholeName } from '../fields/names';
 import { findTravellers, listNumbersBefore } from '../fields/travellers';
-import { hasConcept, includesConcept } from '../languages/vocabulary';
+import { hasConcept, includesConcept, isUnknownWord } from '../languages/vocabulary';
 import {
   CODE_ROLES,
   hasRole,
   isDateOrTime,
   listColumnCells,
+  listTexts,
   listValues,
   takeOpening,
   type Cell,
@@ -28,13 +29,12 @@ import {
   type Token,
 } from '../tokens/token';
 import { extractRental } from './extract-rental';
-import { findNameAboveDate } from './name-above-date';
+import { findNameAboveDate, readBrandName, readNameCell } from './name-lines';
 import { findAppointment, findOvernightWindow, findPeriod, type PeriodRoles } from './period';
-import { findVenue, readBrandName, readNameCell, type VenueOptions } from './venue';
+import { findVenue, type NameClues } from './venue';
 
 export type Reservation = Omit<ExtractedBooking, 'passengers' | 'barcodes'>;
 export type ReservationType = keyof typeof EXTRACTORS;
-type NameClues = Omit<VenueOptions, 'nameConcept'>;
 
 export const STAY_ROLES: PeriodRoles = {
   start: ['checkIn', 'arrival', 'start'],
@@ -42,7 +42,7 @@ export const STAY_ROLES: PeriodRoles = {
 };
 
 const STAY_NAME_ROW_COUNT = 12;
-const TABLE_NAME_ROW_COUNT = 3;
+const TITLE_ROW_COUNT = 3;
 /** The start of an address, up to the comma after its street and number. */
 const STREET_PATTERN = /^(?=[^,]{5})\D{0,60}\d[^,]{0,60}(?=,)/;
 /** As in "2 x Standing" and "3D". */
@@ -67,12 +67,7 @@ function extractStay(passage: Passage, clues: NameClues): Reservation {
   const [checkInTime, checkOutTime] = findOvernightWindow(passage);
   start.time ??= checkInTime;
   end.time ??= checkOutTime;
-  const { name, isAmbiguous } = findNameAboveDate(
-    passage,
-    startToken,
-    STAY_NAME_ROW_COUNT,
-    clues.excludedNames,
-  );
+  const name = findNameAboveDate(passage, startToken, STAY_NAME_ROW_COUNT, clues.guestNames);
   // A single word is as likely the booking site's logo.
   const listingTitle = findListingTitle(passage) ?? (name?.includes(' ') ? name : undefined);
   const place =
@@ -90,7 +85,6 @@ function extractStay(passage: Passage, clues: NameClues): Reservation {
     end,
     typeSpecificFields: { room, phone: findPhone(passage) },
     accessDetails: findAccessDetails(passage),
-    needsDetails: (isAmbiguous && !place) || undefined,
   };
 }
 
@@ -110,39 +104,50 @@ function findNameBesideDate({ cell }: Token, { vocabulary }: Passage): string | 
 
 /** Lists the names in a heading above an event's date, before it in a table's row, and then on any line above it. */
 function listTitlesNearDate({ cell, label }: Token, { vocabulary }: Passage): string[] {
+  const readName = (other: Cell) => readNameCell(other, vocabulary);
   // A title may have a colon, which elsewhere ends a label.
   const isTitle = ({ isHeading, text, tokens, words }: Cell) =>
-    isHeading &&
-    text.includes(': ') &&
+    /: [^a-zа-я]/.test(text) &&
+    (isHeading ||
+      (!label?.hasColon &&
+        words.length > 2 &&
+        words.some((word) => isUnknownWord(word) && text.includes(':', word.end)))) &&
     !tokens.some(isDateOrTime) &&
-    !includesConcept(words, 'other', 'event', 'venue', ...CODE_ROLES);
-  const readTitle = (other: Cell) =>
-    isTitle(other) ? readFreeText(other.text) : readNameCell(other, vocabulary);
-  const cellsAbove = listColumnCells(cell.row[0] ?? cell, 'above', 3);
+    !includesConcept(words, 'other', 'event', 'venue', 'code', 'orderCode');
+  const readTitle = (other: Cell) => (isTitle(other) ? readFreeText(other.text) : readName(other));
+  const cellsAbove = listColumnCells(cell.row[0] ?? cell, 'above', 2 * TITLE_ROW_COUNT)
+    .filter(({ tokens }) => !tokens.some((token) => hasConcept(token.label, 'identifier')))
+    .slice(0, TITLE_ROW_COUNT)
+    // A subject is a sentence, and a row of words is a menu.
+    .filter(
+      ({ pageIndex, row }) => pageIndex >= 0 && (row.length <= 2 || row.some(({ text }) => /\d/.test(text))),
+    );
   const cellsBefore = label && cell.row.length > 2 ? cell.row.slice(0, cell.row.indexOf(cell)) : [];
   return compact([
     ...cellsAbove.filter(({ isHeading }) => isHeading).map(readTitle),
     ...cellsBefore
       .filter(({ tokens }) => !hasRole(tokens[0]?.label, ['passenger', ...CODE_ROLES]))
       .map(({ text }) => readBrandName(text, vocabulary)),
+    ...cellsAbove.map(readName),
     ...cellsAbove.map(readTitle),
   ]).filter((name) => !QUANTITY_OR_FORMAT_PATTERN.test(name));
 }
 
+/** Returns the title after a label or a phrase such as "tickets for". */
+export function findStatedTitle(passage: Passage): string | undefined {
+  return findValue(listTexts(passage, 'event'), readFreeText) ?? listNamesAfter(passage, 'beforeTitle')[0];
+}
+
 function extractEvent(passage: Passage, clues: NameClues): Reservation {
-  const { vocabulary } = passage;
   const { start, end, startToken } = findAppointment(passage);
-  const statedTitle =
-    findValue(listValues(passage, 'event'), ({ text, token }) =>
-      token.kind === 'text' ? readFreeText(text) : undefined,
-    ) ?? findValue(listTextsAfter(passage, 'beforeTitle'), (text) => readLeadingName(text, vocabulary));
+  const statedTitle = findStatedTitle(passage);
   const place = findVenue(passage, {
     ...clues,
     nameConcept: 'hallName',
     fallbackName: startToken && findNameBesideDate(startToken, passage),
   });
   const isOtherName = (name: string) =>
-    Boolean(place && isSameName(name, place.name)) || clues.excludedNames.includes(name);
+    Boolean(place && isSameName(name, place.name)) || clues.guestNames.includes(name);
   const printedTitle =
     startToken && listTitlesNearDate(startToken, passage).find((name) => !isOtherName(name));
   return {
@@ -153,42 +158,22 @@ function extractEvent(passage: Passage, clues: NameClues): Reservation {
       row: findShortValue(passage, 'row') ?? listNumbersBefore(passage, 'row')[0]?.text,
       entrance: findShortValue(passage, 'entrance', 'gate'),
     },
-    needsDetails: !(statedTitle ?? printedTitle ?? place) || undefined,
   };
 }
 
 function extractTable(passage: Passage, clues: NameClues): Reservation {
   const { start, end, startToken } = findAppointment(passage);
-  const { name, isAmbiguous } = findNameAboveDate(
-    passage,
-    startToken,
-    TABLE_NAME_ROW_COUNT,
-    clues.excludedNames,
-  );
-  // Two unknown words that are printed only directly above the date are as likely the guest's name.
-  const words = passage.vocabulary.splitWords(name ?? '');
-  const mayBeGuest =
-    words.length === 2 &&
-    words.every(({ concepts }) => concepts.length === 0) &&
-    clues.excludedNames.length === 0 &&
-    name !== clues.senderName &&
-    name === startToken?.cell.above?.text &&
-    passage.cells.filter(({ text }) => name && text.includes(name)).length === 1;
-  const place = findVenue(passage, {
-    ...clues,
-    nameConcept: 'restaurantName',
-    fallbackName: mayBeGuest ? undefined : name,
-  });
+  const fallbackName = findNameAboveDate(passage, startToken, TITLE_ROW_COUNT, clues.guestNames);
+  const place = findVenue(passage, { ...clues, nameConcept: 'restaurantName', fallbackName });
   return {
     title: readFreeText(place?.name),
     start: { ...start, place },
     end,
     typeSpecificFields: {
       guestCount: findCount(passage, 'guestCount')?.toString(),
-      reservationName: clues.excludedNames[0],
+      reservationName: clues.guestNames[0],
       phone: findPhone(passage),
     },
-    needsDetails: ((isAmbiguous || mayBeGuest) && !place) || undefined,
   };
 }
 
@@ -216,12 +201,8 @@ export async function extractReservation(
     cancellationDeadline: findCancellationDeadline(passage),
   };
   await yieldIfDue();
-  const excludedNames = compact(passengers.map(({ name }) => name));
-  return {
-    type,
-    ...details,
-    passengers,
-    barcodes: [],
-    ...EXTRACTORS[type](passage, { senderName, excludedNames }),
-  };
+  const guestNames = compact(passengers.map(({ name }) => name));
+  const reservation = EXTRACTORS[type](passage, { senderName, guestNames });
+  const needsDetails = !(reservation.title ?? reservation.start.place) || undefined;
+  return { type, ...details, passengers, barcodes: [], ...reservation, needsDetails };
 }

@@ -5,8 +5,9 @@ import type { LabelRole } from '../languages/language-table';
 import { hasConcept, includesConcept } from '../languages/vocabulary';
 import {
   hasRole,
-  isScheduleValue,
   listColumnCells,
+  listScheduleValues,
+  listTokens,
   MAX_CANDIDATE_COUNT,
   WEAK_PHASE_ROLES,
   type Passage,
@@ -22,8 +23,6 @@ const MAX_TIME_ROW_DISTANCE = 4;
 /** Quiet hours end earlier. */
 const EARLIEST_CHECK_OUT_TIME = '09:30';
 
-const listScheduleValues = ({ tokens }: Passage, kind: Token['kind']) =>
-  tokens.filter((token) => token.kind === kind && isScheduleValue(token));
 const filterByPhase = (tokens: Token[], roles: LabelRole[]) =>
   roles.flatMap((role) => tokens.filter(({ phase }) => phase?.role === role));
 /** The German "ab" marks a departure in a timetable, and means "from" elsewhere. */
@@ -39,17 +38,12 @@ function findDatesAboveLabels({ tokens }: Passage, roles: PeriodRoles): (Token |
         hasRole(token.label, sideRoles) &&
         token.cell.tokens.every((other) => other === token || other.kind === 'time'),
     );
-    return (
-      label &&
-      listColumnCells(label.cell, 'above', 3)
-        .flatMap((cell) => cell.tokens)
-        .find(({ kind }) => kind === 'date')
-    );
+    return label && listTokens(listColumnCells(label.cell, 'above', 3)).find(({ kind }) => kind === 'date');
   });
 }
 
 function findPeriodDates(passage: Passage, roles: PeriodRoles): (Token | undefined)[] {
-  const dates = listScheduleValues(passage, 'date');
+  const dates = listScheduleValues(passage.tokens, 'date');
   const labelledDates = [filterByPhase(dates, roles.start)[0], filterByPhase(dates, roles.end)[0]];
   const otherDates = dates.filter((date) => hasNoPhase(date) || hasRole(date.phase, roles.start));
   const distinctDates = uniqBy(otherDates, ({ value }) => value);
@@ -76,7 +70,7 @@ function findPeriodDates(passage: Passage, roles: PeriodRoles): (Token | undefin
 /** Reads when a stay or rental starts and ends. Of a window such as "07:00 – 11:00", a start takes the first time and an end the last. */
 export function findPeriod(passage: Passage, roles: PeriodRoles): Period {
   const [startToken, endToken] = findPeriodDates(passage, roles);
-  const times = listScheduleValues(passage, 'time');
+  const times = listScheduleValues(passage.tokens, 'time');
   function listWindow(date: Token | undefined, sideRoles: LabelRole[]): Token[] {
     const isCaptioned = !date || hasNoPhase(date) || hasRole(date.phase, sideRoles);
     const otherDate = date === startToken ? endToken : startToken;
@@ -149,8 +143,8 @@ function hasAlternative(token: Token): boolean {
 /** Reads the date and time of an event or a table. */
 export function findAppointment(passage: Passage): Period {
   const isStart = ({ phase }: Token) => !hasRole(phase, ['end', 'limit', 'boarding']);
-  const times = listScheduleValues(passage, 'time');
-  const dates = listScheduleValues(passage, 'date').filter(isStart);
+  const times = listScheduleValues(passage.tokens, 'time');
+  const dates = listScheduleValues(passage.tokens, 'date').filter(isStart);
   const measureRowDistance = (first: Token, second: Token) =>
     Math.abs(first.cell.rowIndex - second.cell.rowIndex);
   const startTimeRows = new Set(times.filter(isStart).map(({ cell }) => cell.rowIndex));

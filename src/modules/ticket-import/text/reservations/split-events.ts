@@ -3,7 +3,7 @@ import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
 import {
   createPassage,
   hasRole,
-  isScheduleValue,
+  listScheduleValues,
   MAX_CANDIDATE_COUNT,
   type Passage,
   type Token,
@@ -29,19 +29,13 @@ export async function splitEvents(passage: Passage, yieldIfDue: YieldIfDue): Pro
     ?.cell.rowIndex;
   const endRow = totalRow ?? (first.label ? Infinity : firstRow);
   const isAlike = (token: Token) =>
-    token.kind === 'date' &&
-    isScheduleValue(token) &&
     token.cell.rowIndex >= firstRow &&
     token.cell.rowIndex < endRow &&
     describeLayout(token) === describeLayout(first);
-  const timeRows = new Set(
-    tokens
-      .filter((token) => token.kind === 'time' && isScheduleValue(token))
-      .map(({ cell }) => cell.rowIndex),
-  );
+  const timeRows = new Set(listScheduleValues(tokens, 'time').map(({ cell }) => cell.rowIndex));
   const hasTime = ({ cell }: Token) => timeRows.has(cell.rowIndex) || timeRows.has(cell.rowIndex + 1);
   // A payment's date is printed alike too, but is earlier.
-  const dates = tokens.filter(
+  const dates = listScheduleValues(tokens, 'date').filter(
     (token) =>
       isAlike(token) &&
       hasTime(token) &&

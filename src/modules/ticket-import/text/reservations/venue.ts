@@ -1,93 +1,46 @@
-import { compact, takeRightWhile, uniqWith } from 'es-toolkit/array';
-import { findValue } from '@/lib/find-value';
+import { compact, partition, takeRightWhile, uniqWith } from 'es-toolkit/array';
 import { isPassengerTitle } from '@/lib/passenger-titles';
 import { MAX_PLACE_NAME_LENGTH, placeInputSchema, type PlaceInput } from '../../../places/place';
+import { isAddressCell, isAddressText, readAddress } from '../fields/address';
 import {
   isSameName,
-  listTextsAfter,
+  listNamesAfter,
   listTextsBefore,
   readFreeText,
   readLeadingName,
   readTrailingName,
   readWholeName,
 } from '../fields/names';
-import { isLabelWord } from '../languages/label-roles';
-import { hasConcept, includesConcept, type Vocabulary, type Word } from '../languages/vocabulary';
-import { isScheduleValue, listColumnCells, listValues, type Cell, type Passage } from '../tokens/token';
-import { isAddressCell, isAddressText, readAddress } from '../fields/address';
+import { hasConcept, includesConcept, isUnknownWord, type Word } from '../languages/vocabulary';
+import { listColumnCells, listScheduleValues, listValues, type Cell, type Passage } from '../tokens/token';
+import { listRepeatedNames, readBrandName, readNameCell } from './name-lines';
 
-export interface VenueOptions {
-  nameConcept: 'lodgingName' | 'restaurantName' | 'hallName';
-  /** Guests and titles, which also stand above addresses. */
-  excludedNames: string[];
+export interface NameClues {
+  guestNames: string[];
   senderName?: string;
+}
+
+interface VenueOptions extends NameClues {
+  nameConcept: 'lodgingName' | 'restaurantName' | 'hallName';
   /** Used when nothing else names the venue. */
   fallbackName?: string;
 }
 
-const MAX_BRAND_WORD_COUNT = 9;
 const MAX_NAME_COUNT = 10;
-const MAX_GREETING_LENGTH = 14;
 const MAX_FOOTER_ROW_DISTANCE = 3;
-
-/** A brand may start with a lower-case letter or a digit. */
-export function readBrandName(text: string, { splitWords }: Vocabulary): string | undefined {
-  const words = splitWords(text);
-  // "My Story Hotel" has a word of prose, and "Your Hotel" nothing else.
-  const isTitled =
-    text !== text.toUpperCase() &&
-    words.every((word) => word.isCapitalized || word.isNumber) &&
-    includesConcept(words, 'lodgingName', 'restaurantName', 'hallName') &&
-    words.some(({ concepts }) => concepts.length === 0) &&
-    !hasConcept(words[0], 'filler');
-  // "Cruise with Wine Tasting" is a title too.
-  const isProseWord = (word: Word, index: number) =>
-    hasConcept(word, 'prose') &&
-    (word.isCapitalized ||
-      words.some((other) => other !== word && !other.isCapitalized) ||
-      index < 2 ||
-      word === words.at(-1));
-  // As in "2 Guests, Terrace".
-  const isQuantity = words[0]?.isNumber && hasConcept(words[1], 'guestCount', 'nights', 'room', 'ticketCode');
-  // As in "Where to meet" and "The museum".
-  const isCaption = words.every((word, index) =>
-    index === 0 ? isLabelWord(word) : !word.isCapitalized && !word.isNumber,
-  );
-  const isBrand =
-    !isQuantity &&
-    !isCaption &&
-    words.length <= MAX_BRAND_WORD_COUNT &&
-    text !== text.toLowerCase() &&
-    !isPassengerTitle(words[0]?.text ?? '') &&
-    !includesConcept(words, 'legalForm', 'code', 'policy') &&
-    !hasConcept(words[0], 'action') &&
-    !/[_{}?]/.test(text) &&
-    (isTitled || !words.some(isProseWord)) &&
-    words.some((word) => !word.isNumber && !isLabelWord(word));
-  return isBrand ? readFreeText(text) : undefined;
-}
-
-/** Reads a cell that holds a name and no label or value. */
-export function readNameCell(cell: Cell | undefined, vocabulary: Vocabulary): string | undefined {
-  const isPlain = cell?.tokens.every(
-    ({ kind, label }) =>
-      kind === 'text' && (!label || hasConcept(label, 'venue', 'event', 'name', 'code', 'orderCode')),
-  );
-  return cell && isPlain && !isAddressCell(cell, vocabulary)
-    ? readBrandName(cell.text, vocabulary)
-    : undefined;
-}
 
 /** Lists the names that have a word such as "Hotel", as a cell or a part of one. */
 function listKeywordNames(
   { cells, tokens, vocabulary }: Passage,
   concept: VenueOptions['nameConcept'],
 ): string[] {
-  const lastDateRow =
-    tokens.findLast((token) => token.kind === 'date' && isScheduleValue(token))?.cell.rowIndex ?? Infinity;
-  return cells.flatMap((cell) => {
+  const dates = listScheduleValues(tokens, 'date');
+  const lastDateRow = dates.some(({ cell }) => !cell.isProse) ? (dates.at(-1)?.cell.rowIndex ?? 0) : Infinity;
+  // A subject may name only the chain, so it comes last.
+  const orderedCells = partition(cells, ({ pageIndex }) => pageIndex >= 0).flat();
+  return orderedCells.flatMap((cell) => {
     if (!includesConcept(cell.words, concept) || cell.tokens.some(({ kind }) => kind === 'price')) return [];
-    // Below the dates, an advertised hotel is as likely, unless an address follows.
+    // Below the dates, an advertised hotel is as likely, unless an address follows or it signs a letter.
     const hasAddress = [cell, ...listColumnCells(cell, 'below', 2)].some((other) =>
       isAddressCell(other, vocabulary),
     );
@@ -95,16 +48,11 @@ function listKeywordNames(
     const parts = cell.tokens.flatMap(({ kind, text, label }) =>
       kind === 'text' && label?.role !== 'room' ? text.split(/ [-–@] |, | at /i) : [],
     );
-    return compact(
-      parts.map(
-        (part) =>
-          readWholeName(part, vocabulary) ??
-          (hasConcept(vocabulary.splitWords(part)[0], concept) && concept === 'hallName' && !cell.isProse
-            ? part
-            : undefined) ??
-          (cell.pageIndex < 0 ? readTrailingName(part, vocabulary) : undefined),
-      ),
-    ).filter((name) => {
+    const readName = cell.pageIndex < 0 ? readTrailingName : readWholeName;
+    const isHall = (part: string) =>
+      concept === 'hallName' && !cell.isProse && hasConcept(vocabulary.splitWords(part)[0], concept);
+    const names = parts.flatMap((part) => (isHall(part) ? part : (readName(part, vocabulary) ?? [])));
+    return names.filter((name) => {
       const words = vocabulary.splitWords(name);
       return (
         includesConcept(words, concept) &&
@@ -118,11 +66,14 @@ function listKeywordNames(
 
 /** Lists the names inside sentences that have a word such as "Hotel", or follow it. */
 function listSentenceNames({ cells, vocabulary }: Passage, concept: VenueOptions['nameConcept']): string[] {
-  const isNameWord = (word: Word) => word.isCapitalized && word.concepts.length === 0;
+  const isNameWord = (word: Word) => word.isCapitalized && isUnknownWord(word);
   return cells
     .filter(
       ({ isProse, isSmallPrint, text, words }) =>
-        isProse && !isSmallPrint && !text.includes('?') && includesConcept(words, concept),
+        (isProse || hasConcept(words[0], 'prose')) &&
+        !isSmallPrint &&
+        !text.includes('?') &&
+        includesConcept(words, concept),
     )
     .slice(0, MAX_NAME_COUNT)
     .flatMap(({ text, words, tokens }) => {
@@ -191,33 +142,24 @@ function listNamesBeforeAddress({ cells, vocabulary }: Passage, addressCell: Cel
   });
 }
 
-/** Lists the names that are a line of their own above the dates, and occur in a sentence too. */
-function listRepeatedNames({ cells, tokens, vocabulary }: Passage): string[] {
-  const lastDate = tokens.findLast((token) => token.kind === 'date' && isScheduleValue(token));
-  const sentences = cells
-    .filter(({ isProse, pageIndex }) => isProse || pageIndex < 0)
-    .map(({ text }) => text)
-    .join('\n');
-  return cells.slice(0, lastDate ? cells.indexOf(lastDate.cell) : 0).flatMap((cell) => {
-    const name =
-      cell.words.length > 1 &&
-      cell.pageIndex >= 0 &&
-      !cell.isProse &&
-      !cell.text.includes('.') &&
-      readNameCell(cell, vocabulary) &&
-      readWholeName(cell.text, vocabulary);
-    const offset = name ? sentences.indexOf(name) : -1;
-    // A greeting starts its line with the guest's name.
-    return name && offset - sentences.lastIndexOf('\n', offset) > MAX_GREETING_LENGTH ? name : [];
-  });
+/** Finds the address that follows `name` in its line, or else below it. */
+function findAddressAfter({ cells, vocabulary }: Passage, name: string, { nameConcept }: VenueOptions) {
+  const nameCells = cells.filter(({ text }) => text.includes(name));
+  const line = nameCells
+    .map(({ text }) => text.split(`${name}, `)[1] ?? '')
+    .find((rest) => isAddressText(rest, vocabulary));
+  const cell = nameCells
+    .flatMap((nameCell) => listColumnCells(nameCell, 'below', nameConcept === 'lodgingName' ? 2 : 6))
+    .find((other) => isAddressCell(other, vocabulary));
+  return line?.replace(/\.$/, '') ?? (cell && readAddress(cell.text, cell, vocabulary));
 }
 
 /** Finds the hotel, restaurant or hall: by its label, a sentence, the address below it, or a word in its name. */
 export function findVenue(passage: Passage, options: VenueOptions): PlaceInput | undefined {
-  const { nameConcept, excludedNames, senderName = '' } = options;
+  const { nameConcept, guestNames, senderName = '' } = options;
   const { cells, vocabulary } = passage;
   const labelledAddress = findLabelledAddress(passage, options);
-  const isAllowed = (name: string) => !excludedNames.some((other) => isSameName(other, name));
+  const isAllowed = (name: string) => !guestNames.some((other) => isSameName(other, name));
   // As in "Accommodation: Double room".
   const describesRoom = (words: Word[]) =>
     nameConcept === 'lodgingName' &&
@@ -238,18 +180,18 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
   const subjectNames = compact(
     listTextsBefore(passage, 'afterVenue').map((text) => readTrailingName(text, vocabulary)),
   );
-  const phraseNames = compact(
-    listTextsAfter(passage, 'beforeVenue').map((text) =>
-      readLeadingName(text.split(/, | [-–] /)[0] ?? '', vocabulary),
-    ),
-  );
+  const phraseNames = listNamesAfter(passage, 'beforeVenue');
   const namesAboveAddress = listNamesBeforeAddress(passage, labelledAddress?.token.cell).filter(isAllowed);
   // The sender may be the venue or a booking site.
   const senderNames = compact([
     senderName,
-    ...listTextsAfter(passage, 'beforeCompany').map((text) => readLeadingName(text, vocabulary)),
+    ...listNamesAfter(passage, 'beforeCompany'),
+    ...listNamesAfter(passage, 'beforeName'),
   ]).filter(isAllowed);
-  const clues = [phraseNames, namesAboveAddress, keywordNames, senderNames];
+  const repeatedNames = (nameConcept === 'hallName' ? [] : listRepeatedNames(passage)).filter(
+    (name) => isAllowed(name) && !labelledAddress?.address.includes(name),
+  );
+  const clues = [phraseNames, namesAboveAddress, keywordNames, senderNames, repeatedNames];
   const sentenceNames = uniqWith(listSentenceNames(passage, nameConcept).filter(isAllowed), isSameName);
   const isInSubject = (name: string) =>
     cells.some(({ pageIndex, text }) => pageIndex < 0 && text.includes(name));
@@ -261,17 +203,10 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
     // "Your booking in Porto" and "Hotel Porto Mar" confirm each other, and the second is the name.
     [...namesAboveAddress, ...keywordNames, ...phraseNames].find(isConfirmed) ??
     phraseNames[0] ??
-    namesAboveAddress.find(
-      (other) => nameConcept !== 'hallName' && other !== senderName && isInSubject(other),
-    ) ??
     (keywordNames.length === 1 ? keywordNames[0] : undefined) ??
     namesAboveAddress[0] ??
     (sentenceNames.length === 1 ? sentenceNames[0] : undefined) ??
-    (nameConcept === 'hallName'
-      ? options.fallbackName
-      : listRepeatedNames(passage).find(
-          (other) => isAllowed(other) && !labelledAddress?.address.includes(other),
-        )) ??
+    (nameConcept === 'hallName' ? options.fallbackName : repeatedNames[0]) ??
     senderNames.find(
       (other) =>
         readBrandName(other, vocabulary) &&
@@ -280,20 +215,18 @@ export function findVenue(passage: Passage, options: VenueOptions): PlaceInput |
     ) ??
     options.fallbackName;
 
-  const nameCells = name ? cells.filter(({ text }) => text.includes(name)) : [];
-  const address =
+  const findAddress = (nameText?: string) =>
     labelledAddress?.address ??
-    (addressParts.join(', ') || undefined) ??
-    findValue(nameCells, ({ text }) =>
-      [text.split(`${name}, `)[1]]
-        .find((rest) => rest && isAddressText(rest, vocabulary))
-        ?.replace(/\.$/, ''),
-    ) ??
-    findValue(nameCells, (cell) => {
-      const addressCell = listColumnCells(cell, 'below', nameConcept === 'lodgingName' ? 2 : 6).find(
-        (other) => isAddressCell(other, vocabulary),
-      );
-      return addressCell && readAddress(addressCell.text, addressCell, vocabulary);
-    });
-  return placeInputSchema.safeParse({ name: name ?? address?.slice(0, MAX_PLACE_NAME_LENGTH), address }).data;
+    (addressParts.join(', ') || (nameText && findAddressAfter(passage, nameText, options)));
+  // A chain sends the mail, and names its branch for the town or the street of its address.
+  const isChain = nameConcept === 'lodgingName' && name && senderNames.includes(name);
+  const branch = namesAboveAddress.find(
+    (other) =>
+      isChain &&
+      !isSameName(name, other) &&
+      other.match(/[^\s(),]{4,}/g)?.some((word) => findAddress(other)?.includes(word)),
+  );
+  const address = findAddress(branch ?? name);
+  const fullName = compact([name, branch]).join(' ') || address?.slice(0, MAX_PLACE_NAME_LENGTH);
+  return placeInputSchema.safeParse({ name: fullName, address }).data;
 }

@@ -15,6 +15,7 @@ import {
   hasRole,
   isDateOrTime,
   listColumnCells,
+  listTokens,
   SCHEDULE_ROLES,
   WEAK_PHASE_ROLES,
   type Cell,
@@ -38,7 +39,7 @@ function applyHeading({ label, cells, spansRow }: Heading): void {
   for (const cell of cells) {
     const isInColumn = ({ left }: Cell) =>
       left === cell.left || (left > cell.left && (spansRow || isLabelCell(cell)));
-    const tokens = cell.row.filter(isInColumn).flatMap((other) => other.tokens);
+    const tokens = listTokens(cell.row.filter(isInColumn));
     const kinds = tokens.filter(isDateOrTime).map(({ kind }) => kind);
     const startsOtherPart = tokens.some(
       ({ kind, label: other }) =>
@@ -53,7 +54,7 @@ function applyHeading({ label, cells, spansRow }: Heading): void {
 
 /** A phase runs on through its row, up to the next label of another part. */
 function extendPhase(phase: Label, cell: Cell): void {
-  const tokens = cell.row.slice(cell.row.indexOf(cell) + 1).flatMap((other) => other.tokens);
+  const tokens = listTokens(cell.row.slice(cell.row.indexOf(cell) + 1));
   takeWhile(
     tokens,
     ({ kind, label }) =>
@@ -66,7 +67,9 @@ function extendPhase(phase: Label, cell: Cell): void {
 function bindLabel(label: Label, cell: Cell): Cell[] {
   const { row, below } = cell;
   const right = row[row.indexOf(cell) + 1];
-  if (right && acceptsCell(label, right)) {
+  // In a card of several columns, the names beside "Travellers" are stops.
+  const isInCard = row.length > 2 && cell.above?.row.length === row.length && !isLabelCell(cell.above);
+  if (right && acceptsCell(label, right) && !(isInCard && label.role === 'passenger' && !label.hasColon)) {
     applyLabel(label, right);
     extendPhase(label, cell);
     const continuesValue = (other: Cell) => other.row[0] === other && other.blockIndex === cell.blockIndex;

@@ -2,7 +2,7 @@ import { compact, uniq } from 'es-toolkit/array';
 import { addDays, countDaysBetween, type PlainDate } from '@/lib/plain-date';
 import { isSupportedDate } from '@/lib/validation';
 import { MAX_PAST_DAY_COUNT } from '../../extracted-booking';
-import { hasConcept } from '../languages/vocabulary';
+import { listCounts } from '../languages/vocabulary';
 import {
   hasRole,
   isScheduleValue,
@@ -59,9 +59,7 @@ function detectDateOrders(
     .map((token) => DATE_ORDERS.filter((order) => readDate(token, order)))
     .filter(({ length }) => length === 1);
   if (provenOrders.length > 0) return uniq(provenOrders.flat());
-  const nightCounts = cells.flatMap(({ words }) =>
-    words.filter((word, index) => word.isNumber && hasConcept(words[index + 1], 'nights')),
-  );
+  const nightCounts = cells.flatMap(({ words }) => listCounts(words, 'nights'));
   const [first, second] = numericTokens.filter(isScheduleValue);
   const stayOrders = DATE_ORDERS.filter((order) => {
     const [start, end] = [first, second].map((token) => token && readDate(token, order));

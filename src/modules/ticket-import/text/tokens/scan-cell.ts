@@ -32,13 +32,15 @@ function isProse(text: string, words: Word[]): boolean {
   );
 }
 
-/** A short word before a full stop may be an abbreviation, unless a word such as "The" follows. */
+/** A short word before a full stop may be an abbreviation, unless it is one such as "you", or "The" follows. */
 function listSentenceEnds({ text, words }: Cell): number[] {
   return [...text.matchAll(SENTENCE_END_PATTERN)].flatMap(({ index }) => {
     const textBefore = text.slice(Math.max(0, index - 5), index);
-    const nextWord = words.find(({ start }) => start > index);
+    const nextIndex = words.findIndex(({ start }) => start > index);
     const startsSentence =
-      /[a-zа-я]{3}$/.test(textBefore) && hasConcept(nextWord, 'prose', 'filler', 'origin', 'action');
+      /[a-zа-я]{3}$/.test(textBefore) &&
+      (hasConcept(words[nextIndex - 1], 'prose') ||
+        hasConcept(words[nextIndex], 'prose', 'filler', 'origin', 'action'));
     return startsSentence || UNABBREVIATED_END_PATTERN.test(textBefore) ? index + 1 : [];
   });
 }

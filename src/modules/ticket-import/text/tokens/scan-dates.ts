@@ -128,7 +128,8 @@ function scanNamedDate(text: string, words: Word[], index: number, referenceYear
 
 /** Extends `span` over the weekday before or after it. */
 function attachWeekday(span: Span, text: string, words: Word[]): Span {
-  const isWeekday = (word: Word) => word.weekdays.length > 0 && word.concepts.length === 0;
+  const isWeekday = ({ weekdays, concepts, end }: Word) =>
+    weekdays.length > 0 && (concepts.length === 0 || /[.,]/.test(text.charAt(end)));
   const before = words.findLast((word) => word.end <= span.start && isWeekday(word));
   const after = words.find((word) => word.start >= span.end && isWeekday(word));
   const extend = ({ start, end, weekdays }: Word) => ({

@@ -132,13 +132,11 @@ function isLabelPosition(
   const isPhase = PHASE_ROLES.includes(role);
   // A company's name may precede "booking reference".
   const announcesCode = CODE_ROLES.includes(role) && includesConcept(run, 'identifier') && textAfter === '';
-  if (!next)
-    return (
-      !previous ||
-      announcesCode ||
-      (precedesValue && (isPhase || role === 'date')) ||
-      (startsClause && isPhase)
-    );
+  // As in "€45 per guest" and "2h 10m layover".
+  const isUnit = !precedesValue && !first.isCapitalized && /\d/.test(text.slice(0, first.start));
+  const isTrailingLabel =
+    !previous || (precedesValue && role === 'date') || (isPhase && (precedesValue || startsClause));
+  if (!next) return announcesCode || (isTrailingLabel && !isUnit);
   // After a name, a terminal is part of that name.
   if (role === 'terminal' && previous) return false;
   const hasLetterCode =
@@ -150,9 +148,7 @@ function isLabelPosition(
   if (role === 'departure' || role === 'arrival') return next.isCapitalized;
   // "Pick-up at Faro Airport".
   if (role === 'pickUp' || role === 'dropOff' || role === 'return')
-    return (
-      !previous && run.length === 2 && hasConcept(last, 'filler') && !last.isCapitalized && next.isCapitalized
-    );
+    return !previous && hasConcept(last, 'filler') && !last.isCapitalized && next.isCapitalized;
   if (role === 'company') return run.length > 1 && hasConcept(first, 'company');
   return (
     WEAK_PHASE_ROLES.includes(role) &&
@@ -191,8 +187,6 @@ export function scanLabels(text: string, words: Word[], precedesValue: boolean):
   for (const run of runs) {
     const role = findLabelRole(run);
     if (!role) continue;
-    // "From: Leeds to York".
-    const endsRoute = role === 'destination' && spans.at(-1)?.label?.role === 'origin' && run.length === 1;
     const span = createSpan(text, run, role);
     // In "Vehicle: Seat 600" the keyword is the value.
     const isValue =
@@ -204,7 +198,7 @@ export function scanLabels(text: string, words: Word[], precedesValue: boolean):
           span.start - end === 1 &&
           ['vehicle', 'venue', 'event', 'room', 'address', 'name'].includes(label.role),
       );
-    if (!isValue && (endsRoute || isLabelPosition(text, words, run, role, precedesValue))) addSpan(span);
+    if (!isValue && isLabelPosition(text, words, run, role, precedesValue)) addSpan(span);
   }
   return spans;
 }

@@ -92,16 +92,9 @@ function scanTimes(text: string, words: Word[], dates: Span[], options: ScanOpti
 function scanNoon(words: Word[]): Span[] {
   const index = words.findIndex(({ concepts }) => concepts.includes('noon'));
   const [previous, word] = [words[index - 1], words[index]];
-  return word
-    ? [
-        {
-          kind: 'time',
-          start: previous?.isNumber && previous.text.length === 2 ? previous.start : word.start,
-          end: word.end,
-          value: '12:00',
-        },
-      ]
-    : [];
+  if (!word) return [];
+  const { start } = previous?.isNumber && previous.text.length === 2 ? previous : word;
+  return [{ kind: 'time', start, end: word.end, value: '12:00' }];
 }
 
 function scanCompactTimes(text: string): Span[] {

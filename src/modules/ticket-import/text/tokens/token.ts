@@ -135,6 +135,13 @@ export function isScheduleValue(token: Token): boolean {
   return isDateOrTime(token) && !hasRole(token.phase, INCIDENTAL_ROLES);
 }
 
+export const listScheduleValues = (tokens: Token[], kind: 'date' | 'time', phases?: LabelRole[]) =>
+  tokens.filter(
+    (token) => token.kind === kind && (phases ? hasRole(token.phase, phases) : isScheduleValue(token)),
+  );
+
+export const listTokens = (cells: Cell[]) => cells.flatMap((cell) => cell.tokens);
+
 function groupValuesByRole(tokens: Token[]): ValuesByRole {
   const valuesByRole: ValuesByRole = {};
   for (const token of tokens) {
@@ -154,7 +161,7 @@ function groupValuesByRole(tokens: Token[]): ValuesByRole {
 
 /** The labels of `cells` must be bound already. */
 export function createPassage(cells: Cell[], vocabulary: Vocabulary): Passage {
-  const tokens = cells.flatMap((cell) => cell.tokens);
+  const tokens = listTokens(cells);
   return { cells, tokens, vocabulary, getValuesByRole: once(() => groupValuesByRole(tokens)) };
 }
 
@@ -176,3 +183,7 @@ export function listColumnCells(cell: Cell, direction: 'above' | 'below', count:
 export function listValues({ getValuesByRole }: Passage, ...roles: LabelRole[]): LabelledValue[] {
   return roles.flatMap((role) => getValuesByRole()[role] ?? []);
 }
+
+/** Like `listValues`, for the values that are no date, time or price. */
+export const listTexts = (passage: Passage, ...roles: LabelRole[]) =>
+  listValues(passage, ...roles).flatMap(({ text, token }) => (token.kind === 'text' ? text : []));
