@@ -2,6 +2,7 @@ import { once } from 'es-toolkit/function';
 import type { Services } from '@/services/services';
 import { openDatabaseOnce } from './browser/database';
 import { createDevApi } from './dev-api';
+import { insertSampleTrips } from './seed/sample-trips';
 
 const SEEDED_STORAGE_KEY = 'holdall-dev-seeded';
 
@@ -13,10 +14,7 @@ export const startDevEnvironment = once(async (services: Services) => {
   await openDatabaseOnce();
   if (!localStorage.getItem(SEEDED_STORAGE_KEY)) {
     localStorage.setItem(SEEDED_STORAGE_KEY, 'true');
-    if (LAUNCH_PARAMETERS.get('seed') !== 'none') {
-      const { insertSampleTrips } = await import('./seed/sample-trips');
-      await insertSampleTrips(services);
-    }
+    if (LAUNCH_PARAMETERS.get('seed') !== 'none') await insertSampleTrips(services);
   }
   window.holdallDev = createDevApi(services);
 });

@@ -14,7 +14,7 @@ function acquireTabLock(): Promise<void> {
 }
 
 /** Resolves when this tab may open the database. */
-export const acquireStorage = once(async () => {
+const acquireStorage = once(async () => {
   await acquireTabLock();
   await resetDataIfRequested();
 });

@@ -14,6 +14,10 @@ const SPLIT_MARKERS = {
 const SHARED_MARKERS = {
   zipReader: 'End of central directory not found',
   zipWriter: 'File already exists',
+  emailParser: 'Can not reuse parser',
+  calendarParser: 'invalid ical body',
+  htmlParser: '.write() after done',
+  xmlParser: 'source is not a string',
   graphBuilder: 'Tile graph has',
   tileDecoder: 'unknown feature value',
   placeIndex: 'train_station_entrance',
@@ -35,7 +39,7 @@ function listEvaluatedSources({ source, functions }) {
     .map(({ startOffset, endOffset }) => source.slice(startOffset, endOffset));
 }
 
-test('launch and opening a trip load no airport, barcode, zip, PDF, map or licence code', async ({
+test('launch and opening a trip load no airport, barcode, zip, PDF, ticket, map or licence code', async ({
   app,
   page,
 }) => {

@@ -1,6 +1,7 @@
 import { TextDecoder, getBOMEncoding, normalizeEncoding } from '@exodus/bytes/encoding.js';
 import { sumBy } from 'es-toolkit/math';
 import { mapInSlices, type YieldIfDue } from '@/lib/time-slices';
+import { listZipEntries, readZipEntry } from '@/lib/zip/zip-archive';
 import { ZipError } from '@/lib/zip/zip-error';
 import type { FileReadHandle, FileStore } from '@/services/file-store';
 import { parseGeoJson } from './parse-geojson';
@@ -20,8 +21,6 @@ const FORMAT_PATTERNS = [
   ['geojson', /^\s*[{[][^]*?(?:"type"\s*:\s*"(?:Feature|FeatureCollection|Point)"|"features"\s*:)/],
   ['unsupported', /^\s*(?:<(?!iframe )[?!a-z]+[\s>]|\{|\[\s*[{"\d]|%PDF)|\0/i],
 ] as const;
-
-const loadZipReader = () => import('@/lib/zip/zip-archive');
 
 async function decodeText(bytes: Uint8Array<ArrayBuffer>, yieldIfDue?: YieldIfDue): Promise<string> {
   const label = /^<\?xml[^>]+encoding=["']([\w-]+)/.exec(String.fromCharCode(...bytes.subarray(0, 200)))?.[1];
@@ -52,7 +51,7 @@ function detectFormat(text: string) {
 async function inspectFile(handle: FileReadHandle) {
   const header = await handle.read(0, Math.min(HEADER_LENGTH, handle.sizeBytes));
   const format = detectFormat(await decodeText(header));
-  const entries = format === 'zip' ? await (await loadZipReader()).listZipEntries(handle) : null;
+  const entries = format === 'zip' ? await listZipEntries(handle) : null;
   const placeEntries = [...(entries ?? [])].filter(([name]) =>
     /^(?!__MACOSX).*\.(?:kml|gpx|geojson)$/i.test(name),
   );
@@ -100,7 +99,6 @@ export async function readPlaceFile(
       return requireDecodedNames(await readPlaceText(text, yieldIfDue));
     }
     assertFileSize(sumBy(placeEntries, ({ uncompressedSize }) => uncompressedSize));
-    const { readZipEntry } = await loadZipReader();
     const places: ListedPlace[] = [];
     for (const entry of placeEntries) {
       const text = await decodeText(await readZipEntry(entry, yieldIfDue), yieldIfDue);

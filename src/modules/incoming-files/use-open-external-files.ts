@@ -7,6 +7,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import type { ExternalFile } from '@/services/file-picker';
 import { useServices } from '@/services/services-context';
+import { isPlaceFile } from '../idea-import/read-place-file';
 import { detectTicketFormat } from '../ticket-import/readers/ticket-readers';
 import { describeFileFailures } from '../ticket-import/review/describe-ticket-error';
 import { encodeReceivedFiles, receiveFiles, type ReceivedFile } from './received-file';
@@ -24,18 +25,14 @@ export function useOpenExternalFiles({ expectsBackup = false } = {}): (
   const formatter = useFormatter();
   const services = useServices();
 
-  async function containsPlaces({ path }: ReceivedFile) {
-    const { isPlaceFile } = await import('../idea-import/read-place-file');
-    return isPlaceFile(services.fileStore, path);
-  }
-
   return async (externalFiles) => {
     const slowCopyTimer = setTimeout(() => showToast(t('sharing.import.opening')), SLOW_COPY_THRESHOLD_MS);
     const { files: receivedFiles, failures } = await receiveFiles(services, externalFiles);
     const files: ReceivedFile[] = [];
     const placeFiles: ReceivedFile[] = [];
     for (const file of receivedFiles) {
-      const hasPlaces = !expectsBackup && (await containsPlaces(file).catch(services.reportError));
+      const hasPlaces =
+        !expectsBackup && (await isPlaceFile(services.fileStore, file.path).catch(services.reportError));
       (hasPlaces ? placeFiles : files).push(file);
     }
     // The screen that opens an unreadable file says so.

@@ -18,6 +18,7 @@ import {
   PlaceListError,
 } from '@/modules/idea-import/place-list';
 import { proposeIdeas } from '@/modules/idea-import/propose-ideas';
+import { readPlaceFile } from '@/modules/idea-import/read-place-file';
 import { getReceivedFilePath } from '@/modules/incoming-files/received-file';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import type { Trip } from '@/modules/trips/trip';
@@ -43,10 +44,8 @@ function Review({ trip, fileId }: { trip: Trip; fileId: string }) {
         signal,
         language: locale.language,
         onProgress: setProgress,
-        async readPlaces(yieldIfDue) {
-          const { readPlaceFile } = await import('@/modules/idea-import/read-place-file');
-          return readPlaceFile(services.fileStore, getReceivedFilePath(fileId), yieldIfDue);
-        },
+        readPlaces: (yieldIfDue) =>
+          readPlaceFile(services.fileStore, getReceivedFilePath(fileId), yieldIfDue),
         // A refusal is an expected outcome, and is not reported.
       }).catch((error: unknown) => (error instanceof PlaceListError ? error.reason : Promise.reject(error))),
   });

@@ -9,6 +9,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { PlaceListError } from '@/modules/idea-import/place-list';
 import { proposeIdeas } from '@/modules/idea-import/propose-ideas';
+import { readPlaceText } from '@/modules/idea-import/read-place-file';
 import { receiveFile, receiveText } from '@/modules/incoming-files/received-file';
 import type { Trip } from '@/modules/trips/trip';
 import { useServices } from '@/services/services-context';
@@ -29,7 +30,6 @@ export function IdeaInput({ trip }: { trip: Trip }) {
   }
 
   async function findCertainIdea(line: string) {
-    const { readPlaceText } = await import('@/modules/idea-import/read-place-file');
     try {
       const { proposals } = await proposeIdeas(services, {
         trip,

@@ -11,7 +11,7 @@ import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
 import { filterMissingDocuments } from '@/modules/documents/document-repository';
-import type { TripArchive } from '@/modules/trip-file/archive';
+import { restoreTrips, type TripArchive } from '@/modules/trip-file/archive';
 import { excludeFromBackupOffer } from '@/modules/trip-file/backup-offer';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import { useServices } from '@/services/services-context';
@@ -53,7 +53,6 @@ export function BackupPreview({ archive, entries, choices, transfer, onComplete 
 
   const startRestore = () =>
     runTransfer('importFailed', async (options) => {
-      const { restoreTrips } = await import('@/modules/trip-file/archive');
       const { addedTripIds, receipts, damagedFiles } = await restoreTrips(services, additions, {
         ...options,
         merges,

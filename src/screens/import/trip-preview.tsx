@@ -7,6 +7,7 @@ import { Card } from '@/components/card';
 import { ScreenFooter } from '@/components/layout/screen';
 import { useFormatter } from '@/i18n/locale-provider';
 import { joinTextParts } from '@/lib/text';
+import { importTrip, mergeTrip } from '@/modules/trip-file/archive';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import { acknowledgeFile } from '@/modules/trip-file/merge/merge-trip';
 import { countTripDays } from '@/modules/trips/trip';
@@ -70,7 +71,6 @@ export function TripPreview({ entry, choices, transfer, onComplete }: PreviewPro
 
   const startImport = () =>
     runTransfer('importFailed', async (options) => {
-      const { importTrip } = await import('@/modules/trip-file/archive');
       onComplete({
         title: t('sharing.import.done'),
         tripId: await importTrip(services, entry.source, options),
@@ -79,7 +79,6 @@ export function TripPreview({ entry, choices, transfer, onComplete }: PreviewPro
 
   const startMerge = (copy: StoredCopy) =>
     runTransfer('importFailed', async (options) => {
-      const { mergeTrip } = await import('@/modules/trip-file/archive');
       await offerUndo(await mergeTrip(services, choices.createRequest(copy), options), count);
       onComplete({ title: t('merge.done', { count }), tripId: copy.tripId });
     });

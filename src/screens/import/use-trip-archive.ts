@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 import type { TransferProgress } from '@/lib/transfer-progress';
 import { storeMissingCrc32s } from '@/modules/attachments/stored-crc32';
-import type { TripArchive } from '@/modules/trip-file/archive';
+import { openTripArchive, type TripArchive } from '@/modules/trip-file/archive';
 import { getReceivedFilePath } from '@/modules/incoming-files/received-file';
 import { TripFileError } from '@/modules/trip-file/format/trip-file-error';
 import { useServices } from '@/services/services-context';
@@ -21,12 +21,10 @@ export function useTripArchive(fileId: string): {
   useEffect(() => {
     const path = getReceivedFilePath(fileId);
     const controller = new AbortController();
-    const opening = import('@/modules/trip-file/archive').then(({ openTripArchive }) =>
-      openTripArchive(services, path, {
-        signal: controller.signal,
-        onProgress: (progress) => setState({ progress }),
-      }),
-    );
+    const opening = openTripArchive(services, path, {
+      signal: controller.signal,
+      onProgress: (progress) => setState({ progress }),
+    });
     opening.then(
       (archive) => setState({ archive }),
       (error: unknown) => setState({ error }),

@@ -7,7 +7,7 @@ import type { Translate } from '@/i18n/i18n';
 import { convertToOffsetDateTime } from '@/lib/time-zone';
 import type { TransferOptions } from '@/lib/transfer-progress';
 import { documentCountQuery } from '@/modules/documents/document-repository';
-import type { BackupFile } from '@/modules/trip-file/archive';
+import { exportBackup, type BackupFile } from '@/modules/trip-file/archive';
 import { excludeFromBackupOffer } from '@/modules/trip-file/backup-offer';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
@@ -46,7 +46,6 @@ export function useBackup() {
   }
 
   async function createBackup(now: number, options: TransferOptions) {
-    const { exportBackup } = await import('@/modules/trip-file/archive');
     const dateTime = convertToOffsetDateTime(now, clock.getTimeZone());
     const timestamp = dateTime.slice(0, 19).replace('T', ' ').replaceAll(':', '-');
     return exportBackup(services, t('sharing.backup.fileName', { timestamp }), {

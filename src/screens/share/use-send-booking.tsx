@@ -1,6 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { Sheet } from '@/components/overlay/sheet';
 import type { Booking } from '@/modules/bookings/booking';
+import { exportBooking } from '@/modules/trip-file/archive';
 import { TransferStatus } from '@/modules/trip-file/components/transfer-status';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
 import { useServices } from '@/services/services-context';
@@ -14,7 +15,6 @@ export function useSendBooking(booking: Booking) {
 
   const sendBooking = () =>
     runTransfer('exportFailed', async (options) => {
-      const { exportBooking } = await import('@/modules/trip-file/archive');
       const file = await exportBooking(services, booking, {
         ...options,
         confirmLostFiles: (files) => confirmLostFiles(t, files),

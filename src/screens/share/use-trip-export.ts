@@ -3,6 +3,9 @@ import { useFormatter } from '@/i18n/locale-provider';
 import type { ShareFormat } from '@/lib/routes';
 import type { TransferOptions } from '@/lib/transfer-progress';
 import { drawBanner } from '@/modules/covers/draw-banner';
+import { exportTrip } from '@/modules/trip-file/archive';
+import { exportCalendar } from '@/modules/trip-file/export/calendar-export';
+import { renderItinerary } from '@/modules/trip-file/export/itinerary/render-itinerary';
 import type { StoredTripContents } from '@/modules/trip-file/sections/trip-contents';
 import { useTransfer } from '@/modules/trip-file/use-transfer';
 import { useServices } from '@/services/services-context';
@@ -22,10 +25,8 @@ export function useTripExport({ scope, loadContents }: ExportSource, onDone: () 
 
   async function createFile(format: ShareFormat, contents: StoredTripContents, options: TransferOptions) {
     if (format === 'calendar') {
-      const { exportCalendar } = await import('@/modules/trip-file/export/calendar-export');
       return exportCalendar(services, contents, formatter, options);
     }
-    const { exportTrip } = await import('@/modules/trip-file/archive');
     return exportTrip(services, contents, {
       ...options,
       scope,
@@ -37,7 +38,6 @@ export function useTripExport({ scope, loadContents }: ExportSource, onDone: () 
     runTransfer(format === 'print' ? 'printFailed' : 'exportFailed', async (options) => {
       const contents = await loadContents(options);
       if (format === 'print') {
-        const { renderItinerary } = await import('@/modules/trip-file/export/itinerary/render-itinerary');
         const cover = await drawBanner(services, contents);
         await services.printer.printHtml(await renderItinerary(contents, formatter, { ...options, cover }));
       } else {

@@ -11,6 +11,7 @@ import { useDiscardGuard } from '@/components/form/use-discard-guard';
 import { useFeedback } from '@/components/overlay/use-feedback';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { ExtractionContext } from '@/modules/ticket-import/extracted-booking';
+import { MAX_TEXT_LENGTH, ensureBooking, readTicketText } from '@/modules/ticket-import/readers/read-ticket';
 import type { Ticket } from '@/modules/ticket-import/ticket';
 
 /** The field scrolls within this share of the window, so that it and its error fit above the keyboard. */
@@ -49,14 +50,11 @@ export function PasteView({ context, onRead }: PasteViewProps) {
     changeText(clipboardText);
     if (clipboardText.length > MAX_MESSAGE_LENGTH) return;
     // A carrier's message is pasted in a hurry, and the review shows all that it changes.
-    const { readTicketText } = await import('@/modules/ticket-import/readers/read-ticket');
     const ticket = await readTicketText(clipboardText, context);
     if (ticket.bookings.some(({ change }) => change)) onRead(ticket);
   }
 
   async function readText() {
-    const { MAX_TEXT_LENGTH, ensureBooking, readTicketText } =
-      await import('@/modules/ticket-import/readers/read-ticket');
     if (text.length > MAX_TEXT_LENGTH) {
       return setError(t('ticketImport.paste.tooLong', { maxLength: formatNumber(MAX_TEXT_LENGTH) }));
     }

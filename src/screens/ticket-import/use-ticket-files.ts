@@ -5,6 +5,7 @@ import { promptForText } from '@/components/overlay/dialog';
 import { createId } from '@/lib/id';
 import { discardStagedFiles } from '@/modules/attachments/file-lifecycle';
 import type { ExtractionContext } from '@/modules/ticket-import/extracted-booking';
+import { readTicketFiles } from '@/modules/ticket-import/review/read-ticket-files';
 import type { TicketFile } from '@/modules/ticket-import/ticket';
 import { useServices } from '@/services/services-context';
 
@@ -36,7 +37,6 @@ export function useTicketFiles(files: TicketFile[], context: ExtractionContext) 
     queryKey: ['ticketFiles', ownerId],
     staleTime: 'static',
     async queryFn({ signal }) {
-      const { readTicketFiles } = await import('@/modules/ticket-import/review/read-ticket-files');
       let fileIndex = 0;
       return readTicketFiles(services, files, {
         context,

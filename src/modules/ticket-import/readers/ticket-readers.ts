@@ -1,10 +1,18 @@
-// One reader for each format. Detection runs for every received file, so each parser loads on first use.
+// One reader for each format. Detection runs for every received file, so a parser is referenced only inside
+// `extractBookings`, which leaves its module unevaluated until then.
+import { listZipEntries } from '@/lib/zip/zip-archive';
 import type { FileStore } from '@/services/file-store';
 import { detectFileFormat } from '../../attachments/file-format';
 import type { Ticket, TicketFile } from '../ticket';
 import { TICKET_LIMITS, TicketError, assertTicketLimit } from '../ticket-error';
+import { readCalendar } from './calendar/read-calendar';
 import type { ReaderEnvironment, TicketSource } from './common/ticket-source';
+import { readDocument } from './document/read-document';
+import { readEmail } from './email/read-email';
+import { readWebPage } from './html/read-web-page';
 import { BUNDLED_PASS_PATTERN, PASS_DOCUMENT_PATTERN } from './pass/pass-entries';
+import { readPassFile } from './pass/read-pass-file';
+import { readTextFile } from './plain-text/read-plain-text';
 
 /** Reaches past the licence comment that opens some saved pages. */
 const PROBE_LENGTH = 4096;
@@ -48,57 +56,44 @@ const TICKET_READERS: TicketReader[] = [
     format: 'email',
     canReadFile: ({ header }) => isEmailHeader(header),
     namePattern: /\.(?:eml|mht|mhtml)$/i,
-    async extractBookings(source, environment) {
-      const { readEmail } = await import('./email/read-email');
-      return readEmail(await readAllBytes(source, 'emailBytes'), environment, readSource);
-    },
+    extractBookings: async (source, environment) =>
+      readEmail(await readAllBytes(source, 'emailBytes'), environment, readSource),
   },
   {
     format: 'document',
     canReadFile: ({ headerBytes }) => detectFileFormat(headerBytes) !== null,
-    async extractBookings(source, environment) {
-      const { readDocument } = await import('./document/read-document');
-      return readDocument(source, environment);
-    },
+    extractBookings: (source, environment) => readDocument(source, environment),
   },
   {
     format: 'pass',
     canReadFile: ({ entryNames = [] }) =>
       entryNames.some((name) => PASS_DOCUMENT_PATTERN.test(name) || BUNDLED_PASS_PATTERN.test(name)),
     namePattern: /\.pkpass(?:es)?$/i,
-    async extractBookings(source, { context }) {
-      const { readPassFile } = await import('./pass/read-pass-file');
-      return readPassFile(await readAllBytes(source, 'passBytes'), context);
-    },
+    extractBookings: async (source, { context }) =>
+      readPassFile(await readAllBytes(source, 'passBytes'), context),
   },
   {
     format: 'calendar',
     canReadFile: ({ header }) => !header.startsWith('PK') && /BEGIN:VCALENDAR\s/i.test(header),
     namePattern: /\.ics$/i,
-    async extractBookings(source, { context }) {
-      const { readCalendar } = await import('./calendar/read-calendar');
-      return readCalendar(await readAllBytes(source, 'calendarBytes'), context);
-    },
+    extractBookings: async (source, { context }) =>
+      readCalendar(await readAllBytes(source, 'calendarBytes'), context),
   },
   {
     format: 'webPage',
     canReadFile: ({ header }) =>
       header.startsWith('<') && /<(?:!doctype html|html|head|body|meta|table|div|p)[\s>]/i.test(header),
     namePattern: /\.x?html?$/i,
-    async extractBookings(source, environment) {
-      const { readWebPage } = await import('./html/read-web-page');
-      return readWebPage(await readAllBytes(source, 'webPageBytes'), environment, readSource);
-    },
+    extractBookings: async (source, environment) =>
+      readWebPage(await readAllBytes(source, 'webPageBytes'), environment, readSource),
   },
   {
     format: 'text',
     // Plain text has no signature, so a file that has a name is judged by that.
     canReadFile: ({ header, name }) => name === null && /^(?!PK|[<{[])[\t\n\r -\xff]+$/.test(header),
     namePattern: /\.txt$/i,
-    async extractBookings(source, { context }) {
-      const { readTextFile } = await import('./plain-text/read-plain-text');
-      return readTextFile(await readAllBytes(source, 'textBytes'), context);
-    },
+    extractBookings: async (source, { context }) =>
+      readTextFile(await readAllBytes(source, 'textBytes'), context),
   },
 ];
 
@@ -110,7 +105,6 @@ async function probeFile(source: TicketSource): Promise<FileProbe> {
   );
   const probe = { name: source.name, headerBytes, header };
   if (!header.startsWith('PK') || source.sizeBytes > TICKET_LIMITS.passBytes) return probe;
-  const { listZipEntries } = await import('@/lib/zip/zip-archive');
   const entries = await listZipEntries(source).catch(() => null);
   return { ...probe, entryNames: entries ? [...entries.keys()] : undefined };
 }

@@ -1,6 +1,6 @@
 import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 import { sumBy } from 'es-toolkit/math';
-import type { ZipEntry } from '@/lib/zip/zip-archive';
+import { listZipEntries, readZipEntry, type ZipEntry } from '@/lib/zip/zip-archive';
 import type { ExtractedBooking, ExtractionContext } from '../../extracted-booking';
 import { combineTravellers } from '../../merge-bookings';
 import { findValue } from '@/lib/find-value';
@@ -15,18 +15,13 @@ import { readPass } from './read-pass';
 
 type NamedEntry = [name: string, entry: ZipEntry];
 
-const loadZipReader = () => import('@/lib/zip/zip-archive');
-
 async function listEntries(bytes: Uint8Array<ArrayBuffer>): Promise<NamedEntry[]> {
-  const { listZipEntries } = await loadZipReader();
   return [...((await listZipEntries(createMemorySource(bytes))) ?? [])];
 }
 
-const readEntry = async (entry: ZipEntry) => (await loadZipReader()).readZipEntry(entry);
-
 async function readEntryText(entry: ZipEntry): Promise<string> {
   assertTicketLimit('passDocumentBytes', entry.uncompressedSize);
-  return legacyHookDecode(await readEntry(entry));
+  return legacyHookDecode(await readZipEntry(entry));
 }
 
 const findEntry = (entries: NamedEntry[], pattern: RegExp) =>
@@ -59,7 +54,7 @@ async function openPasses(bytes: Uint8Array<ArrayBuffer>, context: ExtractionCon
   );
   const passes = [];
   for (const entry of bundledEntries)
-    passes.push(await openPass(await listEntries(await readEntry(entry)), context));
+    passes.push(await openPass(await listEntries(await readZipEntry(entry)), context));
   return passes;
 }
 
