@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { View } from 'react-native';
 import { applyAlpha } from '@/theme/color';
 import { useTheme } from '@/theme/theme-provider';
@@ -11,7 +12,7 @@ interface IconTileProps {
 }
 
 /** An icon on a rounded square, tinted with the icon's colour. */
-export function IconTile({ icon, color = 'primary', size = 40 }: IconTileProps) {
+export const IconTile = memo(function IconTile({ icon, color = 'primary', size = 40 }: IconTileProps) {
   const backgroundColor = applyAlpha(useTheme().colors[color], 0.14);
   return (
     <View
@@ -21,4 +22,4 @@ export function IconTile({ icon, color = 'primary', size = 40 }: IconTileProps) 
       <Icon name={icon} color={color} size={size / 2} />
     </View>
   );
-}
+});

@@ -1,4 +1,5 @@
 import Ionicons from '@expo/vector-icons/Ionicons';
+import { memo } from 'react';
 import { useTheme } from '@/theme/theme-provider';
 import type { ColorName } from '@/theme/tokens';
 
@@ -11,6 +12,6 @@ interface IconProps {
 }
 
 /** Decorative: the control or text beside it carries the label. */
-export function Icon({ name, color = 'foreground', size = 20 }: IconProps) {
+export const Icon = memo(function Icon({ name, color = 'foreground', size = 20 }: IconProps) {
   return <Ionicons name={name} size={size} color={useTheme().colors[color]} aria-hidden />;
-}
+});

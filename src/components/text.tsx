@@ -1,4 +1,5 @@
 import { clsx } from 'clsx';
+import { memo } from 'react';
 import { Text as NativeText, type TextProps as NativeTextProps } from 'react-native';
 import { useTheme } from '@/theme/theme-provider';
 import type { ColorName } from '@/theme/tokens';
@@ -40,7 +41,7 @@ export interface TextProps extends NativeTextProps {
 }
 
 /** Size and colour come from `variant` and `color`; `className` is for layout. */
-export function Text({ variant = 'body', color, className, style, ...props }: TextProps) {
+export const Text = memo(function Text({ variant = 'body', color, className, style, ...props }: TextProps) {
   const { colors } = useTheme();
   const colorName = color ?? (MUTED_VARIANTS.includes(variant) ? 'mutedForeground' : 'foreground');
   return (
@@ -51,4 +52,4 @@ export function Text({ variant = 'body', color, className, style, ...props }: Te
       {...props}
     />
   );
-}
+});

@@ -26,6 +26,19 @@ import { DayLine } from './travel-day/day-line';
 import { MainItem } from './travel-day/main-item';
 import { Preparation } from './travel-day/preparation';
 
+/** A component of its own, since `useFocusEffect` renders its caller a second time at launch. */
+function PlanPreloader({ tripId }: { tripId: string }) {
+  const { database, reportError } = useServices();
+  // Below a linked screen, the long read would precede that screen's own.
+  useFocusEffect(
+    useCallback(
+      () => runAfterPaint(() => void preloadTripPlan(database, tripId).catch(reportError)),
+      [database, reportError, tripId],
+    ),
+  );
+  return null;
+}
+
 /** A trip in progress or about to start. It follows the day, with each ticket that is needed one tap away. */
 export function ActiveTripCard({ summary }: { summary: TripSummary }) {
   const { t } = useTranslation();
@@ -40,17 +53,9 @@ export function ActiveTripCard({ summary }: { summary: TripSummary }) {
   const showsPreparation = useDeferredValue(today < trip.startDate, false);
   const openPlan = () => router.navigate(routes.tripPlan(trip.id));
 
-  const { database, reportError } = useServices();
-  // Below a linked screen, the long read would precede that screen's own.
-  useFocusEffect(
-    useCallback(
-      () => runAfterPaint(() => void preloadTripPlan(database, trip.id).catch(reportError)),
-      [database, reportError, trip.id],
-    ),
-  );
-
   return (
     <Card testID="active-trip">
+      <PlanPreloader tripId={trip.id} />
       <Touchable onPress={openPlan}>
         <CoverBanner
           title={trip.name}
