@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit/function';
 import { createKeyFilter } from './key-filter';
 import type { TextRange } from './mask-ranges';
 
@@ -5,6 +6,8 @@ import type { TextRange } from './mask-ranges';
 const SEPARATORS = '\\s!-/:-@[-`{-~\\u00a0-\\u00bf\\u2000-\\u2bff\\u3000-\\u303f';
 const SEPARATOR_PATTERN = new RegExp(`[${SEPARATORS}]+`, 'g');
 const PART_PATTERN = new RegExp(`[^${SEPARATORS}]+`, 'g');
+/** Most codes are one part in normal form. */
+const NORMAL_CODE_PATTERN = /^[A-Z\d]+$/;
 /** A shorter part counts only when it is the whole code. */
 export const MIN_CODE_PART_LENGTH = 3;
 /** A shorter key matches only a whole word or number, since it also occurs inside ordinary ones. */
@@ -21,10 +24,14 @@ const LOOKALIKE_PATTERN = new RegExp(`[${CYRILLIC_LOOKALIKES}]`, 'g');
 const getLatinLookalike = (letter: string) => 'ABEKMHOPCTYX'.charAt(CYRILLIC_LOOKALIKES.indexOf(letter));
 const foldLookalikes = (text: string) => text.toUpperCase().replace(LOOKALIKE_PATTERN, getLatinLookalike);
 const normalizeCode = (text: string) => foldLookalikes(text.replace(SEPARATOR_PATTERN, ''));
+const getNormalLength = memoize((character: string) => normalizeCode(character).length);
 
 /** Returns the offset in `text` of each character of `normalizeCode(text)`. */
 function listSourceOffsets(text: string): number[] {
-  return text.split('').flatMap((character, offset) => Array(normalizeCode(character).length).fill(offset));
+  const offsets: number[] = [];
+  for (let offset = 0; offset < text.length; offset += 1)
+    for (let count = getNormalLength(text.charAt(offset)); count > 0; count -= 1) offsets.push(offset);
+  return offsets;
 }
 
 /**
@@ -48,6 +55,7 @@ export function createCodeIndex() {
   }
 
   function addCode(code: string): void {
+    if (NORMAL_CODE_PATTERN.test(code)) return addKey(code);
     const parts = splitCodeParts(foldLookalikes(code));
     for (let start = 0; start < parts.length; start += 1) {
       let key = '';

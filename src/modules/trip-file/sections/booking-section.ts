@@ -61,6 +61,10 @@ function decodeFields(source: JsonRecord, location: string): JsonRecord {
   };
 }
 
+/** Redacted bookings share these, since nothing modifies a record in place. */
+const NO_ITEMS: never[] = [];
+const NO_FIELDS = {};
+
 /** Every field is named, so a new one is a type error until "Plan only" sends or omits it. */
 function redactBooking(booking: Booking, { redactPlace, redactText }: Redactor): Booking {
   return {
@@ -90,13 +94,13 @@ function redactBooking(booking: Booking, { redactPlace, redactText }: Redactor):
     pin: null,
     accessDetails: null,
     cancellationDeadline: null,
-    typeSpecificFields: {},
-    passengers: [],
+    typeSpecificFields: NO_FIELDS,
+    passengers: NO_ITEMS,
     ticketKey: null,
     isVisited: false,
-    history: [],
-    attachments: [],
-    barcodes: [],
+    history: NO_ITEMS,
+    attachments: NO_ITEMS,
+    barcodes: NO_ITEMS,
   };
 }
 
