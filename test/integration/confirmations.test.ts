@@ -7,6 +7,7 @@ import { createEditDraft, selectDrafts } from '@/modules/bookings/editor/booking
 import { storeDuplicateDraft } from '@/modules/bookings/editor/derived-drafts';
 import { saveDraft } from '@/modules/bookings/editor/save-draft';
 import { searchTripsAndBookings } from '@/modules/bookings/search/search-bookings';
+import { loadSearchIndex } from '@/modules/bookings/search/search-index';
 import { deleteConfirmation, restoreConfirmation } from '@/modules/confirmations/confirmation-repository';
 import { buildBookingContent } from '@/modules/reminders/reminder-text';
 import { exportCalendar } from '@/modules/trip-file/export/calendar-export';
@@ -53,8 +54,8 @@ beforeEach(async () => {
 afterEach(() => jest.useRealTimers());
 
 async function searchTypes(query) {
-  const results = await services.database.read((orm) =>
-    searchTripsAndBookings(orm, { query, today: '2027-06-01' }),
+  const results = await services.database.read(async (orm) =>
+    searchTripsAndBookings(orm, await loadSearchIndex(orm), { query, today: '2027-06-01' }),
   );
   return results.bookings.map(
     ({ booking, isDocumentMatch }) => booking.type + (isDocumentMatch ? ' document' : ''),

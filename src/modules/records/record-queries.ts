@@ -18,6 +18,7 @@ import { places } from '@/db/schema/places';
 import { attachmentSchema } from '../attachments/attachment';
 import { barcodeSchema } from '../barcodes/barcode';
 import { PLACE_COLUMNS } from '../places/place-repository';
+import { listChangedIds, replaceRecords } from './changed-records';
 import type { TripRecord } from './record';
 
 /** The columns that a record does not expose as fields. */
@@ -71,14 +72,6 @@ export function createRecordQueries<Stored extends TripRecord>(
 
   const isObserved = (change: Change): change is RecordChange =>
     isRecordChange(change) && observedKinds.includes(change.kind);
-  /** Returns undefined when any record may have changed. */
-  const getChangedIds = (change: Change) =>
-    isRecordChange(change) && change.kind === kind ? change.recordIds : undefined;
-
-  function compareRecords(first: Stored, second: Stored): number {
-    const fieldName = first[orderBy] === second[orderBy] ? 'id' : orderBy;
-    return first[fieldName] < second[fieldName] ? -1 : 1;
-  }
 
   /** Returns the undeleted records that match `condition`. */
   function selectRecords(orm: Orm, condition: SQL | undefined): Promise<Stored[]> {
@@ -103,20 +96,18 @@ export function createRecordQueries<Stored extends TripRecord>(
     load: selectTripRecords,
     isAffectedBy: (change, tripId) => isObserved(change) && change.tripId === tripId,
     async update(orm, tripId, previous, changes) {
-      const idLists = changes.map(getChangedIds);
-      if (!idLists.every((ids) => ids !== undefined)) return selectTripRecords(orm, tripId);
-      const changedIds = new Set(idLists.flat());
-      const changedRecords = await selectRecords(orm, matchAny(table.id, [...changedIds]));
-      return previous
-        .filter(({ id }) => !changedIds.has(id))
-        .concat(changedRecords.filter((record) => record.tripId === tripId))
-        .sort(compareRecords);
+      const changedIds = listChangedIds(kind, changes);
+      if (!changedIds) return selectTripRecords(orm, tripId);
+      const changedRecords = await selectRecords(orm, matchAny(table.id, changedIds));
+      const replacements = changedRecords.filter((record) => record.tripId === tripId);
+      return replaceRecords(previous, changedIds, replacements, orderBy);
     },
   });
 
   const recordQuery = defineLiveQuery({
     load: selectRecord,
-    isAffectedBy: (change, id) => isObserved(change) && (getChangedIds(change)?.includes(id) ?? true),
+    isAffectedBy: (change, id) =>
+      isObserved(change) && (listChangedIds(kind, [change])?.includes(id) ?? true),
   });
 
   return { selectRecords, selectTripRecords, selectRecord, tripRecordsQuery, recordQuery };

@@ -8,9 +8,9 @@ import { EmptyState, QueryFallback } from '@/components/states';
 import { Text } from '@/components/text';
 import type { PlainDate } from '@/lib/plain-date';
 import { routes } from '@/lib/routes';
-import { searchQuery, type SearchResults } from '@/modules/bookings/search/search-bookings';
+import type { SearchResults } from '@/modules/bookings/search/search-bookings';
+import { useSearchResults } from '@/modules/bookings/search/use-search-results';
 import type { Idea } from '@/modules/ideas/idea';
-import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useNow } from '@/services/hooks/use-now';
 import { IdeaResults, useIdeaSearch } from './idea-results';
 import { DocumentResults, useDocumentMatches } from './document-results';
@@ -84,13 +84,10 @@ const Matches = memo(function Matches({ results, today }: { results: SearchResul
 function SearchContent({ query }: { query: string }) {
   const { t } = useTranslation();
   const { deviceDate: today } = useNow();
-  const liveQuery = useLiveQuery(searchQuery, { query, today });
-  // The previous results stay while the next ones load.
-  const [results, setResults] = useState(liveQuery.data);
-  if (liveQuery.data && liveQuery.data !== results) setResults(liveQuery.data);
+  const search = useSearchResults({ query, today });
 
-  if (liveQuery.error) return <QueryFallback query={liveQuery} />;
-  if (results?.query) return <Matches results={results} today={today} />;
+  if (search.error) return <QueryFallback query={search} />;
+  if (search.data?.query) return <Matches results={search.data} today={today} />;
   return <EmptyState icon="search" title={t('search.prompt')} message={t('search.promptHint')} />;
 }
 

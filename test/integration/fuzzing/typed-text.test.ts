@@ -3,6 +3,7 @@ import { createFormValues } from '@/modules/bookings/editor/form-changes';
 import { createEditorSchema } from '@/modules/bookings/editor/form-schema';
 import { listPhoneNumbers } from '@/modules/bookings/presentation/phone-numbers';
 import { searchTripsAndBookings } from '@/modules/bookings/search/search-bookings';
+import { loadSearchIndex } from '@/modules/bookings/search/search-index';
 import { searchDocuments } from '@/modules/documents/document-repository';
 import { searchIdeas } from '@/modules/ideas/search-ideas';
 import { rankAirportRecords } from '@/modules/places/airports/airport-search';
@@ -57,7 +58,9 @@ test('any text is a valid query for records, airports and zones', async () => {
   const today = '2027-06-01';
   await assertMutations(['LINDQVIST/MARA MS', 'X7K-2QP', 'UTC+5:30', 'Тихий', ''], 100, async (query) => {
     await services.database.read(async (orm) => {
-      expect((await searchTripsAndBookings(orm, { query, today })).trips.length).toBeLessThanOrEqual(1);
+      expect(
+        (await searchTripsAndBookings(orm, await loadSearchIndex(orm), { query, today })).trips.length,
+      ).toBeLessThanOrEqual(1);
       expect((await searchIdeas(orm, query)).length).toBeLessThanOrEqual(1);
       expect(await searchDocuments(orm, query)).toEqual([]);
     });

@@ -1,8 +1,10 @@
 import { generateTrip } from '../../../../dev/seed/generate-trip';
 import { insertTripFixture } from '../../../../dev/seed/trip-fixture';
 import { createTestServices } from '../../../../test/support/test-services';
-import { setBookingDeletedAt } from '../booking-writes';
+import { deleteTrip } from '../../trips/trip-repository';
+import { setBookingDeletedAt, upsertBooking } from '../booking-writes';
 import { MAX_BOOKING_RESULT_COUNT, searchTripsAndBookings } from './search-bookings';
+import { loadSearchIndex, searchIndexQuery } from './search-index';
 
 const TRIPS = [
   {
@@ -48,7 +50,9 @@ beforeEach(async () => {
 });
 
 const runSearch = (query) =>
-  services.database.read((orm) => searchTripsAndBookings(orm, { query, today: '2027-06-12' }));
+  services.database.read(async (orm) =>
+    searchTripsAndBookings(orm, await loadSearchIndex(orm), { query, today: '2027-06-12' }),
+  );
 const searchTitles = async (query) => (await runSearch(query)).bookings.map(({ booking }) => booking.title);
 
 test.each([
@@ -99,6 +103,31 @@ test('a trip is found by name and destination, without its bookings', async () =
 test('a deleted booking is not found', async () => {
   await services.database.write((transaction) => setBookingDeletedAt(transaction, bookings[0], 1));
   expect(await searchTitles('casa')).toEqual([]);
+});
+
+test('an open index follows edits and deletions', async () => {
+  const { database } = services;
+  const { store, subscribe, preload } = searchIndexQuery(database, undefined);
+  subscribe(() => {});
+  await preload();
+  const [casa] = bookings;
+  for (const applyChange of [
+    (transaction) =>
+      upsertBooking(transaction, { ...casa, title: 'Villa', startAt: '2027-06-11T15:00:00+02:00' }),
+    (transaction) => setBookingDeletedAt(transaction, casa, 1),
+    (transaction) => setBookingDeletedAt(transaction, casa, null),
+    (transaction) => deleteTrip(transaction, casa.tripId),
+  ]) {
+    const previous = store.getState().data;
+    await database.write(applyChange);
+    const { entries, trips } = await database.read(loadSearchIndex);
+    expect(entries).not.toEqual(previous.entries);
+    expect(store.getState().data).toEqual({
+      entries,
+      trips,
+      revisionId: expect.not.stringContaining(previous.revisionId),
+    });
+  }
 });
 
 test('a pasted page of text finds nothing and does not fail', async () => {

@@ -1,14 +1,13 @@
-import { and, eq, inArray, isNull, or, sql, type SQL } from 'drizzle-orm';
+import { and, eq, isNull, sql } from 'drizzle-orm';
 import { keyBy, partition } from 'es-toolkit/array';
 import { once } from 'es-toolkit/function';
+import { sumBy } from 'es-toolkit/math';
 import type { Orm } from '@/db/database';
 import { matchAny } from '@/db/json-sql';
-import { defineLiveQuery } from '@/db/live-query';
 import { attachments } from '@/db/schema/attachments';
 import { bookings } from '@/db/schema/bookings';
 import { confirmations } from '@/db/schema/confirmations';
 import { fileTexts } from '@/db/schema/file-texts';
-import { places } from '@/db/schema/places';
 import { getTranslate } from '@/i18n/i18n';
 import { LANGUAGES } from '@/i18n/locale';
 import { BOOKING_TYPES } from '@/lib/booking-kinds';
@@ -16,10 +15,10 @@ import type { PlainDate } from '@/lib/plain-date';
 import { foldSearchText } from '@/lib/text';
 import { matchDocumentText } from '../../places/search/match-substring';
 import type { Trip } from '../../trips/trip';
-import { selectTrips } from '../../trips/trip-repository';
 import type { Booking } from '../booking';
 import { selectBookings } from '../booking-queries';
-import { matchTerm, parseSearchTerms } from './search-terms';
+import type { IndexEntry, SearchIndex } from './search-index';
+import { createTermMatcher, parseSearchTerms } from './search-terms';
 
 export const MAX_BOOKING_RESULT_COUNT = 50;
 const MIN_TYPE_TERM_LENGTH = 3;
@@ -54,22 +53,8 @@ const listTypeNames = once(() =>
   ),
 );
 
-/** Matches the booking's own text, its places and the name of its type. */
-function matchBooking(term: string) {
-  const placeIds = sql`(select ${places.id} from ${places} where ${matchTerm(places.searchText, term)})`;
-  const types = listTypeNames()
-    .filter(({ words }) => term.length >= MIN_TYPE_TERM_LENGTH && words.some((word) => word.startsWith(term)))
-    .map(({ type }) => type);
-  return or(
-    matchTerm(bookings.searchText, term),
-    inArray(bookings.type, types),
-    inArray(bookings.placeId, placeIds),
-    inArray(bookings.toPlaceId, placeIds),
-  );
-}
-
-/** Reads the long texts once for `term`, however often the returned condition is used. */
-async function matchDocuments(orm: Orm, term: string): Promise<SQL> {
+/** Returns the ids of the bookings that have `term` in a confirmation or a file. */
+async function selectDocumentOwnerIds(orm: Orm, term: string): Promise<Set<string>> {
   const confirmationOwners = orm
     .select({ bookingId: confirmations.bookingId })
     .from(confirmations)
@@ -83,7 +68,66 @@ async function matchDocuments(orm: Orm, term: string): Promise<SQL> {
   const [idsJson] = await orm.get<[string]>(
     sql`select json_group_array(booking_id) from ${owners} where booking_id is not null`,
   );
-  return sql`${bookings.id} in (select value from json_each(${idsJson}))`;
+  return new Set(JSON.parse(idsJson));
+}
+
+/** Returns what contains `term`. A booking does through its own text, its places or the name of its type. */
+async function resolveTerm(orm: Orm, { trips }: SearchIndex, term: string) {
+  const typeNames = term.length < MIN_TYPE_TERM_LENGTH ? [] : listTypeNames();
+  return {
+    documentOwnerIds: await selectDocumentOwnerIds(orm, term),
+    tripIds: new Set(trips.flatMap(({ trip, foldedText }) => (foldedText.includes(term) ? trip.id : []))),
+    types: typeNames.flatMap(({ type, words }) => (words.some((word) => word.startsWith(term)) ? type : [])),
+    matchesText: createTermMatcher(term),
+  };
+}
+
+type ResolvedTerm = Awaited<ReturnType<typeof resolveTerm>>;
+
+/** Returns what `entry` needs in order to match all `terms`, or null when it does not match them. */
+function findMatchSource(entry: IndexEntry, terms: ResolvedTerm[]): 'booking' | 'document' | null {
+  let hasOwnMatch = false;
+  let hasDocumentMatch = false;
+  let needsDocument = false;
+  for (const term of terms) {
+    if (term.matchesText(entry.text) || term.types.includes(entry.type)) {
+      hasOwnMatch = true;
+    } else if (term.documentOwnerIds.has(entry.id)) {
+      hasDocumentMatch = true;
+      needsDocument ||= !term.tripIds.has(entry.tripId);
+    } else if (!term.tripIds.has(entry.tripId)) {
+      return null;
+    }
+  }
+  if (hasOwnMatch && !needsDocument) return 'booking';
+  return hasDocumentMatch ? 'document' : null;
+}
+
+/** The booking whose code is `query` comes first. Then what lies ahead precedes what is past, nearest first. */
+function rankMatches(entries: IndexEntry[], terms: ResolvedTerm[], { query, today }: SearchParameters) {
+  const code = query.trim().toUpperCase();
+  const groups = [false, true, false, true].map((isDocumentMatch) => ({
+    isDocumentMatch,
+    upcoming: [] as IndexEntry[],
+    past: [] as IndexEntry[],
+  }));
+  for (const entry of entries) {
+    const source = findMatchSource(entry, terms);
+    if (source === null) continue;
+    const isCodeMatch = entry.code?.length === code.length && entry.code.toUpperCase() === code;
+    const group = groups[(isCodeMatch ? 0 : 2) + (source === 'document' ? 1 : 0)];
+    (entry.lastAt < today ? group?.past : group?.upcoming)?.push(entry);
+  }
+  const bestMatches = groups.flatMap(({ isDocumentMatch, upcoming, past }) =>
+    upcoming
+      .concat(past.reverse())
+      .slice(0, MAX_BOOKING_RESULT_COUNT)
+      .map(({ id }) => ({ id, isDocumentMatch })),
+  );
+  return {
+    matches: bestMatches.slice(0, MAX_BOOKING_RESULT_COUNT),
+    totalCount: sumBy(groups, ({ upcoming, past }) => upcoming.length + past.length),
+  };
 }
 
 /**
@@ -93,68 +137,21 @@ async function matchDocuments(orm: Orm, term: string): Promise<SQL> {
  */
 export async function searchTripsAndBookings(
   orm: Orm,
+  index: SearchIndex,
   { query, today }: SearchParameters,
 ): Promise<SearchResults> {
-  const terms = parseSearchTerms(query);
+  const terms = await Promise.all(parseSearchTerms(query).map((term) => resolveTerm(orm, index, term)));
   if (terms.length === 0) return { query, trips: [], bookings: [], totalBookingCount: 0 };
 
-  const [allTrips, ...documentMatches] = await Promise.all([
-    selectTrips(orm),
-    ...terms.map((term) => matchDocuments(orm, term)),
-  ]);
-  const tripTexts = allTrips.map(({ name, destination }) => foldSearchText(`${name} ${destination}`));
-  const filterTrips = (requiredTerms: string[]) =>
-    allTrips.filter((_trip, index) => requiredTerms.every((term) => tripTexts[index]?.includes(term)));
-  const matchTrip = (term: string) =>
-    matchAny(
-      bookings.tripId,
-      filterTrips([term]).map(({ id }) => id),
-    );
-
-  const termMatches = terms.map((term, index) => ({
-    trip: matchTrip(term),
-    booking: matchBooking(term),
-    documents: documentMatches[index],
-  }));
-  function matchAllTerms(includesDocuments: boolean) {
-    const matchOwner = ({ booking, documents }: (typeof termMatches)[number]) =>
-      includesDocuments ? or(documents, booking) : booking;
-    return and(
-      or(...termMatches.map(matchOwner)),
-      ...(terms.length > 1 ? termMatches.map((match) => or(match.trip, matchOwner(match))) : []),
-    );
-  }
-
-  const hasMatchingDocument = or(...termMatches.map(({ documents }) => documents));
-  const isDocumentMatch = sql`iif(${hasMatchingDocument}, (${matchAllTerms(false)}) is not true, false)`
-    .mapWith(Boolean)
-    .as('is_document_match');
-  const isPast = sql`coalesce(${bookings.endAt}, ${bookings.startAt}) < ${today}`;
-  const allMatches = orm.$with('all_matches').as(
-    orm
-      .select({
-        id: bookings.id,
-        startInstant: bookings.startInstant,
-        isCodeMatch: sql`${bookings.code} is ${query.trim()} collate nocase`.as('is_code_match'),
-        isDocumentMatch,
-        isPast: isPast.as('is_past'),
-      })
-      .from(bookings)
-      .where(and(isNull(bookings.deletedAt), matchAllTerms(true))),
-  );
-  // `count(*) over ()` on the bookings would copy the text of every match into a temporary table.
-  const totalCount = sql<number>`(select count(*) from all_matches)`;
-  const matches = await orm
-    .with(allMatches)
-    .select({ id: allMatches.id, isDocumentMatch: allMatches.isDocumentMatch, totalCount })
-    .from(allMatches)
-    .orderBy(sql`is_code_match desc, is_document_match, is_past, iif(is_past, -1, 1) * start_instant, id`)
-    .limit(MAX_BOOKING_RESULT_COUNT);
-
+  const { matches, totalCount } = rankMatches(index.entries, terms, { query, today });
   const bookingIds = matches.map(({ id }) => id);
   const bookingsById = keyBy(await selectBookings(orm, matchAny(bookings.id, bookingIds)), ({ id }) => id);
+  const allTrips = index.trips.map(({ trip }) => trip);
   const tripsById = keyBy(allTrips, ({ id }) => id);
-  const [pastTrips, otherTrips] = partition(filterTrips(terms), ({ endDate }) => endDate < today);
+  const [pastTrips, otherTrips] = partition(
+    allTrips.filter(({ id }) => terms.every(({ tripIds }) => tripIds.has(id))),
+    ({ endDate }) => endDate < today,
+  );
   return {
     query,
     trips: [...otherTrips, ...pastTrips.reverse()],
@@ -163,11 +160,6 @@ export async function searchTripsAndBookings(
       const trip = booking && tripsById[booking.tripId];
       return booking && trip ? { booking, trip, isDocumentMatch } : [];
     }),
-    totalBookingCount: matches[0]?.totalCount ?? 0,
+    totalBookingCount: totalCount,
   };
 }
-
-export const searchQuery = defineLiveQuery({
-  load: searchTripsAndBookings,
-  isAffectedBy: ({ kind }) => ['trip', 'bookings', 'confirmations', 'file'].includes(kind),
-});

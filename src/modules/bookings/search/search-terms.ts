@@ -1,12 +1,8 @@
-import { and, or, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
-import { uniq } from 'es-toolkit/array';
 import { removeTrailingTitle } from '@/lib/passenger-titles';
 import { foldSearchText, removeCodeSeparators, splitSearchTerms } from '@/lib/text';
-import { matchSubstring } from '../../places/search/match-substring';
 
 /** A shorter term would match across the end of one number or word and the start of the next. */
 const MIN_CODE_LENGTH = 4;
-const MAX_SUBSEQUENCE_LENGTH = 12;
 /** A name as airlines print it: "muller/jose mr". */
 const AIRLINE_NAME_PATTERN = /^([^\d/]{2,})\/([^\d/]{2,})$/;
 
@@ -16,23 +12,24 @@ export function parseSearchTerms(query: string): string[] {
   return splitSearchTerms(givenName ? `${surname} ${removeTrailingTitle(givenName.toUpperCase())}` : query);
 }
 
-/** Matches the texts that have the first letters and digits of `term` in order. Unlike `replace`, it copies no text. */
-function matchSubsequence(text: SQLWrapper, term: string): SQL {
-  const characters = term.match(/[a-z\dа-я]/g) ?? [];
-  return sql`${text} glob ${`*${characters.slice(0, MAX_SUBSEQUENCE_LENGTH).join('*')}*`}`;
+export interface SearchableText {
+  folded: string;
+  /** Without the separators of codes. */
+  compact: string;
+  /** Without spaces too. */
+  unspaced: string;
 }
 
-/**
- * Matches `term` in a folded `text`. Separators count on neither side, so "bt5512" and "BT-5512" find each other, and
- * "mueller" finds "Müller". Stored texts are not rewritten for this, so those of every release match alike.
- */
-export function matchTerm(text: SQLWrapper, term: string): SQL | undefined {
+export function buildSearchableText(folded: string): SearchableText {
+  const compact = removeCodeSeparators(folded);
+  return { folded, compact, unspaced: compact.replaceAll(' ', '') };
+}
+
+/** Separators count on neither side, so "bt5512" and "BT-5512" find each other, and "mueller" finds "Müller". */
+export function createTermMatcher(term: string): (text: SearchableText) => boolean {
   const compactTerm = removeCodeSeparators(term);
-  if (compactTerm.length < MIN_CODE_LENGTH) return matchSubstring(text, term);
-  const compactText = sql`replace(replace(replace(${text}, '-', ''), '.', ''), '/', '')`;
-  const matchCompactly = (source: SQL, spelling: string) =>
-    and(matchSubsequence(text, spelling), matchSubstring(source, spelling));
-  if (/\d/.test(term)) return matchCompactly(sql`replace(${compactText}, ' ', '')`, compactTerm);
-  const spellings = uniq([compactTerm, compactTerm.replace(/([aou])e(?=..)/g, '$1')]);
-  return or(...spellings.map((spelling) => matchCompactly(compactText, spelling)));
+  if (compactTerm.length < MIN_CODE_LENGTH) return ({ folded }) => folded.includes(term);
+  if (/\d/.test(term)) return ({ unspaced }) => unspaced.includes(compactTerm);
+  const umlautTerm = compactTerm.replace(/([aou])e(?=..)/g, '$1');
+  return ({ compact }) => compact.includes(compactTerm) || compact.includes(umlautTerm);
 }
