@@ -23,7 +23,7 @@ export function buildReminderScope(changes: Change[]): ReminderScope {
     scope.parentTripIds.add(change.tripId);
     if (change.kind === 'bookings' && change.recordIds)
       change.recordIds.forEach((id) => scope.bookingIds.add(id));
-    else if (change.kind !== 'map-pack' && change.kind !== 'checklistItems') scope.tripIds.add(change.tripId);
+    else if (change.kind === 'bookings' || change.kind === 'trip') scope.tripIds.add(change.tripId);
   }
   return scope;
 }

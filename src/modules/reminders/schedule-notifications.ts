@@ -128,18 +128,25 @@ export async function scheduleNotifications(
   const pendingById = new Map<string | null, PendingNotification>(
     pendingList.map((entry) => [entry.id, entry]),
   );
-  const { soonestRows, dueRows } = await database.read(async (orm) => ({
+  const { soonestRows, dueRows, changedBookings } = await database.read(async (orm) => ({
     soonestRows: await selectSoonestReminders(orm, options.now, options.limit),
     dueRows: await selectDueReminders(orm, options.now),
+    changedBookings:
+      scope === 'all' ? [] : await selectBookings(orm, matchAny(bookings.id, [...scope.bookingIds])),
   }));
   const groups = Object.values(
     groupBy(soonestRows, ({ fireAt }) => Math.floor(fireAt / MINUTE_MS)),
   ) as ReminderGroup[];
-  const staleGroups = groups.filter(
-    (group) =>
+  const maskChangedCodes = createCodeMasker(changedBookings);
+  const staleGroups = groups.filter((group) => {
+    const pending = pendingById.get(group[0].notificationId);
+    const text = pending ? `${pending.title}\n${pending.body}` : '';
+    return (
       group.some((row) => isTextInScope(row, scope)) ||
-      !isScheduledFor(pendingById.get(group[0].notificationId), group, options.formatter),
-  );
+      !isScheduledFor(pending, group, options.formatter) ||
+      maskChangedCodes(text) !== text
+    );
+  });
   const unscheduled = new Map<ReminderGroup, ReminderNotification>();
   // A write between two batches queues another run, which corrects what this one schedules.
   for (const batch of chunk(staleGroups, TEXT_BATCH_SIZE)) {

@@ -11,6 +11,7 @@ import { selectSettings, updateSettings } from '../settings/settings-repository'
 import { deleteTrip, updateTrip } from '../trips/trip-repository';
 import { setBookingMuted } from './booking-reminders';
 import { storeReminders } from './reminder-repository';
+import { buildReminderScope } from './reminder-scope';
 import { startReminderSync, syncReminders } from './sync-reminders';
 
 const TRIP = {
@@ -284,6 +285,34 @@ test('the lock screen shows no code of another booking of the trip', async () =>
     'In 24 hours: Night train, then ••• and PIN•••',
     'Starts tomorrow: Prague ••• or •••',
   ]);
+});
+
+test('a code that is saved later is masked in the scheduled reminders of other bookings', async () => {
+  const services = await createPhone();
+  const { bookings } = await insertTripFixture(services, {
+    ...TRIP,
+    bookings: [
+      { type: 'bus', title: 'Coach', start: '2027-05-01 09:00' },
+      { ...TRIP.bookings[0], title: 'Night train, then QWE789' },
+    ],
+  });
+  expect(await listTitles(services)).toContain('In 3 hours: Night train, then QWE789');
+  await services.database.write((transaction) =>
+    upsertBooking(transaction, { ...bookings[0], code: 'QWE789' }),
+  );
+  expect(await listTitles(services)).toContain('In 3 hours: Night train, then •••');
+});
+
+test('a price or a confirmation that is saved with a booking does not widen the sync to its trip', () => {
+  const changes = ['bookings', 'costs', 'confirmations'].map((kind) => ({
+    kind,
+    tripId: 'trip',
+    recordIds: [kind],
+  }));
+  expect(buildReminderScope(changes)).toMatchObject({
+    tripIds: new Set(),
+    bookingIds: new Set(['bookings']),
+  });
 });
 
 test('check-out, drop-off and free cancellation are announced, and an early flight moves the check-out', async () => {
