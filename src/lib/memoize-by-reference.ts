@@ -2,7 +2,8 @@
 export function memoizeByReference<Key extends object, Value>(compute: (key: Key) => Value) {
   const cache = new WeakMap<Key, Value>();
   return (key: Key): Value => {
-    if (!cache.has(key)) cache.set(key, compute(key));
-    return cache.get(key) as Value;
+    let value = cache.get(key);
+    if (value === undefined) cache.set(key, (value = compute(key)));
+    return value;
   };
 }

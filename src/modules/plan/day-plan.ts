@@ -45,8 +45,10 @@ function findOverlaps(rows: readonly PlanRow[]): DayPlan['overlaps'] {
   return overlaps;
 }
 
+const listTripDates = memoizeByReference((trip: TripDates) => listDates(trip.startDate, trip.endDate));
+
 function splitIntoDays(trip: TripDates, bookings: readonly Booking[]): DayPlan {
-  const dates = listDates(trip.startDate, trip.endDate);
+  const dates = listTripDates(trip);
   const nights = listNights(dates, buildTravellerTimeline(bookings));
   const dayByDate = new Map<PlainDate, PlanDay>();
   const days = dates.map((date, index) => {

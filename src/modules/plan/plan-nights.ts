@@ -1,8 +1,9 @@
+import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { DAY_MS, HOUR_MS } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
 import { getWallClockMs } from '@/lib/time-zone';
 import type { Booking } from '../bookings/booking';
-import { isTour, type Leg } from '../bookings/timeline/legs';
+import type { Leg } from '../bookings/timeline/legs';
 import { REGION_RADIUS_METERS, isSamePlace, measureSeparationMeters } from '../bookings/timeline/location';
 import type { TravellerTimeline } from '../bookings/timeline/traveller-timeline';
 import { findHomeDeparture } from '../bookings/timeline/whereabouts';
@@ -14,9 +15,23 @@ export type PlanNight = { kind: 'stay' | 'transit'; booking: Booking } | { kind:
 export const NIGHT_END_MS = 5 * HOUR_MS;
 const MISSING_NIGHT: PlanNight = { kind: 'missing' };
 
-/** `localMs` counts wall-clock time from the start of the first date. */
-const getDayIndex = (localMs: number) => Math.floor(localMs / DAY_MS);
-const getNightIndex = (localMs: number) => getDayIndex(localMs - NIGHT_END_MS);
+/** Days and nights are counted from 1 January 1970. */
+const getDayIndex = (wallClockMs: number) => Math.floor(wallClockMs / DAY_MS);
+const getNightIndex = (wallClockMs: number) => getDayIndex(wallClockMs - NIGHT_END_MS);
+const isAfterMidnight = (wallClockMs: number) => getNightIndex(wallClockMs) < getDayIndex(wallClockMs);
+
+const getLegRange = memoizeByReference((leg: Leg) => {
+  const departureMs = getWallClockMs(leg.departureInstant, leg.origin.timeZone);
+  const arrivalMs = getWallClockMs(leg.arrivalInstant, leg.destination.timeZone);
+  return {
+    leg,
+    instant: leg.departureInstant,
+    startIndex: getNightIndex(departureMs),
+    endIndex: getDayIndex(arrivalMs),
+    departureMs,
+    arrivalMs,
+  };
+});
 
 /** Where positions do not tell, the trip's last leg leads home unless a stay follows it. */
 function isHomewardLeg(timeline: TravellerTimeline, leg: Leg): boolean {
@@ -37,26 +52,24 @@ function isHomewardLeg(timeline: TravellerTimeline, leg: Leg): boolean {
 export function listNights(dates: PlainDate[], timeline: TravellerTimeline): (PlanNight | null)[] {
   const { legs, stays } = timeline;
   const nights = dates.map((): PlanNight | null => null);
-  const firstDateMs = Date.parse(dates[0] ?? '');
-  const getLocalMs = (instant: number, timeZone: string) => getWallClockMs(instant, timeZone) - firstDateMs;
+  const firstIndex = getDayIndex(Date.parse(dates[0] ?? ''));
+  const hasStay = (index: number) => nights[index - firstIndex]?.kind === 'stay';
   const fillNights = (night: PlanNight | null, startIndex: number, endIndex: number) =>
-    nights.fill(night, Math.max(startIndex, 0), Math.max(endIndex, 0));
+    nights.fill(night, Math.max(startIndex - firstIndex, 0), Math.max(endIndex - firstIndex, 0));
 
   const stayRanges = stays.map(({ booking, checkInInstant, checkOutInstant }) => ({
     booking,
     instant: checkInInstant,
     leg: null,
-    startIndex: getNightIndex(getLocalMs(checkInInstant, booking.timeZone)),
-    endIndex: checkOutInstant === null ? null : getDayIndex(getLocalMs(checkOutInstant, booking.timeZone)),
+    startIndex: getNightIndex(getWallClockMs(checkInInstant, booking.timeZone)),
+    endIndex:
+      checkOutInstant === null ? null : getDayIndex(getWallClockMs(checkOutInstant, booking.timeZone)),
   }));
-  const legRanges = legs.map((leg) => {
-    const departureMs = getLocalMs(leg.departureInstant, leg.origin.timeZone);
-    return { leg, instant: leg.departureInstant, departureMs, startIndex: getNightIndex(departureMs) };
-  });
-  const departures = legRanges.filter(({ leg }) => !isTour(leg));
+  const legRanges = legs.map(getLegRange);
+  const departures = legRanges.filter(({ leg }) => !leg.isTour);
 
   // No night of the trip follows its last day. A trip with no leg and no stay may take place at home.
-  const lastIndex = dates.length - 1;
+  const lastIndex = firstIndex + dates.length - 1;
   const moves = [...departures, ...stayRanges].sort((first, second) => first.instant - second.instant);
   if (moves.length > 0 && !findHomeDeparture(timeline)) fillNights(MISSING_NIGHT, 0, lastIndex);
   moves.forEach(({ leg, startIndex }, index) => {
@@ -72,13 +85,11 @@ export function listNights(dates: PlainDate[], timeline: TravellerTimeline): (Pl
   for (const { booking, startIndex, endIndex } of stayRanges)
     fillNights({ kind: 'stay', booking }, startIndex, endIndex ?? startIndex + 1);
 
-  for (const { leg, departureMs, startIndex } of legRanges) {
-    const arrivalMs = getLocalMs(leg.arrivalInstant, leg.destination.timeZone);
-    const endIndex = getDayIndex(arrivalMs);
+  for (const { leg, startIndex, endIndex, departureMs, arrivalMs } of legRanges) {
     if (endIndex <= startIndex) continue;
     // Part of a night in transit yields to a hotel that is booked for that night.
-    const startsFromStay = startIndex < getDayIndex(departureMs) && nights[startIndex]?.kind === 'stay';
-    const endsAtStay = getNightIndex(arrivalMs) < endIndex && nights[endIndex - 1]?.kind === 'stay';
+    const startsFromStay = isAfterMidnight(departureMs) && hasStay(startIndex);
+    const endsAtStay = isAfterMidnight(arrivalMs) && hasStay(endIndex - 1);
     fillNights(
       { kind: 'transit', booking: leg.booking },
       startIndex + Number(startsFromStay),

@@ -6,7 +6,7 @@ import { getWallClockMs } from '@/lib/time-zone';
 import type { Booking } from '../bookings/booking';
 import { isAnyTime } from '../bookings/booking-status';
 import { BOOKING_TYPE_DEFINITIONS, type BookingTypeDefinition } from '../bookings/booking-types';
-import { mapConnections } from '../bookings/timeline/connections';
+import { mapMissedConnections } from '../bookings/timeline/connections';
 import type { Leg } from '../bookings/timeline/legs';
 import { MAX_PICK_UP_WAIT_MS, type Stay } from '../bookings/timeline/stays';
 import { buildTravellerTimeline } from '../bookings/timeline/traveller-timeline';
@@ -159,15 +159,38 @@ function createReachedRow(booking: Booking, instant: number, leg: Leg | null): P
 }
 
 /** A car waits for a late traveller, whereas an activity keeps its time. */
-function createLateRow(booking: Booking, leg: Leg): PlanRow {
-  const { type, startAt, startInstant, endInstant } = booking;
+function createLateRow(row: PlanRow, leg: Leg): PlanRow {
   const { arrivalInstant } = leg;
-  if (BOOKING_TYPE_DEFINITIONS[type].category === 'rental' && arrivalInstant < (endInstant ?? Infinity)) {
+  if (row.category === 'rental' && arrivalInstant < (row.booking.endInstant ?? Infinity)) {
     const effectiveEndInstant = arrivalInstant + MAX_PICK_UP_WAIT_MS;
-    return { ...createReachedRow(booking, arrivalInstant, leg), effectiveEndInstant };
+    return { ...createReachedRow(row.booking, arrivalInstant, leg), effectiveEndInstant };
   }
-  return { ...createRow('start', booking, startAt, startInstant), lateArrivalInstant: arrivalInstant };
+  const effectiveEndInstant =
+    row.category === 'transport'
+      ? Math.max(row.effectiveEndInstant ?? -Infinity, arrivalInstant + REBOOKING_WAIT_MS)
+      : row.effectiveEndInstant;
+  return { ...row, effectiveEndInstant, lateArrivalInstant: arrivalInstant };
 }
+
+/** Returns the rows of anything but a stay, for a traveller who is on time. */
+function createBookedRows(booking: Booking, leg?: Leg): { startRow: PlanRow; endRow: PlanRow | null } {
+  const { startAt, startInstant, endAt, endInstant } = booking;
+  const startRow = createRow('start', booking, startAt, startInstant, leg?.arrivalInstant);
+  if (startRow.category === 'activity') {
+    if (isAnyTime(booking)) startRow.effectiveInstant += Math.floor(booking.dayPosition ?? 0);
+    startRow.effectiveEndInstant = endInstant;
+    return { startRow, endRow: null };
+  }
+  if (endAt === null || endInstant === null || (leg && endAt.startsWith(startRow.date)))
+    return { startRow, endRow: null };
+  const endRow = createRow('end', booking, endAt, endInstant);
+  if (leg) endRow.effectiveDate = constrainToDeparture(endRow.date, leg);
+  return { startRow, endRow };
+}
+
+// After a change to a trip, only the changed bookings get new rows.
+const getLegRows = memoizeByReference((leg: Leg) => createBookedRows(leg.booking, leg));
+const getVisitRows = memoizeByReference(createBookedRows);
 
 function createCheckOutRow(stay: Stay): PlanRow | null {
   const { booking, checkOutInstant, outboundLeg } = stay;
@@ -181,8 +204,8 @@ function createCheckOutRow(stay: Stay): PlanRow | null {
 /** Returns the rows of the live `tripBookings`, which must be in start order, sorted by `effectiveInstant`. */
 export const listPlanRows = memoizeByReference((tripBookings: readonly Booking[]): readonly PlanRow[] => {
   const timeline = buildTravellerTimeline(tripBookings);
-  const { bookings, legs, stays, lateLegs } = timeline;
-  const hasDelay = legs.some(({ booking }) => booking.delayMinutes);
+  const { bookings, legs, stays } = timeline;
+  const lateLegs = new Map([...timeline.lateLegs, ...mapMissedConnections(timeline)]);
   const rows: PlanRow[] = [];
   // `legs` and `stays` are subsequences of `bookings`.
   let legIndex = 0;
@@ -196,27 +219,11 @@ export const listPlanRows = memoizeByReference((tripBookings: readonly Booking[]
       if (checkOutRow) rows.push(checkOutRow);
       continue;
     }
-    const { startAt, startInstant, endAt, endInstant } = booking;
     const leg = legs[legIndex]?.booking === booking ? legs[legIndex++] : undefined;
+    const { startRow, endRow } = leg ? getLegRows(leg) : getVisitRows(booking);
     const lateLeg = lateLegs.get(booking);
-    const startRow = lateLeg
-      ? createLateRow(booking, lateLeg)
-      : createRow('start', booking, startAt, startInstant, leg?.arrivalInstant);
-    const connection = leg && hasDelay ? mapConnections(timeline).get(booking) : undefined;
-    if (leg && connection?.isMissed) {
-      const { arrivalInstant } = connection.previous;
-      startRow.lateArrivalInstant = arrivalInstant;
-      startRow.effectiveEndInstant = Math.max(leg.arrivalInstant, arrivalInstant + REBOOKING_WAIT_MS);
-    }
-    rows.push(startRow);
-    if (booking.dayPosition && isAnyTime(booking))
-      startRow.effectiveInstant += Math.floor(booking.dayPosition);
-    if (startRow.category === 'activity') startRow.effectiveEndInstant = endInstant;
-    else if (endAt !== null && endInstant !== null && !(leg && endAt.startsWith(startRow.date))) {
-      const endRow = createRow('end', booking, endAt, endInstant);
-      if (leg) endRow.effectiveDate = constrainToDeparture(endRow.date, leg);
-      rows.push(endRow);
-    }
+    rows.push(lateLeg ? createLateRow(startRow, lateLeg) : startRow);
+    if (endRow) rows.push(endRow);
   }
 
   return rows.sort(

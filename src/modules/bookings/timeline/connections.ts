@@ -3,7 +3,7 @@ import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { HOUR_MS, MINUTE_MS } from '@/lib/offset-date-time';
 import { hasCoordinates } from '../../places/place';
 import type { Booking } from '../booking';
-import { getScheduledInstant, isConnection, isFlight, isTour, type Leg } from './legs';
+import { getScheduledInstant, isConnection, isFlight, type Leg } from './legs';
 import { isSamePlace } from './location';
 import type { TravellerTimeline } from './traveller-timeline';
 
@@ -58,13 +58,14 @@ function isMissedByDelay(previous: Leg, leg: Leg): boolean {
   return shortfallMs >= 0 && shortfallMs < delayMs && !leg.booking.isAllDay;
 }
 
-const indexJourneyLegs = memoizeByReference(({ legs, stays }: TravellerTimeline) => ({
-  inboundLegs: new Set(stays.map(({ inboundLeg }) => inboundLeg)),
+const indexJourneyLegs = memoizeByReference(({ legs, stays }: TravellerTimeline) => {
+  const journeyLegs = legs.filter((leg) => !leg.isTour);
+  const delayedLegs = journeyLegs.filter(({ booking }) => booking.delayMinutes);
   // A long delay moves a leg past its own connection.
-  journeyLegs: legs
-    .filter((leg) => !isTour(leg))
-    .sort((first, second) => getScheduledInstant(first) - getScheduledInstant(second)),
-}));
+  if (delayedLegs.length > 0)
+    journeyLegs.sort((first, second) => getScheduledInstant(first) - getScheduledInstant(second));
+  return { inboundLegs: new Set(stays.map(({ inboundLeg }) => inboundLeg)), journeyLegs, delayedLegs };
+});
 
 function createConnection(timeline: TravellerTimeline, legIndex: number): Connection | undefined {
   const { inboundLegs, journeyLegs } = indexJourneyLegs(timeline);
@@ -88,6 +89,18 @@ export function findConnection(timeline: TravellerTimeline, booking: Booking): C
     timeline,
     indexJourneyLegs(timeline).journeyLegs.findIndex((leg) => leg.booking === booking),
   );
+}
+
+/** Maps the booking of each leg that a delay makes the traveller miss to the delayed leg. */
+export function mapMissedConnections(timeline: TravellerTimeline): Map<Booking, Leg> {
+  const { journeyLegs, delayedLegs } = indexJourneyLegs(timeline);
+  const missedConnections = new Map<Booking, Leg>();
+  for (const delayedLeg of delayedLegs) {
+    const legIndex = journeyLegs.indexOf(delayedLeg) + 1;
+    const leg = journeyLegs[legIndex];
+    if (leg && createConnection(timeline, legIndex)?.isMissed) missedConnections.set(leg.booking, delayedLeg);
+  }
+  return missedConnections;
 }
 
 /** Maps the booking of each onward leg to the change that precedes it. */

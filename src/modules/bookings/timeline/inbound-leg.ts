@@ -2,7 +2,7 @@
 // be slept in. In doubt a leg precedes the check-in, since the opposite error hides a ticket.
 import { countItemsUpTo } from '@/lib/binary-search';
 import { HOUR_MS } from '@/lib/offset-date-time';
-import { findLatestLeg, getDepartureInstant, isConnection, isFlight, isTour, type Leg } from './legs';
+import { findLatestLeg, getDepartureInstant, isConnection, isFlight, type Leg } from './legs';
 import {
   REGION_RADIUS_METERS,
   TOWN_RADIUS_METERS,
@@ -155,7 +155,7 @@ export function findInboundLeg(
 
   let index = countItemsUpTo(legs, room.startInstant, getDepartureInstant);
   for (let leg = legs[index]; leg && arrivesInTime(leg); leg = legs[++index]) {
-    if (isTour(leg)) continue;
+    if (leg.isTour) continue;
     const role = classifyLeg(leg, approach);
     if (role === 'after-check-in') break;
     const returnIndex = findReturnIndex(legs, index, approach);

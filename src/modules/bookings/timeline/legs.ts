@@ -16,6 +16,8 @@ export interface Leg {
   isArrivalEstimated: boolean;
   /** False for a flight whose `destination` falls back to the zone of its origin. */
   isDestinationZoneKnown: boolean;
+  /** It leaves the traveller in the town where it started. */
+  isTour: boolean;
 }
 
 /** No estimated duration is longer. */
@@ -43,11 +45,6 @@ export function getScheduledInstant({ departureInstant, booking }: Leg): number 
 
 export function isFlight({ booking }: Leg): boolean {
   return booking.type === 'flight';
-}
-
-/** Whether `leg` leaves the traveller in the town where it started. */
-export function isTour({ booking: { type, title, place, toPlace } }: Leg): boolean {
-  return (place !== null && place.id === toPlace?.id) || (type === 'bus' && TOUR_TITLE_PATTERN.test(title));
 }
 
 /** Whether `leg` continues the journey of `previous`. */
@@ -79,7 +76,7 @@ function estimateDistanceMeters(leg: Leg): number | null {
 }
 
 function estimateDurationMs(leg: Leg): number {
-  const distanceMeters = isTour(leg) ? null : estimateDistanceMeters(leg);
+  const distanceMeters = leg.isTour ? null : estimateDistanceMeters(leg);
   if (distanceMeters === null) return UNKNOWN_DISTANCE_ESTIMATE_MS;
   const groundPace = leg.booking.type === 'train' ? TRAIN_PACE : ROAD_PACE;
   const { overheadMs, metersPerHour } = isFlight(leg) ? FLIGHT_PACE : groundPace;
@@ -99,37 +96,43 @@ function inferDestinationTimeZone(flight: Booking, nextLeg: Booking | undefined,
   return candidates.find((booking) => !haveSameOffset(booking.timeZone, timeZone, startInstant))?.timeZone;
 }
 
+function createLeg(booking: Booking, departureInstant: number, destinationTimeZone: string | undefined): Leg {
+  const { type, title, place, toPlace, timeZone, endInstant } = booking;
+  return {
+    booking,
+    origin: createLocation(place, timeZone),
+    destination: createLocation(toPlace, destinationTimeZone ?? timeZone),
+    departureInstant,
+    arrivalInstant: endInstant ?? departureInstant,
+    isArrivalEstimated: endInstant === null,
+    isDestinationZoneKnown: destinationTimeZone !== undefined,
+    isTour:
+      (place !== null && place.id === toPlace?.id) || (type === 'bus' && TOUR_TITLE_PATTERN.test(title)),
+  };
+}
+
+/** A leg with an arrival time depends on no other booking, so it outlives a change to the trip. */
+const getStatedLeg = memoizeByReference((booking: Booking) =>
+  createLeg(booking, booking.startInstant, booking.endTimeZone ?? booking.timeZone),
+);
+
 /** `transport` and `stays` must be in start order. */
 export function buildLegs(transport: readonly Booking[], stays: readonly Booking[]): Leg[] {
   return transport.map((booking, index) => {
-    const { type, place, toPlace, timeZone, endInstant } = booking;
+    if (booking.endInstant !== null) return getStatedLeg(booking);
     const nextLeg = transport[index + 1];
     // A departure whose time is not known is stored at midnight, which would take the previous night from its stay.
-    const startInstant =
-      booking.isAllDay && endInstant === null
-        ? Math.min(booking.startInstant + DAY_MS / 2, nextLeg?.startInstant ?? Infinity)
-        : booking.startInstant;
+    const startInstant = booking.isAllDay
+      ? Math.min(booking.startInstant + DAY_MS / 2, nextLeg?.startInstant ?? Infinity)
+      : booking.startInstant;
     const destinationTimeZone =
       booking.endTimeZone ??
-      (endInstant === null ? toPlace?.resolvedCity?.timeZone : timeZone) ??
-      (type === 'flight' ? inferDestinationTimeZone(booking, nextLeg, stays) : timeZone);
-    const leg: Leg = {
-      booking,
-      origin: createLocation(place, timeZone),
-      destination: createLocation(toPlace, destinationTimeZone ?? timeZone),
-      departureInstant: startInstant,
-      arrivalInstant: endInstant ?? startInstant,
-      isArrivalEstimated: endInstant === null,
-      isDestinationZoneKnown: destinationTimeZone !== undefined,
-    };
-    if (leg.isArrivalEstimated) {
-      // A companion's separate ticket has the same start, and is not a later leg.
-      const laterLeg = transport[countItemsUpTo(transport, startInstant, getStartInstant)];
-      leg.arrivalInstant = Math.min(
-        startInstant + estimateDurationMs(leg),
-        laterLeg?.startInstant ?? Infinity,
-      );
-    }
+      booking.toPlace?.resolvedCity?.timeZone ??
+      (booking.type === 'flight' ? inferDestinationTimeZone(booking, nextLeg, stays) : booking.timeZone);
+    const leg = createLeg(booking, startInstant, destinationTimeZone);
+    // A companion's separate ticket has the same start, and is not a later leg.
+    const laterLeg = transport[countItemsUpTo(transport, startInstant, getStartInstant)];
+    leg.arrivalInstant = Math.min(startInstant + estimateDurationMs(leg), laterLeg?.startInstant ?? Infinity);
     return leg;
   });
 }

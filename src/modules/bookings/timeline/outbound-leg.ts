@@ -1,6 +1,6 @@
 import { countItemsUpTo } from '@/lib/binary-search';
 import { DAY_MS, HOUR_MS } from '@/lib/offset-date-time';
-import { getDepartureInstant, isConnection, isFlight, isTour, type Leg } from './legs';
+import { getDepartureInstant, isConnection, isFlight, type Leg } from './legs';
 import {
   REGION_RADIUS_METERS,
   TOWN_RADIUS_METERS,
@@ -75,7 +75,7 @@ export function findOutboundLeg(
     leg && leg.departureInstant <= lastInstant;
     leg = legs[++index]
   ) {
-    if (isTour(leg)) continue;
+    if (leg.isTour) continue;
     if (returnsToRoom(leg, awayLegs[0], room)) {
       awayLegs = [];
       outboundLeg = null;

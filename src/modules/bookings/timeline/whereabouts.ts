@@ -4,7 +4,7 @@ import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { DAY_MS } from '@/lib/offset-date-time';
 import type { PlainDate, PlainTime } from '@/lib/plain-date';
 import { getWallClockMs } from '@/lib/time-zone';
-import { findLatestLeg, getStartInstant, isTour, type Leg } from './legs';
+import { findLatestLeg, getStartInstant, type Leg } from './legs';
 import {
   REGION_RADIUS_METERS,
   createLocation,
@@ -128,7 +128,7 @@ export function listDayCities(timeline: TravellerTimeline, date: PlainDate): Cit
  */
 export const findHomeDeparture = memoizeByReference(
   ({ bookings, legs, stays }: TravellerTimeline): Leg | null => {
-    const firstLeg = legs.find((leg) => !isTour(leg));
+    const firstLeg = legs.find((leg) => !leg.isTour);
     if (!firstLeg) return null;
     const { departureInstant, origin } = firstLeg;
     const laterStays = stays.filter(({ checkInInstant }) => checkInInstant > departureInstant);
