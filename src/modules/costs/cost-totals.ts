@@ -1,5 +1,7 @@
-import { countBy, groupBy } from 'es-toolkit/array';
+import { groupBy } from 'es-toolkit/array';
+import { memoize } from 'es-toolkit/function';
 import { sumBy } from 'es-toolkit/math';
+import { memoizeByReference } from '@/lib/memoize-by-reference';
 import { COST_CATEGORIES, type CostCategory } from '@/lib/organiser-kinds';
 import { getBookingCostFields, getFareKey, type Cost, type PricedBooking } from './cost';
 import { sumInCurrency, type Money, type Rate } from './money';
@@ -12,22 +14,34 @@ export interface CostEntry extends Cost {
   isCounted: boolean;
 }
 
+/** The legs of one reservation share a `fare`, which counts those that are not cancelled. */
+const indexBookings = memoizeByReference((bookings: PricedBooking[]) => {
+  const getFare = memoize((_fareKey: string) => ({ legCount: 0 }));
+  return new Map(
+    bookings.map((booking) => {
+      const fareKey = getFareKey(booking);
+      const fare = fareKey === null ? null : getFare(fareKey);
+      if (fare && !booking.isCancelled) fare.legCount += 1;
+      return [booking.id, { booking, fare, fields: getBookingCostFields(booking) }];
+    }),
+  );
+});
+
 /** Returns `costs`, which are in the order of addition, with their bookings' current values, latest first. */
 export function listCostEntries(costs: Cost[], bookings: PricedBooking[]): CostEntry[] {
-  const pricedIds = new Set(costs.flatMap(({ bookingId }) => bookingId ?? []));
-  const bookingsById = new Map<string | null, PricedBooking>();
-  const unpricedBookings: PricedBooking[] = [];
-  for (const booking of pricedIds.size > 0 ? bookings : []) {
-    if (pricedIds.has(booking.id)) bookingsById.set(booking.id, booking);
-    else if (!booking.isCancelled) unpricedBookings.push(booking);
+  const subjects = costs.map(({ bookingId }) =>
+    bookingId ? indexBookings(bookings).get(bookingId) : undefined,
+  );
+  const pricedLegCounts = new Map<object, number>();
+  for (const subject of new Set(subjects)) {
+    if (subject?.fare && !subject.booking.isCancelled)
+      pricedLegCounts.set(subject.fare, (pricedLegCounts.get(subject.fare) ?? 0) + 1);
   }
-  const legCounts = countBy(unpricedBookings, (booking) => getFareKey(booking) ?? '');
 
-  const entries = costs.map((cost): CostEntry => {
-    const booking = bookingsById.get(cost.bookingId);
-    const fareKey = booking && getFareKey(booking);
-    const otherLegCount = (fareKey && legCounts[fareKey]) || 0;
-    const { title, category, date } = booking ? getBookingCostFields(booking) : cost;
+  const entries = costs.map((cost, index): CostEntry => {
+    const { booking, fare, fields = cost } = subjects[index] ?? {};
+    const otherLegCount = fare ? fare.legCount - (pricedLegCounts.get(fare) ?? 0) : 0;
+    const { title, category, date } = fields;
     // Without a JIT, a literal takes a fraction of the time of a spread that adds properties.
     return {
       id: cost.id,

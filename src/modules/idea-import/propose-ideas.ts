@@ -1,4 +1,5 @@
-import { compact, groupBy } from 'es-toolkit/array';
+import { compact } from 'es-toolkit/array';
+import { memoize } from 'es-toolkit/function';
 import type { Language } from '@/i18n/locale';
 import { estimateDistanceMeters, type Coordinates } from '@/lib/geo';
 import { foldSearchText } from '@/lib/text';
@@ -76,7 +77,7 @@ function convertToInput({ name, address, point, notes, isPath, heading }: Listed
   });
 }
 
-const getTitleKey = (title: string) => `title ${foldSearchText(title) || title}`;
+const getTitleKey = (title: string) => foldSearchText(title) || title;
 
 function mayBeSamePlace(first: PlaceInput | null, second: PlaceInput | null): boolean {
   return (
@@ -102,13 +103,13 @@ export async function proposeIdeas(
   const context = await loadFormContext(services, trip);
   const near = findSearchOrigin(context);
   const items = [...context.bookings, ...(await database.read((orm) => selectTripIdeas(orm, trip.id)))];
-  const keyedItems = await mapInSlices(
+  const getNamesakes = memoize((_titleKey: string): (PlaceInput | null)[] => []);
+  await mapInSlices(
     items,
-    ({ title, place }): { key: string; place: PlaceInput | null } => ({ key: getTitleKey(title), place }),
+    ({ title, place }) => getNamesakes(getTitleKey(title)).push(place),
     yieldIfDue,
     100,
   );
-  const itemsByKey = groupBy(keyedItems, ({ key }) => key);
 
   async function locateIdea(input: IdeaInput): Promise<Pick<IdeaProposal, 'input' | 'guess'>> {
     if (hasCoordinates(input.place)) return { input, guess: null };
@@ -144,11 +145,10 @@ export async function proposeIdeas(
     }
     const { isRemark = false } = place;
     const { input, guess } = await locateIdea(listedInput);
-    const key = getTitleKey(input.title);
-    const namesakes = (itemsByKey[key] ??= []);
-    const isDuplicate = namesakes.some((other) => mayBeSamePlace(other.place, input.place));
+    const namesakes = getNamesakes(getTitleKey(input.title));
+    const isDuplicate = namesakes.some((other) => mayBeSamePlace(other, input.place));
     review.proposals.push({ input, guess, isDuplicate, isRemark });
-    namesakes.push({ key, place: input.place });
+    namesakes.push(input.place);
   }
   if (review.proposals.length === 0)
     throw new PlaceListError('empty', `none of ${places.length} entries is a place`);

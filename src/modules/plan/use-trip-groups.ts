@@ -5,13 +5,13 @@ import { tripListQuery } from '../trips/trip-repository';
 import { getUtcDayStart, nearbyBookingsQuery } from './plan-queries';
 import { groupTrips, type TripGroups } from './trip-groups';
 
-/** Returns all trips with their Today, Now and Next, current to the minute. */
-export function useTripGroups(): LiveQueryResult<TripGroups> {
+/** Returns all trips with their Today, Now and Next, current to the minute. While `isPaused`, it keeps its bookings. */
+export function useTripGroups({ isPaused = false } = {}): LiveQueryResult<TripGroups> {
   const now = useNow();
   const tripsResult = useLiveQuery(tripListQuery, undefined);
-  const bookingsResult = useLiveQuery(nearbyBookingsQuery, getUtcDayStart(now.instant));
+  const bookingsResult = useLiveQuery(nearbyBookingsQuery, getUtcDayStart(now.instant), { isPaused });
   const { data: trips } = tripsResult;
-  // The previous day's bookings stay on screen while those of a new day load.
+  // The previous bookings stay on screen while the current ones load.
   const [bookings, setBookings] = useState(bookingsResult.data);
   if (bookingsResult.data && bookingsResult.data !== bookings) setBookings(bookingsResult.data);
 

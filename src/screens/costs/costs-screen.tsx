@@ -1,7 +1,7 @@
 import { FlashList } from '@shopify/flash-list';
 import { groupBy } from 'es-toolkit/array';
 import { router } from 'expo-router';
-import { useMemo } from 'react';
+import { memo, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -30,7 +30,8 @@ import { SCREEN_LIST_PROPS } from '../list-props';
 import { TotalsCard } from './totals-card';
 import { useTripCosts, type TripCosts } from './use-trip-costs';
 
-function CostRow({ entry }: { entry: CostEntry }) {
+/** The entry's fields are separate props, so that `memo` holds when the list is rebuilt. */
+const CostRow = memo(function CostRow(entry: CostEntry) {
   const { t } = useTranslation();
   const formatter = useFormatter();
   const hasLargeText = useHasLargeText();
@@ -67,7 +68,7 @@ function CostRow({ entry }: { entry: CostEntry }) {
       {!hasLargeText && amountText}
     </Touchable>
   );
-}
+});
 
 function CostList({ costs }: { costs: TripCosts }) {
   const { t } = useTranslation();
@@ -107,7 +108,7 @@ function CostList({ costs }: { costs: TripCosts }) {
           <>
             {index === 0 && <CardRowHeading title={formatDate(entry.date, 'weekdayLong')} />}
             <CardRow index={index} rowCount={rowCount}>
-              <CostRow entry={entry} />
+              <CostRow {...entry} />
             </CardRow>
           </>
         )}

@@ -1,4 +1,5 @@
 import { router } from 'expo-router';
+import { useNavigationState } from 'expo-router/react-navigation';
 import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/banner';
 import { ContentColumn } from '@/components/layout/content-column';
@@ -16,7 +17,8 @@ const openTripEditor = () => router.navigate(routes.newTrip);
 
 function HomeContent({ onImport }: { onImport(): void }) {
   const { t } = useTranslation();
-  const groupsResult = useTripGroups();
+  // Under two screens, not even a back gesture shows home, so a save there does not wait for it.
+  const groupsResult = useTripGroups({ isPaused: useNavigationState(({ index }) => index > 1) });
   const { data: groups } = groupsResult;
 
   if (!groups) return <QueryFallback query={groupsResult} />;

@@ -1,5 +1,5 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { useMemo, useRef, useState } from 'react';
+import { memo, useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { FAB_CLEARANCE, FAB_SIZE, Fab } from '@/components/fab';
@@ -77,7 +77,13 @@ function ListHeader() {
   );
 }
 
-export function TripList({ groups, onCreate }: { groups: TripGroups; onCreate(): void }) {
+export const TripList = memo(function TripList({
+  groups,
+  onCreate,
+}: {
+  groups: TripGroups;
+  onCreate(): void;
+}) {
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
   const listRef = useRef<FlashListRef<TripListItem>>(null);
@@ -118,4 +124,4 @@ export function TripList({ groups, onCreate }: { groups: TripGroups; onCreate():
       {isFabShown && <Fab label={t('home.createTrip')} onPress={onCreate} bottomInset={bottom} />}
     </>
   );
-}
+});

@@ -36,6 +36,23 @@ const NO_BOOKINGS: Booking[] = [];
 /** Bookings is mounted out of view once the screen has slid in, so that the first switch to it has nothing to draw. */
 const PREMOUNT_DELAY_MS = 250;
 
+interface TripTabBarProps {
+  selectedKey: string;
+  onSelect(key: string): void;
+  onAdd(): void;
+}
+
+const TripTabBar = memo(function TripTabBar({ onAdd, ...props }: TripTabBarProps) {
+  const { t } = useTranslation();
+  return (
+    <TabBar
+      {...props}
+      tabs={TABS.map((entry) => ({ ...entry, label: t(`trips.tabs.${entry.key}`) }))}
+      action={<Fab label={t('trips.addBooking')} onPress={() => onAdd()} />}
+    />
+  );
+});
+
 export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
   const { t } = useTranslation();
   const tripResult = useLiveQuery(tripQuery, tripId);
@@ -105,12 +122,7 @@ export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
       ) : (
         <QueryFallback query={bookingsResult} />
       )}
-      <TabBar
-        tabs={TABS.map((entry) => ({ ...entry, label: t(`trips.tabs.${entry.key}`) }))}
-        selectedKey={selectedKey}
-        onSelect={selectTab}
-        action={<Fab label={t('trips.addBooking')} onPress={() => openQuickAdd()} />}
-      />
+      <TripTabBar selectedKey={selectedKey} onSelect={selectTab} onAdd={openQuickAdd} />
     </CoverScreen>
   );
 }
