@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { useReducedMotion } from 'react-native-reanimated';
+import { updateColumnInset } from '@/components/layout/content-column';
 import { DialogHost } from '@/components/overlay/dialog';
 import { useHasOverlay } from '@/components/overlay/overlay-store';
 import { ToastHost } from '@/components/overlay/toast';
@@ -82,7 +83,7 @@ function ScreenLayer({ children }: { children: ReactNode }) {
 
 export function RootLayout() {
   return (
-    <GestureHandlerRootView>
+    <GestureHandlerRootView onLayout={updateColumnInset}>
       <KeyboardProvider>
         <AppearanceProvider>
           <StartupGate>

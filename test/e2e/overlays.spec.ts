@@ -65,3 +65,16 @@ test('a sheet that the backdrop dismisses uncovers the pending Undo', async ({ a
   await expect(row).toBeVisible();
   await expect(page.getByRole('dialog')).toBeHidden();
 });
+
+test('on a tablet, a sheet is as wide as the content and closes on a tap beside it', async ({
+  app,
+  page,
+}) => {
+  const sheet = page.getByRole('dialog');
+  await page.setViewportSize({ width: 820, height: 1180 });
+  await app.pressButton('Add to plan');
+  await expect(sheet).toBeInViewport({ ratio: 0.99 });
+  expect(await sheet.boundingBox()).toMatchObject({ x: 130, width: 560 });
+  await page.mouse.click(60, 1100);
+  await expect(sheet).toBeHidden();
+});

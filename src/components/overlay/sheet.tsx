@@ -11,7 +11,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from '../icon-button';
-import { ContentColumn } from '../layout/content-column';
+import { useColumnInset } from '../layout/content-column';
 import { Text } from '../text';
 import { useOverlay } from './overlay-store';
 
@@ -64,6 +64,7 @@ function SheetPresentation({
 }: SheetProps & { onExited(): void }) {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
+  const marginHorizontal = useColumnInset();
   const sheetRef = useRef<BottomSheet>(null);
 
   // Held as state, so that a callback that arrives after the unmount cannot close the next presentation.
@@ -85,6 +86,7 @@ function SheetPresentation({
   return (
     <BottomSheet
       ref={sheetRef}
+      style={{ marginHorizontal }}
       enablePanDownToClose
       onAnimate={(_fromIndex, toIndex) => toIndex < 0 && setIsDismissed(true)}
       onClose={() => setIsDismissed(true)}
@@ -98,7 +100,7 @@ function SheetPresentation({
       accessibilityLabel={null}
     >
       <BottomSheetScrollView contentContainerStyle={{ paddingBottom: insets.bottom }}>
-        <ContentColumn
+        <View
           role="dialog"
           aria-modal
           aria-label={title}
@@ -106,8 +108,8 @@ function SheetPresentation({
           // A second tap can land while the sheet animates out.
           className={clsx('gap-3 px-4 pb-4', !isOpen && 'pointer-events-none')}
         >
-          <View className="flex-row items-center gap-3">
-            <View className="flex-1">
+          <View className="flex-row gap-3">
+            <View className="flex-1 justify-center">
               <Text role="heading" variant="title" numberOfLines={2}>
                 {title}
               </Text>
@@ -116,7 +118,7 @@ function SheetPresentation({
             <IconButton icon="close" label={t('common.close')} onPress={onClose} />
           </View>
           {children}
-        </ContentColumn>
+        </View>
       </BottomSheetScrollView>
     </BottomSheet>
   );

@@ -8,7 +8,6 @@ import { useBarFontScale } from '@/components/use-font-scale';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { PlainDate } from '@/lib/plain-date';
 import { joinTextParts } from '@/lib/text';
-import { MAX_CONTENT_WIDTH } from '@/theme/tokens';
 
 /** Above this count a day of the month can repeat, so the chips name the month. */
 const MAX_SHORT_CHIP_COUNT = 28;
@@ -49,25 +48,17 @@ interface DayChipsProps {
   todayIndex: number;
   /** The chip that is scrolled to the left edge. */
   targetIndex: number;
-  contentClassName: string;
   onSelect(index: number): void;
 }
 
 /** Day chips have a fixed width, so those out of view are two spacers and any day's offset is exact. */
-export function DayChips({
-  dates,
-  selectedIndex,
-  todayIndex,
-  targetIndex,
-  contentClassName,
-  onSelect,
-}: DayChipsProps) {
+export function DayChips({ dates, selectedIndex, todayIndex, targetIndex, onSelect }: DayChipsProps) {
   const { t } = useTranslation();
   const { formatDate } = useFormatter();
   const scrollViewRef = useRef<ScrollView>(null);
   const chip = dates.length > MAX_SHORT_CHIP_COUNT ? LONG_CHIP : SHORT_CHIP;
   const width = Math.ceil(chip.width * useBarFontScale());
-  const visibleCount = Math.ceil(Math.min(useWindowDimensions().width, MAX_CONTENT_WIDTH) / width);
+  const visibleCount = Math.ceil(useWindowDimensions().width / width);
   const previousTargetRef = useRef<number>(null);
   const [firstVisibleIndex, setFirstVisibleIndex] = useState(targetIndex);
   const [hasLayout, setHasLayout] = useState(false);
@@ -91,7 +82,7 @@ export function DayChips({
       scrollEventThrottle={16}
       onScroll={({ nativeEvent }) => setFirstVisibleIndex(Math.floor(nativeEvent.contentOffset.x / width))}
       onContentSizeChange={() => setHasLayout(true)}
-      contentContainerClassName={contentClassName}
+      contentContainerClassName="pl-6 pr-3"
     >
       <View style={{ width: startIndex * width }} />
       {range(startIndex, endIndex).map((index) => {

@@ -18,6 +18,7 @@ export const IdeasChip = memo(function IdeasChip({ tripId }: { tripId: string })
       iconColor="hotel"
       label={ideaCount ? t('ideas.chip', { value: ideaCount }) : t('ideas.title')}
       isSelected={false}
+      className="z-10"
       onPress={() => router.navigate(routes.ideas(tripId))}
     />
   );

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner } from '@/components/banner';
 import { Button } from '@/components/button';
-import { ContentColumn } from '@/components/layout/content-column';
+import { ContentColumn, useColumnInset } from '@/components/layout/content-column';
 import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
 import type { PlainDate } from '@/lib/plain-date';
 import { findConnection } from '@/modules/bookings/timeline/connections';
@@ -101,6 +101,7 @@ export function PlanTab({ trip, bookings, lastLoadedDayNumber, today, onAddBooki
   const { t } = useTranslation();
   const { instant } = useNow();
   const isNarrow = useIsNarrowScreen();
+  const marginLeft = useColumnInset();
   const plan = useMemo(() => buildDayPlan(trip, bookings), [trip, bookings]);
   const todayIndex = plan.days.findIndex(({ date }) => date === today);
   const currentDay = plan.days[todayIndex];
@@ -157,20 +158,20 @@ export function PlanTab({ trip, bookings, lastLoadedDayNumber, today, onAddBooki
   return (
     <View className="flex-1 pt-3">
       <PinnedCard trip={trip} bookings={bookings} today={today} />
-      <ContentColumn className="flex-row items-center gap-1 pl-4">
+      <View className="flex-row items-center pl-4" style={{ marginLeft }}>
         <IdeasChip tripId={trip.id} />
-        <View role="radiogroup" aria-label={t('plan.days')} className="flex-1">
+        {/* The strip starts beneath the Ideas chip, which hides its clipped edge. */}
+        <View role="radiogroup" aria-label={t('plan.days')} className="-ml-5 flex-1">
           <DayChips
             dates={list.sections.map(({ day }) => day?.date ?? null)}
             selectedIndex={selectedIndex}
             todayIndex={todayIndex}
             // The previous day stays in view to the left of the selected one, where both fit.
             targetIndex={Math.max(0, selectedIndex - (isNarrow ? 0 : 1))}
-            contentClassName="pr-3"
             onSelect={selectSection}
           />
         </View>
-      </ContentColumn>
+      </View>
       <PlanDragArea list={shownList} listRef={listProps.ref}>
         <FlashList
           key={listKey}
