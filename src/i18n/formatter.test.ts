@@ -7,11 +7,11 @@ const russian = createFormatter({ language: 'ru', isMonthFirst: false, uses24Hou
 const formatters = [british, american, russian];
 
 test.each([
-  ['long', ['11 June', 'June 11', '11 июня']],
-  ['longWithYear', ['11 June 2027', 'June 11, 2027', '11 июня 2027']],
+  ['long', ['11 June', 'June 11', '11\u00a0июня']],
+  ['longWithYear', ['11 June 2027', 'June 11, 2027', '11\u00a0июня 2027']],
   ['weekdayAndDay', ['Fri 11', 'Fri 11', 'пт 11']],
-  ['weekdayLong', ['Fri 11 June', 'Fri, June 11', 'пт, 11 июня']],
-  ['full', ['Friday 11 June', 'Friday, June 11', 'пятница, 11 июня']],
+  ['weekdayLong', ['Fri 11 June', 'Fri, June 11', 'пт, 11\u00a0июня']],
+  ['full', ['Friday 11 June', 'Friday, June 11', 'пятница, 11\u00a0июня']],
 ])('formats a date in the %s style', (style, expectedTexts) => {
   expect(formatters.map(({ formatDate }) => formatDate('2027-06-11', style))).toEqual(expectedTexts);
 });
@@ -32,14 +32,14 @@ test('formats a date and time as on the ticket, whatever its offset', () => {
 });
 
 test.each([
-  ['2027-06-10', '2027-06-10', ['10 June', 'June 10', '10 июня']],
-  ['2027-06-10', '2027-06-15', ['10–15 June', 'June 10–15', '10–15 июня']],
-  ['2027-05-28', '2027-06-03', ['28 May – 3 Jun', 'May 28 – Jun 3', '28 мая – 3 июня']],
-  ['2026-06-10', '2026-06-15', ['10–15 June 2026', 'June 10–15, 2026', '10–15 июня 2026']],
+  ['2027-06-10', '2027-06-10', ['10 June', 'June 10', '10\u00a0июня']],
+  ['2027-06-10', '2027-06-15', ['10–15 June', 'June 10–15', '10–15\u00a0июня']],
+  ['2027-05-28', '2027-06-03', ['28 May – 3 Jun', 'May 28 – Jun 3', '28\u00a0мая – 3\u00a0июня']],
+  ['2026-06-10', '2026-06-15', ['10–15 June 2026', 'June 10–15, 2026', '10–15\u00a0июня 2026']],
   [
     '2027-12-30',
     '2028-01-02',
-    ['30 Dec 2027 – 2 Jan 2028', 'Dec 30, 2027 – Jan 2, 2028', '30 дек. 2027 – 2 янв. 2028'],
+    ['30 Dec 2027 – 2 Jan 2028', 'Dec 30, 2027 – Jan 2, 2028', '30\u00a0дек. 2027 – 2\u00a0янв. 2028'],
   ],
 ])('formats the range from %s to %s during 2027', (startDate, endDate, expectedTexts) => {
   expect(formatters.map(({ formatDateRange }) => formatDateRange(startDate, endDate, '2027-01-01'))).toEqual(

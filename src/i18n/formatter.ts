@@ -14,21 +14,21 @@ import type { AppLocale } from './locale';
 
 const DATE_PATTERNS = {
   /** 10 Jun */
-  short: { dayFirst: 'D MMM', monthFirst: 'MMM D', ru: 'D MMM' },
+  short: { dayFirst: 'D MMM', monthFirst: 'MMM D', ru: 'D\u00a0MMM' },
   /** 10 June */
-  long: { dayFirst: 'D MMMM', monthFirst: 'MMMM D', ru: 'D MMMM' },
+  long: { dayFirst: 'D MMMM', monthFirst: 'MMMM D', ru: 'D\u00a0MMMM' },
   /** 10 June 2027 */
-  longWithYear: { dayFirst: 'D MMMM YYYY', monthFirst: 'MMMM D, YYYY', ru: 'D MMMM YYYY' },
+  longWithYear: { dayFirst: 'D MMMM YYYY', monthFirst: 'MMMM D, YYYY', ru: 'D\u00a0MMMM YYYY' },
   /** 10 Jun 2027 */
-  shortWithYear: { dayFirst: 'D MMM YYYY', monthFirst: 'MMM D, YYYY', ru: 'D MMM YYYY' },
+  shortWithYear: { dayFirst: 'D MMM YYYY', monthFirst: 'MMM D, YYYY', ru: 'D\u00a0MMM YYYY' },
   /** Thu 10 */
   weekdayAndDay: { dayFirst: 'ddd D', monthFirst: 'ddd D', ru: 'dd D' },
   /** Thu 10 Jun */
-  weekdayShort: { dayFirst: 'ddd D MMM', monthFirst: 'ddd, MMM D', ru: 'dd, D MMM' },
+  weekdayShort: { dayFirst: 'ddd D MMM', monthFirst: 'ddd, MMM D', ru: 'dd, D\u00a0MMM' },
   /** Thu 10 June */
-  weekdayLong: { dayFirst: 'ddd D MMMM', monthFirst: 'ddd, MMMM D', ru: 'dd, D MMMM' },
+  weekdayLong: { dayFirst: 'ddd D MMMM', monthFirst: 'ddd, MMMM D', ru: 'dd, D\u00a0MMMM' },
   /** Thursday 10 June */
-  full: { dayFirst: 'dddd D MMMM', monthFirst: 'dddd, MMMM D', ru: 'dddd, D MMMM' },
+  full: { dayFirst: 'dddd D MMMM', monthFirst: 'dddd, MMMM D', ru: 'dddd, D\u00a0MMMM' },
   /** Thu */
   weekday: { dayFirst: 'ddd', monthFirst: 'ddd', ru: 'dd' },
   /** June */

@@ -12,7 +12,7 @@ export default {
   rejections: {
     tooMany: {
       title: 'Too many files',
-      message: 'A booking holds up to {{maxCount}} files. Remove one to attach another.',
+      message: 'You can attach up to {{maxCount}} files here. Remove one to attach another.',
     },
     tooLarge: { title: 'File is too large', message: 'A file can be at most {{maxSize}}.' },
     unsupported: { title: 'Not a PDF or photo', message: 'Only PDFs and photos can be attached.' },

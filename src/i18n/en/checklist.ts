@@ -9,7 +9,7 @@ export default {
   reminder_other: '{{count}} items left on your checklist',
   empty: {
     title: 'Leave nothing behind',
-    message: 'Type what to pack and do, paste a list from your notes, or start from a ready one.',
+    message: 'Type what to pack and do, paste a list from your notes, or start from a ready-made one.',
   },
   fields: { title: 'Item', groupName: 'Group', isDone: 'Ticked' },
   input: 'New item',
@@ -25,7 +25,7 @@ export default {
   deleteGroup: 'Delete the group with its items',
   startBuiltIn: 'Start with the essentials',
   startEarlier: 'Copy from another trip',
-  addList: 'Add a ready list',
+  addList: 'Add a ready-made list',
   essentials: 'The essentials',
   options: 'Options for {{title}}',
   rename: 'Rename',

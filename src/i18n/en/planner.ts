@@ -6,7 +6,6 @@ export default {
   moveItem: 'Move: {{title}}',
   moveUp: 'Move up',
   moveDown: 'Move down',
-  moveToDay: 'Move to day',
   setTime: 'Set a time',
   moved: '“{{title}}” moved to {{date}}',
   dayMenu: 'Arrange {{date}}',

@@ -33,7 +33,7 @@ export default {
   },
   showOnMap: 'На карте',
   setPin: 'Поставить метку',
-  showToDriver: 'Показать водителю',
+  showToDriver: 'Адрес для такси',
   address: 'Адрес',
   copyValue: 'Скопировать: {{label}}',
   cancellationEnded: 'Срок бесплатной отмены истёк',

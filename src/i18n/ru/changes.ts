@@ -46,11 +46,11 @@ export default {
     minutes: '+{{minutes}} мин',
     otherTime: 'Или укажите новое время',
     confirmTime: 'Перенести на {{time}}',
-    clear: 'Всё же по расписанию',
+    clear: 'Задержки нет',
     saved: '«{{title}}»: теперь в {{time}}',
   },
   cancellation: {
-    action: 'Отметить отмену',
+    action: 'Отметить как отменённое',
     description: 'Все данные и файлы сохранятся',
     saved: 'Отменено: «{{title}}»',
     banner: 'Отменено. Файлы остаются здесь, напоминаний не будет.',

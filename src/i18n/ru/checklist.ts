@@ -15,7 +15,7 @@ export default {
   },
   fields: { title: 'Пункт', groupName: 'Группа', isDone: 'Отмечено' },
   input: 'Новый пункт',
-  placeholder: 'Пункт или целый список',
+  placeholder: 'Пункт или список',
   add: 'Добавить пункт',
   alreadyListed: 'Это уже есть в списке',
   added_one: 'Добавлен {{count}} пункт',

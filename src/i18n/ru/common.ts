@@ -37,13 +37,13 @@ export default {
     newerVersion: 'Они сохранены в более новой версии Holdall. Обновите приложение, чтобы открыть их.',
   },
   units: {
-    days: '{{value}} д',
-    hours: '{{value}} ч',
-    minutes: '{{value}} мин',
+    days: '{{value}}\u00a0д',
+    hours: '{{value}}\u00a0ч',
+    minutes: '{{value}}\u00a0мин',
     kilobytes: '{{value}}\u00a0КБ',
     megabytes: '{{value}}\u00a0МБ',
     gigabytes: '{{value}}\u00a0ГБ',
-    meters: '{{value}} м',
-    kilometers: '{{value}} км',
+    meters: '{{value}}\u00a0м',
+    kilometers: '{{value}}\u00a0км',
   },
 };

@@ -3,7 +3,7 @@ export default {
   idea: 'Идея',
   chip: 'Идеи {{value}}',
   fields: { type: 'Тип', title: 'Название', place: 'Место', notes: 'Заметка' },
-  input: 'Место или список мест',
+  input: 'Место или список',
   add: 'Добавить',
   save: 'Сохранить в идеи',
   openFile: 'Открыть файл с местами',

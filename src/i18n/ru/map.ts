@@ -30,7 +30,7 @@ export default {
     count_many: '{{count}} пунктов без метки',
     title: 'Нет на карте',
     subtitle: 'Поставьте метку, и место появится на карте',
-    setPoint: 'Отметить',
+    setPoint: 'Найти',
     addPlace: 'Указать место',
     chooseOnMap: 'Выбрать на карте',
     search: 'Найти по названию',

@@ -21,7 +21,7 @@ export default {
     three_hours: 'За 3 часа',
     check_out: 'Перед выездом',
     drop_off: 'За 3 часа до возврата',
-    cancellation: 'Перед концом бесплатной отмены',
+    cancellation: 'Пока можно отменить бесплатно',
   },
   remindMe: 'Напоминать об этом',
   merged_one: '{{count}} напоминание',

@@ -41,7 +41,7 @@ export default {
     last: 'Последняя копия: {{date}}',
     fileName: 'Резервная копия Holdall {{timestamp}}',
     saved: 'Копия сохранена',
-    send: 'Отправить',
+    send: 'Отправить копию',
   },
   restore: {
     action: 'Восстановить из копии',

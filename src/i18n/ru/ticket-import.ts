@@ -65,7 +65,7 @@ export default {
       addTraveller: 'Добавить путешественника',
       none: 'Готово',
     },
-    addSeparately: 'Добавить отдельной бронью',
+    addSeparately: 'Добавить отдельно',
     sources: 'Сохраним и оригиналы',
     skippedFile: 'Пропущено: {{fileName}}. {{message}}',
     save: 'Сохранить бронь',

@@ -2,7 +2,7 @@ export default {
   newTitle: 'Новая поездка',
   previewName: 'Ваша поездка',
   name: 'Название',
-  namePlaceholder: 'Например, «Лето в Италии»',
+  namePlaceholder: 'Лето в Италии',
   startDate: 'Первый день',
   endDate: 'Последний день',
   bookingsOutside_one:
@@ -12,7 +12,7 @@ export default {
   bookingsOutside_many:
     '{{count}} пунктов плана не попадают в эти даты и останутся в разделе «Вне дат поездки».',
   destination: 'Куда едете',
-  destinationPlaceholder: 'Город, регион или страна',
+  destinationPlaceholder: 'Город или страна',
   center: 'Центр карты',
   centerPlaceholder: 'Выберите место',
   centerHint: 'Необязательно. Здесь откроется карта, а поиск предложит места поблизости.',

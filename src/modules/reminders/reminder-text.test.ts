@@ -45,7 +45,7 @@ test('a phone in another zone shows the time on the ticket, marked as local, in 
     buildContent(FLIGHT, { kind: 'day_before', language: 'ru', deviceTimeZone: 'Asia/Tokyo' }),
   ).toMatchObject({
     title: 'Через сутки: Frankfurt → Astana',
-    body: 'Перелёт KC922 · чт, 10 июня, 07:55 по местному времени\nFrankfurt Airport · Терминал 2',
+    body: 'Перелёт KC922 · чт, 10\u00a0июня, 07:55 по местному времени\nFrankfurt Airport · Терминал 2',
   });
 });
 

@@ -59,14 +59,14 @@ export function PlanMenus({ trip, plan: { days }, menu, note, onChange }: PlanMe
         label: t('planner.moveDown'),
         onPress: () => moveRow(movedRow, day, index + 2),
       },
-      { icon: 'calendar-outline', label: t('planner.moveToDay'), onPress: openDays },
+      { icon: 'calendar', label: t('bookingEditor.menu.move'), onPress: openDays },
       {
-        icon: 'time-outline',
+        icon: 'time',
         label: t('planner.setTime'),
         onPress: () => router.navigate(routes.editBooking(booking)),
       },
       {
-        icon: 'bulb-outline',
+        icon: 'bulb',
         label: t('ideas.unschedule'),
         description: t('ideas.unscheduleHint'),
         onPress: () => unscheduleBooking(booking),
@@ -83,7 +83,7 @@ export function PlanMenus({ trip, plan: { days }, menu, note, onChange }: PlanMe
         onPress: () => orderDay(date),
       },
     {
-      icon: 'reader-outline',
+      icon: 'reader',
       label: t(note ? 'planner.note.edit' : 'planner.note.add'),
       onPress: () => router.navigate(routes.dayNote(trip.id, date, note?.id)),
     },
@@ -108,7 +108,7 @@ export function PlanMenus({ trip, plan: { days }, menu, note, onChange }: PlanMe
         onClose={closeSheet}
       />
       <Sheet
-        title={t(row ? 'planner.moveToDay' : 'planner.swap.action')}
+        title={t(row ? 'bookingEditor.menu.move' : 'planner.swap.action')}
         subtitle={title}
         isOpen={sheet === 'days'}
         onClose={closeSheet}
