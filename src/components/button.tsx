@@ -2,7 +2,7 @@ import { clsx } from 'clsx';
 import { ActivityIndicator } from 'react-native';
 import { useTheme } from '@/theme/theme-provider';
 import { Icon, type IconName } from './icon';
-import { Text } from './text';
+import { MAX_CONTROL_FONT_SCALE, Text } from './text';
 import { Touchable, type TouchableProps } from './touchable';
 import { useExclusivePress } from './use-exclusive-press';
 
@@ -10,30 +10,16 @@ const VARIANTS = {
   primary: { className: 'bg-primary', color: 'primaryForeground' },
   secondary: { className: 'border border-border bg-card', color: 'primary' },
   tonal: { className: 'bg-primary-container', color: 'primary' },
+  cover: { className: 'bg-scrim/25', color: 'coverForeground' },
   plain: { className: '', color: 'primary' },
   destructive: { className: 'bg-destructive', color: 'destructiveForeground' },
   destructiveSecondary: { className: 'border border-border bg-card', color: 'destructive' },
 } as const;
 
 const SIZES = {
-  large: {
-    className: 'min-h-[52px] rounded-card px-4',
-    textVariant: 'cardTitle',
-    iconSize: 20,
-    maxFontScale: 1.6,
-  },
-  medium: {
-    className: 'min-h-11 rounded-input px-3',
-    textVariant: 'labelStrong',
-    iconSize: 18,
-    maxFontScale: 1.8,
-  },
-  pill: {
-    className: 'min-h-11 rounded-full px-4',
-    textVariant: 'labelStrong',
-    iconSize: 16,
-    maxFontScale: 1.6,
-  },
+  large: { className: 'min-h-[52px] rounded-card px-4', textVariant: 'cardTitle', iconSize: 20 },
+  medium: { className: 'min-h-11 rounded-input px-3', textVariant: 'labelStrong', iconSize: 18 },
+  pill: { className: 'min-h-11 rounded-full px-4', textVariant: 'labelStrong', iconSize: 16 },
 } as const;
 
 export type ButtonVariant = keyof typeof VARIANTS;
@@ -44,6 +30,7 @@ interface ButtonProps extends Omit<TouchableProps, 'children'> {
   variant?: ButtonVariant;
   size?: keyof typeof SIZES;
   isBusy?: boolean;
+  maxFontScale?: number;
 }
 
 export function Button({
@@ -52,6 +39,7 @@ export function Button({
   variant = 'primary',
   size = 'large',
   isBusy = false,
+  maxFontScale = MAX_CONTROL_FONT_SCALE,
   disabled,
   className,
   ...props
@@ -80,8 +68,9 @@ export function Button({
       <Text
         variant={SIZES[size].textVariant}
         color={color}
-        maxFontSizeMultiplier={SIZES[size].maxFontScale}
-        className="shrink text-center"
+        maxFontSizeMultiplier={maxFontScale}
+        // A wrapped label fills the row, so centring it would separate it from its icon.
+        className={icon ? 'shrink' : 'shrink text-center'}
       >
         {label}
       </Text>

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import type { ColorName } from '@/theme/tokens';
 import { Icon, type IconName } from './icon';
-import { Text } from './text';
+import { MAX_FONT_SCALE, Text } from './text';
 import { Touchable, type TouchableProps } from './touchable';
 import { useExclusivePress } from './use-exclusive-press';
 import { useHasLargeText } from './use-font-scale';
@@ -18,6 +18,7 @@ export interface ListRowProps extends Omit<TouchableProps, 'children'> {
   leading?: ReactNode;
   /** Replaces the chevron of a pressable row; null removes it. */
   trailing?: ReactNode;
+  maxFontScale?: number;
 }
 
 export function ListRow({
@@ -27,6 +28,7 @@ export function ListRow({
   color,
   leading,
   trailing,
+  maxFontScale = MAX_FONT_SCALE,
   className,
   ...props
 }: ListRowProps) {
@@ -38,11 +40,16 @@ export function ListRow({
     <>
       {leading ?? (icon && <Icon name={icon} color={color ?? 'primary'} />)}
       <View className="flex-1">
-        <Text variant="bodyStrong" color={color} numberOfLines={3 * lineFactor}>
+        <Text
+          variant="bodyStrong"
+          color={color}
+          numberOfLines={3 * lineFactor}
+          maxFontSizeMultiplier={maxFontScale}
+        >
           {title}
         </Text>
         {subtitle ? (
-          <Text variant="secondary" numberOfLines={4 * lineFactor}>
+          <Text variant="secondary" numberOfLines={4 * lineFactor} maxFontSizeMultiplier={maxFontScale}>
             {subtitle}
           </Text>
         ) : null}

@@ -38,7 +38,7 @@ export function EmptyState({ title, message, icon, illustration, children }: Emp
           </Text>
         ) : null}
       </View>
-      {children ? <View className="w-full max-w-[310px] gap-2.5">{children}</View> : null}
+      {children ? <View className="w-full max-w-[330px] gap-2.5">{children}</View> : null}
     </ScrollView>
   );
 }
@@ -55,11 +55,7 @@ export function LoadingState() {
 export function NotFoundState() {
   const { t } = useTranslation();
   return (
-    <EmptyState
-      icon="compass-outline"
-      title={t('common.notFound.title')}
-      message={t('common.notFound.message')}
-    >
+    <EmptyState icon="compass" title={t('common.notFound.title')} message={t('common.notFound.message')}>
       <Button label={t('common.notFound.action')} onPress={() => router.dismissTo(routes.home)} />
     </EmptyState>
   );
@@ -71,7 +67,7 @@ export function QueryFallback({ query }: { query: LiveQueryResult<unknown> }) {
   if (!query.error) return query.data === null ? <NotFoundState /> : <LoadingState />;
   return (
     <EmptyState
-      icon="alert-circle-outline"
+      icon="alert-circle"
       title={t('common.loadFailed.title')}
       message={t('common.loadFailed.message')}
     >

@@ -18,6 +18,7 @@ const VARIANT_CLASSES = {
   captionStrong: 'font-extrabold text-[12px] leading-[16px]',
   overline: 'font-extrabold text-[12px] uppercase leading-[16px] tracking-[0.4px]',
   code: 'font-mono text-[13px] leading-[18px] tracking-[0.6px]',
+  mediumCode: 'font-mono text-[18px] leading-[26px] tracking-[0.6px]',
   largeCode: 'font-mono text-[24px] leading-[32px] tracking-[3px]',
 };
 
@@ -26,13 +27,17 @@ export type TextVariant = keyof typeof VARIANT_CLASSES;
 const MUTED_VARIANTS: TextVariant[] = ['secondary', 'label', 'caption', 'overline'];
 
 export const MAX_FONT_SCALE = 2;
-/** For bars of fixed purpose (headers, tabs), which must leave room for the content. */
+/** For buttons and toasts, whose text must stay within two lines. */
+export const MAX_CONTROL_FONT_SCALE = 1.6;
+/** For bars of fixed purpose (headers, tabs) and cards over a map, which must leave room for the content. */
 export const MAX_BAR_FONT_SCALE = 1.3;
 /** Headings grow less than body text, as in the platforms' own type scales, so that their words stay whole. */
 const MAX_HEADING_FONT_SCALES: Partial<Record<TextVariant, number>> = {
   display: 1.3,
   headline: 1.5,
   title: 1.7,
+  mediumCode: 1.7,
+  largeCode: 1.4,
 };
 
 export interface TextProps extends NativeTextProps {

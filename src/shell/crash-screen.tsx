@@ -18,11 +18,7 @@ function CrashMessage({ retry }: Pick<ErrorBoundaryProps, 'retry'>) {
   }
 
   return (
-    <EmptyState
-      icon="bandage-outline"
-      title={t('settings.crash.title')}
-      message={t('settings.crash.message')}
-    >
+    <EmptyState icon="bandage" title={t('settings.crash.title')} message={t('settings.crash.message')}>
       <Button label={t('common.notFound.action')} onPress={returnToTrips} />
     </EmptyState>
   );

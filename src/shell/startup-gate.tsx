@@ -44,7 +44,7 @@ export function StartupGate({ children }: { children: ReactNode }) {
   const messageKey = settings.error instanceof NewerDatabaseError ? 'newerVersion' : 'message';
   return (
     <EmptyState
-      icon="alert-circle-outline"
+      icon="alert-circle"
       title={t('common.startupFailed.title')}
       message={describeFailure(t, settings.error, t(`common.startupFailed.${messageKey}`))}
     >

@@ -7,7 +7,7 @@ import Toast, { type ToastConfig } from 'react-native-toast-message';
 import { create } from 'zustand';
 import { useServices } from '@/services/services-context';
 import { SHADOWS } from '@/theme/tokens';
-import { Text } from '../text';
+import { MAX_CONTROL_FONT_SCALE, Text } from '../text';
 import { Touchable } from '../touchable';
 import { useHasLargeText } from '../use-font-scale';
 import { getOpenOverlays, useHasOverlay } from './overlay-store';
@@ -45,12 +45,13 @@ function getDurationMs({ message, action }: ToastContent): number {
 
 function ToastRow({ toast: { id, message, action }, lineCount }: { toast: OpenToast; lineCount: number }) {
   return (
-    <View testID="toast" className="min-h-12 flex-row items-center justify-between gap-2 px-4">
+    <View testID="toast" className="min-h-12 max-w-content flex-row items-center justify-between gap-2 px-4">
       <Text
         role="status"
         variant="bodyStrong"
         color="inverseForeground"
         numberOfLines={lineCount}
+        maxFontSizeMultiplier={MAX_CONTROL_FONT_SCALE}
         className="shrink py-3"
       >
         {message}
@@ -61,7 +62,7 @@ function ToastRow({ toast: { id, message, action }, lineCount }: { toast: OpenTo
           className="-mr-2 min-h-11 justify-center px-3"
           onPress={() => pressToastAction(id)}
         >
-          <Text variant="bodyStrong" color="inversePrimary">
+          <Text variant="bodyStrong" color="inversePrimary" maxFontSizeMultiplier={MAX_CONTROL_FONT_SCALE}>
             {action.label}
           </Text>
         </Touchable>

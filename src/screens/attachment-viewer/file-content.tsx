@@ -45,7 +45,7 @@ export function FileContent({
     const problem = isDamaged ? 'damaged' : 'missing';
     return (
       <EmptyState
-        icon="alert-circle-outline"
+        icon="alert-circle"
         title={t(`attachments.viewer.${problem}.title`)}
         message={t(`attachments.viewer.${problem}.message`)}
       >

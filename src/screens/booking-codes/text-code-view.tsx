@@ -9,7 +9,9 @@ import type { TextCode } from '@/modules/bookings/presentation/booking-codes';
 
 /** A longer code would wrap in the large font on a narrow phone. */
 const MAX_LARGE_CODE_LENGTH = 9;
-const LONG_CODE_STYLE = { fontSize: 18, lineHeight: 26, letterSpacing: 1 };
+
+export const getCodeVariant = (code: string) =>
+  code.length > MAX_LARGE_CODE_LENGTH ? 'mediumCode' : 'largeCode';
 
 /** A QR code above its text. A tap copies the text. */
 export function TextCodeView({ code: { label, text }, maxSize }: { code: TextCode; maxSize: number }) {
@@ -26,11 +28,7 @@ export function TextCodeView({ code: { label, text }, maxSize }: { code: TextCod
         <Text variant="overline" className="text-center">
           {label}
         </Text>
-        <Text
-          variant="largeCode"
-          style={text.length > MAX_LARGE_CODE_LENGTH && LONG_CODE_STYLE}
-          className="text-center"
-        >
+        <Text variant={getCodeVariant(text)} className="text-center">
           {text}
         </Text>
         <View className="flex-row items-center justify-center gap-1.5">

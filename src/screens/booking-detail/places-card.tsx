@@ -47,6 +47,7 @@ function PlaceSection({ booking, label, place }: { booking: Booking; label: stri
           icon="copy-outline"
           label={t('bookings.copyAddress')}
           onPress={() => copyText(formatFullAddress(place))}
+          className="-mr-2"
         />
       </View>
       <View className="flex-row flex-wrap gap-2">

@@ -45,7 +45,7 @@ export function DelayRow({ booking }: { booking: Booking }) {
     <View className="max-w-full flex-row flex-wrap items-center gap-2">
       <StatusPill booking={booking} />
       <Button
-        variant="secondary"
+        variant="cover"
         size="pill"
         icon="time-outline"
         label={t('changes.delay.action')}

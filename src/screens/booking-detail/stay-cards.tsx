@@ -21,7 +21,7 @@ function CopyableValue({ label, value }: { label: string; value: string }) {
     <View className="flex-row items-center gap-2">
       <View className="min-w-0 flex-1">
         <Text variant="secondary">{label}</Text>
-        <Text selectable variant="code" style={{ fontSize: 18, lineHeight: 26 }}>
+        <Text selectable variant="mediumCode">
           {value}
         </Text>
       </View>

@@ -38,7 +38,7 @@ export function TimeZoneRow({ endpoint, values }: { endpoint: Endpoint; values: 
     <Touchable
       aria-label={`${label}, ${text}`}
       onPress={chooseTimeZone}
-      className="-my-3 min-h-11 flex-row items-center gap-1.5"
+      className="-my-3 min-h-11 flex-row items-center gap-1.5 py-2"
     >
       <Icon name="globe-outline" color="mutedForeground" size={15} />
       <Text variant="secondary" className="shrink">

@@ -54,18 +54,18 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
     onPress: () => runAction(() => openReturn(trip)),
   };
   const ticketAction: SheetAction = {
-    icon: 'qr-code-outline',
+    icon: 'qr-code',
     label: t('barcodes.choice.title'),
     onPress: () => setIsTicketSheetOpen(true),
   };
   const activityActions: SheetAction[] = [
     {
-      icon: booking.isVisited ? 'ellipse-outline' : 'checkmark-circle-outline',
+      icon: booking.isVisited ? 'ellipse-outline' : 'checkmark-circle',
       label: t(booking.isVisited ? 'planner.markUnvisited' : 'planner.markVisited'),
       onPress: () => toggleVisited(booking),
     },
     {
-      icon: 'bulb-outline',
+      icon: 'bulb',
       label: t('ideas.unschedule'),
       description: t('ideas.unscheduleHint'),
       onPress() {
@@ -77,18 +77,18 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
   const { category } = BOOKING_TYPE_DEFINITIONS[booking.type];
   const actions: SheetAction[] = [
     {
-      icon: 'share-outline',
+      icon: 'share',
       label: t('sending.booking.action'),
       description: t('sending.booking.description'),
       onPress: sendBooking,
     },
     {
-      icon: 'copy-outline',
+      icon: 'copy',
       label: t('bookingEditor.menu.duplicate'),
       onPress: () => runAction(openDuplicate),
     },
     {
-      icon: 'calendar-outline',
+      icon: 'calendar',
       label: t('bookingEditor.menu.move'),
       onPress: () => setIsMoveSheetOpen(true),
     },
@@ -97,18 +97,18 @@ export function BookingMenuSheet({ booking, isOpen, onClose }: BookingMenuSheetP
     ...(listTicketOptions(booking, t).length > 1 ? [ticketAction] : []),
     booking.isCancelled
       ? {
-          icon: 'arrow-undo-outline',
+          icon: 'arrow-undo',
           label: t('changes.cancellation.restore'),
           onPress: () => setCancelled(false),
         }
       : {
-          icon: 'close-circle-outline',
+          icon: 'close-circle',
           label: t('changes.cancellation.action'),
           description: t('changes.cancellation.description'),
           onPress: () => setCancelled(true),
         },
     {
-      icon: 'trash-outline',
+      icon: 'trash',
       label: t('common.delete'),
       isDestructive: true,
       onPress() {

@@ -25,6 +25,7 @@ export function CurrencyField({ label, value, suggestions, onChange }: CurrencyF
       confirmLabel: t('common.done'),
       input: {
         label: t('costs.currencyCode'),
+        placeholder: 'CHF',
         autoCapitalize: 'characters',
         validateText: (code) =>
           isKnownCurrency(normalizeCode(code)) ? undefined : t('costs.unknownCurrency'),

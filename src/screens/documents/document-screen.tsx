@@ -26,6 +26,7 @@ import { useScreenAwake } from '@/services/hooks/use-screen-awake';
 import { useServices } from '@/services/services-context';
 import { BarcodeImage } from '../booking-codes/barcode-image';
 import { BarcodePager } from '../booking-codes/barcode-pager';
+import { getCodeVariant } from '../booking-codes/text-code-view';
 import { PhoneCard } from '../booking-detail/detail-cards';
 
 const MAX_BARCODE_WIDTH = 340;
@@ -102,12 +103,14 @@ export function DocumentScreen({ tripId, document }: { tripId: string; document:
               <View className="flex-row items-center gap-2">
                 <View className="flex-1 gap-0.5">
                   <Text variant="overline">{t('documents.fields.number')}</Text>
-                  <Text selectable variant={number.length > 11 ? 'title' : 'largeCode'}>
+                  <Text selectable variant={getCodeVariant(number)}>
                     {number}
                   </Text>
                 </View>
                 <IconButton
+                  variant="plain"
                   icon="copy-outline"
+                  className="-mr-2"
                   label={t('documents.copyNumber')}
                   onPress={() => copyText(number)}
                 />

@@ -33,7 +33,7 @@ function ImportError({ error, expectsBackup }: { error: unknown; expectsBackup: 
   }
 
   return (
-    <EmptyState icon="alert-circle-outline" {...describeError(refusal, 'openFailed', useFormatter())}>
+    <EmptyState icon="alert-circle" {...describeError(refusal, 'openFailed', useFormatter())}>
       <Button label={t('sharing.import.chooseAnother')} onPress={pickAnotherFile} />
     </EmptyState>
   );

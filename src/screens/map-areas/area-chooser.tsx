@@ -49,7 +49,7 @@ export function AreaChooser({ trip, bookings, tripMap, limits }: AreaChooserProp
     return (
       <Screen title={t('mapDownload.areas.title')}>
         <EmptyState
-          icon="map-outline"
+          icon="map"
           title={t('mapDownload.areas.allCovered.title')}
           message={t('mapDownload.areas.allCovered.message')}
         />

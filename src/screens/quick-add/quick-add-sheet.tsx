@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from '@/components/button';
 import { Sheet } from '@/components/overlay/sheet';
+import { useHasLargeText } from '@/components/use-font-scale';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { PlainDate } from '@/lib/plain-date';
 import { routes } from '@/lib/routes';
@@ -21,6 +22,7 @@ interface QuickAddSheetProps {
 export function QuickAddSheet({ trip, date, isOpen, onClose }: QuickAddSheetProps) {
   const { t } = useTranslation();
   const { formatDate } = useFormatter();
+  const buttonClassName = useHasLargeText() ? 'w-full' : 'flex-1';
   const subtitle = joinTextParts(
     isDateInTrip(trip, date) && t('bookingEditor.dayNumber', { dayNumber: getDayNumber(trip, date) }),
     formatDate(date, 'weekdayLong'),
@@ -33,12 +35,12 @@ export function QuickAddSheet({ trip, date, isOpen, onClose }: QuickAddSheetProp
 
   return (
     <Sheet title={t('bookingEditor.quickAddTitle')} {...{ subtitle, isOpen, onClose }}>
-      <View className="flex-row gap-2.5">
+      <View className="flex-row flex-wrap gap-2.5">
         <Button
           label={t('ticketImport.fromTicket')}
           icon="document-attach-outline"
           size="medium"
-          className="flex-1"
+          className={buttonClassName}
           onPress={() => openScreen(routes.ticketImport({ tripId: trip.id }))}
         />
         <Button
@@ -46,7 +48,7 @@ export function QuickAddSheet({ trip, date, isOpen, onClose }: QuickAddSheetProp
           icon="clipboard-outline"
           variant="tonal"
           size="medium"
-          className="flex-1"
+          className={buttonClassName}
           onPress={() => openScreen(routes.ticketImport({ tripId: trip.id, mode: 'paste' }))}
         />
       </View>

@@ -136,7 +136,7 @@ function ReadinessChecklist({ trip, bookings, className }: ReadinessCardProps) {
             className="flex-row flex-wrap gap-x-2.5 gap-y-1"
           >
             {passedLabels.map((label) => (
-              <View key={label} className="flex-row items-center gap-0.5">
+              <View key={label} className="flex-row items-center gap-1">
                 <Icon name="checkmark-circle" color="primary" size={15} />
                 <Text variant="caption">{label}</Text>
               </View>

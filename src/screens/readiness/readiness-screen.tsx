@@ -86,7 +86,7 @@ function GapList({ trip, bookings }: { trip: Trip; bookings: Booking[] }) {
   if (!items[0])
     return (
       <EmptyState
-        icon="checkmark-circle-outline"
+        icon="checkmark-circle"
         title={t('readiness.ready')}
         message={t('readiness.list.complete')}
       />
@@ -111,7 +111,7 @@ function GapList({ trip, bookings }: { trip: Trip; bookings: Booking[] }) {
       renderItem={({ item, index }) => (
         <ContentColumn className="px-4 pb-3">
           {item.isDismissed && !items[index - 1]?.isDismissed && (
-            <Text role="heading" variant="cardTitle" className="pb-2 pt-2">
+            <Text role="heading" variant="overline" className="py-2">
               {t('readiness.list.dismissed')}
             </Text>
           )}

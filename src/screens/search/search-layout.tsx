@@ -6,6 +6,7 @@ import { TextField } from '@/components/field/text-field';
 import { IconButton } from '@/components/icon-button';
 import { ContentColumn } from '@/components/layout/content-column';
 import { Screen, type ScreenProps } from '@/components/layout/screen';
+import { MAX_BAR_FONT_SCALE } from '@/components/text';
 
 interface SearchLayoutProps extends ScreenProps {
   label: string;
@@ -45,6 +46,7 @@ export function SearchLayout({
             label={label}
             placeholder={placeholder}
             value={query}
+            maxFontSizeMultiplier={MAX_BAR_FONT_SCALE}
             autoCorrect={false}
             autoComplete="off"
             enterKeyHint="search"

@@ -49,7 +49,7 @@ function PastMapsCard({ usage }: { usage: StorageUsage }) {
   return (
     <Card className="px-3.5 py-1">
       <ListRow
-        leading={<IconTile icon="trash-outline" color="destructive" />}
+        leading={<IconTile icon="trash" color="destructive" />}
         color="destructive"
         title={t('settings.storage.deletePastMaps')}
         subtitle={t('settings.storage.pastMaps', { count: trips.length, size: formatSize(freedBytes) })}

@@ -55,7 +55,7 @@ export function FileReadingView({
   return (
     <Screen title={t('ticketImport.fromTicket')} dismissal="close">
       {failures ? (
-        <EmptyState icon="alert-circle-outline" {...describeFileFailures(failures, formatter)}>
+        <EmptyState icon="alert-circle" {...describeFileFailures(failures, formatter)}>
           <Button label={t('sharing.import.chooseAnother')} onPress={onChooseAnother} />
         </EmptyState>
       ) : (

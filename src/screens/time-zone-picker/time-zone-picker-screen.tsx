@@ -96,7 +96,7 @@ function TimeZonePicker(request: TimeZonePickerRequest) {
     >
       {hasFailed || result?.options.length === 0 ? (
         <EmptyState
-          icon="globe-outline"
+          icon="globe"
           title={t('places.timeZone.noResults')}
           message={t('places.timeZone.noResultsHint')}
         />

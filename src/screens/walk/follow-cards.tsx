@@ -84,6 +84,7 @@ export function FollowCard({ progress, onStop }: { progress: RouteProgress; onSt
       </View>
       <Button
         size="medium"
+        maxFontScale={MAX_BAR_FONT_SCALE}
         variant="secondary"
         className="min-w-20 max-w-[50%]"
         label={t('walk.stop')}

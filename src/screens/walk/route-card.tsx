@@ -37,7 +37,7 @@ interface RouteSummary {
   action?: { label: string; icon: IconName; disabled?: boolean; onPress(): unknown };
 }
 
-const BUTTON_PROPS = { size: 'medium', className: 'shrink grow' } as const;
+const BUTTON_PROPS = { size: 'medium', maxFontScale: MAX_BAR_FONT_SCALE, className: 'shrink grow' } as const;
 
 function useRouteSummary({ tripId, origin, liveWalk, onFollow }: RouteCardProps): RouteSummary {
   const { t } = useTranslation();

@@ -3,6 +3,7 @@ import { Button } from '@/components/button';
 import { IconButton } from '@/components/icon-button';
 import { confirmAction } from '@/components/overlay/dialog';
 import { useFeedback } from '@/components/overlay/use-feedback';
+import { MAX_BAR_FONT_SCALE } from '@/components/text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { useServices } from '@/services/services-context';
 import type { MapPack } from '../download/map-pack';
@@ -26,6 +27,14 @@ export function DeleteMapButton({ pack, hasVisibleLabel }: { pack: MapPack; hasV
   }
 
   const props = { label: t('mapDownload.delete'), onPress: confirmDeletion };
-  if (hasVisibleLabel) return <Button variant="plain" size="medium" className="max-w-[50%]" {...props} />;
-  return <IconButton icon="trash-outline" variant="muted" {...props} />;
+  if (!hasVisibleLabel) return <IconButton icon="trash-outline" variant="muted" {...props} />;
+  return (
+    <Button
+      variant="plain"
+      size="medium"
+      maxFontScale={MAX_BAR_FONT_SCALE}
+      className="max-w-[50%]"
+      {...props}
+    />
+  );
 }

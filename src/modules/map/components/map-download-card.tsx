@@ -74,6 +74,7 @@ function DownloadingCard({ pack }: { pack: MapPack }) {
           label={t('common.cancel')}
           variant="tonal"
           size="pill"
+          maxFontScale={MAX_BAR_FONT_SCALE}
           onPress={() => runAction(() => cancelDownload(pack.tripId))}
         />
       }
@@ -101,6 +102,7 @@ function UnfinishedCard({ pack, onDownload }: PackCardProps) {
         label={t(reason ? 'mapDownload.retry' : 'mapDownload.downloadRest')}
         variant="tonal"
         size="medium"
+        maxFontScale={MAX_BAR_FONT_SCALE}
         onPress={onDownload}
       />
     </DownloadCardLayout>
@@ -125,7 +127,13 @@ function ReadyCard({ assessment, note, onDownload }: ReadyCardProps) {
         title={t('mapDownload.placesOutside', { count: newAnchors.length })}
         action={<DeleteMapButton pack={pack} />}
       >
-        <Button label={t('mapDownload.update')} variant="tonal" size="medium" onPress={onDownload} />
+        <Button
+          label={t('mapDownload.update')}
+          variant="tonal"
+          size="medium"
+          maxFontScale={MAX_BAR_FONT_SCALE}
+          onPress={onDownload}
+        />
       </DownloadCardLayout>
     );
   }

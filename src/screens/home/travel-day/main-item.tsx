@@ -69,7 +69,10 @@ export function MainItem(props: DayItemProps) {
   return (
     <View testID="main-item" className="gap-2.5 py-3">
       <View className="flex-row items-center gap-2">
-        <Touchable className="flex-1 flex-row items-center gap-3" onPress={() => openBooking(booking)}>
+        <Touchable
+          className="min-h-11 flex-1 flex-row items-center gap-3"
+          onPress={() => openBooking(booking)}
+        >
           {!isNarrow && <BookingTypeTile type={booking.type} size={40} />}
           <View className="flex-1">
             <Text variant="overline" color={item.status === 'missed' ? 'warning' : 'primary'}>

@@ -8,6 +8,7 @@ import { ContentColumn } from '@/components/layout/content-column';
 import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
 import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
+import { useHasLargeText } from '@/components/use-font-scale';
 import { useFormatter } from '@/i18n/locale-provider';
 import { routes } from '@/lib/routes';
 import { checklistProgressQuery } from '@/modules/checklist/checklist-repository';
@@ -18,7 +19,7 @@ import { documentCountQuery } from '@/modules/documents/document-repository';
 import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { SHADOWS, type ColorName } from '@/theme/tokens';
 
-/** Three tiles fit a 320-point screen. With larger text they wrap. */
+/** Three tiles fit a 320-point screen. With larger text they wrap, and then each becomes a row. */
 const MIN_TILE_WIDTH = 90;
 
 interface TileProps {
@@ -33,18 +34,23 @@ interface TileProps {
 const Tile = memo(function Tile({ icon, color, title, value, href }: TileProps) {
   const { fontScale } = useWindowDimensions();
   const isNarrow = useIsNarrowScreen();
+  const isRow = useHasLargeText();
   return (
     <Touchable
       aria-label={value ? `${title}: ${value}` : title}
       className={clsx(
         'grow rounded-card border border-border bg-card py-2.5',
-        isNarrow ? 'pl-2' : 'pl-3 pr-1',
+        isRow ? 'flex-row flex-wrap items-center gap-x-2 px-3' : isNarrow ? 'pl-2' : 'pl-3 pr-1',
       )}
-      style={[SHADOWS.card, { flexBasis: MIN_TILE_WIDTH * fontScale }]}
+      style={[SHADOWS.card, { flexBasis: isRow ? '100%' : MIN_TILE_WIDTH * fontScale }]}
       onPress={() => router.navigate(href)}
     >
       <Icon name={icon} color={color} size={22} />
-      <Text variant={isNarrow ? 'captionStrong' : 'labelStrong'} numberOfLines={1} className="pt-1">
+      <Text
+        variant={isNarrow ? 'captionStrong' : 'labelStrong'}
+        numberOfLines={1}
+        className={isRow ? 'grow' : 'pt-1'}
+      >
         {title}
       </Text>
       <Text variant="secondary" numberOfLines={2}>

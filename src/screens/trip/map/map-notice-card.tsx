@@ -6,6 +6,7 @@ import { IconButton } from '@/components/icon-button';
 import { IconTile } from '@/components/icon-tile';
 import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
 import { ListRow } from '@/components/list-row';
+import { MAX_BAR_FONT_SCALE } from '@/components/text';
 
 interface MapNoticeCardProps {
   /** What has no pins, if anything. */
@@ -33,6 +34,7 @@ export function MapNoticeCard({
     <Card className="px-3.5">
       {isEmptyStateShown && (
         <ListRow
+          maxFontScale={MAX_BAR_FONT_SCALE}
           className={isNarrow ? undefined : 'py-3'}
           leading={!isNarrow && <IconTile icon="location" size={46} />}
           title={t(`map.empty.${emptyScope}`)}
@@ -44,6 +46,7 @@ export function MapNoticeCard({
           {isEmptyStateShown && <Divider />}
           <View className="flex-row items-center gap-1">
             <ListRow
+              maxFontScale={MAX_BAR_FONT_SCALE}
               className="flex-1"
               icon={isNarrow ? undefined : 'location-outline'}
               title={t('map.unmapped.count', { count: unmappedCount })}
@@ -61,6 +64,7 @@ export function MapNoticeCard({
           </View>
           {onFindPins && !isNarrow && (
             <Button
+              maxFontScale={MAX_BAR_FONT_SCALE}
               variant="tonal"
               size="medium"
               icon="search"
@@ -72,6 +76,7 @@ export function MapNoticeCard({
         </>
       ) : (
         <Button
+          maxFontScale={MAX_BAR_FONT_SCALE}
           size="medium"
           icon="add"
           className="mb-3.5"

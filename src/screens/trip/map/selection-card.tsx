@@ -56,7 +56,12 @@ export function SelectionCard(props: SelectionCardProps) {
     useDistanceText(userPosition, destination)?.replaceAll(' ', '\u00a0'),
   );
   const getButtonProps = (icon?: IconName) =>
-    ({ size: 'medium', className: 'shrink grow', icon: isNarrow ? undefined : icon }) as const;
+    ({
+      size: 'medium',
+      maxFontScale: MAX_BAR_FONT_SCALE,
+      className: 'shrink grow',
+      icon: isNarrow ? undefined : icon,
+    }) as const;
   const openDirections = () =>
     runAction(
       () => device.openUrl(buildDirectionsUrl(device.platform, destination)),

@@ -7,6 +7,7 @@ import { ListRow } from '@/components/list-row';
 import { Sheet } from '@/components/overlay/sheet';
 import { Pill } from '@/components/pill';
 import { useFeedback } from '@/components/overlay/use-feedback';
+import { useHasLargeText } from '@/components/use-font-scale';
 import { useFormatter } from '@/i18n/locale-provider';
 import type { Coordinates } from '@/lib/geo';
 import { getLocalDate } from '@/lib/offset-date-time';
@@ -31,6 +32,7 @@ export function UnmappedBookingsSheet({ entries, isOpen, onClose, onPointSet }: 
   const { formatDate } = useFormatter();
   const { pinPlace } = usePinActions();
   const { runAction } = useFeedback();
+  const hasLargeText = useHasLargeText();
   const [rowLimit, setRowLimit] = useState(PAGE_SIZE);
 
   async function setPoint({ booking, place }: UnmappedBooking) {
@@ -58,10 +60,12 @@ export function UnmappedBookingsSheet({ entries, isOpen, onClose, onPointSet }: 
             )}
             leading={<BookingTypeTile type={entry.booking.type} />}
             trailing={
-              <Pill
-                label={t(entry.place ? 'map.unmapped.setPoint' : 'map.unmapped.addPlace')}
-                className="max-w-[40%]"
-              />
+              hasLargeText ? undefined : (
+                <Pill
+                  label={t(entry.place ? 'map.unmapped.setPoint' : 'map.unmapped.addPlace')}
+                  className="max-w-[40%]"
+                />
+              )
             }
             onPress={() => runAction(() => setPoint(entry))}
           />
