@@ -87,13 +87,26 @@ function findNextStop(
   return row && isAnyTimeRow(row) ? row : undefined;
 }
 
+/** Whether `row` can be pinned as anything but a distant Next. */
+function isNearby(row: PlanRow, { instant, today }: TripMoment): boolean {
+  const { effectiveInstant, effectiveEndInstant } = row;
+  return (
+    row.date === today ||
+    row.effectiveDate === today ||
+    (effectiveInstant - NEXT_LEAD_TIME_MS <= instant &&
+      (instant < effectiveInstant + DELAY_MARGIN_MS || instant < (effectiveEndInstant ?? 0)))
+  );
+}
+
 /** Returns Now and Next, then every other booking whose ticket may be needed today. */
 export function listPinnedItems(
   trip: TripDates,
   bookings: readonly Booking[],
-  { instant, today }: TripMoment,
+  moment: TripMoment,
 ): PinnedItem[] {
-  const rows = listPlanRows(bookings);
+  const { instant, today } = moment;
+  const allRows = listPlanRows(bookings);
+  const rows = allRows.filter((row) => isNearby(row, moment));
   const statusByRow = new Map<PlanRow, PinnedItem['status']>();
   function pinRows(status: PinnedItem['status'], candidates: PlanRow[]) {
     for (const row of candidates) if (!statusByRow.has(row)) statusByRow.set(row, status);
@@ -103,7 +116,7 @@ export function listPinnedItems(
 
   for (const row of listCurrentRows(rows, instant))
     pinRows(isMissedConnectionRow(row) ? 'missed' : 'now', [row]);
-  const nextRow = rows.find((row) => isUpcoming(row) && row.lateArrivalInstant === null);
+  const nextRow = allRows.find((row) => isUpcoming(row) && row.lateArrivalInstant === null);
   const nextStop = findNextStop(rows, nextRow, { instant, today });
   if (nextStop) {
     pinRows('next', [nextStop]);
