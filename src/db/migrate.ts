@@ -14,14 +14,20 @@ async function dropTriggers(connection: SqlConnection): Promise<void> {
 
 /**
  * Applies all pending migrations in one transaction, so a failure leaves the database as the previous release wrote
- * it. `user_version` counts the applied ones. Foreign keys are left off after a migration.
+ * it. `user_version` counts the applied ones. It also turns on foreign keys and secure deletion.
  */
 export async function migrateDatabase(
   connection: SqlConnection,
   migrations: string[][] = MIGRATIONS,
   triggers = TRIGGERS,
 ) {
-  const appliedCount = Number((await connection.execute('PRAGMA user_version'))[0]?.[0]);
+  const [versionRows] = await Promise.all([
+    connection.execute('PRAGMA user_version'),
+    connection.execute('PRAGMA foreign_keys = ON'),
+    // Otherwise deleted rows, and the tables that a migration drops, stay readable in the file's free pages.
+    connection.execute('PRAGMA secure_delete = ON'),
+  ]);
+  const appliedCount = Number(versionRows[0]?.[0]);
   if (appliedCount > migrations.length) {
     throw new NewerDatabaseError(`user_version ${appliedCount} exceeds migration count ${migrations.length}`);
   }
@@ -39,4 +45,5 @@ export async function migrateDatabase(
     }
     await connection.execute(`PRAGMA user_version = ${migrations.length}`);
   });
+  await connection.execute('PRAGMA foreign_keys = ON');
 }
