@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit/function';
 import { createInstance, type TFunction } from 'i18next';
 import { en } from './en';
 import type { Language } from './locale';
@@ -11,10 +12,11 @@ declare module 'i18next' {
 
 export type Translate = TFunction;
 
-function createTranslations(language: Language, translation: object) {
+/** One immutable instance per language, so a language change is a plain re-render. */
+export const getI18nInstance = memoize((language: Language) => {
   const instance = createInstance({
     lng: language,
-    resources: { [language]: { translation } },
+    resources: { [language]: { translation: language === 'ru' ? ru : en } },
     initAsync: false,
     showSupportNotice: false,
     // React Native renders text nodes, and the HTML export escapes at its own boundary.
@@ -22,10 +24,7 @@ function createTranslations(language: Language, translation: object) {
   });
   void instance.init();
   return instance;
-}
-
-/** One immutable instance per language, so a language change is a plain re-render. */
-export const I18N_INSTANCES = { en: createTranslations('en', en), ru: createTranslations('ru', ru) };
+});
 
 const MAX_CACHED_TEXT_COUNT = 2_000;
 
@@ -44,8 +43,4 @@ function memoizeTranslate(translate: Translate): Translate {
   }) as unknown as Translate;
 }
 
-const TRANSLATORS = { en: memoizeTranslate(I18N_INSTANCES.en.t), ru: memoizeTranslate(I18N_INSTANCES.ru.t) };
-
-export function getTranslate(language: Language): Translate {
-  return TRANSLATORS[language];
-}
+export const getTranslate = memoize((language: Language) => memoizeTranslate(getI18nInstance(language).t));

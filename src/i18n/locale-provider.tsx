@@ -1,7 +1,7 @@
 import { createContext, useContext, useMemo, type ReactNode } from 'react';
 import { I18nextProvider } from 'react-i18next';
 import { createFormatter, type Formatter } from './formatter';
-import { I18N_INSTANCES } from './i18n';
+import { getI18nInstance } from './i18n';
 import type { AppLocale } from './locale';
 
 const FormatterContext = createContext<Formatter | null>(null);
@@ -14,7 +14,7 @@ export function LocaleProvider({ locale, children }: { locale: AppLocale; childr
     [language, isMonthFirst, uses24HourClock],
   );
   return (
-    <I18nextProvider i18n={I18N_INSTANCES[language]}>
+    <I18nextProvider i18n={getI18nInstance(language)}>
       <FormatterContext value={formatter}>{children}</FormatterContext>
     </I18nextProvider>
   );

@@ -63,13 +63,17 @@ function MaintenanceTasks() {
   return null;
 }
 
-/** Runs the work that continues on every screen. Only what can open a screen starts before the first one is painted. */
-function BackgroundTasks() {
+/** These can open a screen, so they start before the first one is painted. */
+function NavigationTasks() {
   useReminderLifecycle();
   useIncomingFiles();
+  return null;
+}
+
+function AfterFirstPaint({ children }: { children: ReactNode }) {
   const [isPainted, setIsPainted] = useState(false);
   useEffect(() => runAfterPaint(() => setIsPainted(true)), []);
-  return isPainted && <MaintenanceTasks />;
+  return isPainted && children;
 }
 
 function ScreenLayer({ children }: { children: ReactNode }) {
@@ -94,12 +98,17 @@ export function RootLayout() {
                   <ScreenStack />
                 </ScreenLayer>
               </PortalProvider>
-              <DialogHost />
-              <ToastHost />
+              <AfterFirstPaint>
+                <DialogHost />
+                <ToastHost />
+              </AfterFirstPaint>
             </DoubleTapGuard>
-            <TicketReaderHost />
-            <MapDownloadWakeLock />
-            <BackgroundTasks />
+            <NavigationTasks />
+            <AfterFirstPaint>
+              <TicketReaderHost />
+              <MapDownloadWakeLock />
+              <MaintenanceTasks />
+            </AfterFirstPaint>
           </StartupGate>
         </AppearanceProvider>
       </KeyboardProvider>

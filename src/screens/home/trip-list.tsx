@@ -91,7 +91,7 @@ export const TripList = memo(function TripList({
     useMemo(() => listItems(groups), [groups]),
     listRef,
   );
-  const [isFabShown, setIsFabShown] = useState(false);
+  const [isFabShown, setIsFabShown] = useState(true);
 
   /** A large card has buttons along its right edge, so the FAB waits until the last one has scrolled past it. */
   function updateFab() {
