@@ -59,7 +59,18 @@ export async function visitDayPlanning({ app, page, t, captureScene }) {
   await app.pressButton(t('planner.moveItem', { title: 'Khan Shatyr' }));
   await captureAndClose('item-menu');
   await pressFirst(t('planner.dayMenu', { date: '11' }));
-  await captureAndClose('day-menu');
+  await app.expectText(t('planner.swap.action'));
+  await captureScene('day-menu');
+  await pressFirst(t('planner.swap.action'));
+  const lastDayButton = page
+    .getByRole('dialog')
+    .getByRole('button', { name: t('bookingEditor.dayNumber', { dayNumber: 3 }) });
+  await lastDayButton.waitFor();
+  await captureScene('day-chooser');
+  await lastDayButton.click();
+  await app.getButton(t('planner.swap.confirm')).waitFor();
+  await page.getByRole('dialog').waitFor({ state: 'detached' });
+  await captureAndClose('swap');
   await pressFirst('Buy the city card first');
   await captureAndClose('note');
   await app.navigate(

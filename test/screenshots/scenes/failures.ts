@@ -41,6 +41,9 @@ export async function visitFailures({ app, page, t, restartApp, captureScene, ca
     (path) => window.holdallDev.services.fileStore.removeFile(path),
     booking.attachments[1].localPath,
   );
+  await app.navigate(routes.attachmentViewer(booking, booking.attachments[1].id));
+  await app.expectText(t('attachments.viewer.missing.title'));
+  await captureScene('missing-file');
   await app.navigate(routes.tripPlan(booking.tripId));
   await app.pressButton(t('trips.share'));
   await app.pressButton(t('sharing.sendTripFile'));

@@ -2,7 +2,7 @@ import { createTicketPdf } from '../../../dev/server/sample-files/ticket-pdf';
 import { routes } from '../../../src/lib/routes';
 import { ORGANISER_TRIP, PASSPORT } from '../../support/organiser-trip';
 
-export async function visitOrganiser({ app, page, t, captureScene }) {
+export async function visitOrganiser({ app, page, t, captureScene, captureDialog }) {
   const pressRow = (title) => page.getByRole('button', { name: title }).first().click();
   async function captureWithText(text, sceneName) {
     await app.expectText(text);
@@ -45,6 +45,10 @@ export async function visitOrganiser({ app, page, t, captureScene }) {
   await app.pressButton(t('checklist.options', { title: 'Rain jacket' }));
   await captureWithText(t('checklist.moveUp'), 'checklist-menu');
   await app.pressButton(t('common.close'));
+  await page.getByRole('dialog').waitFor({ state: 'detached' });
+  await app.pressButton(t('checklist.addList'));
+  await captureWithText(t('checklist.essentials'), 'checklist-lists');
+  await app.pressButton(t('common.close'));
 
   await app.navigate(routes.costs(trip.id));
   await captureWithText('Lunch', 'costs');
@@ -52,6 +56,8 @@ export async function visitOrganiser({ app, page, t, captureScene }) {
   await captureWithText(t('costs.rates.homeCurrency'), 'rates');
   await app.navigate(routes.costEditor(trip.id));
   await captureWithText(t('costs.newTitle'), 'cost-editor');
+  await app.pressButton(t('costs.otherCurrency'));
+  await captureDialog('currency');
 
   await app.navigate(routes.newDocument(trip.id));
   await captureWithText(t('documents.newTitle'), 'document-editor');
@@ -59,11 +65,21 @@ export async function visitOrganiser({ app, page, t, captureScene }) {
   await captureWithText(`PDF · ${t('documents.barcodeCount', { count: 1 })}`, 'documents');
   await pressRow(cityCard.title);
   await captureWithText('Card.pdf', 'document');
-  await app.pressButton(t('common.back'));
+  await pressRow('Card.pdf');
+  await page.getByRole('heading', { name: 'Card.pdf' }).waitFor();
+  await captureScene('document-file');
+  await app.navigate(routes.documents(trip.id));
   await app.setDeviceState({ lockOutcome: 'cancelled' });
   await pressRow(PASSPORT.title);
   await captureWithText(t('documents.lock.title'), 'locked');
   await app.setDeviceState({ lockOutcome: 'passed' });
   await app.pressButton(t('documents.lock.action'));
   await captureWithText(PASSPORT.number, 'personal');
+  await app.pressButton(t('common.edit'));
+  await captureWithText(t('documents.editTitle'), 'personal-editor');
+  await page.getByRole('switch', { name: t('documents.personal') }).click();
+  await app.pressButton(t('common.save'));
+  await captureDialog('share-personal');
+  await app.pressButton(t('common.close'));
+  await app.leaveScreen(t('common.discard.confirm'));
 }

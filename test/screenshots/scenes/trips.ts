@@ -1,8 +1,9 @@
 import { expect } from '@playwright/test';
 import { routes } from '../../../src/lib/routes';
 
-export async function visitHome({ app, t, captureScene }) {
+export async function visitHome({ app, page, t, captureScene }) {
   await app.expectText('Baiterek Tower');
+  await page.getByRole('button', { name: 'Kazakhstan' }).getByTestId('cover-map').waitFor();
   await captureScene('trips');
   await app.pressButton(t('home.search'));
   await captureScene('search');
@@ -12,6 +13,9 @@ export async function visitHome({ app, t, captureScene }) {
   await app.getField(t('search.label')).fill('zanzibar');
   await app.expectText(t('search.noResults'));
   await captureScene('search-no-results');
+  await app.navigate(routes.ideaImport('places'));
+  await app.expectText(t('ideas.review.chooseTrip'));
+  await captureScene('trip-for-places');
 }
 
 export async function visitTrip({ app, page, t, tripId, upcomingTripId, captureScene }) {
@@ -61,8 +65,13 @@ export async function visitEmptyStates({ app, t, captureScene }) {
     await app.selectTab(t(`trips.tabs.${tab}`));
     await captureScene(tab);
   }
+  await app.navigate(routes.ideas(trip.id));
+  await app.expectText(t('ideas.empty.title'));
+  await captureScene('ideas');
   await app.navigate(routes.tripPlan('unknown'));
   await captureScene('not-found');
+  await app.navigate('/unknown');
+  await captureScene('unknown-route');
   for (const { id } of await app.listTrips()) {
     await app.navigate(routes.editTrip(id));
     await app.pressButton(t('tripEditor.delete'));
