@@ -1,4 +1,3 @@
-import { createDatabase } from '@/db/database';
 import { BUILD_CONFIG, type AppConfig } from '@/services/app-config';
 import { PermissionDeniedError } from '@/services/file-picker';
 import { createNominatimPlaceSearch } from '@/services/http/nominatim-place-search';
@@ -8,6 +7,7 @@ import { systemDevice } from '@/services/system-device';
 import { systemFilePicker } from '@/services/system-file-picker';
 import { browserAssetReader } from './browser/asset-reader';
 import { simulatedClock } from './browser/clock';
+import { browserDatabase } from './browser/database';
 import { BrowserDateTimePicker } from './browser/date-time-picker';
 import { browserDeviceLock } from './browser/device-lock';
 import { browserFileSharing } from './browser/file-sharing';
@@ -21,7 +21,6 @@ import { createBrowserOfflineMapManager } from './browser/offline-map-manager';
 import { BrowserPdfView } from './browser/pdf-view';
 import { createBrowserPrinter } from './browser/printer';
 import { createBrowserReminderScheduler } from './browser/reminder-scheduler';
-import { openBrowserConnection } from './browser/sql-connection';
 import { createBrowserUncaughtErrorSource } from './browser/uncaught-error-source';
 import { deviceStateStore, requestPermission } from './device-state';
 
@@ -55,7 +54,7 @@ export function createDevServices(): PlatformServices {
       openSystemSettings: async () =>
         alert('A phone opens its settings here. Use the dev panel to set permissions.'),
     },
-    database: createDatabase(openBrowserConnection),
+    database: browserDatabase,
     assets: browserAssetReader,
     fileStore: browserFileStore,
     filePicker: {

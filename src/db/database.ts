@@ -26,7 +26,7 @@ export interface Database {
   close(): Promise<void>;
 }
 
-async function prepareConnection(openConnection: () => Promise<SqlConnection>) {
+async function openSession(openConnection: () => Promise<SqlConnection>) {
   const connection = await openConnection();
   try {
     await migrateDatabase(connection);
@@ -34,44 +34,29 @@ async function prepareConnection(openConnection: () => Promise<SqlConnection>) {
     await connection.close();
     throw error;
   }
-  return connection;
-}
-
-/** `orm` is usable at once, so the first queries are built while the file opens. */
-function createSession(connectionPromise: Promise<SqlConnection>) {
   const orm = drizzle(async (sql, parameters, method) => {
-    const rows = await (await connectionPromise).execute(sql, parameters);
+    const rows = await connection.execute(sql, parameters);
     return { rows: method === 'get' ? (rows[0] as unknown[]) : rows };
   });
-  return { connectionPromise, orm };
+  return { connection, orm };
 }
 
 /** Opens and migrates on first use. After a failed open, the next call tries again; nothing is ever wiped. */
 export function createDatabase(openConnection: () => Promise<SqlConnection>): Database {
   const mutex = new Mutex();
   const listeners = new Set<ChangeListener>();
-  let session: ReturnType<typeof createSession> | undefined;
-  const getSession = () =>
-    (session ??= createSession(
-      prepareConnection(openConnection).catch((error: unknown) => {
-        session = undefined;
-        throw error;
-      }),
-    ));
+  let session: Awaited<ReturnType<typeof openSession>> | undefined;
+  const getSession = async () => (session ??= await openSession(openConnection));
 
   return {
     liveQueryCaches: new Map(),
     read: (operation, priority) =>
-      mutex.runExclusive(async () => {
-        const { connectionPromise, orm } = getSession();
-        const [result] = await Promise.all([Promise.resolve(orm).then(operation), connectionPromise]);
-        return result;
-      }, priority),
+      mutex.runExclusive(async () => operation((await getSession()).orm), priority),
     async write(operation) {
       const changes: Change[] = [];
       const { result, notification } = await mutex.runExclusive(async () => {
-        const { connectionPromise, orm } = getSession();
-        const result = await runInTransaction(await connectionPromise, async () =>
+        const { connection, orm } = await getSession();
+        const result = await runInTransaction(connection, async () =>
           operation({ orm, recordChange: (change) => changes.push(change) }),
         );
         // Listeners start before the mutex is released, so that their reads run in order of priority. The
@@ -91,7 +76,7 @@ export function createDatabase(openConnection: () => Promise<SqlConnection>): Da
     },
     close: () =>
       mutex.runExclusive(async () => {
-        await (await session?.connectionPromise)?.close();
+        await session?.connection.close();
         session = undefined;
       }),
   };

@@ -1,14 +1,17 @@
 // Bulk reads and writes cross the SQLite boundary as one JSON string. JSON.parse and JSON.stringify are
 // native, whereas Drizzle maps every cell in JavaScript, which is slow on an engine with no JIT.
-import { getTableColumns, sql, type SQL } from 'drizzle-orm';
+import { getTableColumns, getTableName, sql, type SQL } from 'drizzle-orm';
 import { SQLiteAsyncDialect, type SQLiteColumn, type SQLiteTable } from 'drizzle-orm/sqlite-core';
 import type { Orm } from './database';
 
-function convertToJsonText(field: SQLiteColumn | SQL): SQL {
-  if (!('dataType' in field) || field.dataType === 'json') return sql`ifnull(${field}, 'null')`;
-  if (field.dataType === 'boolean') return sql`iif(${field}, 'true', 'false')`;
+function convertToJsonText(field: SQLiteColumn | SQL): string {
+  if (!('dataType' in field))
+    return `ifnull(${new SQLiteAsyncDialect().sqlToQuery(sql`${field}`.inlineParams()).sql}, 'null')`;
+  const column = `"${getTableName(field.table)}"."${field.name}"`;
+  if (field.dataType === 'json') return `ifnull(${column}, 'null')`;
+  if (field.dataType === 'boolean') return `iif(${column}, 'true', 'false')`;
   // json_quote() rounds a REAL to 15 digits; quote() keeps enough digits to round-trip.
-  return field.columnType === 'SQLiteReal' ? sql`lower(quote(${field}))` : sql`json_quote(${field})`;
+  return field.columnType === 'SQLiteReal' ? `lower(quote(${column}))` : `json_quote(${column})`;
 }
 
 /**
@@ -17,13 +20,10 @@ function convertToJsonText(field: SQLiteColumn | SQL): SQL {
  */
 export function buildJsonObject(fields: Record<string, SQLiteColumn | SQL>): SQL {
   const entries = Object.entries(fields).map(
-    ([name, field], index) =>
-      sql`${sql.raw(`'${index === 0 ? '{' : ','}"${name}":'`)}, ${convertToJsonText(field)}`,
+    ([name, field], index) => `'${index === 0 ? '{' : ','}"${name}":', ${convertToJsonText(field)}`,
   );
-  // Rendered here once, or Drizzle would walk its hundreds of fragments for every statement.
-  return sql.raw(
-    new SQLiteAsyncDialect().sqlToQuery(sql`concat(${sql.join(entries, sql`, `)}, '}')`.inlineParams()).sql,
-  );
+  // As text, or Drizzle would walk its hundreds of fragments for every statement.
+  return sql.raw(`concat(${entries.join(', ')}, '}')`);
 }
 
 interface RowSelection {

@@ -1,6 +1,6 @@
-import { noop, once } from 'es-toolkit/function';
+import { once } from 'es-toolkit/function';
+import { createDatabase } from '@/db/database';
 import { openExpoSqliteConnection } from '@/db/expo-sqlite-connection';
-import type { SqlConnection } from '@/db/sql-connection';
 import { resetDataIfRequested } from '../reset-data';
 
 /** Only one tab can open the browser's SQLite file. The lock is held until the tab closes. */
@@ -19,16 +19,7 @@ export const acquireStorage = once(async () => {
   await resetDataIfRequested();
 });
 
-let preopenedConnection: Promise<SqlConnection> | undefined;
+export const browserDatabase = createDatabase(() => acquireStorage().then(() => openExpoSqliteConnection()));
 
-export function openBrowserConnection(): Promise<SqlConnection> {
-  const connection = preopenedConnection ?? acquireStorage().then(() => openExpoSqliteConnection());
-  preopenedConnection = undefined;
-  return connection;
-}
-
-/** Starts the next `openBrowserConnection`, whose caller gets any error. */
-export function preopenConnection(): void {
-  preopenedConnection = openBrowserConnection();
-  preopenedConnection.catch(noop);
-}
+/** Never rejects: the app's own first read repeats a failed open, and explains it. */
+export const openDatabaseOnce = once(() => browserDatabase.read(async () => {}).catch(() => {}));
