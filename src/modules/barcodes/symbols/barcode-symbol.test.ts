@@ -72,7 +72,7 @@ test.each(['aztec', 'qr'])('%s holds any mix of letters, digits, punctuation and
     .array(fc.oneof(...runArbitraries), { minLength: 1, maxLength: 60, size: 'max' })
     .map((runs) => runs.join(''));
   // In Aztec, zeros need stuffing, and the header of a run of bytes changes at these lengths.
-  const texts = [allBytes, '\0'.repeat(1400), ...[31, 32, 2079].map((length) => '\xaa'.repeat(length))];
+  const texts = [allBytes, '\0'.repeat(1400), ...[1, 31, 32, 2079].map((length) => '\xaa'.repeat(length))];
   return fc.assert(
     fc.asyncProperty(textArbitrary, async (text) => {
       const { hex } = await redrawAndDecode({ symbology, payloadBase64: btoa(text) });
