@@ -67,9 +67,9 @@ async function buildContents(
     if (bookingId === null) tripsById.set(tripId, await selectTrip(orm, tripId));
   }
   const codeOwners = await selectCodeOwners(orm, uniq(list.map(({ tripId }) => tripId)), [
-    ...listedBookings.flatMap(({ title, place }) => [
+    ...listedBookings.flatMap(({ title, place, toPlace }) => [
       title,
-      place?.name === title ? place.address : place?.name,
+      ...compact([place, toPlace]).map(({ name, address }) => (name === title ? address : name)),
     ]),
     ...[...tripsById.values()].flatMap((trip) => [trip?.name, trip?.destination]),
   ]);

@@ -287,6 +287,25 @@ test('the lock screen shows no code of another booking of the trip', async () =>
   ]);
 });
 
+test('the lock screen shows no code of another booking in the place of a drop-off', async () => {
+  const services = await createPhone();
+  await updateSettings(services.database, { remindDeadlines: true });
+  await insertTripFixture(services, {
+    ...TRIP,
+    bookings: [
+      { type: 'bus', title: 'Coach', start: '2027-05-01 09:00', code: 'QWE789' },
+      {
+        type: 'car_rental',
+        title: 'Car',
+        start: '2027-06-10 10:00',
+        end: '2027-06-12 10:00',
+        toPlace: { name: 'Garage QWE789' },
+      },
+    ],
+  });
+  expect((await listScheduled(services)).at(-1).body).toMatch(/\nGarage •••$/);
+});
+
 test('a code that is saved later is masked in the scheduled reminders of other bookings', async () => {
   const services = await createPhone();
   const { bookings } = await insertTripFixture(services, {
