@@ -54,7 +54,6 @@ const TripTabBar = memo(function TripTabBar({ onAdd, ...props }: TripTabBarProps
 });
 
 export function TripScreen({ tripId, tab }: { tripId: string; tab?: string }) {
-  const { t } = useTranslation();
   const tripResult = useLiveQuery(tripQuery, tripId);
   const [selectedTab, selectTab] = useSelectedTab(tab);
   const selectedKey = TABS.find(({ key }) => key === selectedTab)?.key ?? 'plan';
