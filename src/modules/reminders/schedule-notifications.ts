@@ -67,8 +67,9 @@ async function buildContents(
     if (bookingId === null) tripsById.set(tripId, await selectTrip(orm, tripId));
   }
   const codeOwners = await selectCodeOwners(orm, uniq(list.map(({ tripId }) => tripId)), [
-    ...listedBookings.flatMap(({ title, place, toPlace }) => [
+    ...listedBookings.flatMap(({ title, place, toPlace, typeSpecificFields }) => [
       title,
+      ...Object.values(typeSpecificFields),
       ...compact([place, toPlace]).map(({ name, address }) => (name === title ? address : name)),
     ]),
     ...[...tripsById.values()].flatMap((trip) => [trip?.name, trip?.destination]),

@@ -306,6 +306,24 @@ test('the lock screen shows no code of another booking in the place of a drop-of
   expect((await listScheduled(services)).at(-1).body).toMatch(/\nGarage •••$/);
 });
 
+test('the lock screen shows no code of another booking in a flight number or a gate', async () => {
+  const services = await createPhone();
+  await insertTripFixture(services, {
+    ...TRIP,
+    bookings: [
+      { type: 'bus', title: 'Coach', start: '2027-05-01 09:00', code: 'QWE789' },
+      { type: 'train', title: 'Express', start: '2027-05-02 09:00', code: 'RTY012' },
+      {
+        type: 'flight',
+        title: 'Home',
+        start: '2027-06-12 10:00',
+        typeSpecificFields: { flightNumber: 'QWE789', gate: 'RTY012' },
+      },
+    ],
+  });
+  expect((await listScheduled(services)).at(-1).body).toMatch(/^Flight ••• .*\nGate •••$/);
+});
+
 test('a code that is saved later is masked in the scheduled reminders of other bookings', async () => {
   const services = await createPhone();
   const { bookings } = await insertTripFixture(services, {
