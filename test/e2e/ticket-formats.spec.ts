@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import { FLIGHT_TEXT, createEmail } from '../support/ticket-sources';
+import { FLIGHT_TEXT, createEmail } from '../support/ticket-texts';
 import { openTrip } from './support/booking-editor';
 import { expect, test } from './support/fixtures';
 import { chooseTicketFile, openTicketImport } from './support/ticket-import';

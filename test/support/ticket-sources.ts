@@ -2,9 +2,6 @@ import { createMemorySource } from '../../src/modules/ticket-import/readers/comm
 import { readTicketSource } from '../../src/modules/ticket-import/readers/read-ticket';
 import { CONTEXT, createBarcode } from './structured-tickets';
 
-export const FLIGHT_TEXT =
-  'Booking reference: X7K2QP\nFlight: KC 922\nFrom: Frankfurt (FRA)\nTo: Astana (NQZ)\nDate: 10 June 2027\nDeparture: 07:55';
-
 /** Sets each word of `text` in a 10 pt font whose characters are 5 pt wide. */
 export function createScannedPage(text, ...payloads) {
   const cells = text.split('\n').flatMap((line, lineIndex) =>
@@ -39,17 +36,3 @@ export const readContent = (content, name = null, scanDocument = scanFakeDocumen
     context: CONTEXT,
     scanDocument,
   });
-
-/** Each part is `[contentType, content, ...otherHeaderLines]`. */
-export function createEmail(headerLines, ...parts) {
-  const partLines = parts.flatMap(([type, content, ...lines]) => [
-    '--part',
-    `Content-Type: ${type}`,
-    'Content-Transfer-Encoding: base64',
-    ...lines,
-    '',
-    Buffer.from(content).toString('base64').replace(/.{76}/g, '$&\r\n'),
-  ]);
-  const mimeLines = ['MIME-Version: 1.0', 'Content-Type: multipart/mixed; boundary="part"'];
-  return [...headerLines, ...mimeLines, '', ...partLines, '--part--', ''].join('\r\n');
-}

@@ -27,13 +27,13 @@ const HOTEL = {
 const buildTrip = (bookings) =>
   buildTripFixture({ name: 'Trip', startDate: '2027-06-10', endDate: '2027-06-12', bookings });
 
-function listDays({ trip, bookings }, edits = []) {
-  for (const { id, newValues } of edits)
-    Object.assign(
-      bookings.find((booking) => booking.id === id),
-      newValues,
-    );
-  return buildDayPlan(trip, [...bookings]).days;
+/** Replaces the edited bookings of `contents`, as a live query does. */
+function listDays(contents, edits = []) {
+  contents.bookings = contents.bookings.map((booking) => {
+    const edit = edits.find(({ id }) => id === booking.id);
+    return edit ? { ...booking, ...edit.newValues } : booking;
+  });
+  return buildDayPlan(contents.trip, contents.bookings).days;
 }
 
 async function orderDay(bookings, router = ROUTER) {

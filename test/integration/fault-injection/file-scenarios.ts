@@ -8,7 +8,8 @@ import { exportTrip } from '@/modules/trip-file/archive';
 import { exportCalendar } from '@/modules/trip-file/export/calendar-export';
 import { FORMATTER } from '../../support/merge';
 import { CONTEXT } from '../../support/structured-tickets';
-import { createEmail, createScannedPage } from '../../support/ticket-sources';
+import { createScannedPage } from '../../support/ticket-sources';
+import { createEmail } from '../../support/ticket-texts';
 
 const EMAIL = createEmail(
   ['From: desk@example.com'],

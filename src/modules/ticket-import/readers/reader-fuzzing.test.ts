@@ -1,7 +1,8 @@
 import { readFileSync } from 'node:fs';
 import fc from 'fast-check';
 import { TWO_LEG_CALENDAR } from '../../../../test/support/structured-tickets';
-import { FLIGHT_TEXT, createEmail, readContent } from '../../../../test/support/ticket-sources';
+import { readContent } from '../../../../test/support/ticket-sources';
+import { FLIGHT_TEXT, createEmail } from '../../../../test/support/ticket-texts';
 
 const PAGE =
   '<html><style>.a{display:none}</style><script type="application/ld+json">{"@type":"TrainReservation","reservationFor":[{"departureTime":"2027-06-10T08:00+02:00"}],"ticketToken":"qrCode:1"}</script>' +

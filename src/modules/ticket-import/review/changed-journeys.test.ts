@@ -4,12 +4,8 @@ import {
   createPassFile,
   encodeBoardingPass,
 } from '../../../../test/support/structured-tickets';
-import {
-  createEmail,
-  createFakeDocument,
-  createScannedPage,
-  readContent,
-} from '../../../../test/support/ticket-sources';
+import { createFakeDocument, createScannedPage, readContent } from '../../../../test/support/ticket-sources';
+import { createEmail } from '../../../../test/support/ticket-texts';
 import { listCurrentBarcodes } from '../../bookings/booking';
 import { combineTickets } from '../merge-tickets';
 

@@ -1,11 +1,10 @@
 import { CONTEXT } from '../../../../../test/support/structured-tickets';
 import {
-  FLIGHT_TEXT,
-  createEmail,
   createFakeDocument,
   createScannedPage,
   readContent,
 } from '../../../../../test/support/ticket-sources';
+import { FLIGHT_TEXT, createEmail } from '../../../../../test/support/ticket-texts';
 import { readTicketText } from '../read-ticket';
 
 const LONG_TEXT = FLIGHT_TEXT + '\nXx'.repeat(6100);

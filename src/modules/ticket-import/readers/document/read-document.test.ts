@@ -1,10 +1,10 @@
 import { encodeBoardingPass } from '../../../../../test/support/structured-tickets';
 import {
-  FLIGHT_TEXT,
   createFakeDocument,
   createScannedPage,
   readContent,
 } from '../../../../../test/support/ticket-sources';
+import { FLIGHT_TEXT } from '../../../../../test/support/ticket-texts';
 import { combineTickets } from '../../merge-tickets';
 
 const PICTURE = { uri: 'data:', width: 200, height: 100 };

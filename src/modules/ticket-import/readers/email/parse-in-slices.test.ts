@@ -1,4 +1,4 @@
-import { createEmail } from '../../../../../test/support/ticket-sources';
+import { createEmail } from '../../../../../test/support/ticket-texts';
 import { PostalMime } from './email-parser.prebundled';
 import { parseInSlices } from './parse-in-slices';
 

@@ -5,12 +5,11 @@ import {
   encodeBoardingPass,
 } from '../../../../../test/support/structured-tickets';
 import {
-  FLIGHT_TEXT,
-  createEmail,
   createFakeDocument,
   createScannedPage,
   readContent,
 } from '../../../../../test/support/ticket-sources';
+import { FLIGHT_TEXT, createEmail } from '../../../../../test/support/ticket-texts';
 
 const HEADERS = [
   'From: Steppe Air <mail@example.com>',

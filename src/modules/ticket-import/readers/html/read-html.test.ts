@@ -1,5 +1,6 @@
 import { describeBooking } from '../../../../../test/support/structured-tickets';
-import { FLIGHT_TEXT, readContent } from '../../../../../test/support/ticket-sources';
+import { readContent } from '../../../../../test/support/ticket-sources';
+import { FLIGHT_TEXT } from '../../../../../test/support/ticket-texts';
 import { listHtmlCells, printHtmlCells } from './html-cells';
 import { parseHtml } from './parse-html';
 
