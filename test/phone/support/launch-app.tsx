@@ -56,6 +56,8 @@ function estimateLayout({ props }) {
 /** Lets queries, timers and animations finish, and reports a layout to each new view that waits for one. */
 export async function settleScreen() {
   await act(() => jest.advanceTimersByTimeAsync(300));
+  // React renders when `act` ends, and a list shows a new row one frame after that.
+  await act(() => jest.advanceTimersByTimeAsync(20));
   const views = screen.UNSAFE_root.findAll(
     (view) =>
       typeof view.type === 'string' &&
