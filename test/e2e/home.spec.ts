@@ -105,3 +105,41 @@ test('the list starts empty, then groups trips and counts down to them', async (
   await expect(page.getByTestId('cover-map')).toHaveCount(1);
   await expect(page.getByTestId('cover-pattern')).toHaveCount(2);
 });
+
+/** Runs in the page. Collects each vertical position at which a button is drawn. */
+function recordButtonPositions() {
+  const positionsByButton = new Map();
+  window.listMovedButtons = () =>
+    [...positionsByButton]
+      .filter(([, positions]) => positions.size > 1)
+      .map(([button]) => button.textContent);
+  requestAnimationFrame(function recordFrame() {
+    for (const button of document.querySelectorAll('main [role=button]')) {
+      if (!button.checkVisibility({ opacityProperty: true })) continue;
+      const positions = positionsByButton.get(button) ?? new Set();
+      positionsByButton.set(button, positions.add(Math.round(button.getBoundingClientRect().top)));
+    }
+    requestAnimationFrame(recordFrame);
+  });
+}
+
+test('no button on Trips moves while the readiness and the backup offers load', async ({ app, page }) => {
+  await page.setViewportSize({ width: 390, height: 1400 });
+  await app.launch();
+  await app.insertGeneratedTrip({ bookingCount: 100, startDate: '2027-06-05' });
+  await app.insertTrip({
+    name: 'Lakes',
+    startDate: '2027-06-12',
+    endDate: '2027-06-13',
+    bookings: [{ type: 'walk', title: 'Shore path', start: '2027-06-12 10:00' }],
+  });
+  await app.insertTrip({ name: 'Spring', startDate: '2027-03-12', endDate: '2027-03-14' });
+  await page.addInitScript(recordButtonPositions);
+  await app.reload();
+
+  await app.expectText('No offline map yet');
+  await expect(app.getButton('Back up')).toHaveCount(2);
+  await expect(page.getByRole('button', { name: /^Spring/ })).toBeVisible();
+  await page.evaluate(() => new Promise(requestAnimationFrame));
+  expect(await page.evaluate(() => window.listMovedButtons())).toEqual([]);
+});

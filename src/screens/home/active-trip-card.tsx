@@ -39,8 +39,16 @@ function PlanPreloader({ tripId }: { tripId: string }) {
   return null;
 }
 
+interface ActiveTripCardProps {
+  summary: TripSummary;
+  /** Leaves out the row below the preparation, which the latter would move. */
+  isLoading: boolean;
+  /** Called once the preparation of a trip that has not started has its final height. */
+  onLoad(): void;
+}
+
 /** A trip in progress or about to start. It follows the day, with each ticket that is needed one tap away. */
-export function ActiveTripCard({ summary }: { summary: TripSummary }) {
+export function ActiveTripCard({ summary, isLoading, onLoad }: ActiveTripCardProps) {
   const { t } = useTranslation();
   const { formatDateRange } = useFormatter();
   const now = useNow();
@@ -78,25 +86,31 @@ export function ActiveTripCard({ summary }: { summary: TripSummary }) {
             isCurrentStay={currentStays.includes(item.row.booking)}
           />
         ))}
-        {showsPreparation && <Preparation summary={summary} maxLineCount={MAX_LINE_COUNT - lines.length} />}
       </View>
       {tickets.length > 0 && (
         <View className={mainItem ? 'pb-2.5 pt-0.5' : 'py-2.5'}>
           <PinnedTicketStrip items={tickets} today={today} />
         </View>
       )}
-      <Touchable
-        className="mx-3 min-h-11 flex-row flex-wrap content-center items-center gap-x-2 border-t border-border py-2"
-        onPress={openPlan}
-      >
-        <View className="grow flex-row items-center gap-1">
-          <Text variant="labelStrong" color="primary">
-            {t('home.wholePlan')}
-          </Text>
-          <Icon name="chevron-forward" color="primary" size={14} />
+      {showsPreparation && (
+        <View className="px-3">
+          <Preparation summary={summary} maxLineCount={MAX_LINE_COUNT - lines.length} onLoad={onLoad} />
         </View>
-        <MapOfflineBadge tripId={trip.id} className="max-w-full" />
-      </Touchable>
+      )}
+      {!isLoading && (
+        <Touchable
+          className="mx-3 min-h-11 flex-row flex-wrap content-center items-center gap-x-2 border-t border-border py-2"
+          onPress={openPlan}
+        >
+          <View className="grow flex-row items-center gap-1">
+            <Text variant="labelStrong" color="primary">
+              {t('home.wholePlan')}
+            </Text>
+            <Icon name="chevron-forward" color="primary" size={14} />
+          </View>
+          <MapOfflineBadge tripId={trip.id} className="max-w-full" />
+        </Touchable>
+      )}
     </Card>
   );
 }

@@ -1,5 +1,5 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { memo, useMemo, useRef, useState } from 'react';
+import { memo, useCallback, useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { FAB_CLEARANCE, FAB_SIZE, Fab } from '@/components/fab';
@@ -8,12 +8,16 @@ import { useAnimatedItems } from '@/components/motion/use-animated-items';
 import { Text } from '@/components/text';
 import { countDaysBetween } from '@/lib/plain-date';
 import type { TripGroups, TripSummary } from '@/modules/plan/trip-groups';
+import type { Settings } from '@/modules/settings/settings';
+import { useSettings } from '@/modules/settings/use-settings';
+import { isBackupOfferDue } from '@/modules/trip-file/backup-offer';
 import { GUTTER } from '@/theme/tokens';
 import { DraftBanner } from '../booking-editor/draft-banner';
 import { SCREEN_LIST_PROPS } from '../list-props';
 import { BackupOffer } from '../share/backup-offer';
 import { ActiveTripCard } from './active-trip-card';
 import { TripCard } from './trip-card';
+import { useItemsInLoadOrder } from './use-items-in-load-order';
 
 type GroupName = 'upcoming' | 'past';
 type TripListItem =
@@ -47,6 +51,17 @@ function listItems({ active, upcoming, past }: TripGroups): TripListItem[] {
   ];
 }
 
+function getItemKey(item: TripListItem): string {
+  return item.kind === 'heading' ? item.group : `${item.kind}:${item.summary.trip.id}`;
+}
+
+/** Whether the item's height depends on a read that follows the first paint. */
+function loadsAfterMount(item: TripListItem, settings: Settings): boolean {
+  if (item.kind === 'heading') return false;
+  const { trip, today } = item.summary;
+  return item.kind === 'active' ? today < trip.startDate : isBackupOfferDue(trip, today, settings);
+}
+
 function GroupHeading({ group }: { group: GroupName }) {
   const { t } = useTranslation();
   return (
@@ -56,18 +71,27 @@ function GroupHeading({ group }: { group: GroupName }) {
   );
 }
 
-function renderItem({ item }: { item: TripListItem }) {
+interface ListItemProps {
+  item: TripListItem;
+  isLoading: boolean;
+  markLoaded(key: string): void;
+}
+
+const ListItem = memo(function ListItem({ item, isLoading, markLoaded }: ListItemProps) {
+  const onLoad = () => markLoaded(getItemKey(item));
   return (
     <ContentColumn className={item.kind === 'active' ? 'px-4' : 'px-4 pb-3'}>
       {item.kind === 'heading' && <GroupHeading group={item.group} />}
-      {item.kind === 'active' && <ActiveTripCard summary={item.summary} />}
+      {item.kind === 'active' && (
+        <ActiveTripCard summary={item.summary} isLoading={isLoading} onLoad={onLoad} />
+      )}
       {item.kind === 'inactive' && <TripCard trip={item.summary.trip} today={item.summary.today} />}
       {(item.kind === 'inactive' || item.kind === 'backup-offer') && (
-        <BackupOffer key={item.summary.trip.id} {...item.summary} />
+        <BackupOffer key={item.summary.trip.id} {...item.summary} onLoad={onLoad} />
       )}
     </ContentColumn>
   );
-}
+});
 
 function ListHeader() {
   return (
@@ -87,9 +111,22 @@ export const TripList = memo(function TripList({
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
   const listRef = useRef<FlashListRef<TripListItem>>(null);
-  const items = useAnimatedItems(
+  const settings = useSettings();
+  const { shownItems, loadingKeys, markLoaded } = useItemsInLoadOrder(
     useMemo(() => listItems(groups), [groups]),
-    listRef,
+    getItemKey,
+    (item) => loadsAfterMount(item, settings),
+  );
+  const items = useAnimatedItems(shownItems, listRef, { rangeKey: loadingKeys.join() });
+  const renderItem = useCallback(
+    ({ item }: { item: TripListItem }) => (
+      <ListItem item={item} isLoading={loadingKeys.includes(getItemKey(item))} markLoaded={markLoaded} />
+    ),
+    [loadingKeys, markLoaded],
+  );
+  // A large card that is still loading may yet grow under the FAB.
+  const isLargeCardLoading = items.some(
+    (item) => item.kind === 'active' && loadingKeys.includes(getItemKey(item)),
   );
   const [isFabShown, setIsFabShown] = useState(true);
 
@@ -111,9 +148,7 @@ export const TripList = memo(function TripList({
         ref={listRef}
         data={items}
         renderItem={renderItem}
-        keyExtractor={(item) =>
-          item.kind === 'heading' ? item.group : `${item.kind}:${item.summary.trip.id}`
-        }
+        keyExtractor={getItemKey}
         getItemType={(item) => item.kind}
         maintainVisibleContentPosition={SCROLL_ANCHORING}
         ListHeaderComponent={ListHeader}
@@ -121,7 +156,9 @@ export const TripList = memo(function TripList({
         onScroll={updateFab}
         onCommitLayoutEffect={updateFab}
       />
-      {isFabShown && <Fab label={t('home.createTrip')} onPress={onCreate} bottomInset={bottom} />}
+      {isFabShown && !isLargeCardLoading && (
+        <Fab label={t('home.createTrip')} onPress={onCreate} bottomInset={bottom} />
+      )}
     </>
   );
 });

@@ -1,3 +1,4 @@
+import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from '@/components/button';
@@ -12,12 +13,21 @@ import { useLiveQuery } from '@/services/hooks/use-live-query';
 import { useServices } from '@/services/services-context';
 import { useBackup } from './use-backup';
 
-function BackupOfferCard({ tripId }: { tripId: string }) {
+interface BackupOfferProps extends TripSummary {
+  /** Called once an offer that is due has its final height. */
+  onLoad(): void;
+}
+
+function BackupOfferCard({ tripId, onLoad }: { tripId: string; onLoad(): void }) {
   const { t } = useTranslation();
   const { database } = useServices();
   const { runAction } = useFeedback();
   const { progress, cancelTransfer, saveBackup } = useBackup();
-  if (!useLiveQuery(hasBookingsQuery, tripId).data) return null;
+  const { data: hasBookings } = useLiveQuery(hasBookingsQuery, tripId);
+  useEffect(() => {
+    if (hasBookings !== undefined) onLoad();
+  }, [hasBookings, onLoad]);
+  if (!hasBookings) return null;
   return (
     <View className="mt-2 gap-2 rounded-card bg-primary-container px-3.5 py-3">
       {progress ? (
@@ -46,6 +56,6 @@ function BackupOfferCard({ tripId }: { tripId: string }) {
 }
 
 /** Offers a backup under the card of a trip that starts soon and has never been in one. */
-export function BackupOffer({ trip, today }: TripSummary) {
-  return isBackupOfferDue(trip, today, useSettings()) && <BackupOfferCard tripId={trip.id} />;
+export function BackupOffer({ trip, today, onLoad }: BackupOfferProps) {
+  return isBackupOfferDue(trip, today, useSettings()) && <BackupOfferCard tripId={trip.id} onLoad={onLoad} />;
 }

@@ -1,5 +1,6 @@
 import { uniqBy } from 'es-toolkit/array';
 import { router } from 'expo-router';
+import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Icon, type IconName } from '@/components/icon';
 import { Text } from '@/components/text';
@@ -20,11 +21,15 @@ interface ReadinessLinesProps {
   trip: Trip;
   bookings: Booking[];
   maxLineCount: number;
+  onLoad(): void;
 }
 
-function ReadinessLines({ trip, bookings, maxLineCount }: ReadinessLinesProps) {
+function ReadinessLines({ trip, bookings, maxLineCount, onLoad }: ReadinessLinesProps) {
   const { t } = useTranslation();
   const readiness = useReadiness(trip, bookings);
+  useEffect(() => {
+    if (readiness) onLoad();
+  }, [readiness, onLoad]);
   if (!readiness) return null;
   const gapLines = readiness.checks.flatMap(({ topic, gaps }) =>
     uniqBy(gaps, ({ kind }) => kind).map((gap) => {
@@ -57,18 +62,23 @@ function ReadinessLines({ trip, bookings, maxLineCount }: ReadinessLinesProps) {
 export function Preparation({
   summary: { trip, today, pinnedItems },
   maxLineCount,
+  onLoad,
 }: {
   summary: TripSummary;
   maxLineCount: number;
+  onLoad(): void;
 }) {
   const { instant } = useNow();
   const { data: bookings } = useLiveQuery(tripBookingsQuery, trip.id);
+  useEffect(() => {
+    if (bookings?.length === 0) onLoad();
+  }, [bookings, onLoad]);
   if (!bookings?.length) return null;
   const firstItem = pinnedItems.length === 0 && findFirstItem(bookings, instant);
   return (
     <>
       {firstItem && <MainItem item={firstItem} bookings={bookings} today={today} />}
-      <ReadinessLines trip={trip} bookings={bookings} maxLineCount={maxLineCount} />
+      <ReadinessLines trip={trip} bookings={bookings} maxLineCount={maxLineCount} onLoad={onLoad} />
     </>
   );
 }
