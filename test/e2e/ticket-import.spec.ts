@@ -5,12 +5,14 @@ import { TWO_LEG_CALENDAR, createFlightPass, createPassFile } from '../support/s
 import { EDITOR_TRIP, getPlanRows, openTrip, saveBooking } from './support/booking-editor';
 import { expect, test } from './support/fixtures';
 import {
+  HOTEL_CONFIRMATION,
   OUTBOUND_PASS,
   RETURN_PASS,
   buildUpload,
   chooseTicketFile,
   createReturnFlightPdf,
   openTicketImport,
+  pasteConfirmation,
 } from './support/ticket-import';
 
 /** Counts the attachments and temporary files on the simulated phone's disk. */
@@ -164,4 +166,11 @@ test('a file from another app suggests the trip by date, and can go to a new one
   await expect(getPlanRows(page, 'Frankfurt → Astana')).toBeVisible();
   const trip = (await app.listTrips()).find(({ name }) => name === 'Astana');
   expect(await app.listBookings(trip.id)).toMatchObject([{ startAt: '2027-06-10T07:55:00+02:00' }]);
+});
+
+test('a stay with no check-out time says that a time is what it needs', async ({ app }) => {
+  await openTrip(app);
+  await pasteConfirmation(app, HOTEL_CONFIRMATION.replace(', until 10:30', ''));
+  await app.getText('Needs a time').click();
+  await expect(app.getField('Check-out: time')).toHaveValue('');
 });

@@ -36,7 +36,8 @@ function getStatus({
   if (isDeferred) return 'deferred';
   if (extracted.needsDetails) return 'needsDetails';
   if (!values.startDate) return values.title ? 'needsDate' : 'needsDetails';
-  if (!values.startTime && !values.isAllDay) return 'needsTime';
+  const lacksTime = !values.startTime || (values.endDate && !values.endTime);
+  if (lacksTime && !values.isAllDay) return 'needsTime';
   return extracted.type ? 'needsDetails' : 'needsType';
 }
 
