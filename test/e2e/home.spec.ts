@@ -1,5 +1,6 @@
 import { TRAVEL_DAY_TRIP } from '../support/travel-day-trip';
 import { expect, test } from './support/fixtures';
+import { listMovedButtons, startRecordingButtons } from './support/layout-shifts';
 import { decodeBarcodes } from './support/pixels';
 
 test('in airplane mode the ticket is one tap from launch, before and after a night departure', async ({
@@ -106,23 +107,6 @@ test('the list starts empty, then groups trips and counts down to them', async (
   await expect(page.getByTestId('cover-pattern')).toHaveCount(2);
 });
 
-/** Runs in the page. Collects each vertical position at which a button is drawn. */
-function recordButtonPositions() {
-  const positionsByButton = new Map();
-  window.listMovedButtons = () =>
-    [...positionsByButton]
-      .filter(([, positions]) => positions.size > 1)
-      .map(([button]) => button.textContent);
-  requestAnimationFrame(function recordFrame() {
-    for (const button of document.querySelectorAll('main [role=button]')) {
-      if (!button.checkVisibility({ opacityProperty: true })) continue;
-      const positions = positionsByButton.get(button) ?? new Set();
-      positionsByButton.set(button, positions.add(Math.round(button.getBoundingClientRect().top)));
-    }
-    requestAnimationFrame(recordFrame);
-  });
-}
-
 test('no button on Trips moves while the readiness and the backup offers load', async ({ app, page }) => {
   await page.setViewportSize({ width: 390, height: 1400 });
   await app.launch();
@@ -134,12 +118,11 @@ test('no button on Trips moves while the readiness and the backup offers load', 
     bookings: [{ type: 'walk', title: 'Shore path', start: '2027-06-12 10:00' }],
   });
   await app.insertTrip({ name: 'Spring', startDate: '2027-03-12', endDate: '2027-03-14' });
-  await page.addInitScript(recordButtonPositions);
+  await startRecordingButtons(page);
   await app.reload();
 
   await app.expectText('No offline map yet');
   await expect(app.getButton('Back up')).toHaveCount(2);
   await expect(page.getByRole('button', { name: /^Spring/ })).toBeVisible();
-  await page.evaluate(() => new Promise(requestAnimationFrame));
-  expect(await page.evaluate(() => window.listMovedButtons())).toEqual([]);
+  expect(await listMovedButtons(page)).toEqual([]);
 });

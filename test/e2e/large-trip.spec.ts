@@ -1,4 +1,5 @@
 import { expect, test } from './support/fixtures';
+import { listMovedButtons, startRecordingButtons } from './support/layout-shifts';
 
 test('a link opens a large trip on Today, and its earlier days follow @tour', async ({ app, page }) => {
   await app.launch({ now: '2027-06-01T09:00:00+05:00' });
@@ -20,4 +21,17 @@ test('a link opens a large trip on Today, and its earlier days follow @tour', as
     expect(await list.evaluate(({ scrollTop }) => scrollTop)).toBeGreaterThan(4_000);
   }).toPass({ intervals: [250] });
   await expect(page.getByRole('radio', { checked: true })).toHaveText(/ ((29|30|31) May|1 Jun)$/);
+});
+
+test('the readiness of a large upcoming trip moves no row of its plan', async ({ app, page }) => {
+  await app.launch();
+  const trip = await app.insertGeneratedTrip({ bookingCount: 160, startDate: '2027-07-01' });
+  await startRecordingButtons(page);
+  await app.reload(`/trips/${trip.id}?seed=none`);
+  const summary = page.getByRole('button', { name: /^Ready to go offline\? \d of \d$/ });
+  await expect(summary).toBeVisible();
+  expect(await listMovedButtons(page)).toEqual([]);
+
+  await summary.click();
+  await app.expectText('Before you go');
 });

@@ -12,7 +12,7 @@ import { buildWindowIdsQuery, getUtcDayStart } from './plan-queries';
 import { getTripToday, type DeviceTime } from './trip-today';
 
 /** A trip of at most this many bookings is read in full about as quickly as in part. */
-const MAX_SMALL_TRIP_BOOKING_COUNT = 150;
+export const MAX_SMALL_TRIP_BOOKING_COUNT = 150;
 /** Even free days fill a phone's screen at this count. */
 const OPENING_DAY_COUNT = 7;
 /** How many bookings of each category are read beside a boundary. Some legs are tours, which lead nowhere. */

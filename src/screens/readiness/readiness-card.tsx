@@ -2,6 +2,7 @@ import { clsx } from 'clsx';
 import { uniqBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 import { router } from 'expo-router';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useStore } from 'zustand';
@@ -14,8 +15,9 @@ import { Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
 import { routes } from '@/lib/routes';
 import type { Booking } from '@/modules/bookings/booking';
+import { MAX_SMALL_TRIP_BOOKING_COUNT } from '@/modules/plan/opening-days';
 import { useTripToday } from '@/modules/plan/use-trip-today';
-import type { ReadinessGap, ReadinessTopic } from '@/modules/readiness/check-readiness';
+import type { ReadinessCheck, ReadinessGap, ReadinessTopic } from '@/modules/readiness/check-readiness';
 import { hasTravellerLeft } from '@/modules/readiness/has-traveller-left';
 import { useReadiness } from '@/modules/readiness/use-readiness';
 import type { Trip } from '@/modules/trips/trip';
@@ -102,6 +104,19 @@ function GapListLink({ tripId, dismissedCount }: { tripId: string; dismissedCoun
   );
 }
 
+function ScorePill({ checks }: { checks: ReadinessCheck[] }) {
+  const { t } = useTranslation();
+  const checkCount = checks.filter(({ result }) => result !== 'skipped').length;
+  const passedCount = checks.filter(({ result }) => result === 'passed').length;
+  if (checkCount === 0) return null;
+  return (
+    <Pill
+      variant={passedCount === checkCount ? 'tonal' : 'warning'}
+      label={t('readiness.score', { passedCount, checkCount })}
+    />
+  );
+}
+
 function ReadinessChecklist({ trip, bookings, className }: ReadinessCardProps) {
   const { t } = useTranslation();
   const readiness = useReadiness(trip, bookings);
@@ -121,12 +136,7 @@ function ReadinessChecklist({ trip, bookings, className }: ReadinessCardProps) {
           <Text role="heading" variant="cardTitle" className="flex-1">
             {t(isReady ? 'readiness.ready' : 'readiness.title')}
           </Text>
-          {checks.length > 0 && (
-            <Pill
-              variant={isReady ? 'tonal' : 'warning'}
-              label={t('readiness.score', { passedCount: passedLabels.length, checkCount: checks.length })}
-            />
-          )}
+          <ScorePill checks={checks} />
         </View>
         {passedLabels.length > 0 && (
           <View
@@ -165,11 +175,53 @@ function ReadinessChecklist({ trip, bookings, className }: ReadinessCardProps) {
   );
 }
 
-/** Until the traveller has left, says what is in place for travelling with no connection and what is not. */
-export function ReadinessCard(props: ReadinessCardProps) {
-  const { trip, bookings } = props;
-  const now = { instant: useNow().instant, today: useTripToday(bookings) };
-  return bookings.length === 0 || hasTravellerLeft(trip, bookings, now) ? null : (
-    <ReadinessChecklist {...props} />
+function ReadinessScore({ trip, bookings }: ReadinessCardProps) {
+  const readiness = useReadiness(trip, bookings);
+  return readiness && <ScorePill checks={readiness.checks} />;
+}
+
+/** One row that opens the list of gaps. Its height does not depend on the checks. */
+function ReadinessSummary({
+  trip,
+  bookings,
+  isLoaded,
+  className,
+}: ReadinessCardProps & { isLoaded: boolean }) {
+  const { t } = useTranslation();
+  return (
+    <Touchable className={className} onPress={() => router.navigate(routes.readiness(trip.id))}>
+      <Card className="flex-row items-center gap-2 px-3.5 py-3">
+        <View className="flex-1 flex-row flex-wrap items-center justify-between gap-x-2">
+          <Text variant="cardTitle" className="max-w-full">
+            {t('readiness.title')}
+          </Text>
+          <View>
+            {/* An invisible pill keeps the room of the score, whose counts have one digit each. */}
+            <View aria-hidden className="opacity-0">
+              <Pill label={t('readiness.score', { passedCount: 0, checkCount: 0 })} />
+            </View>
+            <View className="absolute inset-0">
+              {isLoaded && <ReadinessScore trip={trip} bookings={bookings} />}
+            </View>
+          </View>
+        </View>
+        <Icon name="chevron-forward" color="mutedForeground" size={18} />
+      </Card>
+    </Touchable>
   );
+}
+
+/**
+ * Until the traveller has left, says what is in place for travelling with no connection and what is not. Until
+ * `isLoaded`, `bookings` holds the opening days only.
+ */
+export function ReadinessCard(props: ReadinessCardProps & { isLoaded: boolean }) {
+  const { trip, bookings, isLoaded } = props;
+  const now = { instant: useNow().instant, today: useTripToday(bookings) };
+  // The checks of a large trip end long after its rows are drawn, and a list of gaps would then move them.
+  const [isLarge] = useState(!isLoaded || bookings.length > MAX_SMALL_TRIP_BOOKING_COUNT);
+  // After the first day, the opening days may lack the departure from home.
+  const isHidden = isLoaded ? bookings.length === 0 : now.today > trip.startDate;
+  if (isHidden || hasTravellerLeft(trip, bookings, now)) return null;
+  return isLarge ? <ReadinessSummary {...props} /> : <ReadinessChecklist {...props} />;
 }

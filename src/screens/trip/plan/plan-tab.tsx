@@ -141,7 +141,7 @@ export function PlanTab({ trip, bookings, lastLoadedDayNumber, today, onAddBooki
     () => (
       <ContentColumn className="px-4">
         {todayIndex === -1 && <ReminderPermissionBanner trip={trip} className="mt-2" />}
-        {isLoaded && <ReadinessCard trip={trip} bookings={bookings} className="mt-2" />}
+        <ReadinessCard trip={trip} bookings={bookings} isLoaded={isLoaded} className="mt-2" />
         {isLoaded && bookings.length === 0 && (
           <Banner
             icon="ticket"
