@@ -6,7 +6,10 @@ import { Icon, type IconName } from './icon';
 import { MAX_FONT_SCALE, Text } from './text';
 import { Touchable, type TouchableProps } from './touchable';
 import { useExclusivePress } from './use-exclusive-press';
-import { useHasLargeText } from './use-font-scale';
+import { useHasLargeText, useWholeWordScale } from './use-font-scale';
+
+/** What a row's text cannot use: the gutters with a card's padding, and each accessory with its gap. */
+const RESERVED_WIDTHS = { padding: 60, leading: 52, icon: 32, trailing: 56, chevron: 30 };
 
 export interface ListRowProps extends Omit<TouchableProps, 'children'> {
   title: string;
@@ -36,6 +39,12 @@ export function ListRow({
   const lineFactor = useHasLargeText() ? 2 : 1;
   const rowClassName = clsx('min-h-12 flex-row items-center gap-3 py-2', className);
   const chevron = props.onPress && <Icon name="chevron-forward" color="mutedForeground" size={18} />;
+  const getFontScale = useWholeWordScale(
+    RESERVED_WIDTHS.padding +
+      (leading ? RESERVED_WIDTHS.leading : icon ? RESERVED_WIDTHS.icon : 0) +
+      (trailing ? RESERVED_WIDTHS.trailing : chevron ? RESERVED_WIDTHS.chevron : 0),
+    maxFontScale,
+  );
   const content = (
     <>
       {leading ?? (icon && <Icon name={icon} color={color ?? 'primary'} />)}
@@ -44,12 +53,16 @@ export function ListRow({
           variant="bodyStrong"
           color={color}
           numberOfLines={3 * lineFactor}
-          maxFontSizeMultiplier={maxFontScale}
+          maxFontSizeMultiplier={getFontScale(title, 15)}
         >
           {title}
         </Text>
         {subtitle ? (
-          <Text variant="secondary" numberOfLines={4 * lineFactor} maxFontSizeMultiplier={maxFontScale}>
+          <Text
+            variant="secondary"
+            numberOfLines={4 * lineFactor}
+            maxFontSizeMultiplier={getFontScale(subtitle, 13)}
+          >
             {subtitle}
           </Text>
         ) : null}

@@ -31,11 +31,13 @@ export const MAX_FONT_SCALE = 2;
 export const MAX_CONTROL_FONT_SCALE = 1.6;
 /** For bars of fixed purpose (headers, tabs) and cards over a map, which must leave room for the content. */
 export const MAX_BAR_FONT_SCALE = 1.3;
+export const MAX_TITLE_FONT_SCALE = 1.7;
 /** Headings grow less than body text, as in the platforms' own type scales, so that their words stay whole. */
 const MAX_HEADING_FONT_SCALES: Partial<Record<TextVariant, number>> = {
   display: 1.3,
   headline: 1.5,
-  title: 1.7,
+  title: MAX_TITLE_FONT_SCALE,
+  overline: MAX_TITLE_FONT_SCALE,
   mediumCode: 1.7,
   largeCode: 1.4,
 };

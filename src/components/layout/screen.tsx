@@ -8,7 +8,7 @@ import { navigateBack } from '../navigation';
 import { MAX_BAR_FONT_SCALE, Text } from '../text';
 import { ContentColumn } from './content-column';
 import { FocusedStatusBar } from './focused-status-bar';
-import { useBarTextFit } from '../use-font-scale';
+import { useBarTextFit, useWholeWordScale } from '../use-font-scale';
 
 /** The header's padding and its leading button, and the room for two actions. */
 const RESERVED_WIDTH = 86;
@@ -34,7 +34,9 @@ export function Screen({
   const { t } = useTranslation();
   const { top } = useSafeAreaInsets();
   const { scheme } = useTheme();
-  const fitsOneLine = useBarTextFit(RESERVED_WIDTH + (actions ? ACTIONS_WIDTH : 0));
+  const reservedWidth = RESERVED_WIDTH + (actions ? ACTIONS_WIDTH : 0);
+  const fitsOneLine = useBarTextFit(reservedWidth);
+  const getFontScale = useWholeWordScale(reservedWidth, MAX_BAR_FONT_SCALE);
   const isTitleLarge = fitsOneLine(title, 20);
   return (
     <View className="flex-1 bg-background">
@@ -50,7 +52,7 @@ export function Screen({
             role="heading"
             variant={isTitleLarge ? 'title' : 'cardTitle'}
             numberOfLines={isTitleLarge ? 1 : 2}
-            maxFontSizeMultiplier={MAX_BAR_FONT_SCALE}
+            maxFontSizeMultiplier={isTitleLarge ? MAX_BAR_FONT_SCALE : getFontScale(title, 16)}
             className="min-w-0 flex-1 pl-0.5"
           >
             {title}

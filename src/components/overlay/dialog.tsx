@@ -7,7 +7,11 @@ import { create } from 'zustand';
 import { Button, type ButtonVariant } from '../button';
 import { TextField, type TextFieldProps } from '../field/text-field';
 import { Text } from '../text';
+import { TitleText } from '../title-text';
 import { useOverlay } from './overlay-store';
+
+/** The dialog's margins, border and padding. */
+const TITLE_RESERVED_WIDTH = 90;
 
 interface DialogText {
   title: string;
@@ -109,9 +113,9 @@ function Dialog({ request }: { request: DialogRequest }) {
           className="max-h-[85%] w-full max-w-[380px] rounded-sheet border border-border bg-card"
         >
           <ScrollView keyboardShouldPersistTaps="handled" contentContainerClassName="gap-3 p-5">
-            <Text role="heading" variant="title">
+            <TitleText role="heading" reservedWidth={TITLE_RESERVED_WIDTH}>
               {title}
-            </Text>
+            </TitleText>
             {message ? <Text color="mutedForeground">{message}</Text> : null}
             {label ? (
               <TextField

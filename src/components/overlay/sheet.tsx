@@ -13,6 +13,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from '../icon-button';
 import { useColumnInset } from '../layout/content-column';
 import { Text } from '../text';
+import { TitleText } from '../title-text';
 import { useOverlay } from './overlay-store';
 
 const ANIMATION_CONFIG = { duration: 220 };
@@ -25,6 +26,9 @@ export interface SheetProps {
   subtitle?: string;
   children: ReactNode;
 }
+
+/** The gutters, and the close button with its gap. */
+const TITLE_RESERVED_WIDTH = 88;
 
 function SheetBackdrop(props: BottomSheetBackdropProps) {
   const { t } = useTranslation();
@@ -110,9 +114,9 @@ function SheetPresentation({
         >
           <View className="flex-row gap-3">
             <View className="flex-1 justify-center">
-              <Text role="heading" variant="title" numberOfLines={2}>
+              <TitleText role="heading" numberOfLines={2} reservedWidth={TITLE_RESERVED_WIDTH}>
                 {title}
-              </Text>
+              </TitleText>
               {subtitle ? <Text variant="secondary">{subtitle}</Text> : null}
             </View>
             <IconButton icon="close" label={t('common.close')} onPress={onClose} />

@@ -6,6 +6,7 @@ import { Icon } from '@/components/icon';
 import { Pill } from '@/components/pill';
 import { Text } from '@/components/text';
 import { useFeedback } from '@/components/overlay/use-feedback';
+import { useHasLargeText } from '@/components/use-font-scale';
 import { joinTextParts } from '@/lib/text';
 import type { Passenger } from '@/modules/bookings/booking';
 import { describeSeat } from '@/modules/bookings/presentation/booking-facts';
@@ -14,6 +15,7 @@ import { useServices } from '@/services/services-context';
 
 export function PassengersCard({ passengers }: { passengers: Passenger[] }) {
   const { t } = useTranslation();
+  const hasLargeText = useHasLargeText();
   return (
     <Card className="gap-2.5 p-4">
       <Text variant="overline">{t('bookingTypes.fields.passengers')}</Text>
@@ -32,8 +34,9 @@ export function PassengersCard({ passengers }: { passengers: Passenger[] }) {
                   {joinTextParts(code, ticketNumber)}
                 </Text>
               ) : null}
+              {seat && hasLargeText ? <Pill label={seat} className="mt-1 max-w-full self-start" /> : null}
             </View>
-            {seat ? <Pill label={seat} className="max-w-[45%]" /> : null}
+            {seat && !hasLargeText ? <Pill label={seat} className="max-w-[45%]" /> : null}
           </View>
         );
       })}

@@ -3,6 +3,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Icon } from '@/components/icon';
+import { TitleText } from '@/components/title-text';
 import { useFormatter } from '@/i18n/locale-provider';
 import { getLocalDate } from '@/lib/offset-date-time';
 import type { Booking } from '@/modules/bookings/booking';
@@ -23,6 +24,9 @@ import { AirportsLayout } from './airports-layout';
 import { CoverText } from './cover-text';
 import { PeriodLayout } from './period-layout';
 import { RouteLayout } from './route-layout';
+
+/** The gutters, and the card's border and padding. */
+const TITLE_RESERVED_WIDTH = 66;
 
 const LAYOUTS = {
   airports: AirportsLayout,
@@ -66,9 +70,11 @@ export function TicketHeading({ booking, fillsCard, action }: TicketHeadingProps
             {formatter.formatDate(startDate, isInCurrentYear ? 'weekdayLong' : 'longWithYear')}
           </CoverText>
         </View>
-        <CoverText selectable variant="title">
-          {!isTitleOnlyRoute(booking) && booking.title}
-        </CoverText>
+        {!isTitleOnlyRoute(booking) && (
+          <TitleText selectable color="coverForeground" reservedWidth={TITLE_RESERVED_WIDTH}>
+            {booking.title}
+          </TitleText>
+        )}
       </View>
       <Layout
         booking={booking}

@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import { Card } from '@/components/card';
 import { Icon } from '@/components/icon';
 import { ContentColumn } from '@/components/layout/content-column';
-import { useBarFontScale, useHasLargeText } from '@/components/use-font-scale';
+import { useBarFontScale, useHasLargeText, useWholeWordScale } from '@/components/use-font-scale';
 import { SwipeRow } from '@/components/swipe-row';
 import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
 import { Perforation } from '@/components/ticket/perforation';
@@ -19,19 +19,30 @@ import { getTicketRoute } from '@/modules/bookings/presentation/ticket-route';
 import { useBookingActions } from '@/modules/bookings/components/use-booking-actions';
 
 const STUB_WIDTH = 82;
+/** With large text: the gutters, the card's padding, and the stub with its perforation. */
+const RESERVED_WIDTHS = { withStub: 66 + STUB_WIDTH * MAX_BAR_FONT_SCALE, withoutStub: 58 };
 
-function BookingSummary({ booking }: { booking: Booking }) {
+function BookingSummary({ booking, hasStub }: { booking: Booking; hasStub: boolean }) {
   const { subtitle, facts } = summarizeBooking(booking, useFormatter());
   const hasLargeText = useHasLargeText();
+  const getFontScale = useWholeWordScale(RESERVED_WIDTHS[hasStub ? 'withStub' : 'withoutStub']);
   return (
     <>
       <View className={hasLargeText ? 'gap-1' : 'flex-row items-center gap-3'}>
         <BookingTypeTile type={booking.type} />
         <View className={hasLargeText ? undefined : 'flex-1'}>
-          <Text variant="cardTitle" numberOfLines={hasLargeText ? 4 : 2}>
+          <Text
+            variant="cardTitle"
+            numberOfLines={hasLargeText ? 4 : 2}
+            maxFontSizeMultiplier={getFontScale(booking.title, 16)}
+          >
             {booking.title}
           </Text>
-          <Text variant="secondary" numberOfLines={hasLargeText ? 3 : 1}>
+          <Text
+            variant="secondary"
+            numberOfLines={hasLargeText ? 3 : 1}
+            maxFontSizeMultiplier={getFontScale(subtitle, 13)}
+          >
             {subtitle}
           </Text>
           <StatusPill booking={booking} className="mt-1 self-start" />
@@ -100,7 +111,7 @@ export const BookingCard = memo(function BookingCard({ booking }: { booking: Boo
               {...pressProps}
               className={clsx('flex-1 gap-2 p-3', hasTicket && 'pr-1')}
             >
-              <BookingSummary booking={booking} />
+              <BookingSummary booking={booking} hasStub={hasTicket} />
             </Touchable>
             {hasTicket && (
               <>

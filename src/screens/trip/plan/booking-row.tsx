@@ -10,6 +10,7 @@ import { useIsNarrowScreen } from '@/components/layout/use-is-narrow-screen';
 import { SwipeRow } from '@/components/swipe-row';
 import { MAX_BAR_FONT_SCALE, Text } from '@/components/text';
 import { Touchable } from '@/components/touchable';
+import { useHasLargeText, useWholeWordScale } from '@/components/use-font-scale';
 import { useFormatter } from '@/i18n/locale-provider';
 import { getLocalTime } from '@/lib/offset-date-time';
 import type { PlainDate } from '@/lib/plain-date';
@@ -28,8 +29,11 @@ import {
   getRowTitle,
 } from '@/modules/plan/describe-plan-row';
 import { getRowKey, isAnyTimeRow, type PlanRow } from '@/modules/plan/plan-rows';
-import { TimeColumn, TimeText } from './time-column';
+import { TimeColumn, TimeText, useTimeColumnWidth } from './time-column';
 import { VisitedTick } from './visited-tick';
+
+/** With large text: the gutters, and the card's border and padding with and without a button. */
+const RESERVED_WIDTHS = { withButton: 90, withoutButton: 58 };
 
 function RowTime({ row }: { row: PlanRow }) {
   const { t } = useTranslation();
@@ -90,6 +94,12 @@ export const BookingRow = memo(function BookingRow({
     describeBookedTime(t, formatter, row) ??
     (isOutsideTrip ? formatter.formatDate(row.date, 'shortWithYear') : null);
   const hasTicket = !booking.isCancelled && getTicketRoute(booking) !== null;
+  const hasButton = hasTicket || isMovable;
+  const hasLargeText = useHasLargeText();
+  const getFontScale = useWholeWordScale(
+    useTimeColumnWidth() + RESERVED_WIDTHS[hasButton ? 'withButton' : 'withoutButton'],
+  );
+  const title = getRowTitle(row);
   // A missed connection has its own line above the row.
   const warning =
     row.lateArrivalInstant === null
@@ -111,19 +121,23 @@ export const BookingRow = memo(function BookingRow({
               <Card
                 className={clsx(
                   'flex-1 flex-row items-center py-2.5',
-                  isNarrow ? 'gap-2 pl-2' : 'gap-3 pl-3',
-                  hasTicket || isMovable ? 'pr-11' : 'pr-3',
+                  isNarrow && !hasLargeText ? 'gap-2 pl-2' : 'gap-3 pl-3',
+                  hasButton ? 'pr-11' : 'pr-3',
                   hasTicket && isMovable && 'min-h-[92px]',
                 )}
               >
-                <BookingTypeTile type={booking.type} size={isNarrow ? 28 : 40} />
+                {!hasLargeText && <BookingTypeTile type={booking.type} size={isNarrow ? 28 : 40} />}
                 <View className="flex-1">
                   {dateLabel !== null && <Text variant="overline">{dateLabel}</Text>}
-                  <Text variant="cardTitle" numberOfLines={3}>
-                    {getRowTitle(row)}
+                  <Text variant="cardTitle" numberOfLines={3} maxFontSizeMultiplier={getFontScale(title, 16)}>
+                    {title}
                   </Text>
                   {details !== '' && (
-                    <Text variant="secondary" numberOfLines={isNarrow ? 3 : 2}>
+                    <Text
+                      variant="secondary"
+                      numberOfLines={isNarrow ? 3 : 2}
+                      maxFontSizeMultiplier={getFontScale(details, 13)}
+                    >
                       {details}
                     </Text>
                   )}

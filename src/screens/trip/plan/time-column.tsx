@@ -7,11 +7,14 @@ import { useFormatter } from '@/i18n/locale-provider';
 const WIDTH_24_HOUR = 58;
 const WIDTH_12_HOUR = 80;
 
+export function useTimeColumnWidth(): number {
+  const { uses24HourClock } = useFormatter().locale;
+  return (uses24HourClock ? WIDTH_24_HOUR : WIDTH_12_HOUR) * useBarFontScale();
+}
+
 /** The left column of the plan. Without children it indents a row to align with the cards. */
 export function TimeColumn({ children }: { children?: ReactNode }) {
-  const { uses24HourClock } = useFormatter().locale;
-  const scale = useBarFontScale();
-  return <View style={{ width: (uses24HourClock ? WIDTH_24_HOUR : WIDTH_12_HOUR) * scale }}>{children}</View>;
+  return <View style={{ width: useTimeColumnWidth() }}>{children}</View>;
 }
 
 /** Text that grows no more than its `TimeColumn` does. */
