@@ -1,5 +1,6 @@
 import type { Database } from '@/db/database';
 import { preloadTogether } from '@/db/live-query';
+import { draftListQuery } from '@/modules/bookings/editor/booking-draft';
 import { getUtcDayStart, nearbyBookingsQuery } from '@/modules/plan/plan-queries';
 import { settingsQuery } from '@/modules/settings/settings-repository';
 import { tripListQuery } from '@/modules/trips/trip-repository';
@@ -10,5 +11,6 @@ export function preloadLaunchData(database: Database, now: number): Promise<void
     settingsQuery(database, undefined),
     tripListQuery(database, undefined),
     nearbyBookingsQuery(database, getUtcDayStart(now)),
+    draftListQuery(database, undefined),
   ]);
 }

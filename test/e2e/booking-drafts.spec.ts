@@ -1,6 +1,7 @@
 import { PDFDocument } from 'pdf-lib';
 import { getPlanRows, openNewBooking, openTrip, pressTwice, saveBooking } from './support/booking-editor';
 import { expect, test } from './support/fixtures';
+import { listMovedButtons, startRecordingButtons } from './support/layout-shifts';
 import { countStoredFiles, pauseCopy } from './support/stored-files';
 
 async function createPdfBytes() {
@@ -32,8 +33,10 @@ test('a draft with its file survives the app closing and a failed save', async (
   // Reads queue behind writes, so the draft is stored once this returns.
   expect(await app.listBookings(trip.id)).toEqual([]);
 
+  await startRecordingButtons(page);
   await app.reload('/');
   await app.expectText('Opera');
+  expect(await listMovedButtons(page)).toEqual([]);
   await app.pressButton('Continue');
   await app.expectText('Tickets.pdf');
 
