@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { useNavigationState } from 'expo-router/react-navigation';
+import { useNavigationState, useRoute } from 'expo-router/react-navigation';
 import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/banner';
 import { ContentColumn } from '@/components/layout/content-column';
@@ -17,8 +17,10 @@ const openTripEditor = () => router.navigate(routes.newTrip);
 
 function HomeContent({ onImport }: { onImport(): void }) {
   const { t } = useTranslation();
+  const { key } = useRoute();
   // Under two screens, not even a back gesture shows home, so a save there does not wait for it.
-  const groupsResult = useTripGroups({ isPaused: useNavigationState(({ index }) => index > 1) });
+  const isPaused = useNavigationState((state) => !state.routes.slice(-2).some((route) => route.key === key));
+  const groupsResult = useTripGroups({ isPaused });
   const { data: groups } = groupsResult;
 
   if (!groups) return <QueryFallback query={groupsResult} />;
