@@ -28,4 +28,9 @@ export async function visitReadiness({ app, page, t, captureScene }) {
   await app.pressButton(t('readiness.openList'));
   await pressNamedButton(`${t('readiness.dismiss')}: Agriturismo`);
   await captureScene('list');
+
+  const largeTrip = await app.insertGeneratedTrip({ bookingCount: 160, startDate: '2027-09-01' });
+  await app.navigate(routes.tripPlan(largeTrip.id));
+  await expect(page.getByRole('button', { name: t('readiness.title') })).toHaveAccessibleName(/\d/);
+  await captureScene('large-trip');
 }
